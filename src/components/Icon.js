@@ -1,4 +1,5 @@
 import MaterialCommunityIcons from '@expo/vector-icons/MaterialCommunityIcons';
+import { memo } from 'react';
 import { ICON_SIZE } from '../config/theme';
 import { useTheme } from '../hooks/useTheme';
 
@@ -8,4 +9,4 @@ const Icon = ({ name, size = 'md', color = 'text' }) => {
   return <MaterialCommunityIcons aria-hidden name={name} size={ICON_SIZE[size]} color={colors[color]} />;
 };
 
-export default Icon;
+export default memo(Icon);
