@@ -6,18 +6,41 @@ process.env.TZ = 'Europe/Madrid';
 /** Tests in these directories import no React Native, so they skip its slow setup. */
 const LOGIC_DIRECTORIES = ['plugins', 'scripts', 'src/config', 'src/db', 'src/helpers', 'src/i18n'];
 
+const SOURCE_FILE_PATTERN = '\\.[jt]sx?$';
+
+/** jest-expo omits `engine`, so it would transpile classes and async functions, which Metro leaves to Hermes. */
+const createBabelTransform = (presetOptions) => [
+  'babel-jest',
+  {
+    babelrc: false,
+    configFile: false,
+    presets: [['babel-preset-expo', presetOptions]],
+    caller: { name: 'metro', bundler: 'jest', platform: 'ios', engine: 'hermes' },
+  },
+];
+
 const sharedConfig = {
   modulePathIgnorePatterns: ['<rootDir>/build/'],
-  // Adds p-timeout, which is ESM-only, to the packages that the preset transforms.
-  transformIgnorePatterns: transformIgnorePatterns.map((pattern) => pattern.replace('(?!(', '(?!(p-timeout|')),
+  transform: {
+    // Jest has no UI thread, so these libraries' own worklets need no serialization.
+    '/node_modules/react-native-(reanimated|worklets)/.+\\.[jt]sx?$': createBabelTransform({ reanimated: false, lazyImports: true }),
+    ...transform,
+    [SOURCE_FILE_PATTERN]: createBabelTransform({}),
+  },
+  transformIgnorePatterns: [
+    // Adds p-timeout, which is ESM-only, to the packages that the preset transforms.
+    ...transformIgnorePatterns.map((pattern) => pattern.replace('(?!(', '(?!(p-timeout|')),
+    '/node_modules/.+/lib/commonjs/.+\\.js$',
+  ],
   testEnvironment: './test/environment.js',
 };
 
 module.exports = {
   maxWorkers: '100%',
+  testSequencer: './test/sequencer.js',
   testTimeout: 60000,
   projects: [
-    { ...sharedConfig, transform, testMatch: LOGIC_DIRECTORIES.map((directory) => `<rootDir>/${directory}/**/*.test.js`) },
+    { ...sharedConfig, testMatch: LOGIC_DIRECTORIES.map((directory) => `<rootDir>/${directory}/**/*.test.js`) },
     {
       ...sharedConfig,
       preset: 'jest-expo',

@@ -14,8 +14,9 @@ export const createFakeConnection = (getDatabase) => {
     try {
       const bindings = normalizeParameters(parameters);
       if (bindings) statement.bind(bindings);
+      const columnNames = statement.columnCount > 0 ? statement.getColumnNames() : [];
       const rows = [];
-      while (statement.step()) rows.push(statement.get({}));
+      while (statement.step()) rows.push(Object.fromEntries(columnNames.map((name, index) => [name, statement.get(index)])));
       return rows;
     } finally {
       statement.finalize();

@@ -1,7 +1,9 @@
-import { screen } from '@testing-library/react-native';
+import { fireEvent, screen } from '@testing-library/react-native';
 import { GUIDE_CATEGORIES } from '../../src/content/guides';
 import { getGuide, getStep } from '../../src/helpers/guides/guideLookup';
-import { advanceTimeUntil, pressButton, pressControl } from './renderApp';
+import { advanceTimeUntil, pressButton, pressControl, queryButton } from './renderApp';
+
+const VIEWPORT_SIZE = { width: 390, height: 844 };
 
 const getCategory = (categoryId) => GUIDE_CATEGORIES.find(({ id }) => id === categoryId);
 
@@ -10,12 +12,20 @@ export const openCategory = async (categoryId) => {
   await pressButton(getCategory(categoryId).title.es);
 };
 
+/** Scrolls the list that contains `element` to its second page. */
+const scrollDown = (element) =>
+  fireEvent.scroll(element, {
+    nativeEvent: { contentOffset: { x: 0, y: VIEWPORT_SIZE.height }, contentSize: VIEWPORT_SIZE, layoutMeasurement: VIEWPORT_SIZE },
+  });
+
 /** Opens a guide through the Guías tab. */
 export const openGuide = async (guideId) => {
   const guide = getGuide(guideId);
   const { groups } = getCategory(guide.category);
+  const group = groups.find(({ guides }) => guides.includes(guide));
   await openCategory(guide.category);
-  if (groups.length > 1) await pressControl('radio', groups.find((group) => group.guides.includes(guide)).shortTitle.es);
+  if (groups.length > 1) await pressControl('radio', group.shortTitle.es);
+  if (!queryButton(guide.title.es)) scrollDown(queryButton(group.guides[0].title.es));
   await pressButton(guide.title.es);
 };
 
