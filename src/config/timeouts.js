@@ -1,3 +1,6 @@
+/** A load that takes longer shows a loading message. */
+export const LOADING_MESSAGE_DELAY_MS = 500;
+
 /** A read or setting that first aid waits for, and that has a fallback. */
 export const URGENT_TIMEOUT_MS = 1500;
 

@@ -6,6 +6,7 @@ export default {
   delete: { es: 'Borrar', en: 'Delete' },
   undo: { es: 'Deshacer', en: 'Undo' },
   retry: { es: 'Reintentar', en: 'Try again' },
+  loading: { es: 'Cargando…', en: 'Loading…' },
   clearSearch: { es: 'Borrar búsqueda', en: 'Clear search' },
   callNumber: { es: 'Llamar al {number}', en: 'Call {number}' },
   openEmergencyCall: { es: 'Llamada de emergencia al {emergencyNumber}', en: 'Emergency call to {emergencyNumber}' },

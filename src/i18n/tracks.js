@@ -5,7 +5,6 @@ export default {
     es: 'Empieza a grabar antes de echar a andar. Una flecha te guiará de vuelta, sin cobertura y sin mapa.',
     en: 'Start recording before you set off. An arrow will guide you back, with no signal and no map.',
   },
-  loading: { es: 'Cargando la ruta…', en: 'Loading the track…' },
   loadFailed: {
     es: 'No se han podido leer tus rutas. Cierra Amparo y ábrelo otra vez.',
     en: 'Your tracks could not be read. Close Amparo and open it again.',

@@ -1,7 +1,7 @@
 import { createHash, randomUUID } from 'node:crypto';
 import { screen } from '@testing-library/react-native';
 import { createFakeDatabaseService } from '../../dev/database.fake';
-import { DEVICE_TIMEOUT_MS } from '../../src/config/timeouts';
+import { DEVICE_TIMEOUT_MS, LOADING_MESSAGE_DELAY_MS } from '../../src/config/timeouts';
 import { WATER_TASK_TITLE } from '../utils/blackoutActions';
 import { submitForm } from '../utils/formActions';
 import { openKits } from '../utils/kitActions';
@@ -43,8 +43,11 @@ describe('with a database that hangs on opening', () => {
     ['the family plan', () => pressControl('tab', 'Familia')],
     ['the tracks', openTracks],
     ['the blackout history', () => pressButton('Modo apagón').then(() => pressButton('Apagones anteriores'))],
-  ])('the screen of %s links to the explanation', async (_screenName, openScreen) => {
+  ])('the screen of %s shows a loading message, then links to the explanation', async (_screenName, openScreen) => {
     await openScreen();
+    await advanceTime(LOADING_MESSAGE_DELAY_MS);
+    expect(screen.getByText('Cargando…')).toBeOnTheScreen();
+
     await advanceTime(DEVICE_TIMEOUT_MS);
     await pressButton('Ver qué puedo hacer');
 

@@ -7,10 +7,10 @@ import { EMPTY_LINE, extendLine } from '../../helpers/tracks/trackLine';
 /** Touches and the recording's writes are handled between pages. */
 const PAGE_SIZE = 2000;
 
-const INITIAL_RESULT = { line: null, hasFailed: false };
+const INITIAL_RESULT = { line: undefined, hasFailed: false };
 
 /**
- * Returns `{ line, hasFailed }`. `line` is the simplified line of trackLine.js, or null while it loads and for a track without points.
+ * Returns `{ line, hasFailed }`. `line` is the simplified line of trackLine.js: undefined while it loads, null for a track without points.
  * While `isLive`, it grows with the recording, and only new points are read.
  */
 export const useTrackLine = (trackId, { isLive = true } = {}) => {

@@ -1,7 +1,7 @@
-import DatabaseFailureBanner from '../../components/DatabaseFailureBanner';
 import EmptyState from '../../components/EmptyState';
 import Icon from '../../components/Icon';
 import ListRow from '../../components/ListRow';
+import QueryStatus from '../../components/QueryStatus';
 import Screen from '../../components/Screen';
 import { formatElapsedTime } from '../../helpers/blackout/eventTime';
 import { formatFullDateTime } from '../../helpers/dates/timeFormat';
@@ -19,7 +19,7 @@ const BlackoutHistoryScreen = ({ navigation }) => {
 
   return (
     <Screen title={translate('blackout.historyTitle')}>
-      {hasFailed && <DatabaseFailureBanner message={translate('blackout.historyFailed')} />}
+      <QueryStatus isLoading={!isLoaded} hasFailed={hasFailed} failureMessage={translate('blackout.historyFailed')} />
       {isLoaded && events.length === 0 && (
         <EmptyState icon="history" title={translate('blackout.historyEmptyTitle')} message={translate('blackout.historyEmptyMessage')} />
       )}

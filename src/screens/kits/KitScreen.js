@@ -1,8 +1,8 @@
 import Button from '../../components/Button';
-import DatabaseFailureBanner from '../../components/DatabaseFailureBanner';
 import EmptyState from '../../components/EmptyState';
 import IconButton from '../../components/IconButton';
 import KitChecklist from '../../components/kits/KitChecklist';
+import QueryStatus from '../../components/QueryStatus';
 import Screen from '../../components/Screen';
 import { listKitItems } from '../../db/kitItemRepository';
 import { getKitList } from '../../db/kitListRepository';
@@ -26,7 +26,7 @@ const KitScreen = ({ navigation, route }) => {
 
   return (
     <Screen title={list?.name} headerAction={editButton} footer={addButton} isScrollable={!hasItems}>
-      {(hasListFailed || haveItemsFailed) && <DatabaseFailureBanner message={translate('kits.loadFailed')} />}
+      <QueryStatus isLoading={!items} hasFailed={hasListFailed || haveItemsFailed} failureMessage={translate('kits.loadFailed')} />
       {hasItems && <KitChecklist list={list} items={items} />}
       {items?.length === 0 && (
         <EmptyState icon="format-list-checks" title={translate('kits.noItems')} message={translate('kits.noItemsMessage')} />

@@ -1,8 +1,8 @@
-import DatabaseFailureBanner from '../../components/DatabaseFailureBanner';
 import Icon from '../../components/Icon';
 import KitListRow from '../../components/kits/KitListRow';
 import KitTemplateRow from '../../components/kits/KitTemplateRow';
 import ListRow from '../../components/ListRow';
+import QueryStatus from '../../components/QueryStatus';
 import Screen from '../../components/Screen';
 import Section from '../../components/Section';
 import Text from '../../components/Text';
@@ -19,7 +19,7 @@ const KitsScreen = ({ navigation }) => {
 
   return (
     <Screen title={translate('kits.title')}>
-      {hasFailed && <DatabaseFailureBanner message={translate('kits.loadFailed')} />}
+      <QueryStatus isLoading={!lists} hasFailed={hasFailed} failureMessage={translate('kits.loadFailed')} />
       {lists?.length === 0 && <Text color="textMuted">{translate('kits.noLists')}</Text>}
       {lists?.length > 0 && (
         <Section title={translate('kits.savedLists')}>

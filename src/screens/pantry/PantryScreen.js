@@ -1,7 +1,7 @@
-import DatabaseFailureBanner from '../../components/DatabaseFailureBanner';
 import EmptyState from '../../components/EmptyState';
 import AddItemButtons from '../../components/pantry/AddItemButtons';
 import PantryList from '../../components/pantry/PantryList';
+import QueryStatus from '../../components/QueryStatus';
 import Screen from '../../components/Screen';
 import { listPantryItems } from '../../db/pantryItemRepository';
 import { useDatabaseQuery } from '../../hooks/useDatabaseQuery';
@@ -14,7 +14,7 @@ const PantryScreen = () => {
 
   return (
     <Screen title={translate('pantry.title')} isScrollable={!hasItems} footer={<AddItemButtons />}>
-      {hasFailed && <DatabaseFailureBanner message={translate('pantry.loadFailed')} />}
+      <QueryStatus isLoading={!items} hasFailed={hasFailed} failureMessage={translate('pantry.loadFailed')} />
       {hasItems && <PantryList items={items} />}
       {items?.length === 0 && (
         <EmptyState icon="food-variant" title={translate('pantry.emptyTitle')} message={translate('pantry.emptyMessage')} />

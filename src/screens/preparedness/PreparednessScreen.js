@@ -1,9 +1,9 @@
 import { useEffect, useRef } from 'react';
-import DatabaseFailureBanner from '../../components/DatabaseFailureBanner';
 import LevelSelector from '../../components/preparedness/LevelSelector';
 import LevelSummary from '../../components/preparedness/LevelSummary';
 import SupplyRow from '../../components/preparedness/SupplyRow';
 import TaskChecklist from '../../components/preparedness/TaskChecklist';
+import QueryStatus from '../../components/QueryStatus';
 import Screen from '../../components/Screen';
 import Section from '../../components/Section';
 import { countExpiringKitItems, countExpiringPantryItems } from '../../db/expiryCounts';
@@ -49,7 +49,7 @@ const PreparednessScreen = ({ navigation, route }) => {
         countQuery={countExpiringPantryItems}
         routeName="Pantry"
       />
-      {hasFailed && <DatabaseFailureBanner message={translate('preparedness.loadFailed')} />}
+      <QueryStatus isLoading={!levels} hasFailed={hasFailed} failureMessage={translate('preparedness.loadFailed')} />
       {levels && (
         <Section title={translate('preparedness.path')}>
           <LevelSelector levels={levels} currentLevel={currentLevel} selectedLevel={level} onSelect={selectLevel} />

@@ -1,11 +1,10 @@
 import { useIsFocused } from '@react-navigation/native';
 import Banner from '../../components/Banner';
 import Button from '../../components/Button';
-import DatabaseFailureBanner from '../../components/DatabaseFailureBanner';
 import HeaderCallButton from '../../components/emergency-call/HeaderCallButton';
 import LocationHint from '../../components/location/LocationHint';
+import QueryStatus from '../../components/QueryStatus';
 import Screen from '../../components/Screen';
-import Text from '../../components/Text';
 import RetraceStatus from '../../components/tracks/RetraceStatus';
 import TrackCanvas from '../../components/tracks/TrackCanvas';
 import { useLocation } from '../../hooks/location/useLocation';
@@ -28,8 +27,7 @@ const RetraceScreen = ({ navigation, route }) => {
 
   return (
     <Screen title={translate('tracks.retrace')} headerAction={<HeaderCallButton />} footer={doneButton}>
-      {hasFailed && <DatabaseFailureBanner message={translate('tracks.loadFailed')} />}
-      {!line && !hasFailed && <Text color="textMuted">{translate('tracks.loading')}</Text>}
+      <QueryStatus isLoading={!line} hasFailed={hasFailed} failureMessage={translate('tracks.loadFailed')} />
       {!hasPosition && location.status !== 'checking' && (
         <Banner icon="crosshairs-question" message={translate('tracks.positionRequired')}>
           <LocationHint location={location} />

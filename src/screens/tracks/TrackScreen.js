@@ -1,5 +1,5 @@
-import DatabaseFailureBanner from '../../components/DatabaseFailureBanner';
 import IconButton from '../../components/IconButton';
+import QueryStatus from '../../components/QueryStatus';
 import Screen from '../../components/Screen';
 import Text from '../../components/Text';
 import RecordingPanel from '../../components/tracks/RecordingPanel';
@@ -20,8 +20,14 @@ const TrackScreen = ({ navigation, route }) => {
   const { data: track, hasFailed: hasTrackFailed } = useDatabaseQuery(getTrack, trackId, TRACK_POINTS_TOPIC);
   const { line, hasFailed: hasLineFailed } = useTrackLine(trackId);
 
-  const failureBanner = (hasTrackFailed || hasLineFailed) && <DatabaseFailureBanner message={translate('tracks.loadFailed')} />;
-  if (!track) return <Screen title={translate('tracks.title')}>{failureBanner}</Screen>;
+  const queryStatus = (
+    <QueryStatus
+      isLoading={line === undefined}
+      hasFailed={hasTrackFailed || hasLineFailed}
+      failureMessage={translate('tracks.loadFailed')}
+    />
+  );
+  if (!track) return <Screen title={translate('tracks.title')}>{queryStatus}</Screen>;
 
   const editButton = (
     <IconButton icon="pencil-outline" label={translate('tracks.edit')} onPress={() => navigation.navigate('TrackForm', { track })} />
@@ -33,7 +39,7 @@ const TrackScreen = ({ navigation, route }) => {
       headerAction={!track.isRecording && editButton}
       footer={<TrackButtons track={track} />}
     >
-      {failureBanner}
+      {queryStatus}
       {track.isRecording ? (
         <RecordingPanel track={track} />
       ) : (

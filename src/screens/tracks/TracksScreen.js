@@ -1,9 +1,9 @@
 import { StyleSheet, View } from 'react-native';
 import Banner from '../../components/Banner';
 import PaidAddButton from '../../components/billing/PaidAddButton';
-import DatabaseFailureBanner from '../../components/DatabaseFailureBanner';
 import EmptyState from '../../components/EmptyState';
 import LocationHint from '../../components/location/LocationHint';
+import QueryStatus from '../../components/QueryStatus';
 import Screen from '../../components/Screen';
 import RecordingIndicator from '../../components/tracks/RecordingIndicator';
 import TrackRow from '../../components/tracks/TrackRow';
@@ -28,7 +28,7 @@ const TracksScreen = () => {
   );
   const header = (
     <View style={styles.header}>
-      {hasFailed && <DatabaseFailureBanner message={translate('tracks.loadFailed')} />}
+      <QueryStatus isLoading={!tracks} hasFailed={hasFailed} failureMessage={translate('tracks.loadFailed')} />
       {isRefused && (
         <Banner message={translate('tracks.locationRequired')}>
           <LocationHint location={access} />
