@@ -3,6 +3,7 @@ export const ENGLISH_LEXICON = {
   stopWords: `
     a an the of at by for with about into onto to from in on as or so than then there here this that these those during while after
     I me my we us our you your he him his she her it its they them their I'm I've he's she's it's we're they're there's what's
+    hes shes theres whats
     am is are was were be been being have has had having do does did doing will would shall should can could may might must
     get gets got getting go goes going gone went keeps seems looks think need needs just now very really too also still all
     some someone somebody something any anyone anything person people please hello hi thanks urgent which who why when because like
@@ -10,13 +11,15 @@ export const ENGLISH_LEXICON = {
   negations: `no not never without cannot can't isn't aren't wasn't won't doesn't don't didn't hasn't haven't couldn't unable barely hardly`,
   clauseBoundaries: 'and but although if what how',
   weakWords:
-    'want put make take give feel use see know out off up down over lot much big small little bad suddenly where two three long many',
+    'want put make take give feel use see know out off up down over lot much big small little bad suddenly where two three long many touch help',
   techniqueWords:
     'tourniquet compressions pads electrodes aspirin inhaler spacer injector naloxone glucagon sling beacon V16 helmet extinguisher polaris cassiopeia',
   detailQuestionPattern: /^(how (long|much|many|often|deep|fast)|where|which|should|can (i|you|we))\b/,
   durationQuestionPattern: /\bhow (long|many (seconds|minutes|hours))\b/,
+  ingestionPattern: /\b(ate|eaten|swallowed|chewed|chewing|licked|sucked|nibbled|tasted|drank|ingested)\b/,
   unstemmedWords: 'lightning lighter inhaler',
   rewrites: [
+    { pattern: /\b(dont know|not sure|can ?no?t tell|cant tell) (if|whether)(?= (\w+ ){1,3}breathing)/g, replacement: 'not' },
     { pattern: /\b(can ?not|cant|couldnt|unable to|barely|hardly) breathe?\b/g, replacement: 'trouble breathing' },
     { pattern: /(?<!no?t )\bstop(ped|s)(?= \w+ing\b)/g, replacement: 'not' },
     { pattern: /\b((?:can|should|do) (?:i|you|he|she|we)|to) take\b/g, replacement: '$1' },

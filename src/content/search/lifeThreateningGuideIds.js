@@ -42,3 +42,6 @@ export const LIFE_THREATENING_GUIDE_IDS = [
   'unresponsive',
   'wildfire',
 ];
+
+/** Answers a call for help that names no situation. It is not listed above, so that it never outranks the guide for one. */
+export const CALL_GUIDE_ID = 'emergency-call';

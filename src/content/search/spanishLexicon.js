@@ -15,7 +15,7 @@ export const SPANISH_LEXICON = {
   clauseBoundaries: 'y pero aunque que si como para',
   weakWords: `
     quiero quiere voy va vamos ido dar dado dio queda lleva poner echar usar ver veo saber todo mucho después antes repente encima grande pequeño
-    cuánto dónde dos tres forma manera sitio mal fuerte echo echa tiempo
+    cuánto dónde dos tres forma manera sitio mal fuerte echo echa tiempo tocar ayuda socorro
   `,
   techniqueWords: `
     torniquete compresiones insuflaciones parches electrodos aspirina inhalador espaciadora autoinyector naloxona glucagón cabestrillo
@@ -23,12 +23,18 @@ export const SPANISH_LEXICON = {
   `,
   detailQuestionPattern: /^(a |cada |de |en |por )?(cuant[oa]s?|donde|cual|puedo|debo|se puede)\b/,
   durationQuestionPattern: /\bcuant[oa]s? (tiempo|rato|duran?|aguantan?|segundos|minutos|horas)\b/,
+  ingestionPattern:
+    /\b((com|beb|mord|inger)(ido|io|i|ieron|iendo)|(trag|chup|mastic|mordisque|prob|tom)(ad?o|aron|ando)|trago|chupo|acab\w+ de (comer|tragar|beber)\w*)\b/,
   unstemmedWords: `
     acera araña bala barrio baya bebé brazo calle cara casa cerro cinta comida dana gasa helada kit labio lata lava lejía llama mano mar
     mora moto palo pared parto pecho pelo pez pieza pila piña pus radio rata rayo rosa sal savia sed seta sierra sol sueño tejo vena zona
-    mate morado morada inhalador
+    mate morado morada inhalador socorrista ahogamiento ahogado ahogada
   `,
   rewrites: [
+    { pattern: /([aio])\1\b/g, replacement: '$1' },
+    { pattern: /\bno (se|sabemos|estoy segur[oa]( de)?) si(?= (esta )?respira| tiene pulso)/g, replacement: 'no' },
+    { pattern: /^\W*(socorro|auxilio)\b|\bauxilio\b/g, replacement: 'ayuda' },
+    { pattern: /\bcasi se ahoga\b/g, replacement: '$& ahogado' },
     { pattern: /\b(no|apenas) (pued[eo]n?|podemos|podia|consigue|consigo|logra) respirar/g, replacement: 'cuesta respirar' },
     { pattern: /(?<!no (?:ha )?)\b(dejado|dejo) de\b/g, replacement: 'no' },
     { pattern: /\b(pued[eo]|deb[eo]|que) tomar\w*/g, replacement: '$1' },
@@ -86,6 +92,7 @@ export const SPANISH_LEXICON = {
     'despertar despierta',
     'sonreír sonrisa sonríe',
     'tragar ingerir',
+    'ahogamiento ahogado ahogada',
     'atascado atravesado trabado',
     'responder contestar reacciona',
     'temblar tiembla temblor tembloroso',
@@ -103,7 +110,6 @@ export const SPANISH_LEXICON = {
     'nieve nevar nevada nevando',
     'lluvia llueve llover lloviendo',
     'sonar suena sonando',
-    'hinchar hinchazón inflamado inflamación',
     'sudor sudar sudando sudoroso',
     'mareo mareado mareada mareando',
     'raspón raspar raspadura',
@@ -140,5 +146,11 @@ export const SPANISH_LEXICON = {
     'atar amarrar ato',
     'usar uso usa utilizar',
     'poner pongo pongas puesto puso',
+    // Snowball keeps the endings of a verb whose stem is one syllable that starts with a vowel or a silent h.
+    'hinchar hincha hinchan hinchó hinchado hinchando hinchazón inflamado inflamación',
+    'hablar habla hablando',
+    'entrar entra entran entrado entrando',
+    'abrir abre abren',
+    'andar anda andando',
   ],
 };

@@ -1,7 +1,7 @@
 import measureEditDistance from 'damerau-levenshtein';
 import { AMBIGUOUS_MEDICINE_WORDS, MEDICINE_KINDS, MEDICINE_NAMES } from '../../content/assistant/medicines';
 import { CORRECTED_CUE_WORDS, REPLACEMENTS, UNCORRECTED_WORDS } from '../../content/assistant/spelling';
-import { foldText } from '../search/tokenizer';
+import { foldText, removeRepeatedLetters } from '../search/tokenizer';
 
 /** Applied in order, they give one key to spellings that sound alike in Spanish. */
 const PHONETIC_RULES = [
@@ -72,7 +72,7 @@ const correctWord = (word) => {
 
 /** Returns the words and numbers of `question`, folded and separated by single spaces, with medicines and cues spelled as listed. */
 export const normalizeQuestion = (question) => {
-  const tokens = foldText(question.normalize('NFKC')).match(/\p{L}+|\d+/gu) ?? [];
+  const tokens = removeRepeatedLetters(foldText(question.normalize('NFKC'))).match(/\p{L}+|\d+/gu) ?? [];
   return tokens
     .join(' ')
     .replace(REPLACEMENT_PATTERN, (phrase) => REPLACEMENTS[phrase])

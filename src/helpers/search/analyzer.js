@@ -1,7 +1,7 @@
 import { ENGLISH_LEXICON } from '../../content/search/englishLexicon';
 import { SPANISH_LEXICON } from '../../content/search/spanishLexicon';
 import { STEMMERS } from './stemmers';
-import { foldText, isPunctuation, tokenizeText } from './tokenizer';
+import { foldText, isPunctuation, removeRepeatedLetters, tokenizeText } from './tokenizer';
 
 export const LEXICONS = { es: SPANISH_LEXICON, en: ENGLISH_LEXICON };
 
@@ -30,24 +30,29 @@ export const createAnalyzer = (language, synonymPairs) => {
   };
 
   /** Rewrites separate what stemming would merge: "cannot breathe" from "not breathing", and "can I take" from "took". */
-  const listTokens = (text) =>
-    tokenizeText(lexicon.rewrites.reduce((rewritten, { pattern, replacement }) => rewritten.replace(pattern, replacement), foldText(text)));
+  const applyRewrites = (text) =>
+    lexicon.rewrites.reduce((rewritten, { pattern, replacement }) => rewritten.replace(pattern, replacement), text);
 
-  /** Returns `{ word, isNegated }` for each token that is not a stop word. A negation applies to the next such token of its clause. */
+  const listTokens = (text) => tokenizeText(applyRewrites(removeRepeatedLetters(foldText(text))));
+
+  /** Returns `{ word, isNegated, clauseIndex }` for each token but stop words. A negation applies to the next such token of its clause. */
   const listContentWords = (tokens) => {
     const contentWords = [];
     let isNegated = false;
+    let clauseIndex = 0;
     for (const token of tokens) {
       if (negations.has(token)) isNegated = true;
-      else if (isPunctuation(token) || clauseBoundaries.has(token)) isNegated = false;
-      else if (!stopWords.has(token)) {
-        contentWords.push({ word: token, isNegated });
+      else if (isPunctuation(token) || clauseBoundaries.has(token)) {
+        isNegated = false;
+        clauseIndex += 1;
+      } else if (!stopWords.has(token)) {
+        contentWords.push({ word: token, isNegated, clauseIndex });
         isNegated = false;
       }
     }
     return contentWords;
   };
 
-  const { detailQuestionPattern, durationQuestionPattern } = lexicon;
-  return { stopWords, detailQuestionPattern, durationQuestionPattern, getTerm, listTokens, listContentWords };
+  const { detailQuestionPattern, durationQuestionPattern, ingestionPattern } = lexicon;
+  return { stopWords, detailQuestionPattern, durationQuestionPattern, ingestionPattern, getTerm, listTokens, listContentWords };
 };

@@ -24,13 +24,14 @@ const getCertainty = (candidates) => Math.max(0, ...candidates.map(({ weight, is
 
 /**
  * Reads `text` in the language of an index. `words` holds the `{ term, weight, isWeak?, isOpposite? }` candidates of each distinct
- * content word, and `confidence`, from 0 to 1, is the share of the tokens that this language explains.
+ * content word, and `clauseIndexes` its clause. `confidence`, from 0 to 1, is the share of the tokens that this language explains.
  */
 export const parseQuery = (text, { analyzer, vocabulary, weakTerms, detectAgeGroup }) => {
   const tokens = analyzer.listTokens(text).flatMap(vocabulary.splitJoinedWords);
   const prefixToken = /[\p{L}\d]$/u.test(text) ? tokens.at(-1) : null;
-  const contentWords = listQueryWords(tokens, prefixToken, analyzer).map(({ word, isNegated }) => ({
+  const contentWords = listQueryWords(tokens, prefixToken, analyzer).map(({ word, isNegated, clauseIndex }) => ({
     isNegated,
+    clauseIndex,
     candidates: vocabulary.findCandidates(word, word === prefixToken),
   }));
 
@@ -41,10 +42,12 @@ export const parseQuery = (text, { analyzer, vocabulary, weakTerms, detectAgeGro
 
   return {
     words: contentWords.map(({ isNegated, candidates }) => (isNegated ? applyNegation(candidates) : candidates.map(weighWeakTerm))),
+    clauseIndexes: contentWords.map(({ clauseIndex }) => clauseIndex),
     strongWordCount: contentWords.filter(({ candidates }) => !weakTerms.has(candidates[0]?.term)).length,
     confidence: 1 - uncertainty / Math.max(wordCount, 1),
     ageGroup: detectAgeGroup(tokens),
     isDetailQuestion: analyzer.detailQuestionPattern.test(tokens.join(' ')),
+    isIngestionReport: analyzer.ingestionPattern.test(tokens.join(' ')),
     isDurationQuestion: analyzer.durationQuestionPattern.test(tokens.join(' ')),
   };
 };

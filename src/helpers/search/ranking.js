@@ -1,4 +1,5 @@
 import { GUIDE_IDS_BY_AGE } from '../../content/ageGroups';
+import { CALL_GUIDE_ID } from '../../content/search/lifeThreateningGuideIds';
 import { hasEitherPolarity } from './analyzer';
 
 const PHRASE_WEIGHT = 1.5;
@@ -6,6 +7,9 @@ const MULTIWORD_PHRASE_BOOST = 1.5;
 const PASSAGE_WEIGHT = 0.25;
 const LIFE_THREATENING_BOOST = 1.2;
 const OTHER_AGE_BOOST = 0.5;
+
+/** A share of the best score. */
+const MIN_COMPLICATION_SCORE = 0.5;
 
 /** Adds each query word's best `{ term, isWeak, score }` to the list of every document of `miniSearch` that has one of its candidates. */
 const collectTermHits = (miniSearch, words) => {
@@ -55,6 +59,37 @@ const preferAgeGroup = (matchesById, getMatch, ageGroup) => {
   }
 };
 
+/** Returns the match of the poisoning guide, whose keywords name no species, when `query` reports eating a poisonous plant. */
+const findPoisoning = (matches, query, getMatch) => {
+  const plantMatch = matches.find(({ entry, describedTerms }) => entry.isAboutPoisonousPlant && describedTerms.length > 0);
+  if (!query.isIngestionReport || !plantMatch) return null;
+  return Object.assign(getMatch('poisoning'), { hasSituationTerm: true, describedTerms: plantMatch.describedTerms });
+};
+
+/** Returns the life-threatening match that another clause describes, as in "le ha mordido un perro y sangra mucho". */
+const findComplication = ([bestMatch, ...otherMatches], query) => {
+  const listClauses = (terms) =>
+    query.clauseIndexes.filter((_, index) => query.words[index].some(({ term, isWeak }) => !isWeak && terms.includes(term)));
+  const listOwnClauses = (match, otherMatch) =>
+    listClauses(match.describedTerms.filter((term) => !otherMatch.describedTerms.includes(term)));
+  const isDescribedSeparately = (match) => {
+    if (bestMatch.entry.id === CALL_GUIDE_ID) return listOwnClauses(match, bestMatch).length > 0;
+    const causeClauses = listOwnClauses(bestMatch, match);
+    return causeClauses.length > 0 && listOwnClauses(match, bestMatch).some((clauseIndex) => !causeClauses.includes(clauseIndex));
+  };
+  if (query.isDetailQuestion) return null;
+  return otherMatches.find(
+    (match) => match.entry.isLifeThreatening && match.score >= MIN_COMPLICATION_SCORE * bestMatch.score && isDescribedSeparately(match)
+  );
+};
+
+/** The rare words of a cause ("avispa", "adelfa") outscore the common words of the emergency that follows from it. */
+const preferEmergency = (matches, query, getMatch) => {
+  if (matches.length === 0 || matches[0].entry.isLifeThreatening) return;
+  const emergencyMatch = findPoisoning(matches, query, getMatch) ?? findComplication(matches, query);
+  if (emergencyMatch) emergencyMatch.score = matches[0].score * LIFE_THREATENING_BOOST;
+};
+
 /**
  * Returns matches, the best first. Beside `entry` and `score`, a match has:
  * - `keywordHitCount`: the number of query words, weak ones aside, in the entry's title or keywords
@@ -101,5 +136,7 @@ export const rankEntries = (query, { entryIndex, passageIndex }, entriesById) =>
     else if (match.entry.isLifeThreatening) match.score *= LIFE_THREATENING_BOOST;
   });
   preferAgeGroup(matchesById, getMatch, query.ageGroup);
-  return [...matchesById.values()].sort(compareByScore);
+  const sortMatches = () => [...matchesById.values()].sort(compareByScore);
+  preferEmergency(sortMatches(), query, getMatch);
+  return sortMatches();
 };

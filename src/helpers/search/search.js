@@ -20,5 +20,5 @@ export const searchEntries = (text, language) => loadSearchEngine().searchEntrie
 /** Returns distinct `{ id, type, title?, text, target, entry, score }` passages of the best entries, the best first. */
 export const searchPassages = (text, language, maxPassageCount) => loadSearchEngine().searchPassages(text, language, maxPassageCount);
 
-/** Returns `{ entry, target }` for the life-threatening situation that `text` names or describes, or null. */
+/** Returns `{ entry, target }` for the life-threatening situation or the call for help in `text`, or null. */
 export const findEmergency = (text, language) => loadSearchEngine().findEmergency(text, language);

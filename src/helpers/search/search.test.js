@@ -21,6 +21,15 @@ describe('ranking', () => {
     ['a missing letter', 'terremto', 'earthquake'],
     ['transposed letters', 'itcus', 'stroke'],
     ['a missing space', 'norespira', 'cpr'],
+    ['a repeated last letter', 'fuegoooo', 'house-fire'],
+    ['a repeated inner letter', 'saaaangra mucho', 'severe-bleeding'],
+    ['a repeated letter in a negation', 'noo respira', 'cpr'],
+    ['periods in place of spaces', 'mi.hijo.no.respira', 'cpr-child'],
+    ['a verb form that Snowball does not stem', 'se le hincha la lengua', 'anaphylaxis'],
+    ['a call for help before the situation', 'help my dad collapsed', 'unresponsive'],
+    ['"ahogarse" without water', 'mi padre se ahoga', 'choking'],
+    ['a description of agonal breathing', 'respira raro como ronquidos', 'cpr'],
+    ['a fruit name', 'moras', 'rubus-ulmifolius'],
     ['a prefix longer than the stem', 'atragantamie', 'choking'],
     ['a prefix that is a stop word', 'que', 'burns'],
     ['a Latin American synonym', 'cuánto aguanta el refri', 'food-safety'],
@@ -78,8 +87,30 @@ describe('ranking', () => {
     ['ha dejado de respirar', 'cpr'],
     ['he isn’t breathing', 'cpr'],
     ['she stopped breathing', 'cpr'],
+    ['no sé si respira', 'cpr'],
+    ['not sure if shes breathing', 'cpr'],
     ['no ha dejado de sangrar', 'severe-bleeding'],
   ])('applies the polarity of "%s"', (text, expectedId) => {
+    expect(listResultIds(text)[0]).toBe(expectedId);
+  });
+
+  test.each([
+    ['le ha picado una avispa y se le hincha la cara', ['anaphylaxis', 'insect-sting']],
+    ['dog bit him and its bleeding a lot', ['severe-bleeding', 'animal-bite']],
+    ['call an ambulance he is choking', ['choking', 'emergency-call']],
+    ['mi hijo ha comido adelfa', ['poisoning', 'nerium-oleander']],
+    ['toddler chewed oleander leaf', ['poisoning', 'nerium-oleander']],
+  ])('ranks the emergency above the closer match for "%s"', (text, expectedIds) => {
+    expect(listResultIds(text).slice(0, 2)).toEqual(expectedIds);
+  });
+
+  test.each([
+    ['me sangra mucho la nariz', 'nosebleed'],
+    ['me ha picado una avispa en la piscina', 'insect-sting'],
+    ['¿se puede comer la adelfa?', 'nerium-oleander'],
+    ['he tocado una adelfa', 'nerium-oleander'],
+    ['he comido castañas', 'castanea-sativa'],
+  ])('keeps the closest match first when "%s" reports no emergency', (text, expectedId) => {
     expect(listResultIds(text)[0]).toBe(expectedId);
   });
 
@@ -187,6 +218,9 @@ describe('findEmergency', () => {
     ['mi bebé no respira', 'cpr-infant'],
     ['a mi madre le duele el pecho', 'heart-attack'],
     ['se ha tomado toda la caja de paracetamol', 'poisoning'],
+    ['he comido cicuta', 'poisoning'],
+    ['socorro', 'emergency-call'],
+    ['necesito una ambulancia', 'emergency-call'],
     ['me quiero morir', 'suicidal-crisis'],
     ['I want to die', 'suicidal-crisis'],
   ])('returns the guide for "%s"', (text, guideId) => {

@@ -1,4 +1,5 @@
 import { MAX_RESULT_COUNT } from '../../config/search';
+import { CALL_GUIDE_ID } from '../../content/search/lifeThreateningGuideIds';
 import { SEARCH_LANGUAGES } from './analyzer';
 import { deserializeIndex } from './languageIndex';
 import { scorePassageHit, selectPassage } from './passageSelection';
@@ -85,7 +86,8 @@ export const createSearchEngine = (entries, loadSerializedIndex) => {
       const hasStrongKeywords = query.strongWordCount > 0 && keywordHitCount >= (hasSituationTerm ? 2 : 1);
       const isDescribed =
         rank === 0 ? describedTerms.length > 0 || hasStrongKeywords : describedTerms.length > 0 && !query.isDetailQuestion;
-      return entry.isLifeThreatening && isDescribed && score >= MIN_EMERGENCY_SCORE * matches[0].score;
+      const isUrgent = entry.isLifeThreatening || (rank === 0 && entry.id === CALL_GUIDE_ID);
+      return isUrgent && isDescribed && score >= MIN_EMERGENCY_SCORE * matches[0].score;
     });
     return match ? { entry: match.entry, target: applyAgeGroup(match.entry.target, query.ageGroup) } : null;
   };

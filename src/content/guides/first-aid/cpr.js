@@ -42,6 +42,8 @@ export default {
       'insuflaciones',
       'no le siento el pulso',
       'deja de respirar',
+      'respira con ronquidos',
+      'estertores',
     ],
     en: [
       'resuscitation',
@@ -67,6 +69,7 @@ export default {
       'kiss of life',
       'rescue breaths',
       'cannot feel a pulse',
+      'death rattle',
     ],
   },
   warnings: [

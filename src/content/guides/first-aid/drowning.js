@@ -24,7 +24,6 @@ export default {
       'se ha caído al agua',
       'ha tragado agua',
       'no sabe nadar',
-      'se está ahogando',
       'casi se ahoga',
       'se ahoga en la piscina',
       'se ahoga en el mar',

@@ -77,6 +77,9 @@ export default {
       'champú',
       'alcohol de quemar',
       'se ha comido un cigarro',
+      'ha comido bolitas',
+      'ha comido hojas',
+      'ha comido semillas',
     ],
     en: [
       'poison',
@@ -133,6 +136,8 @@ export default {
       'hand sanitiser',
       'shampoo',
       'vape liquid',
+      'ate leaves',
+      'ate seeds',
     ],
   },
   sources: ['poison-service', 'nhs'],

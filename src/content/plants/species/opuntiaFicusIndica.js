@@ -3,7 +3,7 @@ export default {
   scientificName: 'Opuntia ficus-indica',
   labelAliases: ['Opuntia maxima'],
   name: { es: 'Chumbera', en: 'Prickly pear' },
-  otherNames: { es: ['Tunera', 'Nopal', 'Penca', 'Figuera de moro'], en: ['Barbary fig'] },
+  otherNames: { es: ['Higo chumbo', 'Tunera', 'Nopal', 'Penca', 'Figuera de moro'], en: ['Barbary fig'] },
   use: 'edible',
   regions: ['mediterranean', 'south', 'balearic', 'canary'],
   alsoInCanary: false,

@@ -3,7 +3,7 @@ export default {
   scientificName: 'Rubus ulmifolius',
   labelAliases: ['Rubus fruticosus'],
   name: { es: 'Zarzamora', en: 'Elmleaf blackberry' },
-  otherNames: { es: ['Zarza', 'Esbarzer', 'Silva', 'Laharra'], en: ['Bramble'] },
+  otherNames: { es: ['Zarza', 'Mora', 'Esbarzer', 'Silva', 'Laharra'], en: ['Bramble'] },
   use: 'edible',
   regions: ['atlantic-north', 'pyrenees', 'central-plateau', 'mediterranean', 'south', 'balearic', 'canary'],
   alsoInCanary: false,
