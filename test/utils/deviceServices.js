@@ -5,7 +5,6 @@ jest.mock('@react-native-community/netinfo', () => ({}));
 jest.mock('expo-audio', () => ({}));
 jest.mock('expo-image-manipulator', () => ({}));
 jest.mock('expo-sqlite', () => ({}));
-jest.mock('expo-sqlite/kv-store', () => ({}));
 
 /** The real adapters, for their service and method names only. */
 export const deviceServices = createDeviceServices();
