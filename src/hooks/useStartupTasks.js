@@ -1,10 +1,11 @@
 import { useEffect } from 'react';
 import { useServices } from '../context/ServicesContext';
 import { useStores } from '../context/StoresContext';
+import { deleteTemporaryFiles } from '../stores/user-data/deleteTemporaryFiles';
 
 /** Work that starts after Home's first frame. Nothing waits for it. */
 export const useStartupTasks = () => {
-  const { appState, backup, files, pdf, photos } = useServices();
+  const services = useServices();
   const { blackout, country, packs, timer } = useStores();
 
   useEffect(() => {
@@ -16,16 +17,14 @@ export const useStartupTasks = () => {
     const startupTimeout = setTimeout(() => {
       refreshState();
       packs.getState().loadPacks();
-      backup.excludeUserData().catch((error) => console.warn('backup.excludeUserData failed', error));
-      files.deleteTemporaryFiles().catch((error) => console.warn('files.deleteTemporaryFiles failed', error));
-      pdf.deleteTemporaryFiles().catch((error) => console.warn('pdf.deleteTemporaryFiles failed', error));
-      photos.deletePhotos().catch((error) => console.warn('photos.deletePhotos failed', error));
+      services.backup.excludeUserData().catch((error) => console.warn('backup.excludeUserData failed', error));
+      deleteTemporaryFiles(services).catch((error) => console.warn('deleteTemporaryFiles failed', error));
     });
-    const unsubscribe = appState.subscribe((isForeground) => isForeground && refreshState());
+    const unsubscribe = services.appState.subscribe((isForeground) => isForeground && refreshState());
 
     return () => {
       clearTimeout(startupTimeout);
       unsubscribe();
     };
-  }, [appState, backup, blackout, country, files, packs, pdf, photos, timer]);
+  }, [blackout, country, packs, services, timer]);
 };

@@ -1,5 +1,6 @@
 import pTimeout from 'p-timeout';
 import { PROCESSING_TIMEOUT_MS } from '../../config/timeouts';
+import { deleteTemporaryFiles } from './deleteTemporaryFiles';
 import { PERSISTED_STORE_RESETS } from './persistedStores';
 
 /** Clears every store, table and file. Attempts every step even if one fails, then rejects with the first error. */
@@ -15,9 +16,7 @@ export const deleteAllData = async (services, stores) => {
     stores.database.eraseDatabase,
     stores.packs.getState().deleteAllPacks,
     services.mapTiles.deleteCache,
-    services.files.deleteTemporaryFiles,
-    services.pdf.deleteTemporaryFiles,
-    services.photos.deletePhotos,
+    () => deleteTemporaryFiles(services),
   ];
   const completions = steps.map(async (runStep) => runStep());
   const results = await Promise.allSettled(completions.map((completion) => pTimeout(completion, { milliseconds: PROCESSING_TIMEOUT_MS })));
