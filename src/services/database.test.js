@@ -1,29 +1,35 @@
 import { deleteDatabaseAsync, openDatabaseAsync } from 'expo-sqlite';
-import { resetFileSystem, textsByUri } from '../../test/utils/mockFileSystem';
+import { createFile, disk, File, listFilePaths, mountDisk, unmountDisk } from '../../test/utils/mockFileSystem';
 import { createDatabaseService } from './database';
 
 jest.mock('expo-file-system', () => require('../../test/utils/mockFileSystem'));
-jest.mock('expo-sqlite', () => ({ defaultDatabaseDirectory: '/SQLite', deleteDatabaseAsync: jest.fn(), openDatabaseAsync: jest.fn() }));
-
-const getUri = (filename) => `file:///SQLite/${filename}`;
+jest.mock('expo-sqlite', () => ({
+  get defaultDatabaseDirectory() {
+    return `${require('expo-file-system').disk.rootPath}/SQLite`;
+  },
+  deleteDatabaseAsync: jest.fn(),
+  openDatabaseAsync: jest.fn(),
+}));
 
 let service;
 
 // As in the library, opens are reference-counted, and deletion removes only the main file and rejects if it is open or missing.
 beforeEach(() => {
   let referenceCount = 0;
-  resetFileSystem();
+  mountDisk();
   openDatabaseAsync.mockImplementation(async (name) => {
     referenceCount += 1;
-    textsByUri.set(getUri(name), '');
+    createFile(`SQLite/${name}`);
     return { closeAsync: async () => void (referenceCount -= 1) };
   });
   deleteDatabaseAsync.mockImplementation(async (name) => {
-    if (referenceCount > 0 || !textsByUri.delete(getUri(name)))
-      throw new Error(`Unable to delete ${name}: referenceCount=${referenceCount}`);
+    if (referenceCount > 0) throw new Error(`Unable to delete ${name}: referenceCount=${referenceCount}`);
+    new File(disk.rootPath, 'SQLite', name).delete();
   });
   service = createDatabaseService();
 });
+
+afterEach(unmountDisk);
 
 test('opens amparo.db without finalizing statements on close', async () => {
   expect(await service.openConnection()).toHaveProperty('closeAsync');
@@ -42,14 +48,14 @@ describe('deleteDatabase', () => {
     await service.openConnection();
     await service.deleteDatabase();
 
-    expect(textsByUri.size).toBe(0);
+    expect(listFilePaths()).toEqual([]);
   });
 
   test('deletes the journal files and no other database', async () => {
-    ['amparo.db', 'amparo.db-wal', 'amparo.db-shm', 'other.db'].forEach((filename) => textsByUri.set(getUri(filename), ''));
+    ['amparo.db', 'amparo.db-wal', 'amparo.db-shm', 'other.db'].forEach((filename) => createFile(`SQLite/${filename}`));
     await service.deleteDatabase();
 
-    expect([...textsByUri.keys()]).toEqual([getUri('other.db')]);
+    expect(listFilePaths()).toEqual(['SQLite/other.db']);
   });
 
   test('resolves when there is no file', async () => {

@@ -1,27 +1,28 @@
 import { shareAsync } from 'expo-sharing';
 import { Platform } from 'react-native';
-import { File, resetFileSystem, textsByUri } from '../../test/utils/mockFileSystem';
+import { createFile, File, listFilePaths, mountDisk, unmountDisk } from '../../test/utils/mockFileSystem';
 import { createFilesService } from './files';
 
 jest.mock('expo-file-system', () => require('../../test/utils/mockFileSystem'));
 jest.mock('expo-sharing', () => ({ shareAsync: jest.fn() }));
 
 const JSON_FILE = { filename: 'amparo.json', text: '"Atún"' };
-const PICKED_URI = 'file:///inbox/amparo.json';
+const PICKED_PATH = 'inbox/amparo.json';
 const files = createFilesService();
 
 const pickExistingFile = () => {
-  textsByUri.set(PICKED_URI, JSON_FILE.text);
-  File.pickFileAsync.mockResolvedValue({ canceled: false, result: new File(PICKED_URI) });
+  File.pickFileAsync.mockResolvedValue({ canceled: false, result: createFile(PICKED_PATH, JSON_FILE.text) });
   return files.pickFile();
 };
 
 beforeEach(() => {
   jest.restoreAllMocks();
-  resetFileSystem();
+  mountDisk();
   shareAsync.mockReset();
   jest.replaceProperty(Platform, 'OS', 'android');
 });
+
+afterEach(unmountDisk);
 
 test('shareGpxFile shares the file with the GPX media type', async () => {
   await files.shareGpxFile({ filename: 'amparo.gpx', text: '<gpx/>' });
@@ -37,35 +38,36 @@ describe('shareJsonFile', () => {
     await files.shareJsonFile(JSON_FILE);
 
     expect(shareAsync).toHaveBeenCalledWith(expect.stringMatching(/\/amparo\.json$/), { mimeType: 'application/json', UTI: 'public.json' });
-    expect(textsByUri.get(shareAsync.mock.lastCall[0])).toBe(JSON_FILE.text);
+    expect(new File(shareAsync.mock.lastCall[0]).textSync()).toBe(JSON_FILE.text);
   });
 
   test('on iOS deletes the file after sharing', async () => {
     jest.replaceProperty(Platform, 'OS', 'ios');
     await files.shareJsonFile(JSON_FILE);
 
-    expect(textsByUri.size).toBe(0);
+    expect(listFilePaths()).toEqual([]);
   });
 
   test('on Android keeps each file until deleteTemporaryFiles', async () => {
     await files.shareJsonFile(JSON_FILE);
     await files.shareJsonFile({ ...JSON_FILE, filename: 'second.json' });
-    expect(textsByUri.size).toBe(2);
+    expect(listFilePaths()).toHaveLength(2);
 
     await files.deleteTemporaryFiles();
 
-    expect(textsByUri.size).toBe(0);
+    expect(listFilePaths()).toEqual([]);
   });
 
   test('deletes a partially written file instead of sharing it', async () => {
+    const { write } = File.prototype;
     jest.spyOn(File.prototype, 'write').mockImplementation(function writePartially(text) {
-      textsByUri.set(this.uri, text.slice(0, 2));
+      write.call(this, text.slice(0, 2));
       throw new Error('ENOSPC');
     });
 
     await expect(files.shareJsonFile(JSON_FILE)).rejects.toThrow('ENOSPC');
     expect(shareAsync).not.toHaveBeenCalled();
-    expect(textsByUri.size).toBe(0);
+    expect(listFilePaths()).toEqual([]);
   });
 });
 
@@ -94,7 +96,7 @@ describe('pickFile', () => {
     jest.replaceProperty(Platform, 'OS', platform);
     await (await pickExistingFile()).deleteCopy();
 
-    expect(textsByUri.has(PICKED_URI)).toBe(expectedExists);
+    expect(listFilePaths().includes(PICKED_PATH)).toBe(expectedExists);
   });
 });
 

@@ -1,6 +1,7 @@
 import { act, fireEvent, render, screen } from '@testing-library/react-native';
 import { createRef } from 'react';
 import { Platform, Text } from 'react-native';
+import { mountDisk, Paths, unmountDisk } from '../../test/utils/mockFileSystem';
 import { createMapView } from './mapView';
 
 const mockLibrary = { accessCount: 0, isLinked: true, animateToRegion: jest.fn() };
@@ -41,6 +42,9 @@ const renderMap = (props, options = { googleMapsApiKey: 'key' }) => {
   if (container) fireEvent(container, 'layout', { nativeEvent: { layout: { width: 256, height: 512 } } });
   return (nextProps) => screen.rerender(createElement(nextProps));
 };
+
+beforeAll(mountDisk);
+afterAll(unmountDisk);
 
 beforeEach(() => {
   jest.restoreAllMocks();
@@ -85,7 +89,11 @@ test('reads tiles offline from the decoded path of tileSource', () => {
 test('replaces Apple’s map with an empty offline layer when tileSource is null', () => {
   renderMap();
 
-  expect(getProps('tiles')).toMatchObject({ tileCachePath: '/cache/no-tiles', offlineMode: true, shouldReplaceMapContent: true });
+  expect(getProps('tiles')).toMatchObject({
+    tileCachePath: `${Paths.cache.path}/no-tiles`,
+    offlineMode: true,
+    shouldReplaceMapContent: true,
+  });
 });
 
 test('changes urlTemplate with the revision', () => {

@@ -1,50 +1,27 @@
 import { printAsync, printToFileAsync } from 'expo-print';
 import { shareAsync } from 'expo-sharing';
 import { Platform } from 'react-native';
+import { createFile, listFilePaths, mountDisk, unmountDisk } from '../../test/utils/mockFileSystem';
 import { createPdfService } from './pdf';
-
-const mockFileUris = new Set();
 
 jest.mock('expo-print', () => ({ printAsync: jest.fn(), printToFileAsync: jest.fn() }));
 jest.mock('expo-sharing', () => ({ shareAsync: jest.fn() }));
-jest.mock('expo-file-system', () => {
-  class Entry {
-    constructor(...segments) {
-      this.uri = segments.map((segment) => segment.uri ?? segment).join('/');
-      this.name = this.uri.split('/').at(-1);
-    }
-    get exists() {
-      return [...mockFileUris].some((uri) => uri.startsWith(this.uri));
-    }
-    create() {}
-    delete() {
-      if (!this.exists) throw new Error(`${this.uri} does not exist`);
-      mockFileUris.forEach((uri) => uri.startsWith(this.uri) && mockFileUris.delete(uri));
-    }
-    async move(destination) {
-      await Promise.resolve();
-      if (destination.exists) throw new Error(`${destination.uri} already exists`);
-      this.delete();
-      this.uri = destination.uri;
-      mockFileUris.add(this.uri);
-    }
-  }
-  return { File: Entry, Directory: Entry, Paths: { cache: 'file:///cache' } };
-});
+jest.mock('expo-file-system', () => require('../../test/utils/mockFileSystem'));
 
 const DOCUMENT = { html: '<p>Plan</p>', filename: 'Plan familiar' };
 const pdf = createPdfService();
 
 beforeEach(() => {
-  mockFileUris.clear();
+  mountDisk();
   [printAsync, printToFileAsync, shareAsync].forEach((mock) => mock.mockReset());
   printToFileAsync.mockImplementation(async () => {
-    const uri = `file:///cache/Print/${printToFileAsync.mock.calls.length}.pdf`;
-    mockFileUris.add(uri);
+    const { uri } = createFile(`cache/Print/${printToFileAsync.mock.calls.length}.pdf`);
     return { uri, numberOfPages: 1 };
   });
   jest.replaceProperty(Platform, 'OS', 'ios');
 });
+
+afterEach(unmountDisk);
 
 test('prints on A4', async () => {
   await pdf.printDocument(DOCUMENT);
@@ -77,18 +54,18 @@ test('on iOS deletes the file even when sharing fails', async () => {
   shareAsync.mockRejectedValue(new Error('Sharing failed'));
 
   await expect(pdf.shareDocument(DOCUMENT)).rejects.toThrow('Sharing failed');
-  expect(mockFileUris.size).toBe(0);
+  expect(listFilePaths()).toEqual([]);
 });
 
 test('on Android keeps each shared file until deleteTemporaryFiles', async () => {
   jest.replaceProperty(Platform, 'OS', 'android');
   await pdf.shareDocument(DOCUMENT);
   await pdf.shareDocument(DOCUMENT);
-  expect(mockFileUris.size).toBe(2);
+  expect(listFilePaths()).toHaveLength(2);
 
   await pdf.deleteTemporaryFiles();
 
-  expect(mockFileUris.size).toBe(0);
+  expect(listFilePaths()).toEqual([]);
 });
 
 test('deleteTemporaryFiles deletes a document that was printed but never moved', async () => {
@@ -96,7 +73,7 @@ test('deleteTemporaryFiles deletes a document that was printed but never moved',
 
   await pdf.deleteTemporaryFiles();
 
-  expect(mockFileUris.size).toBe(0);
+  expect(listFilePaths()).toEqual([]);
 });
 
 test('deleteTemporaryFiles resolves when nothing was shared', async () => {

@@ -1,21 +1,9 @@
 import { ImageManipulator } from 'expo-image-manipulator';
+import { createFile, listFilePaths, mountDisk, unmountDisk } from '../../test/utils/mockFileSystem';
 import { createPhotosService } from './photos';
 
-const mockDirectoryUris = new Set();
-
 jest.mock('expo-image-manipulator', () => ({ ImageManipulator: { manipulate: jest.fn() }, SaveFormat: { JPEG: 'jpeg' } }));
-jest.mock('expo-file-system', () => ({
-  Paths: { cache: 'file:///cache' },
-  Directory: class {
-    constructor(...segments) {
-      this.uri = segments.join('/');
-      this.exists = mockDirectoryUris.has(this.uri);
-    }
-    delete() {
-      if (!mockDirectoryUris.delete(this.uri)) throw new Error(`uri '${this.uri}' does not exist`);
-    }
-  },
-}));
+jest.mock('expo-file-system', () => require('../../test/utils/mockFileSystem'));
 
 const PHOTO = { uri: 'file:///cache/Camera/1.jpg', width: 3000, height: 4000 };
 const RESIZED_PHOTO = { uri: 'file:///cache/ImageManipulator/2.jpg', width: 1200, height: 1600 };
@@ -25,11 +13,13 @@ let context;
 let image;
 
 beforeEach(() => {
-  mockDirectoryUris.clear();
+  mountDisk();
   image = { saveAsync: jest.fn().mockResolvedValue(RESIZED_PHOTO), release: jest.fn() };
   context = { resize: jest.fn().mockReturnThis(), renderAsync: async () => image, release: jest.fn() };
   ImageManipulator.manipulate.mockReturnValue(context);
 });
+
+afterEach(unmountDisk);
 
 test('measurePhoto resolves to the dimensions and releases the bitmap', async () => {
   Object.assign(image, { width: PHOTO.width, height: PHOTO.height });
@@ -62,11 +52,11 @@ test('resizePhoto releases the native bitmaps when saving fails', async () => {
 });
 
 test('deletePhotos deletes only the photo directories', async () => {
-  ['Camera', 'ImageManipulator', 'ImagePicker', 'Print'].forEach((name) => mockDirectoryUris.add(`file:///cache/${name}`));
+  ['Camera', 'ImageManipulator', 'ImagePicker', 'Print'].forEach((name) => createFile(`cache/${name}/1.jpg`));
 
   await photos.deletePhotos();
 
-  expect([...mockDirectoryUris]).toEqual(['file:///cache/Print']);
+  expect(listFilePaths()).toEqual(['cache/Print/1.jpg']);
 });
 
 test('deletePhotos resolves when no photo exists', async () => {

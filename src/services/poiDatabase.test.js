@@ -1,18 +1,20 @@
 import { importDatabaseFromAssetAsync, openDatabaseAsync } from 'expo-sqlite';
 import { createFakeGeneratedAssetsService } from '../../dev/generatedAssets.fake';
-import { resetFileSystem, textsByUri } from '../../test/utils/mockFileSystem';
+import { createFile, File, listFilePaths, mountDisk, unmountDisk } from '../../test/utils/mockFileSystem';
 import { createPoiDatabaseService } from './poiDatabase';
 
 jest.mock('expo-file-system', () => require('../../test/utils/mockFileSystem'));
 jest.mock('expo-sqlite', () => ({
-  defaultDatabaseDirectory: '/SQLite',
+  get defaultDatabaseDirectory() {
+    return `${require('expo-file-system').disk.rootPath}/SQLite`;
+  },
   importDatabaseFromAssetAsync: jest.fn(),
   openDatabaseAsync: jest.fn(),
 }));
 
 const ASSET_ID = 7;
 const ASSET_CONTENT = 'valid database';
-const COPY_URI = 'file:///SQLite/poi/hash1.db';
+const COPY_PATH = 'SQLite/poi/hash1.db';
 
 const createService = (contentHash = 'hash1') => {
   const generatedAssets = createFakeGeneratedAssetsService();
@@ -24,18 +26,20 @@ const createService = (contentHash = 'hash1') => {
 // As in the library, the import skips an existing file, and a corrupt file opens but fails its first statement.
 beforeEach(() => {
   jest.clearAllMocks();
-  resetFileSystem();
+  mountDisk();
   importDatabaseFromAssetAsync.mockImplementation(async (name, { assetId }, directory) => {
-    const uri = `file://${directory}/${name}`;
-    if (assetId === ASSET_ID && !textsByUri.has(uri)) textsByUri.set(uri, ASSET_CONTENT);
+    const file = new File(directory, name);
+    if (assetId === ASSET_ID && !file.exists) file.write(ASSET_CONTENT);
   });
   openDatabaseAsync.mockImplementation(async (name, _options, directory) => ({
     closeAsync: async () => {},
     execAsync: jest.fn(async () => {
-      if (textsByUri.get(`file://${directory}/${name}`) !== ASSET_CONTENT) throw new Error('file is not a database');
+      if (new File(directory, name).textSync() !== ASSET_CONTENT) throw new Error('file is not a database');
     }),
   }));
 });
+
+afterEach(unmountDisk);
 
 test('resolves to null when the database was not built', async () => {
   expect(await createPoiDatabaseService({ generatedAssets: createFakeGeneratedAssetsService() }).openConnection()).toBeNull();
@@ -62,24 +66,24 @@ test('reuses the copy after a restart', async () => {
 });
 
 test('an update deletes the previous copy and no other database', async () => {
-  textsByUri.set('file:///SQLite/amparo.db', 'user data');
+  createFile('SQLite/amparo.db', 'user data');
   await createService('hash0').openConnection();
   await createService().openConnection();
 
-  expect([...textsByUri.keys()]).toEqual(['file:///SQLite/amparo.db', COPY_URI]);
+  expect(listFilePaths()).toEqual(['SQLite/amparo.db', COPY_PATH]);
 });
 
 test('replaces an interrupted copy', async () => {
   await createService().openConnection();
-  textsByUri.set(COPY_URI, ASSET_CONTENT.slice(0, 5));
+  const copy = createFile(COPY_PATH, ASSET_CONTENT.slice(0, 5));
   await createService().openConnection();
 
-  expect(textsByUri.get(COPY_URI)).toBe(ASSET_CONTENT);
+  expect(copy.textSync()).toBe(ASSET_CONTENT);
 });
 
 test('replaces a corrupt copy on the call after the rejected one', async () => {
   await createService().openConnection();
-  textsByUri.set(COPY_URI, ASSET_CONTENT.toUpperCase());
+  createFile(COPY_PATH, ASSET_CONTENT.toUpperCase());
   const service = createService();
 
   await expect(service.openConnection()).rejects.toThrow('file is not a database');

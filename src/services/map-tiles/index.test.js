@@ -4,10 +4,10 @@ import { openDatabaseAsync } from 'expo-sqlite';
 import { createMapTilesService } from '.';
 import { createFakeConnection } from '../../../dev/database.fake';
 import { createMbtiles } from '../../../scripts/map-pack/createMbtiles';
-import { disk, File, listFiles, mountDisk, unmountDisk } from '../../../test/utils/mockDownloadFileSystem';
+import { disk, File, listFiles, mountDisk, unmountDisk } from '../../../test/utils/mockFileSystem';
 import { MAP_REGIONS } from '../../content/mapRegions';
 
-jest.mock('expo-file-system', () => require('../../../test/utils/mockDownloadFileSystem'));
+jest.mock('expo-file-system', () => require('../../../test/utils/mockFileSystem'));
 jest.mock('expo-sqlite', () => ({ openDatabaseAsync: jest.fn() }));
 
 /** Within the bounds of both es-melilla and ma-oriental. */

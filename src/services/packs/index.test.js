@@ -4,7 +4,7 @@ import { Platform } from 'react-native';
 import { createFakeServices } from '../../../dev/createFakeServices';
 import { applyEntitlementPreset } from '../../../dev/entitlementPresets';
 import { startPackHost } from '../../../test/packHost';
-import { disk, File, FileHandle, listFiles, mountDisk, terminateDownloads, unmountDisk } from '../../../test/utils/mockDownloadFileSystem';
+import { disk, File, FileHandle, listFiles, mountDisk, terminateDownloads, unmountDisk } from '../../../test/utils/mockFileSystem';
 import { STALL_TIMEOUT_MS, STORAGE_MARGIN_BYTES } from '../../config/packs';
 import { listMapPacks } from '../../db/mapPackRepository';
 import { CHECKSUM_BLOCK_BYTES } from '../../helpers/packs/checksum';
@@ -15,7 +15,7 @@ import { createPacksService } from '.';
 
 jest.mock('expo', () => ({ ...jest.requireActual('expo'), requireNativeModule: jest.fn() }));
 jest.mock('expo-sqlite', () => ({}));
-jest.mock('expo-file-system', () => require('../../../test/utils/mockDownloadFileSystem'));
+jest.mock('expo-file-system', () => require('../../../test/utils/mockFileSystem'));
 jest.mock('expo-crypto', () => ({
   CryptoDigestAlgorithm: { SHA256: 'SHA-256' },
   digest: (algorithm, bytes) => require('node:crypto').subtle.digest(algorithm, bytes),
