@@ -1,26 +1,39 @@
+import { useRef } from 'react';
 import { ScrollView, StyleSheet } from 'react-native';
 import { SPACING } from '../config/theme';
 import Button from './Button';
 import FixedBar from './FixedBar';
 
+/** Leaves the end of the previous chip visible. */
+const SELECTED_CHIP_INSET = 48;
+
 /** One choice among `options` of `{ value, label }`, in a row that scrolls sideways. */
-const FilterChips = ({ label, options, value, onChange }) => (
-  <FixedBar role="radiogroup" aria-label={label}>
-    <ScrollView horizontal showsHorizontalScrollIndicator={false} contentContainerStyle={styles.row}>
-      {options.map((option) => (
-        <Button
-          key={option.label}
-          role="radio"
-          aria-checked={option.value === value}
-          size="small"
-          variant={option.value === value ? 'primary' : 'tonal'}
-          label={option.label}
-          onPress={() => onChange(option.value)}
-        />
-      ))}
-    </ScrollView>
-  </FixedBar>
-);
+const FilterChips = ({ label, options, value, onChange }) => {
+  const scrollViewRef = useRef(null);
+
+  // A restored `value` can belong to a chip outside the viewport, which would hide that a filter applies.
+  const scrollToChip = ({ nativeEvent }) =>
+    scrollViewRef.current?.scrollTo({ x: Math.max(0, nativeEvent.layout.x - SELECTED_CHIP_INSET), animated: false });
+
+  return (
+    <FixedBar role="radiogroup" aria-label={label}>
+      <ScrollView ref={scrollViewRef} horizontal showsHorizontalScrollIndicator={false} contentContainerStyle={styles.row}>
+        {options.map((option) => (
+          <Button
+            key={option.label}
+            role="radio"
+            aria-checked={option.value === value}
+            size="small"
+            variant={option.value === value ? 'primary' : 'tonal'}
+            label={option.label}
+            onLayout={option.value === value ? scrollToChip : undefined}
+            onPress={() => onChange(option.value)}
+          />
+        ))}
+      </ScrollView>
+    </FixedBar>
+  );
+};
 
 const styles = StyleSheet.create({
   row: { gap: SPACING.sm, paddingBottom: SPACING.sm, paddingHorizontal: SPACING.lg },

@@ -1,4 +1,5 @@
-import { screen } from '@testing-library/react-native';
+import { fireEvent, screen } from '@testing-library/react-native';
+import { ScrollView } from 'react-native';
 import { expectSafetyControls, openLocalPlants, POISON_LINE_LABEL, queryPartUsed } from '../utils/plantActions';
 import { createTestServices, emitDeviceEvent, pressButton, pressControl, queryButton, renderApp, restartApp } from '../utils/renderApp';
 
@@ -45,6 +46,12 @@ describe('the list', () => {
     await openLocalPlants();
 
     expect(queryButton('Zona: Baleares')).toBeOnTheScreen();
+  });
+
+  test('scrolls the selected terrain into view', () => {
+    fireEvent(screen.getByRole('radio', { name: 'Todo', checked: true }), 'layout', { nativeEvent: { layout: { x: 448 } } });
+
+    expect(ScrollView.prototype.scrollTo).toHaveBeenLastCalledWith({ x: 400, animated: false });
   });
 
   test.each([
