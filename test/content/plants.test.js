@@ -7,6 +7,7 @@ import { PLANT_REGIONS } from '../../src/content/plants/regions';
 import { PLANT_TERRAINS } from '../../src/content/plants/terrains';
 import { PLANT_USES, POISON_LABELS } from '../../src/content/plants/uses';
 import { loadTowns } from '../../src/helpers/geo/geodata';
+import { getGuide } from '../../src/helpers/guides/guideLookup';
 import { listLocalPlants } from '../../src/helpers/plants/localPlants';
 import { getPlant } from '../../src/helpers/plants/plantLookup';
 import { listTerrains } from '../../src/helpers/plants/plantRegions';
@@ -96,4 +97,10 @@ test('every plate and key drawing resolves', () => {
 
 test('every fruiting species has a photo source', () => {
   expect(findIds((plant) => COMMONS_SOURCES[plant.id]?.length > 0)).toEqual(findIds((plant) => plant.hasFruit));
+});
+
+test.each(['es', 'en'])('the poisoning guide has a %s choice for an eaten plant, which leads to the emergency call', (language) => {
+  const plantChoice = getGuide('poisoning').steps[0].choices.find(({ label }) => label[language].includes('plant'));
+
+  expect(plantChoice?.stepId).toBe('call-emergency');
 });

@@ -142,8 +142,8 @@ export default {
   },
   sources: ['poison-service', 'nhs'],
   whenToCall: {
-    es: 'Llama al {emergencyNumber} si no responde, respira mal o convulsiona, si tomó mucho o a propósito, o si comió setas dudosas, aunque no note nada. En los demás casos, llama al Servicio de Información Toxicológica de España, abierto las 24 horas.',
-    en: 'Call {emergencyNumber} if they are unresponsive, breathless or fitting, took a lot or took it on purpose, or ate doubtful mushrooms, even with no symptoms. Otherwise call the Poison Information Service in Spain, open 24 hours.',
+    es: 'Llama al {emergencyNumber} si no responde, respira mal o convulsiona, si tomó mucho o a propósito, o si comió setas dudosas o una planta venenosa, aunque no note nada. En los demás casos, llama al Servicio de Información Toxicológica de España, abierto las 24 horas.',
+    en: 'Call {emergencyNumber} if they are unresponsive, breathless or fitting, took a lot or took it on purpose, or ate doubtful mushrooms or a poisonous plant, even with no symptoms. Otherwise call the Poison Information Service in Spain, open 24 hours.',
   },
   ifNoAnswer: {
     es: 'Prueba los dos números y manda a alguien al centro de salud. Si no consigues ayuda, lleva a la persona a urgencias con el envase, sin esperar a que se encuentre mal.',
@@ -176,7 +176,7 @@ export default {
         UNRESPONSIVE_CHOICE,
         { label: { es: 'Respira mal, convulsiona o se adormece', en: 'Breathless, fitting or drowsy' }, stepId: 'call-emergency' },
         {
-          label: { es: 'Tomó setas, mucha cantidad o a propósito', en: 'Mushrooms, a large amount or on purpose' },
+          label: { es: 'Setas, plantas, mucha cantidad o a propósito', en: 'Mushrooms, plants, a lot or on purpose' },
           stepId: 'call-emergency',
         },
         { label: { es: 'Tragó una pila de botón o imanes', en: 'Swallowed a button battery or magnets' }, stepId: 'go-to-hospital' },
@@ -188,8 +188,8 @@ export default {
       type: 'action',
       title: { es: 'Llama al {emergencyNumber} con el altavoz', en: 'Call {emergencyNumber} on speaker' },
       text: {
-        es: 'Llama aunque parezca estar bien. Algunas medicinas y las setas hacen daño horas después.',
-        en: 'Call even if they seem well. Some medicines and mushrooms do their harm hours later.',
+        es: 'Llama aunque parezca estar bien. Algunas medicinas, setas y plantas hacen daño horas después.',
+        en: 'Call even if they seem well. Some medicines, mushrooms and plants do their harm hours later.',
       },
       illustrationId: 'call-emergency',
       durationSeconds: 6,
