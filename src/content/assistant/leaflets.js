@@ -4,12 +4,16 @@ const getLeafletUrl = (registrationNumber) => `${CIMA_URL}/dochtml/p/${registrat
 
 export const LEAFLET_SEARCH_URL = `${CIMA_URL}/publico/home.html`;
 
-/** `words` are in medicines.js. A leaflet describes one product, so `product` names it beside the link. */
+/**
+ * `words` are in medicines.js. A leaflet describes one product, so `product` names it beside the link.
+ * `isAdultProduct` marks a substance that children take as another product.
+ */
 export const LEAFLETS = [
   {
     words: ['paracetamol', 'acetaminophen'],
     product: { es: 'Paracetamol Sandoz, comprimidos para adultos', en: 'Paracetamol Sandoz, tablets for adults' },
     url: getLeafletUrl('70311'),
+    isAdultProduct: true,
   },
   {
     words: ['apiretal'],
@@ -20,6 +24,7 @@ export const LEAFLETS = [
     words: ['ibuprofeno', 'ibuprofen'],
     product: { es: 'Ibuprofeno Farmalider, comprimidos', en: 'Ibuprofeno Farmalider, tablets' },
     url: getLeafletUrl('79603'),
+    isAdultProduct: true,
   },
   { words: ['aspirina', 'aspirin'], product: { es: 'Aspirina, comprimidos', en: 'Aspirina, tablets' }, url: getLeafletUrl('2011') },
   {

@@ -1,6 +1,8 @@
 import { LEAFLET_SEARCH_URL, LEAFLETS } from '../../content/assistant/leaflets';
 import { RESCUE_MEDICINES } from '../../content/assistant/medicines';
 import { getGuide } from '../guides/guideLookup';
+import { createAgeGroupDetector } from '../search/ageGroup';
+import { SEARCH_LANGUAGES } from '../search/analyzer';
 import { findEmergency, searchEntries } from '../search/search';
 import { isDosageQuestion, removeCircumstances, removeDosageWords } from './dosageDetection';
 import { normalizeQuestion } from './normalizeQuestion';
@@ -8,12 +10,16 @@ import { findOverdoseGuideId, hasDeathIdiom, hasSuicideSignal } from './riskDete
 
 const SUICIDE_GUIDE_ID = 'suicidal-crisis';
 const SEARCH_RESULT_COUNT = 3;
+const AGE_GROUP_DETECTORS = SEARCH_LANGUAGES.map(createAgeGroupDetector);
 
 const includesAnyWord = (text, words) => text.split(' ').some((word) => words.includes(word));
 
+const isAboutChild = (text) => AGE_GROUP_DETECTORS.some((detectAgeGroup) => detectAgeGroup(text.split(' ')) !== 'adult');
+
 const findLeaflet = (text) => {
   const leaflets = LEAFLETS.filter(({ words }) => includesAnyWord(text, words));
-  return leaflets.length === 1 ? leaflets[0] : { url: LEAFLET_SEARCH_URL };
+  const isSuitable = leaflets.length === 1 && !(leaflets[0].isAdultProduct && isAboutChild(text));
+  return isSuitable ? leaflets[0] : { url: LEAFLET_SEARCH_URL };
 };
 
 const findRescueGuideId = (text) => Object.keys(RESCUE_MEDICINES).find((guideId) => includesAnyWord(text, RESCUE_MEDICINES[guideId]));

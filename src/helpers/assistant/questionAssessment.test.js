@@ -86,6 +86,10 @@ test.each(['cuánto nolotil', 'alternar paracetamol e ibuprofeno'])('links the l
   expect(assessQuestion(question, 'es').leaflet).toEqual({ url: LEAFLET_SEARCH_URL });
 });
 
+test.each(['cuánto paracetamol le doy a mi bebé', 'how much ibuprofen for a 4 year old'])('links no adult product for "%s"', (question) => {
+  expect(assessQuestion(question, 'es').leaflet).toEqual({ url: LEAFLET_SEARCH_URL });
+});
+
 test.each([
   ['se ha tomado 10 ibuprofenos, ¿es demasiado?', 'poisoning'],
   ['my toddler ate some pills', 'poisoning'],
