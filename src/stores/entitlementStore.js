@@ -18,7 +18,7 @@ export const createEntitlementStore = ({ billing, clock, keyValueStore }) => {
 
     /** `status` may come from the store's cache. If it would revoke or extend, it is read again once the store is known to be reachable. */
     const verifyStatus = async (status) => {
-      if (!isRevokedOrExtended(get(), status, clock.getCurrentTime())) return status;
+      if (!isRevokedOrExtended(get(), status)) return status;
       await billing.assertReachable();
       return billing.getStatus();
     };

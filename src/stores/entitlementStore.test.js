@@ -84,7 +84,6 @@ describe('reachability check', () => {
       ['a first purchase', FREE_STATUS, MONTHLY_STATUS],
       ['an unchanged subscription', MONTHLY_STATUS, MONTHLY_STATUS],
       ['unchanged lifetime', LIFETIME_STATUS, LIFETIME_STATUS],
-      ['the end of a subscription that is already locked', LAPSED_STATUS, FREE_STATUS],
     ])('does not run for %s', async (_description, savedStatus, reportedStatus) => {
       await setStatuses(savedStatus, reportedStatus);
 
@@ -96,6 +95,7 @@ describe('reachability check', () => {
 
     test.each([
       ['revoking a subscription', MONTHLY_STATUS, FREE_STATUS],
+      ['revoking a locked subscription', LAPSED_STATUS, FREE_STATUS],
       ['revoking lifetime', LIFETIME_STATUS, FREE_STATUS],
       ['replacing lifetime with a subscription', LIFETIME_STATUS, MONTHLY_STATUS],
       ['extending a subscription', MONTHLY_STATUS, RENEWED_STATUS],

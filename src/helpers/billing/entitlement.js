@@ -18,11 +18,9 @@ export const createEntitlement = (status, lastVerifiedAt) => ({ ...status, tier:
 export const isEntitlementActive = ({ tier, plan, expiresAt }, currentTime) =>
   tier === 'paid' && (plan === 'lifetime' || currentTime <= expiresAt + GRACE_PERIOD_MS);
 
-/** Whether saving `status` would revoke an active `entitlement`, or change the plan or expiry of a paid one. */
-export const isRevokedOrExtended = (entitlement, status, currentTime) => {
-  if (status.plan === null) return isEntitlementActive(entitlement, currentTime);
-  return entitlement.tier === 'paid' && (status.plan !== entitlement.plan || status.expiresAt !== entitlement.expiresAt);
-};
+/** Whether saving `status` would change the plan or expiry of a paid `entitlement`, even one past its grace period. */
+export const isRevokedOrExtended = (entitlement, status) =>
+  entitlement.tier === 'paid' && (status.plan !== entitlement.plan || status.expiresAt !== entitlement.expiresAt);
 
 /** Whether the subscription period has ended since the store last answered. */
 export const isRenewalUnverified = ({ expiresAt, lastVerifiedAt }, currentTime) =>
