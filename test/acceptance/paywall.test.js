@@ -175,6 +175,15 @@ describe('Restore', () => {
 
     expect(screen.getByRole('alert')).toHaveTextContent(/no tiene ninguna compra activa/);
   });
+
+  test('clears its connection error once the products load', async () => {
+    await openPaywall({ isOnline: false });
+    await pressRestore();
+
+    await connectToStore(services);
+
+    expect(screen.queryByRole('alert')).toBeNull();
+  });
 });
 
 describe('a subscriber', () => {

@@ -14,8 +14,8 @@ export const usePaywall = () => {
   const activePlanId = useAppStore('entitlement', (state) => (state.isUnlocked ? state.plan : null));
   const [initialPlanId] = useState(activePlanId);
   const [selectedPlanId, selectPlan] = useState(null);
-  const { products: storeProducts, failureReason, reloadProducts } = useProducts();
-  const purchaseFlow = usePurchaseFlow();
+  const { clearConnectionError, ...purchaseFlow } = usePurchaseFlow();
+  const { products: storeProducts, failureReason, reloadProducts } = useProducts({ onLoad: clearConnectionError });
 
   const isComplete = purchaseFlow.outcome === 'unlocked' || (activePlanId !== null && activePlanId !== initialPlanId);
   const closePaywall = useEffectEvent(() => {

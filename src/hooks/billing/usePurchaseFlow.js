@@ -3,6 +3,8 @@ import { useRef, useState } from 'react';
 import { BILLING_TIMEOUT_MS } from '../../config/billing';
 import { useAppStore } from '../../context/StoresContext';
 
+const CONNECTION_ERRORS = ['timeout', 'unavailable'];
+
 /** `outcome` is null, 'waiting', 'timeout' or what the entitlement store resolved the last purchase or restore to. */
 export const usePurchaseFlow = () => {
   const { purchasePlan, restorePurchases } = useAppStore('entitlement');
@@ -25,5 +27,6 @@ export const usePurchaseFlow = () => {
     outcome,
     startPurchase: (planId) => runRequest(() => purchasePlan(planId)),
     startRestore: () => runRequest(restorePurchases),
+    clearConnectionError: () => setOutcome((value) => (CONNECTION_ERRORS.includes(value) ? null : value)),
   };
 };
