@@ -1,4 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
+import { listDependantContacts } from '../../helpers/carer-mode/dependantContacts';
 import { useTranslation } from '../../hooks/useTranslation';
 import Button from '../Button';
 import ContactRow from '../family/ContactRow';
@@ -12,9 +13,7 @@ const DependantList = ({ family }) => {
   const navigation = useNavigation();
   const { translate } = useTranslation();
   const dependants = family.persons.filter((person) => person.isDependant);
-  const contacts = family.contacts.filter((contact) =>
-    dependants.some((person) => person.id === contact.personId || person.emergencyContactIds.includes(contact.id))
-  );
+  const contacts = listDependantContacts(dependants, family.contacts);
 
   return (
     <>

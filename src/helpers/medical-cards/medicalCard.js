@@ -1,12 +1,16 @@
 import { formatLongDate, getCalendarDate } from '../dates/calendarDate';
 
-/** Returns the person with `contacts` in calling order and `insurances`, or null when `family` has no such person. */
+/** Returns the emergency contacts of `person` in calling order. */
+export const listEmergencyContacts = (person, contacts) =>
+  person.emergencyContactIds.flatMap((contactId) => contacts.filter(({ id }) => id === contactId));
+
+/** Returns the person with `contacts` and `insurances`, or null when `family` has no such person. */
 export const getMedicalCard = ({ persons, contacts, insurances }, personId) => {
   const person = persons.find(({ id }) => id === personId);
   if (!person) return null;
   return {
     ...person,
-    contacts: person.emergencyContactIds.flatMap((contactId) => contacts.filter(({ id }) => id === contactId)),
+    contacts: listEmergencyContacts(person, contacts),
     insurances: insurances.filter((insurance) => insurance.personId === personId),
   };
 };
