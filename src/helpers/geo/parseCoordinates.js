@@ -4,7 +4,7 @@ const ANGLE = String.raw`([+-]?)\s*${NUMBER}(?:\s*°(?:\s*${NUMBER}\s*'(?:\s*${N
 const createAxisPattern = (hemispheres) => String.raw`(?:([${hemispheres}])\s*)?${ANGLE}(?:\s*([${hemispheres}]))?`;
 
 /** O is the Spanish letter for west. */
-const PAIR_PATTERN = new RegExp(String.raw`^${createAxisPattern('NS')}(?:[\s,;/]+|(?<=[NS]))${createAxisPattern('EWO')}$`);
+const PAIR_PATTERN = new RegExp(String.raw`^${createAxisPattern('NS')}(?:[\s,;/]+|(?<=[NS])|(?<=\.\d+)(?=-))${createAxisPattern('EWO')}$`);
 const AXIS_GROUP_COUNT = 6;
 
 const UNMARKED_ANGLE_PATTERN = new RegExp(String.raw`(?<![\d.])(\d+) ${NUMBER}(?: ${NUMBER})?`, 'g');
