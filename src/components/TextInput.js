@@ -2,12 +2,22 @@ import { useState } from 'react';
 import { TextInput as NativeTextInput, StyleSheet } from 'react-native';
 import { getMaxFontScale, RADIUS, SPACING, TOUCH_TARGET, TYPOGRAPHY } from '../config/theme';
 import { useTheme } from '../hooks/useTheme';
+import { useTranslation } from '../hooks/useTranslation';
 
-const TextInput = ({ isInvalid = false, style, ...inputProps }) => {
+/** With `onNext`, the return key calls it and the keyboard stays open. */
+const TextInput = ({ isInvalid = false, onNext, style, ...inputProps }) => {
   const { colors, isDark } = useTheme();
+  const { translate } = useTranslation();
   const [isFocused, setIsFocused] = useState(false);
   const validBorderColor = isFocused ? colors.primary : colors.textMuted;
   const borderColor = isInvalid ? colors.warning : validBorderColor;
+  const returnKeyProps = onNext && {
+    enterKeyHint: 'next',
+    // iOS number pads have no return key. React Native adds a toolbar button, labelled in English by default.
+    inputAccessoryViewButtonLabel: translate('forms.next'),
+    submitBehavior: 'submit',
+    onSubmitEditing: onNext,
+  };
 
   return (
     <NativeTextInput
@@ -22,6 +32,7 @@ const TextInput = ({ isInvalid = false, style, ...inputProps }) => {
         { backgroundColor: colors.surface, borderColor, color: colors.text, outlineColor: borderColor },
         style,
       ]}
+      {...returnKeyProps}
       {...inputProps}
     />
   );

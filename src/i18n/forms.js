@@ -1,5 +1,6 @@
 export default {
   save: { es: 'Guardar', en: 'Save' },
+  next: { es: 'Siguiente', en: 'Next' },
   optional: { es: 'opcional', en: 'optional' },
   discardTitle: { es: '¿Salir sin guardar?', en: 'Leave without saving?' },
   discardMessage: { es: 'Se perderán los cambios que has hecho.', en: 'Your changes will be lost.' },

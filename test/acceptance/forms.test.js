@@ -34,7 +34,7 @@ test('scrolls to the first invalid field', async () => {
 
   await pressButton('Guardar');
 
-  expect(ScrollView.prototype.scrollTo).toHaveBeenLastCalledWith({ y: 120 });
+  expect(ScrollView.prototype.scrollTo).toHaveBeenLastCalledWith({ y: 120, animated: false });
 });
 
 test('clears an error once the field is corrected', async () => {

@@ -1,7 +1,7 @@
 import { screen } from '@testing-library/react-native';
 import { queryPaywall } from '../utils/billingActions';
 import { createSampleServices, openFamilyTab } from '../utils/familyActions';
-import { fillFields } from '../utils/formActions';
+import { fillFields, pressReturnKey } from '../utils/formActions';
 import { advanceTime, createTestServices, emitDeviceEvent, pressButton, pressControl } from '../utils/renderApp';
 
 const openSampleCard = async (entitlement) => {
@@ -49,6 +49,16 @@ describe('medical cards', () => {
     ];
     const texts = screen.getAllByText(/./).map((element) => element.props.children);
     expect(texts.filter((text) => expectedTexts.includes(text))).toEqual(expectedTexts);
+  });
+
+  test('the return key focuses the next input, and does not skip a choice', async () => {
+    await openNewCardForm();
+    await fillFields({ 'Alergias 1': 'penicilina' });
+
+    expect(await pressReturnKey('Nombre y apellidos')).toBe('Alergias 1');
+    expect(await pressReturnKey('Alergias 1')).toBe('Alergias 2');
+    expect(await pressReturnKey('Alergias 2')).toBe('Año de nacimiento');
+    expect(await pressReturnKey('Año de nacimiento')).toBeUndefined();
   });
 
   test('rejects a future birth year', async () => {

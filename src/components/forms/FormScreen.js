@@ -41,7 +41,8 @@ const FormScreen = ({ title, fields, record, saveRecord, deletion, onSaved, onDe
 
   const showFirstError = (errors) => {
     const field = fields.find(({ name }) => errors[name]);
-    scrollViewRef.current?.scrollTo({ y: fieldOffsetsRef.current.get(field.name) });
+    // The form also focuses the input, which would interrupt an animated scroll and leave the label off screen.
+    scrollViewRef.current?.scrollTo({ y: fieldOffsetsRef.current.get(field.name), animated: false });
     AccessibilityInfo.announceForAccessibility(`${translate(field.labelKey)}: ${translate(errors[field.name].message, field)}`);
   };
 
@@ -57,9 +58,9 @@ const FormScreen = ({ title, fields, record, saveRecord, deletion, onSaved, onDe
     <FormProvider {...form}>
       <Screen title={title} scrollViewRef={scrollViewRef} footer={<Button label={translate('forms.save')} onPress={submitForm} />}>
         {children}
-        {fields.map((field) => (
+        {fields.map((field, index) => (
           <View key={field.name} onLayout={({ nativeEvent }) => fieldOffsetsRef.current.set(field.name, nativeEvent.layout.y)}>
-            <FormField field={field} />
+            <FormField field={field} nextField={fields[index + 1]} />
           </View>
         ))}
         {trailingContent}
