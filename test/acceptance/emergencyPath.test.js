@@ -1,4 +1,6 @@
 import { screen } from '@testing-library/react-native';
+import { StatusBar } from 'expo-status-bar';
+import { MAX_FIXED_BAR_FONT_SCALE } from '../../src/config/theme';
 import { startCompressions, waitForStep } from '../utils/guideActions';
 import { createTestServices, pressButton, renderApp } from '../utils/renderApp';
 
@@ -52,6 +54,17 @@ describe('after a screen throws', () => {
     await pressButton('Llamar al 112');
 
     expect(services.linking.dialledNumbers).toEqual(['112']);
+  });
+
+  test('the error screen limits the font scale of a notice, which does not scroll', async () => {
+    services.linking.setIsFailing(true);
+    await pressButton('Llamar al 112');
+
+    expect(screen.getByText(/^La llamada no ha empezado/)).toHaveProp('maxFontSizeMultiplier', MAX_FIXED_BAR_FONT_SCALE);
+  });
+
+  test('the error screen sets the status bar style from the theme', () => {
+    expect(screen.UNSAFE_getByType(StatusBar).props.style).toBe('dark');
   });
 
   test('retry returns to Home', async () => {
