@@ -1,4 +1,5 @@
 import { screen } from '@testing-library/react-native';
+import { ScrollView } from 'react-native';
 import { startBlackout } from '../utils/blackoutActions';
 import { advanceTime, pressButton, pressControl } from '../utils/renderApp';
 import { getScreenColor, openTool, sampleSignal, sendMorseMessage, typeMorseMessage } from '../utils/toolActions';
@@ -54,6 +55,13 @@ describe('with the camera permission', () => {
 
     expect(await sampleSignal(services.torch.isLit, 30)).toBe('#_###___#_______###___________');
     expect(services.torch.isCameraRunning()).toBe(false);
+  });
+
+  test('sending resets the scroll offset', async () => {
+    ScrollView.prototype.scrollTo.mockClear();
+    await sendMorseMessage('sos');
+
+    expect(ScrollView.prototype.scrollTo).toHaveBeenCalledWith({ y: 0, animated: false });
   });
 
   test('it sends by sound without the torch', async () => {

@@ -4,14 +4,15 @@ import { useTranslation } from '../../hooks/useTranslation';
 import MorseCode from './MorseCode';
 import ToolStatus from './ToolStatus';
 
-const MAX_WORD_LENGTHS = { regular: 10, largeText: 4 };
+/** A digit has five symbols and can fill a row. A 320-point phone shows four rows, or three with large text. */
+const MAX_SYMBOL_COUNTS = { regular: 24, largeText: 15 };
 
 /** Shows only the word that `segment` belongs to, so that the current letter stays in view in a long message. */
 const MorseProgress = ({ letters, segment }) => {
   const { translate } = useTranslation();
-  const maxWordLength = useIsLargeText() ? MAX_WORD_LENGTHS.largeText : MAX_WORD_LENGTHS.regular;
+  const maxSymbolCount = useIsLargeText() ? MAX_SYMBOL_COUNTS.largeText : MAX_SYMBOL_COUNTS.regular;
   const { letterIndex, symbolIndex } = segment ?? { letterIndex: 0, symbolIndex: -1 };
-  const word = groupWords(letters, maxWordLength).findLast(({ startIndex }) => startIndex <= letterIndex);
+  const word = groupWords(letters, maxSymbolCount).findLast(({ startIndex }) => startIndex <= letterIndex);
 
   return (
     <ToolStatus

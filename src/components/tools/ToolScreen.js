@@ -6,7 +6,7 @@ import HeaderCallButton from '../emergency-call/HeaderCallButton';
 import FavouriteButton from '../favourites/FavouriteButton';
 import Screen from '../Screen';
 
-const ToolScreen = ({ toolId, footer, children }) => {
+const ToolScreen = ({ toolId, footer, scrollViewRef, children }) => {
   const { localize } = useTranslation();
   const headerActions = (
     <View style={styles.headerActions}>
@@ -16,7 +16,7 @@ const ToolScreen = ({ toolId, footer, children }) => {
   );
 
   return (
-    <Screen title={localize(getTool(toolId).title)} headerAction={headerActions} footer={footer}>
+    <Screen title={localize(getTool(toolId).title)} headerAction={headerActions} footer={footer} scrollViewRef={scrollViewRef}>
       {children}
     </Screen>
   );

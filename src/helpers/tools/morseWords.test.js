@@ -9,8 +9,12 @@ test('groups letters by word', () => {
   expect(groupWords(LETTERS).map(formatWord)).toEqual(['0:2', '1:HERIDOS', '8:YA']);
 });
 
-test('splits a word longer than maxLength', () => {
-  expect(groupWords(LETTERS, 4).map(formatWord)).toEqual(['0:2', '1:HERI', '5:DOS', '8:YA']);
+test('splits a word with more symbols than maxSymbolCount', () => {
+  expect(groupWords(LETTERS, 10).map(formatWord)).toEqual(['0:2', '1:HERI', '5:DOS', '8:YA']);
+});
+
+test('counts five symbols for each digit', () => {
+  expect(groupWords(encodeMorse('600100900').letters, 24).map(formatWord)).toEqual(['0:6001', '4:0090', '8:0']);
 });
 
 test('keeps an incomplete last word', () => {

@@ -1,4 +1,4 @@
-import { useState } from 'react';
+import { useEffect, useRef, useState } from 'react';
 import Section from '../../components/Section';
 import SegmentedControl from '../../components/SegmentedControl';
 import SwitchRow from '../../components/SwitchRow';
@@ -22,6 +22,12 @@ const MorseScreen = () => {
   const light = useLightSource();
   const hasSound = output === 'sound';
   const signal = useSignal({ letters: message.letters, lightSource: hasSound ? null : light.source, hasSound, isRepeating });
+  const scrollViewRef = useRef(null);
+
+  // The editor's scroll offset would hide the current letter.
+  useEffect(() => {
+    if (signal.isRunning) scrollViewRef.current.scrollTo({ y: 0, animated: false });
+  }, [signal.isRunning]);
 
   const outputOptions = [
     { value: 'light', label: translate('tools.lightOutput') },
@@ -38,7 +44,7 @@ const MorseScreen = () => {
 
   return (
     <ScreenLight mode={signal.screenLightMode}>
-      <ToolScreen toolId="morse" footer={footer}>
+      <ToolScreen toolId="morse" footer={footer} scrollViewRef={scrollViewRef}>
         {signal.hasSoundFailed && <SoundFailureBanner />}
         {signal.isRunning ? (
           <MorseProgress letters={message.letters} segment={signal.segment} />
@@ -47,8 +53,8 @@ const MorseScreen = () => {
             <MorseEditor message={message} />
             <Section title={translate('tools.output')}>
               <SegmentedControl label={translate('tools.output')} options={outputOptions} value={output} onChange={setOutput} />
-              <SwitchRow icon="repeat" label={translate('tools.repeat')} value={isRepeating} onChange={setIsRepeating} />
               {!hasSound && <LightSourceControl light={light} />}
+              <SwitchRow icon="repeat" label={translate('tools.repeat')} value={isRepeating} onChange={setIsRepeating} />
             </Section>
           </>
         )}
