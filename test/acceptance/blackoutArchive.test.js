@@ -2,6 +2,7 @@ import { screen } from '@testing-library/react-native';
 import { THEMES } from '../../src/config/theme';
 import { openBlackout, resumeAppAfterHours, startBlackout, WATER_TASK_TITLE } from '../utils/blackoutActions';
 import { getCheckbox, pressButton, pressControl, restartApp, toggleTask } from '../utils/renderApp';
+import { openTool } from '../utils/toolActions';
 
 const EVENT_TITLE = '15 de marzo de 2027, 12:00';
 
@@ -79,6 +80,15 @@ test('an archived event can be read after a restart', async () => {
 
   expect(screen.getByText('15 de marzo de 2027, 17:00')).toBeOnTheScreen();
   expect(screen.getByText(WATER_TASK_TITLE)).toBeOnTheScreen();
+});
+
+test('the history opens while the flashlight is on', async () => {
+  await openTool('Linterna');
+  await pressButton('Volver');
+  await pressButton('Modo apagón');
+  await pressButton('Apagones anteriores');
+
+  expect(screen.getByText('Ningún apagón guardado')).toBeOnTheScreen();
 });
 
 test('confirming the dialog deletes the event permanently', async () => {

@@ -33,12 +33,16 @@ const BlackoutScreen = ({ navigation }) => {
     setSelectedPhase(getPhaseAt(currentTime - startedAt));
   };
 
-  // A third button, the flashlight's off button, would truncate the title.
+  const historyButtonProps = {
+    icon: 'history',
+    label: translate('blackout.historyTitle'),
+    onPress: () => navigation.navigate('BlackoutHistory'),
+  };
+
+  // A third header button would truncate the title, so the flashlight's off button moves the history button below the checklist.
   const headerActions = (
     <>
-      {!isFlashlightOn && (
-        <IconButton icon="history" label={translate('blackout.historyTitle')} onPress={() => navigation.navigate('BlackoutHistory')} />
-      )}
+      {!isFlashlightOn && <IconButton {...historyButtonProps} />}
       <HeaderCallButton />
     </>
   );
@@ -69,6 +73,7 @@ const BlackoutScreen = ({ navigation }) => {
       )}
       <SegmentedControl label={translate('blackout.phases')} options={phaseOptions} value={selectedPhase.id} onChange={selectPhase} />
       <PhaseChecklist key={selectedPhase.id} phase={selectedPhase} />
+      {isFlashlightOn && <Button variant="tonal" {...historyButtonProps} />}
     </Screen>
   );
 };
