@@ -1,4 +1,13 @@
 export const MAX_ACCURACY_METERS = 50;
 
+/** Retrace points this far along the way back. */
+export const LOOKAHEAD_METERS = 20;
+
+/** Passes at most this far apart may be the same path, recorded with another GPS error. */
+export const SAME_PATH_METERS = 15;
+
+/** A sharper turn is a U-turn. */
+export const MAX_JUNCTION_TURN_DEGREES = 135;
+
 /** The topic of the database writes that add points to a recording. */
 export const TRACK_POINTS_TOPIC = 'trackPoints';

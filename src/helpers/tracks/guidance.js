@@ -1,20 +1,15 @@
 import { getDistance, getGreatCircleBearing } from 'geolib';
+import { LOOKAHEAD_METERS, MAX_JUNCTION_TURN_DEGREES, SAME_PATH_METERS } from '../../config/tracks';
 import { getShortestRotation } from '../geo/bearing';
 import { getPlanarDistance, projectToPlane } from './plane';
 import { getPointAtOffset, listPasses } from './segments';
+import { createShortcutLookup } from './shortcuts';
 
 // Each status has a wider exit than entry, so that GPS noise does not toggle it.
 const ARRIVAL_METERS = { entry: 15, exit: 30 };
 const ON_TRACK_METERS = { entry: 15, exit: 30 };
 
-const LOOKAHEAD_METERS = 20;
 const COURSE_STEP_METERS = 20;
-
-/** A pass at most this much farther than the nearest one may be the same path, recorded with another GPS error. */
-const SAME_PATH_METERS = 15;
-
-/** A sharper turn is a U-turn. */
-const MAX_JUNCTION_TURN_DEGREES = 135;
 
 const getTarget = (segments, pass) => getPointAtOffset(segments, pass.offset - LOOKAHEAD_METERS);
 
@@ -67,7 +62,7 @@ const selectPass = ({ segments, passes, nearestPass, position, course, previous 
 /**
  * Returns the way from `position` to the start of `segments`. `previous` is the last result, or null.
  * - `status` 'offTrack': `target` is the nearest point of the line. 'onTrack': it lies LOOKAHEAD_METERS along the way back. Or 'arrived'.
- * - `bearing` and `targetMeters` lead to `target`; `remainingMeters` is measured along the track.
+ * - `bearing` and `targetMeters` lead to `target`; `remainingMeters` is measured along the track, without the loops that it omits.
  * - `gapStartOffset` is null unless the way back crosses an unrecorded stretch here.
  * - `course.bearing` is the direction of travel, or null until the user has moved.
  */
@@ -84,6 +79,7 @@ export const updateGuidance = (previous, segments, position) => {
     ? passes.find((candidate) => getDistance(candidate, nearestPass) <= SAME_PATH_METERS)
     : selectPass({ segments, passes, nearestPass, position, course, previous });
   const target = isOffTrack ? nearestPass : getTarget(segments, pass);
+  const getOmittedMeters = previous?.getOmittedMeters ?? createShortcutLookup(segments);
 
   return {
     status,
@@ -91,9 +87,10 @@ export const updateGuidance = (previous, segments, position) => {
     course,
     target,
     gapStartOffset,
+    getOmittedMeters,
     offset: pass.offset,
     bearing: getGreatCircleBearing(position, target),
     targetMeters: getDistance(position, target),
-    remainingMeters: pass.distanceM,
+    remainingMeters: Math.max(0, pass.distanceM - getOmittedMeters(pass.offset)),
   };
 };

@@ -17,6 +17,8 @@ const ROUTES = {
   corner: parseRoute('0,0 0,200 200,200'),
   crossing: parseRoute('0,0 0,300 100,300 100,200 -200,200'),
   deadEnd: parseRoute('0,0 0,400 0,200 150,200'),
+  deadEndAndLoop: parseRoute('0,0 300,0 300,200 300,0 500,0 500,100 400,100 400,-150'),
+  pastStart: parseRoute('0,0 0,400 0,-200'),
   doubleBack: parseRoute('0,0 0,500 6,500 6,300'),
   twoLaps: parseRoute('0,0 0,200 100,200 100,100 0,100 0,200 100,200'),
   switchback: parseRoute('0,0 200,0 200,20 0,20 0,40 200,40'),
@@ -114,4 +116,18 @@ test.each([
   );
 
   expect(Math.max(...distances)).toBeLessThan(expectedMeters * 1.15);
+});
+
+test.each([
+  ['corner', 400],
+  ['crossing', 400],
+  ['deadEnd', 350],
+  ['deadEndAndLoop', 550],
+  ['pastStart', 200],
+  ['gap', 900],
+  ['unrecordedReturn', 420],
+])('at the end of the %s route, remainingMeters is the %d m that the arrow leads along', (routeName, expectedMeters) => {
+  const { remainingMeters } = getGuidance(ROUTES[routeName], [ROUTES[routeName].at(-1)]);
+
+  expect(Math.abs(remainingMeters / expectedMeters - 1)).toBeLessThan(0.05);
 });
