@@ -31,7 +31,8 @@ export const extendLine = (line, points) => {
   let pendingPoints = [...line.pendingPoints];
 
   for (const point of points) {
-    const vertex = { ...point, ...projectToPlane(origin, point) };
+    const { x, y } = projectToPlane(origin, point);
+    const vertex = { lat: point.lat, lon: point.lon, t: point.t, distanceM: point.distanceM, x, y };
     vertex.isAfterGap = getPlanarDistance(pendingPoints.at(-1) ?? vertex, vertex) > MIN_GAP_METERS;
     pendingPoints.push(vertex);
     bounds = extendBounds(bounds, vertex);

@@ -1,7 +1,7 @@
 import { useEffect, useState } from 'react';
 import { TRACK_POINTS_TOPIC } from '../../config/tracks';
 import { useStores } from '../../context/StoresContext';
-import { listTrackPoints } from '../../db/trackRepository';
+import { listLinePoints } from '../../db/trackRepository';
 import { EMPTY_LINE, extendLine } from '../../helpers/tracks/trackLine';
 
 /** Touches and the recording's writes are handled between pages. */
@@ -22,7 +22,7 @@ export const useTrackLine = (trackId, { isLive = true } = {}) => {
     let line = EMPTY_LINE;
 
     const readPage = async (connection) => {
-      const points = await listTrackPoints(connection, trackId, { afterTime: line.tail.at(-1)?.t, maxCount: PAGE_SIZE });
+      const points = await listLinePoints(connection, trackId, { afterTime: line.tail.at(-1)?.t, maxCount: PAGE_SIZE });
       line = extendLine(line, points);
       return points.length;
     };
