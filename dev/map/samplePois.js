@@ -27,7 +27,7 @@ const AED_VARIANTS = [
 const FOUNTAIN_VARIANTS = [{}, { isUntreated: true }, { access: 'customers' }, {}];
 const HOSPITAL_VARIANTS = [
   { emergencyDepartment: 'present', address: 'Ronda de Muestra, 3' },
-  { isApproximate: true },
+  { isApproximate: true, address: 'Camino de Muestra, 8' },
   { emergencyDepartment: 'absent' },
 ];
 

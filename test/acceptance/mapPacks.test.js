@@ -102,6 +102,18 @@ test('the map shows the tiles of a pack as soon as it is downloaded', async () =
   expect(screen.queryByRole('button', { name: MELILLA_OFFER })).toBeNull();
 });
 
+test.each([
+  ['stalled', /^Descargando Melilla: 44/],
+  ['refused', 'Falló la descarga de Melilla'],
+])('the map shows the state of a %s download', async (hostMode, expectedName) => {
+  services.packs.setHostMode(hostMode);
+  await openMap(services);
+  await openManager(MELILLA_OFFER);
+  await downloadRegion('Melilla');
+  await pressButton('Volver');
+  expect(screen.getByRole('button', { name: expectedName })).toBeOnTheScreen();
+});
+
 describe('with an installed pack', () => {
   beforeEach(() => void services.packs.installPack('es-melilla'));
 

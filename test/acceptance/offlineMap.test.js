@@ -192,6 +192,28 @@ describe('data', () => {
     expect(queryButton('Descargar el mapa de Bizkaia')).toBeOnTheScreen();
   });
 
+  test('the offer names no region in a view of the whole country', async () => {
+    await openMap(createMapServices({ position: null }));
+
+    expect(screen.getByRole('button', { name: /^Descargar el mapa de/ })).toHaveAccessibleName('Descargar el mapa de tu zona');
+  });
+
+  test('says that the position is approximate', async () => {
+    const services = createMapServices();
+    services.permissions.setPermission('location', 'approximate');
+    await openMap(services);
+
+    expect(screen.getByText(/Tu ubicación es aproximada/)).toBeOnTheScreen();
+  });
+
+  test('says that the position is the last known one', async () => {
+    const services = createMapServices();
+    services.location.setLastKnownPosition({ ...MADRID, timestamp: Date.now() - 180000 });
+    await openMap(services);
+
+    expect(screen.getByText('El punto gris es tu última posición conocida')).toBeOnTheScreen();
+  });
+
   test('names the kinds that no source covers in the area in view', async () => {
     const services = await openMap();
     expect(screen.queryByText(/faltan datos/)).toBeNull();

@@ -1,4 +1,5 @@
 import { ScrollView, StyleSheet, useWindowDimensions } from 'react-native';
+import { MIN_LOCAL_ZOOM } from '../../config/offlineMap';
 import { POI_KINDS } from '../../config/poiKinds';
 import { SPACING, TOUCH_TARGET } from '../../config/theme';
 import { useUncoveredKinds } from '../../hooks/offline-map/useUncoveredKinds';
@@ -11,17 +12,21 @@ import RegionOffer from './RegionOffer';
 /** In a shorter window the notices reach down to the camera controls. */
 const MIN_FULL_WIDTH_WINDOW_HEIGHT = 760;
 
-/** Says what is missing from `viewport`. `tiles` is a result of useMapTiles, and `clusterQuery` of usePoiQuery. */
-const MapNotices = ({ viewport, tiles: { tileSource, missingRegion }, clusterQuery }) => {
+/** Says what is missing from `viewport`. `tiles` is a result of useMapTiles, `clusterQuery` of usePoiQuery and `location` of useLocation. */
+const MapNotices = ({ viewport, tiles: { tileSource, missingRegion }, clusterQuery, location }) => {
   const { localize, translate } = useTranslation();
   const isShortWindow = useWindowDimensions().height < MIN_FULL_WIDTH_WINDOW_HEIGHT;
+  const isLocalView = viewport.zoom >= MIN_LOCAL_ZOOM;
   const kindNames = useUncoveredKinds(viewport).map((kind) => localize(POI_KINDS[kind].pluralName).toLowerCase());
 
   return (
     <ScrollView style={[styles.container, isShortWindow && styles.narrow]}>
       <FixedBar style={styles.notices}>
-        {missingRegion && <RegionOffer region={missingRegion} />}
-        {!missingRegion && !tileSource && <MapNote message={translate('offlineMap.noRegion')} />}
+        {!isLocalView && !tileSource && <RegionOffer />}
+        {isLocalView && missingRegion && <RegionOffer region={missingRegion} />}
+        {isLocalView && !missingRegion && !tileSource && <MapNote message={translate('offlineMap.noRegion')} />}
+        {location.status === 'approximate' && <MapNote color="warningSurface" message={translate('location.approximate')} />}
+        {location.staleAge && <MapNote color="warningSurface" message={translate('offlineMap.stalePosition')} />}
         {kindNames.length > 0 && (
           <MapNote color="warningSurface" message={translate('offlineMap.uncoveredKinds', { kinds: kindNames.join(', ') })} />
         )}

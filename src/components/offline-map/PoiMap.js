@@ -68,7 +68,7 @@ const PoiMap = ({ targetPoi }) => {
       {camera.isReady && <KindToggles role="checkbox" checkedKinds={visibleKinds} onPress={toggleKind} />}
       <View style={[styles.frame, { backgroundColor: colors.surface, borderColor: colors.border }]}>
         <MapView {...camera.mapProps} tileSource={tiles.tileSource} markers={markers} lines={lines} fallback={fallback}>
-          <MapNotices viewport={camera.viewport} tiles={tiles} clusterQuery={clusterQuery} />
+          <MapNotices viewport={camera.viewport} tiles={tiles} clusterQuery={clusterQuery} location={location} />
           <CameraControls camera={camera} location={location} />
         </MapView>
       </View>
