@@ -103,6 +103,17 @@ test('retries a refused download with the current catalogue', async () => {
   expect(services.packs.requestedFileNames.at(-1)).toBe('plant-model-2.bin');
 });
 
+test("a download clears the catalogue's error once the host is back", async () => {
+  await openDownloads();
+  services.packs.setHostMode('unreachable');
+  await openDownloads(restartApp);
+  expect(screen.getByText(/No se ha podido consultar la lista/)).toBeOnTheScreen();
+
+  services.packs.setHostMode('working');
+  await pressPackButton('Descargar', DOWNLOAD_DURATION_MS);
+  expect(screen.queryByText(/No se ha podido consultar la lista/)).toBeNull();
+});
+
 test('says that the previous version works after a failed update', async () => {
   services.packs.installPack(PLANT_MODEL_PACK_ID, '0');
   services.packs.setHostMode('corrupt');

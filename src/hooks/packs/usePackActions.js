@@ -15,6 +15,8 @@ export const usePackActions = (pack) => {
       if (!entitlement.getState().isUnlocked) return navigation.navigate('Paywall');
       // The host may have replaced the file that the remembered catalogue names.
       if (pack.failureReason === 'refused') await packCatalogue.getState().refreshCatalogue();
+      // Clears the catalogue's error if the host is back, without delaying the download.
+      else if (packCatalogue.getState().status === 'failed') packCatalogue.getState().refreshCatalogue();
       const entry = packCatalogue.getState().entriesById[pack.id];
       if (entry) await packs.getState().downloadPack(entry);
     },
