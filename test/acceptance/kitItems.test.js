@@ -1,4 +1,5 @@
-import { screen } from '@testing-library/react-native';
+import { screen, within } from '@testing-library/react-native';
+import VirtualList from '../../src/components/VirtualList';
 import { submitForm } from '../utils/formActions';
 import { openKits, renderKitScreen } from '../utils/kitActions';
 import { getCheckbox, pressButton, pressControl, renderApp } from '../utils/renderApp';
@@ -76,6 +77,12 @@ describe('PDF', () => {
     await pressButton('Imprimir');
 
     expect(extractItemNames(services.pdf.printedDocuments[0]).slice(-3)).toEqual(['Agua', 'Radio', 'Pilas']);
+  });
+
+  test('the print button does not scroll with the items', async () => {
+    await renderKitScreen(ITEMS);
+
+    expect(within(screen.UNSAFE_getByType(VirtualList)).queryByRole('button', { name: 'Imprimir' })).toBeNull();
   });
 
   test('the PDF lists only the saved items', async () => {

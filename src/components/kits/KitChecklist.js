@@ -1,35 +1,21 @@
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { SPACING } from '../../config/theme';
-import { renderKitHtml } from '../../helpers/kits/kitHtml';
 import { useCurrentDate } from '../../hooks/useCurrentDate';
-import { useTranslation } from '../../hooks/useTranslation';
-import FixedBar from '../FixedBar';
-import PdfButtons from '../PdfButtons';
 import VirtualList from '../VirtualList';
 import KitItemRow from './KitItemRow';
-import KitProgress from './KitProgress';
+import KitToolbar from './KitToolbar';
 
 const KitChecklist = ({ list, items }) => {
-  const translator = useTranslation();
   const currentDate = useCurrentDate();
-
-  const pdfButtons = (
-    <View style={styles.actions}>
-      <PdfButtons title={list.name} createHtml={() => renderKitHtml({ list, items, currentDate }, translator)} />
-    </View>
-  );
 
   return (
     <>
-      <FixedBar style={styles.content}>
-        <KitProgress list={list} />
-      </FixedBar>
+      <KitToolbar list={list} items={items} currentDate={currentDate} />
       <VirtualList
         data={items}
         extraData={currentDate}
         keyExtractor={(item) => item.id}
         renderItem={({ item }) => <KitItemRow item={item} currentDate={currentDate} />}
-        ListFooterComponent={pdfButtons}
         contentContainerStyle={styles.content}
       />
     </>
@@ -38,7 +24,6 @@ const KitChecklist = ({ list, items }) => {
 
 const styles = StyleSheet.create({
   content: { paddingBottom: SPACING.sm, paddingHorizontal: SPACING.lg },
-  actions: { paddingTop: SPACING.md },
 });
 
 export default KitChecklist;
