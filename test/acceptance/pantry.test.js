@@ -111,7 +111,7 @@ describe('form', () => {
     await restartApp(services);
     await openPantry();
 
-    expect(screen.getByRole('button', { name: /^Agua/ })).toHaveTextContent(/22\/03\/2027.*Caduca en 7 días/);
+    expect(screen.getByRole('button', { name: /^Agua/ })).toHaveTextContent(/^Agua \(litros\)22\/03\/2027.*Caduca en 7 días/);
     expect(await readPantryItems(services)).toMatchObject([{ qty: 6, unit: 'litros', addedVia: 'manual' }]);
   });
 

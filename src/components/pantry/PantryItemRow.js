@@ -23,10 +23,10 @@ const PantryItemRow = ({ item, currentDate }) => {
         onPress={() => navigation.navigate('PantryItemForm', { item })}
         style={[styles.details, !isLargeText && styles.fill]}
       >
-        <Text variant="label">{item.name}</Text>
+        {/* `unit` is free text and cannot be inflected to agree with `qty`. */}
+        <Text variant="label">{item.unit ? `${item.name} (${item.unit})` : item.name}</Text>
         <Text variant="caption" color="textMuted">
           {formatNumericDate(item.expires)}
-          {item.unit && ` · ${item.qty}\u00a0${item.unit}`}
         </Text>
         <ExpiryBadge expiryDate={item.expires} currentDate={currentDate} />
       </Touchable>
