@@ -8,7 +8,10 @@ import { useTheme } from '../hooks/useTheme';
 /** The width, in points, that five tabs need at font scale 1 when each is as wide as its label plus a gap. */
 const MIN_BAR_WIDTH = 280;
 
-/** Grows with the system font scale; the library's own bar has a fixed height that clips large labels. */
+/**
+ * Grows with the system font scale; the library's own bar has a fixed height that clips large labels.
+ * Pressing a tab clears its route parameters, unless it has the `preservesParams` option.
+ */
 const TabBar = ({ state, descriptors, navigation, insets }) => {
   const { colors } = useTheme();
   const maxFontScale = Math.min(MAX_FIXED_BAR_FONT_SCALE, Math.max(1, useWindowDimensions().width / MIN_BAR_WIDTH));
@@ -19,7 +22,7 @@ const TabBar = ({ state, descriptors, navigation, insets }) => {
       style={[styles.bar, { backgroundColor: colors.surface, borderColor: colors.border, paddingBottom: insets.bottom }]}
     >
       {state.routes.map((route, index) => {
-        const { title, icon } = descriptors[route.key].options;
+        const { title, icon, preservesParams } = descriptors[route.key].options;
         const isSelected = index === state.index;
         const color = isSelected ? 'primary' : 'textMuted';
         return (
@@ -30,7 +33,7 @@ const TabBar = ({ state, descriptors, navigation, insets }) => {
             aria-selected={isSelected}
             accessibilityShowsLargeContentViewer
             accessibilityLargeContentTitle={title}
-            onPress={() => navigation.navigate(route.name)}
+            onPress={() => navigation.navigate(route.name, preservesParams ? route.params : undefined)}
             style={styles.tab}
           >
             <Icon name={icon} color={color} />

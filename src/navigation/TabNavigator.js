@@ -19,7 +19,7 @@ const TabNavigator = () => {
       <Tab.Screen
         name="Preparedness"
         component={PreparednessScreen}
-        options={{ title: translate('preparedness.tab'), icon: 'bag-personal' }}
+        options={{ title: translate('preparedness.tab'), preservesParams: true, icon: 'bag-personal' }}
       />
       <Tab.Screen name="Family" component={FamilyScreen} options={{ title: translate('family.tab'), icon: 'account-group' }} />
       <Tab.Screen name="OfflineMap" component={OfflineMapScreen} options={{ title: translate('offlineMap.tab'), icon: 'map' }} />

@@ -61,6 +61,15 @@ describe('tasks', () => {
     expect(screen.getByRole('tab', { name: 'Familia' })).toBeSelected();
   });
 
+  test('the selected level persists across a visit to another tab', async () => {
+    await renderPath();
+    await pressControl('radio', PAID_LEVEL);
+    await pressButton('Abrir los seguros');
+    await openPath();
+
+    expect(getTask(PAID_TASK)).toBeOnTheScreen();
+  });
+
   test.each([
     ['Abrir las fichas', 'Fichas'],
     ['Abrir los seguros', 'Seguros'],
