@@ -62,6 +62,13 @@ describe('with a database that hangs on opening', () => {
     expect(screen.getByRole('alert', { name: /^Tus marcas no se están guardando/ })).toBeOnTheScreen();
   });
 
+  test('the record counts show a loading message', async () => {
+    await openUserData();
+    await advanceTime(LOADING_MESSAGE_DELAY_MS);
+
+    expect(screen.getByText('Cargando…')).toBeOnTheScreen();
+  });
+
   test('delete-all reports the failure', async () => {
     await openUserData();
     await confirmDeleteAll();

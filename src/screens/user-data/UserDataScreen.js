@@ -3,6 +3,7 @@ import Banner from '../../components/Banner';
 import Button from '../../components/Button';
 import Icon from '../../components/Icon';
 import ListRow from '../../components/ListRow';
+import LoadingMessage from '../../components/LoadingMessage';
 import Screen from '../../components/Screen';
 import Section from '../../components/Section';
 import ExportCard from '../../components/user-data/ExportCard';
@@ -37,6 +38,7 @@ const UserDataScreen = ({ navigation }) => {
             leading={<Icon name="tray-arrow-down" color="primary" />}
             onPress={() => navigation.navigate('DataImport')}
           />
+          {!counts && <LoadingMessage />}
           {counts && (
             <Section title={translate('userData.storedTitle')}>
               <RecordCounts counts={counts} emptyMessage={translate('userData.nothingStored')} />
