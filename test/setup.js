@@ -8,7 +8,7 @@ const FRAME_DURATION_MS = 16;
 global.requestAnimationFrame = (callback) => setTimeout(() => callback(performance.now()), FRAME_DURATION_MS);
 
 // React Native's preset makes this a jest.fn on the real clock, which would record each of React's many calls.
-performance.now = jest.now;
+performance.now = () => Date.now();
 
 // Each export is a getter that calls `require`, which is slow in Jest. Renders and queries read these for every element.
 for (const exportName of ['Platform', 'Pressable', 'StyleSheet', 'Text', 'View', 'useColorScheme', 'useWindowDimensions']) {
