@@ -3,7 +3,7 @@ import { ARTICLES, GUIDES } from '../../src/content/guides';
 import { SOURCES } from '../../src/content/sources';
 import { TIMERS } from '../../src/content/timers';
 import { resolveCursor } from '../../src/helpers/first-aid/guideCursor';
-import { getReachableSteps, getStepsForAge } from '../../src/helpers/guides/guideLookup';
+import { getGuide, getReachableSteps, getStepsForAge } from '../../src/helpers/guides/guideLookup';
 import { getIssues, GUIDE_SCHEMA, STEP_SCHEMA } from './guideSchema';
 import REQUIRED_GUIDE_IDS from './requiredGuideIds.json';
 
@@ -26,6 +26,21 @@ test('every source is cited by a guide', () => {
 
 test('every timer is used by a step', () => {
   expect(new Set(GUIDES.flatMap(getAllVariants).flatMap((step) => step.timerId ?? []))).toEqual(new Set(Object.keys(TIMERS)));
+});
+
+// The recovery position is ruled out after trauma, and no other guide says to leave the wound open.
+test('chest-wound continues in no other guide than cpr', () => {
+  const linkedGuideIds = getGuide('chest-wound')
+    .steps.flatMap((step) => step.choices ?? [])
+    .flatMap((choice) => choice.guideId ?? []);
+
+  expect(new Set(linkedGuideIds)).toEqual(new Set(['cpr']));
+});
+
+test('recovery-position, in which heatstroke continues, excludes heatstroke from keeping warm', () => {
+  const { text } = getGuide('recovery-position').steps.find((step) => step.id === 'monitor');
+
+  expect(text).toEqual({ es: expect.stringMatching(/salvo .*golpe de calor/), en: expect.stringMatching(/unless .*heatstroke/) });
 });
 
 describe.each(GUIDES)('$id', (guide) => {

@@ -1,5 +1,4 @@
-import { START_CPR_CHOICE } from './shared-steps/deteriorationChoices';
-import { CHECK_INJURY_CHOICE } from './shared-steps/referralChoices';
+import { ABNORMAL_BREATHING_CHOICE, RECOVERY_POSITION_CHOICE, START_CPR_CHOICE } from './shared-steps/deteriorationChoices';
 
 export default {
   id: 'chest-wound',
@@ -136,7 +135,46 @@ export default {
       },
       illustrationId: 'chest-wound-half-sit',
       relatedGuideIds: ['severe-bleeding'],
-      choices: [START_CPR_CHOICE, CHECK_INJURY_CHOICE],
+      choices: [START_CPR_CHOICE, { label: RECOVERY_POSITION_CHOICE.label, stepId: 'locate-wound' }],
+    },
+    {
+      id: 'locate-wound',
+      type: 'question',
+      title: { es: '¿Tiene alguna herida en la espalda?', en: 'Is there any wound in their back?' },
+      text: {
+        es: 'Vas a tumbar a la persona. El suelo no debe tapar la herida ni empujar nada que esté clavado.',
+        en: 'You are going to lay them down. The ground must not cover the wound or push on anything stuck in it.',
+      },
+      illustrationId: 'chest-wound-leave-open',
+      choices: [
+        { label: { es: 'No, solo en el pecho', en: 'No, only in the chest' }, stepId: 'lift-jaw' },
+        { label: { es: 'Sí, en la espalda', en: 'Yes, in the back' }, stepId: 'roll' },
+      ],
+    },
+    {
+      id: 'lift-jaw',
+      type: 'continuous',
+      title: { es: 'Túmbale boca arriba y empuja su mandíbula hacia delante', en: 'Lay them face up and push the jaw forward' },
+      text: {
+        es: 'Pon los dedos tras la mandíbula, bajo las orejas, y no sueltes. Deja la herida al aire y avisa al {emergencyNumber}. Si no respira normal, empieza la reanimación.',
+        en: 'Put your fingers behind the jaw, below the ears, and do not let go. Leave the wound open and tell {emergencyNumber}. If breathing is not normal, start CPR.',
+      },
+      illustrationId: 'spine-injury-lift-jaw',
+      choices: [
+        ABNORMAL_BREATHING_CHOICE,
+        { label: { es: 'Vomita o tiene sangre en la boca', en: 'Vomit or blood in their mouth' }, stepId: 'roll' },
+      ],
+    },
+    {
+      id: 'roll',
+      type: 'continuous',
+      title: { es: 'Túmbale de lado, sin tapar la herida', en: 'Lay them on their side, with the wound uncovered' },
+      text: {
+        es: 'Mantén cabeza, cuello y espalda en línea, y no muevas nada clavado. Avisa al {emergencyNumber} y vigila que respire. Si no respira normal, empieza la reanimación boca arriba.',
+        en: 'Keep the head, neck and back in line, and do not move anything stuck in the wound. Tell {emergencyNumber} and watch their breathing. If it is not normal, lay them face up and start CPR.',
+      },
+      illustrationId: 'spine-injury-roll',
+      choices: [ABNORMAL_BREATHING_CHOICE],
     },
   ],
 };

@@ -138,8 +138,8 @@ export default {
       type: 'continuous',
       title: { es: 'Comprueba cada minuto que respira', en: 'Check their breathing every minute' },
       text: {
-        es: 'Llama al {emergencyNumber} si nadie lo ha hecho. Abrígale. A los 30 minutos, cámbiale de lado. Si no respira normal, empieza la reanimación.',
-        en: 'Call {emergencyNumber} if no one has. Keep them warm. After 30 minutes, change sides. If breathing is not normal, start resuscitation.',
+        es: 'Llama al {emergencyNumber} si nadie lo ha hecho. Abrígale, salvo si es un golpe de calor: entonces moja su piel y abanica. A los 30 minutos, cámbiale de lado. Si no respira normal, empieza la reanimación.',
+        en: 'Call {emergencyNumber} if no one has. Keep them warm, unless it is heatstroke: then wet their skin and fan them. After 30 minutes, change sides. If breathing is not normal, start resuscitation.',
       },
       illustrationId: 'recovery-position',
       phoneLineIds: ['emergency'],
