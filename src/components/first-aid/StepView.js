@@ -18,25 +18,31 @@ const MAX_ILLUSTRATION_HEIGHT = 238;
 /** Below this `availableHeight`, the smallest illustration and the title would push the text out of view. */
 const MIN_HEIGHT_FOR_LEADING_ILLUSTRATION = 290;
 
-/** The heights that the illustration needs with the title beside it, and with a two-line title below it. */
+/** The height of the illustration beside the title, on a 390-point screen. */
+const INLINE_ILLUSTRATION_HEIGHT = 130;
+
+/** The heights that the illustration needs with a small title beside it, and with a small or a full-size two-line title below it. */
 const MIN_INLINE_HEADER_HEIGHT = 96;
-const MIN_STACKED_HEADER_HEIGHT = MIN_ILLUSTRATION_HEIGHT + SPACING.sm + 2 * TYPOGRAPHY.title.lineHeight;
+const MIN_STACKED_HEADER_HEIGHT = INLINE_ILLUSTRATION_HEIGHT + SPACING.sm + 2 * TYPOGRAPHY.heading.lineHeight;
+const MIN_FULL_SIZE_HEADER_HEIGHT = MIN_ILLUSTRATION_HEIGHT + SPACING.sm + 2 * TYPOGRAPHY.title.lineHeight;
 
 /**
  * The illustration takes whatever part of `availableHeight` the words and `children` leave.
  * When `isCompact`, there is no such room, so the words and choices come first.
- * Nobody can scroll during compressions, so there the title moves beside the illustration if that makes the text fit.
+ * A rescuer has no free hand to scroll, so the title shrinks, and then moves beside the illustration, if that makes the text fit.
  */
 const StepView = ({ player, availableHeight, isCompact, isReadingAloud, children }) => {
   const { localize } = useTranslation();
   const { step, goNext, goBack } = player;
   const [titleHeight, setTitleHeight] = useState(0);
+  const [textHeight, setTextHeight] = useState(0);
   const [bodyHeight, setBodyHeight] = useState(0);
-  const headerHeight = availableHeight - bodyHeight - SPACING.sm;
-  const isTitleInline =
-    !isCompact && step.metronome && headerHeight >= MIN_INLINE_HEADER_HEIGHT && headerHeight < MIN_STACKED_HEADER_HEIGHT;
-  const isTextFirst = isCompact || (!isTitleInline && availableHeight < MIN_HEIGHT_FOR_LEADING_ILLUSTRATION);
-  const stackedHeight = clamp(headerHeight - titleHeight - 2 * SPACING.sm, MIN_ILLUSTRATION_HEIGHT, MAX_ILLUSTRATION_HEIGHT);
+  const headerHeight = availableHeight - textHeight - SPACING.sm;
+  const isTitleSmall = !isCompact && headerHeight >= MIN_INLINE_HEADER_HEIGHT && headerHeight < MIN_FULL_SIZE_HEADER_HEIGHT;
+  const isTitleInline = isTitleSmall && headerHeight < MIN_STACKED_HEADER_HEIGHT;
+  const isTextFirst = isCompact || (!isTitleSmall && availableHeight < MIN_HEIGHT_FOR_LEADING_ILLUSTRATION);
+  const minStackedHeight = isTitleSmall ? INLINE_ILLUSTRATION_HEIGHT : MIN_ILLUSTRATION_HEIGHT;
+  const stackedHeight = clamp(availableHeight - titleHeight - bodyHeight - 3 * SPACING.sm, minStackedHeight, MAX_ILLUSTRATION_HEIGHT);
   const illustrationStyle = isTitleInline
     ? [styles.inlineIllustration, { maxHeight: headerHeight }]
     : [styles.stackedIllustration, { height: stackedHeight }];
@@ -56,16 +62,18 @@ const StepView = ({ player, availableHeight, isCompact, isReadingAloud, children
   return (
     <GestureDetector gesture={swipeGesture} touchAction="pan-y">
       <Animated.View style={[styles.step, transitionStyle]}>
-        <View style={[styles.step, isTitleInline && styles.inlineHeader]}>
+        <View testID="stepHeader" style={[styles.step, isTitleInline && styles.inlineHeader]}>
           {!isTextFirst && <Illustration illustrationId={step.illustrationId} style={illustrationStyle} />}
           <View onLayout={(event) => setTitleHeight(event.nativeEvent.layout.height)} style={isTitleInline && styles.inlineTitle}>
-            <Text ref={headingRef} role="heading" variant={isTitleInline ? 'heading' : 'title'}>
+            <Text ref={headingRef} role="heading" variant={isTitleSmall ? 'heading' : 'title'}>
               {localize(step.title)}
             </Text>
           </View>
         </View>
         <View onLayout={(event) => setBodyHeight(event.nativeEvent.layout.height)} style={styles.step}>
-          <Text variant="step">{localize(step.text)}</Text>
+          <Text variant="step" onLayout={(event) => setTextHeight(event.nativeEvent.layout.height)}>
+            {localize(step.text)}
+          </Text>
           {isCompact && <StepChoices player={player} />}
           {children}
         </View>
