@@ -1,4 +1,5 @@
 import { fireEvent, screen } from '@testing-library/react-native';
+import { ScrollView } from 'react-native';
 import { useReducedMotion } from 'react-native-reanimated';
 import { PREPAREDNESS_LEVELS } from '../../src/content/preparedness';
 import { createDatabase } from '../../src/db/database';
@@ -196,6 +197,16 @@ describe('entitlement', () => {
 });
 
 describe('Home', () => {
+  test('opens the path scrolled to the next step', async () => {
+    await renderLastTaskOfLevelOne();
+    await pressControl('tab', 'Inicio');
+    await pressButton(/tu siguiente paso/);
+
+    fireEvent(getTask(WATER_TASK), 'layout', { nativeEvent: { layout: { y: 800 } } });
+
+    expect(ScrollView.prototype.scrollTo).toHaveBeenLastCalledWith({ y: 800, animated: false });
+  });
+
   test('the next step opens the current level, whichever level was selected', async () => {
     await renderLastTaskOfLevelOne();
     await pressControl('radio', PAID_LEVEL);

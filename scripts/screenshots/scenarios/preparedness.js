@@ -24,6 +24,11 @@ export const scenarios = [
     query: SAMPLE_QUERY,
     run: (page) => page.getByRole('button', { name: 'tu siguiente paso' }).scrollIntoViewIfNeeded(),
   },
+  {
+    name: 'preparedness-next-step',
+    query: SAMPLE_QUERY,
+    run: (page) => page.getByRole('button', { name: 'tu siguiente paso' }).click(),
+  },
   createScenario('start'),
   createScenario('celebration', SAMPLE_QUERY, completeLevelOne),
   createScenario('next-level', SAMPLE_QUERY, async (page) => {

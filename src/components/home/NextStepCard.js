@@ -23,7 +23,7 @@ const NextStepCard = () => {
   return (
     <Card
       aria-label={`${caption}: ${title}`}
-      onPress={() => navigation.navigate('Preparedness', { levelId: undefined })}
+      onPress={() => navigation.navigate('Preparedness', { taskId: currentLevel?.nextTask.id })}
       style={styles.card}
     >
       <View style={styles.fill}>

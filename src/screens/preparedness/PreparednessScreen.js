@@ -13,7 +13,7 @@ import { useTranslation } from '../../hooks/useTranslation';
 
 const resetScrollOffset = (scrollViewRef) => scrollViewRef.current?.scrollTo({ y: 0, animated: false });
 
-/** Shows the level in `route.params.levelId`, or without it the current level. */
+/** Shows the level in `route.params.levelId`, or without it the current level. It scrolls to `route.params.taskId`. */
 const PreparednessScreen = ({ navigation, route }) => {
   const { translate } = useTranslation();
   const { levels, currentLevel, hasFailed } = usePathProgress();
@@ -29,8 +29,13 @@ const PreparednessScreen = ({ navigation, route }) => {
     navigation.navigate('LevelCelebration', celebration);
   });
 
+  const scrollToTask = ({ nativeEvent }) => {
+    scrollViewRef.current.scrollTo({ y: nativeEvent.layout.y, animated: false });
+    navigation.setParams({ levelId: level.id, taskId: undefined });
+  };
+
   useEffect(() => {
-    if (route.params?.levelId === undefined) resetScrollOffset(scrollViewRef);
+    if (route.params?.levelId === undefined && !route.params?.taskId) resetScrollOffset(scrollViewRef);
   }, [currentLevel?.id, route.params]);
 
   return (
@@ -54,9 +59,9 @@ const PreparednessScreen = ({ navigation, route }) => {
         <Section title={translate('preparedness.path')}>
           <LevelSelector levels={levels} currentLevel={currentLevel} selectedLevel={level} onSelect={selectLevel} />
           <LevelSummary level={level} isCurrent={level === currentLevel} />
-          <TaskChecklist level={level} onSaveTask={saveTask} />
         </Section>
       )}
+      {levels && <TaskChecklist level={level} targetTaskId={route.params?.taskId} onTargetLayout={scrollToTask} onSaveTask={saveTask} />}
     </Screen>
   );
 };
