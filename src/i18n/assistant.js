@@ -53,6 +53,7 @@ export default {
     es: 'Este móvil no tiene potencia suficiente para el asistente, así que Amparo busca tu pregunta en las guías.',
     en: 'This phone is not powerful enough for the assistant, so Amparo searches the guides for your question.',
   },
+  modelInstalled: { es: 'El asistente ya está descargado y puede responder.', en: 'The assistant is now downloaded and can answer.' },
   noModel: {
     es: 'El asistente no está descargado, así que Amparo busca tu pregunta en las guías.',
     en: 'The assistant is not downloaded, so Amparo searches the guides for your question.',

@@ -1,4 +1,5 @@
 import { fireEvent, screen } from '@testing-library/react-native';
+import { CATALOGUE_DURATION_MS, DOWNLOAD_DURATION_MS } from '../../dev/packs.fake';
 import { ANSWER_TIMEOUT_MS } from '../../src/config/assistant';
 import { getGuide } from '../../src/helpers/guides/guideLookup';
 import { searchEntries, searchPassages } from '../../src/helpers/search/search';
@@ -87,6 +88,18 @@ test.each([
   await waitForAnswer();
 
   expectSearchFallback(reasonPattern);
+});
+
+test('answers the same question on retry once the model has downloaded', async () => {
+  await openAsk({ hasPack: false, configureFakes: ({ network }) => network.setIsOnline(true) });
+  await sendQuestion(QUESTION);
+  await advanceTime(CATALOGUE_DURATION_MS);
+  await pressButton(/^Descargar: /);
+  await advanceTime(DOWNLOAD_DURATION_MS);
+  await pressButton('Reintentar');
+  await waitForAnswer();
+
+  expect(screen.getAllByTestId('answerPassage')[0]).toBeOnTheScreen();
 });
 
 test.each(['stalled', 'lastPassage'])('shows the first search result above any passage when mode is %s', async (mode) => {
