@@ -126,7 +126,14 @@ export const SOURCES = [
     dropRules: [
       {
         column: 'facility_type',
-        values: ['PSIQUIÁTRICO', 'GERIATRÍA Y/O LARGA ESTANCIA', 'REHABILITACIÓN PSICOFÍSICA'],
+        values: [
+          'PSIQUIÁTRICO',
+          'GERIATRÍA Y/O LARGA ESTANCIA',
+          'REHABILITACIÓN PSICOFÍSICA',
+          'TRAUMATOLOGÍA Y/O REHABILITACIÓN',
+          'OFTÁLMICO U ORL',
+          'OTROS MONOGRÁFICOS',
+        ],
         reason: 'notAcuteCare',
       },
     ],
