@@ -165,6 +165,12 @@ describe.each(['noVoice', 'neverStarts'])('with speech mode %s', (mode) => {
     expect(screen.getByRole('alert', { name: /La voz no funciona/ })).toBeOnTheScreen();
   });
 
+  test('removes the message after a timeout', async () => {
+    await advanceTime(15000);
+
+    expect(screen.queryByRole('alert')).not.toBeOnTheScreen();
+  });
+
   test('stays on the step that was not heard', async () => {
     await advanceTime(30000);
 
