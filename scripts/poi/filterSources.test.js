@@ -45,6 +45,8 @@ describe('records with identical coordinates', () => {
 test.each([
   [{ name: 'Cabinet du docteur Alami' }, ['notAcuteCare']],
   [{ name: "Centre d'hémodialyse" }, ['notAcuteCare']],
+  [{ name: 'Servicios Sanitarios del Centro Penitenciario' }, ['notAcuteCare']],
+  [{ name: 'Clinique de chirurgie esthétique' }, ['notAcuteCare']],
   [{ name: 'Hospital de Día' }, ['notAcuteCare']],
   [{ name: 'Clínica Dental Sol' }, ['notAcuteCare']],
   [{ name: 'Hospital Psiquiátrico' }, ['notAcuteCare']],

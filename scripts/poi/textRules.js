@@ -30,7 +30,7 @@ const DRY_PATTERN =
   /\b(?:no (?:raja|mana|water)|(?:no|nao) funciona|(?:fuera|fora) de serv\w+|hors service|no (?:hay|hi ha|hi sol haver) ai?gua)\b/;
 
 const NON_ACUTE_PATTERN =
-  /^(?:cabinet|laborato|pharmacie|farmacia)|\b(?:dent(?:al|aire)|psiquiatri|psychi?atri|centre de radiologie|hos?pital de (?:jour|dia)\b)|dial[iy]s[ei]/;
+  /^(?:cabinet|laborato|pharmacie|farmacia)|\b(?:dent(?:al|aire)|psiquiatri|psychi?atri|peniten[ct]ia|esth?eti(?:c|que)|centre de radiologie|hos?pital de (?:jour|dia)\b)|dial[iy]s[ei]/;
 
 /** Whether the description of a defibrillator says that it travels, so that it is not at its registered position. */
 export const describesVehicle = (text) => {
@@ -44,5 +44,5 @@ export const describesUntreatedWater = (text) => UNTREATED_PATTERN.test(foldText
 
 export const describesDryFountain = (text) => DRY_PATTERN.test(foldText(text));
 
-/** Whether the name of a "hospital" is that of a doctor's office, a laboratory, a pharmacy, or a day, dental, dialysis or psychiatric centre. */
+/** Whether the name of a "hospital" is that of a site that admits no emergencies from the public, such as a dentist or a prison. */
 export const describesNonAcuteCare = (name) => NON_ACUTE_PATTERN.test(foldText(name));
