@@ -4,6 +4,7 @@ import { createFakeServices } from '../../dev/createFakeServices';
 import { applyEntitlementPreset } from '../../dev/entitlementPresets';
 import { createDatabase } from '../../src/db/database';
 import { registerTrackRecordingTask } from '../../src/tasks/trackRecording';
+import './setUpRendering';
 
 /** React runs effects only when `act` returns, so time advances in slices no longer than this. */
 const TIME_SLICE_MS = 1000;
