@@ -10,10 +10,19 @@ const SELECTED_CHIP_INSET = 48;
 /** One choice among `options` of `{ value, label }`, in a row that scrolls sideways. */
 const FilterChips = ({ label, options, value, onChange }) => {
   const scrollViewRef = useRef(null);
+  const hasPressedRef = useRef(false);
 
   // A restored `value` can belong to a chip outside the viewport, which would hide that a filter applies.
-  const scrollToChip = ({ nativeEvent }) =>
+  const scrollToChip = ({ nativeEvent }) => {
+    // Fabric also emits a layout event for a chip that gains `onLayout`, which would move it from under the finger.
+    if (hasPressedRef.current) return;
     scrollViewRef.current?.scrollTo({ x: Math.max(0, nativeEvent.layout.x - SELECTED_CHIP_INSET), animated: false });
+  };
+
+  const selectOption = (option) => {
+    hasPressedRef.current = true;
+    onChange(option.value);
+  };
 
   return (
     <FixedBar role="radiogroup" aria-label={label}>
@@ -27,7 +36,7 @@ const FilterChips = ({ label, options, value, onChange }) => {
             variant={option.value === value ? 'primary' : 'tonal'}
             label={option.label}
             onLayout={option.value === value ? scrollToChip : undefined}
-            onPress={() => onChange(option.value)}
+            onPress={() => selectOption(option)}
           />
         ))}
       </ScrollView>

@@ -54,6 +54,14 @@ describe('the list', () => {
     expect(ScrollView.prototype.scrollTo).toHaveBeenLastCalledWith({ x: 400, animated: false });
   });
 
+  test('does not scroll a terrain that was just pressed', async () => {
+    await pressControl('radio', 'Costa');
+
+    fireEvent(screen.getByRole('radio', { name: 'Costa', checked: true }), 'layout', { nativeEvent: { layout: { x: 448 } } });
+
+    expect(ScrollView.prototype.scrollTo).not.toHaveBeenCalledWith({ x: 400, animated: false });
+  });
+
   test.each([
     ['region', () => selectRegion('Canarias')],
     ['terrain', () => pressControl('radio', 'Costa')],
