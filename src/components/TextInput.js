@@ -11,16 +11,12 @@ const TextInput = ({ isInvalid = false, onNext, style, ...inputProps }) => {
   const [isFocused, setIsFocused] = useState(false);
   const validBorderColor = isFocused ? colors.primary : colors.textMuted;
   const borderColor = isInvalid ? colors.warning : validBorderColor;
-  const returnKeyProps = onNext && {
-    enterKeyHint: 'next',
-    // iOS number pads have no return key. React Native adds a toolbar button, labelled in English by default.
-    inputAccessoryViewButtonLabel: translate('forms.next'),
-    submitBehavior: 'submit',
-    onSubmitEditing: onNext,
-  };
+  const returnKeyProps = onNext && { enterKeyHint: 'next', submitBehavior: 'submit', onSubmitEditing: onNext };
 
   return (
     <NativeTextInput
+      // iOS number pads get a toolbar button in place of a return key. Without a label, a recycled native input shows it blank.
+      inputAccessoryViewButtonLabel={translate(onNext ? 'forms.next' : 'common.close')}
       keyboardAppearance={isDark ? 'dark' : 'light'}
       maxFontSizeMultiplier={getMaxFontScale(TYPOGRAPHY.body.fontSize)}
       placeholderTextColor={colors.textMuted}

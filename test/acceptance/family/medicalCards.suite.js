@@ -61,6 +61,12 @@ describe('medical cards', () => {
     expect(await pressReturnKey('Año de nacimiento')).toBeUndefined();
   });
 
+  test('the iOS number pad has a close button before a choice', async () => {
+    await openNewCardForm();
+
+    expect(screen.getByLabelText('Año de nacimiento')).toHaveProp('inputAccessoryViewButtonLabel', 'Cerrar');
+  });
+
   test('rejects a future birth year', async () => {
     await openNewCardForm();
     await fillFields({ 'Nombre y apellidos': 'Ana', 'Año de nacimiento': '2028' });
