@@ -10,7 +10,6 @@ const METRONOME_DURATION_MS = 2500;
 
 // A failed startup task logs a warning.
 beforeEach(() => jest.spyOn(console, 'warn').mockImplementation(() => {}));
-afterEach(() => console.warn.mockRestore());
 
 // Jest fails a test during which a rejection is unhandled.
 describe.each(FAULT_MODES)('Home, the call and CPR work with a %s service', (faultMode) => {

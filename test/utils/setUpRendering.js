@@ -19,5 +19,8 @@ for (const exportName of ['Platform', 'Pressable', 'StyleSheet', 'Text', 'View',
 // In development React captures stack traces for elements, and Jest raises the limit from 10 frames to 100.
 Error.stackTraceLimit = 10;
 
-// Recorded calls would otherwise carry over to the next test.
-afterEach(() => jest.clearAllMocks());
+// Spies and recorded calls would otherwise carry over to the next test, and to the feature's other suites.
+afterEach(() => {
+  jest.restoreAllMocks();
+  jest.clearAllMocks();
+});

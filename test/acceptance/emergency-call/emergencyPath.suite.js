@@ -48,8 +48,6 @@ describe('after a screen throws', () => {
     await pressButton('No responde: RCP');
   });
 
-  afterEach(() => console.error.mockRestore());
-
   test('the error screen dials', async () => {
     await pressButton('Llamar al 112');
 

@@ -23,10 +23,9 @@ import { confirmDeleteAll, openUserData, readStoredRecords } from '../../utils/u
 
 let services;
 
-// The WebAssembly build logs each SQLITE_CORRUPT result.
-jest.spyOn(global.sqlite3.config, 'warn').mockImplementation(() => {});
-
 beforeEach(() => {
+  // The WebAssembly build logs each SQLITE_CORRUPT result.
+  jest.spyOn(global.sqlite3.config, 'warn').mockImplementation();
   services = createTestServices();
 });
 
