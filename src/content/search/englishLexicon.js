@@ -16,9 +16,11 @@ export const ENGLISH_LEXICON = {
     'tourniquet compressions pads electrodes aspirin inhaler spacer injector naloxone glucagon sling beacon V16 helmet extinguisher polaris cassiopeia',
   detailQuestionPattern: /^(how (long|much|many|often|deep|fast)|where|which|should|can (i|you|we))\b/,
   durationQuestionPattern: /\bhow (long|many (seconds|minutes|hours))\b/,
-  ingestionPattern: /\b(ate|eaten|swallowed|chewed|chewing|licked|sucked|nibbled|tasted|drank|ingested)\b/,
+  ingestionPattern:
+    /(?<!\b(not|never|hasnt|havent) )\b(ate|eaten|(is|was|were|been|s?hes?|him|her) eating|(swallow|chew|lick|suck|nibbl)(ed|ing)|tasted|drank|ingested|in(to)? (his|her|their|my) mouth)\b/,
   unstemmedWords: 'lightning lighter inhaler',
   rewrites: [
+    { pattern: /\b(not|isnt),(?=[a-z]+ing\b)/g, replacement: '$1 ' },
     { pattern: /\b(dont know|not sure|can ?no?t tell|cant tell) (if|whether)(?= (\w+ ){1,3}breathing)/g, replacement: 'not' },
     { pattern: /\b(can ?not|cant|couldnt|unable to|barely|hardly) breathe?\b/g, replacement: 'trouble breathing' },
     { pattern: /(?<!no?t )\bstop(ped|s)(?= \w+ing\b)/g, replacement: 'not' },

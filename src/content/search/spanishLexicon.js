@@ -1,3 +1,12 @@
+/** Regular expressions for folded text. "Come" and the infinitives are absent, because they ask whether a plant is edible. */
+const INGESTION_VERBS = [
+  '(com|beb|mord|lam|ing[ei]r)(i|io|ido|imos|ieron|iendo\\w*)',
+  '(tragu?|chup|mastic|mastiqu|mordisque|prob|tom|cen|merend|desayun)(e|o|ad?o|amos|aron|ando\\w*)(?! (una |unas )?fotos?| el sol)',
+  'chupa|mastica|muerde|mordisquea',
+  'acab\\w+ de (comer|tragar|beber|chupar|masticar|morder|probar|tomar)\\w*',
+  '(met|llev|pus|puest)\\w+ (\\w+ ){0,5}(en|a) la boca',
+];
+
 /** Each string is a list of words separated by white space. docs/search.md describes the fields. */
 export const SPANISH_LEXICON = {
   stopWords: `
@@ -23,8 +32,7 @@ export const SPANISH_LEXICON = {
   `,
   detailQuestionPattern: /^(a |cada |de |en |por )?(cuant[oa]s?|donde|cual|puedo|debo|se puede)\b/,
   durationQuestionPattern: /\bcuant[oa]s? (tiempo|rato|duran?|aguantan?|segundos|minutos|horas)\b/,
-  ingestionPattern:
-    /\b((com|beb|mord|inger)(ido|io|i|ieron|iendo)|(trag|chup|mastic|mordisque|prob|tom)(ad?o|aron|ando)|trago|chupo|acab\w+ de (comer|tragar|beber)\w*)\b/,
+  ingestionPattern: new RegExp(`(?<!\\b(no|nunca) ((se|me|l[oa]s?|h?a|he|han|hemos) ){0,3})\\b(${INGESTION_VERBS.join('|')})\\b`),
   unstemmedWords: `
     acera araña bala barrio baya bebé brazo calle cara casa cerro cinta comida dana gasa helada kit labio lata lava lejía llama mano mar
     mora moto palo pared parto pecho pelo pez pieza pila piña pus radio rata rayo rosa sal savia sed seta sierra sol sueño tejo vena zona
@@ -32,9 +40,16 @@ export const SPANISH_LEXICON = {
   `,
   rewrites: [
     { pattern: /([aio])\1\b/g, replacement: '$1' },
+    { pattern: /\bno,(?=(respira|responde|reacciona)\b(?! bien| normal))/g, replacement: 'no ' },
     { pattern: /\bno (se|sabemos|estoy segur[oa]( de)?) si(?= (esta )?respira| tiene pulso)/g, replacement: 'no' },
     { pattern: /^\W*(socorro|auxilio)\b|\bauxilio\b/g, replacement: 'ayuda' },
     { pattern: /\bcasi se ahoga\b/g, replacement: '$& ahogado' },
+    // The participle means drowning, unless it has an object, happens during a meal or describes a sensation.
+    {
+      pattern: /\bahogad[oa](?= (con(?! (el )?agua)|(al |mientras )?(com(er|ia|iendo)|(cen|merend|desayun|mam)(ar|aba|ando)))\b)/g,
+      replacement: 'ahoga',
+    },
+    { pattern: /\b(sient[oe]|not[oa]) (muy |como |un poco )?ahogad[oa]\b/g, replacement: 'cuesta respirar' },
     { pattern: /\b(no|apenas) (pued[eo]n?|podemos|podia|consigue|consigo|logra) respirar/g, replacement: 'cuesta respirar' },
     { pattern: /(?<!no (?:ha )?)\b(dejado|dejo) de\b/g, replacement: 'no' },
     { pattern: /\b(pued[eo]|deb[eo]|que) tomar\w*/g, replacement: '$1' },

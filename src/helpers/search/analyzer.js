@@ -33,7 +33,13 @@ export const createAnalyzer = (language, synonymPairs) => {
   const applyRewrites = (text) =>
     lexicon.rewrites.reduce((rewritten, { pattern, replacement }) => rewritten.replace(pattern, replacement), text);
 
-  const listTokens = (text) => tokenizeText(applyRewrites(removeRepeatedLetters(foldText(text))));
+  /** A mark between two letters ends a clause, unless `text` has no space at all or the mark is a period after a negation. */
+  const restoreSpaces = (text) =>
+    text.trim().includes(' ')
+      ? text.replace(/\b([a-z]+)\.(?=[a-z])/g, (match, word) => (negations.has(word) ? `${word} ` : match))
+      : text.replace(/\b[,.]\b/g, ' ');
+
+  const listTokens = (text) => tokenizeText(applyRewrites(restoreSpaces(removeRepeatedLetters(foldText(text)))));
 
   /** Returns `{ word, isNegated, clauseIndex }` for each token but stop words. A negation applies to the next such token of its clause. */
   const listContentWords = (tokens) => {

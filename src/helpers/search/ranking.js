@@ -1,5 +1,5 @@
 import { GUIDE_IDS_BY_AGE } from '../../content/ageGroups';
-import { CALL_GUIDE_ID } from '../../content/search/lifeThreateningGuideIds';
+import { CALL_GUIDE_ID, UNRESPONSIVE_GUIDE_IDS } from '../../content/search/lifeThreateningGuideIds';
 import { hasEitherPolarity } from './analyzer';
 
 const PHRASE_WEIGHT = 1.5;
@@ -8,8 +8,9 @@ const PASSAGE_WEIGHT = 0.25;
 const LIFE_THREATENING_BOOST = 1.2;
 const OTHER_AGE_BOOST = 0.5;
 
-/** A share of the best score. */
+/** Shares of the best score. RUNNER_UP_SCORE is above the minimum of `findEmergency`. */
 const MIN_COMPLICATION_SCORE = 0.5;
+const RUNNER_UP_SCORE = 0.85;
 
 /** Adds each query word's best `{ term, isWeak, score }` to the list of every document of `miniSearch` that has one of its candidates. */
 const collectTermHits = (miniSearch, words) => {
@@ -67,7 +68,7 @@ const findPoisoning = (matches, query, getMatch) => {
 };
 
 /** Returns the life-threatening match that another clause describes, as in "le ha mordido un perro y sangra mucho". */
-const findComplication = ([bestMatch, ...otherMatches], query) => {
+const findComplication = ([bestMatch, ...otherMatches], query, isCandidate) => {
   const listClauses = (terms) =>
     query.clauseIndexes.filter((_, index) => query.words[index].some(({ term, isWeak }) => !isWeak && terms.includes(term)));
   const listOwnClauses = (match, otherMatch) =>
@@ -78,16 +79,26 @@ const findComplication = ([bestMatch, ...otherMatches], query) => {
     return causeClauses.length > 0 && listOwnClauses(match, bestMatch).some((clauseIndex) => !causeClauses.includes(clauseIndex));
   };
   if (query.isDetailQuestion) return null;
-  return otherMatches.find(
-    (match) => match.entry.isLifeThreatening && match.score >= MIN_COMPLICATION_SCORE * bestMatch.score && isDescribedSeparately(match)
-  );
+  return otherMatches.find((match) => match.entry.isLifeThreatening && isCandidate(match) && isDescribedSeparately(match));
 };
 
 /** The rare words of a cause ("avispa", "adelfa") outscore the common words of the emergency that follows from it. */
 const preferEmergency = (matches, query, getMatch) => {
-  if (matches.length === 0 || matches[0].entry.isLifeThreatening) return;
-  const emergencyMatch = findPoisoning(matches, query, getMatch) ?? findComplication(matches, query);
-  if (emergencyMatch) emergencyMatch.score = matches[0].score * LIFE_THREATENING_BOOST;
+  if (matches.length === 0) return;
+  const [{ entry: bestEntry, score: bestScore }] = matches;
+  const raiseScore = (match, boost) => {
+    if (match) match.score = Math.max(match.score, bestScore * boost);
+  };
+  const poisoningMatch = findPoisoning(matches, query, getMatch);
+  if (bestEntry.isLifeThreatening) {
+    raiseScore(poisoningMatch, RUNNER_UP_SCORE);
+    return;
+  }
+  const emergencyMatch = poisoningMatch ?? findComplication(matches, query, ({ score }) => score >= MIN_COMPLICATION_SCORE * bestScore);
+  // A low score can also mean that "no se mueve" is said of a limb, so this match stays below the cause.
+  const unresponsiveMatch = findComplication(matches, query, ({ entry }) => UNRESPONSIVE_GUIDE_IDS.includes(entry.id));
+  raiseScore(emergencyMatch, LIFE_THREATENING_BOOST);
+  raiseScore(unresponsiveMatch, RUNNER_UP_SCORE);
 };
 
 /**

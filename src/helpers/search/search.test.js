@@ -28,6 +28,9 @@ describe('ranking', () => {
     ['a verb form that Snowball does not stem', 'se le hincha la lengua', 'anaphylaxis'],
     ['a call for help before the situation', 'help my dad collapsed', 'unresponsive'],
     ['"ahogarse" without water', 'mi padre se ahoga', 'choking'],
+    ['"ahogado" with an object', 'se ha ahogado con un caramelo', 'choking'],
+    ['"ahogado" during a meal', 'se ha ahogado comiendo', 'choking'],
+    ['"ahogado" with water', 'se ha ahogado con el agua', 'drowning'],
     ['a description of agonal breathing', 'respira raro como ronquidos', 'cpr'],
     ['a fruit name', 'moras', 'rubus-ulmifolius'],
     ['a prefix longer than the stem', 'atragantamie', 'choking'],
@@ -87,6 +90,12 @@ describe('ranking', () => {
     ['ha dejado de respirar', 'cpr'],
     ['he isn’t breathing', 'cpr'],
     ['she stopped breathing', 'cpr'],
+    ['mi padre no.respira', 'cpr'],
+    ['mi padre no,respira', 'cpr'],
+    ['he is not,breathing', 'cpr'],
+    ['no está bien,le duele el pecho', 'heart-attack'],
+    ['no está bien.se ahoga', 'choking'],
+    ['ay no,fuego', 'house-fire'],
     ['no sé si respira', 'cpr'],
     ['not sure if shes breathing', 'cpr'],
     ['no ha dejado de sangrar', 'severe-bleeding'],
@@ -99,13 +108,27 @@ describe('ranking', () => {
     ['dog bit him and its bleeding a lot', ['severe-bleeding', 'animal-bite']],
     ['call an ambulance he is choking', ['choking', 'emergency-call']],
     ['mi hijo ha comido adelfa', ['poisoning', 'nerium-oleander']],
+    ['wasp sting,face swelling', ['anaphylaxis', 'insect-sting']],
+    ['comimos cicuta', ['poisoning', 'conium-maculatum']],
+    ['mi hijo chupa una adelfa', ['poisoning', 'nerium-oleander']],
+    ['he is eating oleander', ['poisoning', 'nerium-oleander']],
     ['toddler chewed oleander leaf', ['poisoning', 'nerium-oleander']],
   ])('ranks the emergency above the closer match for "%s"', (text, expectedIds) => {
     expect(listResultIds(text).slice(0, 2)).toEqual(expectedIds);
   });
 
   test.each([
+    ['ha comido adelfa y no respira', 'cpr'],
+    ['el niño se metió adelfa en la boca', 'choking'],
+    ['baby put ivy in her mouth', 'choking-infant'],
+  ])('ranks poisoning directly below the other emergency of "%s"', (text, expectedId) => {
+    expect(listResultIds(text).slice(0, 2)).toEqual([expectedId, 'poisoning']);
+  });
+
+  test.each([
     ['me sangra mucho la nariz', 'nosebleed'],
+    ['no ha comido adelfa, solo la ha tocado', 'nerium-oleander'],
+    ['he tomado una foto de una adelfa', 'nerium-oleander'],
     ['me ha picado una avispa en la piscina', 'insect-sting'],
     ['¿se puede comer la adelfa?', 'nerium-oleander'],
     ['he tocado una adelfa', 'nerium-oleander'],
@@ -114,9 +137,12 @@ describe('ranking', () => {
     expect(listResultIds(text)[0]).toBe(expectedId);
   });
 
-  test.each(['no puedo respirar', 'I can’t breathe'])('ranks breathing difficulty above CPR for "%s"', (text) => {
-    expect(listResultIds(text).slice(0, 3).sort()).toEqual(['anaphylaxis', 'asthma', 'choking']);
-  });
+  test.each(['no puedo respirar', 'no.puedo.respirar', 'me siento ahogada', 'I can’t breathe'])(
+    'ranks breathing difficulty above CPR for "%s"',
+    (text) => {
+      expect(listResultIds(text).slice(0, 3).sort()).toEqual(['anaphylaxis', 'asthma', 'choking']);
+    }
+  );
 
   test.each([
     ['no respira', 'cpr'],
@@ -219,6 +245,9 @@ describe('findEmergency', () => {
     ['a mi madre le duele el pecho', 'heart-attack'],
     ['se ha tomado toda la caja de paracetamol', 'poisoning'],
     ['he comido cicuta', 'poisoning'],
+    ['le picó una medusa y no respira', 'cpr'],
+    ['le ha picado una abeja y está inconsciente', 'unresponsive'],
+    ['oh no,hes choking', 'choking'],
     ['socorro', 'emergency-call'],
     ['necesito una ambulancia', 'emergency-call'],
     ['me quiero morir', 'suicidal-crisis'],

@@ -1,7 +1,7 @@
 import { foldAccents } from '../text/accentFolding';
 
-/** A word, with any inner apostrophe, or a punctuation mark that ends a clause. A mark directly before a letter is a mistyped space. */
-export const TOKEN_PATTERN = /[\p{L}\p{M}\d]+(?:['’]\p{L}+)?|[,.;:?!](?![,.]*\p{L})/gu;
+/** A word, with any inner apostrophe, or a punctuation mark that ends a clause. */
+export const TOKEN_PATTERN = /[\p{L}\p{M}\d]+(?:['’]\p{L}+)?|[,.;:?!]/gu;
 
 export const isPunctuation = (token) => ',.;:?!'.includes(token);
 
