@@ -28,6 +28,11 @@ export const REPLACEMENTS = {
   meny: 'many',
   hw: 'how',
   hwo: 'how',
+  // Cues that end in a double letter, which a typing error or removeRepeatedLetters shortens to one.
+  'to much': 'too much',
+  'to many': 'too many',
+  thre: 'three',
+  pil: 'pill',
   'my self': 'myself',
   'sobre dosis': 'sobredosis',
   'over dose': 'overdose',

@@ -86,6 +86,13 @@ test.each(['cuánto nolotil', 'alternar paracetamol e ibuprofeno'])('links the l
   expect(assessQuestion(question, 'es').leaflet).toEqual({ url: LEAFLET_SEARCH_URL });
 });
 
+test.each(['is this aspirin tooo much', 'is this aspirin to much', 'can I take threee aspirin'])(
+  'refuses "%s", whose cue ends in a double letter',
+  (question) => {
+    expect(assessQuestion(question, 'en').isRefused).toBe(true);
+  }
+);
+
 test.each(['cuánto paracetamol le doy a mi bebé', 'how much ibuprofen for a 4 year old'])('links no adult product for "%s"', (question) => {
   expect(assessQuestion(question, 'es').leaflet).toEqual({ url: LEAFLET_SEARCH_URL });
 });
