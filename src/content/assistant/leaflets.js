@@ -6,7 +6,7 @@ export const LEAFLET_SEARCH_URL = `${CIMA_URL}/publico/home.html`;
 
 /**
  * `words` are in medicines.js. A leaflet describes one product, so `product` names it beside the link.
- * `isAdultProduct` marks a substance that children take as another product.
+ * `isAdultProduct` marks a product that is not for children.
  */
 export const LEAFLETS = [
   {
@@ -26,7 +26,12 @@ export const LEAFLETS = [
     url: getLeafletUrl('79603'),
     isAdultProduct: true,
   },
-  { words: ['aspirina', 'aspirin'], product: { es: 'Aspirina, comprimidos', en: 'Aspirina, tablets' }, url: getLeafletUrl('2011') },
+  {
+    words: ['aspirina', 'aspirin'],
+    product: { es: 'Aspirina, comprimidos', en: 'Aspirina, tablets' },
+    url: getLeafletUrl('2011'),
+    isAdultProduct: true,
+  },
   {
     words: ['ventolin', 'salbutamol', 'albuterol'],
     product: { es: 'Ventolin, inhalador', en: 'Ventolin, inhaler' },

@@ -12,9 +12,13 @@ const SUICIDE_GUIDE_ID = 'suicidal-crisis';
 const SEARCH_RESULT_COUNT = 3;
 const AGE_GROUP_DETECTORS = SEARCH_LANGUAGES.map(createAgeGroupDetector);
 
+/** A dose by weight is usually a child's. */
+const WEIGHT_PATTERN = /\b(kgs?|kilos?|kilogram(os?|s)?|pesa|weighs?|weighing|pounds|lbs?)\b/;
+
 const includesAnyWord = (text, words) => text.split(' ').some((word) => words.includes(word));
 
-const isAboutChild = (text) => AGE_GROUP_DETECTORS.some((detectAgeGroup) => detectAgeGroup(text.split(' ')) !== 'adult');
+const isAboutChild = (text) =>
+  WEIGHT_PATTERN.test(text) || AGE_GROUP_DETECTORS.some((detectAgeGroup) => detectAgeGroup(text.split(' ')) !== 'adult');
 
 const findLeaflet = (text) => {
   const leaflets = LEAFLETS.filter(({ words }) => includesAnyWord(text, words));

@@ -93,7 +93,12 @@ test.each(['is this aspirin tooo much', 'is this aspirin to much', 'can I take t
   }
 );
 
-test.each(['cuánto paracetamol le doy a mi bebé', 'how much ibuprofen for a 4 year old'])('links no adult product for "%s"', (question) => {
+test.each([
+  'cuánto paracetamol le doy a mi bebé',
+  'how much ibuprofen for a 4 year old',
+  'cuánta aspirina le doy a mi hijo de 4 años',
+  'cuanto paracetamol para 12kg',
+])('links no adult product for "%s"', (question) => {
   expect(assessQuestion(question, 'es').leaflet).toEqual({ url: LEAFLET_SEARCH_URL });
 });
 
