@@ -1,17 +1,10 @@
-import pTimeout from 'p-timeout';
-import { DEVICE_TIMEOUT_MS } from '../config/timeouts';
 import { useServices } from '../context/ServicesContext';
-import { useAppStore } from '../context/StoresContext';
-import { useTranslation } from './useTranslation';
+import { useFailureNotice } from './useFailureNotice';
 
 /** Returns `openUrl(url)`, which shows a notice when the device cannot open it. */
 export const useOpenUrl = () => {
   const { linking } = useServices();
-  const { translate } = useTranslation();
-  const showNotice = useAppStore('notice', (state) => state.showNotice);
+  const reportFailure = useFailureNotice();
 
-  return (url) =>
-    pTimeout(linking.openUrl(url), { milliseconds: DEVICE_TIMEOUT_MS }).catch(() =>
-      showNotice({ message: translate('common.linkFailed') })
-    );
+  return (url) => reportFailure(linking.openUrl(url), 'common.linkFailed');
 };

@@ -1,17 +1,10 @@
-import pTimeout from 'p-timeout';
-import { DEVICE_TIMEOUT_MS } from '../config/timeouts';
 import { useServices } from '../context/ServicesContext';
-import { useAppStore } from '../context/StoresContext';
-import { useTranslation } from './useTranslation';
+import { useFailureNotice } from './useFailureNotice';
 
 /** Returns `composeSms(body, phoneNumber?)`, which opens the messaging app or says that the device cannot. */
 export const useSmsComposer = () => {
   const { linking } = useServices();
-  const { translate } = useTranslation();
-  const showNotice = useAppStore('notice', (state) => state.showNotice);
+  const reportFailure = useFailureNotice();
 
-  return (body, phoneNumber) =>
-    pTimeout(linking.composeSms({ body, phoneNumber }), { milliseconds: DEVICE_TIMEOUT_MS }).catch(() =>
-      showNotice({ message: translate('emergencyCall.smsFailed') })
-    );
+  return (body, phoneNumber) => reportFailure(linking.composeSms({ body, phoneNumber }), 'emergencyCall.smsFailed');
 };
