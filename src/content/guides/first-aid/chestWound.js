@@ -1,4 +1,9 @@
-import { ABNORMAL_BREATHING_CHOICE, RECOVERY_POSITION_CHOICE, START_CPR_CHOICE } from './shared-steps/deteriorationChoices';
+import {
+  ABNORMAL_BREATHING_CHOICE,
+  AIRWAY_FLUID_CHOICE,
+  RECOVERY_POSITION_CHOICE,
+  START_CPR_CHOICE,
+} from './shared-steps/deteriorationChoices';
 
 export default {
   id: 'chest-wound',
@@ -160,10 +165,7 @@ export default {
         en: 'Put your fingers behind the jaw, below the ears, and do not let go. Leave the wound open and tell {emergencyNumber}. If breathing is not normal, start CPR.',
       },
       illustrationId: 'spine-injury-lift-jaw',
-      choices: [
-        ABNORMAL_BREATHING_CHOICE,
-        { label: { es: 'Vomita o tiene sangre en la boca', en: 'Vomit or blood in their mouth' }, stepId: 'roll' },
-      ],
+      choices: [ABNORMAL_BREATHING_CHOICE, AIRWAY_FLUID_CHOICE],
     },
     {
       id: 'roll',

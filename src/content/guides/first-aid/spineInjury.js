@@ -1,4 +1,4 @@
-import { ABNORMAL_BREATHING_CHOICE, START_CPR_CHOICE } from './shared-steps/deteriorationChoices';
+import { ABNORMAL_BREATHING_CHOICE, AIRWAY_FLUID_CHOICE, START_CPR_CHOICE } from './shared-steps/deteriorationChoices';
 
 export default {
   id: 'spine-injury',
@@ -162,10 +162,7 @@ export default {
         en: 'Put your fingers behind the jaw, below the ears. Push until the chin juts out, without tilting the head, and hold it. If breathing is not normal, start CPR.',
       },
       illustrationId: 'spine-injury-lift-jaw',
-      choices: [
-        ABNORMAL_BREATHING_CHOICE,
-        { label: { es: 'Vomita o tiene sangre en la boca', en: 'Vomit or blood in their mouth' }, stepId: 'roll' },
-      ],
+      choices: [ABNORMAL_BREATHING_CHOICE, AIRWAY_FLUID_CHOICE],
     },
     {
       id: 'roll',

@@ -17,3 +17,9 @@ export const RECOVERY_POSITION_CHOICE = {
 export const ABNORMAL_BREATHING_CHOICE = { label: { es: 'No respira normal', en: 'Not breathing normally' }, ...START_CPR_LINK };
 
 export const UNCERTAIN_BREATHING_CHOICE = { label: { es: 'No, o tengo dudas', en: 'No, or I am not sure' }, ...START_CPR_LINK };
+
+/** The guide must have its own `roll` step. */
+export const AIRWAY_FLUID_CHOICE = {
+  label: { es: 'Vomita o tiene sangre en la boca', en: 'Vomit or blood in their mouth' },
+  stepId: 'roll',
+};
