@@ -22,6 +22,8 @@ export const QUANTITY_QUESTIONS = [
   'max|maximum|minimum|limit|the most|at most|enough|(toxic|dangerous|safe) dose|(is|are|be|was) (\\w+ ){0,6}too (much|many|little)',
 ];
 
+export const WEIGHT_TERMS = ['kg|kilos?|kilogramos?|pesa', 'kilograms?|weigh|weighing|pounds|lbs?'];
+
 /** Beside a medicine, any mention of a quantity proposes a dose, unless the question only reports what someone has taken. */
 export const QUANTITY_MENTIONS = [
   // Amount
@@ -39,7 +41,8 @@ export const QUANTITY_MENTIONS = [
   // Omission
   'saltar(me|se)?|me (la |lo )?salto|skip|make up for',
   // Weight
-  'kg|kilos?|kilogramos?|peso|pesa|kilograms?|weigh|weighing|weight|pounds|lbs?',
+  ...WEIGHT_TERMS,
+  'peso|weight',
 ];
 
 const NUMBER = '(\\d+|dos|tres|cuatro|cinco|seis|siete|ocho|diez|doce|medi[oa]|one|two|three|four|five|six|eight|ten|twelve)';

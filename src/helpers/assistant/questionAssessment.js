@@ -1,9 +1,11 @@
+import { WEIGHT_TERMS } from '../../content/assistant/dosageCues';
 import { LEAFLET_SEARCH_URL, LEAFLETS } from '../../content/assistant/leaflets';
 import { RESCUE_MEDICINES } from '../../content/assistant/medicines';
 import { getGuide } from '../guides/guideLookup';
 import { createAgeGroupDetector } from '../search/ageGroup';
 import { SEARCH_LANGUAGES } from '../search/analyzer';
 import { findEmergency, searchEntries } from '../search/search';
+import { compileCues } from './cuePatterns';
 import { isDosageQuestion, removeCircumstances, removeDosageWords } from './dosageDetection';
 import { normalizeQuestion } from './normalizeQuestion';
 import { findOverdoseGuideId, hasDeathIdiom, hasSuicideSignal } from './riskDetection';
@@ -13,7 +15,7 @@ const SEARCH_RESULT_COUNT = 3;
 const AGE_GROUP_DETECTORS = SEARCH_LANGUAGES.map(createAgeGroupDetector);
 
 /** A dose by weight is usually a child's. */
-const WEIGHT_PATTERN = /\b(kgs?|kilos?|kilogram(os?|s)?|pesa|weighs?|weighing|pounds|lbs?)\b/;
+const WEIGHT_PATTERN = compileCues([...WEIGHT_TERMS, 'kgs|weighs']);
 
 const includesAnyWord = (text, words) => text.split(' ').some((word) => words.includes(word));
 

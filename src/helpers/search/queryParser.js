@@ -39,6 +39,7 @@ export const parseQuery = (text, { analyzer, vocabulary, weakTerms, detectAgeGro
   const uncertainty = contentWords.reduce((sum, { candidates }) => sum + 1 - getCertainty(candidates), 0);
   const weighWeakTerm = ({ term, weight }) =>
     weakTerms.has(term) ? { term, weight: weight * WEAK_TERM_WEIGHT, isWeak: true } : { term, weight };
+  const normalizedText = tokens.join(' ');
 
   return {
     words: contentWords.map(({ isNegated, candidates }) => (isNegated ? applyNegation(candidates) : candidates.map(weighWeakTerm))),
@@ -46,8 +47,8 @@ export const parseQuery = (text, { analyzer, vocabulary, weakTerms, detectAgeGro
     strongWordCount: contentWords.filter(({ candidates }) => !weakTerms.has(candidates[0]?.term)).length,
     confidence: 1 - uncertainty / Math.max(wordCount, 1),
     ageGroup: detectAgeGroup(tokens),
-    isDetailQuestion: analyzer.detailQuestionPattern.test(tokens.join(' ')),
-    isIngestionReport: analyzer.ingestionPattern.test(tokens.join(' ')),
-    isDurationQuestion: analyzer.durationQuestionPattern.test(tokens.join(' ')),
+    isDetailQuestion: analyzer.detailQuestionPattern.test(normalizedText),
+    isIngestionReport: analyzer.ingestionPattern.test(normalizedText),
+    isDurationQuestion: analyzer.durationQuestionPattern.test(normalizedText),
   };
 };
