@@ -1,5 +1,5 @@
 import { screen } from '@testing-library/react-native';
-import { AccessibilityInfo, useColorScheme } from 'react-native';
+import { useColorScheme } from 'react-native';
 import { renderApp } from '../utils/renderApp';
 import { listViolations } from './listViolations';
 import { SCREEN_VISITS } from './screenVisits';
@@ -21,7 +21,6 @@ const getFocusedRouteName = (navigation = getStackNavigation()) => {
 };
 
 beforeEach(() => {
-  AccessibilityInfo.announceForAccessibility.mockClear();
   // In the light theme several colour keys share #FFFFFF, so an unlisted pair could pass as a listed one.
   useColorScheme.mockReturnValue('dark');
 });

@@ -51,13 +51,18 @@ describe('medical cards', () => {
     expect(texts.filter((text) => expectedTexts.includes(text))).toEqual(expectedTexts);
   });
 
-  test('the return key focuses the next input, and does not skip a choice', async () => {
+  test('the return key focuses the next input', async () => {
     await openNewCardForm();
     await fillFields({ 'Alergias 1': 'penicilina' });
 
     expect(await pressReturnKey('Nombre y apellidos')).toBe('Alergias 1');
     expect(await pressReturnKey('Alergias 1')).toBe('Alergias 2');
     expect(await pressReturnKey('Alergias 2')).toBe('Año de nacimiento');
+  });
+
+  test('the return key does not skip a choice field', async () => {
+    await openNewCardForm();
+
     expect(await pressReturnKey('Año de nacimiento')).toBeUndefined();
   });
 
