@@ -27,6 +27,11 @@ export const scenarios = [
   createScenario('start'),
   createScenario('free', { entitlement: 'saved' }),
   createScenario('no-pack', { packs: 'none', network: 'online' }, (page) => page.getByText(/Mejor con wifi/).waitFor()),
+  createScenario('pack-installed', { packs: 'none', network: 'online' }, async (page) => {
+    await askUntil(WATER_QUESTION, 'Resultados de la búsqueda')(page);
+    await tapButton(page, /^Descargar: /);
+    await page.getByText(/ya está descargado/).scrollIntoViewIfNeeded();
+  }),
   createScenario('answer', {}, askUntil(WATER_QUESTION, 'Esto dicen las guías')),
   createScenario('emergency', { assistant: 'stalled' }, askUntil('Mi padre está en el suelo y no contesta', /Buscando la respuesta/)),
   createScenario('dosage', {}, askUntil('¿Cuánto paracetamol puedo tomar?', 'Ver prospecto oficial')),
