@@ -150,7 +150,7 @@ export default {
         es: 'Vas a tumbar a la persona. El suelo no debe tapar la herida ni empujar nada que esté clavado.',
         en: 'You are going to lay them down. The ground must not cover the wound or push on anything stuck in it.',
       },
-      illustrationId: 'chest-wound-leave-open',
+      illustrationId: 'chest-wound-locate',
       choices: [
         { label: { es: 'No, solo en el pecho', en: 'No, only in the chest' }, stepId: 'lift-jaw' },
         { label: { es: 'Sí, en la espalda', en: 'Yes, in the back' }, stepId: 'roll' },
