@@ -1,4 +1,5 @@
 import { createClockService } from '../src/services/clock';
+import { createErrorLogService } from '../src/services/errorLog';
 import { createFakeAppStateService } from './appState.fake';
 import { createFakeAssistantService } from './assistant.fake';
 import { createFakeAudioService } from './audio.fake';
@@ -61,6 +62,7 @@ export const createFakeServices = ({ sqlite3, ...initialState } = {}) => {
     camera: createFakeCameraService({ permissions, photos, torch }),
     clock,
     database: createFakeDatabaseService(sqlite3),
+    errorLog: createErrorLogService({ clock }),
     files: createFakeFilesService(),
     generatedAssets: createFakeGeneratedAssetsService(),
     haptics: createFakeHapticsService({ clock }),

@@ -8,6 +8,7 @@ import { createCallStateService } from './callState';
 import { createCameraService } from './camera';
 import { createClockService } from './clock';
 import { createDatabaseService } from './database';
+import { createErrorLogService } from './errorLog';
 import { createFilesService } from './files';
 import { createGeneratedAssetsService } from './generatedAssets';
 import { createHapticsService } from './haptics';
@@ -35,40 +36,47 @@ import { createTrackingService } from './tracking';
 import { createUuidService } from './uuid';
 
 /** Runs before the first frame and outside the error boundary, so no factory may perform I/O or throw. */
-export const createDeviceServices = () => ({
-  appState: createAppStateService(),
-  assistant: createAssistantService(),
-  audio: createAudioService(),
-  backup: createBackupService(),
-  billing: createBillingService({ clock: createClockService(), keyValueStore: createKeyValueStoreService() }),
-  brightness: createBrightnessService(),
-  callState: createCallStateService(),
-  camera: createCameraService(),
-  clock: createClockService(),
-  database: createDatabaseService(),
-  files: createFilesService(),
-  generatedAssets: createGeneratedAssetsService(),
-  haptics: createHapticsService(),
-  heading: createHeadingService(),
-  imagePicker: createImagePickerService(),
-  keepAwake: createKeepAwakeService(),
-  keyValueStore: createKeyValueStoreService(),
-  linking: createLinkingService(),
-  locale: createLocaleService(),
-  location: createLocationService(),
-  mapTiles: createMapTilesService(),
-  MapView: createMapView({ googleMapsApiKey: process.env.EXPO_PUBLIC_GOOGLE_MAPS_API_KEY }),
-  network: createNetworkService(),
-  packs: createPacksService({ baseUrl: process.env.EXPO_PUBLIC_PACK_BASE_URL }),
-  pdf: createPdfService(),
-  permissions: createPermissionsService(),
-  photos: createPhotosService(),
-  plantRecognizer: createPlantRecognizerService({ photos: createPhotosService() }),
-  poiDatabase: createPoiDatabaseService({ generatedAssets: createGeneratedAssetsService() }),
-  speech: createSpeechService(),
-  speechRecognition: createSpeechRecognitionService(),
-  textRecognition: createTextRecognitionService(),
-  torch: createTorchService(),
-  tracking: createTrackingService(),
-  uuid: createUuidService(),
-});
+export const createDeviceServices = () => {
+  const clock = createClockService();
+  const keyValueStore = createKeyValueStoreService();
+  const errorLog = createErrorLogService({ clock });
+
+  return {
+    appState: createAppStateService(),
+    assistant: createAssistantService(),
+    audio: createAudioService(),
+    backup: createBackupService(),
+    billing: createBillingService({ clock, keyValueStore }),
+    brightness: createBrightnessService(),
+    callState: createCallStateService(),
+    camera: createCameraService(),
+    clock,
+    database: createDatabaseService(),
+    errorLog,
+    files: createFilesService(),
+    generatedAssets: createGeneratedAssetsService(),
+    haptics: createHapticsService(),
+    heading: createHeadingService(),
+    imagePicker: createImagePickerService(),
+    keepAwake: createKeepAwakeService(),
+    keyValueStore,
+    linking: createLinkingService(),
+    locale: createLocaleService(),
+    location: createLocationService(),
+    mapTiles: createMapTilesService(),
+    MapView: createMapView({ googleMapsApiKey: process.env.EXPO_PUBLIC_GOOGLE_MAPS_API_KEY }),
+    network: createNetworkService(),
+    packs: createPacksService({ baseUrl: process.env.EXPO_PUBLIC_PACK_BASE_URL }),
+    pdf: createPdfService(),
+    permissions: createPermissionsService(),
+    photos: createPhotosService(),
+    plantRecognizer: createPlantRecognizerService({ photos: createPhotosService() }),
+    poiDatabase: createPoiDatabaseService({ generatedAssets: createGeneratedAssetsService() }),
+    speech: createSpeechService(),
+    speechRecognition: createSpeechRecognitionService(),
+    textRecognition: createTextRecognitionService(),
+    torch: createTorchService(),
+    tracking: createTrackingService(),
+    uuid: createUuidService(),
+  };
+};

@@ -29,6 +29,8 @@ const FAULTS_BY_METHOD = {
   'callState.subscribe': SUBSCRIPTION,
   'camera.PreviewView': SYNCHRONOUS,
   'clock.getCurrentTime': NO_NATIVE_CALL,
+  'errorLog.listEntries': NO_NATIVE_CALL,
+  'errorLog.recordError': NO_NATIVE_CALL,
   'generatedAssets.getAsset': SYNCHRONOUS,
   'haptics.playImpact': NEVER_REJECTS,
   'heading.watchHeading': SUBSCRIPTION,
