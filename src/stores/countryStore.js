@@ -12,7 +12,7 @@ const GPS_SAVE_INTERVAL_MS = 60 * 1000;
 const PERSISTED_FIELD_NAMES = ['countryCode', 'source', 'gpsResult', 'manualResult', 'simCountryCode'];
 
 /** `countryCode` and `source` are the result of `resolveCountry` for the other fields. */
-export const createCountryStore = ({ clock, keyValueStore, locale, location }) => {
+export const createCountryStore = ({ clock, errorLog, keyValueStore, locale, location }) => {
   const createInitialState = (set, get) => ({
     countryCode: null,
     source: 'none',
@@ -24,7 +24,11 @@ export const createCountryStore = ({ clock, keyValueStore, locale, location }) =
       const inputs = { ...get(), ...changes };
       const nextState = {
         ...inputs,
-        ...resolveCountry({ ...inputs, regionCode: tryDeviceCall(locale.getRegionCode), currentTime: clock.getCurrentTime() }),
+        ...resolveCountry({
+          ...inputs,
+          regionCode: tryDeviceCall(errorLog, 'locale.getRegionCode', locale.getRegionCode),
+          currentTime: clock.getCurrentTime(),
+        }),
       };
       if (!shallow(get(), nextState)) set(nextState);
     },

@@ -7,10 +7,10 @@ const PLAYBACK_CHECK_INTERVAL_MS = 2000;
  * Loops `soundId` muted and keys it by volume, because starting a player takes too long for a Morse dot.
  * Calls `onFailureChange(hasFailed)` after each attempt to start. Returns `{ setIsAudible, closeTone }`.
  */
-export const openTone = (audio, soundId, onFailureChange) => {
+export const openTone = ({ audio, errorLog }, soundId, onFailureChange) => {
   let volume = 0;
 
-  const applyVolume = () => tryDeviceCall(() => audio.setLoopVolume(soundId, volume));
+  const applyVolume = () => tryDeviceCall(errorLog, 'audio.setLoopVolume', () => audio.setLoopVolume(soundId, volume));
 
   const handleStart = () => {
     applyVolume();
@@ -19,7 +19,7 @@ export const openTone = (audio, soundId, onFailureChange) => {
 
   // The system pauses playback for a call or unplugged headphones, and may never resume it.
   const ensurePlayback = () => {
-    if (tryDeviceCall(() => audio.getLoopPosition(soundId)) !== null) return;
+    if (tryDeviceCall(errorLog, 'audio.getLoopPosition', () => audio.getLoopPosition(soundId)) !== null) return;
     const startAttempt = audio.startMutedLoop(soundId).then(handleStart);
     pTimeout(startAttempt, { milliseconds: PLAYBACK_CHECK_INTERVAL_MS }).catch(() => onFailureChange(true));
   };
@@ -34,7 +34,7 @@ export const openTone = (audio, soundId, onFailureChange) => {
     },
     closeTone: () => {
       clearInterval(interval);
-      tryDeviceCall(() => audio.stopLoop(soundId));
+      tryDeviceCall(errorLog, 'audio.stopLoop', () => audio.stopLoop(soundId));
     },
   };
 };

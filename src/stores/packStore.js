@@ -20,7 +20,7 @@ const createRecord = ({ id, version, sizeBytes }, state, failureReason = null) =
  * The installed packs, as found on disk, and the MapPack record of each download. Packs work without the database,
  * which is needed only to report a failed or interrupted download after a restart.
  */
-export const createPackStore = ({ network, packs }, database) => {
+export const createPackStore = ({ errorLog, network, packs }, database) => {
   const activeDownloads = new Map();
   let loadPromise;
 
@@ -84,7 +84,7 @@ export const createPackStore = ({ network, packs }, database) => {
       /** Reads the disk and the database once. Never rejects. */
       loadPacks: () => (loadPromise ??= readStoredState()),
 
-      refreshFreeBytes: () => set({ freeBytes: tryDeviceCall(packs.getFreeBytes) }),
+      refreshFreeBytes: () => set({ freeBytes: tryDeviceCall(errorLog, 'packs.getFreeBytes', packs.getFreeBytes) }),
 
       /** Downloads, retries or updates the catalogue `entry`. Never rejects: the record holds the outcome. */
       downloadPack: (entry) => {

@@ -11,7 +11,7 @@ const BUFFERING_TIMEOUT_MS = 10000;
  * Loops the sound of `pattern` and calls `onTick({ tickIndex, hasSound })` in time with it. Returns a function that stops both.
  * Ticks are scheduled from the start time, so late timers add no drift, and they go on when the sound cannot play.
  */
-export const runMetronome = ({ audio, clock }, { soundId, tickCount }, onTick) => {
+export const runMetronome = ({ audio, clock, errorLog }, { soundId, tickCount }, onTick) => {
   const loopDurationMs = tickCount * TICK_INTERVAL_MS;
   let startedAt = clock.getCurrentTime();
   let audioRequestedAt = -Infinity;
@@ -37,7 +37,7 @@ export const runMetronome = ({ audio, clock }, { soundId, tickCount }, onTick) =
 
   const emitTick = () => {
     const currentTime = clock.getCurrentTime();
-    const audioPositionMs = tryDeviceCall(() => audio.getLoopPosition(soundId));
+    const audioPositionMs = tryDeviceCall(errorLog, 'audio.getLoopPosition', () => audio.getLoopPosition(soundId));
     // A player that never finishes buffering reports a constant position, and aligning with it would repeat one tickIndex.
     const isAudioAdvancing = audioPositionMs !== null && audioPositionMs !== previousAudioPositionMs;
     previousAudioPositionMs = audioPositionMs ?? 0;
@@ -52,6 +52,6 @@ export const runMetronome = ({ audio, clock }, { soundId, tickCount }, onTick) =
   emitTick();
   return () => {
     clearTimeout(tickTimeout);
-    tryDeviceCall(() => audio.stopLoop(soundId));
+    tryDeviceCall(errorLog, 'audio.stopLoop', () => audio.stopLoop(soundId));
   };
 };

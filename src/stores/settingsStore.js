@@ -6,12 +6,12 @@ import { tryDeviceCall } from './tryDeviceCall';
 
 export const selectLanguage = (settings) => resolveLanguage(settings.languagePreference, settings.systemLanguageCode);
 
-export const createSettingsStore = ({ keyValueStore, locale }) =>
+export const createSettingsStore = ({ errorLog, keyValueStore, locale }) =>
   createStore(
     persistState(
       (set) => ({
         ...DEFAULT_SETTINGS,
-        systemLanguageCode: tryDeviceCall(locale.getLanguageCode) ?? 'es',
+        systemLanguageCode: tryDeviceCall(errorLog, 'locale.getLanguageCode', locale.getLanguageCode) ?? 'es',
         updateSettings: (changes) => set(changes),
       }),
       { keyValueStore, name: 'settings', fieldNames: Object.keys(DEFAULT_SETTINGS) }

@@ -1,8 +1,9 @@
-/** For a synchronous native call on the emergency path. Returns the result of `callDevice()`, or null if it throws. */
-export const tryDeviceCall = (callDevice) => {
+/** For a synchronous native call on the emergency path. Returns the result of `callDevice()`, or logs its error and returns null. */
+export const tryDeviceCall = (errorLog, source, callDevice) => {
   try {
     return callDevice();
-  } catch {
+  } catch (error) {
+    errorLog.recordError(source, error);
     return null;
   }
 };

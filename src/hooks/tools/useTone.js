@@ -4,18 +4,18 @@ import { openTone } from '../../stores/openTone';
 
 /** Keeps a value of TONES ready while `isEnabled`, so that `setIsAudible` takes effect at once. */
 export const useTone = ({ soundId }, isEnabled) => {
-  const { audio } = useServices();
+  const services = useServices();
   const [hasFailed, setHasFailed] = useState(false);
   const toneRef = useRef(null);
 
   useEffect(() => {
     if (!isEnabled) return undefined;
-    toneRef.current = openTone(audio, soundId, setHasFailed);
+    toneRef.current = openTone(services, soundId, setHasFailed);
     return () => {
       toneRef.current.closeTone();
       toneRef.current = null;
     };
-  }, [audio, isEnabled, soundId]);
+  }, [services, isEnabled, soundId]);
 
   const setIsAudible = useCallback((isAudible) => toneRef.current?.setIsAudible(isAudible), []);
 
