@@ -41,6 +41,7 @@ import { createFakeUuidService } from './uuid.fake';
  */
 export const createFakeServices = ({ sqlite3, ...initialState } = {}) => {
   const appState = createFakeAppStateService();
+  const callState = createFakeCallStateService();
   const clock = createClockService();
   const network = createFakeNetworkService(initialState.isOnline);
   const permissions = createFakePermissionsService(initialState.permissions);
@@ -54,11 +55,11 @@ export const createFakeServices = ({ sqlite3, ...initialState } = {}) => {
   return {
     appState,
     assistant: createFakeAssistantService({ packs }),
-    audio: createFakeAudioService({ clock }),
+    audio: createFakeAudioService({ callState, clock }),
     backup: createFakeBackupService(),
     billing: createFakeBillingService({ clock, network }),
     brightness: createFakeBrightnessService(),
-    callState: createFakeCallStateService(),
+    callState,
     camera: createFakeCameraService({ permissions, photos, torch }),
     clock,
     database: createFakeDatabaseService(sqlite3),
@@ -83,7 +84,7 @@ export const createFakeServices = ({ sqlite3, ...initialState } = {}) => {
     plantRecognizer: createFakePlantRecognizerService({ packs, photos }),
     poiDatabase: createFakePoiDatabaseService(sqlite3),
     speech: createFakeSpeechService(),
-    speechRecognition: createFakeSpeechRecognitionService({ network, permissions }),
+    speechRecognition: createFakeSpeechRecognitionService({ callState, network, permissions }),
     textRecognition: createFakeTextRecognitionService({ photos }),
     torch,
     tracking: createFakeTrackingService({ appState, location, permissions }),

@@ -15,10 +15,18 @@ export const createFakeSpeechService = () => {
     onDone?.();
   };
 
+  const failUtterance = () => {
+    const { onError } = queue.shift();
+    startNextUtterance();
+    // Android reports no cause.
+    onError?.(new Error());
+  };
+
   const startNextUtterance = () => {
     const [utterance] = queue;
     if (!utterance || mode === 'noVoice' || mode === 'neverStarts') return;
     timeoutId = setTimeout(() => {
+      if (mode === 'failing') return failUtterance();
       if (mode !== 'neverEnds') timeoutId = setTimeout(finishUtterance, getDurationMs(utterance));
       utterance.onStart?.();
     }, START_DELAY_MS);
@@ -31,7 +39,7 @@ export const createFakeSpeechService = () => {
       queue.push({ text, ...options });
       if (queue.length === 1) startNextUtterance();
     },
-    stop: () => {
+    stop: async () => {
       const [interruptedUtterance] = queue;
       clearTimeout(timeoutId);
       queue = [];
@@ -40,7 +48,7 @@ export const createFakeSpeechService = () => {
     },
     utterances,
     isSpeaking: () => queue.length > 0,
-    /** `value` is 'normal', 'noVoice', 'neverStarts' or 'neverEnds'. */
+    /** `value` is 'normal', 'noVoice', 'failing', 'neverStarts' or 'neverEnds'. */
     setMode: (value) => {
       mode = value;
     },

@@ -1,7 +1,7 @@
 export const DICTATION_DURATION_MS = 3000;
 
 /** Hears `spokenText` word by word. */
-export const createFakeSpeechRecognitionService = ({ network, permissions }) => {
+export const createFakeSpeechRecognitionService = ({ callState, network, permissions }) => {
   let availability = 'available';
   let spokenText = '¿Cuánta agua necesito al día?';
   let endRecognition;
@@ -31,11 +31,18 @@ export const createFakeSpeechRecognitionService = ({ network, permissions }) => 
         };
         const interval = setInterval(hearWord, Math.floor(DICTATION_DURATION_MS / (words.length + 1)));
 
+        let isInterrupted = false;
+        const unsubscribeFromCalls = callState.subscribe((isCallActive) => {
+          isInterrupted = isCallActive;
+          if (isInterrupted) endRecognition();
+        });
+
         endRecognition = () => {
           clearInterval(interval);
+          unsubscribeFromCalls();
           signal.removeEventListener('abort', endRecognition);
           service.isListening = false;
-          if (signal.aborted) resolve({ status: 'cancelled' });
+          if (signal.aborted || isInterrupted) resolve({ status: 'cancelled' });
           else resolve(getTranscript() ? { status: 'recognized', transcript: getTranscript() } : { status: 'noSpeech' });
         };
         signal.addEventListener('abort', endRecognition);

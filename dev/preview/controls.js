@@ -126,7 +126,7 @@ export const CONTROL_GROUPS = [
       {
         id: 'speech',
         label: 'Speech',
-        options: { normal: 'Normal', noVoice: 'No voice', neverStarts: 'Never starts', neverEnds: 'Never ends' },
+        options: { normal: 'Normal', noVoice: 'No voice', failing: 'Failing', neverStarts: 'Never starts', neverEnds: 'Never ends' },
         applyValue: ({ speech }, value) => speech.setMode(value),
       },
     ],

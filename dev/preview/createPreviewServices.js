@@ -48,7 +48,7 @@ export const createPreviewServices = (sqlite3, { isInMemory }) => {
 
   return {
     ...fakeServices,
-    audio: createAudioService(),
+    audio: createAudioService(fakeServices),
     billing: createFakeBillingService(fakeServices, window.localStorage),
     database: connectDatabaseToPanel(createFakeDatabaseService(sqlite3, isInMemory ? ':memory:' : DATABASE_FILENAME)),
     files: connectFilesToBrowser(fakeServices.files),
@@ -57,6 +57,6 @@ export const createPreviewServices = (sqlite3, { isInMemory }) => {
     linking: connectLinkingToPanel(fakeServices.linking),
     pdf: connectPdfToBrowser(fakeServices.pdf),
     permissions: connectPermissionsToPanel(fakeServices.permissions),
-    speech: createPreviewSpeechService(),
+    speech: createPreviewSpeechService(fakeServices),
   };
 };

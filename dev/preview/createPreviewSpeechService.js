@@ -5,8 +5,8 @@ import { addLogEntry } from './previewStore';
 const getBrowserVoices = () => window.speechSynthesis.getVoices();
 
 /** Uses the real adapter when the browser has a voice, and the fake when it has none (headless Chromium) or a fault mode is set. */
-export const createPreviewSpeechService = () => {
-  const browserSpeech = createSpeechService();
+export const createPreviewSpeechService = ({ errorLog }) => {
+  const browserSpeech = createSpeechService({ errorLog });
   const fakeSpeech = createFakeSpeechService();
   let mode = 'normal';
 

@@ -1,38 +1,28 @@
 import { createAudioPlayer, setAudioModeAsync } from 'expo-audio';
 import { Platform } from 'react-native';
+import { androidAudioManager, beginInterruption, endInterruption, resetExpoAudio } from '../../test/utils/mockExpoAudio';
 import { SOUND_ASSETS } from '../content/sounds';
 import { createAudioService } from './audio';
 
-jest.mock('expo-audio', () => ({ createAudioPlayer: jest.fn(), setAudioModeAsync: jest.fn() }));
+jest.mock('expo-audio', () => require('../../test/utils/mockExpoAudio'));
 
-/** As on both platforms, `playing` is false until buffering ends, and remove() does not stop playback. */
-const createMockPlayer = () => {
-  const player = {
-    playing: false,
-    isBuffering: false,
-    currentTime: 0,
-    play: jest.fn(() => Object.assign(player, { isBuffering: true })),
-    pause: jest.fn(() => Object.assign(player, { playing: false, isBuffering: false })),
-    setActiveForLockScreen: jest.fn(),
-    remove: jest.fn(),
-    release: jest.fn(),
-  };
-  return player;
-};
+const errorLog = { recordError: jest.fn() };
 
 const getPlayers = () => createAudioPlayer.mock.results.map(({ value }) => value);
 
 let audio;
 
+const finishBuffering = (currentTime) =>
+  Object.assign(getPlayers().at(-1), { playing: true, isBuffering: false, isLoaded: true, currentTime });
+
 const startPlayback = async (currentTime) => {
   await audio.startLoop('metronome');
-  return Object.assign(getPlayers().at(-1), { playing: true, isBuffering: false, currentTime });
+  return finishBuffering(currentTime);
 };
 
 beforeEach(() => {
-  createAudioPlayer.mockReset().mockImplementation(createMockPlayer);
-  setAudioModeAsync.mockReset().mockResolvedValue();
-  audio = createAudioService();
+  resetExpoAudio();
+  audio = createAudioService({ errorLog });
 });
 
 test('loops the sound on a player that keeps the audio session active', async () => {
@@ -63,6 +53,14 @@ test('starts a media session on Android, so that playback outlasts a long call',
   expect(player.setActiveForLockScreen).toHaveBeenCalledWith(true, { title: 'Amparo' });
 });
 
+test('keeps the mode and the speakerphone of an Android call', async () => {
+  Object.assign(androidAudioManager, { mode: 'inCall', isSpeakerphoneOn: false });
+
+  await startPlayback(0);
+
+  expect(androidAudioManager).toEqual({ mode: 'inCall', isSpeakerphoneOn: false });
+});
+
 test('plays when iOS refuses the audio mode', async () => {
   setAudioModeAsync.mockRejectedValue(new Error('Insufficient priority'));
 
@@ -72,11 +70,7 @@ test('plays when iOS refuses the audio mode', async () => {
 });
 
 test('rejects when play throws, as on iOS during a call', async () => {
-  const player = createMockPlayer();
-  player.play.mockImplementation(() => {
-    throw new Error('Session activation failed');
-  });
-  createAudioPlayer.mockReturnValue(player);
+  beginInterruption({ canActivate: false });
 
   await expect(audio.startLoop('metronome')).rejects.toThrow('Session activation failed');
   expect(audio.getLoopPosition('metronome')).toBeNull();
@@ -127,6 +121,68 @@ test('reports a null position after the system pauses playback', async () => {
   player.pause();
 
   expect(audio.getLoopPosition('metronome')).toBeNull();
+});
+
+describe('when an iOS call interrupts playback', () => {
+  test('startLoop continues from resumePositionMs', async () => {
+    await startPlayback(12);
+    beginInterruption({ canActivate: true });
+
+    await audio.startLoop('metronome', 12500);
+
+    expect(audio.getLoopPosition('metronome')).toBe(12500);
+  });
+
+  test('startLoop plays although seekTo hangs', async () => {
+    const player = await startPlayback(12);
+    player.seekTo.mockReturnValue(new Promise(() => {}));
+    beginInterruption({ canActivate: true });
+
+    await audio.startLoop('metronome', 12500);
+
+    expect(player.playing).toBe(true);
+  });
+
+  test('the library resumes the loop after the call, although startLoop rejected during it', async () => {
+    await startPlayback(12);
+    beginInterruption({ canActivate: false });
+    await expect(audio.startLoop('metronome', 12500)).rejects.toThrow('Session activation failed');
+
+    endInterruption();
+
+    expect(audio.getLoopPosition('metronome')).toBe(12500);
+  });
+
+  test('a loop that is stopped during the call stays stopped', async () => {
+    const player = await startPlayback(12);
+    beginInterruption({ canActivate: false });
+    audio.stopLoop('metronome');
+
+    endInterruption();
+
+    expect(player.playing).toBe(false);
+  });
+
+  test('startMutedLoop keeps the volume of the paused loop', async () => {
+    await audio.startMutedLoop('whistle');
+    finishBuffering(1);
+    audio.setLoopVolume('whistle', 1);
+    beginInterruption({ canActivate: true });
+
+    await audio.startMutedLoop('whistle');
+
+    expect(getPlayers().at(-1)).toMatchObject({ playing: true, volume: 1 });
+  });
+});
+
+test('replaces a player that failed', async () => {
+  const player = await startPlayback(12);
+  Object.assign(player, { playing: false, isLoaded: false });
+
+  await audio.startLoop('metronome', 12500);
+
+  expect(player.release).toHaveBeenCalledTimes(1);
+  expect(audio.getLoopPosition('metronome')).toBe(0);
 });
 
 test('startMutedLoop plays at volume 0', async () => {

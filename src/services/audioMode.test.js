@@ -4,10 +4,20 @@ import { applyAudioMode } from './audioMode';
 jest.mock('expo-audio', () => ({ setAudioModeAsync: () => new Promise(() => {}) }));
 jest.useFakeTimers();
 
-test('applyAudioMode resolves after URGENT_TIMEOUT_MS when setAudioModeAsync hangs', async () => {
+describe('URGENT_TIMEOUT_MS after setAudioModeAsync hangs', () => {
+  const errorLog = { recordError: jest.fn() };
   const startPlayback = jest.fn();
-  applyAudioMode().then(startPlayback);
-  await jest.advanceTimersByTimeAsync(URGENT_TIMEOUT_MS);
 
-  expect(startPlayback).toHaveBeenCalled();
+  beforeAll(async () => {
+    applyAudioMode(errorLog).then(startPlayback);
+    await jest.advanceTimersByTimeAsync(URGENT_TIMEOUT_MS);
+  });
+
+  test('applyAudioMode has resolved', () => {
+    expect(startPlayback).toHaveBeenCalled();
+  });
+
+  test('the timeout is logged', () => {
+    expect(errorLog.recordError).toHaveBeenCalledWith('audio.applyAudioMode', expect.objectContaining({ name: 'TimeoutError' }));
+  });
 });

@@ -1,7 +1,6 @@
 import * as Speech from 'expo-speech';
 import { Platform } from 'react-native';
-import { applyAudioMode } from './audioMode';
-import { ignoreError } from './ignoreError';
+import { applySpeechAudioMode } from './audioMode';
 
 const LANGUAGE_TAGS = { es: 'es-ES', en: 'en-GB' };
 
@@ -11,38 +10,43 @@ const getLanguageTag = (language) => (Platform.OS === 'android' ? language : LAN
 /** The iOS rate is not linear, so `rate` 0.5–1.5 maps to 0.8–1.15 there. */
 const getEngineRate = (rate) => (Platform.OS === 'ios' ? 1 + (rate - 1) * (rate < 1 ? 0.4 : 0.3) : rate);
 
-/** Voices have no offline flag. Only Google's Android engine marks them, with a suffix in the identifier. */
-const listDeviceVoices = async (language) => {
-  const voices = await Speech.getAvailableVoicesAsync().catch(() => []);
-  return voices.filter((voice) => voice.language.split('-')[0] === language && !voice.identifier.endsWith('-network'));
+/** Android also lists voices that are not installed or that send the text to a server. The expo-speech patch adds both flags. */
+const listOfflineVoices = async (language) => {
+  const voices = await Speech.getAvailableVoicesAsync();
+  return voices.filter((voice) => voice.language.split('-')[0] === language && !voice.requiresDownload && !voice.requiresNetwork);
 };
 
-/** That engine's default voice may send the text to its server. Undefined, the default voice, for every other engine. */
-const findLocalVoiceId = (voices, language) => {
-  const localVoices = voices.filter((voice) => voice.identifier.endsWith('-local'));
-  return (localVoices.find((voice) => voice.language === LANGUAGE_TAGS[language]) ?? localVoices[0])?.identifier;
+/** An Android engine's default voice may not work offline. Of Google's voices, only the '-local' ones never use its server. */
+const selectAndroidVoice = (offlineVoices, language) => {
+  const localVoices = offlineVoices.filter((voice) => voice.identifier.endsWith('-local'));
+  const candidates = localVoices.length > 0 ? localVoices : offlineVoices;
+  return candidates.find((voice) => voice.language === LANGUAGE_TAGS[language]) ?? candidates[0];
 };
 
-export const createSpeechService = () => {
+export const createSpeechService = ({ errorLog }) => {
   const voicesByLanguage = { es: [], en: [] };
 
   return {
     /** Call before `speak`: it applies the audio mode and awaits engine start-up. It never settles if the engine hangs. */
     hasVoice: async (language) => {
-      await applyAudioMode();
-      if (voicesByLanguage[language].length === 0) voicesByLanguage[language] = await listDeviceVoices(language);
+      await applySpeechAudioMode(errorLog);
+      if (voicesByLanguage[language].length === 0) voicesByLanguage[language] = await listOfflineVoices(language);
       return voicesByLanguage[language].length > 0;
     },
     /** Queues `text`. iOS never calls `onError`, and can call `onDone` after `stop`. */
     speak: (text, { language, rate, onStart, onDone, onError }) =>
       Speech.speak(text, {
         language: getLanguageTag(language),
-        voice: findLocalVoiceId(voicesByLanguage[language], language),
+        voice: Platform.OS === 'android' ? selectAndroidVoice(voicesByLanguage[language], language)?.identifier : undefined,
         rate: getEngineRate(rate),
         onStart,
         onDone,
-        onError,
+        onError: (error) => {
+          // The cached voice may have been uninstalled.
+          voicesByLanguage[language] = [];
+          onError(error);
+        },
       }),
-    stop: () => Speech.stop().catch(ignoreError),
+    stop: () => Speech.stop().catch((error) => errorLog.recordError('speech.stop', error)),
   };
 };

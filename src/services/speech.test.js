@@ -1,10 +1,13 @@
 import { setAudioModeAsync } from 'expo-audio';
 import * as Speech from 'expo-speech';
 import { Platform } from 'react-native';
+import { resetExpoAudio } from '../../test/utils/mockExpoAudio';
 import { createSpeechService } from './speech';
 
-jest.mock('expo-audio', () => ({ setAudioModeAsync: jest.fn() }));
+jest.mock('expo-audio', () => require('../../test/utils/mockExpoAudio'));
 jest.mock('expo-speech', () => ({ getAvailableVoicesAsync: jest.fn(), speak: jest.fn(), stop: jest.fn() }));
+
+const errorLog = { recordError: jest.fn() };
 
 let speech;
 
@@ -18,10 +21,12 @@ const getEngineOptions = (platform, options) => {
 };
 
 beforeEach(() => {
-  setAudioModeAsync.mockReset().mockResolvedValue();
+  jest.replaceProperty(Platform, 'OS', 'ios');
+  resetExpoAudio();
+  Speech.speak.mockReset();
   Speech.getAvailableVoicesAsync.mockClear();
   setVoiceLanguages(['es-ES']);
-  speech = createSpeechService();
+  speech = createSpeechService({ errorLog });
 });
 
 describe('hasVoice', () => {
@@ -35,12 +40,6 @@ describe('hasVoice', () => {
     setVoiceLanguages(languages);
 
     expect(await speech.hasVoice('es')).toBe(expected);
-  });
-
-  test('resolves false when the only voice needs the network', async () => {
-    Speech.getAvailableVoicesAsync.mockResolvedValue([{ identifier: 'es-es-x-eea-network', language: 'es-ES' }]);
-
-    expect(await speech.hasVoice('es')).toBe(false);
   });
 
   test('lists the voices only once for an available language', async () => {
@@ -58,10 +57,10 @@ describe('hasVoice', () => {
     expect(await speech.hasVoice('es')).toBe(true);
   });
 
-  test('resolves false when the Android engine cannot list its voices', async () => {
+  test('rejects when the engine cannot list its voices', async () => {
     Speech.getAvailableVoicesAsync.mockRejectedValue(new Error('Unable to get voices'));
 
-    expect(await speech.hasVoice('es')).toBe(false);
+    await expect(speech.hasVoice('es')).rejects.toThrow('Unable to get voices');
   });
 
   test('resolves only after the audio mode that overrides the iOS silent switch is applied', async () => {
@@ -104,18 +103,7 @@ describe('speak', () => {
     expect(getEngineOptions(platform, { rate }).rate).toBeCloseTo(expectedRate);
   });
 
-  test("on Android names the engine's local voice for Spain", async () => {
-    Speech.getAvailableVoicesAsync.mockResolvedValue([
-      { identifier: 'es-es-x-eea-network', language: 'es-ES' },
-      { identifier: 'es-us-x-esc-local', language: 'es-US' },
-      { identifier: 'es-es-x-eea-local', language: 'es-ES' },
-    ]);
-    await speech.hasVoice('es');
-
-    expect(getEngineOptions('android').voice).toBe('es-es-x-eea-local');
-  });
-
-  test('uses the default voice of an engine that marks none as local', async () => {
+  test('on iOS uses the default voice', async () => {
     await speech.hasVoice('es');
 
     expect(getEngineOptions('ios').voice).toBeUndefined();
@@ -125,18 +113,101 @@ describe('speak', () => {
     expect(getEngineOptions('ios')).not.toHaveProperty('useApplicationAudioSession');
   });
 
-  test('passes the text and the callbacks to the engine', () => {
-    const callbacks = { onStart: jest.fn(), onDone: jest.fn(), onError: jest.fn() };
+  test('passes the text to the engine', () => {
+    speech.speak('Comprime el pecho', { language: 'es', rate: 1 });
 
-    speech.speak('Comprime el pecho', { language: 'es', rate: 1, ...callbacks });
+    expect(Speech.speak).toHaveBeenLastCalledWith('Comprime el pecho', expect.anything());
+  });
 
-    expect(Speech.speak).toHaveBeenLastCalledWith('Comprime el pecho', expect.objectContaining(callbacks));
+  test.each(['onStart', 'onDone', 'onError'])('forwards %s', (callbackName) => {
+    const callback = jest.fn();
+
+    getEngineOptions('android', { [callbackName]: callback })[callbackName]();
+
+    expect(callback).toHaveBeenCalledTimes(1);
   });
 });
 
-test('stop resolves when the engine rejects', async () => {
-  Speech.stop.mockRejectedValue(new Error('Engine is shut down'));
+describe('on Android', () => {
+  const createVoice = (identifier, language, flags) => ({
+    identifier,
+    language,
+    requiresDownload: false,
+    requiresNetwork: false,
+    ...flags,
+  });
 
-  await expect(speech.stop()).resolves.toBeUndefined();
-  expect(Speech.stop).toHaveBeenCalledTimes(1);
+  const NETWORK_VOICE = createVoice('es-es-x-eea-network', 'es-ES', { requiresNetwork: true });
+  const UNINSTALLED_VOICE = createVoice('es-es-x-eea-local', 'es-ES', { requiresDownload: true });
+  const DEFAULT_VOICE = createVoice('es-ES-language', 'es-ES');
+  const SPAIN_VOICE = createVoice('es-es-x-eed-local', 'es-ES');
+  const US_VOICE = createVoice('es-us-x-esc-local', 'es-US');
+
+  /** An offline engine, whose default voice is the first of `voices`. It reports an error for a voice that is not on the phone. */
+  const setEngineVoices = (voices) => {
+    Speech.getAvailableVoicesAsync.mockResolvedValue(voices);
+    Speech.speak.mockImplementation((_text, options) => {
+      const voice = voices.find(({ identifier }) => identifier === options.voice) ?? voices[0];
+      if (voice.requiresDownload || voice.requiresNetwork) options.onError(new Error());
+      else options.onDone();
+    });
+  };
+
+  const speakSentence = async () => {
+    await speech.hasVoice('es');
+    const onDone = jest.fn();
+    const { voice } = getEngineOptions('android', { onDone, onError: jest.fn() });
+    return { voice, isSpoken: onDone.mock.calls.length === 1 };
+  };
+
+  beforeEach(() => {
+    jest.replaceProperty(Platform, 'OS', 'android');
+  });
+
+  test.each([
+    ['an installed voice listed after uninstalled and network ones', [UNINSTALLED_VOICE, NETWORK_VOICE, SPAIN_VOICE]],
+    ["another region's voice when Spain's is not installed", [UNINSTALLED_VOICE, US_VOICE]],
+    ["Spain's voice in preference to another region's", [US_VOICE, SPAIN_VOICE]],
+    ["a '-local' voice in preference to Google's default", [DEFAULT_VOICE, US_VOICE]],
+    [
+      "the installed voice of an engine with no '-local' suffix",
+      [createVoice('es-ES-SMTf00', 'es-ES', { requiresDownload: true }), createVoice('es-MX-SMTf00', 'es-MX')],
+    ],
+  ])('speaks offline with %s', async (_description, voices) => {
+    setEngineVoices(voices);
+
+    expect(await speakSentence()).toEqual({ voice: voices.at(-1).identifier, isSpoken: true });
+  });
+
+  test.each([NETWORK_VOICE, UNINSTALLED_VOICE])('hasVoice resolves false when the only voice is $identifier', async (voice) => {
+    setEngineVoices([voice]);
+
+    expect(await speech.hasVoice('es')).toBe(false);
+  });
+
+  test('selects another voice after the cached one fails', async () => {
+    setEngineVoices([SPAIN_VOICE, US_VOICE]);
+    await speakSentence();
+    setEngineVoices([{ ...SPAIN_VOICE, requiresDownload: true }, US_VOICE]);
+    await speakSentence();
+
+    expect(await speakSentence()).toEqual({ voice: US_VOICE.identifier, isSpoken: true });
+  });
+
+  test('a sentence sets no audio mode', async () => {
+    setEngineVoices([SPAIN_VOICE]);
+
+    await speakSentence();
+
+    expect(setAudioModeAsync).not.toHaveBeenCalled();
+  });
+});
+
+test('stop logs the error and resolves when the engine rejects', async () => {
+  const error = new Error('Engine is shut down');
+  Speech.stop.mockRejectedValue(error);
+
+  await speech.stop();
+
+  expect(errorLog.recordError).toHaveBeenCalledWith('speech.stop', error);
 });

@@ -1,12 +1,15 @@
 import { requireOptionalNativeModule } from 'expo';
 import { Platform } from 'react-native';
 import { DICTATION_TIMEOUT_MS } from '../config/assistant';
-import { applyAudioMode } from './audioMode';
+import { applySpeechAudioMode } from './audioMode';
 
 /** In order of preference. */
 const LOCALES = { es: ['es-ES', 'es-US', 'es-MX'], en: ['en-GB', 'en-US'] };
 
 const ERROR_STATUSES = { aborted: 'cancelled', interrupted: 'cancelled', 'no-speech': 'noSpeech', 'speech-timeout': 'noSpeech' };
+
+/** The library's default mode is 'measurement', in which playback is very quiet, and applying the audio mode does not reset it. */
+const IOS_CATEGORY = { category: 'playAndRecord', categoryOptions: ['defaultToSpeaker', 'allowBluetooth'], mode: 'default' };
 
 const loadRecognizer = () => require('expo-speech-recognition').ExpoSpeechRecognitionModule;
 
@@ -20,13 +23,13 @@ const getLocaleSupport = async (language) => {
   return { locales: installedLocales, installedLocales };
 };
 
-const findLocale = (language, listName) =>
+const findLocale = (errorLog, language, listName) =>
   getLocaleSupport(language).then(
     (support) => LOCALES[language].find((locale) => support[listName].includes(locale)),
-    () => undefined
+    (error) => void errorLog.recordError('speechRecognition.getLocaleSupport', error)
   );
 
-const runRecognition = (locale, { signal, onTranscript }) =>
+const runRecognition = (errorLog, locale, { signal, onTranscript }) =>
   new Promise((resolve) => {
     const recognizer = loadRecognizer();
     let transcript = '';
@@ -44,10 +47,11 @@ const runRecognition = (locale, { signal, onTranscript }) =>
       if (signal.aborted || errorStatus === 'cancelled') resolve({ status: 'cancelled' });
       else resolve(transcript ? { status: 'recognized', transcript } : { status: errorStatus ?? 'noSpeech' });
     };
-    const handleError = ({ error }) => {
-      errorStatus ??= ERROR_STATUSES[error] ?? 'failed';
+    const handleError = ({ error: code, message }) => {
+      if (!ERROR_STATUSES[code]) errorLog.recordError('speechRecognition.recognizeSpeech', Object.assign(new Error(message), { code }));
+      errorStatus ??= ERROR_STATUSES[code] ?? 'failed';
       // iOS sends no 'end' event when it cannot create the recogniser.
-      if (error === 'not-allowed') handleEnd();
+      if (code === 'not-allowed') handleEnd();
     };
 
     const timeout = setTimeout(recognizer.stop, DICTATION_TIMEOUT_MS);
@@ -57,25 +61,25 @@ const runRecognition = (locale, { signal, onTranscript }) =>
       recognizer.addListener('end', handleEnd),
     ];
     signal.addEventListener('abort', recognizer.abort);
-    recognizer.start({ lang: locale, interimResults: true, requiresOnDeviceRecognition: true });
+    recognizer.start({ lang: locale, interimResults: true, requiresOnDeviceRecognition: true, iosCategory: IOS_CATEGORY });
   });
 
-export const createSpeechRecognitionService = () => ({
+export const createSpeechRecognitionService = ({ errorLog }) => ({
   /** Resolves to 'available', 'downloadable' or 'unavailable'. Only recognition that stays on the phone counts. */
   getAvailability: async (language) => {
-    if (await findLocale(language, 'installedLocales')) return 'available';
-    return (await findLocale(language, 'locales')) ? 'downloadable' : 'unavailable';
+    if (await findLocale(errorLog, language, 'installedLocales')) return 'available';
+    return (await findLocale(errorLog, language, 'locales')) ? 'downloadable' : 'unavailable';
   },
   /** Asks Android to download its recogniser for `language`. It may resolve before the download ends. */
   downloadLanguage: async (language) =>
-    loadRecognizer().androidTriggerOfflineModelDownload({ locale: await findLocale(language, 'locales') }),
+    loadRecognizer().androidTriggerOfflineModelDownload({ locale: await findLocale(errorLog, language, 'locales') }),
   /** Resolves to `{ status: 'recognized', transcript }`, or to a `status` of 'noSpeech', 'cancelled' or 'failed'. */
   recognizeSpeech: async ({ language, signal, onTranscript }) => {
-    const locale = await findLocale(language, 'installedLocales');
+    const locale = await findLocale(errorLog, language, 'installedLocales');
     if (signal.aborted) return { status: 'cancelled' };
     if (!locale) return { status: 'failed' };
-    // Recognition leaves the iOS audio session in measurement mode, in which speech is very quiet.
-    return runRecognition(locale, { signal, onTranscript }).finally(applyAudioMode);
+    // Recognition leaves the iOS audio session in IOS_CATEGORY, which does not mix with a call.
+    return runRecognition(errorLog, locale, { signal, onTranscript }).finally(() => applySpeechAudioMode(errorLog));
   },
   /** Ends the utterance, so that `recognizeSpeech` resolves with what it has heard. */
   stopRecognition: () => loadRecognizer().stop(),

@@ -1,6 +1,7 @@
 import { EventEmitter } from 'node:events';
 import { setAudioModeAsync } from 'expo-audio';
 import { Platform } from 'react-native';
+import { iosSession, resetExpoAudio } from '../../test/utils/mockExpoAudio';
 import { DICTATION_TIMEOUT_MS } from '../config/assistant';
 import { createSpeechRecognitionService } from './speechRecognition';
 
@@ -11,7 +12,10 @@ const mockRecognizer = {
     emitter.on(eventName, listener);
     return { remove: () => emitter.off(eventName, listener) };
   },
-  start: jest.fn(),
+  // The library never restores the iOS session, and `mode` defaults to 'measurement' with or without `iosCategory`.
+  start: jest.fn(({ iosCategory: { category = 'playAndRecord', mode = 'measurement' } = {} }) =>
+    Object.assign(iosSession, { category, mode })
+  ),
   stop: () => emitter.emit('end'),
   abort: () => emitEvents(['error', { error: 'aborted' }], ['end']),
   getSupportedLocales: jest.fn(),
@@ -19,14 +23,15 @@ const mockRecognizer = {
 };
 
 jest.mock('expo', () => ({ requireOptionalNativeModule: () => mockDeviceState }));
-jest.mock('expo-audio', () => ({ setAudioModeAsync: jest.fn(async () => {}) }));
+jest.mock('expo-audio', () => require('../../test/utils/mockExpoAudio'));
 jest.mock('expo-speech-recognition', () => ({ ExpoSpeechRecognitionModule: mockRecognizer }));
 
 const RESULT_EVENT = ['result', { isFinal: false, results: [{ transcript: ' cuánta agua' }] }];
 const RECOGNIZED_RESULT = { status: 'recognized', transcript: 'cuánta agua' };
 
 const onTranscript = jest.fn();
-const service = createSpeechRecognitionService();
+const errorLog = { recordError: jest.fn() };
+const service = createSpeechRecognitionService({ errorLog });
 
 const emitEvents = (...events) => events.forEach((event) => emitter.emit(...event));
 
@@ -41,6 +46,7 @@ const runRecognition = async (driveRecognizer) => {
 beforeEach(() => {
   jest.useFakeTimers();
   jest.clearAllMocks();
+  resetExpoAudio();
   jest.replaceProperty(Platform, 'OS', 'ios');
   mockDeviceState.filterOnDeviceSpeechLocales.mockImplementation(async (locales) => locales);
 });
@@ -48,7 +54,9 @@ beforeEach(() => {
 test('requires on-device recognition in the preferred locale', async () => {
   await runRecognition(service.stopRecognition);
 
-  expect(mockRecognizer.start).toHaveBeenCalledWith({ lang: 'es-ES', interimResults: true, requiresOnDeviceRecognition: true });
+  expect(mockRecognizer.start).toHaveBeenCalledWith(
+    expect.objectContaining({ lang: 'es-ES', interimResults: true, requiresOnDeviceRecognition: true })
+  );
 });
 
 test('does not start on iOS when no locale has on-device support', async () => {
@@ -89,10 +97,25 @@ test('stops at the timeout and keeps the transcript', async () => {
   expect(result).toEqual(RECOGNIZED_RESULT);
 });
 
-test('reapplies the audio mode after recognition', async () => {
+test('leaves the iOS session in the playback category and the default mode', async () => {
   await runRecognition(service.stopRecognition);
 
-  expect(setAudioModeAsync).toHaveBeenCalledWith(expect.objectContaining({ playsInSilentMode: true }));
+  expect(iosSession).toMatchObject({ category: 'playback', mode: 'default' });
+});
+
+test('logs the code of a recogniser failure', async () => {
+  await runRecognition(() => emitEvents(['error', { error: 'audio-capture' }], ['end']));
+
+  expect(errorLog.recordError).toHaveBeenCalledWith(
+    'speechRecognition.recognizeSpeech',
+    expect.objectContaining({ code: 'audio-capture' })
+  );
+});
+
+test('logs no error when the user says nothing', async () => {
+  await runRecognition(() => emitEvents(['error', { error: 'no-speech' }], ['end']));
+
+  expect(errorLog.recordError).not.toHaveBeenCalled();
 });
 
 describe('on Android', () => {
@@ -114,6 +137,13 @@ describe('on Android', () => {
     mockRecognizer.getSupportedLocales.mockRejectedValue(new Error('Failed to retrieve supported locales with error: 14'));
 
     expect(await service.getAvailability('es')).toBe('unavailable');
+  });
+
+  test('recognition sets no audio mode', async () => {
+    mockRecognizer.getSupportedLocales.mockResolvedValue({ locales: ['es-ES'], installedLocales: ['es-ES'] });
+    await runRecognition(service.stopRecognition);
+
+    expect(setAudioModeAsync).not.toHaveBeenCalled();
   });
 
   test('downloads the preferred supported locale', async () => {

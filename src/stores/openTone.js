@@ -5,7 +5,7 @@ const PLAYBACK_CHECK_INTERVAL_MS = 2000;
 
 /**
  * Loops `soundId` muted and keys it by volume, because starting a player takes too long for a Morse dot.
- * Calls `onFailureChange(hasFailed)` after each attempt to start. Returns `{ setIsAudible, closeTone }`.
+ * Calls `onFailureChange(hasFailed)` after each check of playback. Returns `{ setIsAudible, closeTone }`.
  */
 export const openTone = ({ audio, errorLog }, soundId, onFailureChange) => {
   let volume = 0;
@@ -17,11 +17,19 @@ export const openTone = ({ audio, errorLog }, soundId, onFailureChange) => {
     onFailureChange(false);
   };
 
-  // The system pauses playback for a call or unplugged headphones, and may never resume it.
+  const handleError = (error) => {
+    errorLog.recordError('audio.startMutedLoop', error);
+    onFailureChange(true);
+  };
+
+  // The system pauses playback for a call or unplugged headphones, and may or may not resume it.
   const ensurePlayback = () => {
-    if (tryDeviceCall(errorLog, 'audio.getLoopPosition', () => audio.getLoopPosition(soundId)) !== null) return;
+    if (tryDeviceCall(errorLog, 'audio.getLoopPosition', () => audio.getLoopPosition(soundId)) !== null) {
+      onFailureChange(false);
+      return;
+    }
     const startAttempt = audio.startMutedLoop(soundId).then(handleStart);
-    pTimeout(startAttempt, { milliseconds: PLAYBACK_CHECK_INTERVAL_MS }).catch(() => onFailureChange(true));
+    pTimeout(startAttempt, { milliseconds: PLAYBACK_CHECK_INTERVAL_MS }).catch(handleError);
   };
 
   ensurePlayback();

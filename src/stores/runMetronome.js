@@ -19,18 +19,21 @@ export const runMetronome = ({ audio, clock, errorLog }, { soundId, tickCount },
   let audioAdvancedAt = startedAt;
   let tickTimeout;
 
-  // The system pauses playback for a call or unplugged headphones, and may never resume it.
+  const getTickPosition = (currentTime) => (currentTime - startedAt) % loopDurationMs;
+
+  // The system pauses playback for a call or unplugged headphones, and may never resume it. The tick position preserves the 30:2 count.
   const requestAudio = (currentTime, minIntervalMs) => {
     if (currentTime - audioRequestedAt < minIntervalMs) return;
     audioRequestedAt = currentTime;
-    audio.startLoop(soundId).catch(() => {
+    audio.startLoop(soundId, getTickPosition(currentTime)).catch((error) => {
+      errorLog.recordError('audio.startLoop', error);
       audioAdvancedAt = -Infinity;
     });
   };
 
   const alignWithAudio = (currentTime, audioPositionMs) => {
     audioAdvancedAt = currentTime;
-    const offsetMs = ((currentTime - startedAt) % loopDurationMs) - audioPositionMs;
+    const offsetMs = getTickPosition(currentTime) - audioPositionMs;
     const wrappedOffsetMs = offsetMs - Math.round(offsetMs / loopDurationMs) * loopDurationMs;
     if (Math.abs(wrappedOffsetMs) > MAX_AUDIO_OFFSET_MS) startedAt = currentTime - audioPositionMs;
   };

@@ -5,7 +5,8 @@ import { runMetronome } from './runMetronome';
 let services;
 let ticks;
 
-const startMetronome = () => runMetronome(services, METRONOME_PATTERNS.continuous, (tick) => ticks.push({ ...tick, time: Date.now() }));
+const startMetronome = (pattern = METRONOME_PATTERNS.continuous) =>
+  runMetronome(services, pattern, (tick) => ticks.push({ ...tick, time: Date.now() }));
 
 beforeEach(() => {
   jest.useFakeTimers({ now: 0 });
@@ -44,6 +45,42 @@ test('restarts a sound that the system paused', async () => {
   await jest.advanceTimersByTimeAsync(1000);
 
   expect(services.audio.isPlaying('metronome')).toBe(true);
+});
+
+describe('when a call starts after 10 seconds of 30:2', () => {
+  beforeEach(async () => {
+    startMetronome(METRONOME_PATTERNS.withBreaths);
+    await jest.advanceTimersByTimeAsync(10000);
+    services.callState.setIsCallActive(true);
+  });
+
+  test('the sound resumes within one tick', async () => {
+    await jest.advanceTimersByTimeAsync(Math.ceil(TICK_INTERVAL_MS));
+
+    expect(services.audio.isPlaying('metronome-with-breaths')).toBe(true);
+  });
+
+  test('tickIndex neither restarts nor repeats', async () => {
+    await jest.advanceTimersByTimeAsync(5000);
+
+    expect(ticks.map((tick) => tick.tickIndex)).toEqual([...Array(28).keys()]);
+  });
+
+  test('the sound resumes once the session can be activated again', async () => {
+    services.audio.setIsFailing(true);
+    await jest.advanceTimersByTimeAsync(5000);
+    services.audio.setIsFailing(false);
+    await jest.advanceTimersByTimeAsync(3000);
+
+    expect(ticks.at(-1).hasSound).toBe(true);
+  });
+
+  test('a refused activation is logged', async () => {
+    services.audio.setIsFailing(true);
+    await jest.advanceTimersByTimeAsync(1000);
+
+    expect(services.errorLog.listEntries()).toMatchObject([{ source: 'audio.startLoop' }]);
+  });
 });
 
 describe('with a player that never finishes buffering', () => {

@@ -1,3 +1,5 @@
+import { TimeoutError } from 'p-timeout';
+
 const START_TIMEOUT_MS = 6000;
 
 /** Speech at rate 1 takes about 75 ms a character; the end timeout allows for a much slower voice. */
@@ -8,12 +10,12 @@ const END_TIMEOUT_MARGIN_MS = 3000;
  * Speaks one utterance and always resolves, whatever the engine does:
  * 'completed', 'cancelled' (`signal` aborted), 'unavailable' (it failed or never started) or 'stalled' (it started but never ended).
  */
-export const speakUtterance = (speech, { text, language, rate }, signal) =>
+export const speakUtterance = ({ speech, errorLog }, { text, language, rate }, signal) =>
   new Promise((resolve) => {
     if (signal.aborted) return resolve('cancelled');
 
     let isSettled = false;
-    let timeout = setTimeout(() => settleResult('unavailable'), START_TIMEOUT_MS);
+    let timeout;
 
     // The first result wins, because iOS can call onDone after stop().
     const settleResult = (result) => {
@@ -25,20 +27,29 @@ export const speakUtterance = (speech, { text, language, rate }, signal) =>
       if (result !== 'completed') speech.stop();
     };
     const handleAbort = () => settleResult('cancelled');
-    const handleFailure = () => settleResult('unavailable');
+    const handleError = (error) => {
+      errorLog.recordError('speech.speak', error);
+      settleResult('unavailable');
+    };
+    const handleStall = () => {
+      errorLog.recordError('speech.waitForEnd', new TimeoutError('The speech engine did not call onDone'));
+      settleResult('stalled');
+    };
 
     const handleStart = () => {
       if (isSettled) return;
       clearTimeout(timeout);
-      timeout = setTimeout(() => settleResult('stalled'), (text.length * END_TIMEOUT_MS_PER_CHARACTER) / rate + END_TIMEOUT_MARGIN_MS);
+      timeout = setTimeout(handleStall, (text.length * END_TIMEOUT_MS_PER_CHARACTER) / rate + END_TIMEOUT_MARGIN_MS);
     };
 
     const startUtterance = async () => {
-      if (!(await speech.hasVoice(language))) handleFailure();
+      if (!(await speech.hasVoice(language)))
+        throw Object.assign(new Error(`No offline voice for language "${language}"`), { code: 'ERR_NO_VOICE' });
       if (isSettled) return;
-      speech.speak(text, { language, rate, onStart: handleStart, onDone: () => settleResult('completed'), onError: handleFailure });
+      speech.speak(text, { language, rate, onStart: handleStart, onDone: () => settleResult('completed'), onError: handleError });
     };
 
+    timeout = setTimeout(() => handleError(new TimeoutError('The speech engine did not call onStart')), START_TIMEOUT_MS);
     signal.addEventListener('abort', handleAbort);
-    startUtterance().catch(handleFailure);
+    startUtterance().catch(handleError);
   });

@@ -5,7 +5,7 @@ import { selectLanguage } from './settingsStore';
 import { speakUtterance } from './speakUtterance';
 
 /** The app's only user of the speech service. Utterances play in order, and each caller cancels only its own. */
-export const createSpeechStore = ({ speech }, settingsStore) => {
+export const createSpeechStore = (services, settingsStore) => {
   const enqueueTask = createTaskQueue();
 
   return createStore(() => ({
@@ -14,7 +14,7 @@ export const createSpeechStore = ({ speech }, settingsStore) => {
       const settings = settingsStore.getState();
       const language = selectLanguage(settings);
       const utterance = { text: spellPhoneNumbers(text, language), language, rate: settings.voiceRate };
-      return enqueueTask(() => speakUtterance(speech, utterance, signal));
+      return enqueueTask(() => speakUtterance(services, utterance, signal));
     },
   }));
 };

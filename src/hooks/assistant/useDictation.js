@@ -4,6 +4,7 @@ import { useEffect, useRef, useState } from 'react';
 import { DICTATION_TIMEOUT_MS } from '../../config/assistant';
 import { DEVICE_TIMEOUT_MS } from '../../config/timeouts';
 import { useServices } from '../../context/ServicesContext';
+import { tryDeviceCall } from '../../stores/tryDeviceCall';
 import { useIsScreenActive } from '../useIsScreenActive';
 import { usePermission } from '../usePermission';
 import { useTranslation } from '../useTranslation';
@@ -13,7 +14,7 @@ import { useTranslation } from '../useTranslation';
  * `onTranscript` receives the text heard so far, and `onResult` the whole utterance.
  */
 export const useDictation = ({ onTranscript, onResult }) => {
-  const { speechRecognition } = useServices();
+  const { errorLog, speechRecognition } = useServices();
   const navigation = useNavigation();
   const { language } = useTranslation();
   const { permission, requestPermission } = usePermission('microphone');
@@ -45,10 +46,13 @@ export const useDictation = ({ onTranscript, onResult }) => {
   };
 
   const startDictation = () =>
-    runDictation().catch(() => {
+    runDictation().catch((error) => {
+      errorLog.recordError('dictation.start', error);
       abortControllerRef.current?.abort();
       setStatus('failed');
     });
+
+  const stopDictation = () => tryDeviceCall(errorLog, 'speechRecognition.stopRecognition', speechRecognition.stopRecognition);
 
   const resetDictation = () => {
     abortControllerRef.current?.abort();
@@ -57,13 +61,16 @@ export const useDictation = ({ onTranscript, onResult }) => {
 
   const downloadLanguage = () => {
     setStatus('downloadRequested');
-    speechRecognition.downloadLanguage(language).catch(() => setStatus('downloadFailed'));
+    speechRecognition.downloadLanguage(language).catch((error) => {
+      errorLog.recordError('speechRecognition.downloadLanguage', error);
+      setStatus('downloadFailed');
+    });
   };
 
   return {
     status: status === 'denied' && permission?.isGranted ? 'idle' : status,
     startDictation,
-    stopDictation: speechRecognition.stopRecognition,
+    stopDictation,
     resetDictation,
     downloadLanguage,
     requestPermission,

@@ -154,7 +154,7 @@ test('Resume during a call reads on to the metronome', async () => {
   expect(services.audio.isPlaying('metronome')).toBe(true);
 });
 
-describe.each(['noVoice', 'neverStarts'])('with speech mode %s', (mode) => {
+describe.each(['noVoice', 'failing', 'neverStarts'])('with speech mode %s', (mode) => {
   beforeEach(async () => {
     services.speech.setMode(mode);
     await readCprAloud();
@@ -163,6 +163,10 @@ describe.each(['noVoice', 'neverStarts'])('with speech mode %s', (mode) => {
 
   test('shows a message', () => {
     expect(screen.getByRole('alert', { name: /La voz no funciona/ })).toBeOnTheScreen();
+  });
+
+  test('logs the failure', () => {
+    expect(services.errorLog.listEntries()).toContainEqual(expect.objectContaining({ source: 'speech.speak' }));
   });
 
   test('removes the message after a timeout', async () => {

@@ -2,6 +2,7 @@ import { screen } from '@testing-library/react-native';
 import { DICTATION_DURATION_MS } from '../../../dev/speechRecognition.fake';
 import { openAsk, sendQuestion, waitForAnswer } from '../../utils/assistantActions';
 import { advanceTime, pressButton } from '../../utils/renderApp';
+import { setIsCallActive } from '../../utils/toolActions';
 
 const startDictation = async (configureFakes) => {
   const services = await openAsk({ configureFakes });
@@ -91,4 +92,13 @@ test('stops listening when the screen closes', async () => {
   await pressButton('Volver');
 
   expect(speechRecognition.isListening).toBe(false);
+});
+
+test('does not answer a question that a call interrupts', async () => {
+  const services = await startDictation(({ speechRecognition }) => speechRecognition.setSpokenText('cuánto paracetamol le doy'));
+  await advanceTime(DICTATION_DURATION_MS / 2);
+  await setIsCallActive(services, true);
+  await advanceTime(DICTATION_DURATION_MS);
+
+  expect(services.speech.utterances).toEqual([]);
 });

@@ -98,6 +98,7 @@ describe('when a call starts while it is latched', () => {
   });
 
   test('latching it again sounds it during the call', async () => {
+    await advanceTime(2000);
     await toggleLatch();
     await toggleLatch();
 
@@ -124,4 +125,15 @@ describe('when the system interrupts playback', () => {
     expect(isSounding()).toBe(true);
     expect(screen.queryByRole('alert')).toBeNull();
   });
+});
+
+test('it removes the failure message when the system resumes playback after a call', async () => {
+  services.audio.setIsFailing(true);
+  await setIsCallActive(services, true);
+  await advanceTime(2000);
+  expect(screen.getByRole('alert')).toBeOnTheScreen();
+  await setIsCallActive(services, false);
+  await advanceTime(2000);
+
+  expect(screen.queryByRole('alert')).toBeNull();
 });
