@@ -25,9 +25,21 @@ const readLocalizedDescriptions = (appDirectory, language) => {
   return getUsageDescriptions([...strings.matchAll(/^(\w+) = "([^"]+)";$/gm)].map(([, key, text]) => [key, text]));
 };
 
+/** An app built with Xcode 27 stops at launch without a scene manifest. Expo's scene delegate stops without a factory provider. */
+const checkSceneLifeCycle = (appDirectory, { UIApplicationSceneManifest: sceneManifest }) => {
+  const configurations = sceneManifest?.UISceneConfigurations.UIWindowSceneSessionRoleApplication ?? [];
+  const delegateNames = configurations.map((configuration) => configuration.UISceneDelegateClassName);
+  reportCheck('iOS scene manifest', delegateNames, ['EXExpoAppSceneDelegate']);
+
+  const appDelegate = fs.readFileSync(path.join(appDirectory, 'AppDelegate.swift'), 'utf8');
+  reportCheck('iOS app delegate provides the React Native factory', appDelegate.includes('ExpoReactNativeFactoryProvider'), true);
+  reportCheck('iOS app delegate does not start React Native', appDelegate.includes('startReactNative'), false);
+};
+
 export const checkIosProject = (projectDirectory) => {
   const appDirectory = path.join(projectDirectory, 'ios/Amparo');
   const infoPlist = plist.parse(fs.readFileSync(path.join(appDirectory, 'Info.plist'), 'utf8'));
+  checkSceneLifeCycle(appDirectory, infoPlist);
   reportCheck('iOS background modes', infoPlist.UIBackgroundModes.toSorted(), EXPECTED_BACKGROUND_MODES);
 
   const podfileLines = fs.readFileSync(path.join(projectDirectory, 'ios/Podfile'), 'utf8').split('\n');
