@@ -51,9 +51,6 @@ export const checkAndroidProject = async (projectDirectory) => {
   const telemetryBackend = serviceMetadata.find((entry) => entry['android:name'].endsWith('.CctBackendFactory'));
   reportCheck('Android ML Kit telemetry backend', telemetryBackend?.['tools:node'], 'remove');
 
-  const gradleProperties = fs.readFileSync(path.join(projectDirectory, 'android/gradle.properties'), 'utf8');
-  reportCheck('Android builds llama.rn from its patched source', gradleProperties.includes('rnllamaBuildFromSource=true'), true);
-
   const { 'data-extraction-rules': rules } = await readXml(path.join(appDirectory, 'src/main/res/xml/data_extraction_rules.xml'));
   for (const sectionName of ['cloud-backup', 'device-transfer']) {
     const isExcluded = rules[sectionName][0].exclude.some(({ $ }) => $.domain === 'file' && $.path === '.');

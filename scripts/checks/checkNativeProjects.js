@@ -6,6 +6,7 @@ import { checkAndroidProject } from './checkAndroidProject';
 import { checkIosProject } from './checkIosProject';
 import { checkLazyLibraries } from './checkLazyLibraries';
 import { checkLocalModules } from './checkLocalModules';
+import { checkPatches } from './checkPatches';
 import { runExpo } from './expoCli';
 
 const PREBUILD_INPUT_PATTERN = /^(app\..+|package\.json|assets|modules|plugins)$/;
@@ -24,6 +25,7 @@ const checkNativeProjects = async (projectDirectory) => {
   checkIosProject(projectDirectory);
   checkLazyLibraries();
   checkLocalModules();
+  checkPatches(projectDirectory);
 };
 
 // Prebuild overwrites android/, ios/ and package.json, so it runs on a temporary copy of the project.
