@@ -2,8 +2,8 @@ export const createFakeKeepAwakeService = () => {
   const activeTags = new Set();
 
   return {
-    acquireLock: (tag) => void activeTags.add(tag),
-    releaseLock: (tag) => void activeTags.delete(tag),
+    acquireLock: async (tag) => void activeTags.add(tag),
+    releaseLock: async (tag) => void activeTags.delete(tag),
     activeTags,
   };
 };

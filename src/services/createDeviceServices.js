@@ -58,7 +58,7 @@ export const createDeviceServices = () => {
     haptics: createHapticsService(),
     heading: createHeadingService(),
     imagePicker: createImagePickerService(),
-    keepAwake: createKeepAwakeService(),
+    keepAwake: createKeepAwakeService({ errorLog }),
     keyValueStore,
     linking: createLinkingService(),
     locale: createLocaleService(),
