@@ -3,10 +3,17 @@ export const createFakeLinkingService = () => {
   const composedMessages = [];
   const openedUrls = [];
   let isFailing = false;
+  let hasPrompt = false;
+  let resolvePrompt = null;
+
+  const waitForConfirmation = () =>
+    new Promise((resolve) => {
+      resolvePrompt = resolve;
+    });
 
   const recordRequest = async (requests, request) => {
-    if (isFailing) throw new Error(`Unable to open URL for ${JSON.stringify(request)}`);
-    requests.push(request);
+    if (isFailing) throw new Error('The system did not open the URL');
+    if (!hasPrompt || (await waitForConfirmation())) requests.push(request);
   };
 
   return {
@@ -19,5 +26,10 @@ export const createFakeLinkingService = () => {
     setIsFailing: (value) => {
       isFailing = value;
     },
+    /** Simulates the iOS confirmation: a request stays pending until `answerPrompt`, and resolves with either answer. */
+    setHasPrompt: (value) => {
+      hasPrompt = value;
+    },
+    answerPrompt: (isConfirmed) => resolvePrompt(isConfirmed),
   };
 };

@@ -13,6 +13,7 @@ const EXPECTED_USAGE_KEYS = [
   'NSSpeechRecognitionUsageDescription',
 ];
 const EXPECTED_BACKGROUND_MODES = ['audio', 'location'];
+const EXPECTED_QUERY_SCHEMES = ['sms', 'tel'];
 
 /** expo-dev-launcher adds a build phase that deletes its own description from release builds, using this condition. */
 const isDebugOnly = (key, text) => key === 'NSLocalNetworkUsageDescription' && text.includes('Expo Dev Launcher');
@@ -41,6 +42,7 @@ export const checkIosProject = (projectDirectory) => {
   const infoPlist = plist.parse(fs.readFileSync(path.join(appDirectory, 'Info.plist'), 'utf8'));
   checkSceneLifeCycle(appDirectory, infoPlist);
   reportCheck('iOS background modes', infoPlist.UIBackgroundModes.toSorted(), EXPECTED_BACKGROUND_MODES);
+  reportCheck('iOS query schemes', infoPlist.LSApplicationQueriesSchemes?.toSorted(), EXPECTED_QUERY_SCHEMES);
 
   const podfileLines = fs.readFileSync(path.join(projectDirectory, 'ios/Podfile'), 'utf8').split('\n');
   reportCheck('iOS excludes ML Kit', podfileLines.includes("ENV['EXPO_MLKIT_OCR_DISABLE_MLKIT'] = '1'"), true);

@@ -6,5 +6,8 @@ export const useDialler = () => {
   const { linking } = useServices();
   const reportFailure = useFailureNotice();
 
-  return (number) => reportFailure(linking.dialNumber(number.replaceAll(' ', '')), 'common.dialFailed', { number });
+  return (number) =>
+    linking
+      .dialNumber(number.replaceAll(' ', ''))
+      .catch((error) => reportFailure('linking.dialNumber', error, 'common.dialFailed', { number }));
 };

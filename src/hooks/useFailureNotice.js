@@ -1,13 +1,15 @@
-import pTimeout from 'p-timeout';
-import { DEVICE_TIMEOUT_MS } from '../config/timeouts';
+import { useServices } from '../context/ServicesContext';
 import { useAppStore } from '../context/StoresContext';
 import { useTranslation } from './useTranslation';
 
-/** Returns `reportFailure(request, messageKey, values?)`, which shows a notice if the promise `request` rejects or times out. */
+/** Returns `reportFailure(source, error, messageKey, values?)`, which records `error` in the error log and shows a notice. */
 export const useFailureNotice = () => {
+  const { errorLog } = useServices();
   const { translate } = useTranslation();
   const showNotice = useAppStore('notice', (state) => state.showNotice);
 
-  return (request, messageKey, values) =>
-    pTimeout(request, { milliseconds: DEVICE_TIMEOUT_MS }).catch(() => showNotice({ message: translate(messageKey, values) }));
+  return (source, error, messageKey, values) => {
+    errorLog.recordError(source, error);
+    showNotice({ message: translate(messageKey, values) });
+  };
 };

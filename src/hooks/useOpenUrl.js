@@ -6,5 +6,5 @@ export const useOpenUrl = () => {
   const { linking } = useServices();
   const reportFailure = useFailureNotice();
 
-  return (url) => reportFailure(linking.openUrl(url), 'common.linkFailed');
+  return (url) => linking.openUrl(url).catch((error) => reportFailure('linking.openUrl', error, 'common.linkFailed'));
 };

@@ -6,5 +6,6 @@ export const useSmsComposer = () => {
   const { linking } = useServices();
   const reportFailure = useFailureNotice();
 
-  return (body, phoneNumber) => reportFailure(linking.composeSms({ body, phoneNumber }), 'emergencyCall.smsFailed');
+  return (body, phoneNumber) =>
+    linking.composeSms({ body, phoneNumber }).catch((error) => reportFailure('linking.composeSms', error, 'emergencyCall.smsFailed'));
 };

@@ -60,7 +60,7 @@ export const createDeviceServices = () => {
     imagePicker: createImagePickerService(),
     keepAwake: createKeepAwakeService({ errorLog }),
     keyValueStore,
-    linking: createLinkingService(),
+    linking: createLinkingService({ clock }),
     locale: createLocaleService(),
     location: createLocationService(),
     mapTiles: createMapTilesService(),

@@ -1,14 +1,32 @@
-import { openURL } from 'expo-linking';
+import { canOpenURL, openURL } from 'expo-linking';
 import { Platform } from 'react-native';
+import { DEVICE_TIMEOUT_MS } from '../config/timeouts';
+import { createClockService } from './clock';
 import { createLinkingService } from './linking';
 
-// canOpenURL is false for a scheme that the manifest does not declare, even on a phone that can call.
-jest.mock('expo-linking', () => ({ openURL: jest.fn(), canOpenURL: async () => false }));
+jest.mock('expo-linking', () => ({ openURL: jest.fn(), canOpenURL: jest.fn() }));
 
-const linking = createLinkingService();
+const linking = createLinkingService({ clock: createClockService() });
+
+const REQUESTS = [
+  ['tel', () => linking.dialNumber('600123456')],
+  ['sms', () => linking.composeSms({ phoneNumber: '600123456', body: 'Estoy en 39.42814, -0.41765' })],
+  ['https', () => linking.openUrl('https://example.org/leaflet')],
+];
+
+/** RCTLinkingManager.mm settles in UIKit's completion handler, which runs after any prompt, and has one error for every refusal. */
+const rejectOnIosAfter = (delayMs) =>
+  openURL.mockImplementation(async (url) => {
+    await jest.advanceTimersByTimeAsync(delayMs);
+    throw new Error(`Unable to open URL: ${url}`);
+  });
 
 beforeEach(() => {
+  jest.useFakeTimers();
+  jest.replaceProperty(Platform, 'OS', 'ios');
   openURL.mockReset().mockResolvedValue(true);
+  // Android resolves false for a scheme that the manifest does not declare, even on a phone that can call.
+  canOpenURL.mockReset().mockImplementation(async () => Platform.OS === 'ios');
 });
 
 test.each([
@@ -21,18 +39,6 @@ test.each([
   await linking.dialNumber(phoneNumber);
 
   expect(openURL).toHaveBeenCalledWith(expectedUrl);
-});
-
-test('rejects dialNumber on a device that cannot call', async () => {
-  openURL.mockRejectedValue(new Error("Could not open URL 'tel:112': No Activity found to handle Intent"));
-
-  await expect(linking.dialNumber('112')).rejects.toThrow('tel:112');
-});
-
-test('rejects dialNumber when the iOS simulator resolves false', async () => {
-  openURL.mockResolvedValue(false);
-
-  await expect(linking.dialNumber('112')).rejects.toThrow('tel:112');
 });
 
 test.each([
@@ -58,4 +64,62 @@ test('opens a URL unchanged', async () => {
   await linking.openUrl('https://example.org/leaflet?id=1#dose');
 
   expect(openURL).toHaveBeenCalledWith('https://example.org/leaflet?id=1#dose');
+});
+
+describe('on iOS', () => {
+  test.each(REQUESTS)('resolves when the user cancels the prompt of a %s URL', async (_scheme, sendRequest) => {
+    rejectOnIosAfter(2000);
+
+    await expect(sendRequest()).resolves.toBeUndefined();
+  });
+
+  test('stays pending while the call prompt is open', async () => {
+    const onSettled = jest.fn();
+    openURL.mockReturnValue(new Promise(() => {}));
+
+    linking.dialNumber('112').then(onSettled, onSettled);
+    await jest.advanceTimersByTimeAsync(10 * DEVICE_TIMEOUT_MS);
+
+    expect(onSettled).not.toHaveBeenCalled();
+  });
+
+  test.each(REQUESTS)('rejects with only the scheme when a %s URL is refused without a prompt', async (scheme, sendRequest) => {
+    rejectOnIosAfter(50);
+
+    await expect(sendRequest()).rejects.toEqual(new Error(`The system did not open a URL with the ${scheme} scheme`));
+  });
+
+  test('rejects after a slow refusal on a device that cannot call', async () => {
+    rejectOnIosAfter(2000);
+    canOpenURL.mockResolvedValue(false);
+
+    await expect(linking.dialNumber('112')).rejects.toThrow('tel scheme');
+  });
+
+  test('rejects when the simulator resolves false', async () => {
+    openURL.mockResolvedValue(false);
+
+    await expect(linking.dialNumber('112')).rejects.toThrow('tel scheme');
+  });
+});
+
+describe('on Android', () => {
+  beforeEach(() => {
+    jest.replaceProperty(Platform, 'OS', 'android');
+  });
+
+  test.each(REQUESTS)('rejects with only the scheme when no activity handles a %s URL', async (scheme, sendRequest) => {
+    openURL.mockImplementation((url) => Promise.reject(new Error(`Could not open URL '${url}': No Activity found to handle Intent`)));
+
+    await expect(sendRequest()).rejects.toEqual(new Error(`The system did not open a URL with the ${scheme} scheme`));
+  });
+
+  test('rejects when the native module does not respond within DEVICE_TIMEOUT_MS', async () => {
+    openURL.mockReturnValue(new Promise(() => {}));
+
+    const request = linking.dialNumber('112');
+    jest.advanceTimersByTime(DEVICE_TIMEOUT_MS);
+
+    await expect(request).rejects.toThrow('timed out');
+  });
 });

@@ -12,6 +12,7 @@ const createSilentSubscription = () => () => {};
 /** What replaces a method in each fault mode. A mode that is absent leaves the method as it is. */
 const ASYNCHRONOUS = { failing: rejectPromise, hanging: createPendingPromise };
 const SYNCHRONOUS = { failing: throwError };
+const WAITS_FOR_USER = { failing: rejectPromise };
 const NEVER_REJECTS = { hanging: createPendingPromise };
 const SUBSCRIPTION = { hanging: createSilentSubscription };
 const NO_NATIVE_CALL = {};
@@ -39,6 +40,9 @@ const FAULTS_BY_METHOD = {
   'keyValueStore.deleteAllItems': SYNCHRONOUS,
   'keyValueStore.getItem': SYNCHRONOUS,
   'keyValueStore.setItem': SYNCHRONOUS,
+  'linking.composeSms': WAITS_FOR_USER,
+  'linking.dialNumber': WAITS_FOR_USER,
+  'linking.openUrl': WAITS_FOR_USER,
   'locale.getLanguageCode': SYNCHRONOUS,
   'locale.getRegionCode': SYNCHRONOUS,
   'location.watchPosition': SUBSCRIPTION,

@@ -1,6 +1,7 @@
 import { screen } from '@testing-library/react-native';
+import { DEVICE_TIMEOUT_MS } from '../../../src/config/timeouts';
 import { createLocatedServices, openEmergencyCall, POSITIONS } from '../../utils/emergencyCallActions';
-import { pressButton, renderApp } from '../../utils/renderApp';
+import { advanceTime, emitDeviceEvent, pressButton, renderApp } from '../../utils/renderApp';
 
 test('acceptance check 2: in France the call screen shows only 112, whatever the locale, and the spelled coordinates', async () => {
   const services = createLocatedServices(POSITIONS.paris);
@@ -44,6 +45,37 @@ describe('dialling', () => {
     await pressButton('Llamar al 112');
 
     expect(screen.getByRole('alert', { name: /marca el 112 en otro teléfono/ })).toBeOnTheScreen();
+  });
+
+  test('records a failed call in the error log', async () => {
+    const { errorLog, linking } = await openEmergencyCall();
+    linking.setIsFailing(true);
+    await pressButton('Llamar al 112');
+
+    expect(errorLog.listEntries()).toMatchObject([{ source: 'linking.dialNumber' }]);
+  });
+
+  test.each([
+    ['a call', 'Llamar al 112'],
+    ['an SMS', /SMS/],
+  ])('reports no failure while the system prompt for %s is open', async (_requestName, buttonName) => {
+    const { linking } = await openEmergencyCall(createLocatedServices(POSITIONS.paiporta));
+    linking.setHasPrompt(true);
+    await pressButton(buttonName);
+    await advanceTime(DEVICE_TIMEOUT_MS);
+
+    expect(screen.queryByRole('alert')).toBeNull();
+  });
+
+  test('dials on the second attempt after the user cancels the system prompt', async () => {
+    const { linking } = await openEmergencyCall();
+    linking.setHasPrompt(true);
+    for (const isConfirmed of [false, true]) {
+      await pressButton('Llamar al 112');
+      await emitDeviceEvent(() => linking.answerPrompt(isConfirmed));
+    }
+
+    expect(linking.dialledNumbers).toEqual(['112']);
   });
 
   test.each([
