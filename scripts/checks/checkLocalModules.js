@@ -8,11 +8,14 @@ import { reportCheck } from './reportCheck';
 const MODULES_DIRECTORY = path.join(PROJECT_ROOT, 'modules');
 const LANGUAGE_BY_EXTENSION = { '.kt': 'kotlin', '.swift': 'swift' };
 
+const readPlatforms = (moduleName) =>
+  JSON.parse(fs.readFileSync(path.join(MODULES_DIRECTORY, moduleName, 'expo-module.config.json'), 'utf8')).platforms;
+
 const checkAutolinking = (platform) => {
   const linkedNames = queryAutolinking('resolve', platform).modules.map(({ packageName }) => packageName);
   const unlinkedNames = fs
     .readdirSync(MODULES_DIRECTORY, { withFileTypes: true })
-    .filter((entry) => entry.isDirectory() && !linkedNames.includes(entry.name))
+    .filter((entry) => entry.isDirectory() && readPlatforms(entry.name).includes(platform) && !linkedNames.includes(entry.name))
     .map((entry) => entry.name);
   reportCheck(`No local module is unlinked on ${platform}`, unlinkedNames, []);
 };

@@ -56,7 +56,7 @@ export const createDeviceServices = () => {
     files: createFilesService(),
     generatedAssets: createGeneratedAssetsService(),
     haptics: createHapticsService(),
-    heading: createHeadingService(),
+    heading: createHeadingService({ errorLog }),
     imagePicker: createImagePickerService(),
     keepAwake: createKeepAwakeService({ errorLog }),
     keyValueStore,
@@ -76,7 +76,7 @@ export const createDeviceServices = () => {
     speechRecognition: createSpeechRecognitionService({ errorLog }),
     textRecognition: createTextRecognitionService(),
     torch: createTorchService(),
-    tracking: createTrackingService(),
+    tracking: createTrackingService({ errorLog }),
     uuid: createUuidService(),
   };
 };

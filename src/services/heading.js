@@ -40,7 +40,7 @@ const watchMagnetometer = (onHeading) => {
   });
 };
 
-export const createHeadingService = () => ({
+export const createHeadingService = ({ errorLog }) => ({
   isAvailable: () => Magnetometer.isAvailableAsync(),
   /**
    * Calls `onHeading({ degrees, isTrueNorth, needsCalibration })`, where `degrees` is an integer from 0 to 359, and returns an
@@ -63,7 +63,11 @@ export const createHeadingService = () => ({
         if (isSubscribed) locationSubscription = subscription;
         else subscription.remove();
       };
-      watchHeadingAsync(reportHeading, startMagnetometer).then(storeSubscription, startMagnetometer);
+      const handleError = (error) => {
+        errorLog.recordError('heading.watchHeading', error);
+        startMagnetometer();
+      };
+      watchHeadingAsync(reportHeading, (reason) => handleError(new Error(reason))).then(storeSubscription, handleError);
     } else {
       startMagnetometer();
     }

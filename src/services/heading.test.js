@@ -6,7 +6,8 @@ import { createHeadingService } from './heading';
 jest.mock('expo-location', () => ({ watchHeadingAsync: jest.fn() }));
 jest.mock('expo-sensors', () => ({ Magnetometer: { addListener: jest.fn(), isAvailableAsync: jest.fn(), setUpdateInterval: jest.fn() } }));
 
-const heading = createHeadingService();
+const errorLog = { recordError: jest.fn() };
+const heading = createHeadingService({ errorLog });
 
 const emitSample = (sample) => Magnetometer.addListener.mock.lastCall[0](sample);
 const emitLocationHeading = (fields) => watchHeadingAsync.mock.lastCall[0]({ trueHeading: 91, magHeading: 95, accuracy: 3, ...fields });
@@ -57,6 +58,14 @@ describe('with location permission', () => {
     watchHeadingAsync.mock.lastCall[1]('Heading updates not available');
 
     expect(Magnetometer.addListener).toHaveBeenCalledTimes(1);
+  });
+
+  test('records the reason of an iOS stream failure', () => {
+    startWatch(true);
+
+    watchHeadingAsync.mock.lastCall[1]('Heading updates not available');
+
+    expect(errorLog.recordError).toHaveBeenCalledWith('heading.watchHeading', new Error('Heading updates not available'));
   });
 
   test('does not start the magnetometer for a rejection after unsubscribe', async () => {

@@ -1,7 +1,10 @@
 import { Accuracy, getLastKnownPositionAsync, hasServicesEnabledAsync, watchPositionAsync } from 'expo-location';
 import { flushPromises } from '../../test/utils/flushPromises';
+import { changeAppState } from '../../test/utils/mockAppState';
+import { mockPlatformLocation } from '../../test/utils/mockPlatformLocation';
 import { createLocationService } from './location';
 
+jest.mock('expo', () => ({ ...jest.requireActual('expo'), requireOptionalNativeModule: jest.fn() }));
 jest.mock('expo-location', () => ({
   Accuracy: jest.requireActual('expo-location').Accuracy,
   getLastKnownPositionAsync: jest.fn(),
@@ -102,5 +105,85 @@ describe('watchPosition', () => {
 
     expect(onPosition).not.toHaveBeenCalled();
     expect(onError).not.toHaveBeenCalled();
+  });
+});
+
+test('does not start LocationManager on Android with Play services', async () => {
+  const platformLocation = mockPlatformLocation({ hasPlayServices: true });
+
+  startWatch();
+  await flushPromises();
+
+  expect(platformLocation.isUpdating()).toBe(false);
+});
+
+describe('on Android without Play services', () => {
+  const GPS_FIX = { ...POSITION, provider: 'gps', altitudeMeters: 22 };
+
+  const startPlatformWatch = async () => {
+    const callbacks = { onPosition: jest.fn(), onError: jest.fn() };
+    const unsubscribe = location.watchPosition(callbacks.onPosition, callbacks.onError);
+    await flushPromises();
+    return { ...callbacks, unsubscribe };
+  };
+
+  // LocationModule.kt converts the failure of the last location to null, and ignores the failure of an update request.
+  beforeEach(() => {
+    getLastKnownPositionAsync.mockResolvedValue(null);
+    watchPositionAsync.mockResolvedValue({ remove: jest.fn() });
+  });
+
+  test('getLastKnownPosition resolves the newest fix of any provider', async () => {
+    const networkFix = { ...GPS_FIX, provider: 'network', lat: 40, timestamp: POSITION.timestamp + 1 };
+    mockPlatformLocation({ lastKnownFixes: [GPS_FIX, networkFix] });
+
+    expect(await location.getLastKnownPosition()).toEqual({ ...POSITION, lat: 40, timestamp: networkFix.timestamp });
+  });
+
+  test('getLastKnownPosition resolves null when no provider has a fix', async () => {
+    mockPlatformLocation();
+
+    expect(await location.getLastKnownPosition()).toBeNull();
+  });
+
+  test('watchPosition reports each fix of LocationManager', async () => {
+    const { emitFix } = mockPlatformLocation();
+    const { onPosition } = await startPlatformWatch();
+
+    emitFix(GPS_FIX);
+
+    expect(onPosition.mock.calls).toEqual([[POSITION]]);
+  });
+
+  test('watchPosition calls onError without permission', async () => {
+    mockPlatformLocation({ hasPermission: false });
+    const { onError } = await startPlatformWatch();
+
+    expect(onError).toHaveBeenCalledWith(new Error('SecurityException'));
+  });
+
+  test('updates continue until the last watch ends', async () => {
+    const { isUpdating } = mockPlatformLocation();
+    const watches = [await startPlatformWatch(), await startPlatformWatch()];
+    const updatingStates = [];
+
+    for (const { unsubscribe } of watches) {
+      unsubscribe();
+      await flushPromises();
+      updatingStates.push(isUpdating());
+    }
+
+    expect(updatingStates).toEqual([true, false]);
+  });
+
+  test('updates pause while the app is in the background', async () => {
+    const { isUpdating } = mockPlatformLocation();
+    await startPlatformWatch();
+
+    await changeAppState('background');
+    expect(isUpdating()).toBe(false);
+
+    await changeAppState('active');
+    expect(isUpdating()).toBe(true);
   });
 });

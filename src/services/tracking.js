@@ -7,6 +7,7 @@ import {
 } from 'expo-location';
 import { defineTask } from 'expo-task-manager';
 import { convertLocation, WATCH_OPTIONS } from './location';
+import { isMissingPlayServices, watchPlatformFixes } from './platformLocation';
 
 /** The system stores this name with a running task, so it must not change between releases. */
 const TASK_NAME = 'track-recording';
@@ -28,22 +29,43 @@ const convertFix = (location) => ({
 });
 
 /** Location updates that continue with the screen off. They need only the foreground permission, and no method prompts. */
-export const createTrackingService = () => ({
-  /** The task awaits `handleFixes(fixes)`. An error event, such as iOS's transient kCLErrorLocationUnknown, has no fixes. */
-  defineTask: (handleFixes) =>
-    defineTask(TASK_NAME, async ({ data, error }) => {
-      if (!error) await handleFixes(data.locations.map(convertFix));
-    }),
+export const createTrackingService = ({ errorLog }) => {
+  let handleFixes = null;
+  let platformSubscription = null;
 
-  /** Starts or restarts updates. Rejects without permission, with location off, and on Android in the background. */
-  startUpdates: async ({ notificationTitle, notificationBody }) => {
-    // Android would register the task and never request a location.
-    if (!(await hasServicesEnabledAsync())) throw new Error('Location services are disabled');
-    await startLocationUpdatesAsync(TASK_NAME, { ...UPDATE_OPTIONS, foregroundService: { notificationTitle, notificationBody } });
-  },
+  const deliverFixes = (fixes) => handleFixes(fixes).catch((error) => errorLog.recordError('tracking.deliverFixes', error));
 
-  stopUpdates: async () => {
-    // Stopping an unregistered task rejects.
-    if (await hasStartedLocationUpdatesAsync(TASK_NAME)) await stopLocationUpdatesAsync(TASK_NAME);
-  },
-});
+  /** Network fixes between the GPS ones would add false distance. */
+  const deliverPlatformFix = ({ provider, ...fix }) => provider === 'gps' && deliverFixes([fix]);
+
+  const replacePlatformSubscription = (subscription) => {
+    platformSubscription?.remove();
+    platformSubscription = subscription;
+  };
+
+  return {
+    /** The task awaits `handler(fixes)`. An error event, such as iOS's transient kCLErrorLocationUnknown, has no fixes. */
+    defineTask: (handler) => {
+      handleFixes = handler;
+      defineTask(TASK_NAME, async ({ data, error }) => {
+        if (error) errorLog.recordError('tracking.receiveFixes', error);
+        else await deliverFixes(data.locations.map(convertFix));
+      });
+    },
+
+    /** Starts or restarts updates. Rejects without permission, with location off, and on Android in the background. */
+    startUpdates: async ({ notificationTitle, notificationBody }) => {
+      // Android would register the task and never request a location.
+      if (!(await hasServicesEnabledAsync())) throw new Error('Location services are disabled');
+      await startLocationUpdatesAsync(TASK_NAME, { ...UPDATE_OPTIONS, foregroundService: { notificationTitle, notificationBody } });
+      // Without Play services the task receives nothing, but its foreground service lets LocationManager report with the screen off.
+      if (isMissingPlayServices()) replacePlatformSubscription(await watchPlatformFixes(deliverPlatformFix));
+    },
+
+    stopUpdates: async () => {
+      replacePlatformSubscription(null);
+      // Stopping an unregistered task rejects.
+      if (await hasStartedLocationUpdatesAsync(TASK_NAME)) await stopLocationUpdatesAsync(TASK_NAME);
+    },
+  };
+};

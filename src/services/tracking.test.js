@@ -1,7 +1,10 @@
 import * as Location from 'expo-location';
 import { defineTask } from 'expo-task-manager';
+import { flushPromises } from '../../test/utils/flushPromises';
+import { mockPlatformLocation } from '../../test/utils/mockPlatformLocation';
 import { createTrackingService } from './tracking';
 
+jest.mock('expo', () => ({ ...jest.requireActual('expo'), requireOptionalNativeModule: jest.fn() }));
 jest.mock('expo-task-manager', () => ({ defineTask: jest.fn() }));
 jest.mock('expo-location', () => {
   const { Accuracy, ActivityType } = jest.requireActual('expo-location');
@@ -19,14 +22,15 @@ jest.mock('expo-location', () => {
 });
 
 const NOTIFICATION = { notificationTitle: 'Grabando tu ruta', notificationBody: 'Abre Amparo' };
-const tracking = createTrackingService();
+const errorLog = { recordError: jest.fn() };
+const tracking = createTrackingService({ errorLog });
 
 const createNativeLocation = (altitudeAccuracy) => ({
   coords: { latitude: 39.42814, longitude: -0.41765, accuracy: 12, altitude: 22, altitudeAccuracy },
   timestamp: 1800000000000.25,
 });
 
-const runTask = async (event, handleFixes = jest.fn()) => {
+const runTask = async (event, handleFixes = jest.fn().mockResolvedValue()) => {
   tracking.defineTask(handleFixes);
   await defineTask.mock.lastCall[1](event);
   return handleFixes;
@@ -49,14 +53,19 @@ describe('the task', () => {
     expect(handleFixes.mock.lastCall[0][0].altitudeMeters).toBeNull();
   });
 
-  test('ignores an error event', async () => {
-    expect(await runTask({ data: null, error: { code: 0, message: 'kCLErrorDomain error 0' } })).not.toHaveBeenCalled();
+  test('records an error event and delivers no fixes', async () => {
+    const error = { code: 0, message: 'kCLErrorDomain error 0' };
+
+    expect(await runTask({ data: null, error })).not.toHaveBeenCalled();
+    expect(errorLog.recordError).toHaveBeenLastCalledWith('tracking.receiveFixes', error);
   });
 
-  test('settles with handleFixes', async () => {
-    const handleFixes = jest.fn().mockRejectedValue(new Error('disk is full'));
+  test('awaits handleFixes and records its rejection', async () => {
+    const error = new Error('disk is full');
 
-    await expect(runTask({ data: { locations: [] }, error: null }, handleFixes)).rejects.toThrow('disk is full');
+    await runTask({ data: { locations: [] }, error: null }, () => flushPromises().then(() => Promise.reject(error)));
+
+    expect(errorLog.recordError).toHaveBeenLastCalledWith('tracking.deliverFixes', error);
   });
 });
 
@@ -95,5 +104,44 @@ describe('stopUpdates', () => {
 
   test('resolves when the task is not registered', async () => {
     await expect(tracking.stopUpdates()).resolves.toBeUndefined();
+  });
+});
+
+describe('on Android without Play services', () => {
+  const FIX = { lat: 39.42814, lon: -0.41765, accuracyMeters: 12, altitudeMeters: 22, timestamp: 1800000000000 };
+
+  let handleFixes;
+  let platformLocation;
+
+  beforeEach(async () => {
+    handleFixes = jest.fn().mockResolvedValue();
+    platformLocation = mockPlatformLocation();
+    tracking.defineTask(handleFixes);
+    await tracking.startUpdates(NOTIFICATION);
+  });
+
+  test('starts the task for its foreground service', async () => {
+    expect(await Location.hasStartedLocationUpdatesAsync(defineTask.mock.lastCall[0])).toBe(true);
+  });
+
+  test('delivers only the GPS fixes of LocationManager', () => {
+    platformLocation.emitFix({ ...FIX, provider: 'network', lat: 40 });
+    platformLocation.emitFix({ ...FIX, provider: 'gps' });
+
+    expect(handleFixes.mock.calls).toEqual([[[FIX]]]);
+  });
+
+  test('delivers each fix once after a restart', async () => {
+    await tracking.startUpdates(NOTIFICATION);
+
+    platformLocation.emitFix({ ...FIX, provider: 'gps' });
+
+    expect(handleFixes).toHaveBeenCalledTimes(1);
+  });
+
+  test('stopUpdates stops LocationManager', async () => {
+    await tracking.stopUpdates();
+
+    expect(platformLocation.isUpdating()).toBe(false);
   });
 });

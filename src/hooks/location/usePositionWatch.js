@@ -11,7 +11,7 @@ const RETRY_DELAY_MS = 5000;
  * `isUnavailable` is true from a timeout or a watch error until the next live position.
  */
 export const usePositionWatch = (isActive, isStabilized) => {
-  const { clock, location } = useServices();
+  const { clock, errorLog, location } = useServices();
   const recordPosition = useAppStore('country', (country) => country.recordPosition);
   const [position, setPosition] = useState(null);
   const [isUnavailable, setIsUnavailable] = useState(false);
@@ -31,7 +31,8 @@ export const usePositionWatch = (isActive, isStabilized) => {
       setIsUnavailable(false);
       updatePosition(livePosition);
     };
-    const handleError = () => {
+    const handleError = (error) => {
+      errorLog.recordError('location.watchPosition', error);
       clearTimeout(timeout);
       setIsUnavailable(true);
       timeout = setTimeout(() => setRetryCount(retryCount + 1), RETRY_DELAY_MS);
@@ -43,7 +44,7 @@ export const usePositionWatch = (isActive, isStabilized) => {
       clearTimeout(timeout);
       unsubscribe();
     };
-  }, [clock, isActive, isStabilized, location, recordPosition, retryCount]);
+  }, [clock, errorLog, isActive, isStabilized, location, recordPosition, retryCount]);
 
   return { position, isUnavailable };
 };
