@@ -3,15 +3,15 @@ import FakeMap from './map/FakeMap';
 
 export const createFakeMapView = ({ mapTiles }) => {
   const controllerRef = createRef();
-  let isAvailable = true;
+  let unavailableReason = null;
 
-  const MapView = ({ fallback, ...mapProps }) =>
-    isAvailable ? <FakeMap controllerRef={controllerRef} mapTiles={mapTiles} {...mapProps} /> : fallback;
+  const MapView = ({ renderFallback, ...mapProps }) =>
+    unavailableReason ? renderFallback(unavailableReason) : <FakeMap controllerRef={controllerRef} mapTiles={mapTiles} {...mapProps} />;
 
   return Object.assign(MapView, {
-    /** False simulates an Android build without a Google key. It takes effect on the next render. */
-    setIsAvailable: (value) => {
-      isAvailable = value;
+    /** `reason` is 'noPlayServices', 'unsupportedBuild' or null. It takes effect on the next render. */
+    setUnavailableReason: (reason) => {
+      unavailableReason = reason;
     },
     /** Simulates a gesture that ends at `camera`. */
     panTo: (camera) => controllerRef.current.moveCamera(camera),

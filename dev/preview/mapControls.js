@@ -4,8 +4,8 @@ export const MAP_CONTROLS = [
   {
     id: 'mapView',
     label: 'Map view',
-    options: { working: 'Working', noKey: 'No Google key' },
-    applyValue: ({ MapView }, value) => MapView.setIsAvailable(value === 'working'),
+    options: { working: 'Working', unsupportedBuild: 'No Google key', noPlayServices: 'No Play services' },
+    applyValue: ({ MapView }, value) => MapView.setUnavailableReason(value === 'working' ? null : value),
     requiresRestart: true,
   },
   {

@@ -1,8 +1,8 @@
 import { Directory, Paths } from 'expo-file-system';
-import { memo, useEffect, useEffectEvent, useImperativeHandle, useRef, useState } from 'react';
+import { memo, useImperativeHandle, useState } from 'react';
 import { Platform, StyleSheet, View } from 'react-native';
 import { MARKER_SIZE, MAX_ZOOM, MIN_ZOOM } from '../config/offlineMap';
-import { createViewport, getZoom } from '../helpers/offline-map/viewport';
+import { useNativeMapCamera } from './useNativeMapCamera';
 
 const TILE_SIZE_PIXELS = 512;
 const MARKER_ANCHOR = { x: 0.5, y: 0.5 };
@@ -13,11 +13,6 @@ const CAMERA_ZOOM_RANGE = { minCenterCoordinateDistance: 1000, maxCenterCoordina
 const loadMapLibrary = () => require('react-native-maps');
 
 const convertToCoordinate = ({ lat, lon }) => ({ latitude: lat, longitude: lon });
-
-const convertToRegion = (camera, size) => {
-  const { latDelta, lonDelta } = createViewport(camera, size);
-  return { ...convertToCoordinate(camera), latitudeDelta: latDelta, longitudeDelta: lonDelta };
-};
 
 /** Without `tileSource` the layer reads an empty directory: with no layer, iOS would download Apple's map. */
 const getTileProps = (tileSource) => {
@@ -39,39 +34,19 @@ const Line = memo(function Line({ points, color, width }) {
 
 const NativeMap = ({ ref, initialCamera, tileSource, markers = [], lines = [], onViewportChange, children }) => {
   const { default: LibraryMap, Marker, UrlTile } = loadMapLibrary();
-  const mapRef = useRef(null);
   const [size, setSize] = useState(null);
-  const [isReady, setIsReady] = useState(false);
-  const [targetCamera, setTargetCamera] = useState(null);
-  const animateCamera = useEffectEvent((camera) => mapRef.current?.animateToRegion(convertToRegion(camera, size)));
+  const { moveCamera, mapProps } = useNativeMapCamera({ initialCamera, size, onViewportChange });
 
-  useImperativeHandle(ref, () => ({ moveCamera: (camera) => setTargetCamera({ ...camera }) }), []);
-
-  // A move that is requested before the map is ready would be lost.
-  useEffect(() => {
-    if (isReady && targetCamera) animateCamera(targetCamera);
-  }, [isReady, targetCamera]);
+  useImperativeHandle(ref, () => ({ moveCamera }));
 
   const handleLayout = ({ nativeEvent: { layout } }) => layout.width > 0 && layout.height > 0 && setSize(layout);
-
-  const handleReady = () => {
-    if (!isReady) onViewportChange?.(createViewport(initialCamera, size));
-    setIsReady(true);
-  };
-
-  const handleRegionChange = ({ latitude: lat, longitude: lon, latitudeDelta: latDelta, longitudeDelta }) => {
-    // Negative on Android when the view spans the antimeridian.
-    const lonDelta = longitudeDelta < 0 ? longitudeDelta + 360 : longitudeDelta;
-    if (isReady && lonDelta > 0) onViewportChange?.({ lat, lon, latDelta, lonDelta, zoom: getZoom(lonDelta, size.width) });
-  };
 
   return (
     <View testID="map-container" style={styles.container} onLayout={handleLayout}>
       {size && (
         <LibraryMap
-          ref={mapRef}
+          {...mapProps}
           style={StyleSheet.absoluteFill}
-          initialRegion={convertToRegion(initialCamera, size)}
           mapType={Platform.OS === 'android' ? 'none' : 'standard'}
           minZoomLevel={MIN_ZOOM}
           maxZoomLevel={MAX_ZOOM}
@@ -80,8 +55,6 @@ const NativeMap = ({ ref, initialCamera, tileSource, markers = [], lines = [], o
           pitchEnabled={false}
           toolbarEnabled={false}
           moveOnMarkerPress={false}
-          onMapReady={handleReady}
-          onRegionChangeComplete={handleRegionChange}
         >
           <UrlTile {...getTileProps(tileSource)} offlineMode shouldReplaceMapContent tileSize={TILE_SIZE_PIXELS} zIndex={-1} />
           {lines.map(({ id, ...line }) => (
@@ -93,10 +66,10 @@ const NativeMap = ({ ref, initialCamera, tileSource, markers = [], lines = [], o
               coordinate={convertToCoordinate(marker)}
               anchor={MARKER_ANCHOR}
               zIndex={marker.zIndex}
-              accessibilityLabel={marker.label}
               onPress={marker.onPress}
             >
-              <View collapsable={false} style={styles.marker}>
+              {/* iOS does not add the Marker's own view to the map, so a label on it would be lost. */}
+              <View accessible role={marker.onPress ? 'button' : 'img'} aria-label={marker.label} collapsable={false} style={styles.marker}>
                 {marker.content}
               </View>
             </Marker>

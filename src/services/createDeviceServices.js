@@ -64,7 +64,7 @@ export const createDeviceServices = () => {
     locale: createLocaleService(),
     location: createLocationService(),
     mapTiles: createMapTilesService(),
-    MapView: createMapView({ googleMapsApiKey: process.env.EXPO_PUBLIC_GOOGLE_MAPS_API_KEY }),
+    MapView: createMapView({ errorLog, googleMapsApiKey: process.env.EXPO_PUBLIC_GOOGLE_MAPS_API_KEY }),
     network: createNetworkService(),
     packs: createPacksService({ baseUrl: process.env.EXPO_PUBLIC_PACK_BASE_URL }),
     pdf: createPdfService(),

@@ -25,6 +25,7 @@ export const scenarios = [
   createScenario('sources', {}, (page) => tapControl(page, 'link', '© OpenStreetMap y otros')),
   createScenario('no-coverage', { position: 'madrid' }),
   createScenario('no-database', { pois: 'missing' }),
-  createScenario('no-key', { mapView: 'noKey' }),
+  createScenario('no-key', { mapView: 'unsupportedBuild' }),
+  createScenario('no-play-services', { mapView: 'noPlayServices' }),
   createScenario('locked', { entitlement: 'lapsed' }),
 ];

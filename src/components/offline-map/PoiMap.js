@@ -52,13 +52,13 @@ const PoiMap = ({ targetPoi }) => {
     markers.push({ ...createPositionMarker(location, translator), onPress: coveredMarker?.onPress });
   }
 
-  const fallback = (
+  const renderFallback = (reason) => (
     <ScrollView contentContainerStyle={styles.fallback}>
       <EmptyState
         icon="map-marker-off-outline"
         isError
         title={translator.translate('offlineMap.mapUnavailableTitle')}
-        message={translator.translate('offlineMap.mapUnavailableMessage')}
+        message={translator.translate(reason === 'noPlayServices' ? 'offlineMap.mapNeedsPlayServices' : 'offlineMap.mapUnavailableMessage')}
       />
     </ScrollView>
   );
@@ -67,7 +67,7 @@ const PoiMap = ({ targetPoi }) => {
     <>
       {camera.isReady && <KindToggles role="checkbox" checkedKinds={visibleKinds} onPress={toggleKind} />}
       <View style={[styles.frame, { backgroundColor: colors.surface, borderColor: colors.border }]}>
-        <MapView {...camera.mapProps} tileSource={tiles.tileSource} markers={markers} lines={lines} fallback={fallback}>
+        <MapView {...camera.mapProps} tileSource={tiles.tileSource} markers={markers} lines={lines} renderFallback={renderFallback}>
           <MapNotices viewport={camera.viewport} tiles={tiles} clusterQuery={clusterQuery} location={location} />
           <CameraControls camera={camera} location={location} />
         </MapView>

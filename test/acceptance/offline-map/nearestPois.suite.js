@@ -31,11 +31,14 @@ describe('list', () => {
     expect(listRowNames()).toEqual(['Farmacia', 'Biblioteca']);
   });
 
-  test('works when the map cannot be drawn', async () => {
+  test.each([
+    ['unsupportedBuild', /no funciona en esta versión/],
+    ['noPlayServices', /Necesita los Servicios de Google Play/],
+  ])('works when the map shows the %s fallback', async (reason, expectedMessage) => {
     const services = createMapServices();
-    services.MapView.setIsAvailable(false);
+    services.MapView.setUnavailableReason(reason);
     await openMap(services);
-    expect(screen.getByText('El mapa no se puede dibujar')).toBeOnTheScreen();
+    expect(screen.getByText(expectedMessage)).toBeOnTheScreen();
 
     await pressButton('Cerca de ti');
     expect(listRowNames()).toEqual(['Biblioteca', 'Farmacia']);

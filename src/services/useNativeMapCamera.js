@@ -1,0 +1,81 @@
+import { useEffect, useEffectEvent, useRef, useState } from 'react';
+import { Platform } from 'react-native';
+import { createViewport, getZoom } from '../helpers/offline-map/viewport';
+
+export const READY_TIMEOUT_MS = 1000;
+
+/** A gesture counts as finished when onRegionChange has not fired for this long. */
+export const REGION_DEBOUNCE_MS = 200;
+
+const convertToRegion = (camera, size) => {
+  const { lat, lon, latDelta, lonDelta } = createViewport(camera, size);
+  return { latitude: lat, longitude: lon, latitudeDelta: latDelta, longitudeDelta: lonDelta };
+};
+
+/**
+ * Returns `moveCamera(camera)`, and `mapProps` to spread on react-native-maps' MapView. `size` is null until that is mounted.
+ *
+ * On iOS, onMapReady fires when MapKit starts to render Apple's base map, which may not happen offline. Until then the library mounts
+ * no children, ignores `initialRegion` and omits onRegionChangeComplete. After READY_TIMEOUT_MS, the 'forced' status does without it.
+ */
+export const useNativeMapCamera = ({ initialCamera, size, onViewportChange }) => {
+  const isAppleMap = Platform.OS === 'ios';
+  const isMounted = size !== null;
+  const mapRef = useRef(null);
+  const debounceTimeoutRef = useRef(null);
+  const [status, setStatus] = useState('loading');
+  const [targetCamera, setTargetCamera] = useState(null);
+  const isLoading = status === 'loading';
+
+  const finishLoading = (nextStatus) => {
+    setStatus(nextStatus);
+    if (!isLoading) return;
+    if (isAppleMap) mapRef.current.setRegion(convertToRegion(initialCamera, size));
+    onViewportChange?.(createViewport(initialCamera, size));
+  };
+
+  // The library has no prop or method that mounts its children.
+  const forceReady = useEffectEvent(() => mapRef.current.setState({ isReady: true }, () => finishLoading('forced')));
+
+  useEffect(() => {
+    if (!isAppleMap || !isMounted || !isLoading) return undefined;
+    const timeout = setTimeout(() => forceReady(), READY_TIMEOUT_MS);
+    return () => clearTimeout(timeout);
+  }, [isAppleMap, isLoading, isMounted]);
+
+  const applyCamera = useEffectEvent((camera) => {
+    // An animated move omits onRegionChange.
+    if (status === 'forced') mapRef.current.setRegion(convertToRegion(camera, size));
+    else mapRef.current.animateToRegion(convertToRegion(camera, size));
+  });
+
+  // A move that is requested while the map is loading would be lost.
+  useEffect(() => {
+    if (!isLoading && targetCamera) applyCamera(targetCamera);
+  }, [isLoading, targetCamera]);
+
+  const reportRegion = ({ latitude: lat, longitude: lon, latitudeDelta: latDelta, longitudeDelta }) => {
+    // Negative on Android when the view spans the antimeridian.
+    const lonDelta = longitudeDelta < 0 ? longitudeDelta + 360 : longitudeDelta;
+    if (!isLoading && lonDelta > 0) onViewportChange?.({ lat, lon, latDelta, lonDelta, zoom: getZoom(lonDelta, size.width) });
+  };
+
+  const scheduleRegionReport = (region) => {
+    clearTimeout(debounceTimeoutRef.current);
+    debounceTimeoutRef.current = setTimeout(() => reportRegion(region), REGION_DEBOUNCE_MS);
+  };
+
+  useEffect(() => () => clearTimeout(debounceTimeoutRef.current), []);
+
+  return {
+    moveCamera: (camera) => setTargetCamera({ ...camera }),
+    mapProps: {
+      ref: mapRef,
+      // iOS would apply it on a late onMapReady, and before the tile layer stops MapKit from requesting that region from Apple.
+      initialRegion: isMounted && !isAppleMap ? convertToRegion(initialCamera, size) : undefined,
+      onMapReady: () => finishLoading('ready'),
+      onRegionChange: status === 'forced' ? scheduleRegionReport : undefined,
+      onRegionChangeComplete: reportRegion,
+    },
+  };
+};
