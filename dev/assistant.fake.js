@@ -17,7 +17,7 @@ const createResponseText = (request, mode) => {
  * Replaces only the model, so the dosage refusal, the timeout and cancellation are the app's own. The canned answer cites the first two
  * passages. `mode` is 'answering', 'lastPassage', 'noAnswer', 'malformed', 'unsupported', 'loadFailure' or 'stalled'.
  */
-export const createFakeAssistantService = ({ packs }) => {
+export const createFakeAssistantService = ({ errorLog, packs }) => {
   let mode = 'answering';
   let interruptGeneration;
 
@@ -48,7 +48,7 @@ export const createFakeAssistantService = ({ packs }) => {
   };
 
   const service = {
-    ...createAssistant({ isDeviceSupported: () => mode !== 'unsupported', loadModel }),
+    ...createAssistant({ errorLog, isDeviceSupported: () => mode !== 'unsupported', loadModel }),
     requests: [],
     loadCount: 0,
     isModelLoaded: false,

@@ -21,7 +21,7 @@ export const createFakeCameraService = ({ permissions, photos, torch }) => {
     const text = useSyncExternalStore(labelText.subscribe, labelText.getValue);
     useImperativeHandle(ref, () => ({ capturePhoto }), []);
 
-    const reportStartup = useEffectEvent(() => (isRunning ? onReady() : onError()));
+    const reportStartup = useEffectEvent(() => (isRunning ? onReady() : onError(new Error('The camera is not ready'))));
 
     useEffect(() => {
       const canStart = mode !== 'busy' && permissions.getState('camera') === 'granted' && !torch.isCameraRunning();

@@ -43,6 +43,8 @@ export const createFakeServices = ({ sqlite3, ...initialState } = {}) => {
   const appState = createFakeAppStateService();
   const callState = createFakeCallStateService();
   const clock = createClockService();
+  const keyValueStore = createFakeKeyValueStoreService();
+  const errorLog = createErrorLogService({ clock, keyValueStore });
   const network = createFakeNetworkService(initialState.isOnline);
   const permissions = createFakePermissionsService(initialState.permissions);
   const location = createFakeLocationService({ clock, permissions });
@@ -54,7 +56,7 @@ export const createFakeServices = ({ sqlite3, ...initialState } = {}) => {
 
   return {
     appState,
-    assistant: createFakeAssistantService({ packs }),
+    assistant: createFakeAssistantService({ errorLog, packs }),
     audio: createFakeAudioService({ callState, clock }),
     backup: createFakeBackupService(),
     billing: createFakeBillingService({ clock, network }),
@@ -63,14 +65,14 @@ export const createFakeServices = ({ sqlite3, ...initialState } = {}) => {
     camera: createFakeCameraService({ permissions, photos, torch }),
     clock,
     database: createFakeDatabaseService(sqlite3),
-    errorLog: createErrorLogService({ clock }),
+    errorLog,
     files: createFakeFilesService(),
     generatedAssets: createFakeGeneratedAssetsService(),
     haptics: createFakeHapticsService({ clock }),
     heading: createFakeHeadingService(),
     imagePicker: createFakeImagePickerService({ permissions, photos }),
     keepAwake: createFakeKeepAwakeService(),
-    keyValueStore: createFakeKeyValueStoreService(),
+    keyValueStore,
     linking: createFakeLinkingService(),
     locale: createFakeLocaleService(initialState.locale),
     location,

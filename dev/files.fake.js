@@ -12,6 +12,7 @@ export const createFakeFilesService = () => {
   return {
     shareJsonFile: shareFile,
     shareGpxFile: shareFile,
+    sharePlainTextFile: shareFile,
     pickFile: async () => {
       if (!pickedFile) return null;
       const { text, byteCount = new TextEncoder().encode(text).length } = pickedFile;

@@ -26,7 +26,8 @@ export const createFakeTorchService = ({ appState, permissions }) => {
     openSession: (onError) => {
       updateState({ isOpen: true, isRequested: false, isPermitted: permissions.getState('camera') === 'granted' });
       clearTimeout(startTimeout);
-      if (state.mode === 'cameraBusy') startTimeout = setTimeout(onError, CAMERA_START_TIMEOUT_MS);
+      if (state.mode === 'cameraBusy')
+        startTimeout = setTimeout(() => onError(new Error('The camera is not ready')), CAMERA_START_TIMEOUT_MS);
     },
     setIsLit: (isRequested) => updateState({ isRequested }),
     closeSession: () => {

@@ -7,7 +7,7 @@ import { MEETING_POINT_FIELDS } from './forms/meetingPointForm';
 import { PANTRY_ITEM_FIELDS } from './forms/pantryItemForm';
 import { createPersonFields } from './forms/personForm';
 import { TRACK_FIELDS } from './forms/trackForm';
-import { LANGUAGES, UNITS, VOICE_RATE } from './settings';
+import { LANGUAGE_PREFERENCES, UNITS, VOICE_RATE } from './settings';
 
 // The entities of the export file. They reuse the forms' field definitions, and so their limits. docs/data.md lists the options.
 
@@ -31,7 +31,7 @@ export const SETTINGS = {
     { name: 'carerMode', type: 'switch' },
     { name: 'voiceRate', type: 'float', labelKey: 'settings.voiceRate', isRequired: true, min: VOICE_RATE.min, max: VOICE_RATE.max },
     { ...createEnumField('units', UNITS), labelKey: 'settings.units' },
-    { ...createEnumField('languagePreference', ['system', ...LANGUAGES]), labelKey: 'settings.language' },
+    { ...createEnumField('languagePreference', LANGUAGE_PREFERENCES), labelKey: 'settings.language' },
   ],
 };
 

@@ -3,6 +3,7 @@ import { BULK_TIMEOUT_MS, DEVICE_TIMEOUT_MS } from '../config/timeouts';
 import { createTaskQueue } from '../helpers/async/taskQueue';
 import { migrateDatabase } from './migrate';
 import { MIGRATIONS } from './migrations';
+import { runTransaction } from './runTransaction';
 import { eraseAllTables } from './userDataRepository';
 
 /**
@@ -50,11 +51,6 @@ export const createDatabase = (databaseService) => {
       if (!topic || topic === listenerTopic) listener();
     });
 
-  const deleteFiles = () => {
-    migratedConnection = null;
-    return databaseService.deleteDatabase();
-  };
-
   return {
     /** Resolves to the result of `query(connection)`. */
     runQuery: (query, { timeoutMs } = {}) => enqueueWithTimeout(() => getConnection().then(query), timeoutMs),
@@ -66,7 +62,7 @@ export const createDatabase = (databaseService) => {
     runWrite: async (write, { topic, timeoutMs } = {}) => {
       await enqueueWithTimeout(async () => {
         const connection = await getConnection();
-        await connection.withTransactionAsync(async () => {
+        await runTransaction(connection, async () => {
           await write(connection);
           assertNotTimedOut();
         });
@@ -75,7 +71,12 @@ export const createDatabase = (databaseService) => {
     },
 
     /** Empties every table. A database that cannot be opened or emptied is deleted instead; nothing else ever replaces it. */
-    eraseDatabase: async () => {
+    eraseDatabase: async (errorLog) => {
+      const deleteFiles = (error) => {
+        errorLog.recordError('database.eraseAllTables', error);
+        migratedConnection = null;
+        return databaseService.deleteDatabase();
+      };
       await enqueueWithTimeout(() => getConnection().then(eraseAllTables).catch(deleteFiles), BULK_TIMEOUT_MS).finally(notifyListeners);
     },
 

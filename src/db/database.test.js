@@ -26,6 +26,13 @@ test('a failing write rolls back without affecting a concurrent write', async ()
   expect(await readRows()).toEqual([{ id: 'kept' }]);
 });
 
+test('a write that fills the disk rejects with that error, not with the failure of its ROLLBACK', async () => {
+  jest.spyOn(global.sqlite3.config, 'warn').mockImplementation();
+  await database.runQuery((connection) => connection.execAsync('PRAGMA max_page_count = 1'));
+
+  await expect(database.runWrite((connection) => insertRow(connection, 'x'.repeat(100000)))).rejects.toThrow('disk is full');
+});
+
 test('notifies listeners of committed writes only', async () => {
   const listener = jest.fn();
   database.subscribeToWrites(listener);

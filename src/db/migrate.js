@@ -1,4 +1,8 @@
-export class NewerDatabaseError extends Error {}
+import { runTransaction } from './runTransaction';
+
+export class NewerDatabaseError extends Error {
+  name = 'NewerDatabaseError';
+}
 
 /** Applies each migration newer than the database's `user_version`, in its own transaction. */
 export const migrateDatabase = async (connection, migrations) => {
@@ -9,7 +13,7 @@ export const migrateDatabase = async (connection, migrations) => {
   }
 
   for (const { version, sql } of migrations.filter((migration) => migration.version > currentVersion)) {
-    await connection.withTransactionAsync(async () => {
+    await runTransaction(connection, async () => {
       await connection.execAsync(sql);
       await connection.execAsync(`PRAGMA user_version = ${version}`);
     });

@@ -1,4 +1,5 @@
 import { EXPORTED_TABLES, TABLES } from '../config/tableRegistry';
+import { runTransaction } from './runTransaction';
 
 /** Each statement costs several native calls. SQLite allows 32,766 parameters in one. */
 const INSERT_BATCH_SIZE = 200;
@@ -58,6 +59,6 @@ export const replaceExportedRecords = async (connection, recordsByEntity) => {
 
 /** Must run outside a transaction. Without the checkpoint, deleted text stays in the write-ahead log despite `secure_delete`. */
 export const eraseAllTables = async (connection) => {
-  await connection.withTransactionAsync(() => deleteRows(connection, TABLES));
+  await runTransaction(connection, () => deleteRows(connection, TABLES));
   await connection.execAsync('VACUUM; PRAGMA wal_checkpoint(TRUNCATE);');
 };

@@ -1,4 +1,5 @@
 import { useEffect, useState } from 'react';
+import { useServices } from '../context/ServicesContext';
 import { useStores } from '../context/StoresContext';
 
 /**
@@ -7,18 +8,20 @@ import { useStores } from '../context/StoresContext';
  * Returns `{ data, hasFailed, error }`. `data` is undefined until the first result, and keeps the last one after a failure.
  */
 export const useDatabaseQuery = (query, parameter, topic) => {
+  const { errorLog } = useServices();
   const { database } = useStores();
   const [result, setResult] = useState({ data: undefined, hasFailed: false });
 
   useEffect(() => {
     let isSubscribed = true;
+    const handleError = (error) => {
+      errorLog.recordError('database.runQuery', error);
+      if (isSubscribed) setResult(({ data }) => ({ data, hasFailed: true, error }));
+    };
     const runQuery = () =>
       database
         .runQuery((connection) => query(connection, parameter))
-        .then(
-          (data) => isSubscribed && setResult({ data, hasFailed: false }),
-          (error) => isSubscribed && setResult(({ data }) => ({ data, hasFailed: true, error }))
-        );
+        .then((data) => isSubscribed && setResult({ data, hasFailed: false }), handleError);
 
     runQuery();
     const unsubscribe = database.subscribeToWrites(runQuery, topic);
@@ -26,7 +29,7 @@ export const useDatabaseQuery = (query, parameter, topic) => {
       isSubscribed = false;
       unsubscribe();
     };
-  }, [database, parameter, query, topic]);
+  }, [database, errorLog, parameter, query, topic]);
 
   return result;
 };

@@ -1,21 +1,19 @@
 import { useServices } from '../context/ServicesContext';
-import { useAppStore } from '../context/StoresContext';
 import { tokenizeName } from '../helpers/text/nameTokens';
 import { useExclusiveTask } from './useExclusiveTask';
-import { useTranslation } from './useTranslation';
+import { useFailureAdvice } from './useFailureAdvice';
 
 /** `createHtml` returns the document or a promise of it. `title` names the file and may be user text. A failure is shown. */
 export const usePdf = (title, createHtml) => {
   const { pdf } = useServices();
-  const { translate } = useTranslation();
-  const showNotice = useAppStore('notice', (state) => state.showNotice);
+  const reportFailure = useFailureAdvice();
   const { runTask } = useExclusiveTask();
 
   const outputPdf = async (outputDocument) => {
     try {
       await outputDocument({ html: await createHtml(), filename: tokenizeName(`Amparo ${title}`).join('-') });
-    } catch {
-      showNotice({ message: translate('pdf.failed') });
+    } catch (error) {
+      reportFailure('pdf.outputDocument', error, 'pdf.failed');
     }
   };
 

@@ -17,8 +17,8 @@ export const useStartupTasks = () => {
     const startupTimeout = setTimeout(() => {
       refreshState();
       packs.getState().loadPacks();
-      services.backup.excludeUserData().catch((error) => console.warn('backup.excludeUserData failed', error));
-      deleteTemporaryFiles(services).catch((error) => console.warn('deleteTemporaryFiles failed', error));
+      services.backup.excludeUserData().catch((error) => services.errorLog.recordError('backup.excludeUserData', error));
+      deleteTemporaryFiles(services).catch((error) => services.errorLog.recordError('userData.deleteTemporaryFiles', error));
     });
     const unsubscribe = services.appState.subscribe((isForeground) => isForeground && refreshState());
 

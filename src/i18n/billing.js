@@ -37,6 +37,10 @@ export default {
   waiting: { es: 'Conectando con {storeName}…', en: 'Connecting to {storeName}…' },
   unlocked: { es: 'Amparo Plus está activo. Gracias.', en: 'Amparo Plus is active. Thank you.' },
   unavailable: {
+    es: '{storeName} no está disponible ahora. Prueba más tarde.',
+    en: '{storeName} is not available right now. Try again later.',
+  },
+  offline: {
     es: 'No hay conexión con {storeName}. Comprueba tu internet y prueba otra vez.',
     en: '{storeName} cannot be reached. Check your connection and try again.',
   },

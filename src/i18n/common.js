@@ -14,11 +14,12 @@ export default {
     es: 'La llamada no ha empezado. Si este dispositivo no puede llamar, marca el {number} en otro teléfono.',
     en: 'The call did not start. If this device cannot make calls, dial {number} on another phone.',
   },
-  saveFailed: {
-    es: 'No se ha podido guardar. Comprueba que queda espacio en el móvil y prueba otra vez.',
-    en: 'It could not be saved. Check that the phone has free space and try again.',
-  },
+  saveFailed: { es: 'No se ha podido guardar. {advice}', en: 'It could not be saved. {advice}' },
   linkFailed: { es: 'No se ha podido abrir el enlace.', en: 'The link could not be opened.' },
+  permissionCheckFailed: {
+    es: 'No se ha podido comprobar el permiso. Revísalo en los ajustes del móvil.',
+    en: 'The permission could not be checked. Review it in your phone’s settings.',
+  },
   systemSettingsFailed: { es: 'Abre los ajustes del móvil y busca Amparo.', en: 'Open your phone’s settings and look for Amparo.' },
   voiceUnavailable: {
     es: 'La voz no funciona: lee la pantalla. Más tarde, instala una voz en español en los ajustes del móvil.',
@@ -29,6 +30,7 @@ export default {
     es: 'Amparo no sustituye a la atención médica. En una emergencia, llama al {emergencyNumber} y sigue sus instrucciones.',
     en: 'Amparo does not replace medical care. In an emergency, call {emergencyNumber} and follow their instructions.',
   },
+  sectionFailed: { es: 'Esta parte no se ha podido mostrar.', en: 'This part could not be shown.' },
   errorTitle: { es: 'Algo ha fallado', en: 'Something went wrong' },
   errorText: {
     es: 'Si es una emergencia, llama ahora. Si no, vuelve a intentarlo.',

@@ -60,4 +60,14 @@ export default {
     es: 'Aún no hay señal GPS. Sal a cielo abierto y espera: puede tardar unos minutos.',
     en: 'There is no GPS signal yet. Go under open sky and wait: it can take a few minutes.',
   },
+  errorLog: { es: 'Registro de errores', en: 'Error log' },
+  errorLogEmpty: { es: 'No se ha registrado ningún error.', en: 'No errors have been recorded.' },
+  errorLogHint: {
+    es: 'Ayuda a arreglar los fallos de Amparo. No incluye lo que escribes, tu ubicación ni datos médicos, y solo sale del móvil si lo compartes.',
+    en: 'It helps to fix faults in Amparo. It holds nothing you type, no location and no medical data, and leaves the phone only if you share it.',
+  },
+  shareLog: { es: 'Compartir el registro', en: 'Share the log' },
+  showLog: { es: 'Ver los errores ({entryCount})', en: 'Show the errors ({entryCount})' },
+  hideLog: { es: 'Ocultar los errores', en: 'Hide the errors' },
+  shareLogFailed: { es: 'No se ha podido compartir el registro. {advice}', en: 'The log could not be shared. {advice}' },
 };

@@ -27,6 +27,10 @@ export default {
     es: 'Sin permiso de ubicación, Amparo no puede decirte dónde estás. Puedes llamar igualmente.',
     en: 'Without location permission, Amparo cannot tell you where you are. You can still call.',
   },
+  locationCheckFailed: {
+    es: 'No se ha podido comprobar el permiso de ubicación. Puedes llamar igualmente.',
+    en: 'The location permission could not be checked. You can still call.',
+  },
   locationBlocked: {
     es: 'Para ver dónde estás, permite la ubicación en los ajustes del móvil. Puedes llamar igualmente.',
     en: 'To see where you are, allow location in your phone’s settings. You can still call.',

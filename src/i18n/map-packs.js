@@ -13,8 +13,5 @@ export default {
     es: 'El mapa de {region} está dañado. Cuando tengas conexión, bórralo y descárgalo otra vez.',
     en: 'The map of {region} is damaged. When you have a connection, delete it and download it again.',
   },
-  cacheFailure: {
-    es: 'No se ha podido cargar el mapa. Libera espacio en el móvil.',
-    en: 'The map could not be loaded. Free up space on the phone.',
-  },
+  cacheFailure: { es: 'No se ha podido cargar el mapa. {advice}', en: 'The map could not be loaded. {advice}' },
 };

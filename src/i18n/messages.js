@@ -7,6 +7,7 @@ import compass from './compass';
 import deviceDiagnostics from './device-diagnostics';
 import emergencyCall from './emergency-call';
 import expiry from './expiry';
+import failureAdvice from './failure-advice';
 import family from './family';
 import favourites from './favourites';
 import firstAid from './first-aid';
@@ -43,6 +44,7 @@ export const MESSAGES = {
   deviceDiagnostics,
   emergencyCall,
   expiry,
+  failureAdvice,
   family,
   favourites,
   firstAid,

@@ -29,10 +29,7 @@ export default {
     es: 'Esta versión de Amparo no incluye datos de desfibriladores, fuentes ni hospitales.',
     en: 'This version of Amparo has no data on defibrillators, fountains or hospitals.',
   },
-  databaseFailed: {
-    es: 'No se pueden leer los puntos del mapa. Comprueba que queda espacio en el móvil.',
-    en: 'The places on the map cannot be read. Check that the phone has free space.',
-  },
+  databaseFailed: { es: 'No se pueden leer los puntos del mapa.', en: 'The places on the map cannot be read.' },
 
   nearest: { es: 'Cerca de ti', en: 'Near you' },
   nearestToMapPoint: { es: 'En esta zona', en: 'In this area' },

@@ -31,7 +31,7 @@ export default {
     en: 'To download it again you will need a connection and Amparo Plus.',
   },
   confirmDelete: { es: 'Borrar descarga', en: 'Delete download' },
-  deleteFailed: { es: 'No se ha podido borrar. Prueba otra vez.', en: 'It could not be deleted. Try again.' },
+  deleteFailed: { es: 'No se ha podido borrar. {advice}', en: 'It could not be deleted. {advice}' },
   offlineFailure: { es: 'No había conexión a internet.', en: 'There was no internet connection.' },
   storageFailure: { es: 'No había espacio suficiente en el móvil.', en: 'There was not enough space on the phone.' },
   refusedFailure: {
@@ -42,6 +42,7 @@ export default {
   stalledFailure: { es: 'La descarga no avanzaba. Busca una conexión mejor.', en: 'The download stalled. Find a better connection.' },
   truncatedFailure: { es: 'El archivo ha llegado incompleto.', en: 'The file arrived incomplete.' },
   corruptFailure: { es: 'El archivo ha llegado dañado.', en: 'The file arrived damaged.' },
+  unexpectedFailure: { es: 'No se ha podido instalar la descarga.', en: 'The download could not be installed.' },
   interruptedFailure: { es: 'Amparo se cerró antes de terminar la descarga.', en: 'Amparo closed before the download finished.' },
   missingSpace: { es: 'Libera al menos {size}.', en: 'Free up at least {size}.' },
   previousVersionKept: { es: 'La versión anterior sigue funcionando.', en: 'The previous version still works.' },

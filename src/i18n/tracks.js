@@ -16,10 +16,11 @@ export default {
 
   start: { es: 'Grabar una ruta', en: 'Record a track' },
   locationRequired: { es: 'Para grabar hace falta tu ubicación precisa.', en: 'Recording needs your precise location.' },
-  startFailed: {
-    es: 'No se ha podido empezar a grabar. Comprueba que queda espacio en el móvil y prueba otra vez.',
-    en: 'Recording could not start. Check that the phone has free space and try again.',
+  locationCheckFailed: {
+    es: 'No se ha podido comprobar la ubicación del móvil. {advice}',
+    en: 'The phone’s location could not be checked. {advice}',
   },
+  startFailed: { es: 'No se ha podido empezar a grabar. {advice}', en: 'Recording could not start. {advice}' },
   notification: { es: 'Abre Amparo para terminar o volver sobre tus pasos.', en: 'Open Amparo to finish or to retrace your steps.' },
   recording: { es: 'Grabando tu ruta', en: 'Recording your track' },
   recordingHint: { es: 'Puedes apagar la pantalla: seguirá grabando.', en: 'You can turn the screen off: recording goes on.' },
@@ -55,10 +56,7 @@ export default {
     en: 'You will no longer be able to retrace it. This cannot be undone.',
   },
   share: { es: 'Compartir GPX', en: 'Share GPX' },
-  shareFailed: {
-    es: 'No se ha podido compartir la ruta. Comprueba que queda espacio en el móvil.',
-    en: 'The track could not be shared. Check that the phone has free space.',
-  },
+  shareFailed: { es: 'No se ha podido compartir la ruta. {advice}', en: 'The track could not be shared. {advice}' },
 
   drawing: { es: 'Trazado de la ruta, con el norte arriba', en: 'The line of the track, north up' },
   north: { es: 'N', en: 'N' },

@@ -12,10 +12,7 @@ export default {
     es: 'El archivo no lleva contraseña e incluye las fichas médicas. Guárdalo en un sitio de confianza.',
     en: 'The file has no password and includes the medical cards. Keep it somewhere you trust.',
   },
-  exportFailed: {
-    es: 'No se ha podido crear la copia. Comprueba que queda espacio en el móvil y prueba otra vez.',
-    en: 'The copy could not be created. Check that the phone has free space and try again.',
-  },
+  exportFailed: { es: 'No se ha podido crear la copia. {advice}', en: 'The copy could not be created. {advice}' },
   exportTooLarge: {
     es: 'La copia ocuparía más de {maxMegabytes} MB y no se podría importar. Borra lo que ya no necesites y prueba otra vez.',
     en: 'The copy would be over {maxMegabytes} MB and could not be imported. Delete what you no longer need and try again.',
@@ -29,9 +26,17 @@ export default {
     es: 'Tus datos tardan demasiado en abrirse. No se ha borrado nada. Cierra Amparo y ábrelo otra vez. Si sigue igual, reinicia el móvil.',
     en: 'Your data is taking too long to open. Nothing has been deleted. Close Amparo and open it again. If nothing changes, restart the phone.',
   },
+  databaseStorageFull: {
+    es: 'No se pueden leer tus datos porque el móvil está lleno. No los borres: libera espacio, cierra Amparo y ábrelo otra vez.',
+    en: 'Your data cannot be read because the phone is full. Do not delete it: free some space, close Amparo and open it again.',
+  },
+  databaseDamaged: {
+    es: 'No se pueden leer tus datos. Cierra Amparo y ábrelo otra vez. Si sigue igual, están dañados: bórralos todos y después importa una copia, si la tienes.',
+    en: 'Your data cannot be read. Close Amparo and open it again. If nothing changes, it is damaged: delete it all, then import a copy if you have one.',
+  },
   databaseFailed: {
-    es: 'No se pueden leer tus datos. Libera espacio, cierra Amparo y ábrelo otra vez. Si sigue igual, están dañados: bórralos todos y después importa una copia, si la tienes.',
-    en: 'Your data cannot be read. Free some space, close Amparo and open it again. If nothing changes, it is damaged: delete it all, then import a copy if you have one.',
+    es: 'No se pueden leer tus datos. Cierra Amparo, reinicia el móvil y prueba otra vez. Como último recurso, bórralos todos y después importa una copia, si la tienes.',
+    en: 'Your data cannot be read. Close Amparo, restart the phone and try again. As a last resort, delete it all, then import a copy if you have one.',
   },
 
   storedTitle: { es: 'Guardado en este móvil', en: 'Saved on this phone' },
@@ -77,8 +82,8 @@ export default {
   replace: { es: 'Sustituir', en: 'Replace' },
   imported: { es: 'Copia importada.', en: 'Copy imported.' },
   importFailed: {
-    es: 'No se ha podido importar y tus datos siguen como estaban. Comprueba que queda espacio en el móvil.',
-    en: 'The import failed and your data is as it was. Check that the phone has free space.',
+    es: 'No se ha podido importar y tus datos siguen como estaban. {advice}',
+    en: 'The import failed and your data is as it was. {advice}',
   },
 
   rejectedTitle: { es: 'No se puede importar', en: 'It cannot be imported' },

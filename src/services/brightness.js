@@ -1,14 +1,13 @@
 import { getBrightnessAsync, restoreSystemBrightnessAsync, setBrightnessAsync } from 'expo-brightness';
 import { AppState, Platform } from 'react-native';
 import { createTaskQueue } from '../helpers/async/taskQueue';
-import { ignoreError } from './ignoreError';
 
-export const createBrightnessService = () => {
+export const createBrightnessService = ({ errorLog }) => {
   let userLevel = null;
   const enqueueTask = createTaskQueue();
 
   // Operations run in order, so that an override is never saved as `userLevel`.
-  const enqueueOperation = (operation) => enqueueTask(operation).catch(ignoreError);
+  const enqueueOperation = (operation) => enqueueTask(operation).catch((error) => errorLog.recordError('brightness.overrideLevel', error));
 
   const restoreLevel = async () => {
     // restoreSystemBrightnessAsync does nothing on iOS.

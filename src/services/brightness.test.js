@@ -2,6 +2,7 @@ import { setImmediate as flushPromises } from 'node:timers/promises';
 import { getBrightnessAsync, restoreSystemBrightnessAsync, setBrightnessAsync } from 'expo-brightness';
 import { AppState, Platform } from 'react-native';
 import { createEmitter } from '../../dev/createEmitter';
+import { createTestErrorLog } from '../../test/utils/createTestErrorLog';
 import { createBrightnessService } from './brightness';
 
 jest.mock('expo-brightness', () => ({
@@ -30,7 +31,7 @@ beforeEach(() => {
   setBrightnessAsync.mockImplementation(async (level) => {
     screenLevel = level;
   });
-  brightness = createBrightnessService();
+  brightness = createBrightnessService({ errorLog: createTestErrorLog() });
 });
 
 test('sets the requested level', async () => {

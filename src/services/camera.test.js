@@ -1,5 +1,5 @@
 import { act, render, screen } from '@testing-library/react-native';
-import { createRef } from 'react';
+import { createRef, memo } from 'react';
 import { CAMERA_START_TIMEOUT_MS } from '../config/signals';
 import { createCameraService } from './camera';
 
@@ -8,6 +8,7 @@ jest.mock('expo-camera', () => ({ CameraView: 'CameraView' }));
 const { PreviewView } = createCameraService();
 
 beforeEach(() => jest.useFakeTimers());
+afterEach(() => jest.restoreAllMocks());
 
 test('enables the torch only after the camera is ready', () => {
   render(<PreviewView isTorchOn />);
@@ -47,4 +48,21 @@ test('capturePhoto resolves to the picture', async () => {
   render(<PreviewView ref={ref} />, { createNodeMock: () => ({ takePictureAsync: async () => expectedPhoto }) });
 
   expect(await ref.current.capturePhoto()).toEqual(expectedPhoto);
+});
+
+test('calls onError when the native view throws while it renders', () => {
+  const error = new Error('Injected failure');
+  const onError = jest.fn();
+  jest.spyOn(console, 'error').mockImplementation();
+  jest.replaceProperty(
+    jest.requireMock('expo-camera'),
+    'CameraView',
+    memo(function FailingView() {
+      throw error;
+    })
+  );
+
+  render(<PreviewView onError={onError} />);
+
+  expect(onError.mock.calls[0][0]).toBe(error);
 });

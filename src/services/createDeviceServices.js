@@ -39,34 +39,34 @@ import { createUuidService } from './uuid';
 export const createDeviceServices = () => {
   const clock = createClockService();
   const keyValueStore = createKeyValueStoreService();
-  const errorLog = createErrorLogService({ clock });
+  const errorLog = createErrorLogService({ clock, keyValueStore });
 
   return {
     appState: createAppStateService(),
-    assistant: createAssistantService(),
+    assistant: createAssistantService({ errorLog }),
     audio: createAudioService({ errorLog }),
     backup: createBackupService(),
-    billing: createBillingService({ clock, keyValueStore }),
-    brightness: createBrightnessService(),
+    billing: createBillingService({ clock, errorLog, keyValueStore }),
+    brightness: createBrightnessService({ errorLog }),
     callState: createCallStateService(),
     camera: createCameraService(),
     clock,
     database: createDatabaseService(),
     errorLog,
-    files: createFilesService(),
+    files: createFilesService({ errorLog }),
     generatedAssets: createGeneratedAssetsService(),
-    haptics: createHapticsService(),
+    haptics: createHapticsService({ errorLog }),
     heading: createHeadingService({ errorLog }),
     imagePicker: createImagePickerService(),
     keepAwake: createKeepAwakeService({ errorLog }),
     keyValueStore,
     linking: createLinkingService({ clock }),
-    locale: createLocaleService(),
+    locale: createLocaleService({ errorLog }),
     location: createLocationService(),
-    mapTiles: createMapTilesService(),
+    mapTiles: createMapTilesService({ errorLog }),
     MapView: createMapView({ errorLog, googleMapsApiKey: process.env.EXPO_PUBLIC_GOOGLE_MAPS_API_KEY }),
     network: createNetworkService(),
-    packs: createPacksService({ baseUrl: process.env.EXPO_PUBLIC_PACK_BASE_URL }),
+    packs: createPacksService({ baseUrl: process.env.EXPO_PUBLIC_PACK_BASE_URL, errorLog }),
     pdf: createPdfService(),
     permissions: createPermissionsService(),
     photos: createPhotosService(),

@@ -1,13 +1,80 @@
-const MAX_ENTRY_COUNT = 50;
+import { createStore } from 'zustand';
+import { describeError } from '../helpers/errors/describeError';
+import { hasShape, isArrayOf, isString, isTimestamp } from '../helpers/validation/predicates';
 
-export const createErrorLogService = ({ clock }) => {
-  let entries = [];
+const STORAGE_KEY = 'errorLog';
+
+export const MAX_ENTRY_COUNT = 50;
+
+/** A new entry is saved at once, because a crash may follow. A repetition is saved at most this often. */
+export const REPETITION_SAVE_INTERVAL_MS = 60_000;
+
+const isEntry = hasShape({
+  source: isString,
+  summary: isString,
+  frames: isArrayOf(isString),
+  count: Number.isInteger,
+  firstTime: isTimestamp,
+  lastTime: isTimestamp,
+});
+
+/** The latest distinct errors, oldest first. They stay in memory if `keyValueStore` fails, and that failure is an entry too. */
+export const createErrorLogService = ({ clock, keyValueStore }) => {
+  const store = createStore(() => ({ entries: [] }));
+  let isLoaded = false;
+  let savedAt = -Infinity;
+
+  /** Returns whether the error is new. */
+  const addEntry = (source, error) => {
+    const { entries } = store.getState();
+    const { summary, frames } = describeError(error);
+    const lastTime = clock.getCurrentTime();
+    const previous = entries.find((entry) => entry.source === source && entry.summary === summary && entry.frames[0] === frames[0]);
+    const entry = { source, summary, frames, count: (previous?.count ?? 0) + 1, firstTime: previous?.firstTime ?? lastTime, lastTime };
+    store.setState({ entries: [...entries.filter((otherEntry) => otherEntry !== previous), entry].slice(-MAX_ENTRY_COUNT) });
+    return !previous;
+  };
+
+  const loadEntries = () => {
+    if (isLoaded) return;
+    isLoaded = true;
+    try {
+      store.setState({ entries: JSON.parse(keyValueStore.getItem(STORAGE_KEY) ?? '[]').filter(isEntry) });
+    } catch (error) {
+      addEntry('errorLog.loadEntries', error);
+    }
+  };
+
+  const saveEntries = () => {
+    savedAt = clock.getCurrentTime();
+    keyValueStore.setItem(STORAGE_KEY, JSON.stringify(store.getState().entries));
+  };
 
   return {
-    /** `source` is a literal that names the failed operation, such as 'speech.stop'. Never throws. */
+    /** `source` names the failed operation, such as 'speech.stop', and is stored as it is: it must hold no data. Never throws. */
     recordError: (source, error) => {
-      entries = [...entries, { time: clock.getCurrentTime(), source, name: error?.name }].slice(-MAX_ENTRY_COUNT);
+      loadEntries();
+      try {
+        const isNew = addEntry(source, error);
+        if (isNew || Math.abs(clock.getCurrentTime() - savedAt) >= REPETITION_SAVE_INTERVAL_MS) saveEntries();
+      } catch (recordingError) {
+        addEntry('errorLog.recordError', recordingError);
+      }
     },
-    listEntries: () => entries,
+
+    /** Each entry is `{ source, summary, frames, count, firstTime, lastTime }`. */
+    listEntries: () => {
+      loadEntries();
+      return store.getState().entries;
+    },
+
+    subscribe: store.subscribe,
+
+    /** Throws if the saved entries cannot be overwritten. */
+    deleteEntries: () => {
+      isLoaded = true;
+      store.setState({ entries: [] });
+      saveEntries();
+    },
   };
 };

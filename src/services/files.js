@@ -2,7 +2,6 @@ import { Directory, File, Paths } from 'expo-file-system';
 import { shareAsync } from 'expo-sharing';
 import { Platform } from 'react-native';
 import { deleteCacheDirectories } from './deleteCacheDirectories';
-import { ignoreError } from './ignoreError';
 
 const TEMPORARY_DIRECTORY_NAME = 'shared-export';
 
@@ -26,9 +25,10 @@ const shareTextFile = async ({ filename, text }, shareOptions) => {
   if (Platform.OS === 'ios') await deleteFile(file);
 };
 
-export const createFilesService = () => ({
+export const createFilesService = ({ errorLog }) => ({
   shareJsonFile: (file) => shareTextFile(file, { mimeType: 'application/json', UTI: 'public.json' }),
   shareGpxFile: (file) => shareTextFile(file, { mimeType: 'application/gpx+xml', UTI: 'com.topografix.gpx' }),
+  sharePlainTextFile: (file) => shareTextFile(file, { mimeType: 'text/plain', UTI: 'public.plain-text' }),
 
   /** Resolves to `{ byteCount, readText, deleteCopy }` without reading the file, or to null if the user cancels. */
   pickFile: async () => {
@@ -40,7 +40,7 @@ export const createFilesService = () => ({
       readText: () => file.text(),
       deleteCopy: async () => {
         // iOS returns a temporary copy. Android returns the user's own file.
-        if (Platform.OS === 'ios') await deleteFile(file).catch(ignoreError);
+        if (Platform.OS === 'ios') await deleteFile(file).catch((error) => errorLog.recordError('files.deleteCopy', error));
       },
     };
   },

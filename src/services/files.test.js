@@ -1,5 +1,6 @@
 import { shareAsync } from 'expo-sharing';
 import { Platform } from 'react-native';
+import { createTestErrorLog } from '../../test/utils/createTestErrorLog';
 import { createFile, File, listFilePaths, mountDisk, unmountDisk } from '../../test/utils/mockFileSystem';
 import { createFilesService } from './files';
 
@@ -8,7 +9,7 @@ jest.mock('expo-sharing', () => ({ shareAsync: jest.fn() }));
 
 const JSON_FILE = { filename: 'amparo.json', text: '"Atún"' };
 const PICKED_PATH = 'inbox/amparo.json';
-const files = createFilesService();
+const files = createFilesService({ errorLog: createTestErrorLog() });
 
 const pickExistingFile = () => {
   File.pickFileAsync.mockResolvedValue({ canceled: false, result: createFile(PICKED_PATH, JSON_FILE.text) });

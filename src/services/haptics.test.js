@@ -1,4 +1,5 @@
 import { impactAsync, ImpactFeedbackStyle } from 'expo-haptics';
+import { createTestErrorLog } from '../../test/utils/createTestErrorLog';
 import { createHapticsService } from './haptics';
 
 jest.mock('expo-haptics', () => ({ ...jest.requireActual('expo-haptics'), impactAsync: jest.fn() }));
@@ -9,7 +10,7 @@ test.each([
 ])('plays a %s impact', async (strength, expectedStyle) => {
   impactAsync.mockResolvedValue();
 
-  await createHapticsService().playImpact(strength);
+  await createHapticsService({ errorLog: createTestErrorLog() }).playImpact(strength);
 
   expect(impactAsync).toHaveBeenLastCalledWith(expectedStyle);
 });
@@ -17,5 +18,5 @@ test.each([
 test('resolves when haptics are unavailable', async () => {
   impactAsync.mockRejectedValue(new Error('Haptic.impactAsync is not available'));
 
-  await expect(createHapticsService().playImpact('heavy')).resolves.toBeUndefined();
+  await expect(createHapticsService({ errorLog: createTestErrorLog() }).playImpact('heavy')).resolves.toBeUndefined();
 });

@@ -1,11 +1,12 @@
 import { getIsoCountryCodeAsync } from 'expo-cellular';
 import { getLocales } from 'expo-localization';
+import { createTestErrorLog } from '../../test/utils/createTestErrorLog';
 import { createLocaleService } from './locale';
 
 jest.mock('expo-cellular', () => ({ getIsoCountryCodeAsync: jest.fn() }));
 jest.mock('expo-localization', () => ({ getLocales: jest.fn() }));
 
-const locale = createLocaleService();
+const locale = createLocaleService({ errorLog: createTestErrorLog() });
 
 test('returns the language of the preferred locale', () => {
   getLocales.mockReturnValue([{ languageCode: 'ca' }, { languageCode: 'en' }]);

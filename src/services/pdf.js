@@ -34,7 +34,7 @@ export const createPdfService = () => ({
     // `file.name` is a UUID, so a document never replaces one that another app has yet to read.
     const directory = new Directory(Paths.cache, TEMPORARY_DIRECTORY_NAME, file.name);
     directory.create({ intermediates: true });
-    await file.move(new File(directory, `${filename}.pdf`));
+    await pTimeout(file.move(new File(directory, `${filename}.pdf`)), { milliseconds: PROCESSING_TIMEOUT_MS });
     try {
       await shareAsync(file.uri, { mimeType: 'application/pdf', UTI: 'com.adobe.pdf' });
     } finally {

@@ -16,7 +16,7 @@ export const createTorchService = () => {
   return {
     /** Mount once, behind the screens. It runs the camera only while a session is open. */
     HostView,
-    /** Starts unlit. `onError` is called if the camera cannot start. */
+    /** Starts unlit. `onError(error)` is called if the camera cannot start. */
     openSession: (onError) => sessionStore.setState({ isOpen: true, isLit: false, onError }),
     setIsLit: (isLit) => sessionStore.setState({ isLit }),
     closeSession: () => sessionStore.setState(CLOSED_STATE),

@@ -1,6 +1,26 @@
 import { createStore } from 'zustand';
 import { getOpenBlackoutEvent, saveBlackoutEvent } from '../db/blackoutEventRepository';
+import { hasShape, isArrayOf, isBoolean, isNullOr, isString, isTimestamp } from '../helpers/validation/predicates';
 import { persistState } from './persistState';
+
+const hasEventShape = hasShape({
+  id: isString,
+  startedAt: isTimestamp,
+  endedAt: isNullOr(isTimestamp),
+  tickedTaskIds: isArrayOf(isString),
+  isStartConfirmed: isBoolean,
+});
+
+/** One pending event that violates the table's constraints would fail the write of every other. */
+const hasValidTimes = ({ startedAt, endedAt }) =>
+  Number.isInteger(startedAt) && (endedAt === null || (Number.isInteger(endedAt) && endedAt >= startedAt));
+
+const isEvent = (event) => hasEventShape(event) && hasValidTimes(event);
+
+const PERSISTED_FIELDS = {
+  openEvent: isNullOr((event) => isEvent(event) && event.endedAt === null),
+  pendingEvents: { isItem: isEvent },
+};
 
 export const selectIsBlackoutOpen = (state) => state.openEvent !== null;
 
@@ -8,7 +28,7 @@ export const selectIsBlackoutOpen = (state) => state.openEvent !== null;
  * `openEvent` caches the database's open event, so that the first frame has it. Every change applies at once and stays in
  * `pendingEvents` until the database accepts it. `startedAt` is when the event was opened, until `isStartConfirmed`.
  */
-export const createBlackoutStore = ({ clock, keyValueStore, uuid }, database) => {
+export const createBlackoutStore = ({ clock, errorLog, keyValueStore, uuid }, database) => {
   const createEvent = () => ({
     id: uuid.createUuid(),
     startedAt: clock.getCurrentTime(),
@@ -62,12 +82,13 @@ export const createBlackoutStore = ({ clock, keyValueStore, uuid }, database) =>
           const openEvent = await database.runQuery(getOpenBlackoutEvent);
           // A change made meanwhile is newer than this result, and has started its own synchronization.
           if (get().pendingEvents === pendingEvents) set({ openEvent, pendingEvents: [], hasDatabaseFailed: false });
-        } catch {
+        } catch (error) {
+          errorLog.recordError('blackout.synchronizeEvents', error);
           set({ hasDatabaseFailed: get().pendingEvents.length > 0 });
         }
       },
     };
   };
 
-  return createStore(persistState(createInitialState, { keyValueStore, name: 'blackout', fieldNames: ['openEvent', 'pendingEvents'] }));
+  return createStore(persistState(createInitialState, { errorLog, keyValueStore, name: 'blackout', fields: PERSISTED_FIELDS }));
 };

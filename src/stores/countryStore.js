@@ -3,16 +3,29 @@ import { shallow } from 'zustand/shallow';
 import { resolveCountry } from '../helpers/emergency-call/countryResolution';
 import { findCountryCode, isCountryAmbiguous } from '../helpers/geo/countryLookup';
 import { getAgeMs } from '../helpers/geo/positionAge';
+import { hasShape, isBoolean, isNullOr, isString, isTimestamp, matchesPattern } from '../helpers/validation/predicates';
 import { persistState } from './persistState';
+import { readLastKnownPosition } from './readLastKnownPosition';
 import { tryDeviceCall } from './tryDeviceCall';
 
 /** Live positions arrive every second; an unchanged country is written to storage only this often. */
 const GPS_SAVE_INTERVAL_MS = 60 * 1000;
 
-const PERSISTED_FIELD_NAMES = ['countryCode', 'source', 'gpsResult', 'manualResult', 'simCountryCode'];
+/** A SIM or a border polygon can name a territory that has no entry in the country list. */
+const isOptionalCountryCode = isNullOr(matchesPattern(/^[A-Z]{2}$/));
+
+const PERSISTED_FIELDS = {
+  countryCode: isOptionalCountryCode,
+  source: isString,
+  gpsResult: isNullOr(hasShape({ countryCode: isOptionalCountryCode, isAmbiguous: isBoolean, timestamp: isTimestamp })),
+  manualResult: isNullOr(hasShape({ countryCode: isOptionalCountryCode, timestamp: isTimestamp })),
+  simCountryCode: isOptionalCountryCode,
+};
 
 /** `countryCode` and `source` are the result of `resolveCountry` for the other fields. */
-export const createCountryStore = ({ clock, errorLog, keyValueStore, locale, location }) => {
+export const createCountryStore = (services) => {
+  const { clock, errorLog, keyValueStore, locale } = services;
+
   const createInitialState = (set, get) => ({
     countryCode: null,
     source: 'none',
@@ -56,18 +69,19 @@ export const createCountryStore = ({ clock, errorLog, keyValueStore, locale, loc
       });
     },
 
-    /** Never prompts or rejects: without permission, getLastKnownPosition fails and the other sources apply. */
+    /** Never prompts or rejects. */
     refreshCountry: async () => {
       const { recordPosition, updateCountry } = get();
       updateCountry();
-      await Promise.allSettled([
+      const updates = [
         locale.getSimCountryCode().then((simCountryCode) => updateCountry({ simCountryCode })),
-        location.getLastKnownPosition().then((position) => position && recordPosition(position)),
-      ]);
+        readLastKnownPosition(services).then((position) => position && recordPosition(position)),
+      ];
+      await Promise.all(updates.map((update) => update.catch((error) => errorLog.recordError('country.refreshCountry', error))));
     },
   });
 
-  const store = createStore(persistState(createInitialState, { keyValueStore, name: 'country', fieldNames: PERSISTED_FIELD_NAMES }));
+  const store = createStore(persistState(createInitialState, { errorLog, keyValueStore, name: 'country', fields: PERSISTED_FIELDS }));
   store.getState().updateCountry();
   return store;
 };

@@ -1,11 +1,28 @@
 import { createStore } from 'zustand';
+import { PLANS } from '../config/billing';
 import { createEntitlement, FREE_STATUS, isEntitlementActive, isRevokedOrExtended } from '../helpers/billing/entitlement';
+import { isBoolean, isNullOr, isOneOf, isTimestamp } from '../helpers/validation/predicates';
 import { persistState } from './persistState';
 
 const DEFAULT_ENTITLEMENT = createEntitlement(FREE_STATUS, null);
 
+const isPlanId = isOneOf(Object.keys(PLANS));
+
+/** A subscription needs its expiry, and the paid tier needs a plan. */
+const PERSISTED_FIELDS = {
+  expiresAt: isNullOr(isTimestamp),
+  plan: (plan, { expiresAt }) => plan === null || plan === 'lifetime' || (isPlanId(plan) && expiresAt !== null),
+  tier: (tier, status) => tier === createEntitlement(status).tier,
+  trialEndsAt: isNullOr(isTimestamp),
+  hasSubscription: isBoolean,
+  lastVerifiedAt: isNullOr(isTimestamp),
+};
+
+/** Values of a BillingError's `reason` that are not failures. */
+const EXPECTED_REASONS = ['cancelled', 'pending'];
+
 /** Caches the store's last answer. `isUnlocked` is derived from that answer and the clock, and is never persisted. */
-export const createEntitlementStore = ({ billing, clock, keyValueStore }) => {
+export const createEntitlementStore = ({ billing, clock, errorLog, keyValueStore }) => {
   let latestRequestId = 0;
 
   const createInitialState = (set, get) => {
@@ -24,11 +41,12 @@ export const createEntitlementStore = ({ billing, clock, keyValueStore }) => {
     };
 
     /** Resolves to 'unlocked', 'notFound' or the `reason` of a BillingError. */
-    const resolveOutcome = async (statusPromise) => {
+    const resolveOutcome = async (source, statusPromise) => {
       try {
         saveStatus(await statusPromise);
         return get().isUnlocked ? 'unlocked' : 'notFound';
       } catch (error) {
+        if (!EXPECTED_REASONS.includes(error.reason)) errorLog.recordError(source, error);
         return error.reason ?? 'unavailable';
       }
     };
@@ -37,9 +55,9 @@ export const createEntitlementStore = ({ billing, clock, keyValueStore }) => {
       ...DEFAULT_ENTITLEMENT,
       isUnlocked: false,
 
-      purchasePlan: (planId) => resolveOutcome(billing.purchase(planId)),
+      purchasePlan: (planId) => resolveOutcome('billing.purchase', billing.purchase(planId)),
 
-      restorePurchases: () => resolveOutcome(billing.restore().then(verifyStatus)),
+      restorePurchases: () => resolveOutcome('billing.restore', billing.restore().then(verifyStatus)),
 
       /** Never rejects: while the store is unreachable, the cached entitlement stays as it is. */
       refreshEntitlement: async () => {
@@ -48,7 +66,7 @@ export const createEntitlementStore = ({ billing, clock, keyValueStore }) => {
         const status = await billing
           .getStatus()
           .then(verifyStatus)
-          .catch(() => null);
+          .catch((error) => void errorLog.recordError('billing.getStatus', error));
         if (status && requestId === latestRequestId) saveStatus(status);
       },
 
@@ -59,8 +77,7 @@ export const createEntitlementStore = ({ billing, clock, keyValueStore }) => {
     };
   };
 
-  const fieldNames = Object.keys(DEFAULT_ENTITLEMENT);
-  const store = createStore(persistState(createInitialState, { keyValueStore, name: 'entitlement', fieldNames }));
+  const store = createStore(persistState(createInitialState, { errorLog, keyValueStore, name: 'entitlement', fields: PERSISTED_FIELDS }));
   store.getState().checkExpiry();
   return store;
 };

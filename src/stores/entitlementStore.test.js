@@ -1,4 +1,5 @@
 import { createFakeKeyValueStoreService } from '../../dev/keyValueStore.fake';
+import { createTestErrorLog } from '../../test/utils/createTestErrorLog';
 import { GRACE_PERIOD_MS } from '../config/billing';
 import { FREE_STATUS } from '../helpers/billing/entitlement';
 import { createEntitlementStore } from './entitlementStore';
@@ -15,6 +16,7 @@ beforeEach(() => {
   services = {
     billing: { assertReachable: jest.fn(), getStatus: jest.fn(), purchase: jest.fn(async () => LIFETIME_STATUS), restore: jest.fn() },
     clock: { getCurrentTime: jest.fn(() => 1000) },
+    errorLog: createTestErrorLog(),
     keyValueStore: createFakeKeyValueStoreService(),
   };
   store = createEntitlementStore(services);

@@ -8,7 +8,7 @@ import { listViewportTiles } from '../helpers/map-packs/tileGrid';
  * `revision` changes whenever the tile cache does. `damagedPacks` holds values of the pack store's `installedPacksById`,
  * compared by identity, so a pack that is downloaded again is no longer damaged.
  */
-export const createMapTileStore = ({ mapTiles }) => {
+export const createMapTileStore = ({ errorLog, mapTiles }) => {
   let pendingRequest = null;
   let isLoading = false;
 
@@ -20,17 +20,18 @@ export const createMapTileStore = ({ mapTiles }) => {
         const { hasChanged, damagedPackIds } = await pTimeout(cacheResult, { milliseconds: PROCESSING_TIMEOUT_MS });
         const damagedPacks = new Set([...get().damagedPacks, ...damagedPackIds.map((packId) => installedPacksById[packId])]);
         if (damagedPacks.size > get().damagedPacks.size) set({ damagedPacks });
-        set({ revision: get().revision + (hasChanged ? 1 : 0), hasCacheFailure: false });
-      } catch {
+        set({ revision: get().revision + (hasChanged ? 1 : 0), cacheError: null });
+      } catch (error) {
+        errorLog.recordError('mapTiles.cacheTiles', error);
         // The tiles that were written before the failure are usable.
-        set({ revision: get().revision + 1, hasCacheFailure: true });
+        set({ revision: get().revision + 1, cacheError: error });
       }
     };
 
     return {
       revision: 0,
       damagedPacks: new Set(),
-      hasCacheFailure: false,
+      cacheError: null,
 
       /** Never rejects. Of the requests that arrive during a load, only the last one runs. */
       loadTiles: async (viewport, installedPacksById) => {

@@ -1,11 +1,14 @@
 import { createStore } from 'zustand';
+import { isCatalogueEntry } from '../helpers/packs/catalogueEntry';
 import { persistState } from './persistState';
 import { runOnline } from './runOnline';
 
 const loadCatalogueSchema = () => require('../helpers/packs/catalogueSchema').catalogueSchema;
 
+const PERSISTED_FIELDS = { entriesById: { isEntry: ([packId, entry]) => isCatalogueEntry(entry) && entry.id === packId } };
+
 /** The last valid catalogue. `status` describes the latest request: 'idle', 'loading', 'loaded', 'offline' or 'failed'. */
-export const createPackCatalogueStore = ({ keyValueStore, network, packs }, entitlement) => {
+export const createPackCatalogueStore = ({ errorLog, keyValueStore, network, packs }, entitlement) => {
   const createInitialState = (set, get) => ({
     entriesById: {},
     status: 'idle',
@@ -18,10 +21,11 @@ export const createPackCatalogueStore = ({ keyValueStore, network, packs }, enti
         const catalogue = loadCatalogueSchema().parse(JSON.parse(await runOnline(network, packs.fetchCatalogue)));
         set({ status: 'loaded', entriesById: Object.fromEntries(catalogue.packs.map((entry) => [entry.id, entry])) });
       } catch (error) {
+        if (error.reason !== 'offline') errorLog.recordError('packs.fetchCatalogue', error);
         set({ status: error.reason === 'offline' ? 'offline' : 'failed' });
       }
     },
   });
 
-  return createStore(persistState(createInitialState, { keyValueStore, name: 'packCatalogue', fieldNames: ['entriesById'] }));
+  return createStore(persistState(createInitialState, { errorLog, keyValueStore, name: 'packCatalogue', fields: PERSISTED_FIELDS }));
 };

@@ -24,7 +24,12 @@ export const createPackStore = ({ errorLog, network, packs }, database) => {
   const activeDownloads = new Map();
   let loadPromise;
 
-  const writeInBackground = (write) => void Promise.allSettled([database.runWrite(write)]);
+  const writeInBackground = (write) => void database.runWrite(write).catch((error) => errorLog.recordError('packs.saveRecord', error));
+
+  const handleReadError = (error) => {
+    errorLog.recordError('packs.loadPacks', error);
+    return [];
+  };
 
   return createStore((set, get) => {
     const setRecord = (record) => set({ recordsById: { ...get().recordsById, [record.regionId]: record } });
@@ -44,8 +49,8 @@ export const createPackStore = ({ errorLog, network, packs }, database) => {
 
     const readStoredState = async () => {
       const [installedPacks, records] = await Promise.all([
-        pTimeout(packs.loadInstalledPacks(), { milliseconds: DEVICE_TIMEOUT_MS }).catch(() => []),
-        database.runQuery(listMapPacks).catch(() => []),
+        pTimeout(packs.loadInstalledPacks(), { milliseconds: DEVICE_TIMEOUT_MS }).catch(handleReadError),
+        database.runQuery(listMapPacks).catch(handleReadError),
       ]);
       set({ installedPacksById: Object.fromEntries(installedPacks.map((pack) => [pack.id, pack])) });
       for (const record of records.filter(({ state }) => state === 'downloading' || state === 'failed')) {
@@ -69,8 +74,9 @@ export const createPackStore = ({ errorLog, network, packs }, database) => {
         set({ installedPacksById: { ...get().installedPacksById, [entry.id]: installedPack } });
         resetRecord(entry.id);
       } catch (error) {
+        if (!signal.aborted && error.reason !== 'offline') errorLog.recordError('packs.downloadPack', error);
         if (signal.aborted) resetRecord(entry.id);
-        else saveRecord(createRecord(entry, 'failed', error.reason ?? 'storage'));
+        else saveRecord(createRecord(entry, 'failed', error.reason ?? 'unexpected'));
       }
       activeDownloads.delete(entry.id);
       get().refreshFreeBytes();

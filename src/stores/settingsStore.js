@@ -1,8 +1,20 @@
 import { createStore } from 'zustand';
-import { DEFAULT_SETTINGS } from '../config/settings';
+import { DEFAULT_SETTINGS, LANGUAGE_PREFERENCES, UNITS, VOICE_RATE } from '../config/settings';
 import { resolveLanguage } from '../helpers/settings/language';
+import { isBoolean, isInRange, isOneOf } from '../helpers/validation/predicates';
 import { persistState } from './persistState';
 import { tryDeviceCall } from './tryDeviceCall';
+
+const PERSISTED_FIELDS = {
+  languagePreference: isOneOf(LANGUAGE_PREFERENCES),
+  // Key-value format 1 can hold a rate that is one step past either limit.
+  voiceRate: isInRange(VOICE_RATE.min - VOICE_RATE.step, VOICE_RATE.max + VOICE_RATE.step),
+  units: isOneOf(UNITS),
+  carerMode: isBoolean,
+};
+
+export const readSystemLanguageCode = ({ errorLog, locale }) =>
+  tryDeviceCall(errorLog, 'locale.getLanguageCode', locale.getLanguageCode) ?? 'es';
 
 export const selectLanguage = (settings) => resolveLanguage(settings.languagePreference, settings.systemLanguageCode);
 
@@ -11,9 +23,9 @@ export const createSettingsStore = ({ errorLog, keyValueStore, locale }) =>
     persistState(
       (set) => ({
         ...DEFAULT_SETTINGS,
-        systemLanguageCode: tryDeviceCall(errorLog, 'locale.getLanguageCode', locale.getLanguageCode) ?? 'es',
+        systemLanguageCode: readSystemLanguageCode({ errorLog, locale }),
         updateSettings: (changes) => set(changes),
       }),
-      { keyValueStore, name: 'settings', fieldNames: Object.keys(DEFAULT_SETTINGS) }
+      { errorLog, keyValueStore, name: 'settings', fields: PERSISTED_FIELDS }
     )
   );

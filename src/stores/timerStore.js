@@ -1,11 +1,22 @@
 import { createStore } from 'zustand';
+import { TIMERS } from '../content/timers';
+import { hasShape, isBoolean, isNullOr, isOneOf, isTimestamp } from '../helpers/validation/predicates';
 import { persistState } from './persistState';
 
 /** An older timer belongs to another incident, and its clock time would mislead a paramedic. */
 const TIMER_LIFETIME_MS = 24 * 60 * 60 * 1000;
 
+const hasTimerShape = hasShape({
+  id: isOneOf(Object.keys(TIMERS)),
+  startedAt: isTimestamp,
+  stoppedAt: isNullOr(isTimestamp),
+  hasAlerted: isBoolean,
+});
+
+const PERSISTED_FIELDS = { timers: { isItem: (timer) => hasTimerShape(timer) && (!timer.hasAlerted || 'alert' in TIMERS[timer.id]) } };
+
 /** The timers that guide steps start: `{ id, startedAt, stoppedAt, hasAlerted }`, with `id` a key of TIMERS. */
-export const createTimerStore = ({ clock, keyValueStore }) => {
+export const createTimerStore = ({ clock, errorLog, keyValueStore }) => {
   const createInitialState = (set, get) => {
     const getOtherTimers = (id) => get().timers.filter((timer) => timer.id !== id);
     const updateRunningTimer = (id, changes) =>
@@ -26,5 +37,5 @@ export const createTimerStore = ({ clock, keyValueStore }) => {
     };
   };
 
-  return createStore(persistState(createInitialState, { keyValueStore, name: 'timers', fieldNames: ['timers'] }));
+  return createStore(persistState(createInitialState, { errorLog, keyValueStore, name: 'timers', fields: PERSISTED_FIELDS }));
 };

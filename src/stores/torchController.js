@@ -1,4 +1,5 @@
 import { createStore } from 'zustand';
+import { isOneOf } from '../helpers/validation/predicates';
 import { persistState } from './persistState';
 
 const FLASHLIGHT_OWNER_ID = 'flashlight';
@@ -6,10 +7,12 @@ const FLASHLIGHT_OWNER_ID = 'flashlight';
 /** Longer than an emergency call. After this long in the background, the flashlight stays off on return. */
 const FLASHLIGHT_RESUME_TIMEOUT_MS = 30 * 60 * 1000;
 
+const PERSISTED_FIELDS = { preferredSource: isOneOf(['torch', 'screen']) };
+
 export const selectIsFlashlightOn = (state) => state.ownerId === FLASHLIGHT_OWNER_ID;
 
 /** The app's only user of the torch service. The last caller of `acquireTorch` owns the torch; calls from any other are ignored. */
-export const createTorchController = ({ clock, keyValueStore, torch }) => {
+export const createTorchController = ({ clock, errorLog, keyValueStore, torch }) => {
   let resumeDeadline = -Infinity;
 
   const createInitialState = (set, get) => {
@@ -18,7 +21,8 @@ export const createTorchController = ({ clock, keyValueStore, torch }) => {
       torch.closeSession();
       set({ ownerId: null });
     };
-    const handleCameraError = () => {
+    const handleCameraError = (error) => {
+      errorLog.recordError('torch.openSession', error);
       releaseTorch(get().ownerId);
       set({ hasCameraFailed: true });
     };
@@ -58,5 +62,5 @@ export const createTorchController = ({ clock, keyValueStore, torch }) => {
     };
   };
 
-  return createStore(persistState(createInitialState, { keyValueStore, name: 'torch', fieldNames: ['preferredSource'] }));
+  return createStore(persistState(createInitialState, { errorLog, keyValueStore, name: 'torch', fields: PERSISTED_FIELDS }));
 };

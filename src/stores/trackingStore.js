@@ -9,7 +9,7 @@ import { createTranslator } from '../i18n/translator';
 import { selectLanguage } from './settingsStore';
 
 /** Keeps location updates running exactly while the database has a recording. `isInterrupted` means that they could not be started. */
-export const createTrackingStore = ({ clock, tracking, uuid }, database, settings) => {
+export const createTrackingStore = ({ clock, errorLog, tracking, uuid }, database, settings) => {
   const enqueueTask = createTaskQueue();
 
   const getTranslator = () => createTranslator(selectLanguage(settings.getState()));
@@ -33,7 +33,8 @@ export const createTrackingStore = ({ clock, tracking, uuid }, database, setting
         recording = await database.runQuery(getRecording);
         await pTimeout(recording ? startUpdates() : tracking.stopUpdates(), { milliseconds: DEVICE_TIMEOUT_MS });
         set({ isInterrupted: false });
-      } catch {
+      } catch (error) {
+        errorLog.recordError('tracking.synchronizeUpdates', error);
         set({ isInterrupted: recording !== null });
       }
     };

@@ -8,9 +8,6 @@ import { FAULT_MODES, injectFault, listAffectedMethods } from '../utils/serviceF
 
 const METRONOME_DURATION_MS = 2500;
 
-// A failed startup task logs a warning.
-beforeEach(() => jest.spyOn(console, 'warn').mockImplementation(() => {}));
-
 // Jest fails a test during which a rejection is unhandled.
 describe.each(FAULT_MODES)('Home, the call and CPR work with a %s service', (faultMode) => {
   const serviceNames = Object.keys(deviceServices).filter((name) => listAffectedMethods(name, faultMode).length > 0);

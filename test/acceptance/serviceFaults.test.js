@@ -28,7 +28,7 @@ const startDictation = () => pressFromTab('Guías', 'Pregunta a Amparo', 'Pregun
 /** Each is `[target, action, runAction, message]`. `target` is a service, or one method as 'service.method'. */
 const CASES = [
   ['audio', 'the whistle', () => pressButton('Silbato'), /no deja reproducir sonido/],
-  ['heading', 'the compass', () => pressButton('Brújula'), /no tiene sensor de brújula|La brújula no responde/],
+  ['heading', 'the compass', () => pressButton('Brújula'), /La brújula no responde/],
   ['mapTiles', 'the map', () => pressFromTab('Mapa'), /No se ha podido cargar el mapa/],
   ['permissions', 'the call screen', () => pressButton('Llamar al 112'), /Puedes llamar igualmente/],
   ['photos.resizePhoto', 'the date scanner', scanLabel, /No se ha podido leer la foto/],
@@ -44,7 +44,7 @@ const CASES = [
 ];
 
 describe.each(FAULT_MODES)('with a %s service', (faultMode) => {
-  test.each(CASES)('%s: %s shows a message', async (target, _action, runAction, message) => {
+  test.each(CASES)('%s: %s shows a message and logs the error', async (target, _action, runAction, message) => {
     const [serviceName, methodName] = target.split('.');
     const services = createMapServices();
     [PLANT_MODEL_PACK_ID, 'es-madrid'].forEach((packId) => services.packs.installPack(packId));
@@ -55,6 +55,7 @@ describe.each(FAULT_MODES)('with a %s service', (faultMode) => {
     await advanceTimeUntil(() => screen.queryByText(message));
 
     expect(screen.getByText(message)).toBeOnTheScreen();
+    expect(services.errorLog.listEntries()).not.toEqual([]);
   });
 
   test('permissions: the flashlight uses the white screen', async () => {

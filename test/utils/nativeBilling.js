@@ -2,6 +2,7 @@ import { EventEmitter, requireNativeModule, requireOptionalNativeModule } from '
 import { Platform } from 'react-native';
 import { createFakeKeyValueStoreService } from '../../dev/keyValueStore.fake';
 import { createBillingService } from '../../src/services/billing';
+import { createTestErrorLog } from './createTestErrorLog';
 
 // jest-expo's own mock returns a new copy of a module on each call, which would not receive the events that a test emits.
 jest.mock('expo', () => ({ ...jest.requireActual('expo'), requireNativeModule: jest.fn(), requireOptionalNativeModule: jest.fn() }));
@@ -25,7 +26,7 @@ const installNativeBilling = (functions) => {
 
 export const createBillingAdapter = ({ platform, currentTime, keyValueStore = createFakeKeyValueStoreService() }) => {
   jest.replaceProperty(Platform, 'OS', platform);
-  return createBillingService({ clock: { getCurrentTime: () => currentTime }, keyValueStore });
+  return createBillingService({ clock: { getCurrentTime: () => currentTime }, errorLog: createTestErrorLog(), keyValueStore });
 };
 
 export const installStoreKit = () =>

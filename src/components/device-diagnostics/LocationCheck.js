@@ -7,6 +7,7 @@ import DiagnosticCard from './DiagnosticCard';
 const FIXES_BY_LOCATION_STATUS = {
   denied: { messageKey: 'deviceDiagnostics.locationDenied', actionKey: 'emergencyCall.grantLocation' },
   blocked: { messageKey: 'deviceDiagnostics.locationBlocked', actionKey: 'emergencyCall.grantLocation' },
+  checkFailed: { messageKey: 'common.permissionCheckFailed', actionKey: 'emergencyCall.grantLocation' },
   approximate: { messageKey: 'deviceDiagnostics.locationApproximate', actionKey: 'emergencyCall.grantPreciseLocation' },
   disabled: { messageKey: 'deviceDiagnostics.locationDisabled' },
   unavailable: { messageKey: 'deviceDiagnostics.locationUnavailable' },

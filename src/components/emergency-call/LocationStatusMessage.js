@@ -10,6 +10,7 @@ import Text from '../Text';
 const BANNERS_BY_STATUS = {
   denied: { icon: 'map-marker-off-outline', messageKey: 'emergencyCall.locationDenied', actionKey: 'emergencyCall.grantLocation' },
   blocked: { icon: 'map-marker-off-outline', messageKey: 'emergencyCall.locationBlocked', actionKey: 'emergencyCall.grantLocation' },
+  checkFailed: { icon: 'crosshairs-question', messageKey: 'emergencyCall.locationCheckFailed', actionKey: 'emergencyCall.grantLocation' },
   approximate: {
     icon: 'map-marker-radius-outline',
     messageKey: 'emergencyCall.locationApproximate',

@@ -7,6 +7,7 @@ const HINTS_BY_STATUS = {
   searching: { messageKey: 'location.searching' },
   denied: { messageKey: 'location.denied', actionKey: 'emergencyCall.grantLocation' },
   blocked: { messageKey: 'location.denied', actionKey: 'emergencyCall.grantLocation' },
+  checkFailed: { messageKey: 'common.permissionCheckFailed', actionKey: 'emergencyCall.grantLocation' },
   approximate: { messageKey: 'location.approximate', actionKey: 'emergencyCall.grantPreciseLocation' },
   disabled: { messageKey: 'location.disabled' },
   unavailable: { messageKey: 'location.unavailable' },

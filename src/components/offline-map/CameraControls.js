@@ -18,7 +18,7 @@ const CameraControls = ({ camera: { viewport, moveCamera, centerOnPosition }, lo
 
   const requestPosition = () => {
     centerOnPosition();
-    if (status === 'denied' || status === 'blocked') requestPermission();
+    if (['denied', 'blocked', 'checkFailed'].includes(status)) requestPermission();
     else if (status !== 'ready' && status !== 'checking') showNotice({ message: translate(`location.${status}`) });
   };
 

@@ -1,15 +1,19 @@
+import { getFailureCause } from '../../helpers/errors/failureCause';
 import { useTranslation } from '../../hooks/useTranslation';
 import Banner from '../Banner';
 import Button from '../Button';
 
 /** Renders nothing unless `query`, a result of usePoiQuery, found the database missing or unreadable. */
-const PoiDatabaseBanner = ({ query: { status, retryQuery } }) => {
+const PoiDatabaseBanner = ({ query: { status, error, retryQuery } }) => {
   const { translate } = useTranslation();
   if (status === 'missing') return <Banner message={translate('offlineMap.databaseMissing')} />;
   if (status !== 'failed') return null;
 
+  // The advice for a damaged database concerns the user's own, not this bundled one.
+  const advice = getFailureCause(error) === 'storageFull' ? ` ${translate('failureAdvice.storageFull')}` : '';
+
   return (
-    <Banner message={translate('offlineMap.databaseFailed')}>
+    <Banner message={`${translate('offlineMap.databaseFailed')}${advice}`}>
       <Button size="small" variant="warning" label={translate('common.retry')} onPress={retryQuery} />
     </Banner>
   );

@@ -14,7 +14,8 @@ const VoiceRateControl = ({ value, onChange }) => {
   const formatRate = (rate) => `${rate.toLocaleString(language, { minimumFractionDigits: 1 })}×`;
 
   const changeRate = (difference) => {
-    const rate = Number((value + difference).toFixed(1));
+    // An imported `value` need not be a multiple of the step.
+    const rate = Math.min(VOICE_RATE.max, Math.max(VOICE_RATE.min, Number((value + difference).toFixed(1))));
     onChange(rate);
     AccessibilityInfo.announceForAccessibility(formatRate(rate));
   };

@@ -4,7 +4,7 @@ export const createTaskQueue = () => {
 
   return (task) => {
     const result = queueTail.then(() => task());
-    queueTail = result.catch(() => {});
+    queueTail = Promise.allSettled([result]);
     return result;
   };
 };

@@ -2,6 +2,7 @@
 export class BillingError extends Error {
   constructor(reason, detail) {
     super(`Billing request failed with reason "${reason}": ${detail}`);
+    this.name = 'BillingError';
     this.reason = reason;
   }
 }

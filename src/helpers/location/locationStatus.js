@@ -3,6 +3,7 @@ export const getLocationStatus = ({ permission, isEnabled, hasCurrentPosition, i
   if (!permission) return 'checking';
   // iOS reports the permission as denied while the system location switch is off.
   if (!isEnabled) return 'disabled';
+  if (permission.hasFailed) return 'checkFailed';
   if (!permission.isGranted) return permission.canAskAgain ? 'denied' : 'blocked';
   if (permission.isApproximate) return 'approximate';
   if (hasCurrentPosition) return 'ready';

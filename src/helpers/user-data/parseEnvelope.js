@@ -26,8 +26,8 @@ const ENVELOPE_SCHEMA = z.object({
 const parseJson = (text) => {
   try {
     return JSON.parse(text);
-  } catch {
-    throw new ExportFileError('damagedFile');
+  } catch (error) {
+    throw Object.assign(new ExportFileError('damagedFile'), { cause: error });
   }
 };
 

@@ -4,9 +4,9 @@ import { BILLING_TIMEOUT_MS } from '../../config/billing';
 import { useServices } from '../../context/ServicesContext';
 import { useIsOnline } from '../useIsOnline';
 
-/** Loads the store's products, again whenever connectivity changes. `failureReason` is 'timeout', 'unavailable' or null. */
+/** Loads the store's products, again whenever connectivity changes. `failureReason` is 'timeout', 'offline', 'unavailable' or null. */
 export const useProducts = ({ onLoad }) => {
-  const { billing } = useServices();
+  const { billing, errorLog } = useServices();
   const isOnline = useIsOnline();
   const [products, setProducts] = useState([]);
   const [failureReason, setFailureReason] = useState(null);
@@ -19,17 +19,21 @@ export const useProducts = ({ onLoad }) => {
 
   useEffect(() => {
     let isCurrent = true;
+    const handleFailure = (reason, error) => {
+      errorLog.recordError('billing.getProducts', error);
+      if (isCurrent) setFailureReason(reason);
+    };
     const request = billing.getProducts().then(
       (loadedProducts) => isCurrent && handleLoad(loadedProducts),
-      () => isCurrent && setFailureReason('unavailable')
+      (error) => handleFailure(isOnline === false ? 'offline' : 'unavailable', error)
     );
-    pTimeout(request, { milliseconds: BILLING_TIMEOUT_MS }).catch(() => isCurrent && setFailureReason('timeout'));
+    pTimeout(request, { milliseconds: BILLING_TIMEOUT_MS }).catch((error) => handleFailure('timeout', error));
 
     return () => {
       isCurrent = false;
       setFailureReason(null);
     };
-  }, [billing, isOnline, retryCount]);
+  }, [billing, errorLog, isOnline, retryCount]);
 
   return { products, failureReason, reloadProducts: () => setRetryCount(retryCount + 1) };
 };

@@ -1,4 +1,5 @@
 import { useFocusEffect } from '@react-navigation/native';
+import { TimeoutError } from 'p-timeout';
 import { useCallback, useEffect, useState } from 'react';
 import { shallow } from 'zustand/shallow';
 import { useServices } from '../../context/ServicesContext';
@@ -12,19 +13,23 @@ const FIRST_READING_TIMEOUT_MS = 5000;
  * `heading` is `{ degrees, isTrueNorth, needsCalibration }` while 'active', otherwise null.
  */
 export const useHeading = (locationPermission) => {
-  const { heading: headingService } = useServices();
+  const { errorLog, heading: headingService } = useServices();
   const [heading, setHeading] = useState(null);
   const [hasTimedOut, setHasTimedOut] = useState(false);
   const [isAvailable, setIsAvailable] = useState(true);
 
   useEffect(() => {
-    headingService.isAvailable().then(setIsAvailable, () => setIsAvailable(false));
-  }, [headingService]);
+    headingService.isAvailable().then(setIsAvailable, (error) => errorLog.recordError('heading.isAvailable', error));
+  }, [errorLog, headingService]);
 
   useFocusEffect(
     useCallback(() => {
       if (!locationPermission || !isAvailable) return;
-      const timeout = setTimeout(() => setHasTimedOut(true), FIRST_READING_TIMEOUT_MS);
+      const handleTimeout = () => {
+        errorLog.recordError('heading.watchHeading', new TimeoutError('No reading within FIRST_READING_TIMEOUT_MS'));
+        setHasTimedOut(true);
+      };
+      const timeout = setTimeout(handleTimeout, FIRST_READING_TIMEOUT_MS);
       const updateHeading = (reading) => setHeading((previous) => (shallow(previous, reading) ? previous : reading));
       const unsubscribe = headingService.watchHeading(updateHeading, { hasLocationPermission: locationPermission.isGranted });
 
@@ -34,7 +39,7 @@ export const useHeading = (locationPermission) => {
         setHeading(null);
         setHasTimedOut(false);
       };
-    }, [headingService, isAvailable, locationPermission])
+    }, [errorLog, headingService, isAvailable, locationPermission])
   );
 
   if (!isAvailable) return { status: 'unavailable', heading: null };

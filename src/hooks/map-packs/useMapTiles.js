@@ -2,6 +2,7 @@ import { useEffect, useEffectEvent, useMemo } from 'react';
 import { MAP_REGIONS } from '../../content/mapRegions';
 import { useServices } from '../../context/ServicesContext';
 import { useAppStore } from '../../context/StoresContext';
+import { getFailureAdvice } from '../../helpers/errors/failureCause';
 import { findMapRegion } from '../../helpers/map-packs/regionLookup';
 import { getViewportBounds, hasOverlap } from '../../helpers/map-packs/tileGrid';
 import { useTranslation } from '../useTranslation';
@@ -13,10 +14,13 @@ import { useTranslation } from '../useTranslation';
 export const useMapTiles = ({ lat, lon, latDelta, lonDelta, zoom }) => {
   const { mapTiles } = useServices();
   const { translate } = useTranslation();
-  const { revision, damagedPacks, hasCacheFailure, loadTiles } = useAppStore('mapTiles');
+  const { revision, damagedPacks, cacheError, loadTiles } = useAppStore('mapTiles');
   const installedPacksById = useAppStore('packs', (state) => state.installedPacksById);
   const showNotice = useAppStore('notice', (state) => state.showNotice);
-  const reportCacheFailure = useEffectEvent(() => showNotice({ message: translate('mapPacks.cacheFailure') }));
+  const hasCacheFailure = cacheError !== null;
+  const reportCacheFailure = useEffectEvent(() =>
+    showNotice({ message: translate('mapPacks.cacheFailure', { advice: getFailureAdvice(cacheError, translate) }) })
+  );
 
   useEffect(() => {
     loadTiles({ lat, lon, latDelta, lonDelta, zoom }, installedPacksById);

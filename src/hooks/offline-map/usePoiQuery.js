@@ -5,11 +5,11 @@ import { useServices } from '../../context/ServicesContext';
 
 /**
  * Runs `query(connection, parameters)` on the bundled database, and again when `parameters` change by value.
- * `status` is 'loading', 'ready', 'missing' (the app was built without the database) or 'failed'.
+ * `status` is 'loading', 'ready', 'missing' (the app was built without the database) or 'failed', with its `error`.
  * `data` keeps the previous result while the next one loads.
  */
 export const usePoiQuery = (query, parameters = null) => {
-  const { poiDatabase } = useServices();
+  const { errorLog, poiDatabase } = useServices();
   const [result, setResult] = useState({ status: 'loading' });
   const [retryCount, setRetryCount] = useState(0);
   const parametersJson = JSON.stringify(parameters);
@@ -22,12 +22,15 @@ export const usePoiQuery = (query, parameters = null) => {
     };
 
     pTimeout(runQuery(), { milliseconds: PROCESSING_TIMEOUT_MS })
-      .catch(() => ({ status: 'failed' }))
+      .catch((error) => {
+        errorLog.recordError('poiDatabase.runQuery', error);
+        return { status: 'failed', error };
+      })
       .then((nextResult) => isSubscribed && setResult(nextResult));
     return () => {
       isSubscribed = false;
     };
-  }, [parametersJson, poiDatabase, query, retryCount]);
+  }, [errorLog, parametersJson, poiDatabase, query, retryCount]);
 
   return { ...result, retryQuery: () => setRetryCount(retryCount + 1) };
 };

@@ -1,14 +1,16 @@
 import { useNavigation } from '@react-navigation/native';
 import { useStores } from '../../context/StoresContext';
 import { useConfirmation } from '../useConfirmation';
+import { useFailureAdvice } from '../useFailureAdvice';
 import { useTranslation } from '../useTranslation';
 
 /** `pack` comes from usePack or usePacks. `startDownload` also retries and updates. */
 export const usePackActions = (pack) => {
   const navigation = useNavigation();
-  const { entitlement, notice, packCatalogue, packs } = useStores();
+  const { entitlement, packCatalogue, packs } = useStores();
   const { localize, translate } = useTranslation();
   const requestConfirmation = useConfirmation();
+  const reportFailure = useFailureAdvice();
 
   return {
     startDownload: async () => {
@@ -32,8 +34,8 @@ export const usePackActions = (pack) => {
       if (!isConfirmed) return;
       try {
         await packs.getState().deletePack(pack.id);
-      } catch {
-        notice.getState().showNotice({ message: translate('packs.deleteFailed') });
+      } catch (error) {
+        reportFailure('packs.deletePack', error, 'packs.deleteFailed');
       }
     },
   };

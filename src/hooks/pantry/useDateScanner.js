@@ -10,7 +10,7 @@ import { findExpiryDates } from '../../helpers/dates/dateParser';
  * `status` is 'starting', 'cameraFailed', 'ready', 'reading', 'scanFailed', 'noDate', or 'found' with the ranked `dates`.
  */
 export const useDateScanner = (cameraRef, currentDate) => {
-  const { photos, textRecognition } = useServices();
+  const { errorLog, photos, textRecognition } = useServices();
   const [state, setState] = useState({ status: 'starting' });
 
   const readLabelText = async () => {
@@ -23,10 +23,11 @@ export const useDateScanner = (cameraRef, currentDate) => {
     try {
       const dates = findExpiryDates(await pTimeout(readLabelText(), { milliseconds: PROCESSING_TIMEOUT_MS }), currentDate);
       setState({ status: dates.length > 0 ? 'found' : 'noDate', dates });
-    } catch {
+    } catch (error) {
+      errorLog.recordError('dateScanner.scanLabel', error);
       setState({ status: 'scanFailed' });
     } finally {
-      await photos.deletePhotos().catch((error) => console.warn('photos.deletePhotos failed', error));
+      await photos.deletePhotos().catch((error) => errorLog.recordError('photos.deletePhotos', error));
     }
   };
 
@@ -36,6 +37,9 @@ export const useDateScanner = (cameraRef, currentDate) => {
     restartCamera: () => setState({ status: 'starting' }),
     // Android reports readiness again on each foregrounding.
     handleCameraReady: () => setState((currentState) => (currentState.status === 'starting' ? { status: 'ready' } : currentState)),
-    handleCameraError: () => setState({ status: 'cameraFailed' }),
+    handleCameraError: (error) => {
+      errorLog.recordError('camera.startPreview', error);
+      setState({ status: 'cameraFailed' });
+    },
   };
 };

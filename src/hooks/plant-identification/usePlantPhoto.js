@@ -5,14 +5,15 @@ import { PROCESSING_TIMEOUT_MS } from '../../config/timeouts';
 import { useServices } from '../../context/ServicesContext';
 import { useAppStore } from '../../context/StoresContext';
 
-const deletePhotos = (photos) => photos.deletePhotos().catch((error) => console.warn('photos.deletePhotos failed', error));
+const deletePhotos = ({ errorLog, photos }) => photos.deletePhotos().catch((error) => errorLog.recordError('photos.deletePhotos', error));
 
 /**
  * Obtains a photo and classifies it. Every photo is deleted when the caller unmounts.
  * `failure` is null, 'cameraDenied', 'photoFailed' or 'recognitionFailed'. `recognizePhoto(modelUri)` resolves to null on failure.
  */
 export const usePlantPhoto = () => {
-  const { imagePicker, permissions, photos, plantRecognizer } = useServices();
+  const services = useServices();
+  const { errorLog, imagePicker, permissions, photos, plantRecognizer } = services;
   const turnOffFlashlight = useAppStore('torch', (state) => state.turnOffFlashlight);
   const [photoUri, setPhotoUri] = useState(null);
   const [failure, setFailure] = useState(null);
@@ -23,21 +24,22 @@ export const usePlantPhoto = () => {
     isMountedRef.current = true;
     return () => {
       isMountedRef.current = false;
-      deletePhotos(photos);
+      deletePhotos(services);
     };
-  }, [photos]);
+  }, [services]);
 
   const runTask = async (failureReason, task) => {
     setFailure(null);
     setIsBusy(true);
     try {
       return await task();
-    } catch {
+    } catch (error) {
+      errorLog.recordError(`plantPhoto.${failureReason}`, error);
       setFailure(failureReason);
       return null;
     } finally {
       setIsBusy(false);
-      if (!isMountedRef.current) deletePhotos(photos);
+      if (!isMountedRef.current) deletePhotos(services);
     }
   };
 

@@ -1,27 +1,38 @@
 import { useNavigation } from '@react-navigation/native';
+import pTimeout from 'p-timeout';
 import { useState } from 'react';
+import { DEVICE_TIMEOUT_MS } from '../../config/timeouts';
 import { useServices } from '../../context/ServicesContext';
 import { useAppStore } from '../../context/StoresContext';
-import { useTranslation } from '../useTranslation';
+import { useFailureAdvice } from '../useFailureAdvice';
 
 /** `access` is a result of useLocationAccess. `isRefused` is true from an attempt without precise location until that is resolved. */
 export const useRecordingStart = (access) => {
   const navigation = useNavigation();
   const { location, permissions } = useServices();
-  const { translate } = useTranslation();
   const startRecording = useAppStore('tracking', (state) => state.startRecording);
-  const showNotice = useAppStore('notice', (state) => state.showNotice);
+  const reportFailure = useFailureAdvice();
   const [wasRefused, setWasRefused] = useState(false);
 
+  const hasPreciseLocation = async () => {
+    const { isGranted, isApproximate } = await permissions.getPermission('location');
+    return isGranted && !isApproximate && location.isEnabled();
+  };
+
+  const openRecording = () =>
+    startRecording().then(
+      (trackId) => navigation.navigate('Track', { trackId }),
+      (error) => reportFailure('tracking.startRecording', error, 'tracks.startFailed')
+    );
+
   const requestStart = async () => {
+    if (access.status === 'denied') await access.requestPermission();
     try {
-      if (access.status === 'denied') await access.requestPermission();
-      const { isGranted, isApproximate } = await permissions.getPermission('location');
-      const canRecord = isGranted && !isApproximate && (await location.isEnabled());
+      const canRecord = await pTimeout(hasPreciseLocation(), { milliseconds: DEVICE_TIMEOUT_MS });
       setWasRefused(!canRecord);
-      if (canRecord) navigation.navigate('Track', { trackId: await startRecording() });
-    } catch {
-      showNotice({ message: translate('tracks.startFailed') });
+      if (canRecord) await openRecording();
+    } catch (error) {
+      reportFailure('tracking.checkLocation', error, 'tracks.locationCheckFailed');
     }
   };
 

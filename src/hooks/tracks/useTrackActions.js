@@ -5,6 +5,7 @@ import { listTrackPoints } from '../../db/trackRepository';
 import { createGpxFile } from '../../helpers/tracks/gpx';
 import { useConfirmation } from '../useConfirmation';
 import { useExclusiveTask } from '../useExclusiveTask';
+import { useFailureAdvice } from '../useFailureAdvice';
 import { useTranslation } from '../useTranslation';
 
 /** Failures are shown. */
@@ -14,13 +15,12 @@ export const useTrackActions = (track) => {
   const { database, notice, tracking } = useStores();
   const { translate } = useTranslation();
   const requestConfirmation = useConfirmation();
+  const reportFailure = useFailureAdvice();
   const { runTask } = useExclusiveTask();
-
-  const showMessage = (key) => notice.getState().showNotice({ message: translate(key) });
 
   const stopRecording = async () => {
     const savedTrack = await tracking.getState().stopRecording(track.id);
-    if (!savedTrack) showMessage('tracks.discarded');
+    if (!savedTrack) notice.getState().showNotice({ message: translate('tracks.discarded') });
     if (!navigation.isFocused()) return;
     if (savedTrack) navigation.navigate('TrackForm', { track: savedTrack, isNew: true });
     else navigation.goBack();
@@ -33,7 +33,7 @@ export const useTrackActions = (track) => {
       confirmLabel: translate('tracks.stopConfirm'),
       cancelLabel: translate('tracks.keepRecording'),
     });
-    if (isConfirmed) await stopRecording().catch(() => showMessage('common.saveFailed'));
+    if (isConfirmed) await stopRecording().catch((error) => reportFailure('tracking.stopRecording', error, 'common.saveFailed'));
   };
 
   const shareFile = async () => {
@@ -41,5 +41,8 @@ export const useTrackActions = (track) => {
     await files.shareGpxFile(createGpxFile(track, points));
   };
 
-  return { requestStop, shareGpx: () => runTask('share', shareFile).catch(() => showMessage('tracks.shareFailed')) };
+  return {
+    requestStop,
+    shareGpx: () => runTask('share', shareFile).catch((error) => reportFailure('tracks.shareGpx', error, 'tracks.shareFailed')),
+  };
 };

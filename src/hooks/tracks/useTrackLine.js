@@ -1,5 +1,6 @@
 import { useEffect, useState } from 'react';
 import { TRACK_POINTS_TOPIC } from '../../config/tracks';
+import { useServices } from '../../context/ServicesContext';
 import { useStores } from '../../context/StoresContext';
 import { listLinePoints } from '../../db/trackRepository';
 import { EMPTY_LINE, extendLine } from '../../helpers/tracks/trackLine';
@@ -14,6 +15,7 @@ const INITIAL_RESULT = { line: undefined, hasFailed: false };
  * While `isLive`, it grows with the recording, and only new points are read.
  */
 export const useTrackLine = (trackId, { isLive = true } = {}) => {
+  const { errorLog } = useServices();
   const { database } = useStores();
   const [result, setResult] = useState(INITIAL_RESULT);
 
@@ -32,7 +34,8 @@ export const useTrackLine = (trackId, { isLive = true } = {}) => {
         if (!isSubscribed) return;
         if (pointCount === PAGE_SIZE) await readNewPoints();
         else setResult({ line: line === EMPTY_LINE ? null : line, hasFailed: false });
-      } catch {
+      } catch (error) {
+        errorLog.recordError('tracks.readLinePoints', error);
         if (isSubscribed) setResult((previous) => ({ ...previous, hasFailed: true }));
       }
     };
@@ -44,7 +47,7 @@ export const useTrackLine = (trackId, { isLive = true } = {}) => {
       unsubscribe?.();
       setResult(INITIAL_RESULT);
     };
-  }, [database, isLive, trackId]);
+  }, [database, errorLog, isLive, trackId]);
 
   return result;
 };

@@ -6,6 +6,7 @@ import { ExportFileError } from '../../helpers/user-data/ExportFileError';
 import { importSnapshot, pickSnapshot } from '../../stores/user-data/importData';
 import { useConfirmation } from '../useConfirmation';
 import { useExclusiveTask } from '../useExclusiveTask';
+import { useFailureAdvice } from '../useFailureAdvice';
 import { useTranslation } from '../useTranslation';
 import { useOutcomeNotice } from './useOutcomeNotice';
 
@@ -16,6 +17,7 @@ export const useDataImport = (onImported) => {
   const { translate } = useTranslation();
   const requestConfirmation = useConfirmation();
   const showOutcome = useOutcomeNotice();
+  const reportFailure = useFailureAdvice();
   const { runningTaskName, runTask } = useExclusiveTask();
   const [{ snapshot, errorMessage }, setPickResult] = useState({});
 
@@ -24,6 +26,7 @@ export const useDataImport = (onImported) => {
       const pickedSnapshot = await pickSnapshot(services);
       if (pickedSnapshot) setPickResult({ snapshot: pickedSnapshot });
     } catch (error) {
+      services.errorLog.recordError('userData.pickSnapshot', error);
       setPickResult({
         errorMessage: error instanceof ExportFileError ? formatExportFileError(error, translate) : translate('userData.unreadableFile'),
       });
@@ -37,7 +40,7 @@ export const useDataImport = (onImported) => {
         else showOutcome('userData.imported', { isSuccess: true });
         onImported();
       },
-      () => showOutcome('userData.importFailed')
+      (error) => reportFailure('userData.importSnapshot', error, 'userData.importFailed')
     );
 
   const requestImport = async () => {

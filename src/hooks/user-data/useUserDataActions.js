@@ -6,6 +6,7 @@ import { deleteAllData } from '../../stores/user-data/deleteAllData';
 import { exportData } from '../../stores/user-data/exportData';
 import { useConfirmation } from '../useConfirmation';
 import { useExclusiveTask } from '../useExclusiveTask';
+import { useFailureAdvice } from '../useFailureAdvice';
 import { useTranslation } from '../useTranslation';
 import { useOutcomeNotice } from './useOutcomeNotice';
 
@@ -16,22 +17,22 @@ export const useUserDataActions = () => {
   const { translate } = useTranslation();
   const requestConfirmation = useConfirmation();
   const showOutcome = useOutcomeNotice();
+  const reportFailure = useFailureAdvice();
   const { runningTaskName, runTask } = useExclusiveTask();
 
   const shareExport = async () => {
     try {
       await exportData(services, stores);
     } catch (error) {
-      const message = error instanceof ExportFileError ? formatExportFileError(error, translate) : translate('userData.exportFailed');
-      stores.notice.getState().showNotice({ message });
+      if (error instanceof ExportFileError) stores.notice.getState().showNotice({ message: formatExportFileError(error, translate) });
+      else reportFailure('userData.exportData', error, 'userData.exportFailed');
     }
   };
 
-  const deleteData = () =>
-    deleteAllData(services, stores).then(
-      () => showOutcome('userData.deleted', { isSuccess: true }),
-      () => showOutcome('userData.deleteFailed')
-    );
+  const deleteData = async () => {
+    const isSuccess = await deleteAllData(services, stores);
+    showOutcome(isSuccess ? 'userData.deleted' : 'userData.deleteFailed', { isSuccess });
+  };
 
   const requestDeletion = async () => {
     const isConfirmed = await requestConfirmation({

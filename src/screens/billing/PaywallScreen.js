@@ -14,7 +14,7 @@ import { useServices } from '../../context/ServicesContext';
 import { usePaywall } from '../../hooks/billing/usePaywall';
 import { useTranslation } from '../../hooks/useTranslation';
 
-const OUTCOMES_WITH_MESSAGE = ['notFound', 'pending', 'refused', 'timeout', 'unavailable'];
+const OUTCOMES_WITH_MESSAGE = ['notFound', 'offline', 'pending', 'refused', 'timeout', 'unavailable'];
 
 const PaywallScreen = ({ route }) => {
   const { storeName } = useServices().billing;

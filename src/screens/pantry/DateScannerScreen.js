@@ -48,8 +48,8 @@ const DateScannerScreen = ({ navigation }) => {
         <EmptyState
           isError
           icon="camera-off"
-          title={translate('pantry.cameraDeniedTitle')}
-          message={translate('pantry.cameraDeniedMessage')}
+          title={translate(permission.hasFailed ? 'pantry.cameraFailedTitle' : 'pantry.cameraDeniedTitle')}
+          message={translate(permission.hasFailed ? 'common.permissionCheckFailed' : 'pantry.cameraDeniedMessage')}
         >
           <Button size="small" variant="outline" label={translate('pantry.grantCamera')} onPress={requestPermission} />
         </EmptyState>

@@ -1,4 +1,3 @@
-import { TimeoutError } from 'p-timeout';
 import Banner from '../../components/Banner';
 import Button from '../../components/Button';
 import Icon from '../../components/Icon';
@@ -8,15 +7,18 @@ import Screen from '../../components/Screen';
 import Section from '../../components/Section';
 import ExportCard from '../../components/user-data/ExportCard';
 import RecordCounts from '../../components/user-data/RecordCounts';
-import { NewerDatabaseError } from '../../db/migrate';
 import { countExportedRecords } from '../../db/userDataRepository';
+import { getFailureCause } from '../../helpers/errors/failureCause';
 import { useDatabaseQuery } from '../../hooks/useDatabaseQuery';
 import { useUserDataActions } from '../../hooks/user-data/useUserDataActions';
 import { useTranslation } from '../../hooks/useTranslation';
 
-const getFailureKey = (error) => {
-  if (error instanceof NewerDatabaseError) return 'userData.databaseNewer';
-  return error instanceof TimeoutError ? 'userData.databaseTimedOut' : 'userData.databaseFailed';
+const MESSAGE_KEYS_BY_FAILURE_CAUSE = {
+  storageFull: 'userData.databaseStorageFull',
+  damagedDatabase: 'userData.databaseDamaged',
+  newerDatabase: 'userData.databaseNewer',
+  timeout: 'userData.databaseTimedOut',
+  unknown: 'userData.databaseFailed',
 };
 
 const UserDataScreen = ({ navigation }) => {
@@ -28,7 +30,7 @@ const UserDataScreen = ({ navigation }) => {
   return (
     <Screen title={translate('userData.title')}>
       {hasFailed ? (
-        <Banner message={translate(getFailureKey(error))} />
+        <Banner message={translate(MESSAGE_KEYS_BY_FAILURE_CAUSE[getFailureCause(error)])} />
       ) : (
         <>
           <ExportCard isExporting={runningTaskName === 'export'} disabled={isBusy} onExport={startExport} />

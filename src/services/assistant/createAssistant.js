@@ -4,13 +4,12 @@ import { parseSelectedPassages } from '../../helpers/assistant/completionRespons
 import { assessQuestion } from '../../helpers/assistant/questionGuard';
 import { createTaskQueue } from '../../helpers/async/taskQueue';
 import { searchPassages } from '../../helpers/search/search';
-import { ignoreError } from '../ignoreError';
 
 /**
  * The Assistant interface over a model runtime. `loadModel(modelUri, onProgress)` resolves to
  * `{ generateText(request), stopGeneration(), release() }`, each of which returns a promise.
  */
-export const createAssistant = ({ isDeviceSupported, loadModel }) => {
+export const createAssistant = ({ errorLog, isDeviceSupported, loadModel }) => {
   let model = null;
 
   // A model serves one request at a time, and loading cannot be interrupted.
@@ -19,7 +18,7 @@ export const createAssistant = ({ isDeviceSupported, loadModel }) => {
   const unloadModel = async () => {
     const loadedModel = model;
     model = null;
-    await loadedModel?.release().catch(ignoreError);
+    await loadedModel?.release().catch((error) => errorLog.recordError('assistant.releaseModel', error));
   };
 
   const prepareModel = async (modelUri, onProgress) => {
@@ -40,7 +39,7 @@ export const createAssistant = ({ isDeviceSupported, loadModel }) => {
       };
       const interruptModel = (type) => {
         settleOutcome({ type });
-        model?.stopGeneration().catch(ignoreError);
+        model?.stopGeneration().catch((error) => errorLog.recordError('assistant.stopGeneration', error));
       };
       const handleAbort = () => interruptModel('cancelled');
       const reportProgress = (progress) => isSettled || onProgress?.(progress);
@@ -58,7 +57,10 @@ export const createAssistant = ({ isDeviceSupported, loadModel }) => {
       const timeout = setTimeout(() => interruptModel('timeout'), ANSWER_TIMEOUT_MS);
       signal?.addEventListener('abort', handleAbort);
       reportLoadProgress(0);
-      enqueueTask(runModel).catch((error) => settleOutcome({ type: 'failure', error }));
+      enqueueTask(runModel).catch((error) => {
+        errorLog.recordError('assistant.answerQuestion', error);
+        settleOutcome({ type: 'failure', error });
+      });
     });
 
   return {

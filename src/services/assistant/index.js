@@ -31,4 +31,4 @@ const loadModel = async (modelUri, onProgress) => {
   };
 };
 
-export const createAssistantService = () => createAssistant({ isDeviceSupported, loadModel });
+export const createAssistantService = ({ errorLog }) => createAssistant({ errorLog, isDeviceSupported, loadModel });

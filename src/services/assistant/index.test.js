@@ -1,3 +1,4 @@
+import { createTestErrorLog } from '../../../test/utils/createTestErrorLog';
 import { ANSWER_TIMEOUT_MS } from '../../config/assistant';
 import { searchPassages } from '../../helpers/search/search';
 import { createAssistantService } from '.';
@@ -44,7 +45,7 @@ beforeEach(() => {
     onProgress(40);
     return new Promise((resolve) => setTimeout(resolve, LOAD_DURATION_MS, context));
   });
-  assistant = createAssistantService();
+  assistant = createAssistantService({ errorLog: createTestErrorLog() });
 });
 
 test('answers with the passage that the model selects', async () => {
@@ -131,7 +132,7 @@ test('evaluates neither library nor the word lists when the service is created',
   const createModule = jest.fn(() => ({}));
   jest.resetModules();
   ['llama.rn', 'expo-device', '../../content/assistant/medicines'].forEach((moduleName) => jest.doMock(moduleName, createModule));
-  require('.').createAssistantService();
+  require('.').createAssistantService({ errorLog: createTestErrorLog() });
 
   expect(createModule).not.toHaveBeenCalled();
 });

@@ -7,8 +7,8 @@ import { createAppStore } from './appStore';
 import { createPlayStore } from './playStore';
 
 /** `purchase`, `restore` and `getStatus` resolve to a status. A rejection that is not a BillingError means that the store is unavailable. */
-export const createBillingService = ({ clock, keyValueStore }) => {
-  const store = Platform.OS === 'ios' ? createAppStore({ clock }) : createPlayStore({ clock, keyValueStore });
+export const createBillingService = ({ clock, errorLog, keyValueStore }) => {
+  const store = Platform.OS === 'ios' ? createAppStore({ clock }) : createPlayStore({ clock, errorLog, keyValueStore });
 
   const getProducts = async () => {
     const storeProducts = await store.getProducts();
@@ -33,7 +33,10 @@ export const createBillingService = ({ clock, keyValueStore }) => {
     purchase: async (planId) => {
       const newPurchase = await store.purchaseProduct(PLANS[planId].productId);
       // The user has paid, so a failure to list the other purchases must not withhold this one.
-      const otherPurchases = await store.getPurchases().catch(() => []);
+      const otherPurchases = await store.getPurchases().catch((error) => {
+        errorLog.recordError('billing.getPurchases', error);
+        return [];
+      });
       return resolveStatus([newPurchase, ...otherPurchases]);
     },
 

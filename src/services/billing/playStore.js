@@ -1,7 +1,7 @@
 import { BillingError } from '../../helpers/billing/BillingError';
 import { estimateSubscriptionDates } from '../../helpers/billing/billingPeriod';
 import { findPlanId } from '../../helpers/billing/entitlement';
-import { ignoreError } from '../ignoreError';
+import { isBoolean } from '../../helpers/validation/predicates';
 import { createPlayBillingClient } from './playBillingClient';
 
 /** Values of Purchase.PurchaseState. */
@@ -25,22 +25,33 @@ const selectOffer = ({ productId, oneTimePrice, subscriptionOffers }) => {
   };
 };
 
-export const createPlayStore = ({ clock, keyValueStore }) => {
+export const createPlayStore = ({ clock, errorLog, keyValueStore }) => {
   const client = createPlayBillingClient();
 
-  // A Purchase does not say whether it began with a trial. Both functions are async so that a storage failure is a rejection.
+  // A Purchase does not say whether it began with a trial.
   const getTrialKey = ({ purchaseTime }) => `playTrial:${purchaseTime}`;
   const saveHasTrial = async (purchase, hasTrial) => keyValueStore.setItem(getTrialKey(purchase), JSON.stringify(hasTrial));
-  const loadHasTrial = async (purchase) => JSON.parse(keyValueStore.getItem(getTrialKey(purchase)));
+
+  /** Returns null if no boolean can be read. */
+  const loadHasTrial = (purchase) => {
+    try {
+      const hasTrial = JSON.parse(keyValueStore.getItem(getTrialKey(purchase)));
+      return isBoolean(hasTrial) ? hasTrial : null;
+    } catch (error) {
+      errorLog.recordError('billing.loadHasTrial', error);
+      return null;
+    }
+  };
 
   const acceptPurchase = async (purchase) => {
     const { productId, purchaseTime, purchaseToken, isAcknowledged } = purchase;
     // Play refunds a purchase that is unacknowledged after three days. Each later query retries a failed acknowledgement.
-    if (!isAcknowledged) client.acknowledgePurchase(purchaseToken).catch(ignoreError);
+    if (!isAcknowledged)
+      client.acknowledgePurchase(purchaseToken).catch((error) => errorLog.recordError('billing.acknowledgePurchase', error));
 
     const planId = findPlanId(productId);
     if (planId === 'lifetime') return { productId, trialEndsAt: null, expiresAt: null };
-    const hasTrial = await loadHasTrial(purchase).catch(() => null);
+    const hasTrial = loadHasTrial(purchase);
     return { productId, ...estimateSubscriptionDates({ planId, purchaseTime, hasTrial }, clock.getCurrentTime()) };
   };
 
@@ -69,7 +80,8 @@ export const createPlayStore = ({ clock, keyValueStore }) => {
       if (!purchase || !isActive(purchase)) throw new BillingError('refused', `productId=${productId} has no active purchase`);
 
       // An acknowledged purchase was already owned, and may have used a different offer.
-      if (!purchase.isAcknowledged) await saveHasTrial(purchase, product.hasTrial).catch(ignoreError);
+      if (!purchase.isAcknowledged)
+        await saveHasTrial(purchase, product.hasTrial).catch((error) => errorLog.recordError('billing.saveHasTrial', error));
       return acceptPurchase(purchase);
     },
   };

@@ -184,3 +184,11 @@ test.each([
 
   expect(await createAdapter(currentDate).restore()).toMatchObject({ trialEndsAt: null, expiresAt: parseLocalDate(expectedDate) });
 });
+
+test.each(['{', '"false"', '0'])('treats the stored trial use %s as unknown', async (text) => {
+  play.state.purchases = [PURCHASE];
+  const expectedStatus = await createAdapter('2027-02-12').getStatus();
+  keyValueStore.setItem(`playTrial:${PURCHASE.purchaseTime}`, text);
+
+  expect(await createAdapter('2027-02-12').getStatus()).toEqual(expectedStatus);
+});

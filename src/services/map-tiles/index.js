@@ -4,7 +4,7 @@ import { readPackTiles } from './readPackTiles';
 import { createTileCache, getCacheDirectory } from './tileCache';
 
 /** react-native-maps cannot read MBTiles, so this service copies the tiles in view to the directory that the map reads. */
-export const createMapTilesService = ({ maxCacheBytes = MAX_TILE_CACHE_BYTES } = {}) => {
+export const createMapTilesService = ({ errorLog, maxCacheBytes = MAX_TILE_CACHE_BYTES }) => {
   const cache = createTileCache(maxCacheBytes);
   /** The files that the cached tiles come from. It starts as null, so the first call discards the previous process's tiles. */
   let sourceKey = null;
@@ -18,7 +18,7 @@ export const createMapTilesService = ({ maxCacheBytes = MAX_TILE_CACHE_BYTES } =
     sourceKey = nextSourceKey;
 
     const uncachedTiles = tiles.filter((tile) => !cache.hasTile(tile));
-    const { imagesByTile, damagedPackIds } = await readPackTiles(packs, uncachedTiles);
+    const { imagesByTile, damagedPackIds } = await readPackTiles(errorLog, packs, uncachedTiles);
     try {
       imagesByTile.forEach((image, tile) => cache.writeTile(tile, image));
     } catch (error) {

@@ -1,6 +1,7 @@
 import fs from 'node:fs';
 import path from 'node:path';
 import { openDatabaseAsync } from 'expo-sqlite';
+import { createTestErrorLog } from '../../../test/utils/createTestErrorLog';
 import { createMapTilesService } from '.';
 import { createFakeConnection } from '../../../dev/database.fake';
 import { createMbtiles } from '../../../scripts/map-pack/createMbtiles';
@@ -44,7 +45,7 @@ const readCache = () => {
 beforeEach(() => {
   mountDisk();
   openDatabaseAsync.mockReset().mockImplementation(openFile);
-  service = createMapTilesService();
+  service = createMapTilesService({ errorLog: createTestErrorLog() });
 });
 
 afterEach(unmountDisk);
@@ -89,19 +90,19 @@ test('discards the tiles of a deleted pack', async () => {
 test("discards the previous process's tiles", async () => {
   const packs = [installPack()];
   await service.cacheTiles(packs, [WEST_TILE]);
-  await createMapTilesService().cacheTiles(packs, [CENTER_TILE]);
+  await createMapTilesService({ errorLog: createTestErrorLog() }).cacheTiles(packs, [CENTER_TILE]);
   expect(readCache()).toEqual({ '14/8058/6473': 'tile' });
 });
 
 test('evicts the least recently viewed tile', async () => {
-  service = createMapTilesService({ maxCacheBytes: 8 });
+  service = createMapTilesService({ errorLog: createTestErrorLog(), maxCacheBytes: 8 });
   const packs = [installPack()];
   for (const tile of [WEST_TILE, CENTER_TILE, WEST_TILE, EAST_TILE]) await service.cacheTiles(packs, [tile]);
   expect(readCache()).toEqual({ '14/8057/6473': 'tile', '14/8059/6473': 'tile' });
 });
 
 test('keeps the visible tiles when they exceed maxCacheBytes', async () => {
-  service = createMapTilesService({ maxCacheBytes: 1 });
+  service = createMapTilesService({ errorLog: createTestErrorLog(), maxCacheBytes: 1 });
   await service.cacheTiles([installPack()], [WEST_TILE, EAST_TILE]);
   expect(Object.keys(readCache())).toHaveLength(2);
 });

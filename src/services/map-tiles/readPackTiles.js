@@ -16,7 +16,7 @@ const queryTiles = async (fileUri, tiles) => {
 };
 
 /** Resolves to `{ imagesByTile, damagedPackIds }`. `imagesByTile` omits the tiles that no pack holds. */
-export const readPackTiles = async (packs, tiles) => {
+export const readPackTiles = async (errorLog, packs, tiles) => {
   const imagesByTile = new Map();
   const damagedPackIds = [];
 
@@ -24,8 +24,12 @@ export const readPackTiles = async (packs, tiles) => {
     const packTiles = tiles.filter((tile) => isInTileRange(tile, getPackTileRange(bounds, tile.z)));
     if (packTiles.length === 0) continue;
 
-    const results = await queryTiles(fileUri, packTiles).catch(() => [{ status: 'rejected' }]);
-    if (results.some(({ status }) => status === 'rejected')) damagedPackIds.push(id);
+    const results = await queryTiles(fileUri, packTiles).catch((reason) => [{ status: 'rejected', reason }]);
+    const failure = results.find(({ status }) => status === 'rejected');
+    if (failure) {
+      errorLog.recordError('mapTiles.readPackTiles', failure.reason);
+      damagedPackIds.push(id);
+    }
     results.forEach(({ value: row }, index) => {
       // Packs that were built from different extracts differ in a shared tile. The larger image has more map data.
       const previousByteCount = imagesByTile.get(packTiles[index])?.length ?? 0;

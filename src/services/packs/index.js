@@ -1,5 +1,8 @@
 import { Directory, File, Paths } from 'expo-file-system';
+import pTimeout from 'p-timeout';
 import { CATALOGUE_FILE_NAME } from '../../config/packs';
+import { DEVICE_TIMEOUT_MS, PROCESSING_TIMEOUT_MS } from '../../config/timeouts';
+import { getFailureCause } from '../../helpers/errors/failureCause';
 import { PackError } from '../../helpers/packs/PackError';
 import { getMissingBytes } from '../../helpers/packs/storage';
 import { excludeFromBackup } from '../backup';
@@ -10,7 +13,7 @@ import { verifyFile } from './verifyFile';
 const MAX_CATALOGUE_BYTES = 2_000_000;
 
 /** `baseUrl` is the directory of the static file host that holds the catalogue and the packs. A build may have none. */
-export const createPacksService = ({ baseUrl }) => {
+export const createPacksService = ({ baseUrl, errorLog }) => {
   const getUrl = (fileName) => `${baseUrl.replace(/\/+$/, '')}/${fileName}`;
   /** The bytes that each active download has yet to write. */
   const remainingBytesByPackId = new Map();
@@ -31,7 +34,7 @@ export const createPacksService = ({ baseUrl }) => {
       const headers = { 'Cache-Control': 'no-cache' };
       try {
         await downloadFile({ url: getUrl(CATALOGUE_FILE_NAME), file, maxBytes: MAX_CATALOGUE_BYTES, headers, sessionType: 'foreground' });
-        return await file.text();
+        return await pTimeout(file.text(), { milliseconds: DEVICE_TIMEOUT_MS });
       } finally {
         if (file.exists) file.delete();
       }
@@ -53,19 +56,21 @@ export const createPacksService = ({ baseUrl }) => {
 
       try {
         directory.create({ idempotent: true, intermediates: true });
-        await excludeFromBackup(decodeURIComponent(new URL(getRootDirectory().uri).pathname));
+        const rootPath = decodeURIComponent(new URL(getRootDirectory().uri).pathname);
+        await pTimeout(excludeFromBackup(rootPath), { milliseconds: DEVICE_TIMEOUT_MS });
         await downloadFile({ url: getUrl(entry.fileName), file, maxBytes: entry.sizeBytes, signal, onProgress: handleProgress });
         remainingBytesByPackId.delete(entry.id);
         await verifyFile(file, entry, signal);
-        const installedPack = await installFile(directory, file, entry);
-        deleteStaleFiles(directory, installedPack);
+        const installedPack = await pTimeout(installFile(directory, file, entry), { milliseconds: PROCESSING_TIMEOUT_MS });
+        deleteStaleFiles(errorLog, directory, installedPack);
         return installedPack;
       } catch (error) {
         remainingBytesByPackId.delete(entry.id);
-        deleteStaleFiles(directory);
+        deleteStaleFiles(errorLog, directory);
         // The library has no error code for a full disk.
         if (!signal.aborted) assertFreeSpace(entry);
-        throw error instanceof PackError ? error : new PackError('storage', { cause: error });
+        if (error instanceof PackError) throw error;
+        throw new PackError(getFailureCause(error) === 'storageFull' ? 'storage' : 'unexpected', { cause: error });
       }
     },
 
@@ -73,8 +78,8 @@ export const createPacksService = ({ baseUrl }) => {
     loadInstalledPacks: async () => {
       const rootDirectory = getRootDirectory();
       const directories = rootDirectory.exists ? rootDirectory.list().filter((child) => child instanceof Directory) : [];
-      directories.forEach((directory) => deleteStaleFiles(directory));
-      return directories.map(readInstalledPack).filter(Boolean);
+      directories.forEach((directory) => deleteStaleFiles(errorLog, directory));
+      return directories.map((directory) => readInstalledPack(errorLog, directory)).filter(Boolean);
     },
 
     deletePack: async (packId) => deleteDirectory(getPackDirectory(packId)),

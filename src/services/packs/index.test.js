@@ -104,7 +104,7 @@ const FAILURES = [
   ],
   [
     'the rename fails',
-    'storage',
+    'unexpected',
     () => {
       disk.isRenameFailing = true;
       return downloadPack();
@@ -142,7 +142,8 @@ beforeEach(async () => {
   jest.replaceProperty(Platform, 'OS', 'android');
   mountDisk();
   host = await startPackHost();
-  services = { ...createFakeServices({ sqlite3: global.sqlite3, isOnline: true }), packs: createPacksService(host) };
+  services = createFakeServices({ sqlite3: global.sqlite3, isOnline: true });
+  services.packs = createPacksService({ baseUrl: host.baseUrl, errorLog: services.errorLog });
   applyEntitlementPreset(services, 'lifetime');
   await launchApp();
 });
@@ -182,7 +183,7 @@ describe('refreshCatalogue', () => {
   });
 
   test('accepts a baseUrl with a trailing slash', async () => {
-    services.packs = createPacksService({ baseUrl: `${host.baseUrl}/` });
+    services.packs = createPacksService({ baseUrl: `${host.baseUrl}/`, errorLog: services.errorLog });
     await launchApp();
     await publishContent(OLD_CONTENT);
 
@@ -343,10 +344,14 @@ describe('an installed pack with an update', () => {
     expect(getPack()).toMatchObject({ state: 'ready', hasUpdate: true });
   });
 
-  test.each(['.bin', '.json'])('is not installed after a restart if its %s file is empty', async (extension) => {
+  test.each([
+    ['.bin', ''],
+    ['.json', ''],
+    ['.json', 'null'],
+  ])('is not installed after a restart if its %s file holds %j', async (extension, text) => {
     listFiles()
       .find((file) => file.name.endsWith(extension))
-      .write('');
+      .write(text);
     await launchApp();
 
     expect(getPack()).toMatchObject({ state: 'notDownloaded', fileUri: null });

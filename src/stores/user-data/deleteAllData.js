@@ -3,7 +3,7 @@ import { PROCESSING_TIMEOUT_MS } from '../../config/timeouts';
 import { deleteTemporaryFiles } from './deleteTemporaryFiles';
 import { PERSISTED_STORE_RESETS } from './persistedStores';
 
-/** Clears every store, table and file. Attempts every step even if one fails, then rejects with the first error. */
+/** Clears every store, table and file. Attempts every step even if one fails, and resolves to whether all succeeded. */
 export const deleteAllData = async (services, stores) => {
   // First, so that no download, undo action or pending blackout event writes to the erased database.
   await stores.packs.getState().cancelAllDownloads();
@@ -11,9 +11,11 @@ export const deleteAllData = async (services, stores) => {
   Object.entries(PERSISTED_STORE_RESETS).forEach(([storeName, resetStore]) => resetStore(stores[storeName]));
 
   const steps = [
+    // Before the vacuum of deleteAllItems, and before any step can log a failure.
+    services.errorLog.deleteEntries,
     services.tracking.stopUpdates,
     services.keyValueStore.deleteAllItems,
-    stores.database.eraseDatabase,
+    () => stores.database.eraseDatabase(services.errorLog),
     stores.packs.getState().deleteAllPacks,
     services.mapTiles.deleteCache,
     () => deleteTemporaryFiles(services),
@@ -22,6 +24,7 @@ export const deleteAllData = async (services, stores) => {
   const results = await Promise.allSettled(completions.map((completion) => pTimeout(completion, { milliseconds: PROCESSING_TIMEOUT_MS })));
   await stores.blackout.getState().synchronizeEvents();
 
-  const failure = results.find((result) => result.status === 'rejected');
-  if (failure) throw failure.reason;
+  const failures = results.filter((result) => result.status === 'rejected');
+  failures.forEach(({ reason }) => services.errorLog.recordError('userData.deleteAllData', reason));
+  return failures.length === 0;
 };

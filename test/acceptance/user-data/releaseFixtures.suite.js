@@ -3,7 +3,7 @@ import { EXPORT_VERSION } from '../../../src/config/exportFile';
 import { TABLES } from '../../../src/config/tableRegistry';
 import { MIGRATIONS } from '../../../src/db/migrations';
 import { createStores } from '../../../src/stores/createStores';
-import { FIXTURE_TIME, listFixtures, readFixture } from '../../utils/releaseFixtures';
+import { FIXTURE_TIME, getPersistedStates, listFixtures, readFixture } from '../../utils/releaseFixtures';
 import { createTestServices, emitDeviceEvent, pressButton, pressControl, renderApp } from '../../utils/renderApp';
 import { importFile, openUserData, readStoredRecords } from '../../utils/userDataActions';
 
@@ -18,14 +18,6 @@ const selectRows = (fakeServices, sql) => createStores(fakeServices).database.ru
 const readSchema = async (fakeServices) => {
   const rows = await selectRows(fakeServices, 'SELECT sql FROM sqlite_schema WHERE sql IS NOT NULL ORDER BY name');
   return rows.map(({ sql }) => sql.replace(/\s+/g, ' '));
-};
-
-/** Returns the persisted fields of each store after hydration, by storage key. */
-const getPersistedStates = () => {
-  const stores = Object.values(createStores(services)).filter((store) => store.persist);
-  return Object.fromEntries(
-    stores.map(({ persist, getState }) => [persist.getOptions().name, persist.getOptions().partialize(getState())])
-  );
 };
 
 const exportData = async () => {
@@ -97,7 +89,7 @@ describe.each(listFixtures('key-value'))('%s', (filename) => {
   beforeEach(() => entries.forEach(([key, value]) => services.keyValueStore.setItem(key, JSON.stringify(value))));
 
   test.each(entries)('restores every field of "%s"', (key, { state }) => {
-    expect(getPersistedStates()[key]).toMatchObject(state);
+    expect(getPersistedStates(services)[key]).toMatchObject(state);
   });
 
   test('Home shows its step timer', async () => {
@@ -138,7 +130,7 @@ describe('the current formats have fixtures', () => {
   test('every persisted store has a key-value entry', () => {
     const fixtureKeys = listFixtures('key-value').flatMap((filename) => Object.keys(JSON.parse(readFixture(filename))));
 
-    expect(fixtureKeys).toEqual(expect.arrayContaining(Object.keys(getPersistedStates())));
+    expect(fixtureKeys).toEqual(expect.arrayContaining(Object.keys(getPersistedStates(services))));
   });
 
   test('EXPORT_VERSION has an export file', () => {

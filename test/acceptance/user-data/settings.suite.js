@@ -1,5 +1,5 @@
 import { screen } from '@testing-library/react-native';
-import { pressButton, pressControl, renderApp, restartApp } from '../../utils/renderApp';
+import { pressButton, pressButtons, pressControl, renderApp, restartApp } from '../../utils/renderApp';
 
 let services;
 
@@ -23,6 +23,14 @@ test.each([
   await pressButton('Escuchar');
 
   expect(services.speech.utterances).toEqual([expect.objectContaining({ rate: expectedRate })]);
+});
+
+test('a step from an imported voice rate stops at the limit', async () => {
+  services.keyValueStore.setItem('settings', JSON.stringify({ state: { voiceRate: 0.52 } }));
+  await restartApp(services);
+  await pressButtons('Ajustes', 'Más lenta', 'Escuchar');
+
+  expect(services.speech.utterances).toEqual([expect.objectContaining({ rate: 0.5 })]);
 });
 
 test('a setting that cannot be saved applies, with a message', async () => {

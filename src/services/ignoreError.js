@@ -1,2 +1,0 @@
-/** Rejection handler for a best-effort device call whose failure must not interrupt first aid. */
-export const ignoreError = () => {};
