@@ -1,30 +1,29 @@
-import { useState } from 'react';
-import { ErrorBoundary } from 'react-error-boundary';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import { initialWindowMetrics, SafeAreaProvider } from 'react-native-safe-area-context';
+import LoggingBoundary from './src/components/LoggingBoundary';
 import { ServicesContext } from './src/context/ServicesContext';
-import { StoresContext } from './src/context/StoresContext';
+import StoresProvider from './src/context/StoresProvider';
 import RootNavigator from './src/navigation/RootNavigator';
-import ErrorScreen from './src/screens/ErrorScreen';
-import { createStores } from './src/stores/createStores';
+import RootErrorScreen from './src/screens/RootErrorScreen';
 
-/** `database` is the instance that the entry point shares with its background tasks. */
-const App = ({ services, database }) => {
-  const [stores] = useState(() => createStores(services, database));
-
-  return (
-    <ServicesContext value={services}>
-      <StoresContext value={stores}>
-        <GestureHandlerRootView>
-          <SafeAreaProvider initialMetrics={initialWindowMetrics}>
-            <ErrorBoundary FallbackComponent={ErrorScreen}>
+/**
+ * `database` is the instance that the entry point shares with its background tasks.
+ * The inner boundary lets a retry keep the stores, which own the running downloads and the torch.
+ */
+const App = ({ services, database }) => (
+  <ServicesContext value={services}>
+    <GestureHandlerRootView>
+      <SafeAreaProvider initialMetrics={initialWindowMetrics}>
+        <LoggingBoundary source="app.createStores" FallbackComponent={RootErrorScreen}>
+          <StoresProvider database={database}>
+            <LoggingBoundary source="app.RootNavigator" FallbackComponent={RootErrorScreen}>
               <RootNavigator />
-            </ErrorBoundary>
-          </SafeAreaProvider>
-        </GestureHandlerRootView>
-      </StoresContext>
-    </ServicesContext>
-  );
-};
+            </LoggingBoundary>
+          </StoresProvider>
+        </LoggingBoundary>
+      </SafeAreaProvider>
+    </GestureHandlerRootView>
+  </ServicesContext>
+);
 
 export default App;

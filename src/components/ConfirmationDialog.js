@@ -5,6 +5,7 @@ import { useTranslation } from '../hooks/useTranslation';
 import Button from './Button';
 import Card from './Card';
 import FixedBar from './FixedBar';
+import LoggingBoundary from './LoggingBoundary';
 import Text from './Text';
 
 /** Mounted once, beside the navigator; `useConfirmation` opens it. Android's back button and a tap outside it cancel. */
@@ -16,23 +17,25 @@ const ConfirmationDialog = () => {
   const cancelRequest = () => resolveRequest(false);
 
   return (
-    <Modal transparent statusBarTranslucent navigationBarTranslucent onRequestClose={cancelRequest}>
-      <View style={styles.scrim}>
-        <Pressable aria-hidden accessible={false} tabIndex={-1} onPress={cancelRequest} style={StyleSheet.absoluteFill} />
-        <Card aria-modal onAccessibilityEscape={cancelRequest} style={styles.dialog}>
-          <ScrollView alwaysBounceVertical={false} contentContainerStyle={styles.group}>
-            <Text role="heading" variant="heading">
-              {request.title}
-            </Text>
-            <Text>{request.message}</Text>
-          </ScrollView>
-          <FixedBar style={styles.group}>
-            <Button size="small" variant="warning" label={request.confirmLabel} onPress={() => resolveRequest(true)} />
-            <Button size="small" variant="tonal" label={request.cancelLabel ?? translate('common.cancel')} onPress={cancelRequest} />
-          </FixedBar>
-        </Card>
-      </View>
-    </Modal>
+    <LoggingBoundary source="app.ConfirmationDialog" resetKeys={[request]}>
+      <Modal transparent statusBarTranslucent navigationBarTranslucent onRequestClose={cancelRequest}>
+        <View style={styles.scrim}>
+          <Pressable aria-hidden accessible={false} tabIndex={-1} onPress={cancelRequest} style={StyleSheet.absoluteFill} />
+          <Card aria-modal onAccessibilityEscape={cancelRequest} style={styles.dialog}>
+            <ScrollView alwaysBounceVertical={false} contentContainerStyle={styles.group}>
+              <Text role="heading" variant="heading">
+                {request.title}
+              </Text>
+              <Text>{request.message}</Text>
+            </ScrollView>
+            <FixedBar style={styles.group}>
+              <Button size="small" variant="warning" label={request.confirmLabel} onPress={() => resolveRequest(true)} />
+              <Button size="small" variant="tonal" label={request.cancelLabel ?? translate('common.cancel')} onPress={cancelRequest} />
+            </FixedBar>
+          </Card>
+        </View>
+      </Modal>
+    </LoggingBoundary>
   );
 };
 

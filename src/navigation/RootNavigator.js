@@ -1,12 +1,10 @@
 import { DefaultTheme, NavigationContainer } from '@react-navigation/native';
 import { StatusBar } from 'expo-status-bar';
 import ConfirmationDialog from '../components/ConfirmationDialog';
-import TorchHost from '../components/tools/TorchHost';
-import { useEntitlementRefresh } from '../hooks/billing/useEntitlementRefresh';
-import { useTimerAlerts } from '../hooks/first-aid/useTimerAlerts';
-import { useRecordingResumption } from '../hooks/tracks/useRecordingResumption';
-import { useStartupTasks } from '../hooks/useStartupTasks';
+import LoggingBoundary from '../components/LoggingBoundary';
+import { useServices } from '../context/ServicesContext';
 import { useTheme } from '../hooks/useTheme';
+import AppEffects from './AppEffects';
 import { EMERGENCY_ROUTES } from './routes/emergencyRoutes';
 import { FAMILY_ROUTES } from './routes/familyRoutes';
 import { GUIDE_ROUTES } from './routes/guideRoutes';
@@ -15,6 +13,7 @@ import { PLANT_ROUTES } from './routes/plantRoutes';
 import { PREPAREDNESS_ROUTES } from './routes/preparednessRoutes';
 import { SETTINGS_ROUTES } from './routes/settingsRoutes';
 import { TOOL_ROUTES } from './routes/toolRoutes';
+import ScreenBoundary from './ScreenBoundary';
 import { Stack } from './Stack';
 import TabNavigator from './TabNavigator';
 
@@ -25,17 +24,17 @@ const createNavigationTheme = ({ isDark, colors }) => ({
 });
 
 const RootNavigator = () => {
+  const { torch } = useServices();
   const theme = useTheme();
-  useStartupTasks();
-  useEntitlementRefresh();
-  useTimerAlerts();
-  useRecordingResumption();
 
   return (
     <NavigationContainer theme={createNavigationTheme(theme)}>
       <StatusBar style={theme.isDark ? 'light' : 'dark'} />
-      <TorchHost />
-      <Stack.Navigator screenOptions={{ headerShown: false }}>
+      {/* Outside the screens, so that the flashlight outlives its own. */}
+      <LoggingBoundary source="app.TorchHostView">
+        <torch.HostView />
+      </LoggingBoundary>
+      <Stack.Navigator screenOptions={{ headerShown: false }} screenLayout={(layoutProps) => <ScreenBoundary {...layoutProps} />}>
         <Stack.Screen name="Tabs" component={TabNavigator} />
         {EMERGENCY_ROUTES}
         {FAMILY_ROUTES}
@@ -47,6 +46,7 @@ const RootNavigator = () => {
         {TOOL_ROUTES}
       </Stack.Navigator>
       <ConfirmationDialog />
+      <AppEffects />
     </NavigationContainer>
   );
 };

@@ -1,8 +1,10 @@
+import ErrorLogCard from '../../components/device-diagnostics/ErrorLogCard';
 import LocationCheck from '../../components/device-diagnostics/LocationCheck';
 import SoundCheck from '../../components/device-diagnostics/SoundCheck';
 import TorchCheck from '../../components/device-diagnostics/TorchCheck';
 import VoiceCheck from '../../components/device-diagnostics/VoiceCheck';
 import Screen from '../../components/Screen';
+import SectionBoundary from '../../components/SectionBoundary';
 import Text from '../../components/Text';
 import { useTranslation } from '../../hooks/useTranslation';
 
@@ -12,10 +14,19 @@ const DeviceDiagnosticsScreen = () => {
   return (
     <Screen title={translate('deviceDiagnostics.title')}>
       <Text color="textMuted">{translate('deviceDiagnostics.introduction')}</Text>
-      <VoiceCheck />
-      <SoundCheck />
-      <TorchCheck />
-      <LocationCheck />
+      <SectionBoundary source="deviceDiagnostics.VoiceCheck">
+        <VoiceCheck />
+      </SectionBoundary>
+      <SectionBoundary source="deviceDiagnostics.SoundCheck">
+        <SoundCheck />
+      </SectionBoundary>
+      <SectionBoundary source="deviceDiagnostics.TorchCheck">
+        <TorchCheck />
+      </SectionBoundary>
+      <SectionBoundary source="deviceDiagnostics.LocationCheck">
+        <LocationCheck />
+      </SectionBoundary>
+      <ErrorLogCard />
     </Screen>
   );
 };

@@ -1,14 +1,14 @@
 import CarerHome from '../../components/carer-mode/CarerHome';
 import FavouritesRow from '../../components/favourites/FavouritesRow';
-import TimerList from '../../components/first-aid/TimerList';
+import ActivityCards from '../../components/home/ActivityCards';
 import EmergencyBlock from '../../components/home/EmergencyBlock';
 import ExpiryReminder from '../../components/home/ExpiryReminder';
 import NextStepCard from '../../components/home/NextStepCard';
 import ToolGrid from '../../components/home/ToolGrid';
 import IconButton from '../../components/IconButton';
 import Screen from '../../components/Screen';
-import RecordingIndicator from '../../components/tracks/RecordingIndicator';
 import HeaderSearchButton from '../../components/search/HeaderSearchButton';
+import SectionBoundary from '../../components/SectionBoundary';
 import { useAppStore } from '../../context/StoresContext';
 import { useTranslation } from '../../hooks/useTranslation';
 import { selectIsBlackoutOpen } from '../../stores/blackoutStore';
@@ -23,6 +23,11 @@ const HomeScreen = ({ navigation }) => {
       <IconButton icon="cog-outline" label={translate('settings.title')} onPress={() => navigation.navigate('Settings')} />
     </>
   );
+  const toolGrid = (
+    <SectionBoundary source="home.ToolGrid">
+      <ToolGrid />
+    </SectionBoundary>
+  );
 
   return (
     <Screen isTab title="Amparo" headerAction={headerButtons}>
@@ -31,13 +36,18 @@ const HomeScreen = ({ navigation }) => {
       ) : (
         <>
           <EmergencyBlock />
-          <TimerList />
-          <RecordingIndicator />
-          {isBlackoutOpen && <ToolGrid />}
-          <FavouritesRow />
-          <NextStepCard />
-          <ExpiryReminder />
-          {!isBlackoutOpen && <ToolGrid />}
+          <ActivityCards />
+          {isBlackoutOpen && toolGrid}
+          <SectionBoundary source="home.FavouritesRow">
+            <FavouritesRow />
+          </SectionBoundary>
+          <SectionBoundary source="home.NextStepCard">
+            <NextStepCard />
+          </SectionBoundary>
+          <SectionBoundary source="home.ExpiryReminder">
+            <ExpiryReminder />
+          </SectionBoundary>
+          {!isBlackoutOpen && toolGrid}
         </>
       )}
     </Screen>

@@ -65,8 +65,8 @@ describe('after a screen throws', () => {
     expect(screen.UNSAFE_getByType(StatusBar).props.style).toBe('dark');
   });
 
-  test('retry returns to Home', async () => {
-    await pressButton('Reintentar');
+  test('Back returns to Home', async () => {
+    await pressButton('Volver');
 
     expect(screen.getByRole('heading', { name: 'Amparo' })).toBeOnTheScreen();
   });

@@ -1,12 +1,12 @@
 import { useEffect } from 'react';
 import { useServices } from '../../context/ServicesContext';
 import { useAppStore } from '../../context/StoresContext';
-import { useWakeLock } from '../../hooks/useWakeLock';
 import { selectIsFlashlightOn } from '../../stores/torchController';
+import { useWakeLock } from '../useWakeLock';
 
-/** Mounted outside the screens, so that the flashlight outlives its own. */
-const TorchHost = () => {
-  const { appState, torch } = useServices();
+/** Keeps the screen on while the flashlight is lit, and suspends the flashlight in the background. */
+export const useTorchLifecycle = () => {
+  const { appState } = useServices();
   const { handleBackground, handleForeground } = useAppStore('torch');
   useWakeLock(useAppStore('torch', selectIsFlashlightOn));
 
@@ -14,8 +14,4 @@ const TorchHost = () => {
     () => appState.subscribe((isForeground) => (isForeground ? handleForeground() : handleBackground())),
     [appState, handleBackground, handleForeground]
   );
-
-  return <torch.HostView />;
 };
-
-export default TorchHost;

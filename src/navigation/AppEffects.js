@@ -1,0 +1,26 @@
+import LoggingBoundary from '../components/LoggingBoundary';
+import { useEntitlementRefresh } from '../hooks/billing/useEntitlementRefresh';
+import { useTimerAlerts } from '../hooks/first-aid/useTimerAlerts';
+import { useTorchLifecycle } from '../hooks/tools/useTorchLifecycle';
+import { useRecordingResumption } from '../hooks/tracks/useRecordingResumption';
+import { useStartupTasks } from '../hooks/useStartupTasks';
+
+const HOOKS = { useTorchLifecycle, useStartupTasks, useEntitlementRefresh, useTimerAlerts, useRecordingResumption };
+
+const HOOK_ELEMENTS = Object.entries(HOOKS).map(([hookName, useHook]) => {
+  const HookHost = () => {
+    useHook();
+    return null;
+  };
+
+  return (
+    <LoggingBoundary key={hookName} source={`app.${hookName}`}>
+      <HookHost />
+    </LoggingBoundary>
+  );
+});
+
+/** Runs the hooks that outlive every screen. Each has its own boundary, so an error stops only that hook. */
+const AppEffects = () => HOOK_ELEMENTS;
+
+export default AppEffects;
