@@ -1,4 +1,4 @@
-import fc from 'fast-check';
+import * as fc from 'fast-check';
 import { createFakeServices } from '../../dev/createFakeServices';
 import RELEASED_ENTRIES from '../../test/fixtures/key-value-v1.json';
 import { FIXTURE_TIME, getPersistedStates } from '../../test/utils/releaseFixtures';

@@ -28,7 +28,6 @@ const startDictation = () => pressFromTab('Guías', 'Pregunta a Amparo', 'Pregun
 /** Each is `[target, action, runAction, message]`. `target` is a service, or one method as 'service.method'. */
 const CASES = [
   ['audio', 'the whistle', () => pressButton('Silbato'), /no deja reproducir sonido/],
-  ['heading', 'the compass', () => pressButton('Brújula'), /La brújula no responde/],
   ['mapTiles', 'the map', () => pressFromTab('Mapa'), /No se ha podido cargar el mapa/],
   ['permissions', 'the call screen', () => pressButton('Llamar al 112'), /Puedes llamar igualmente/],
   ['photos.resizePhoto', 'the date scanner', scanLabel, /No se ha podido leer la foto/],
@@ -66,6 +65,26 @@ describe.each(FAULT_MODES)('with a %s service', (faultMode) => {
 
     expect(services.brightness.getLevel()).toBe(1);
   });
+});
+
+test('a compass that sends no reading shows a message and logs the timeout', async () => {
+  const services = createTestServices();
+  injectFault(services, 'heading', 'hanging');
+  await renderApp(services);
+  await pressButton('Brújula');
+  await advanceTimeUntil(() => screen.queryByText(/La brújula no responde/));
+
+  expect(services.errorLog.listEntries()).toMatchObject([{ source: 'heading.watchHeading' }]);
+});
+
+test('a failed availability check is not reported as a missing compass', async () => {
+  const services = createTestServices();
+  injectFault(services, 'heading', 'failing');
+  await renderApp(services);
+  await pressButton('Brújula');
+
+  expect(services.errorLog.listEntries()).toMatchObject([{ source: 'heading.isAvailable' }]);
+  expect(screen.queryByText(/no tiene sensor de brújula/)).toBeNull();
 });
 
 test('a permission that is read after the timeout lights the torch', async () => {

@@ -1,4 +1,4 @@
-import fc from 'fast-check';
+import * as fc from 'fast-check';
 import RELEASED_ENTRIES from '../fixtures/key-value-v1.json';
 
 const UNEXPECTED_VALUES = [

@@ -14,7 +14,7 @@ const NAME_PATTERN = /^\w*(Error|Exception)$/;
 const CODE_PATTERN = /^(E(RR)?_[A-Z\d_]+|EUNSPECIFIED|-?\d{1,5}|[a-z][a-zA-Z-]{0,30})$/;
 
 /** Captures the function name, line and column. InternalBytecode is Hermes's own code, which no source map covers. */
-const FRAME_PATTERN = /^ +at ([\w$.]+) \((?!.*InternalBytecode).*:(\d+):(\d+)\)$/;
+const FRAME_PATTERN = /^ +at ([\w$.?]+) \((?!.*InternalBytecode).*:(\d+):(\d+)\)$/;
 
 const filterMatches = (values, pattern) => values.filter((value) => ['string', 'number'].includes(typeof value) && pattern.test(value));
 

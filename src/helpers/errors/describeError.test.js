@@ -1,4 +1,4 @@
-import fc from 'fast-check';
+import * as fc from 'fast-check';
 import { PackError } from '../packs/PackError';
 import { describeError } from './describeError';
 
@@ -92,13 +92,13 @@ test.each([
 test('keeps the function and position of each frame, without its path', () => {
   const stack = [
     'Error: failure',
-    '    at saveItem (address at /var/containers/Bundle/Application/7F3A/Amparo.app/main.jsbundle:1:81234)',
+    '    at ?anon_0_saveItem (address at /var/containers/Bundle/Application/7F3A/Amparo.app/main.jsbundle:1:81234)',
     '    at map (native)',
     '    at tryCallOne (address at InternalBytecode.js:1:1296)',
     '    at anonymous (address at index.android.bundle:1:999)',
   ].join('\n');
 
-  expect(describeError({ message: 'failure', stack }).frames).toEqual(['saveItem@1:81234', 'anonymous@1:999']);
+  expect(describeError({ message: 'failure', stack }).frames).toEqual(['?anon_0_saveItem@1:81234', 'anonymous@1:999']);
 });
 
 test('does not take a line of the message for a frame', () => {

@@ -1,5 +1,5 @@
 import { screen } from '@testing-library/react-native';
-import fc from 'fast-check';
+import * as fc from 'fast-check';
 import { createDatabase } from '../../../src/db/database';
 import { FIXTURE_TIME } from '../../utils/releaseFixtures';
 import { createTestServices, pressButton, pressButtons, renderApp } from '../../utils/renderApp';
