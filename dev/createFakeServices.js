@@ -21,6 +21,7 @@ import { createFakeLocaleService } from './locale.fake';
 import { createFakeLocationService } from './location.fake';
 import { createFakeMapTilesService } from './mapTiles.fake';
 import { createFakeMapView } from './mapView.fake';
+import { createFakeMediaVolumeService } from './mediaVolume.fake';
 import { createFakeNetworkService } from './network.fake';
 import { createFakePacksService } from './packs.fake';
 import { createFakePdfService } from './pdf.fake';
@@ -78,6 +79,7 @@ export const createFakeServices = ({ sqlite3, ...initialState } = {}) => {
     location,
     mapTiles,
     MapView: createFakeMapView({ mapTiles }),
+    mediaVolume: createFakeMediaVolumeService(),
     network,
     packs,
     pdf: createFakePdfService(),

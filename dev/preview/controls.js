@@ -109,7 +109,7 @@ export const CONTROL_GROUPS = [
     controls: MAP_CONTROLS,
   },
   {
-    title: 'Calls and speech',
+    title: 'Calls, speech and sound',
     controls: [
       {
         id: 'call',
@@ -128,6 +128,15 @@ export const CONTROL_GROUPS = [
         label: 'Speech',
         options: { normal: 'Normal', noVoice: 'No voice', failing: 'Failing', neverStarts: 'Never starts', neverEnds: 'Never ends' },
         applyValue: ({ speech }, value) => speech.setMode(value),
+      },
+      {
+        id: 'mediaVolume',
+        label: 'Reported volume',
+        options: { normal: 'Normal', zero: 'Zero, Android', zeroIos: 'Zero, iOS' },
+        applyValue: ({ mediaVolume }, value) => {
+          mediaVolume.setSystemVolume(value === 'normal' ? 0.5 : 0);
+          mediaVolume.setPlatform(value === 'zeroIos' ? 'ios' : 'android');
+        },
       },
     ],
   },

@@ -28,6 +28,11 @@ const connectLinkingToPanel = (linking) => ({
   openUrl: (url) => linking.openUrl(url).then(() => addLogEntry('Opened', url)),
 });
 
+const connectMediaVolumeToPanel = (mediaVolume) => ({
+  ...mediaVolume,
+  setVolume: (volume) => mediaVolume.setVolume(volume).then(() => setControlValue('mediaVolume', 'normal')),
+});
+
 const connectPermissionsToPanel = (permissions) => ({
   ...permissions,
   requestPermission: async (name) => {
@@ -55,6 +60,7 @@ export const createPreviewServices = (sqlite3, { isInMemory }) => {
     generatedAssets: createGeneratedAssetsService(),
     keyValueStore: createFakeKeyValueStoreService(window.localStorage),
     linking: connectLinkingToPanel(fakeServices.linking),
+    mediaVolume: connectMediaVolumeToPanel(fakeServices.mediaVolume),
     pdf: connectPdfToBrowser(fakeServices.pdf),
     permissions: connectPermissionsToPanel(fakeServices.permissions),
     speech: createPreviewSpeechService(fakeServices),

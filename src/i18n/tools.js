@@ -40,6 +40,7 @@ export default {
     es: 'El móvil no deja reproducir sonido ahora. Puede pasar durante una llamada.',
     en: 'The phone cannot play sound right now. This can happen during a call.',
   },
+  volumeLow: { es: 'Sube el volumen', en: 'Turn the volume up' },
   holdWhistle: { es: 'Mantén para pitar', en: 'Hold to whistle' },
   whistleAccessibilityHint: { es: 'Toca dos veces para que suene o pare.', en: 'Double tap to start or stop it.' },
   latchWhistle: { es: 'Dejar sonando', en: 'Keep sounding' },

@@ -21,6 +21,7 @@ import { createLocaleService } from './locale';
 import { createLocationService } from './location';
 import { createMapTilesService } from './map-tiles';
 import { createMapView } from './mapView';
+import { createMediaVolumeService } from './mediaVolume';
 import { createNetworkService } from './network';
 import { createPacksService } from './packs';
 import { createPdfService } from './pdf';
@@ -65,6 +66,7 @@ export const createDeviceServices = () => {
     location: createLocationService(),
     mapTiles: createMapTilesService({ errorLog }),
     MapView: createMapView({ errorLog, googleMapsApiKey: process.env.EXPO_PUBLIC_GOOGLE_MAPS_API_KEY }),
+    mediaVolume: createMediaVolumeService(),
     network: createNetworkService(),
     packs: createPacksService({ baseUrl: process.env.EXPO_PUBLIC_PACK_BASE_URL, errorLog }),
     pdf: createPdfService(),

@@ -85,6 +85,12 @@ export const SCREEN_VISITS = [
   },
   {
     routeName: 'Guide',
+    state: 'volume zero',
+    params: { guideId: 'cpr', stepId: 'compressions' },
+    configureFakes: ({ mediaVolume }) => mediaVolume.setSystemVolume(0),
+  },
+  {
+    routeName: 'Guide',
     state: 'exit confirmation',
     params: { guideId: 'cpr', stepId: 'compressions' },
     interact: () => pressButton('Volver'),

@@ -49,6 +49,7 @@ const FAULTS_BY_METHOD = {
   'locale.getRegionCode': SYNCHRONOUS,
   'location.watchPosition': SUBSCRIPTION,
   'mapTiles.getCacheDirectory': NO_NATIVE_CALL,
+  'mediaVolume.canSetVolume': NO_NATIVE_CALL,
   'network.subscribe': SUBSCRIPTION,
   'packs.getFreeBytes': SYNCHRONOUS,
   'packs.hasHost': NO_NATIVE_CALL,

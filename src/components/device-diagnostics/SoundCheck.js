@@ -1,17 +1,17 @@
 import { useSignalCheck } from '../../hooks/device-diagnostics/useSignalCheck';
 import { useTranslation } from '../../hooks/useTranslation';
 import Banner from '../Banner';
-import SoundFailureBanner from '../tools/SoundFailureBanner';
+import SoundWarning from '../tools/SoundWarning';
 import CheckControls from './CheckControls';
 import DiagnosticCard from './DiagnosticCard';
 
 const SoundCheck = () => {
   const { translate } = useTranslation();
-  const { status, hasSoundFailed, startCheck, recordResult } = useSignalCheck({ hasSound: true });
+  const { status, soundStatus, startCheck, recordResult } = useSignalCheck({ hasSound: true });
 
   return (
     <DiagnosticCard icon="volume-high" title={translate('deviceDiagnostics.sound')} status={status}>
-      {hasSoundFailed && <SoundFailureBanner />}
+      <SoundWarning soundStatus={soundStatus} />
       {status === 'failed' && <Banner message={translate('deviceDiagnostics.soundFix')} />}
       <CheckControls
         isRunning={status === 'running'}

@@ -4,6 +4,7 @@ import { useSpeech } from '../../hooks/useSpeech';
 import { useTranslation } from '../../hooks/useTranslation';
 import Banner from '../Banner';
 import Text from '../Text';
+import VolumeHint from '../VolumeHint';
 import CheckControls from './CheckControls';
 import DiagnosticCard from './DiagnosticCard';
 
@@ -28,6 +29,7 @@ const VoiceCheck = () => {
   return (
     <DiagnosticCard icon="account-voice" title={translate('deviceDiagnostics.voice')} status={status}>
       {status === 'untested' && isOnline && <Banner icon="airplane" message={translate('deviceDiagnostics.voiceOnline')} />}
+      {speechStatus === 'speaking' && <VolumeHint />}
       {status === 'failed' && <Banner message={translate('deviceDiagnostics.voiceFix')} />}
       {status === 'passed' && !isOnline && <Text>{translate('deviceDiagnostics.voicePassed')}</Text>}
       <CheckControls

@@ -4,7 +4,7 @@ import { useSpeech } from '../../hooks/useSpeech';
 import { useTranslation } from '../../hooks/useTranslation';
 import Button from '../Button';
 import ButtonRow from '../ButtonRow';
-import SpeechFailureBanner from '../SpeechFailureBanner';
+import SpeechWarning from '../SpeechWarning';
 
 const PositionActions = ({ getSpeechText, getSmsBody }) => {
   const { translate } = useTranslation();
@@ -30,7 +30,7 @@ const PositionActions = ({ getSpeechText, getSmsBody }) => {
           style={styles.button}
         />
       </ButtonRow>
-      <SpeechFailureBanner speechStatus={speechStatus} />
+      <SpeechWarning speechStatus={speechStatus} />
     </>
   );
 };

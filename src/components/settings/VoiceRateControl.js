@@ -5,7 +5,7 @@ import { useTranslation } from '../../hooks/useTranslation';
 import Button from '../Button';
 import Card from '../Card';
 import IconButton from '../IconButton';
-import SpeechFailureBanner from '../SpeechFailureBanner';
+import SpeechWarning from '../SpeechWarning';
 import Text from '../Text';
 
 const VoiceRateControl = ({ value, onChange }) => {
@@ -50,7 +50,7 @@ const VoiceRateControl = ({ value, onChange }) => {
         label={translate('settings.testVoice')}
         onPress={() => startSpeech(translate('settings.voiceSample'))}
       />
-      <SpeechFailureBanner speechStatus={speechStatus} />
+      <SpeechWarning speechStatus={speechStatus} />
     </Card>
   );
 };

@@ -7,7 +7,7 @@ const TEST_LETTERS = encodeMorse('OK').letters;
 
 /** Sends a test signal through `outputs`, options of useSignal, until `recordResult` receives 'passed' or 'failed'. */
 export const useSignalCheck = (outputs) => {
-  const { isRunning, setIsRunning, hasSoundFailed } = useSignal({ letters: TEST_LETTERS, ...outputs });
+  const { isRunning, setIsRunning, soundStatus } = useSignal({ letters: TEST_LETTERS, ...outputs });
   const [result, setResult] = useState('untested');
 
   const recordResult = (nextResult) => {
@@ -15,5 +15,5 @@ export const useSignalCheck = (outputs) => {
     setResult(nextResult);
   };
 
-  return { status: isRunning ? 'running' : result, hasSoundFailed, startCheck: () => setIsRunning(true), recordResult };
+  return { status: isRunning ? 'running' : result, soundStatus, startCheck: () => setIsRunning(true), recordResult };
 };

@@ -20,7 +20,7 @@ export const useSignal = ({ letters, lightSource = null, hasSound = false, isRep
   const [isRunning, setIsRunning] = useTransientFlag(isInitiallyRunning);
   const [segment, setSegment] = useState(null);
   const isInterrupted = useIsInterruptedByCall(isRunning && hasSound);
-  const { setIsAudible, hasSoundFailed } = useTone(TONES.morse, isRunning && hasSound && !isInterrupted);
+  const { setIsAudible, soundStatus } = useTone(TONES.morse, isRunning && hasSound && !isInterrupted);
   const activeSource = isRunning ? lightSource : null;
   useWakeLock(isRunning);
 
@@ -46,5 +46,5 @@ export const useSignal = ({ letters, lightSource = null, hasSound = false, isRep
   }, [clock, isRepeating, isRunning, letters, ownerId, setIsAudible, setIsLit, setIsRunning]);
 
   const flashMode = segment?.isOn ? 'white' : 'black';
-  return { isRunning, setIsRunning, segment, hasSoundFailed, screenLightMode: activeSource === 'screen' ? flashMode : null };
+  return { isRunning, setIsRunning, segment, soundStatus, screenLightMode: activeSource === 'screen' ? flashMode : null };
 };

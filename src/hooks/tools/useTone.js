@@ -2,7 +2,7 @@ import { useCallback, useEffect, useRef, useState } from 'react';
 import { useServices } from '../../context/ServicesContext';
 import { openTone } from '../../stores/openTone';
 
-/** Keeps a value of TONES ready while `isEnabled`, so that `setIsAudible` takes effect at once. */
+/** Keeps a value of TONES ready while `isEnabled`, so that `setIsAudible` takes effect at once. `soundStatus` is 'off', 'on' or 'failed'. */
 export const useTone = ({ soundId }, isEnabled) => {
   const services = useServices();
   const [hasFailed, setHasFailed] = useState(false);
@@ -19,5 +19,6 @@ export const useTone = ({ soundId }, isEnabled) => {
 
   const setIsAudible = useCallback((isAudible) => toneRef.current?.setIsAudible(isAudible), []);
 
-  return { setIsAudible, hasSoundFailed: isEnabled && hasFailed };
+  const enabledStatus = hasFailed ? 'failed' : 'on';
+  return { setIsAudible, soundStatus: isEnabled ? enabledStatus : 'off' };
 };

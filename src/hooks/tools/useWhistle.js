@@ -10,7 +10,7 @@ import { useTransientFlag } from './useTransientFlag';
 export const useWhistle = () => {
   const [isHeld, setIsHeld] = useTransientFlag();
   const [isLatched, setIsLatched] = useTransientFlag();
-  const { setIsAudible, hasSoundFailed } = useTone(TONES.whistle, useIsScreenActive());
+  const { setIsAudible, soundStatus } = useTone(TONES.whistle, useIsScreenActive());
   const isInterrupted = useIsInterruptedByCall(isLatched);
   const isSounding = (isHeld || isLatched) && !isInterrupted;
   useWakeLock(isHeld || isLatched);
@@ -19,5 +19,5 @@ export const useWhistle = () => {
     setIsAudible(isSounding);
   }, [isSounding, setIsAudible]);
 
-  return { isSounding, isLatched, hasSoundFailed, setIsHeld, setIsLatched };
+  return { isSounding, isLatched, soundStatus, setIsHeld, setIsLatched };
 };

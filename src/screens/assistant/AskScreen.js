@@ -7,7 +7,7 @@ import Button from '../../components/Button';
 import HeaderCallButton from '../../components/emergency-call/HeaderCallButton';
 import Screen from '../../components/Screen';
 import FreeHelp from '../../components/search/FreeHelp';
-import SpeechFailureBanner from '../../components/SpeechFailureBanner';
+import SpeechWarning from '../../components/SpeechWarning';
 import { useAssistant } from '../../hooks/assistant/useAssistant';
 import { usePaidFeature } from '../../hooks/billing/usePaidFeature';
 import { useTranslation } from '../../hooks/useTranslation';
@@ -51,7 +51,7 @@ const AskScreen = () => {
     >
       {!isUnlocked && <FreeHelp />}
       <EntitlementGuard featureId="assistant">
-        <SpeechFailureBanner speechStatus={speechStatus} />
+        <SpeechWarning speechStatus={speechStatus} />
         {exchange ? (
           <Exchange
             exchange={exchange}

@@ -7,6 +7,7 @@ import MetronomePanel from '../../components/first-aid/MetronomePanel';
 import PlayerControls from '../../components/first-aid/PlayerControls';
 import StepChoices from '../../components/first-aid/StepChoices';
 import Screen from '../../components/Screen';
+import VolumeHint from '../../components/VolumeHint';
 import { isAgeDependent } from '../../helpers/first-aid/guideCursor';
 import { useCprExitGuard } from '../../hooks/first-aid/useCprExitGuard';
 import { useCprSession } from '../../hooks/first-aid/useCprSession';
@@ -32,6 +33,7 @@ const GuideScreen = ({ route }) => {
   const footer = (
     <>
       {readAloud.status === 'paused' && <Banner icon="phone-in-talk" message={translate('firstAid.pausedByCall')} />}
+      {(cprSession || readAloud.status === 'reading') && <VolumeHint />}
       {cprSession && <MetronomePanel cprSession={cprSession} />}
       {!isCompact && <StepChoices player={player} />}
       <PlayerControls player={player} readAloud={readAloud} isCompact={isCompact} />

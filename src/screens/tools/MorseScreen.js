@@ -7,7 +7,7 @@ import MorseEditor from '../../components/tools/MorseEditor';
 import MorseProgress from '../../components/tools/MorseProgress';
 import ScreenLight from '../../components/tools/ScreenLight';
 import SignalControl from '../../components/tools/SignalControl';
-import SoundFailureBanner from '../../components/tools/SoundFailureBanner';
+import SoundWarning from '../../components/tools/SoundWarning';
 import ToolScreen from '../../components/tools/ToolScreen';
 import { useLightSource } from '../../hooks/tools/useLightSource';
 import { useMorseMessage } from '../../hooks/tools/useMorseMessage';
@@ -45,7 +45,7 @@ const MorseScreen = () => {
   return (
     <ScreenLight mode={signal.screenLightMode}>
       <ToolScreen toolId="morse" footer={footer} scrollViewRef={scrollViewRef}>
-        {signal.hasSoundFailed && <SoundFailureBanner />}
+        <SoundWarning soundStatus={signal.soundStatus} />
         {signal.isRunning ? (
           <MorseProgress letters={message.letters} segment={signal.segment} />
         ) : (

@@ -5,7 +5,7 @@ import LightSourceControl from '../../components/tools/LightSourceControl';
 import MorseCode from '../../components/tools/MorseCode';
 import ScreenLight from '../../components/tools/ScreenLight';
 import SignalControl from '../../components/tools/SignalControl';
-import SoundFailureBanner from '../../components/tools/SoundFailureBanner';
+import SoundWarning from '../../components/tools/SoundWarning';
 import ToolScreen from '../../components/tools/ToolScreen';
 import ToolStatus from '../../components/tools/ToolStatus';
 import { encodeMorse } from '../../helpers/tools/morseEncoding';
@@ -25,10 +25,16 @@ const SosLightScreen = () => {
   // Android reports its permission prompt as leaving the app, which stops the signal.
   const requestPermission = () => light.requestPermission().then(() => signal.setIsRunning(signal.isRunning));
 
+  const footer = (
+    <>
+      <SoundWarning soundStatus={signal.soundStatus} />
+      <SignalControl signal={signal} startLabel={translate('tools.sendSos')} />
+    </>
+  );
+
   return (
     <ScreenLight mode={signal.screenLightMode}>
-      <ToolScreen toolId="sos-light" footer={<SignalControl signal={signal} startLabel={translate('tools.sendSos')} />}>
-        {signal.hasSoundFailed && <SoundFailureBanner />}
+      <ToolScreen toolId="sos-light" footer={footer}>
         <ToolStatus title={translate(signal.isRunning ? 'tools.sending' : 'tools.signalStopped')} hint={translate('tools.sosHint')}>
           {light.permission?.isGranted && <BeaconDrawing isLit={isOn} />}
           <MorseCode size="large" letters={SOS_LETTERS} letterIndex={letterIndex} symbolIndex={symbolIndex} />

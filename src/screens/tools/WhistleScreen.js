@@ -1,5 +1,5 @@
 import SwitchRow from '../../components/SwitchRow';
-import SoundFailureBanner from '../../components/tools/SoundFailureBanner';
+import SoundWarning from '../../components/tools/SoundWarning';
 import ToolScreen from '../../components/tools/ToolScreen';
 import ToolStatus from '../../components/tools/ToolStatus';
 import WhistleControl from '../../components/tools/WhistleControl';
@@ -20,7 +20,7 @@ const WhistleScreen = () => {
 
   return (
     <ToolScreen toolId="whistle" footer={footer}>
-      {whistle.hasSoundFailed && <SoundFailureBanner />}
+      <SoundWarning soundStatus={whistle.soundStatus} />
       <ToolStatus title={translate('tools.raiseVolume')} hint={translate('tools.whistleHint')}>
         <WhistleDrawing isSounding={whistle.isSounding} />
       </ToolStatus>
