@@ -6,6 +6,8 @@ const START_TIMEOUT_MS = 6000;
 const END_TIMEOUT_MS_PER_CHARACTER = 120;
 const END_TIMEOUT_MARGIN_MS = 3000;
 
+const createNoVoiceError = (language) => Object.assign(new Error(`No offline voice for language "${language}"`), { code: 'ERR_NO_VOICE' });
+
 /**
  * Speaks one utterance and always resolves, whatever the engine does:
  * 'completed', 'cancelled' (`signal` aborted), 'unavailable' (it failed or never started) or 'stalled' (it started but never ended).
@@ -43,8 +45,7 @@ export const speakUtterance = ({ speech, errorLog }, { text, language, rate }, s
     };
 
     const startUtterance = async () => {
-      if (!(await speech.hasVoice(language)))
-        throw Object.assign(new Error(`No offline voice for language "${language}"`), { code: 'ERR_NO_VOICE' });
+      if (!(await speech.hasVoice(language))) throw createNoVoiceError(language);
       if (isSettled) return;
       speech.speak(text, { language, rate, onStart: handleStart, onDone: () => settleResult('completed'), onError: handleError });
     };
