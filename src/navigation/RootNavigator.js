@@ -14,7 +14,7 @@ import { PREPAREDNESS_ROUTES } from './routes/preparednessRoutes';
 import { SETTINGS_ROUTES } from './routes/settingsRoutes';
 import { TOOL_ROUTES } from './routes/toolRoutes';
 import ScreenBoundary from './ScreenBoundary';
-import { Stack } from './Stack';
+import { Stack, STACK_OPTIONS } from './Stack';
 import TabNavigator from './TabNavigator';
 
 const createNavigationTheme = ({ isDark, colors }) => ({
@@ -34,7 +34,7 @@ const RootNavigator = () => {
       <LoggingBoundary source="app.TorchHostView">
         <torch.HostView />
       </LoggingBoundary>
-      <Stack.Navigator screenOptions={{ headerShown: false }} screenLayout={(layoutProps) => <ScreenBoundary {...layoutProps} />}>
+      <Stack.Navigator screenOptions={STACK_OPTIONS} screenLayout={(layoutProps) => <ScreenBoundary {...layoutProps} />}>
         <Stack.Screen name="Tabs" component={TabNavigator} />
         {EMERGENCY_ROUTES}
         {FAMILY_ROUTES}

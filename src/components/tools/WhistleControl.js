@@ -1,11 +1,11 @@
+import { useWindowDimensions } from 'react-native';
 import { useTranslation } from '../../hooks/useTranslation';
 import MainControl from './MainControl';
-
-const ACCESSIBILITY_ACTIONS = [{ name: 'activate' }];
 
 /** Sounds while held. A screen reader's double tap cannot hold, so it toggles the latch. `whistle` is a result of useWhistle. */
 const WhistleControl = ({ whistle: { isSounding, isLatched, setIsHeld, setIsLatched } }) => {
   const { translate } = useTranslation();
+  const { height } = useWindowDimensions();
   const toggleLatch = () => setIsLatched(!isLatched);
 
   const stopWhistle = () => {
@@ -21,7 +21,9 @@ const WhistleControl = ({ whistle: { isSounding, isLatched, setIsHeld, setIsLatc
       isActive={isSounding}
       onPressIn={() => setIsHeld(true)}
       onPressOut={stopWhistle}
-      accessibilityActions={ACCESSIBILITY_ACTIONS}
+      // By default a press ends when the finger drifts 20 points outside the control.
+      pressRetentionOffset={height}
+      accessibilityActions={[{ name: 'activate', label: translate(isLatched ? 'tools.stop' : 'tools.latchWhistle') }]}
       // TalkBack sends the 'activate' action; VoiceOver sends onAccessibilityTap.
       onAccessibilityAction={toggleLatch}
       onAccessibilityTap={toggleLatch}

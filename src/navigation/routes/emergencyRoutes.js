@@ -5,14 +5,13 @@ import CountryPickerScreen from '../../screens/emergency-call/CountryPickerScree
 import EmergencyCallScreen from '../../screens/emergency-call/EmergencyCallScreen';
 import GuideScreen from '../../screens/first-aid/GuideScreen';
 import SituationsScreen from '../../screens/situations/SituationsScreen';
-import { Stack } from '../Stack';
+import { NO_BACK_SWIPE_OPTIONS, Stack } from '../Stack';
 
 export const EMERGENCY_ROUTES = (
   <Stack.Group>
     <Stack.Screen name="EmergencyCall" component={EmergencyCallScreen} />
     <Stack.Screen name="CountryPicker" component={CountryPickerScreen} />
-    {/* A swipe changes the step here; the system's back swipe would end CPR by accident. */}
-    <Stack.Screen name="Guide" component={GuideScreen} options={{ gestureEnabled: false }} />
+    <Stack.Screen name="Guide" component={GuideScreen} options={NO_BACK_SWIPE_OPTIONS} />
     <Stack.Screen name="Situations" component={SituationsScreen} />
     <Stack.Screen name="Blackout" component={BlackoutScreen} />
     <Stack.Screen name="BlackoutSummary" component={BlackoutSummaryScreen} />

@@ -6,7 +6,7 @@ import RetraceScreen from '../../screens/tracks/RetraceScreen';
 import TrackFormScreen from '../../screens/tracks/TrackFormScreen';
 import TrackScreen from '../../screens/tracks/TrackScreen';
 import TracksScreen from '../../screens/tracks/TracksScreen';
-import { Stack } from '../Stack';
+import { NO_BACK_SWIPE_OPTIONS, Stack } from '../Stack';
 
 export const MAP_ROUTES = (
   <Stack.Group>
@@ -15,8 +15,8 @@ export const MAP_ROUTES = (
     <Stack.Screen name="MapSources" component={MapSourcesScreen} />
     <Stack.Screen name="MapPacks" component={MapPacksScreen} />
     <Stack.Screen name="Tracks" component={TracksScreen} />
-    <Stack.Screen name="Track" component={TrackScreen} />
+    <Stack.Screen name="Track" component={TrackScreen} options={NO_BACK_SWIPE_OPTIONS} />
     <Stack.Screen name="TrackForm" component={TrackFormScreen} />
-    <Stack.Screen name="Retrace" component={RetraceScreen} />
+    <Stack.Screen name="Retrace" component={RetraceScreen} options={NO_BACK_SWIPE_OPTIONS} />
   </Stack.Group>
 );

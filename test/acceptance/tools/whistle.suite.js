@@ -5,7 +5,8 @@ import { openTool, setIsCallActive, setIsForeground } from '../../utils/toolActi
 let services;
 
 const isSounding = () => services.audio.isAudible('whistle');
-const fireControlEvent = (eventName) => fireEvent(screen.getByRole('button', { name: /^(Mantén para pitar|Parar)$/ }), eventName);
+const fireControlEvent = (eventName, event) =>
+  fireEvent(screen.getByRole('button', { name: /^(Mantén para pitar|Parar)$/ }), eventName, event);
 const toggleLatch = () => pressControl('switch', 'Dejar sonando');
 
 beforeEach(async () => {
@@ -23,6 +24,18 @@ test('it sounds only while held, with no start-up delay', () => {
 
   fireControlEvent('pressOut');
   expect(isSounding()).toBe(false);
+});
+
+test('it keeps sounding when the held finger drifts outside the control', async () => {
+  const control = { measure: (callback) => callback(0, 0, 358, 160, 16, 600) };
+  const fireTouchEvent = (eventName, pageY) =>
+    fireControlEvent(eventName, { persist: () => {}, currentTarget: control, nativeEvent: { pageX: 200, pageY } });
+
+  fireTouchEvent('responderGrant', 680);
+  fireTouchEvent('responderMove', 500);
+  await advanceTime(1000);
+
+  expect(isSounding()).toBe(true);
 });
 
 test('latched, it sounds untouched', async () => {
