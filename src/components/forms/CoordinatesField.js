@@ -10,6 +10,7 @@ import { useTranslation } from '../../hooks/useTranslation';
 import Button from '../Button';
 import InputField from './InputField';
 import PositionRequest from './PositionRequest';
+import { getPunctuationKeyboardType } from './punctuationKeyboard';
 
 /** The municipality exposes a missing sign or a mistyped digit. */
 const describeCoordinates = (position, language) =>
@@ -40,7 +41,7 @@ const CoordinatesField = ({ field, onChange, ...fieldProps }) => {
         field={{ placeholderKey: 'forms.coordinatesPlaceholder', ...field }}
         onChange={changeDraft}
         parsedText={position && describeCoordinates(position, language)}
-        keyboardType="numbers-and-punctuation"
+        keyboardType={getPunctuationKeyboardType()}
       />
       {isLocating ? (
         <PositionRequest onPosition={(currentPosition) => changeDraft(formatDecimalPair(currentPosition))} />

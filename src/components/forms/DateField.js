@@ -2,6 +2,7 @@ import { formatLongDate, formatNumericDate } from '../../helpers/dates/calendarD
 import { parseTypedDate } from '../../helpers/dates/dateParser';
 import { useTranslation } from '../../hooks/useTranslation';
 import InputField from './InputField';
+import { getPunctuationKeyboardType } from './punctuationKeyboard';
 
 const DEFAULT_KEYS = { placeholderKey: 'forms.datePlaceholder', hintKey: 'forms.dateHint' };
 
@@ -23,7 +24,7 @@ const DateField = ({ field, ...fieldProps }) => {
       {...fieldProps}
       field={{ ...DEFAULT_KEYS, ...field }}
       parsedText={date && formatLongDate(date, language)}
-      keyboardType="numbers-and-punctuation"
+      keyboardType={getPunctuationKeyboardType()}
     />
   );
 };
