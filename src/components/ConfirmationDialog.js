@@ -21,7 +21,7 @@ const ConfirmationDialog = () => {
       <Modal transparent statusBarTranslucent navigationBarTranslucent onRequestClose={cancelRequest}>
         <View style={styles.scrim}>
           <Pressable aria-hidden accessible={false} tabIndex={-1} onPress={cancelRequest} style={StyleSheet.absoluteFill} />
-          <Card aria-modal onAccessibilityEscape={cancelRequest} style={styles.dialog}>
+          <Card accessibilityViewIsModal onAccessibilityEscape={cancelRequest} style={styles.dialog}>
             <ScrollView alwaysBounceVertical={false} contentContainerStyle={styles.group}>
               <Text role="heading" variant="heading">
                 {request.title}

@@ -1,15 +1,14 @@
 import { useEffect, useState } from 'react';
-import { ActivityIndicator, StyleSheet, View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { SPACING } from '../config/theme';
 import { LOADING_MESSAGE_DELAY_MS } from '../config/timeouts';
 import { useAnnouncement } from '../hooks/useAnnouncement';
-import { useTheme } from '../hooks/useTheme';
 import { useTranslation } from '../hooks/useTranslation';
+import Spinner from './Spinner';
 import Text from './Text';
 
 /** Renders nothing for the first LOADING_MESSAGE_DELAY_MS, so that it does not flash during a fast load. */
 const LoadingMessage = () => {
-  const { colors } = useTheme();
   const { translate } = useTranslation();
   const [isVisible, setIsVisible] = useState(false);
   const message = isVisible && translate('common.loading');
@@ -23,7 +22,7 @@ const LoadingMessage = () => {
   if (!isVisible) return null;
   return (
     <View style={styles.container}>
-      <ActivityIndicator aria-hidden size="large" color={colors.primary} />
+      <Spinner size="large" />
       <Text color="textMuted">{message}</Text>
     </View>
   );

@@ -10,7 +10,7 @@ import Text from './Text';
 import FlashlightOffButton from './tools/FlashlightOffButton';
 
 /** Beside the flashlight's off button, a long title shrinks instead of making the header taller. */
-const SINGLE_LINE_PROPS = { numberOfLines: 1, adjustsFontSizeToFit: true, minimumFontScale: 0.7 };
+const SINGLE_LINE_PROPS = { numberOfLines: 1, adjustsFontSizeToFit: true };
 
 const ScreenHeader = ({ title, isTab, isModal, action }) => {
   const navigation = useNavigation();

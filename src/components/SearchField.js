@@ -6,7 +6,7 @@ import Icon from './Icon';
 import IconButton from './IconButton';
 
 const SearchField = ({ label, value, onChangeText, ...inputProps }) => {
-  const { colors } = useTheme();
+  const { colors, isDark } = useTheme();
   const { translate } = useTranslation();
 
   return (
@@ -18,6 +18,7 @@ const SearchField = ({ label, value, onChangeText, ...inputProps }) => {
         placeholderTextColor={colors.textMuted}
         autoCorrect={false}
         enterKeyHint="search"
+        keyboardAppearance={isDark ? 'dark' : 'light'}
         maxFontSizeMultiplier={MAX_FIXED_BAR_FONT_SCALE}
         value={value}
         onChangeText={onChangeText}

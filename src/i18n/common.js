@@ -1,4 +1,5 @@
 export default {
+  tabPosition: { es: 'pestaña {position} de {tabCount}', en: 'tab {position} of {tabCount}' },
   goBack: { es: 'Volver', en: 'Go back' },
   close: { es: 'Cerrar', en: 'Close' },
   dismiss: { es: 'Cerrar aviso', en: 'Dismiss message' },

@@ -1,9 +1,10 @@
-import { StyleSheet, useWindowDimensions, View } from 'react-native';
+import { Platform, StyleSheet, useWindowDimensions, View } from 'react-native';
 import Icon from '../components/Icon';
 import Text from '../components/Text';
 import Touchable from '../components/Touchable';
 import { MAX_FIXED_BAR_FONT_SCALE, SPACING, TYPOGRAPHY } from '../config/theme';
 import { useTheme } from '../hooks/useTheme';
+import { useTranslation } from '../hooks/useTranslation';
 
 /** The width, in points, that five tabs need at font scale 1 when each is as wide as its label plus a gap. */
 const MIN_BAR_WIDTH = 280;
@@ -14,7 +15,14 @@ const MIN_BAR_WIDTH = 280;
  */
 const TabBar = ({ state, descriptors, navigation, insets }) => {
   const { colors } = useTheme();
+  const { translate } = useTranslation();
   const maxFontScale = Math.min(MAX_FIXED_BAR_FONT_SCALE, Math.max(1, useWindowDimensions().width / MIN_BAR_WIDTH));
+
+  // React Native maps the tab role to no iOS trait, so VoiceOver would read a tab as plain text.
+  const getRoleProps = (index) =>
+    Platform.OS === 'ios'
+      ? { role: 'button', 'aria-valuetext': translate('common.tabPosition', { position: index + 1, tabCount: state.routes.length }) }
+      : { role: 'tab' };
 
   return (
     <View
@@ -28,7 +36,7 @@ const TabBar = ({ state, descriptors, navigation, insets }) => {
         return (
           <Touchable
             key={route.key}
-            role="tab"
+            {...getRoleProps(index)}
             aria-label={title}
             aria-selected={isSelected}
             accessibilityShowsLargeContentViewer

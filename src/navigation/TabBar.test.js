@@ -1,6 +1,6 @@
 import { screen, within } from '@testing-library/react-native';
-import { Dimensions } from 'react-native';
-import { createTestServices, renderApp } from '../../test/utils/renderApp';
+import { Dimensions, Platform } from 'react-native';
+import { createTestServices, getControl, renderApp } from '../../test/utils/renderApp';
 
 test.each([
   [320, 1.14],
@@ -10,6 +10,19 @@ test.each([
 
   await renderApp(createTestServices());
 
-  const label = within(screen.getByRole('tab', { name: 'Prepárate' })).getByText('Prepárate');
+  const label = within(getControl('tab', 'Prepárate')).getByText('Prepárate');
   expect(label.props.maxFontSizeMultiplier).toBeCloseTo(expectedScale);
+});
+
+test('on iOS exposes a tab as a button with its position', async () => {
+  await renderApp();
+
+  expect(screen.getByRole('button', { name: 'Inicio', selected: true })).toHaveAccessibilityValue({ text: 'pestaña 1 de 5' });
+});
+
+test('on Android exposes a tab with the tab role', async () => {
+  jest.replaceProperty(Platform, 'OS', 'android');
+  await renderApp();
+
+  expect(screen.getByRole('tab', { name: 'Inicio' })).toBeSelected();
 });

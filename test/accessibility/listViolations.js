@@ -1,6 +1,7 @@
 import { isHiddenFromAccessibility, screen } from '@testing-library/react-native';
 import { AccessibilityInfo, StyleSheet } from 'react-native';
 import { ALL_THEMES, COLOR_PAIRS, MAP_COLOR_PAIRS } from './colorPairs';
+import { PLATFORM_RULES } from './platformProps';
 
 const CONTROL_ROLES = ['button', 'link', 'checkbox', 'radio', 'switch', 'tab'];
 const STATE_NAMES_BY_ROLE = { checkbox: 'checked', radio: 'checked', switch: 'checked', tab: 'selected' };
@@ -68,16 +69,19 @@ const hasUnlistedColorPair = (element) =>
 
 const describeElement = (element) => `${element.type} "${getName(element)}"`;
 
+const applyRules = (rules, elements, isAudited = () => true) =>
+  Object.entries(rules).flatMap(([ruleName, isViolation]) =>
+    elements.filter((element) => isViolation(element) && isAudited(element)).map((element) => `${ruleName}: ${describeElement(element)}`)
+  );
+
 /** Audits the rendered tree and returns one message for each violation. */
 export const listViolations = () => {
   const elements = screen.UNSAFE_root.findAll(isHostElement);
-  const ruleViolations = Object.entries(RULES).flatMap(([ruleName, isViolation]) =>
-    elements
-      .filter((element) => isViolation(element) && !isHiddenFromAccessibility(element))
-      .map((element) => `${ruleName}: ${describeElement(element)}`)
-  );
+  const ruleViolations = applyRules(RULES, elements, (element) => !isHiddenFromAccessibility(element));
+  // An element that Testing Library treats as hidden may be hidden only by a prop that a phone ignores.
+  const platformViolations = applyRules(PLATFORM_RULES, elements);
   const colorViolations = elements
     .filter(hasUnlistedColorPair)
     .map((element) => `unlisted colour pair ${getColorPair(element)}: ${describeElement(element)}`);
-  return [...new Set([...ruleViolations, ...colorViolations])];
+  return [...new Set([...ruleViolations, ...platformViolations, ...colorViolations])];
 };

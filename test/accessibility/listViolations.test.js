@@ -1,5 +1,5 @@
 import { render } from '@testing-library/react-native';
-import { Pressable, Text, TextInput, View } from 'react-native';
+import { ActivityIndicator, Pressable, Text, TextInput, View } from 'react-native';
 import { THEMES } from '../../src/config/theme';
 import { listViolations } from './listViolations';
 
@@ -42,6 +42,13 @@ test.each([
         Caption
       </Text>
     ),
+  },
+  { ruleName: 'aria prop that React Native drops', element: <View aria-modal /> },
+  { ruleName: 'aria prop that React Native drops', element: <ActivityIndicator aria-hidden /> },
+  { ruleName: 'role without an iOS trait', element: <Pressable role="tab" aria-label="Home" aria-selected /> },
+  {
+    ruleName: 'action without a label',
+    element: <Pressable role="button" aria-label="Whistle" accessibilityActions={[{ name: 'activate' }]} />,
   },
   { ruleName: 'unlisted colour pair', element: <Text style={{ color: colors.border }}>Caption</Text> },
 ])('reports "$ruleName" for case %#', ({ ruleName, element }) => {

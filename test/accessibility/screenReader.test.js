@@ -123,12 +123,12 @@ describe('an error is announced', () => {
 });
 
 describe('modal content', () => {
-  test('a confirmation is an aria-modal view in a native Modal', async () => {
+  test('a confirmation is a modal view in a native Modal', async () => {
     await renderApp();
     await startCompressions();
     await pressButton('Volver');
 
-    const dialog = within(screen.UNSAFE_getByType(Modal)).UNSAFE_getByProps({ 'aria-modal': true });
+    const dialog = within(screen.UNSAFE_getByType(Modal)).UNSAFE_getByProps({ accessibilityViewIsModal: true });
     expect(within(dialog).getAllByRole('button')).toHaveLength(2);
   });
 

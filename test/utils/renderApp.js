@@ -1,4 +1,5 @@
 import { act, fireEvent, render, screen } from '@testing-library/react-native';
+import { Platform } from 'react-native';
 import App from '../../App';
 import { createFakeServices } from '../../dev/createFakeServices';
 import { applyEntitlementPreset } from '../../dev/entitlementPresets';
@@ -51,8 +52,14 @@ export const restartApp = async (services) => {
   await renderApp(services);
 };
 
+/** On iOS a tab is a button whose value is its position. */
+export const getControl = (role, name) =>
+  role === 'tab' && Platform.OS === 'ios'
+    ? screen.getByRole('button', { name, value: { text: /^(pestaña|tab) \d/ } })
+    : screen.getByRole(role, { name });
+
 export const pressControl = async (role, name) => {
-  fireEvent.press(screen.getByRole(role, { name }));
+  fireEvent.press(getControl(role, name));
   await advanceTime(0);
 };
 

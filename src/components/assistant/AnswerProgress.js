@@ -1,15 +1,14 @@
-import { ActivityIndicator, StyleSheet, View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { SPACING } from '../../config/theme';
 import { useAnnouncement } from '../../hooks/useAnnouncement';
-import { useTheme } from '../../hooks/useTheme';
 import { useTranslation } from '../../hooks/useTranslation';
 import Button from '../Button';
 import Card from '../Card';
 import ProgressBar from '../ProgressBar';
+import Spinner from '../Spinner';
 import Text from '../Text';
 
 const AnswerProgress = ({ progress: { stage, fraction }, onCancel }) => {
-  const { colors } = useTheme();
   const { translate } = useTranslation();
   const message = translate(stage === 'loading' ? 'assistant.loading' : 'assistant.selecting');
   useAnnouncement(message);
@@ -17,7 +16,7 @@ const AnswerProgress = ({ progress: { stage, fraction }, onCancel }) => {
   return (
     <Card style={styles.card}>
       <View style={styles.row}>
-        <ActivityIndicator aria-hidden color={colors.primary} />
+        <Spinner />
         <Text style={styles.message}>{message}</Text>
       </View>
       {stage === 'loading' && <ProgressBar progress={fraction} />}

@@ -1,18 +1,17 @@
-import { ActivityIndicator, StyleSheet, View } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { SPACING } from '../../config/theme';
 import { useServices } from '../../context/ServicesContext';
 import { getSavingsPercent } from '../../helpers/billing/savings';
-import { useTheme } from '../../hooks/useTheme';
 import { useTranslation } from '../../hooks/useTranslation';
 import Banner from '../Banner';
 import Button from '../Button';
 import Card from '../Card';
+import Spinner from '../Spinner';
 import Text from '../Text';
 import PlanOption from './PlanOption';
 
 const PlanPicker = ({ products, selectedProduct, failureReason, onSelect, onRetry }) => {
   const { storeName } = useServices().billing;
-  const { colors } = useTheme();
   const { translate } = useTranslation();
 
   if (products.length > 0) {
@@ -41,7 +40,7 @@ const PlanPicker = ({ products, selectedProduct, failureReason, onSelect, onRetr
 
   return (
     <Card style={styles.loading}>
-      <ActivityIndicator aria-hidden color={colors.primary} />
+      <Spinner />
       <Text color="textMuted">{translate('billing.waiting', { storeName })}</Text>
     </Card>
   );

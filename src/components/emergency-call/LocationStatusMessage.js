@@ -1,10 +1,10 @@
-import { ActivityIndicator, StyleSheet } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { SPACING } from '../../config/theme';
-import { useTheme } from '../../hooks/useTheme';
 import { useTranslation } from '../../hooks/useTranslation';
 import Banner from '../Banner';
 import Button from '../Button';
 import Card from '../Card';
+import Spinner from '../Spinner';
 import Text from '../Text';
 
 const BANNERS_BY_STATUS = {
@@ -22,13 +22,12 @@ const BANNERS_BY_STATUS = {
 
 /** `status` is a result of getLocationStatus; 'checking' and 'ready' render nothing. */
 const LocationStatusMessage = ({ status, onRequestPermission }) => {
-  const { colors } = useTheme();
   const { translate } = useTranslation();
 
   if (status === 'searching') {
     return (
       <Card style={styles.progress}>
-        <ActivityIndicator aria-hidden color={colors.primary} />
+        <Spinner />
         <Text style={styles.progressText}>{translate('emergencyCall.locationSearching')}</Text>
       </Card>
     );

@@ -59,7 +59,7 @@ describe('tasks', () => {
     await renderPath({ levelCount: 3, pendingTaskIds: ['add-contacts'] });
     await pressButton('Abrir Familia');
 
-    expect(screen.getByRole('tab', { name: 'Familia' })).toBeSelected();
+    expect(screen.getByRole('button', { name: 'Familia' })).toBeSelected();
   });
 
   test('the selected level persists across a visit to another tab', async () => {
