@@ -18,8 +18,8 @@ export default {
   uncoveredKinds: { es: 'Aquí faltan datos: {kinds}', en: 'Data is missing here: {kinds}' },
   mapUnavailableTitle: { es: 'El mapa no se puede dibujar', en: 'The map cannot be drawn' },
   mapNeedsPlayServices: {
-    es: 'Necesita los Servicios de Google Play, que en este móvil faltan, están desactivados o sin actualizar. Tu posición, «Cerca de ti» y tus rutas no los necesitan.',
-    en: 'It needs Google Play services, which are missing, turned off or out of date on this phone. Your position, “Near you” and your tracks do not need them.',
+    es: 'Necesita los Servicios de Google Play: en este móvil faltan, o hay que activarlos o actualizarlos. Tu posición, «Cerca de ti» y tus rutas funcionan sin ellos.',
+    en: 'It needs Google Play services, which are missing, turned off or out of date on this phone. Your position, “Near you” and your tracks work without them.',
   },
   mapUnavailableMessage: {
     es: 'El visor de mapas no funciona en esta versión de Amparo. «Cerca de ti» y tus rutas no lo necesitan.',
