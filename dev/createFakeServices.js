@@ -48,7 +48,7 @@ export const createFakeServices = ({ sqlite3, ...initialState } = {}) => {
   const errorLog = createErrorLogService({ clock, keyValueStore });
   const network = createFakeNetworkService(initialState.isOnline);
   const permissions = createFakePermissionsService(initialState.permissions);
-  const location = createFakeLocationService({ clock, permissions });
+  const location = createFakeLocationService({ appState, clock, permissions });
   const mapTiles = createFakeMapTilesService();
   const packs = createFakePacksService({ network });
   const photos = createFakePhotosService();
@@ -91,7 +91,7 @@ export const createFakeServices = ({ sqlite3, ...initialState } = {}) => {
     speechRecognition: createFakeSpeechRecognitionService({ callState, network, permissions }),
     textRecognition: createFakeTextRecognitionService({ photos }),
     torch,
-    tracking: createFakeTrackingService({ appState, location, permissions }),
+    tracking: createFakeTrackingService({ appState, errorLog, location, permissions }),
     uuid: createFakeUuidService(),
   };
 };

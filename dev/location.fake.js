@@ -3,12 +3,16 @@ import { createEmitter } from './createEmitter';
 const PRECISE_ACCURACY_METERS = 8;
 const APPROXIMATE_ACCURACY_METERS = 2000;
 
-export const createFakeLocationService = ({ clock, permissions }) => {
+export const createFakeLocationService = ({ appState, clock, permissions }) => {
   const positionEmitter = createEmitter();
   let livePosition = null;
   let lastKnownPosition = null;
   let isEnabled = true;
   let isHanging = false;
+  let isForeground = true;
+  appState.subscribe((value) => {
+    isForeground = value;
+  });
 
   const addTimestamp = (position) => ({ timestamp: clock.getCurrentTime(), ...position });
 
@@ -35,7 +39,8 @@ export const createFakeLocationService = ({ clock, permissions }) => {
       const permission = await requirePermission();
       return isEnabled && lastKnownPosition ? addAccuracy(lastKnownPosition, permission) : null;
     },
-    watchPosition: (onPosition, onError) => {
+    /** Like the adapter, it delivers nothing in the background. Only the tracking fake passes `runsInBackground`. */
+    watchPosition: (onPosition, onError, { runsInBackground = false } = {}) => {
       let isSubscribed = true;
       let unsubscribe = null;
 
@@ -45,6 +50,7 @@ export const createFakeLocationService = ({ clock, permissions }) => {
         if (!isEnabled) throw new Error('Location services are disabled');
         if (!isSubscribed) return;
         const deliverPosition = () => {
+          if (!isForeground && !runsInBackground) return;
           if (isEnabled && !isHanging && livePosition) onPosition(addAccuracy(addTimestamp(livePosition), permission));
         };
         unsubscribe = positionEmitter.subscribe(deliverPosition);

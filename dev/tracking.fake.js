@@ -1,5 +1,5 @@
 /** While updates run, each position of the `location` fake reaches the task, as does each batch passed to `deliverFixes`. */
-export const createFakeTrackingService = ({ appState, location, permissions }) => {
+export const createFakeTrackingService = ({ appState, errorLog, location, permissions }) => {
   let handleFixes = null;
   let stopWatch = null;
   let isForeground = true;
@@ -16,7 +16,7 @@ export const createFakeTrackingService = ({ appState, location, permissions }) =
     stopWatch = null;
   };
 
-  const logTaskError = (error) => console.error('TaskManager: Task "track-recording" failed:', error);
+  const recordTaskError = (error) => errorLog.recordError('tracking.receiveFixes', error);
 
   return {
     defineTask: (handler) => {
@@ -26,7 +26,7 @@ export const createFakeTrackingService = ({ appState, location, permissions }) =
       if (!(await location.isEnabled())) throw new Error('Location services are disabled');
       if (!(await permissions.getPermission('location')).isGranted) throw new Error('Not authorized to use location services');
       if (!isForeground) throw new Error('A foreground service cannot be started in the background');
-      stopWatch ??= location.watchPosition((position) => deliverFixes([position]).catch(logTaskError), logTaskError);
+      stopWatch ??= location.watchPosition((position) => deliverFixes([position]), recordTaskError, { runsInBackground: true });
     },
     stopUpdates,
 

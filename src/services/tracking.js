@@ -33,10 +33,8 @@ export const createTrackingService = ({ errorLog }) => {
   let handleFixes = null;
   let platformSubscription = null;
 
-  const deliverFixes = (fixes) => handleFixes(fixes).catch((error) => errorLog.recordError('tracking.deliverFixes', error));
-
   /** Network fixes between the GPS ones would add false distance. */
-  const deliverPlatformFix = ({ provider, ...fix }) => provider === 'gps' && deliverFixes([fix]);
+  const deliverPlatformFix = ({ provider, ...fix }) => provider === 'gps' && handleFixes([fix]);
 
   const replacePlatformSubscription = (subscription) => {
     platformSubscription?.remove();
@@ -49,7 +47,7 @@ export const createTrackingService = ({ errorLog }) => {
       handleFixes = handler;
       defineTask(TASK_NAME, async ({ data, error }) => {
         if (error) errorLog.recordError('tracking.receiveFixes', error);
-        else await deliverFixes(data.locations.map(convertFix));
+        else await handleFixes(data.locations.map(convertFix));
       });
     },
 
