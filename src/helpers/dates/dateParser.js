@@ -4,6 +4,7 @@ import { endOfMonth } from 'date-fns/endOfMonth';
 import { getDaysInMonth } from 'date-fns/getDaysInMonth';
 import { isExists } from 'date-fns/isExists';
 import { parseISO } from 'date-fns/parseISO';
+import { listMatches } from '../text/listMatches';
 import { getCalendarDate } from './calendarDate';
 import { DATE_FORMATS } from './dateFormats';
 import { KEYWORDS, MONTH_NAMES } from './labelVocabulary';
@@ -60,7 +61,7 @@ const matchFormats = (text, currentDate) => {
   const readings = [];
   let remainingText = normalizeText(text);
   for (const { patterns, confidence } of DATE_FORMATS) {
-    for (const { 0: matchedText, index, groups } of patterns.flatMap((pattern) => [...remainingText.matchAll(pattern)])) {
+    for (const { 0: matchedText, index, groups } of patterns.flatMap((pattern) => listMatches(remainingText, pattern))) {
       readings.push({ date: resolveDate(groups, parseISO(currentDate)), hasYear: Boolean(groups.year), confidence, index });
       remainingText = remainingText.slice(0, index) + '#'.repeat(matchedText.length) + remainingText.slice(index + matchedText.length);
     }

@@ -1,3 +1,4 @@
+import { listMatches } from '../text/listMatches';
 import { foldText, TOKEN_PATTERN } from './tokenizer';
 
 /** In characters. A longer first sentence is kept whole. */
@@ -9,7 +10,7 @@ const SENTENCE_PATTERN = /\S.*?(?:[.!?](?=\s)|$)/gm;
 export const highlightText = (text, matchedWords) => {
   const segments = [];
   let offset = 0;
-  for (const { 0: word, index } of text.matchAll(TOKEN_PATTERN)) {
+  for (const { 0: word, index } of listMatches(text, TOKEN_PATTERN)) {
     if (!matchedWords.includes(foldText(word))) continue;
     segments.push({ text: text.slice(offset, index), isMatch: false }, { text: word, isMatch: true });
     offset = index + word.length;
