@@ -44,22 +44,30 @@ const deviceLibraries = {
 
 const MISSING_IN_HERMES = 'Hermes does not implement this API.';
 
-const SET_METHODS = ['union', 'intersection', 'symmetricDifference', 'isSubsetOf', 'isSupersetOf', 'isDisjointFrom'];
-
 const propertiesMissingInHermes = [
   { property: 'toSorted' },
-  ...SET_METHODS.map((property) => ({ property })),
   { object: 'Object', property: 'groupBy' },
   { object: 'Map', property: 'groupBy' },
   { object: 'Array', property: 'fromAsync' },
-  ...['PluralRules', 'RelativeTimeFormat', 'ListFormat', 'Segmenter', 'DisplayNames'].map((property) => ({ object: 'Intl', property })),
+  ...['PluralRules', 'RelativeTimeFormat', 'ListFormat', 'Segmenter', 'DisplayNames', 'Locale'].map((property) => ({
+    object: 'Intl',
+    property,
+  })),
 ].map((restriction) => ({ ...restriction, message: MISSING_IN_HERMES }));
 
-/** Set's `difference`, which is also a field of the content, and a method chained to a built-in iterator. */
-const syntaxMissingInHermes = [
-  'CallExpression[callee.property.name="difference"]',
-  'MemberExpression[object.callee.property.name=/^(keys|values|entries|matchAll)$/][object.callee.object.name!="Object"][property.name=/^(drop|every|filter|find|flatMap|forEach|map|reduce|some|take|toArray)$/]',
-].map((selector) => ({ selector, message: MISSING_IN_HERMES }));
+const propertiesDifferentOnPhones = [
+  { property: 'matchAll', message: 'On Hermes, matchAll drops named groups. Use listMatches.' },
+  { property: 'throwIfAborted', message: "React Native's AbortSignal has only `aborted`." },
+];
+
+const ITERATOR_HELPER_SELECTOR =
+  'MemberExpression[object.callee.property.name=/^(keys|values|entries|matchAll)$/][object.callee.object.name!="Object"][property.name=/^(drop|every|filter|find|flatMap|forEach|map|reduce|some|take|toArray)$/]';
+
+const syntaxThatDropsErrors = [
+  'CatchClause[param=null]',
+  'CallExpression[callee.property.name="catch"] > :function[params.length=0]',
+  'CallExpression[callee.property.name="then"] > :function:nth-child(2)[params.length=0]',
+].map((selector) => ({ selector, message: 'Pass the error to errorLog.recordError, or rethrow it.' }));
 
 module.exports = defineConfig([
   globalIgnores(['android', 'ios', 'build', '**/.expo', 'dev/public']),
@@ -69,13 +77,15 @@ module.exports = defineConfig([
     ignores: TEST_FILES,
     rules: {
       'import/no-restricted-paths': ['error', { zones: importZones }],
+      'no-console': 'error',
       'no-restricted-globals': [
         'error',
         { name: 'crypto', message: MISSING_IN_HERMES },
         { name: '__DEV__', message: 'Development stand-ins belong in dev/.' },
       ],
-      'no-restricted-properties': ['error', ...propertiesMissingInHermes],
-      'no-restricted-syntax': ['error', ...syntaxMissingInHermes],
+      'no-restricted-properties': ['error', ...propertiesMissingInHermes, ...propertiesDifferentOnPhones],
+      'no-restricted-syntax': ['error', { selector: ITERATOR_HELPER_SELECTOR, message: MISSING_IN_HERMES }, ...syntaxThatDropsErrors],
+      'no-unused-vars': ['error', { args: 'after-used', caughtErrors: 'all', ignoreRestSiblings: true }],
     },
   },
   {

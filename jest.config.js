@@ -4,7 +4,12 @@ const { transform, transformIgnorePatterns } = require('jest-expo/jest-preset');
 process.env.TZ = 'Europe/Madrid';
 
 /** Tests in these directories import no React Native, so they skip its slow setup. */
-const LOGIC_DIRECTORIES = ['plugins', 'scripts', 'src/config', 'src/db', 'src/helpers', 'src/i18n'];
+const TOOLING_DIRECTORIES = ['plugins', 'scripts'];
+const LOGIC_DIRECTORIES = ['src/config', 'src/db', 'src/helpers', 'src/i18n', 'test/hermes'];
+
+const HERMES_SETUP_PATH = './test/hermes/emulateDifferences.js';
+
+const listTestGlobs = (directories) => directories.map((directory) => `<rootDir>/${directory}/**/*.test.js`);
 
 const SOURCE_FILE_PATTERN = '\\.[jt]sx?$';
 
@@ -40,14 +45,18 @@ module.exports = {
   testSequencer: './test/sequencer.js',
   testTimeout: 60000,
   projects: [
-    { ...sharedConfig, testMatch: LOGIC_DIRECTORIES.map((directory) => `<rootDir>/${directory}/**/*.test.js`) },
+    { ...sharedConfig, testMatch: listTestGlobs(TOOLING_DIRECTORIES) },
+    { ...sharedConfig, testMatch: listTestGlobs(LOGIC_DIRECTORIES), setupFiles: [HERMES_SETUP_PATH] },
     {
       ...sharedConfig,
       preset: 'jest-expo',
       resolver: 'react-native-worklets/jest/resolver.js',
-      setupFiles: ['react-native-gesture-handler/jestSetup'],
+      setupFiles: [HERMES_SETUP_PATH, 'react-native-gesture-handler/jestSetup'],
       setupFilesAfterEnv: ['./test/setup.js'],
-      testPathIgnorePatterns: ['/node_modules/', ...LOGIC_DIRECTORIES.map((directory) => `<rootDir>/${directory}/`)],
+      testPathIgnorePatterns: [
+        '/node_modules/',
+        ...[...TOOLING_DIRECTORIES, ...LOGIC_DIRECTORIES].map((directory) => `<rootDir>/${directory}/`),
+      ],
     },
   ],
 };

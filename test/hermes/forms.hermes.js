@@ -1,0 +1,149 @@
+import { createFixes, interpolateRoute } from '../../dev/simulatedWalk';
+import { RECOGNITION_DURATION_MS } from '../../dev/textRecognition.fake';
+import { KILOMETER_ROUTE } from '../utils/trackRoutes';
+import { advanceTime, closeApp, fillFields, launchApp, pressControls } from './appDriver';
+import { getScreenText } from './nativeViews';
+
+let app;
+
+const selectRows = (tableName) => app.database.runQuery((connection) => connection.getAllAsync(`SELECT * FROM ${tableName}`));
+
+const submitForm = async (textsByLabel) => {
+  await fillFields(textsByLabel);
+  await pressControls('Guardar');
+};
+
+beforeEach(async () => {
+  app = await launchApp({ entitlement: 'paid', permissions: { camera: 'granted', location: 'granted' } });
+});
+
+afterEach(closeApp);
+
+describe('pantry', () => {
+  beforeEach(() => pressControls('Prepárate', 'Despensa'));
+
+  const addItem = async () => {
+    await pressControls('Añadir a mano');
+    await submitForm({ Nombre: 'Atún', 'Fecha de caducidad': '12/03/2028', Cantidad: '6', Unidad: 'latas' });
+  };
+
+  test('saves an item with a typed date', async () => {
+    await addItem();
+
+    expect(await selectRows('pantry_items')).toMatchObject([{ name: 'Atún', expires: '2028-03-12', qty: 6, unit: 'latas' }]);
+  });
+
+  test('edits a saved item', async () => {
+    await addItem();
+
+    await pressControls(/^Atún/);
+    await submitForm({ Nombre: 'Bonito' });
+
+    expect(await selectRows('pantry_items')).toMatchObject([{ name: 'Bonito', expires: '2028-03-12' }]);
+  });
+
+  test('saves an item with a scanned date', async () => {
+    app.services.camera.setLabelText('CAD 08/2028');
+
+    await pressControls('Escanear fecha', 'Leer fecha');
+    await advanceTime(RECOGNITION_DURATION_MS);
+    await pressControls('Usar esta fecha');
+    await submitForm({ Nombre: 'Arroz' });
+
+    expect(await selectRows('pantry_items')).toMatchObject([{ name: 'Arroz', expires: '2028-08-31', added_via: 'scan' }]);
+  });
+
+  test('shows the error of an impossible date', async () => {
+    await pressControls('Añadir a mano');
+    await submitForm({ Nombre: 'Atún', 'Fecha de caducidad': '31/02/2028' });
+
+    expect(getScreenText()).toContain('Revisa la fecha');
+  });
+});
+
+test('saves a kit from a template', async () => {
+  await pressControls('Prepárate', 'Kits y mochilas', /72 horas/, '3', 'Guardar');
+
+  expect(await selectRows('kit_lists')).toMatchObject([{ type: 'kit72h' }]);
+});
+
+describe('empty kit', () => {
+  beforeEach(async () => {
+    await pressControls('Prepárate', 'Kits y mochilas', 'Lista vacía');
+    await submitForm({ Nombre: 'Oficina' });
+  });
+
+  test('saves a list', async () => {
+    expect(await selectRows('kit_lists')).toMatchObject([{ name: 'Oficina' }]);
+  });
+
+  test('renames a list', async () => {
+    await pressControls('Editar lista');
+    await submitForm({ Nombre: 'Trastero' });
+
+    expect(await selectRows('kit_lists')).toMatchObject([{ name: 'Trastero' }]);
+  });
+
+  test('saves an item', async () => {
+    await pressControls('Añadir artículo');
+    await submitForm({ Nombre: 'Pilas', Cantidad: '12', 'Fecha de caducidad': 'junio de 2029' });
+
+    expect(await selectRows('kit_items')).toMatchObject([{ name: 'Pilas', qty: 12, expires: '2029-06-30' }]);
+  });
+});
+
+describe('family', () => {
+  beforeEach(() => pressControls('Familia'));
+
+  const addMedicalCard = async () => {
+    await pressControls('Fichas', 'Crear ficha médica');
+    await submitForm({ 'Nombre y apellidos': 'Carmen Ibáñez', 'Alergias 1': 'penicilina', 'Año de nacimiento': '1941' });
+  };
+
+  test('saves a contact', async () => {
+    await pressControls('Añadir contacto');
+    await submitForm({ Nombre: 'Íñigo', Teléfono: '612 34 56 78' });
+
+    expect(await selectRows('contacts')).toMatchObject([{ name: 'Íñigo', phone: '+34612345678' }]);
+  });
+
+  test('saves a meeting point', async () => {
+    await pressControls('Añadir punto de encuentro');
+    await submitForm({ Lugar: 'La plaza', Coordenadas: '40,41678 -3,70379' });
+
+    expect(await selectRows('meeting_points')).toMatchObject([{ label: 'La plaza', lat: 40.41678, lon: -3.70379 }]);
+  });
+
+  test('saves a medical card', async () => {
+    await addMedicalCard();
+
+    expect(await selectRows('persons')).toMatchObject([{ name: 'Carmen Ibáñez', allergies: '["penicilina"]', birth_year: 1941 }]);
+  });
+
+  test('saves an insurance policy', async () => {
+    await addMedicalCard();
+
+    await pressControls('Añadir seguro');
+    await submitForm({
+      Aseguradora: 'Mutua',
+      'Número de póliza': 'A-17',
+      'Teléfono de asistencia': '900 100 200',
+      'Válido hasta': '31.12.27',
+    });
+
+    expect(await selectRows('insurances')).toMatchObject([{ insurer: 'Mutua', policy_no: 'A-17', expires: '2027-12-31' }]);
+  });
+});
+
+test('saves the name of a recorded track', async () => {
+  await pressControls('Mapa', 'Mis rutas', 'Grabar una ruta');
+  const fixes = createFixes(interpolateRoute(KILOMETER_ROUTE), { startTime: Date.now() });
+  jest.setSystemTime(fixes.at(-1).timestamp);
+  await app.services.tracking.deliverFixes(fixes);
+  await advanceTime(0);
+
+  await pressControls('Terminar la ruta', 'Terminar');
+  await submitForm({ 'Nombre de la ruta': 'Al mirador' });
+
+  expect(await selectRows('tracks')).toMatchObject([{ name: 'Al mirador' }]);
+});
