@@ -7,6 +7,10 @@ export const TIMERS = {
     label: { es: 'Torniquete puesto', en: 'Tourniquet on' },
     startLabel: { es: 'Anotar la hora del torniquete', en: 'Record the tourniquet time' },
   },
+  'second-tourniquet': {
+    label: { es: 'Otro torniquete puesto', en: 'Another tourniquet on' },
+    startLabel: { es: 'Anotar otro torniquete', en: 'Record another tourniquet' },
+  },
   'burn-cooling': {
     label: { es: 'Quemadura bajo el agua', en: 'Burn under water' },
     startLabel: { es: 'Contar 20 minutos', en: 'Time 20 minutes' },
@@ -48,6 +52,15 @@ export const TIMERS = {
     alert: {
       es: 'Han pasado 5 minutos. Si no mejora, usa el segundo autoinyector.',
       en: 'It has been 5 minutes. If they are no better, use the second auto-injector.',
+    },
+  },
+  'second-auto-injector': {
+    label: { es: 'Otra adrenalina inyectada', en: 'More adrenaline injected' },
+    startLabel: { es: 'Anotar otra inyección', en: 'Record another injection' },
+    targetSeconds: 300,
+    alert: {
+      es: 'Han pasado otros 5 minutos. Si no mejora, avisa al {emergencyNumber}.',
+      en: 'It has been 5 more minutes. If they are no better, tell {emergencyNumber}.',
     },
   },
   'blood-sugar': {

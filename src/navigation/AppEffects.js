@@ -1,6 +1,6 @@
 import LoggingBoundary from '../components/LoggingBoundary';
 import { useEntitlementRefresh } from '../hooks/billing/useEntitlementRefresh';
-import { useTimerAlerts } from '../hooks/first-aid/useTimerAlerts';
+import { useTimerAlerts } from '../hooks/incident/useTimerAlerts';
 import { useTorchLifecycle } from '../hooks/tools/useTorchLifecycle';
 import { useRecordingResumption } from '../hooks/tracks/useRecordingResumption';
 import { useStartupTasks } from '../hooks/useStartupTasks';

@@ -3,6 +3,7 @@ import { AGE_GROUPS } from '../../src/content/ageGroups';
 import { SPANISH_PHONE_LINES } from '../../src/content/emergency-call/phoneLines';
 import { ARTICLES, GUIDES } from '../../src/content/guides';
 import { ILLUSTRATIONS } from '../../src/content/illustrations';
+import { CERTAINTIES, ENTRY_KINDS } from '../../src/content/incidentEntries';
 import { SOURCES } from '../../src/content/sources';
 import { TIMERS } from '../../src/content/timers';
 
@@ -34,6 +35,7 @@ const choice = z.strictObject({
   ageGroup: z.enum(AGE_GROUPS).optional(),
   isUrgent: z.literal(true).optional(),
   stopsTimerId: timerId.optional(),
+  records: z.strictObject({ kind: z.enum(Object.keys(ENTRY_KINDS)), certainty: z.enum(CERTAINTIES).optional() }).optional(),
 });
 
 const createLinkSchema = (linkableGuides) =>
@@ -59,6 +61,7 @@ const stepFields = z.strictObject({
   phoneLineIds: z.array(z.enum(['emergency', ...Object.keys(SPANISH_PHONE_LINES)])).optional(),
   leafletUrl: z.string().startsWith('https://cima.aemps.es/cima/').optional(),
   timerId: timerId.optional(),
+  startsTimer: z.literal(true).optional(),
   metronome: z.strictObject({ hasBreaths: z.boolean() }).optional(),
   ageVariants: z.partialRecord(z.enum(['child', 'infant']), z.looseObject({})).optional(),
 });
@@ -80,6 +83,7 @@ const guideFields = z.strictObject({
   whenToCall: createTextSchema(60),
   ifNoAnswer: createTextSchema(60),
   warnings: sentences,
+  isPrivate: z.literal(true).optional(),
   shortcut: z.strictObject({ label: createTextSchema(7), stepId: id }).optional(),
   steps: z.array(z.looseObject({ id })).min(2),
 });

@@ -1,6 +1,6 @@
 import { useAppStore } from '../../context/StoresContext';
 import OpenEventCard from '../blackout/OpenEventCard';
-import TimerList from '../first-aid/TimerList';
+import TimerList from '../incident/TimerList';
 import SectionBoundary from '../SectionBoundary';
 import RecordingIndicator from '../tracks/RecordingIndicator';
 

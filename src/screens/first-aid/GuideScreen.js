@@ -13,6 +13,7 @@ import { useCprExitGuard } from '../../hooks/first-aid/useCprExitGuard';
 import { useCprSession } from '../../hooks/first-aid/useCprSession';
 import { useGuidePlayer } from '../../hooks/first-aid/useGuidePlayer';
 import { useReadAloud } from '../../hooks/first-aid/useReadAloud';
+import { useIncidentRecording } from '../../hooks/incident/useIncidentRecording';
 import { useTranslation } from '../../hooks/useTranslation';
 import { useWakeLock } from '../../hooks/useWakeLock';
 
@@ -27,6 +28,7 @@ const GuideScreen = ({ route }) => {
   const readAloud = useReadAloud(player);
   const cprSession = useCprSession(player);
   const isCompact = height / fontScale < MIN_HEIGHT_FOR_FIXED_CHOICES;
+  useIncidentRecording({ player, readAloud, cprSession });
   useWakeLock();
   useCprExitGuard(cprSession !== null);
 

@@ -205,6 +205,7 @@ export default {
         en: 'Press a new one into the outer thigh, as before. Tell {emergencyNumber} they are no better, even if there is no second one.',
       },
       illustrationId: 'anaphylaxis-second-injector',
+      timerId: 'second-auto-injector',
       durationSeconds: 20,
       nextStepId: 'watch',
       phoneLineIds: ['emergency'],

@@ -253,6 +253,7 @@ export default {
         en: 'First tighten the one that is on. If that fails, leave it and put a second tourniquet closer to the body.',
       },
       illustrationId: 'severe-bleeding-second-tourniquet',
+      timerId: 'second-tourniquet',
       durationSeconds: 15,
       nextStepId: 'monitor-tourniquet',
     },
