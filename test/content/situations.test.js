@@ -18,3 +18,13 @@ test('the deadliest situations are leaves of the first screen', () => {
 
   expect(URGENT_NODES.map((node) => node.target.guideId)).toEqual(expect.arrayContaining(expectedGuideIds));
 });
+
+const findLeaves = (pattern) => leaves.filter((leaf) => pattern.test(leaf.label.en));
+
+test('the only leaf for trouble after eating opens anaphylaxis', () => {
+  expect(findLeaves(/\beating|after a food/i).map((leaf) => leaf.target)).toEqual([{ guideId: 'anaphylaxis' }]);
+});
+
+test('the leaf for a fallen power line opens the step that covers a car', () => {
+  expect(findLeaves(/power line/).map((leaf) => leaf.target)).toEqual([{ guideId: 'electric-shock', stepId: 'move-away' }]);
+});

@@ -16,10 +16,10 @@ export default {
     {
       id: 'carbon-monoxide',
       isLifeSafety: true,
-      title: { es: 'Generador y brasas, nunca dentro', en: 'No generator or charcoal indoors' },
+      title: { es: 'Generador, brasas y hornillo de camping, nunca dentro', en: 'No generator, charcoal or camping stove indoors' },
       description: {
-        es: 'Su gas no huele y mata. Ni en garaje ni en sótano: fuera, a 6 metros o más de los edificios.',
-        en: 'Their gas has no smell and kills. Not in a garage or cellar either: outside, 6 metres or more from any building.',
+        es: 'Su gas no huele y mata, también en garaje o sótano. El generador, a 6 metros o más de los edificios. Con una estufa de butano, ventila y apágala para dormir.',
+        en: 'Their gas has no smell and kills, in a garage or cellar too. Keep a generator 6 metres or more from any building. With a butane heater, let air in and turn it off to sleep.',
       },
       links: [{ label: { es: 'Monóxido de carbono', en: 'Carbon monoxide' }, target: { guideId: 'carbon-monoxide' } }],
     },

@@ -12,7 +12,10 @@ export const DANGER_NODE = {
       target: { guideId: 'tsunami' },
     },
     { label: { es: 'Hay una nube tóxica', en: 'There is a toxic cloud' }, target: { guideId: 'chemical-incident' } },
-    { label: { es: 'Hay un cable eléctrico caído', en: 'A power line is down' }, target: { guideId: 'storm', stepId: 'fallen-cable' } },
+    {
+      label: { es: 'Hay un cable eléctrico caído', en: 'A power line is down' },
+      target: { guideId: 'electric-shock', stepId: 'move-away' },
+    },
     { label: { es: 'Alguien me ataca o me amenaza', en: 'Someone is attacking or threatening me' }, target: { guideId: 'emergency-call' } },
     {
       label: { es: 'El tiempo es peligroso', en: 'The weather is dangerous' },

@@ -5,10 +5,7 @@ export const ILLNESS_NODE = {
     {
       label: { es: 'Le cuesta respirar', en: 'They struggle to breathe' },
       children: [
-        {
-          label: { es: 'Ha empezado comiendo, o con algo en la boca', en: 'It began while eating, or with something in the mouth' },
-          target: { guideId: 'choking' },
-        },
+        { label: { es: 'Se ha atragantado', en: 'They are choking on something' }, target: { guideId: 'choking' } },
         { label: { es: 'Es un bebé y se ha atragantado', en: 'It is a baby who is choking' }, target: { guideId: 'choking-infant' } },
         {
           label: { es: 'Tras una comida, una picadura o una medicina', en: 'After a food, a sting or a medicine' },

@@ -144,7 +144,7 @@ describe('checklists', () => {
 
   test.each(['Primer día', 'Días siguientes'])('only the unchecked life-safety tasks are on top of "%s"', async (phaseTitle) => {
     await openBlackout();
-    await toggleTask('Generador y brasas, nunca dentro');
+    await toggleTask('Generador, brasas y hornillo de camping, nunca dentro');
     await pressControl('radio', phaseTitle);
 
     expect(getTaskTitles().slice(0, 2)).toEqual([DEVICE_TASK_TITLE, '¿Hay alguien en el ascensor?']);

@@ -70,8 +70,8 @@ export default {
     en: 'Call {emergencyNumber} if they cannot speak, their lips are blue or grey, the skin pulls in between their ribs, they are exhausted, the inhaler does not help or they have no inhaler.',
   },
   ifNoAnswer: {
-    es: 'Que siga usando su inhalador según su plan. Manda a alguien al centro de salud y sigue llamando. Si no puede venir una ambulancia, lleva a la persona a urgencias, sentada.',
-    en: 'Keep them using their inhaler as their plan says. Send someone to a health centre and keep calling. If no ambulance can come, take them to hospital sitting up.',
+    es: 'Que siga su plan o, si no tiene, que repita el inhalador de rescate mientras le falte el aire. Manda a alguien al centro de salud o a la farmacia y sigue llamando. Si no puede venir una ambulancia, lleva a la persona a urgencias, sentada.',
+    en: 'They follow their plan or, with no plan, repeat the reliever inhaler while they are short of breath. Send someone to a health centre or pharmacy and keep calling. If no ambulance can come, take them to hospital sitting up.',
   },
   warnings: [
     {
@@ -102,8 +102,8 @@ export default {
       type: 'action',
       title: { es: 'Ayúdale a usar su inhalador de rescate', en: 'Help them use their reliever inhaler' },
       text: {
-        es: 'Suele ser azul. Agítalo y encájalo en su cámara, si tiene. Que lo use como dice su plan para el asma, respirando despacio.',
-        en: 'It is usually blue. Shake it and fit it to their spacer, if they have one. They use it as their asthma plan says, breathing slowly.',
+        es: 'Suele ser azul. Agítalo y encájalo en su cámara, si tiene; con mascarilla, si es muy pequeño. Pulsa mientras coge aire despacio. Sigue su plan para el asma. Sin plan, deja que respire y repite hasta que mejore.',
+        en: 'It is usually blue. Shake it and fit any spacer, with a mask for a small child. Press as they breathe in slowly. Follow their asthma plan. With no plan, let them breathe, and repeat until it eases.',
       },
       illustrationId: 'asthma-use-inhaler',
       durationSeconds: 15,
@@ -143,8 +143,8 @@ export default {
       type: 'continuous',
       title: { es: 'Si tiene inhalador de rescate, que lo use ya', en: 'If they have a reliever inhaler, use it now' },
       text: {
-        es: 'Suele ser azul. Que lo repita según su plan, o como diga el {emergencyNumber}, hasta que llegue la ayuda. Que no se tumbe. Quédate a su lado.',
-        en: 'It is usually blue. They repeat it as their plan or {emergencyNumber} says, until help arrives. Keep them sitting up and stay beside them.',
+        es: 'Suele ser azul. Que siga su plan o lo que diga el {emergencyNumber}. Sin plan, que lo repita mientras le falte el aire. Si nadie contesta, llévale ya a urgencias. Que no se tumbe.',
+        en: 'It is usually blue. They follow their plan or what {emergencyNumber} says. With no plan, they repeat it while short of breath. If nobody answers, take them to hospital now. Keep them sitting up.',
       },
       illustrationId: 'asthma-use-inhaler',
       leafletUrl: 'https://cima.aemps.es/cima/publico/home.html',

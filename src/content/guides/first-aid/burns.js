@@ -109,8 +109,8 @@ export default {
       type: 'action',
       title: { es: 'Pon la quemadura bajo el grifo', en: 'Put the burn under running water' },
       text: {
-        es: 'Agua fresca, 20 minutos, sin hielo. Pero antes: si arde su ropa, que ruede por el suelo. Si hay corriente, córtala. Si es un polvo químico, cepíllalo.',
-        en: 'Cool water, 20 minutes, no ice. But first: if their clothes are alight, have them roll on the ground. Cut any electric power. Brush off any chemical powder.',
+        es: 'Agua fresca, 20 minutos, sin hielo. Pero antes: si arde su ropa, que ruede por el suelo. Si hay electricidad, córtala sin tocarle. Si es un polvo químico, cepíllalo.',
+        en: 'Cool water, 20 minutes, no ice. But first: if their clothes are alight, have them roll on the ground. Cut any electricity without touching them. Brush off any chemical powder.',
       },
       illustrationId: 'burns-cool',
       timerId: 'burn-cooling',

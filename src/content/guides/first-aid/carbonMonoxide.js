@@ -1,4 +1,5 @@
 import { START_CPR_LINK } from './shared-steps/deteriorationChoices';
+import { FUEL_SAFETY_STEP } from './shared-steps/fuelSafetyStep';
 
 export default {
   id: 'carbon-monoxide',
@@ -62,10 +63,10 @@ export default {
       'detector beeping',
     ],
   },
-  sources: ['cdc'],
+  sources: ['cdc', 'nhs', 'fire-services'],
   whenToCall: {
-    es: 'Llama al {emergencyNumber} desde fuera si alguien tiene dolor de cabeza, mareo, náuseas o confusión cerca de un brasero, estufa, caldera, generador o motor. Sospecha más si les pasa a varias personas a la vez.',
-    en: 'Call {emergencyNumber} from outside if anyone has a headache, dizziness, nausea or confusion near a brazier, heater, boiler, generator or engine. Suspect it all the more if several people fall ill together.',
+    es: 'Llama al {emergencyNumber} desde fuera si alguien tiene dolor de cabeza, mareo, náuseas o confusión cerca de un brasero, estufa, hornillo, caldera, generador o motor. Sospecha más si les pasa a varias personas a la vez.',
+    en: 'Call {emergencyNumber} from outside if anyone has a headache, dizziness, nausea or confusion near a brazier, heater, stove, boiler, generator or engine. Suspect it all the more if several people fall ill together.',
   },
   ifNoAnswer: {
     es: 'Quedaos al aire libre. Pide a un vecino que avise a los bomberos o a la policía y sigue llamando. Si no puede venir una ambulancia, que os lleve a urgencias alguien que no haya respirado el gas.',
@@ -83,8 +84,8 @@ export default {
       en: 'Do not trust a finger oxygen meter: it can read normal in someone who is poisoned.',
     },
     {
-      es: 'No uses generadores, motores ni carbón dentro de casa o del garaje, ni con la ventana abierta.',
-      en: 'Do not use generators, engines or charcoal indoors or in a garage, even with a window open.',
+      es: 'No uses generadores, motores, carbón ni hornillos de camping dentro de casa o del garaje, ni con la ventana abierta.',
+      en: 'Do not use generators, engines, charcoal or camping stoves indoors or in a garage, even with a window open.',
     },
   ],
   steps: [
@@ -160,16 +161,6 @@ export default {
         },
       ],
     },
-    {
-      id: 'prevent',
-      type: 'action',
-      title: { es: 'Usa generadores y carbón solo al aire libre', en: 'Use generators and charcoal outdoors only' },
-      text: {
-        es: 'Para que no se repita, pon el generador a 6 metros o más de cualquier edificio. Nunca dentro, ni con la ventana abierta.',
-        en: 'To stop it happening again, keep a generator at least 6 metres from any building. Never indoors, even with a window open.',
-      },
-      illustrationId: 'carbon-monoxide-generator-outdoors',
-      relatedGuideIds: ['blackout'],
-    },
+    { ...FUEL_SAFETY_STEP, id: 'prevent', relatedGuideIds: ['blackout'] },
   ],
 };

@@ -161,8 +161,8 @@ export default {
       type: 'continuous',
       title: { es: 'Túmbale boca arriba y empuja su mandíbula hacia delante', en: 'Lay them face up and push the jaw forward' },
       text: {
-        es: 'Pon los dedos tras la mandíbula, bajo las orejas, y no sueltes. Deja la herida al aire y avisa al {emergencyNumber}. Si no respira normal, empieza la reanimación.',
-        en: 'Put your fingers behind the jaw, below the ears, and do not let go. Leave the wound open and tell {emergencyNumber}. If breathing is not normal, start CPR.',
+        es: 'Pon los dedos tras la mandíbula, bajo las orejas, y no sueltes. Si ronca o no entra el aire, sube su barbilla e inclina la cabeza lo justo. Deja la herida al aire y avisa al {emergencyNumber}.',
+        en: 'Put your fingers behind the jaw, below the ears, and hold it. If they snore or no air gets in, lift the chin and tilt the head just enough. Leave the wound open and tell {emergencyNumber}.',
       },
       illustrationId: 'spine-injury-lift-jaw',
       choices: [ABNORMAL_BREATHING_CHOICE, AIRWAY_FLUID_CHOICE],

@@ -125,8 +125,8 @@ export default {
       type: 'action',
       title: { es: 'Si vas a pie, aléjate más de 10 metros', en: 'If on foot, get more than 10 metres away' },
       text: {
-        es: 'El suelo puede tener corriente: arrastra los pies juntos, a pasitos. Si estás en un coche, quédate dentro salvo que arda.',
-        en: 'The ground may be live: shuffle in small steps with your feet together. If you are in a car, stay inside unless it is on fire.',
+        es: 'Si estás en un coche, quédate dentro. Solo si arde, salta sin tocar a la vez el coche y el suelo. El suelo puede tener corriente: aléjate arrastrando los pies juntos, a pasitos.',
+        en: 'If you are in a car, stay inside. Only if it is on fire, jump clear without touching the car and the ground together. The ground may be live: shuffle away with your feet together.',
       },
       illustrationId: 'electric-shock-move-away',
       durationSeconds: 15,

@@ -57,10 +57,10 @@ export default {
       'legs giving way',
     ],
   },
-  sources: ['erc-2021', 'red-cross', 'st-john'],
+  sources: ['erc-2021', 'red-cross', 'st-john', 'nhs'],
   whenToCall: {
-    es: 'Llama al {emergencyNumber} si no responde: un simple desmayo pasa en menos de un minuto. Aunque despierte, llama si estaba haciendo ejercicio, tiene dolor de pecho o palpitaciones, se ha hecho daño, está embarazada o es una persona mayor.',
-    en: 'Call {emergencyNumber} if they do not respond: a simple faint passes within a minute. Even if they wake, call if they were exercising, have chest pain or palpitations, are injured, are pregnant or are an older person.',
+    es: 'Llama al {emergencyNumber} si no responde. Aunque despierte, llama si tiene ahogo, palpitaciones, dolor de pecho, dolor fuerte de tripa o de cabeza, o heces negras. También si se desmayó haciendo ejercicio o estando tumbado, se ha hecho daño, padece del corazón, es mayor, es un bebé o puede estar embarazada.',
+    en: 'Call {emergencyNumber} if they do not respond. Even if they wake, call for breathlessness, palpitations, chest pain, severe belly pain or headache, or black stools. Also if they fainted during exercise or while lying down, are injured, have heart disease, are elderly or a baby, or may be pregnant.',
   },
   ifNoAnswer: {
     es: 'Si no despierta, pon a la persona de lado si respira normal; si no respira normal, empieza la reanimación. Manda a alguien a por ayuda y sigue llamando. Si despierta con señales de peligro y no puede venir una ambulancia, llévala a urgencias.',
@@ -114,7 +114,7 @@ export default {
       durationSeconds: 20,
       nextStepId: 'check-signs',
       phoneLineIds: ['emergency'],
-      choices: [{ label: { es: 'Se ha desmayado', en: 'They have fainted' }, stepId: 'check-breathing' }],
+      choices: [{ label: { es: 'Se ha desmayado', en: 'They have fainted' }, stepId: 'call-unresponsive', isUrgent: true }],
     },
     {
       id: 'call-unresponsive',
@@ -145,8 +145,8 @@ export default {
       type: 'action',
       title: { es: 'Levántale las piernas si no se ha hecho daño', en: 'Raise their legs if they are not injured' },
       text: {
-        es: 'Si se ha hecho daño al caer, no muevas a la persona. Si no, túmbala boca arriba. Afloja la ropa apretada y deja que le dé el aire.',
-        en: 'If the fall injured them, do not move them. Otherwise lay them on their back. Loosen tight clothes and give them fresh air.',
+        es: 'Si se ha hecho daño al caer, no le muevas. Si está embarazada, túmbala sobre el lado izquierdo. Si no, boca arriba. Afloja la ropa apretada.',
+        en: 'If the fall injured them, do not move them. If pregnant, lay them on their left side. Otherwise, on their back. Loosen tight clothes.',
       },
       illustrationId: 'fainting-raise-legs',
       durationSeconds: 15,
@@ -157,8 +157,8 @@ export default {
       type: 'question',
       title: { es: '¿Hay alguna señal de peligro?', en: 'Is there any danger sign?' },
       text: {
-        es: 'Le pasó haciendo ejercicio, tiene dolor de pecho o palpitaciones, se ha hecho daño, está embarazada o es mayor.',
-        en: 'It happened during exercise, they have chest pain or palpitations, or they are injured, pregnant or an older person.',
+        es: 'Ahogo, palpitaciones o dolor de pecho. Dolor fuerte de tripa o de cabeza. Heces negras. Se desmayó haciendo ejercicio o estando tumbado. Se ha hecho daño, padece del corazón, es mayor, es un bebé o puede estar embarazada.',
+        en: 'Breathlessness, palpitations or chest pain. Severe belly pain or headache. Black stools. They fainted during exercise or while lying down. They are injured, have heart disease, are elderly or a baby, or may be pregnant.',
       },
       illustrationId: 'fainting-check-signs',
       choices: [

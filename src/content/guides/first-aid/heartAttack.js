@@ -73,8 +73,8 @@ export default {
     },
     { es: 'No le des medicinas para el corazón de otra persona.', en: 'Do not give someone else’s heart medicine.' },
     {
-      es: 'No le des aspirina si tiene alergia, sangra, ha sufrido un golpe fuerte, no está bien despierta o es menor.',
-      en: 'Do not give aspirin if they are allergic, bleeding, badly hurt, not fully awake or under 18.',
+      es: 'No le des aspirina si tiene alergia, se la ha prohibido su médico, sangra, ha sufrido un golpe fuerte, tiene señales de ictus, no está bien despierta o es menor.',
+      en: 'Do not give aspirin if they are allergic, bleeding, badly hurt, not fully awake or under 18, show signs of a stroke, or a doctor has told them not to take it.',
     },
     {
       es: 'No le pidas que tosa para frenar el infarto: no funciona.',
@@ -117,8 +117,8 @@ export default {
         en: 'Ask {emergencyNumber} whether they should chew aspirin',
       },
       text: {
-        es: 'Solo es para adultos bien despiertos, sin alergia a la aspirina ni golpes fuertes. Avisa si sangra, ha sangrado hace poco o toma anticoagulantes.',
-        en: 'It is only for fully awake adults with no aspirin allergy or serious injury. Say if they are bleeding, have bled recently or take blood thinners.',
+        es: 'No se la des si es menor, está adormilado, tiene alergia, toma anticoagulantes, ha sangrado hace poco o ha sufrido un golpe fuerte, ni si dudas. Si no es nada de eso y nadie contesta, que la mastique.',
+        en: 'Do not give it if they are under 18, drowsy, allergic, on blood thinners, have bled recently or are badly hurt, or if you are unsure. If none of that applies and nobody answers, have them chew it.',
       },
       illustrationId: 'heart-attack-aspirin',
       leafletUrl: 'https://cima.aemps.es/cima/dochtml/p/2011/P_2011.html',

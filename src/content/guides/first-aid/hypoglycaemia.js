@@ -91,8 +91,8 @@ export default {
       type: 'action',
       title: { es: 'Dale azúcar ahora', en: 'Give them sugar now' },
       text: {
-        es: 'Usa zumo, un refresco con azúcar, caramelos o glucosa. Nada light. Si dudas de si es una bajada, dáselo igualmente.',
-        en: 'Use juice, a sugary drink, sweets or glucose tablets. No diet drinks. If you are unsure that their sugar is low, give it anyway.',
+        es: 'Un vaso pequeño de zumo o de refresco con azúcar, o 4 cucharaditas de azúcar en agua. También sirven caramelos o glucosa. Nada light. A un bebé o niño pequeño, la mitad, y sin caramelos. Si dudas, dáselo igualmente.',
+        en: 'A small glass of juice or a sugary drink, or 4 teaspoons of sugar in water. Sweets or glucose also work. No diet drinks. For a baby or small child, half, and no sweets. If unsure, give it anyway.',
       },
       illustrationId: 'hypoglycaemia-give-sugar',
       durationSeconds: 15,
@@ -120,8 +120,8 @@ export default {
       type: 'continuous',
       title: { es: 'Dale más azúcar y llama al {emergencyNumber}', en: 'Give more sugar and call {emergencyNumber}' },
       text: {
-        es: 'Di que no mejora con el azúcar. Mientras pueda tragar, repítelo cada 15 minutos.',
-        en: 'Say that sugar has not helped. While they can swallow, repeat it every 15 minutes.',
+        es: 'La misma cantidad que antes. Di que no mejora. Mientras pueda tragar, repítelo cada 15 minutos. Si nadie contesta, llévale a urgencias.',
+        en: 'The same amount as before. Say it has not helped. While they can swallow, repeat it every 15 minutes. If nobody answers, take them to hospital.',
       },
       illustrationId: 'hypoglycaemia-give-sugar',
       phoneLineIds: ['emergency'],

@@ -123,8 +123,8 @@ export default {
       type: 'action',
       title: { es: 'Ponte el chaleco y ve tras el quitamiedos', en: 'Put on your vest and get behind the barrier' },
       text: {
-        es: 'Salid por el lado sin tráfico. Si no hay un lugar seguro fuera, quedaos dentro con el cinturón puesto.',
-        en: 'Get everyone out on the side away from traffic. If there is no safe place outside, stay in with seat belts on.',
+        es: 'Salid por el lado sin tráfico. Si no hay un lugar seguro fuera, o ha caído un cable eléctrico, quedaos dentro con el cinturón puesto.',
+        en: 'Get out on the side away from traffic. If there is nowhere safe outside, or a power line is down, stay inside with seat belts on.',
       },
       illustrationId: 'road-accident-leave-road',
       durationSeconds: 15,

@@ -97,8 +97,8 @@ export default {
       type: 'action',
       title: { es: 'Tumba a la persona boca arriba, si es seguro moverla', en: 'Lay them on their back, if safe to move' },
       text: {
-        es: 'No la muevas si puede tener dañado el cuello o la espalda. Si sangra, sigue apretando. Puedes levantarle las piernas solo si no tiene lesiones.',
-        en: 'Do not move them if their neck or back may be hurt. Keep pressing on any bleeding. You may raise their legs only if they are not injured.',
+        es: 'No la muevas si puede tener dañado el cuello o la espalda. Si está embarazada, túmbala sobre el lado izquierdo. Si sangra, sigue apretando. Levántale las piernas solo si no tiene lesiones.',
+        en: 'Do not move them if their neck or back may be hurt. If pregnant, lay them on their left side. If they are bleeding, keep pressing. Raise their legs only if they are not injured.',
       },
       illustrationId: 'shock-lay-down',
       durationSeconds: 10,

@@ -79,7 +79,10 @@ export default {
       en: 'Do not move the person unless there is danger, they vomit or they need CPR.',
     },
     { es: 'No le pongas un collarín casero.', en: 'Do not put a home-made collar on them.' },
-    { es: 'No le dobles ni le gires el cuello.', en: 'Do not bend or twist their neck.' },
+    {
+      es: 'No le dobles ni le gires el cuello, salvo lo justo para que respire.',
+      en: 'Do not bend or twist their neck any more than they need to breathe.',
+    },
     {
       es: 'No le quites el casco, salvo que haga falta para que respire.',
       en: 'Do not take off their helmet unless that is needed for them to breathe.',
@@ -158,8 +161,8 @@ export default {
       type: 'continuous',
       title: { es: 'Empuja su mandíbula hacia delante y vigila que respire', en: 'Push their jaw forward and watch their breathing' },
       text: {
-        es: 'Pon los dedos tras la mandíbula, bajo las orejas. Empuja hasta que la barbilla sobresalga, sin inclinar la cabeza, y no sueltes. Si no respira normal, empieza la reanimación.',
-        en: 'Put your fingers behind the jaw, below the ears. Push until the chin juts out, without tilting the head, and hold it. If breathing is not normal, start CPR.',
+        es: 'Pon los dedos tras la mandíbula, bajo las orejas. Empuja hasta que la barbilla sobresalga, y no sueltes. Si ronca o no entra el aire, sube su barbilla e inclina la cabeza lo justo: respirar es lo primero.',
+        en: 'Put your fingers behind the jaw, below the ears. Push until the chin juts out, and hold it. If they snore or no air gets in, lift the chin and tilt the head just enough: breathing comes first.',
       },
       illustrationId: 'spine-injury-lift-jaw',
       choices: [ABNORMAL_BREATHING_CHOICE, AIRWAY_FLUID_CHOICE],

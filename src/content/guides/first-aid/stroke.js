@@ -79,8 +79,8 @@ export default {
   },
   sources: ['erc-2025', 'nhs', 'red-cross'],
   whenToCall: {
-    es: 'Llama al {emergencyNumber} ante una sola señal repentina, aunque se le pase: cara torcida, brazo débil, habla rara o pérdida de equilibrio o de visión.',
-    en: 'Call {emergencyNumber} for any one sudden sign, even if it passes: a drooping face, a weak arm, odd speech, or loss of balance or vision.',
+    es: 'Llama al {emergencyNumber} ante una sola señal repentina, aunque se le pase: cara torcida, brazo débil, habla rara, dolor de cabeza muy fuerte o pérdida de equilibrio o de visión.',
+    en: 'Call {emergencyNumber} for any one sudden sign, even if it passes: a drooping face, a weak arm, odd speech, a severe headache, or loss of balance or vision.',
   },
   ifNoAnswer: {
     es: 'Sigue llamando y manda a alguien a buscar ayuda. Anota la hora en que empezó. Solo si no hay forma de conseguir una ambulancia, lleva a la persona al hospital sin esperar, con alguien que vigile su respiración.',
@@ -136,8 +136,8 @@ export default {
       type: 'action',
       title: { es: 'Llama al {emergencyNumber} si ves una sola señal', en: 'Call {emergencyNumber} if you see any one sign' },
       text: {
-        es: 'También si pierde de repente el equilibrio o la vista, o si dudas. Llama aunque se le pase. Di que puede ser un ictus.',
-        en: 'Also if they suddenly lose balance or vision, or if you are unsure. Call even if it passes. Say it may be a stroke.',
+        es: 'Aunque todo eso esté bien, llama si de repente tiene un dolor de cabeza muy fuerte o pierde el equilibrio o la vista. Llama aunque dudes o se le pase. Di que puede ser un ictus.',
+        en: 'Even if all that is normal, call for a sudden severe headache, or a sudden loss of balance or vision. Call even if you are unsure or it passes. Say it may be a stroke.',
       },
       illustrationId: 'call-emergency',
       phoneLineIds: ['emergency'],

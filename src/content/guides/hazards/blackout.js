@@ -1,3 +1,4 @@
+import { FUEL_SAFETY_STEP } from '../first-aid/shared-steps/fuelSafetyStep';
 import { CLOSE_FRIDGE_STEP } from './shared-steps/closeFridgeStep';
 import { FLASHLIGHT_LINK, WHISTLE_LINK } from './shared-steps/toolLinks';
 
@@ -72,7 +73,14 @@ export default {
       es: 'No enciendas un generador en casa, en el sótano ni en el garaje, ni con las ventanas abiertas.',
       en: 'Do not run a generator in the house, cellar or garage, even with the windows open.',
     },
-    { es: 'No quemes carbón ni uses una barbacoa dentro de casa.', en: 'Do not burn charcoal or use a barbecue indoors.' },
+    {
+      es: 'No uses carbón, una barbacoa ni un hornillo de camping dentro de casa.',
+      en: 'Do not use charcoal, a barbecue or a camping stove indoors.',
+    },
+    {
+      es: 'No uses una estufa de butano sin ventilar, ni duermas con ella encendida.',
+      en: 'Do not use a butane heater without fresh air, or sleep with it on.',
+    },
     { es: 'No te alumbres con velas. Pueden causar un incendio.', en: 'Do not use candles for light. They can start a fire.' },
     {
       es: 'No fuerces las puertas de un ascensor ni intentes salir o sacar a nadie.',
@@ -186,14 +194,8 @@ export default {
       ],
     },
     {
+      ...FUEL_SAFETY_STEP,
       id: 'generator',
-      type: 'action',
-      title: { es: 'Usa generadores y carbón solo al aire libre', en: 'Use generators and charcoal outdoors only' },
-      text: {
-        es: 'A 6 metros o más de cualquier edificio. Su gas no huele y mata, aunque abras las ventanas.',
-        en: 'Keep them at least 6 metres from any building. Their gas has no smell and kills, even with the windows open.',
-      },
-      illustrationId: 'carbon-monoxide-generator-outdoors',
       durationSeconds: 5,
       nextStepId: 'battery',
       choices: [

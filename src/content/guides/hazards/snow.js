@@ -73,10 +73,10 @@ export default {
       en: 'Do not run the engine with the exhaust blocked or while you sleep.',
     },
     {
-      es: 'No uses barbacoas, carbón ni generadores dentro de casa, ni con la ventana abierta.',
-      en: 'Do not use barbecues, charcoal or generators indoors, even with a window open.',
+      es: 'No uses barbacoas, carbón, hornillos de camping ni generadores dentro de casa, ni con la ventana abierta.',
+      en: 'Do not use barbecues, charcoal, camping stoves or generators indoors, even with a window open.',
     },
-    { es: 'No duermas con una estufa de llama encendida.', en: 'Do not sleep with a flame heater on.' },
+    { es: 'No duermas con una estufa de butano ni otra llama encendida.', en: 'Do not sleep with a butane heater or any other flame on.' },
     { es: 'No bebas alcohol para entrar en calor ni frotes la piel helada.', en: 'Do not drink alcohol to warm up or rub frozen skin.' },
   ],
   steps: [

@@ -162,10 +162,10 @@ export default {
     {
       id: 'fallen-cable',
       type: 'continuous',
-      title: { es: 'Aléjate de los cables caídos', en: 'Keep away from fallen cables' },
+      title: { es: 'Si vas a pie, aléjate de los cables caídos', en: 'If on foot, keep away from fallen cables' },
       text: {
-        es: 'Si ves uno, quédate a más de 10 metros, no pises los charcos y llama al {emergencyNumber}.',
-        en: 'If you see one, stay more than 10 metres away, keep out of puddles and call {emergencyNumber}.',
+        es: 'Si ves uno, quédate a más de 10 metros, no pises los charcos y llama al {emergencyNumber}. Si estás en un coche, quédate dentro.',
+        en: 'If you see one, stay more than 10 metres away, keep out of puddles and call {emergencyNumber}. If you are in a car, stay inside.',
       },
       illustrationId: 'storm-fallen-cable',
       phoneLineIds: ['emergency'],
@@ -227,7 +227,10 @@ export default {
         en: 'Park away from trees, cables and riverbeds. Close the windows and touch no metal. Wait 30 minutes after the last thunder.',
       },
       illustrationId: 'storm-stay-in-car',
-      choices: [{ label: { es: 'Hay agua en la carretera', en: 'There is water on the road' }, guideId: 'flood', stepId: 'car' }],
+      choices: [
+        { label: { es: 'Hay agua en la carretera', en: 'There is water on the road' }, guideId: 'flood', stepId: 'car' },
+        { label: { es: 'Ha caído un cable eléctrico', en: 'A power line has come down' }, guideId: 'electric-shock', stepId: 'move-away' },
+      ],
     },
   ],
   before: [
