@@ -1,15 +1,20 @@
-/**
- * Timers that guide steps can show. `startLabel` is the button, `label` names the running timer,
- * and `alert` is shown and spoken once `targetSeconds` have elapsed.
- */
+const SECOND_TOURNIQUET_LABEL = { es: 'Anotar otro torniquete', en: 'Record another tourniquet' };
+const SECOND_INJECTION_LABEL = { es: 'Anotar otra inyección', en: 'Record another injection' };
+
+/** The entries of an incident that show a stopwatch. docs/incident.md describes the fields. */
 export const TIMERS = {
   tourniquet: {
     label: { es: 'Torniquete puesto', en: 'Tourniquet on' },
     startLabel: { es: 'Anotar la hora del torniquete', en: 'Record the tourniquet time' },
+    repeatLabel: SECOND_TOURNIQUET_LABEL,
+    repeatKind: 'second-tourniquet',
+    isPersistent: true,
   },
   'second-tourniquet': {
     label: { es: 'Otro torniquete puesto', en: 'Another tourniquet on' },
-    startLabel: { es: 'Anotar otro torniquete', en: 'Record another tourniquet' },
+    startLabel: SECOND_TOURNIQUET_LABEL,
+    repeatLabel: SECOND_TOURNIQUET_LABEL,
+    isPersistent: true,
   },
   'burn-cooling': {
     label: { es: 'Quemadura bajo el agua', en: 'Burn under water' },
@@ -20,6 +25,7 @@ export const TIMERS = {
   seizure: {
     label: { es: 'Convulsión', en: 'Seizure' },
     startLabel: { es: 'Contar cuánto dura', en: 'Time the seizure' },
+    repeatLabel: { es: 'Ha empezado otra convulsión', en: 'Another seizure has begun' },
     targetSeconds: 300,
     alert: {
       es: 'Han pasado 5 minutos. Si sigue convulsionando, llama al {emergencyNumber}.',
@@ -27,8 +33,9 @@ export const TIMERS = {
     },
   },
   'stroke-onset': {
-    label: { es: 'Señales de ictus vistas', en: 'Stroke signs seen' },
+    label: { es: 'Inicio de las señales de ictus', en: 'Stroke signs began' },
     startLabel: { es: 'Acaba de empezar: anotar la hora', en: 'It just began: record the time' },
+    isInstant: true,
   },
   'heatstroke-cooling': {
     label: { es: 'Enfriando el cuerpo', en: 'Cooling the body' },
@@ -46,8 +53,11 @@ export const TIMERS = {
     },
   },
   'auto-injector': {
-    label: { es: 'Autoinyector puesto', en: 'Auto-injector given' },
+    label: { es: 'Adrenalina inyectada', en: 'Adrenaline injected' },
     startLabel: { es: 'Anotar la hora de la inyección', en: 'Record the injection time' },
+    repeatLabel: SECOND_INJECTION_LABEL,
+    repeatKind: 'second-auto-injector',
+    isInstant: true,
     targetSeconds: 300,
     alert: {
       es: 'Han pasado 5 minutos. Si no mejora, usa el segundo autoinyector.',
@@ -56,7 +66,9 @@ export const TIMERS = {
   },
   'second-auto-injector': {
     label: { es: 'Otra adrenalina inyectada', en: 'More adrenaline injected' },
-    startLabel: { es: 'Anotar otra inyección', en: 'Record another injection' },
+    startLabel: SECOND_INJECTION_LABEL,
+    repeatLabel: SECOND_INJECTION_LABEL,
+    isInstant: true,
     targetSeconds: 300,
     alert: {
       es: 'Han pasado otros 5 minutos. Si no mejora, avisa al {emergencyNumber}.',
@@ -66,6 +78,8 @@ export const TIMERS = {
   'blood-sugar': {
     label: { es: 'Azúcar tomado', en: 'Sugar taken' },
     startLabel: { es: 'Contar 15 minutos', en: 'Time 15 minutes' },
+    repeatLabel: { es: 'Ha tomado más azúcar', en: 'They have had more sugar' },
+    isInstant: true,
     targetSeconds: 900,
     alert: { es: 'Han pasado 15 minutos. Comprueba si está mejor.', en: 'It has been 15 minutes. Check whether they are better.' },
   },
@@ -102,9 +116,33 @@ export const TIMERS = {
   'snake-bite': {
     label: { es: 'Mordedura de serpiente', en: 'Snake bite' },
     startLabel: { es: 'Acaba de pasar: anotar la hora', en: 'It just happened: record the time' },
+    isInstant: true,
   },
   birth: {
     label: { es: 'Nacimiento', en: 'Birth' },
     startLabel: { es: 'Anotar la hora del nacimiento', en: 'Record the time of birth' },
+    isInstant: true,
+  },
+  naloxone: {
+    label: { es: 'Naloxona puesta', en: 'Naloxone given' },
+    startLabel: { es: 'Anotar la hora de la naloxona', en: 'Record the naloxone time' },
+    repeatLabel: { es: 'Anotar otra naloxona', en: 'Record more naloxone' },
+    isInstant: true,
+  },
+  glucagon: {
+    label: { es: 'Glucagón puesto', en: 'Glucagon given' },
+    startLabel: { es: 'Anotar la hora del glucagón', en: 'Record the glucagon time' },
+    isInstant: true,
+  },
+  'rescue-medicine': {
+    label: { es: 'Medicina de rescate dada', en: 'Rescue medicine given' },
+    startLabel: { es: 'Anotar la hora de la medicina', en: 'Record the medicine time' },
+    repeatLabel: { es: 'Anotar que se ha repetido', en: 'Record that it was repeated' },
+    isInstant: true,
+  },
+  aspirin: {
+    label: { es: 'Aspirina tomada', en: 'Aspirin taken' },
+    startLabel: { es: 'Anotar la hora de la aspirina', en: 'Record the aspirin time' },
+    isInstant: true,
   },
 };

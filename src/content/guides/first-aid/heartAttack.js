@@ -121,6 +121,7 @@ export default {
         en: 'Do not give it if they are under 18, drowsy, allergic, on blood thinners, have bled recently or are badly hurt, or if you are unsure. If none of that applies and nobody answers, have them chew it.',
       },
       illustrationId: 'heart-attack-aspirin',
+      timerId: 'aspirin',
       leafletUrl: 'https://cima.aemps.es/cima/dochtml/p/2011/P_2011.html',
       durationSeconds: 10,
       nextStepId: 'angina-medicine',

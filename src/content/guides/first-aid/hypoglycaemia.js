@@ -195,6 +195,7 @@ export default {
         en: 'It is their emergency medicine, as an injection or for the nose. Check that it is not insulin. Follow the instructions in its box.',
       },
       illustrationId: 'hypoglycaemia-give-glucagon',
+      timerId: 'glucagon',
       durationSeconds: 20,
       nextStepId: 'watch',
       leafletUrl: 'https://cima.aemps.es/cima/publico/home.html',

@@ -12,6 +12,7 @@ const NALOXONE_FIELDS = {
     en: 'Do not test the spray first. Tilt their head back, put the nozzle in one nostril and press until it clicks.',
   },
   illustrationId: 'opioid-overdose-give-naloxone',
+  timerId: 'naloxone',
   leafletUrl: NALOXONE_LEAFLET_URL,
 };
 

@@ -184,7 +184,7 @@ export default {
       illustrationId: 'seizure-rescue-medicine',
       phoneLineIds: ['emergency'],
       leafletUrl: 'https://cima.aemps.es/cima/publico/home.html',
-      timerId: 'seizure',
+      timerId: 'rescue-medicine',
       choices: [SEIZURE_STOPPED_CHOICE],
     },
     {
