@@ -1,5 +1,13 @@
 import { readdirSync, readFileSync } from 'node:fs';
-import { createIndexSource, ILLUSTRATION_DIRECTORY, INDEX_PATH, listIllustrationIds } from '../../scripts/illustrations/illustrationIndex';
+import {
+  createIndexSource,
+  ILLUSTRATION_DIRECTORY,
+  INDEX_PATH,
+  LAYER_DIRECTORY,
+  listIllustrationIds,
+} from '../../scripts/illustrations/illustrationIndex';
+import { createSceneStills } from '../../scripts/illustrations/sceneStills';
+import { COMPRESSION_SCENES } from '../../src/content/compressionScenes';
 
 const FORBIDDEN_MARKUP = /<(?!\/|(svg|g|path|rect|circle|ellipse|line|polyline|polygon)\b)|\b(style|class|filter|mask)=|NaN|undefined/;
 
@@ -8,6 +16,20 @@ const findIds = (predicate) => illustrations.filter(predicate).map(({ id }) => i
 
 test('the committed index equals the generator output', () => {
   expect(readFileSync(INDEX_PATH, 'utf8')).toBe(createIndexSource());
+});
+
+test.each(createSceneStills())('$filePath equals its flattened layers', ({ filePath, svg }) => {
+  expect(readFileSync(filePath, 'utf8')).toBe(svg);
+});
+
+test('the compression scenes name exactly the layer files', () => {
+  const layerIds = Object.values(COMPRESSION_SCENES).flatMap((scene) => scene.layerIds);
+
+  expect(new Set(layerIds)).toEqual(new Set(listIllustrationIds(LAYER_DIRECTORY)));
+});
+
+test.each(Object.entries(COMPRESSION_SCENES))('the breath phase of %s has an illustration', (_id, { breathsIllustrationId }) => {
+  expect(listIllustrationIds()).toContain(breathsIllustrationId);
 });
 
 test('every illustration is 360 by 240', () => {
