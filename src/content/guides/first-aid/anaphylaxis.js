@@ -4,11 +4,21 @@ const LAY_DOWN_FIELDS = {
   type: 'action',
   title: { es: 'Tumba a la persona con las piernas en alto', en: 'Lay them down with their legs raised' },
   text: {
-    es: 'Si le cuesta respirar, que se siente en el suelo. Si está embarazada, sobre el lado izquierdo. Que no se ponga de pie.',
-    en: 'If breathing is hard, let them sit on the floor. If pregnant, lay them on their left side. Do not let them stand.',
+    es: 'Si le cuesta respirar, que se siente en el suelo. Si está embarazada, sobre el lado izquierdo. Que no se ponga de pie. A un bebé o niño pequeño, sostenlo tumbado.',
+    en: 'If breathing is hard, let them sit on the floor. If pregnant, lay them on their left side. Do not let them stand. Hold a baby or small child flat.',
   },
   illustrationId: 'anaphylaxis-raise-legs',
   durationSeconds: 10,
+  ageVariants: {
+    infant: {
+      title: { es: 'Sostén al bebé tumbado en tus brazos', en: 'Hold the baby flat in your arms' },
+      text: {
+        es: 'No lo pongas derecho ni sobre tu hombro. Si vomita, ponlo de lado.',
+        en: 'Do not hold them upright or over your shoulder. If they vomit, turn them on their side.',
+      },
+      illustrationId: 'anaphylaxis-hold-infant',
+    },
+  },
 };
 
 export default {
@@ -138,10 +148,13 @@ export default {
     {
       id: 'remove-cap',
       type: 'action',
-      title: { es: 'Quita el seguro de su autoinyector de adrenalina', en: 'Pull the safety cap off their adrenaline auto-injector' },
+      title: {
+        es: 'Que no se levante. Destapa su autoinyector de adrenalina',
+        en: 'Do not let them stand. Uncap their adrenaline auto-injector',
+      },
       text: {
-        es: 'Úsalo ya si se le hincha la lengua o la garganta, le pita el pecho, se ahoga o se marea. No toques la punta. Si no tiene autoinyector, llama ya al {emergencyNumber}.',
-        en: 'Use it now if their tongue or throat swells, or they are wheezy, breathless or faint. Do not touch the tip. If they have no auto-injector, call {emergencyNumber} now.',
+        es: 'Si no tiene, llama ya al {emergencyNumber}. Úsalo si se ahoga, se marea o se le hincha la lengua o la garganta. Quita el seguro; si es Anapen, las dos tapas. No toques la punta.',
+        en: 'If there is none, call {emergencyNumber} now. Use it for breathlessness, faintness, or a swollen tongue or throat. Pull off the safety cap; on Anapen, both caps. Do not touch the tip.',
       },
       illustrationId: 'anaphylaxis-remove-cap',
       durationSeconds: 4,
@@ -155,14 +168,16 @@ export default {
       type: 'action',
       title: { es: 'Aprieta la punta contra el lado exterior del muslo', en: 'Press the tip into the outer thigh' },
       text: {
-        es: 'Empuja fuerte hasta el clic y mantenlo 10 segundos. Funciona a través de la ropa. Algunos modelos llevan botón: sigue los dibujos del suyo.',
-        en: 'Push hard until it clicks and hold for 10 seconds. It works through clothes. Some models have a button: follow the pictures on theirs.',
+        es: 'Sujeta su pierna. Empuja fuerte hasta el clic; si es Anapen, pulsa el botón rojo de arriba. Mantenlo 10 segundos. Funciona a través de la ropa.',
+        en: 'Hold the leg still. Push hard until it clicks; on Anapen, press the red button on top. Hold for 10 seconds. It works through clothes.',
       },
       illustrationId: 'anaphylaxis-inject',
       durationSeconds: 12,
       nextStepId: 'call',
       timerId: 'auto-injector',
+      startsTimer: true,
       leafletUrl: 'https://cima.aemps.es/cima/publico/home.html',
+      ageVariants: { infant: { illustrationId: 'anaphylaxis-inject-infant' } },
     },
     {
       id: 'call',
@@ -201,11 +216,12 @@ export default {
       type: 'action',
       title: { es: 'Usa el segundo autoinyector', en: 'Use the second auto-injector' },
       text: {
-        es: 'Pon uno nuevo en el lado exterior del muslo, igual que antes. Avisa al {emergencyNumber} de que no mejora, también si no hay otro.',
-        en: 'Press a new one into the outer thigh, as before. Tell {emergencyNumber} they are no better, even if there is no second one.',
+        es: 'Destápalo y ponlo en el lado exterior del otro muslo, 10 segundos, igual que antes. Avisa al {emergencyNumber} de que no mejora, también si no hay otro.',
+        en: 'Uncap it and hold it in the other outer thigh for 10 seconds, as before. Tell {emergencyNumber} they are no better, even if there is no second one.',
       },
       illustrationId: 'anaphylaxis-second-injector',
       timerId: 'second-auto-injector',
+      startsTimer: true,
       durationSeconds: 20,
       nextStepId: 'watch',
       phoneLineIds: ['emergency'],

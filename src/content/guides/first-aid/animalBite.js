@@ -116,6 +116,7 @@ export default {
       illustrationId: 'animal-bite-wash',
       nextStepId: 'cover',
       timerId: 'bite-wash',
+      startsTimer: true,
       choices: [ANAPHYLAXIS_CHOICE],
     },
     {

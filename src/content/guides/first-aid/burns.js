@@ -114,6 +114,7 @@ export default {
       },
       illustrationId: 'burns-cool',
       timerId: 'burn-cooling',
+      startsTimer: true,
       durationSeconds: 10,
       nextStepId: 'remove-items',
       choices: [
@@ -223,6 +224,7 @@ export default {
       illustrationId: 'burns-rinse-chemical',
       phoneLineIds: ['emergency'],
       timerId: 'burn-cooling',
+      startsTimer: true,
       nextStepId: 'cover',
       choices: [{ label: { es: 'No responde', en: 'They do not respond' }, guideId: 'unresponsive' }],
     },

@@ -145,6 +145,7 @@ export default {
       },
       illustrationId: 'childbirth-dry-baby',
       timerId: 'birth',
+      startsTimer: true,
       durationSeconds: 15,
       nextStepId: 'check-baby',
     },

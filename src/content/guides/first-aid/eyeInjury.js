@@ -107,6 +107,7 @@ export default {
       },
       illustrationId: 'eye-injury-rinse-chemical',
       timerId: 'eye-rinse',
+      startsTimer: true,
       durationSeconds: 15,
       nextStepId: 'keep-rinsing',
     },
@@ -179,6 +180,8 @@ export default {
       relatedGuideIds: ['head-injury'],
       durationSeconds: 15,
       nextStepId: 'see-doctor',
+      timerId: 'cold-pack',
+      startsTimer: true,
     },
     {
       id: 'see-doctor',

@@ -215,6 +215,7 @@ export default {
       },
       illustrationId: 'fractures-sprains-apply-cold',
       timerId: 'cold-pack',
+      startsTimer: true,
       nextStepId: 'rest',
     },
     {

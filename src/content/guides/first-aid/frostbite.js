@@ -126,6 +126,7 @@ export default {
       },
       illustrationId: 'frostbite-soak',
       timerId: 'warm-soak',
+      startsTimer: true,
       nextStepId: 'dress',
     },
     {

@@ -1,6 +1,10 @@
 import { START_CPR_CHOICE } from './shared-steps/deteriorationChoices';
 import { HOLD_HEAD_CHOICE, UNRESPONSIVE_CHOICE } from './shared-steps/referralChoices';
 
+const DANGER_SIGN_CHOICE = { label: { es: 'Sí, o tengo dudas', en: 'Yes, or I am not sure' }, stepId: 'call' };
+
+const NO_DANGER_LABEL = { es: 'Nada de esto', en: 'None of these' };
+
 export default {
   id: 'head-injury',
   category: 'first-aid',
@@ -64,8 +68,8 @@ export default {
   },
   sources: ['erc-2025', 'nhs'],
   whenToCall: {
-    es: 'Llama al {emergencyNumber} si perdió el conocimiento, aunque fuera un momento, o toma anticoagulantes. También si tiene vómitos repetidos, dolor de cabeza que aumenta, confusión, convulsiones, debilidad, pupilas desiguales, líquido por el oído o la nariz, o le cuesta despertarse.',
-    en: 'Call {emergencyNumber} if they were knocked out, even briefly, or take blood thinners. Also for repeated vomiting, a worsening headache, confusion, a seizure, weakness, unequal pupils, fluid from the ear or nose, or if they are hard to wake.',
+    es: 'Llama al {emergencyNumber} si se desmayó, no recuerda, vomita, convulsiona o tiene confusión, sueño, debilidad o dolor de cabeza creciente. Si habla, ve o anda mal, o le sale sangre o líquido del oído. Si cayó desde más de un metro, tomó alcohol o anticoagulantes, es una persona mayor y frágil, o es un bebé con un chichón.',
+    en: 'Call {emergencyNumber} for passing out, memory loss, vomiting, a seizure, confusion, drowsiness, weakness or a worsening headache. For trouble speaking, seeing or walking, or blood or fluid from an ear. If they fell more than a metre, took alcohol or blood thinners, are frail and elderly, or are a baby with a bump.',
   },
   ifNoAnswer: {
     es: 'Manda a alguien a buscar ayuda y sigue llamando. Si hay señales de peligro y no puede venir una ambulancia, lleva a la persona al hospital con el cuello quieto y con alguien que vigile su respiración.',
@@ -85,10 +89,7 @@ export default {
       id: 'stop',
       type: 'action',
       title: { es: 'Haz que pare y descanse', en: 'Make them stop and rest' },
-      text: {
-        es: 'Que deje lo que estaba haciendo y se quede donde está, aunque diga que se encuentra bien.',
-        en: 'Have them stop what they were doing and stay where they are, even if they say they feel fine.',
-      },
+      text: { es: 'Que se quede donde está, aunque parezca estar bien.', en: 'Have them stay where they are, even if they seem fine.' },
       illustrationId: 'head-injury-stop',
       durationSeconds: 3,
       nextStepId: 'check-signs',
@@ -99,16 +100,41 @@ export default {
       type: 'question',
       title: { es: '¿Tiene alguna señal de peligro?', en: 'Are there any danger signs?' },
       text: {
-        es: 'Desmayo, aunque sea breve. Vómitos repetidos. Dolor de cabeza que aumenta. Confusión o mucho sueño. Convulsiones. Debilidad. Pupilas desiguales. Líquido por el oído o la nariz.',
-        en: 'Passing out, even briefly. Repeated vomiting. Worsening headache. Confusion or drowsiness. A seizure. Weakness. Unequal pupils. Fluid from the ear or nose.',
+        es: 'Desmayo, aunque sea breve. No recuerda el golpe. Vómitos. Dolor de cabeza creciente. Confusión o mucho sueño. Convulsiones. Debilidad. Habla, ve o anda mal. Pupilas desiguales. Sangre o líquido del oído. Líquido claro por la nariz.',
+        en: 'Passing out, even briefly. Memory loss. Vomiting. Worsening headache. Confusion or drowsiness. A seizure. Weakness. Trouble speaking, seeing or walking. Unequal pupils. Blood or fluid from an ear. Clear fluid from the nose.',
       },
       illustrationId: 'head-injury-check-signs',
       choices: [
-        { label: { es: 'Sí, o tengo dudas', en: 'Yes, or I am not sure' }, stepId: 'call' },
-        { label: { es: 'Toma anticoagulantes, como Sintrom', en: 'They take blood thinners, such as Sintrom' }, stepId: 'call' },
-        { label: { es: 'Cayó de altura o duele el cuello', en: 'Fall from height, or neck pain' }, guideId: 'spine-injury' },
-        { label: { es: 'Nada de esto', en: 'None of these' }, stepId: 'apply-cold' },
+        DANGER_SIGN_CHOICE,
+        { label: { es: 'Le duele el cuello', en: 'Their neck hurts' }, guideId: 'spine-injury' },
+        { label: NO_DANGER_LABEL, stepId: 'check-risk' },
       ],
+    },
+    {
+      id: 'check-risk',
+      type: 'question',
+      title: { es: '¿Se da alguno de estos casos?', en: 'Does any of these apply?' },
+      text: {
+        es: 'Cayó desde más de un metro o por las escaleras, o fue un accidente de tráfico. Ha tomado alcohol o drogas. Toma anticoagulantes, como Sintrom. Es una persona mayor y frágil.',
+        en: 'They fell more than a metre or down stairs, or it was a road accident. They have had alcohol or drugs. They take blood thinners, such as Sintrom. They are frail and elderly.',
+      },
+      illustrationId: 'head-injury-check-risk',
+      choices: [
+        DANGER_SIGN_CHOICE,
+        { label: { es: 'No, pero es un bebé', en: 'No, but it is a baby' }, stepId: 'check-infant', ageGroup: 'infant' },
+        { label: { es: 'No, y no es un bebé', en: 'No, and it is not a baby' }, stepId: 'apply-cold' },
+      ],
+    },
+    {
+      id: 'check-infant',
+      type: 'question',
+      title: { es: '¿Ves algo de esto en el bebé?', en: 'Do you see any of these in the baby?' },
+      text: {
+        es: 'Un chichón, un moratón o un corte en la cabeza. La parte blanda de la cabeza, abultada. Llora sin consuelo, no quiere comer o no está como siempre.',
+        en: 'A bump, bruise or cut on the head. A bulging soft spot. They cannot be comforted, will not feed or are not their usual self.',
+      },
+      illustrationId: 'head-injury-check-infant',
+      choices: [DANGER_SIGN_CHOICE, { label: NO_DANGER_LABEL, stepId: 'apply-cold' }],
     },
     {
       id: 'apply-cold',
@@ -120,6 +146,7 @@ export default {
       },
       illustrationId: 'head-injury-apply-cold',
       timerId: 'cold-pack',
+      startsTimer: true,
       relatedGuideIds: ['wounds'],
       durationSeconds: 20,
       nextStepId: 'watch',

@@ -89,6 +89,7 @@ export default {
       },
       illustrationId: 'heatstroke-remove-clothing',
       timerId: 'heat-exhaustion-rest',
+      startsTimer: true,
       durationSeconds: 10,
       nextStepId: 'give-water',
     },

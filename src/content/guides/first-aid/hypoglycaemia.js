@@ -98,6 +98,7 @@ export default {
       durationSeconds: 15,
       nextStepId: 'check-improvement',
       timerId: 'blood-sugar',
+      startsTimer: true,
     },
     {
       id: 'check-improvement',

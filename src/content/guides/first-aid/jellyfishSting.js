@@ -144,6 +144,7 @@ export default {
       illustrationId: 'jellyfish-sting-apply-cold',
       nextStepId: 'watch',
       timerId: 'cold-pack',
+      startsTimer: true,
       choices: [ANAPHYLAXIS_CHOICE],
     },
     {

@@ -71,6 +71,7 @@ export default {
       },
       illustrationId: 'nosebleed-pinch',
       timerId: 'nosebleed',
+      startsTimer: true,
       nextStepId: 'check',
       choices: [
         { label: { es: 'Sangra mucho o se marea', en: 'Heavy bleeding, or they feel faint' }, stepId: 'call' },

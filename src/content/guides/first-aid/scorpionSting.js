@@ -112,6 +112,8 @@ export default {
       illustrationId: 'insect-sting-apply-cold',
       durationSeconds: 15,
       nextStepId: 'watch',
+      timerId: 'cold-pack',
+      startsTimer: true,
     },
     {
       id: 'watch',

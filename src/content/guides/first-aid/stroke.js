@@ -142,19 +142,6 @@ export default {
       illustrationId: 'call-emergency',
       phoneLineIds: ['emergency'],
       durationSeconds: 10,
-      nextStepId: 'record-time',
-    },
-    {
-      id: 'record-time',
-      type: 'action',
-      title: { es: 'Anota a qué hora empezó', en: 'Note the time it began' },
-      text: {
-        es: 'El tratamiento depende de esa hora. Si se despertó así o nadie lo vio, di cuándo estaba bien por última vez.',
-        en: 'Treatment depends on that time. If they woke up like this or nobody saw it, say when they were last seen well.',
-      },
-      illustrationId: 'stroke-record-time',
-      timerId: 'stroke-onset',
-      durationSeconds: 8,
       nextStepId: 'rest',
     },
     {
@@ -179,7 +166,26 @@ export default {
       },
       illustrationId: 'stroke-nothing-by-mouth',
       durationSeconds: 3,
-      nextStepId: 'monitor',
+      nextStepId: 'record-time',
+    },
+    {
+      id: 'record-time',
+      type: 'question',
+      title: { es: '¿Cuándo empezó?', en: 'When did it begin?' },
+      text: {
+        es: 'El tratamiento depende de esa hora. Si se despertó así o nadie lo vio, di a los sanitarios cuándo estaba bien por última vez.',
+        en: 'Treatment depends on that time. If they woke up like this or nobody saw it, tell the crew when they were last seen well.',
+      },
+      illustrationId: 'stroke-record-time',
+      choices: [
+        { label: { es: 'Ahora mismo', en: 'Just now' }, stepId: 'monitor', records: { kind: 'stroke-onset' } },
+        { label: { es: 'Hace un rato', en: 'Earlier' }, stepId: 'monitor', records: { kind: 'stroke-onset', certainty: 'earlier' } },
+        {
+          label: { es: 'No lo sé, o se despertó así', en: 'I do not know, or on waking' },
+          stepId: 'monitor',
+          records: { kind: 'stroke-onset', certainty: 'unknown' },
+        },
+      ],
     },
     {
       id: 'monitor',

@@ -94,6 +94,7 @@ export default {
       illustrationId: 'weever-sting-soak',
       nextStepId: 'remove-spines',
       timerId: 'warm-soak',
+      startsTimer: true,
       choices: [ANAPHYLAXIS_CHOICE],
       phoneLineIds: ['emergency'],
     },

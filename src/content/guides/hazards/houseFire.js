@@ -81,6 +81,10 @@ export default {
       es: 'No salgas a una escalera con humo, ni para bajar ni para subir a la azotea.',
       en: 'Do not go into a smoky stairwell, either to go down or to reach the roof.',
     },
+    {
+      es: 'No bajes si el fuego está más abajo y tu casa no arde.',
+      en: 'Do not go down if the fire is below you and your home is not burning.',
+    },
     { es: 'No uses el ascensor.', en: 'Do not use the lift.' },
     { es: 'No eches agua al aceite ardiendo ni muevas la sartén.', en: 'Do not put water on burning oil or move the pan.' },
     { es: 'No abras una puerta caliente o que deja pasar humo.', en: 'Do not open a door that is hot or has smoke coming round it.' },
@@ -101,9 +105,24 @@ export default {
       choices: [
         { label: { es: 'En mi casa', en: 'In my home' }, stepId: 'leave' },
         { label: { es: 'Solo veo humo en la escalera', en: 'I only see smoke on the stairs' }, stepId: 'stay-in' },
-        { label: { es: 'En otra parte del edificio', en: 'Elsewhere in the building' }, stepId: 'exit-check' },
+        { label: { es: 'En otra parte del edificio', en: 'Elsewhere in the building' }, stepId: 'floor-check' },
         { label: { es: 'En una sartén', en: 'In a pan' }, stepId: 'oil-lid' },
         { label: { es: 'En la ropa de alguien', en: 'On someone’s clothes' }, stepId: 'clothes' },
+      ],
+    },
+    {
+      id: 'floor-check',
+      type: 'question',
+      title: { es: '¿El fuego está más arriba que tú?', en: 'Is the fire above you?' },
+      text: {
+        es: 'Si está más abajo, su humo subirá por la escalera, aunque tu rellano esté limpio.',
+        en: 'If it is below you, its smoke will rise up the stairs, even if your landing is clear.',
+      },
+      illustrationId: 'house-fire-which-floor',
+      choices: [
+        { label: { es: 'No, o no lo sé', en: 'No, or I do not know' }, stepId: 'stay-in' },
+        { label: { es: 'Sí, más arriba', en: 'Yes, above me' }, stepId: 'exit-check' },
+        { label: { es: 'Estoy en la planta baja', en: 'I am on the ground floor' }, stepId: 'exit-check' },
       ],
     },
     {
@@ -187,8 +206,8 @@ export default {
       type: 'action',
       title: { es: 'Quédate en casa y cierra la puerta', en: 'Stay in and shut the door' },
       text: {
-        es: 'No bajes ni subas. La escalera hace de chimenea y su humo puede matarte.',
-        en: 'Do not go down or up. The stairwell acts as a chimney and its smoke can kill you.',
+        es: 'No bajes ni subas: el humo de la escalera puede matarte. Si hay alguien contigo, que llame ya al {emergencyNumber}.',
+        en: 'Do not go down or up: smoke in the stairwell can kill you. If someone is with you, have them call {emergencyNumber} now.',
       },
       illustrationId: 'house-fire-stay-in',
       durationSeconds: 3,
