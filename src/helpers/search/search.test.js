@@ -194,7 +194,7 @@ describe('target', () => {
   });
 
   test('is the matching step for a technique', () => {
-    expect(getFirstResult('torniquete').target).toMatchObject({ guideId: 'severe-bleeding', stepId: 'tourniquet' });
+    expect(getFirstResult('torniquete').target).toMatchObject({ guideId: 'severe-bleeding', stepId: 'place-tourniquet' });
   });
 
   test('is the matching section of an article', () => {
