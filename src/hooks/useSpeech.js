@@ -13,12 +13,12 @@ export const useSpeech = () => {
 
   const stopSpeech = useCallback(() => abortControllerRef.current?.abort(), []);
 
-  const startSpeech = async (text) => {
+  const startSpeech = async (text, options) => {
     stopSpeech();
     const abortController = new AbortController();
     abortControllerRef.current = abortController;
     setSpeechStatus('speaking');
-    const result = await speakText(text, abortController.signal);
+    const result = await speakText(text, abortController.signal, options);
     if (abortControllerRef.current === abortController) setSpeechStatus(result);
   };
 

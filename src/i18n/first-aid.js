@@ -1,10 +1,5 @@
 export default {
   ageGroup: { es: 'Edad', en: 'Age' },
-  adult: { es: 'Adulto', en: 'Adult' },
-  child: { es: 'Niño', en: 'Child' },
-  infant: { es: 'Bebé', en: 'Baby' },
-  childAges: { es: '1 a 18 años', en: 'Age 1 to 18' },
-  infantAges: { es: 'Hasta 1 año', en: 'Under 1' },
   progress: { es: 'Paso {stepNumber} de {stepCount}', en: 'Step {stepNumber} of {stepCount}' },
   goToFirstStep: { es: 'Ir al paso 1', en: 'Go to step 1' },
   showAllSteps: { es: 'Todos los pasos', en: 'All steps' },
@@ -23,6 +18,10 @@ export default {
     en: 'Voice paused for the call. On speakerphone, tap Resume.',
   },
   spokenChoicePrompt: { es: 'Toca una respuesta', en: 'Tap an answer' },
+  spokenAgeOffer: { es: 'Elige: adulto, niño o bebé', en: 'Choose: adult, child or baby' },
+  spokenAgeReminder: { es: 'Si es niño o bebé, elige su edad', en: 'For a child or baby, choose their age' },
+  spokenExit: { es: 'Si hace falta, toca: {label}', en: 'If needed, tap: {label}' },
+  spokenOtherExit: { es: 'O toca: {label}', en: 'Or tap: {label}' },
   spokenNextPrompt: { es: 'Para continuar, toca Siguiente', en: 'To continue, tap Next' },
   openLeaflet: { es: 'Ver prospecto oficial', en: 'View official leaflet' },
   leafletHint: {
@@ -48,8 +47,12 @@ export default {
   enableBreaths: { es: 'Sé dar respiraciones', en: 'I know how to give breaths' },
   disableBreaths: { es: 'No puedo dar respiraciones', en: 'I cannot give breaths' },
   cprReminder: {
-    es: 'Dos minutos más. Sigue fuerte y rápido. Si hay alguien contigo, turnaos. Si nadie ha llamado, llama al {emergencyNumber}.',
-    en: 'Two more minutes done. Keep pushing hard and fast. If someone is with you, swap. If no one has called, call {emergencyNumber}.',
+    es: 'Han pasado dos minutos. No pares. Si hay alguien contigo, turnaos. Si nadie ha llamado, llama al {emergencyNumber}.',
+    en: 'Two minutes have passed. Do not stop. If someone is with you, swap. If no one has called, call {emergencyNumber}.',
+  },
+  defibrillatorReminder: {
+    es: 'Cuando el aparato analice, apártate aunque suene el ritmo. Comprime en cuanto lo permita. Si sois dos, turnaos.',
+    en: 'When the device analyses, stand clear even if the beat goes on. Push as soon as it allows. With two rescuers, swap.',
   },
   exitTitle: { es: '¿Salir de la RCP?', en: 'Leave CPR?' },
   exitMessage: { es: 'El ritmo dejará de sonar.', en: 'The beat will stop.' },

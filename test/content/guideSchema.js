@@ -26,6 +26,7 @@ const guideId = z.enum(GUIDES.map((guide) => guide.id));
 const illustrationId = z.string().refine((value) => value in ILLUSTRATIONS, { error: ({ input }) => `Unknown illustrationId "${input}"` });
 const timerId = z.enum(Object.keys(TIMERS));
 const sentences = z.array(createTextSchema(40)).min(1);
+const flag = z.literal(true).optional();
 const keywords = z.array(z.string()).min(5);
 
 const choice = z.strictObject({
@@ -33,7 +34,10 @@ const choice = z.strictObject({
   guideId: guideId.optional(),
   stepId: id.optional(),
   ageGroup: z.enum(AGE_GROUPS).optional(),
-  isUrgent: z.literal(true).optional(),
+  isUrgent: flag,
+  isShock: flag,
+  isSilent: flag,
+  spokenPrompt: createTextSchema(16).optional(),
   stopsTimerId: timerId.optional(),
   records: z.strictObject({ kind: z.enum(Object.keys(ENTRY_KINDS)), certainty: z.enum(CERTAINTIES).optional() }).optional(),
 });
@@ -52,9 +56,12 @@ const stepFields = z.strictObject({
   id,
   title: createTextSchema(10),
   text: createTextSchema(40),
+  shortText: createTextSchema(9).optional(),
   illustrationId,
+  nextGuideId: guideId.optional(),
   nextStepId: id.optional(),
-  choices: z.array(choice).min(1).max(2).optional(),
+  timeout: z.strictObject({ seconds: z.int().min(1).max(60), stepId: id, cue: createTextSchema(20).optional() }).optional(),
+  choices: z.array(choice).min(1).max(3).optional(),
   relatedGuideIds: z.array(guideId).optional(),
   // A guide with steps is linked with `choices` or `relatedGuideIds`, which stay in the same player.
   links: z.array(createLinkSchema(ARTICLES)).min(1).max(2).optional(),
@@ -62,7 +69,11 @@ const stepFields = z.strictObject({
   leafletUrl: z.string().startsWith('https://cima.aemps.es/cima/').optional(),
   timerId: timerId.optional(),
   startsTimer: z.literal(true).optional(),
-  metronome: z.strictObject({ hasBreaths: z.boolean() }).optional(),
+  cprPhase: z.enum(['breaths', 'compressions', 'analysis']).optional(),
+  hasDefibrillator: flag,
+  isSilent: flag,
+  offersAge: flag,
+  hypoxicVariant: z.strictObject({ text: createTextSchema(40) }).optional(),
   ageVariants: z.partialRecord(z.enum(['child', 'infant']), z.looseObject({})).optional(),
 });
 
@@ -84,7 +95,8 @@ const guideFields = z.strictObject({
   ifNoAnswer: createTextSchema(60),
   warnings: sentences,
   isPrivate: z.literal(true).optional(),
-  shortcut: z.strictObject({ label: createTextSchema(7), stepId: id }).optional(),
+  shortcut: choice.pick({ label: true, spokenPrompt: true, isSilent: true }).extend({ stepId: id }).optional(),
+  isHypoxic: flag,
   steps: z.array(z.looseObject({ id })).min(2),
 });
 

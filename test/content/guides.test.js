@@ -63,9 +63,11 @@ describe.each(GUIDES)('$id', (guide) => {
   });
 
   test('every link to a step resolves', () => {
-    const links = steps.flatMap((step) => [{ stepId: step.nextStepId }, ...(step.choices ?? [])]).filter((link) => link.stepId);
+    const links = steps
+      .flatMap((step) => [{ guideId: step.nextGuideId, stepId: step.nextStepId }, step.timeout ?? {}, ...(step.choices ?? [])])
+      .filter((link) => link.stepId);
     const isResolved = (link) =>
-      AGE_GROUPS.some((ageGroup) => resolveCursor({ guideId: guide.id, ...link }, ageGroup).stepId === link.stepId);
+      AGE_GROUPS.some((ageGroup) => resolveCursor({ ...link, guideId: link.guideId ?? guide.id }, ageGroup).stepId === link.stepId);
 
     expect(links.filter((link) => !isResolved(link))).toEqual([]);
   });

@@ -1,17 +1,16 @@
 import { StyleSheet } from 'react-native';
 import { SPACING } from '../../config/theme';
-import { AGE_GROUPS } from '../../content/ageGroups';
+import { AGE_GROUP_NAMES, AGE_GROUPS } from '../../content/ageGroups';
 import { useTranslation } from '../../hooks/useTranslation';
 import FixedBar from '../FixedBar';
 import SegmentedControl from '../SegmentedControl';
 
 const AgeGroupControl = ({ value, onChange }) => {
-  const { translate } = useTranslation();
-  const options = AGE_GROUPS.map((ageGroup) => ({
-    value: ageGroup,
-    label: translate(`firstAid.${ageGroup}`),
-    caption: ageGroup === 'adult' ? undefined : translate(`firstAid.${ageGroup}Ages`),
-  }));
+  const { localize, translate } = useTranslation();
+  const options = AGE_GROUPS.map((ageGroup) => {
+    const { label, caption } = AGE_GROUP_NAMES[ageGroup];
+    return { value: ageGroup, label: localize(label), caption: caption && localize(caption) };
+  });
 
   return (
     <FixedBar style={styles.bar}>

@@ -17,7 +17,7 @@ const GuideBody = ({ player, cprSession, isCompact, isReadingAloud }) => {
   const { cursor, history, guide, step, isOverviewOpen, followLink, toggleOverview } = player;
   const [viewportHeight, setViewportHeight] = useState(Infinity);
   const scrollViewRef = useRef(null);
-  const steps = getReachableSteps(guide, cursor.ageGroup);
+  const steps = getReachableSteps(guide, cursor.ageGroup, cursor.isHypoxic);
   const selectStep = (stepId) => (stepId === step.id ? toggleOverview() : followLink({ stepId }));
 
   useLayoutEffect(() => {

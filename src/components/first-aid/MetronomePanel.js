@@ -1,9 +1,8 @@
-import { useState } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { useStore } from 'zustand';
 import { COMPRESSIONS_PER_MINUTE } from '../../config/metronome';
 import { SPACING } from '../../config/theme';
 import { formatStopwatchTime } from '../../helpers/dates/timeFormat';
-import { useMetronome } from '../../hooks/first-aid/useMetronome';
 import { useCurrentTime } from '../../hooks/useCurrentTime';
 import { useTranslation } from '../../hooks/useTranslation';
 import AlertText from '../AlertText';
@@ -13,21 +12,20 @@ import IconButton from '../IconButton';
 import Text from '../Text';
 import MetronomePulse from './MetronomePulse';
 
-const MetronomePanel = ({ cprSession: { startedAt, hasBreaths } }) => {
+const MetronomePanel = ({ cprSession: { startedAt, tickStore, hasBreaths, isPaused, togglePause } }) => {
   const { translate } = useTranslation();
-  const [isPaused, setIsPaused] = useState(false);
-  const { tickIndex, hasSound, isBreathPhase } = useMetronome({ hasBreaths, isPaused });
+  const { count, hasSound, isBreathPhase } = useStore(tickStore);
   const elapsedTime = formatStopwatchTime(useCurrentTime(1000) - startedAt);
   const runningTitleKey = isBreathPhase ? 'firstAid.breathCue' : 'firstAid.compressionRate';
 
   return (
     <Card style={styles.panel}>
-      <MetronomePulse tickIndex={isBreathPhase ? null : tickIndex} color={isBreathPhase ? 'primary' : 'emergency'}>
+      <MetronomePulse tickIndex={count} color={isBreathPhase ? 'primary' : 'emergency'}>
         {isBreathPhase && <Icon name="weather-windy" size="lg" color="onPrimary" />}
         {!isBreathPhase && !hasBreaths && <Icon name="heart" size="lg" color="onEmergency" />}
         {!isBreathPhase && hasBreaths && (
           <Text variant="title" color="onEmergency">
-            {tickIndex + 1}
+            {count}
           </Text>
         )}
       </MetronomePulse>
@@ -44,7 +42,7 @@ const MetronomePanel = ({ cprSession: { startedAt, hasBreaths } }) => {
         icon={isPaused ? 'play-circle' : 'pause-circle-outline'}
         size="lg"
         label={translate(isPaused ? 'firstAid.resumeMetronome' : 'firstAid.pauseMetronome')}
-        onPress={() => setIsPaused(!isPaused)}
+        onPress={togglePause}
       />
     </Card>
   );

@@ -1,6 +1,5 @@
 import { StyleSheet } from 'react-native';
 import { SPACING } from '../../config/theme';
-import { useAppStore } from '../../context/StoresContext';
 import { useIsLargeText } from '../../hooks/useIsLargeText';
 import { useTranslation } from '../../hooks/useTranslation';
 import Button from '../Button';
@@ -8,27 +7,21 @@ import ButtonRow from '../ButtonRow';
 
 const MAX_STACKED_ANSWER_COUNT = 3;
 
-const isUrgentChoice = (choice) => choice.isUrgent || choice.guideId === 'cpr';
+const VARIANTS_BY_KIND = {
+  urgent: 'emergency',
+  secondaryUrgent: 'outline',
+  shock: 'warning',
+  primary: 'primary',
+  age: 'tonal',
+  neutral: 'outline',
+};
 
-/** A question's answers, or the optional exits of another step. The first step also gets the guide's shortcut. */
-const StepChoices = ({ player: { guide, step, followLink } }) => {
+const StepChoices = ({ player: { step, choices, selectChoice } }) => {
   const { localize } = useTranslation();
-  const stopTimer = useAppStore('timer', (state) => state.stopTimer);
   const isLargeText = useIsLargeText();
-  const shortcuts = guide.shortcut && step.id === guide.steps[0].id ? [{ ...guide.shortcut, isUrgent: true }] : [];
-  const choices = [...shortcuts, ...(step.choices ?? [])];
   if (choices.length === 0) return null;
 
-  const isQuestion = step.type === 'question';
-  const isStacked = isLargeText || (isQuestion && choices.length <= MAX_STACKED_ANSWER_COUNT);
-  // Beside the metronome, red is left to its pulse.
-  const urgentVariant = step.metronome ? 'primary' : 'emergency';
-  const defaultVariant = isQuestion && !choices.some(isUrgentChoice) ? 'primary' : 'outline';
-
-  const selectChoice = (choice) => {
-    if (choice.stopsTimerId) stopTimer(choice.stopsTimerId);
-    followLink(choice);
-  };
+  const isStacked = isLargeText || (step.type === 'question' && choices.length <= MAX_STACKED_ANSWER_COUNT);
 
   return (
     <ButtonRow>
@@ -36,7 +29,7 @@ const StepChoices = ({ player: { guide, step, followLink } }) => {
         <Button
           key={choice.label.en}
           label={localize(choice.label)}
-          variant={isUrgentChoice(choice) ? urgentVariant : defaultVariant}
+          variant={VARIANTS_BY_KIND[choice.kind]}
           onPress={() => selectChoice(choice)}
           style={isStacked ? styles.fullWidth : styles.halfWidth}
         />

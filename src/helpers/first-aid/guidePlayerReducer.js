@@ -1,28 +1,100 @@
-import { changeCursorAge, getLinkAgeGroup, resolveCursor } from './guideCursor';
+import { AGE_GROUPS } from '../../content/ageGroups';
+import { getStep } from '../guides/guideLookup';
+import { getStatedAgeGroup, requiresAge, resolveCursor } from './guideCursor';
+import { getPlayerStep } from './playerStep';
 
-/** `history` holds the cursors that Back returns to, the latest last. */
-const createStepState = (cursor, history, isBackward = false) => ({ cursor, history, isBackward, isOverviewOpen: false });
-
-const resolveLink = (link, currentAgeGroup) => resolveCursor(link, getLinkAgeGroup(link, currentAgeGroup));
-
-const changeAgeGroup = (state, ageGroup) => {
-  const cursor = changeCursorAge(state.cursor, ageGroup);
-  const history = state.history.map((entry) => resolveCursor(entry, ageGroup));
-  const lastOtherStepIndex = history.findLastIndex((entry) => entry.guideId !== cursor.guideId || entry.stepId !== cursor.stepId);
-  return { ...state, cursor, history: history.slice(0, lastOtherStepIndex + 1) };
+const INITIAL_STATE = {
+  cursor: { ageGroup: 'adult', isHypoxic: false },
+  /** The cursors that Back returns to, the latest last. */
+  history: [],
+  /** 'unknown', 'shown' on buttons, also 'spoken', or 'known'. Until it is known, `cursor.ageGroup` is 'adult'. */
+  ageStatus: 'unknown',
+  isVoiceOn: false,
 };
 
-export const createPlayerState = (link) => createStepState(resolveLink(link, 'adult'), []);
+/** The fields that every change of step resets. */
+const STEP_STATE = {
+  /** The link that waits behind the age question. The answer resolves it again. */
+  pendingLink: null,
+  /** The text to speak because a timeout led to this step. */
+  cue: null,
+  isBackward: false,
+  isOverviewOpen: false,
+};
+
+const enterLink = (state, link) => {
+  const statedAgeGroup = getStatedAgeGroup(link);
+  const ageGroup = AGE_GROUPS.findLast((candidate) => [state.cursor.ageGroup, statedAgeGroup].includes(candidate));
+  const cursor = resolveCursor({ ...state.cursor, guideId: link.guideId ?? state.cursor.guideId, stepId: link.stepId }, ageGroup);
+  const enteredState = { ...state, ...STEP_STATE, cursor };
+  if (statedAgeGroup) return { ...enteredState, ageStatus: 'known' };
+
+  const { offersAge } = getStep(cursor);
+  const isFirstOffer = state.ageStatus === 'unknown' && (offersAge || requiresAge(cursor));
+  return isFirstOffer ? { ...enteredState, ageStatus: 'shown', pendingLink: offersAge ? null : link } : enteredState;
+};
+
+const followLink = (state, link) => ({
+  ...enterLink(state, link),
+  history: state.pendingLink ? state.history : [...state.history, state.cursor],
+});
+
+const goNext = (state) => {
+  const { nextGuideId, nextStepId } = getPlayerStep(state);
+  return nextStepId ? followLink(state, { guideId: nextGuideId, stepId: nextStepId }) : state;
+};
+
+const goBack = (state) => {
+  const { history, pendingLink } = state;
+  if (history.length === 0) return state;
+  const ageStatus = pendingLink ? 'unknown' : state.ageStatus;
+  return { ...state, ...STEP_STATE, cursor: history.at(-1), history: history.slice(0, -1), isBackward: true, ageStatus };
+};
+
+const finishSpeech = (state) => {
+  const ageStatus = state.ageStatus === 'shown' && getPlayerStep(state).offersAge ? 'spoken' : state.ageStatus;
+  return { ...goNext({ ...state, ageStatus }), isOverviewOpen: state.isOverviewOpen };
+};
+
+const expireTimeout = (state) => {
+  const { timeout } = getPlayerStep(state);
+  if (!timeout) return state;
+  return { ...followLink(state, { stepId: timeout.stepId }), isOverviewOpen: state.isOverviewOpen, cue: timeout.cue ?? null };
+};
+
+const changeAgeGroup = (state, ageGroup) => {
+  const cursor = resolveCursor({ ...state.cursor, stepId: (state.pendingLink ?? state.cursor).stepId }, ageGroup);
+  const history = state.history.map((entry) => resolveCursor(entry, ageGroup));
+  const lastOtherStepIndex = history.findLastIndex((entry) => entry.guideId !== cursor.guideId || entry.stepId !== cursor.stepId);
+  return { ...state, cursor, history: history.slice(0, lastOtherStepIndex + 1), ageStatus: 'known', pendingLink: null };
+};
+
+const selectChoice = (state, choice) => {
+  const nextState = choice.kind === 'age' ? changeAgeGroup(state, choice.ageGroup) : followLink(state, choice);
+  const startsCpr = !getPlayerStep(state).cprPhase && (choice.guideId === 'cpr' || Boolean(getStep(nextState.cursor).cprPhase));
+  return startsCpr ? { ...nextState, isVoiceOn: true } : nextState;
+};
+
+export const createPlayerState = (link) => enterLink(INITIAL_STATE, link);
 
 export const reducePlayerState = (state, action) => {
-  const { cursor, history } = state;
   switch (action.type) {
     case 'followLink':
-      return createStepState(resolveLink({ guideId: cursor.guideId, ...action.link }, cursor.ageGroup), [...history, cursor]);
+      return followLink(state, action.link);
+    case 'selectChoice':
+      return selectChoice(state, action.choice);
+    case 'goNext':
+      return goNext(state);
     case 'goBack':
-      return history.length > 0 ? createStepState(history.at(-1), history.slice(0, -1), true) : state;
+      return goBack(state);
+    case 'finishSpeech':
+      return finishSpeech(state);
+    case 'expireTimeout':
+      return expireTimeout(state);
     case 'changeAgeGroup':
       return changeAgeGroup(state, action.ageGroup);
+    case 'setIsVoiceOn':
+      return { ...state, isVoiceOn: action.isVoiceOn };
     case 'toggleOverview':
       return { ...state, isOverviewOpen: !state.isOverviewOpen };
     default:

@@ -1,12 +1,56 @@
+import { getGuide, getStepsForAge } from '../guides/guideLookup';
 import { terminateSentence } from '../text/sentence';
+import { requiresAge } from './guideCursor';
+import { advancesAfterSpeech, getPlayerStep, waitsForTap } from './playerStep';
+import { listChoices } from './stepChoices';
 
-const getPromptSentences = (step, { localize, translate }) => {
-  if (step.type === 'question') return [translate('firstAid.spokenChoicePrompt'), ...step.choices.map((choice) => localize(choice.label))];
-  return step.type === 'continuous' && step.nextStepId ? [translate('firstAid.spokenNextPrompt')] : [];
+/** True if Read aloud goes on to a later step that has `choice` too. The step that closes a loop has no later step. */
+const isRepeatedOnNextStep = (choice, step, { guideId, ageGroup }) => {
+  if (!advancesAfterSpeech(step) || step.nextGuideId) return false;
+  const steps = getStepsForAge(getGuide(guideId), ageGroup);
+  const nextStep = steps.slice(steps.findIndex(({ id }) => id === step.id) + 1).find(({ id }) => id === step.nextStepId);
+  return Boolean(nextStep?.choices?.some(({ label }) => label.es === choice.label.es));
 };
 
-/** What Read aloud says for `step`: its title, its text, and the tap that it then waits for. */
-export const formatSpokenStep = (step, translator) =>
-  [translator.localize(step.title), translator.localize(step.text), ...getPromptSentences(step, translator)]
+/** The choices that Read aloud names, except the age groups. An exit that consecutive steps share is named on the last of them. */
+export const listSpokenChoices = (state) => {
+  const step = getPlayerStep(state);
+  if (step.isSilent) return [];
+  return listChoices(state).filter(
+    (choice) => choice.kind !== 'age' && !choice.isSilent && !isRepeatedOnNextStep(choice, step, state.cursor)
+  );
+};
+
+const formatAnswers = (answers, { localize, translate }) =>
+  answers.length > 0 ? [translate('firstAid.spokenChoicePrompt'), ...answers.map(({ label }) => localize(label))] : [];
+
+const formatExits = (exits, { localize, translate }) => [
+  ...exits.filter((exit) => exit.spokenPrompt).map(({ label, spokenPrompt }) => localize(spokenPrompt, { label: localize(label) })),
+  ...exits
+    .filter((exit) => !exit.spokenPrompt)
+    .map(({ label }, index) => translate(index === 0 ? 'firstAid.spokenExit' : 'firstAid.spokenOtherExit', { label: localize(label) })),
+];
+
+/** What Read aloud says for the player's step: its title, its text and the taps that it offers. Empty for a silent step. */
+export const formatSpokenStep = (state, translator) => {
+  const { localize, translate } = translator;
+  const { ageStatus, cursor, pendingLink } = state;
+  const step = getPlayerStep(state);
+  if (step.isSilent) return '';
+
+  const hasAgeOffer = step.offersAge && ageStatus === 'shown' && !pendingLink;
+  const hasAgeReminder = ageStatus !== 'known' && waitsForTap(step) && requiresAge(cursor) && !step.hasDefibrillator;
+  const formatChoices = step.type === 'question' ? formatAnswers : formatExits;
+
+  return [
+    hasAgeOffer && translate('firstAid.spokenAgeOffer'),
+    localize(step.title),
+    hasAgeReminder && translate('firstAid.spokenAgeReminder'),
+    localize(step.text),
+    ...formatChoices(listSpokenChoices(state), translator),
+    step.type === 'continuous' && step.nextStepId && translate('firstAid.spokenNextPrompt'),
+  ]
+    .filter(Boolean)
     .map(terminateSentence)
     .join(' ');
+};

@@ -2,7 +2,7 @@ import { ARTICLES, GUIDES } from '../../content/guides';
 
 const GUIDES_BY_ID = new Map([...GUIDES, ...ARTICLES].map((guide) => [guide.id, guide]));
 
-const applyAgeVariant = (step, ageGroup) => ({ ...step, ...step.ageVariants?.[ageGroup] });
+const applyVariants = (step, ageGroup, isHypoxic) => ({ ...step, ...(isHypoxic && step.hypoxicVariant), ...step.ageVariants?.[ageGroup] });
 
 export const getGuide = (guideId) => GUIDES_BY_ID.get(guideId);
 
@@ -10,24 +10,30 @@ export const isArticle = (guide) => 'sections' in guide;
 
 export const getCoverIllustrationId = (guide) => guide.illustrationId ?? guide.steps[0].illustrationId;
 
-export const getStepsForAge = (guide, ageGroup) => guide.steps.map((step) => applyAgeVariant(step, ageGroup));
+export const getStepsForAge = (guide, ageGroup, isHypoxic = guide.isHypoxic) =>
+  guide.steps.map((step) => applyVariants(step, ageGroup, isHypoxic));
 
-/** Takes a cursor, the player's position: `{ guideId, stepId, ageGroup }`. */
-export const getStep = ({ guideId, stepId, ageGroup }) => {
+/** Takes a cursor, the player's position: `{ guideId, stepId, ageGroup, isHypoxic }`. */
+export const getStep = ({ guideId, stepId, ageGroup, isHypoxic }) => {
   const step = getGuide(guideId).steps.find(({ id }) => id === stepId);
-  return applyAgeVariant(step, ageGroup);
+  return applyVariants(step, ageGroup, isHypoxic);
 };
 
-/** The steps of the same guide that Next or a choice of `step` leads to. */
-export const getLinkedStepIds = ({ nextStepId, choices = [] }) =>
-  [nextStepId, ...choices.filter((choice) => !choice.guideId).map((choice) => choice.stepId)].filter(Boolean);
+/** The steps of its own guide, `guideId`, that a step's Next, timeout or choices lead to. */
+export const getLinkedStepIds = ({ nextGuideId, nextStepId, timeout = {}, choices = [] }, guideId) =>
+  [{ guideId: nextGuideId, stepId: nextStepId }, timeout, ...choices]
+    .filter((link) => link.stepId && (link.guideId ?? guideId) === guideId)
+    .map((link) => link.stepId);
 
 /** In reading order. An age variant can bypass steps that do not apply to that age. */
-export const getReachableSteps = (guide, ageGroup) => {
-  const steps = getStepsForAge(guide, ageGroup);
+export const getReachableSteps = (guide, ageGroup, isHypoxic) => {
+  const steps = getStepsForAge(guide, ageGroup, isHypoxic);
   const reachableIds = new Set([steps[0].id]);
   for (const stepId of reachableIds) {
-    getLinkedStepIds(steps.find((step) => step.id === stepId)).forEach((linkedId) => reachableIds.add(linkedId));
+    getLinkedStepIds(
+      steps.find((step) => step.id === stepId),
+      guide.id
+    ).forEach((linkedId) => reachableIds.add(linkedId));
   }
   return steps.filter((step) => reachableIds.has(step.id));
 };

@@ -1,19 +1,25 @@
 import { useState } from 'react';
 import { useServices } from '../../context/ServicesContext';
-import { getStep } from '../../helpers/guides/guideLookup';
+import { useCprReminder } from './useCprReminder';
+import { useMetronome } from './useMetronome';
 
 /**
- * What outlasts the metronome of a single step: when compressions first started, and whether the user gives breaths.
- * Returns null on a step with no metronome.
+ * Owns the metronome, so that it runs on through changes of step, age and layout. Returns null on a step that is not part of CPR.
+ * `phase` is the step's `cprPhase`, and `tickStore` is the store of `useMetronome`.
  */
-export const useCprSession = ({ cursor, history, step }) => {
+export const useCprSession = ({ cursor, step }) => {
   const { clock } = useServices();
   const [startedAt, setStartedAt] = useState(null);
   const [hasBreathsOverride, setHasBreaths] = useState(null);
+  const [isPaused, setIsPaused] = useState(false);
+  const phase = step.cprPhase;
+  const hasBreaths = hasBreathsOverride ?? (cursor.isHypoxic || cursor.ageGroup !== 'adult');
+  const isRunning = phase === 'compressions' && !isPaused;
+  const tickStore = useMetronome({ isRunning, hasBreaths });
+  useCprReminder({ isRunning, hasDefibrillator: step.hasDefibrillator });
 
-  if (!step.metronome) return null;
+  if (isPaused && phase !== 'compressions') setIsPaused(false);
+  if (!phase) return null;
   if (startedAt === null) setStartedAt(clock.getCurrentTime());
-  // Breaths that an earlier step called for, as after drowning, go on through the defibrillator steps.
-  const hasBreathsByDefault = [...history, cursor].some((entry) => getStep(entry).metronome?.hasBreaths);
-  return { startedAt, hasBreaths: hasBreathsOverride ?? hasBreathsByDefault, setHasBreaths };
+  return { phase, startedAt, tickStore, hasBreaths, setHasBreaths, isPaused, togglePause: () => setIsPaused(!isPaused) };
 };

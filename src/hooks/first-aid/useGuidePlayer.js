@@ -1,22 +1,35 @@
 import { useReducer } from 'react';
 import { createPlayerState, reducePlayerState } from '../../helpers/first-aid/guidePlayerReducer';
-import { getGuide, getStep } from '../../helpers/guides/guideLookup';
+import { getPlayerStep } from '../../helpers/first-aid/playerStep';
+import { listChoices } from '../../helpers/first-aid/stepChoices';
+import { getGuide } from '../../helpers/guides/guideLookup';
+import { useChoiceRecorder } from '../incident/useChoiceRecorder';
 
 /** The position in a guide, starting from `initialLink`. A link is `{ guideId?, stepId?, ageGroup? }`. */
 export const useGuidePlayer = (initialLink) => {
   const [state, dispatch] = useReducer(reducePlayerState, initialLink, createPlayerState);
-  const step = getStep(state.cursor);
-  const followLink = (link) => dispatch({ type: 'followLink', link });
+  const recordChoice = useChoiceRecorder();
+
+  const selectChoice = (choice) => {
+    recordChoice(choice);
+    dispatch({ type: 'selectChoice', choice });
+  };
 
   return {
     ...state,
     guide: getGuide(state.cursor.guideId),
-    step,
+    step: getPlayerStep(state),
+    choices: listChoices(state),
+    isAgeKnown: state.ageStatus === 'known',
     canGoBack: state.history.length > 0,
-    followLink,
-    goNext: () => step.nextStepId && followLink({ stepId: step.nextStepId }),
+    selectChoice,
+    followLink: (link) => dispatch({ type: 'followLink', link }),
+    goNext: () => dispatch({ type: 'goNext' }),
     goBack: () => dispatch({ type: 'goBack' }),
-    toggleOverview: () => dispatch({ type: 'toggleOverview' }),
+    finishSpeech: () => dispatch({ type: 'finishSpeech' }),
+    expireTimeout: () => dispatch({ type: 'expireTimeout' }),
     changeAgeGroup: (ageGroup) => dispatch({ type: 'changeAgeGroup', ageGroup }),
+    setIsVoiceOn: (isVoiceOn) => dispatch({ type: 'setIsVoiceOn', isVoiceOn }),
+    toggleOverview: () => dispatch({ type: 'toggleOverview' }),
   };
 };

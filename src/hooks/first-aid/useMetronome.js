@@ -1,44 +1,42 @@
 import { useEffect, useState } from 'react';
-import { METRONOME_PATTERNS, REMINDER_INTERVAL_MS } from '../../config/metronome';
+import { createStore, useStore } from 'zustand';
+import { COMPRESSIONS_PER_CYCLE, METRONOME_PATTERNS } from '../../config/metronome';
 import { useServices } from '../../context/ServicesContext';
-import { useAppStore } from '../../context/StoresContext';
 import { runMetronome } from '../../stores/runMetronome';
 import { useTranslation } from '../useTranslation';
+import { useSpokenCue } from './useSpokenCue';
 
-/** Runs the CPR metronome, with its haptics and spoken cues, for as long as it is mounted: also under another screen and during a call. */
-export const useMetronome = ({ hasBreaths, isPaused }) => {
+const IDLE_TICK = { count: null, isBreathPhase: false, hasSound: true };
+
+/**
+ * Runs the CPR metronome, with its haptics and breath cues, while `isRunning`: also under another screen and during a call.
+ * Returns a store of `{ count, isBreathPhase, hasSound }`, so that only its subscribers render on each tick.
+ * `count` cycles from 1 to 30, and is null while no compression is due.
+ */
+export const useMetronome = ({ isRunning, hasBreaths }) => {
   const services = useServices();
-  const speakText = useAppStore('speech', (state) => state.speakText);
   const { translate } = useTranslation({ isSpoken: true });
-  const [tick, setTick] = useState({ tickIndex: 0, hasSound: true, isBreathPhase: false });
-  const isBreathPhase = tick.isBreathPhase && !isPaused;
+  const [tickStore] = useState(() => createStore(() => IDLE_TICK));
+  const isBreathPhase = useStore(tickStore, (tick) => tick.isBreathPhase);
+  useSpokenCue(isBreathPhase ? translate('firstAid.breathCue') : null);
 
   useEffect(() => {
-    if (isPaused) return undefined;
+    if (!isRunning) return undefined;
     const pattern = hasBreaths ? METRONOME_PATTERNS.withBreaths : METRONOME_PATTERNS.continuous;
-    return runMetronome(services, pattern, ({ tickIndex, hasSound }) => {
+
+    const stopMetronome = runMetronome(services, pattern, ({ tickIndex, hasSound }) => {
       const isCompression = tickIndex < pattern.compressionCount;
       if (isCompression) services.haptics.playImpact('heavy');
-      setTick({ tickIndex, hasSound, isBreathPhase: !isCompression });
+      // The continuous sound file is not a whole number of cycles long, so its tickIndex does not give the count.
+      const count = hasBreaths ? tickIndex + 1 : ((tickStore.getState().count ?? 0) % COMPRESSIONS_PER_CYCLE) + 1;
+      tickStore.setState({ count: isCompression ? count : null, isBreathPhase: !isCompression, hasSound });
     });
-  }, [hasBreaths, isPaused, services]);
 
-  useEffect(() => {
-    if (!isBreathPhase) return undefined;
-    const abortController = new AbortController();
-    speakText(translate('firstAid.breathCue'), abortController.signal);
-    return () => abortController.abort();
-  }, [isBreathPhase, speakText, translate]);
-
-  useEffect(() => {
-    if (isPaused) return undefined;
-    const abortController = new AbortController();
-    const interval = setInterval(() => speakText(translate('firstAid.cprReminder'), abortController.signal), REMINDER_INTERVAL_MS);
     return () => {
-      clearInterval(interval);
-      abortController.abort();
+      stopMetronome();
+      tickStore.setState(IDLE_TICK);
     };
-  }, [isPaused, speakText, translate]);
+  }, [hasBreaths, isRunning, services, tickStore]);
 
-  return { ...tick, isBreathPhase };
+  return tickStore;
 };

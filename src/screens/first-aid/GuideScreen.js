@@ -14,6 +14,7 @@ import { useCprSession } from '../../hooks/first-aid/useCprSession';
 import { useGuidePlayer } from '../../hooks/first-aid/useGuidePlayer';
 import { useReadAloud } from '../../hooks/first-aid/useReadAloud';
 import { useIncidentRecording } from '../../hooks/incident/useIncidentRecording';
+import { useStepTimeout } from '../../hooks/first-aid/useStepTimeout';
 import { useTranslation } from '../../hooks/useTranslation';
 import { useWakeLock } from '../../hooks/useWakeLock';
 
@@ -29,6 +30,8 @@ const GuideScreen = ({ route }) => {
   const cprSession = useCprSession(player);
   const isCompact = height / fontScale < MIN_HEIGHT_FOR_FIXED_CHOICES;
   useIncidentRecording({ player, readAloud, cprSession });
+  const isCompressing = cprSession?.phase === 'compressions';
+  useStepTimeout(player);
   useWakeLock();
   useCprExitGuard(cprSession !== null);
 
@@ -36,7 +39,7 @@ const GuideScreen = ({ route }) => {
     <>
       {readAloud.status === 'paused' && <Banner icon="phone-in-talk" message={translate('firstAid.pausedByCall')} />}
       {(cprSession || readAloud.status === 'reading') && <VolumeHint />}
-      {cprSession && <MetronomePanel cprSession={cprSession} />}
+      {isCompressing && <MetronomePanel cprSession={cprSession} />}
       {!isCompact && <StepChoices player={player} />}
       <PlayerControls player={player} readAloud={readAloud} isCompact={isCompact} />
     </>
@@ -45,7 +48,12 @@ const GuideScreen = ({ route }) => {
   return (
     <Screen title={localize(player.guide.title)} headerAction={<HeaderCallButton />} footer={footer} isScrollable={false}>
       {isAgeDependent(player.guide) && <AgeGroupControl value={player.cursor.ageGroup} onChange={player.changeAgeGroup} />}
-      <GuideBody player={player} cprSession={cprSession} isCompact={isCompact} isReadingAloud={readAloud.status === 'reading'} />
+      <GuideBody
+        player={player}
+        cprSession={isCompressing ? cprSession : null}
+        isCompact={isCompact}
+        isReadingAloud={readAloud.status === 'reading'}
+      />
     </Screen>
   );
 };

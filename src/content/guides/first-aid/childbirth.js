@@ -79,6 +79,7 @@ export default {
     { es: 'No le des azotes al bebé ni lo cuelgues boca abajo.', en: 'Do not slap the baby or hang them upside down.' },
     { es: 'No le juntes las piernas a la madre para retrasar el parto.', en: 'Do not hold the mother’s legs together to delay the birth.' },
   ],
+  isHypoxic: true,
   shortcut: { label: { es: 'El bebé ya ha nacido', en: 'The baby is already born' }, stepId: 'dry-baby' },
   steps: [
     {
@@ -241,7 +242,7 @@ export default {
       },
       illustrationId: 'chest-compressions-infant',
       phoneLineIds: ['emergency'],
-      metronome: { hasBreaths: true },
+      cprPhase: 'compressions',
       choices: [{ label: { es: 'Llora o respira normal', en: 'Crying or breathing normally' }, stepId: 'skin-to-skin' }],
     },
     {

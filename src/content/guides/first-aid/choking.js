@@ -1,4 +1,4 @@
-import { AIRWAY_CLEARED_CHOICE, CANNOT_COUGH_CHOICE, CHOKING_EXIT_CHOICES, COUGH_FAILED_CHOICE } from './shared-steps/chokingChoices';
+import { AIRWAY_CLEARED_CHOICE, CANNOT_COUGH_CHOICE, CHOKING_EXIT_CHOICES, COUGH_EXIT_CHOICES } from './shared-steps/chokingChoices';
 
 const BACK_BLOWS_STEP = {
   type: 'action',
@@ -99,14 +99,15 @@ export default {
     { es: 'No pierdas tiempo buscando un aparato de succión.', en: 'Do not lose time looking for a suction device.' },
     { es: 'No aprietes la tripa a un bebé ni a una embarazada.', en: 'Do not give abdominal thrusts to a baby or a pregnant woman.' },
   ],
+  isHypoxic: true,
   steps: [
     {
       id: 'check-cough',
       type: 'question',
       title: { es: '¿Puede toser o hablar?', en: 'Can they cough or speak?' },
       text: {
-        es: 'Si no puede, que alguien llame ya al {emergencyNumber}. Si es un bebé, elígelo arriba.',
-        en: 'If not, have someone call {emergencyNumber} now. For a baby, choose Baby above.',
+        es: 'Si no puede, que alguien llame ya al {emergencyNumber}.',
+        en: 'If not, have someone call {emergencyNumber} now.',
       },
       illustrationId: 'choking-signs',
       phoneLineIds: ['emergency'],
@@ -121,10 +122,10 @@ export default {
     {
       id: 'thrusts',
       type: 'action',
-      title: { es: 'Aprieta su tripa hasta 5 veces', en: 'Give up to 5 abdominal thrusts' },
+      title: { es: 'Da hasta 5 compresiones secas en su tripa', en: 'Give up to 5 abdominal thrusts' },
       text: {
-        es: 'Desde atrás, pon el puño entre su ombligo y su pecho. Con embarazo, o si no le abarcas, en el pecho. Tira fuerte hacia dentro y arriba. ¿No sale? Llama al {emergencyNumber}.',
-        en: 'From behind, put your fist between navel and breastbone. If pregnant or too large, on the chest. Pull sharply in and up. Still stuck? Call {emergencyNumber}.',
+        es: 'Desde atrás, pon el puño entre ombligo y pecho, y agárralo con la otra mano. Tira de golpe hacia dentro y arriba. Con embarazo, o si no le abarcas, hazlo en el pecho. ¿No sale? Llama al {emergencyNumber}.',
+        en: 'From behind, put your fist between navel and breastbone, and grasp it with your other hand. Pull sharply in and up. If pregnant or too large, do it on the chest. Still stuck? Call {emergencyNumber}.',
       },
       illustrationId: 'choking-abdominal-thrusts',
       phoneLineIds: ['emergency'],
@@ -142,10 +143,10 @@ export default {
     {
       id: 'pregnant-thrusts',
       type: 'action',
-      title: { es: 'Aprieta su pecho hasta 5 veces', en: 'Give up to 5 chest thrusts' },
+      title: { es: 'Da hasta 5 compresiones secas en su pecho', en: 'Give up to 5 chest thrusts' },
       text: {
-        es: 'Desde atrás, pon el puño en el centro de su pecho, no en la tripa. Tira fuerte hacia ti. ¿No sale? Llama al {emergencyNumber}.',
-        en: 'From behind, put your fist on the centre of her chest, not the belly. Pull sharply towards you. Still stuck? Call {emergencyNumber}.',
+        es: 'Desde atrás, pon el puño en el centro de su pecho, no en la tripa, y agárralo con la otra mano. Tira de golpe hacia ti. ¿No sale? Llama al {emergencyNumber}.',
+        en: 'From behind, put your fist on the centre of her chest, not the belly, and grasp it with your other hand. Pull sharply towards you. Still stuck? Call {emergencyNumber}.',
       },
       illustrationId: 'choking-chest-thrusts',
       phoneLineIds: ['emergency'],
@@ -158,11 +159,12 @@ export default {
       type: 'continuous',
       title: { es: 'Anímale a toser fuerte', en: 'Tell them to cough hard' },
       text: {
-        es: 'La tos es lo que mejor lo saca. No le des golpes ni agua. Quédate a su lado y vigila.',
-        en: 'Coughing clears it best. Give no blows and no water. Stay with them and watch.',
+        es: 'La tos es lo que mejor lo saca. No le des golpes ni agua. Quédate a su lado. Si no mejora, llama al {emergencyNumber}.',
+        en: 'Coughing clears it best. Give no blows and no water. Stay with them. If they do not improve, call {emergencyNumber}.',
       },
       illustrationId: 'choking-cough',
-      choices: [COUGH_FAILED_CHOICE, AIRWAY_CLEARED_CHOICE],
+      phoneLineIds: ['emergency'],
+      choices: COUGH_EXIT_CHOICES,
     },
     {
       id: 'self-help',

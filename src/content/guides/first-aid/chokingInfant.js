@@ -1,4 +1,4 @@
-import { AIRWAY_CLEARED_CHOICE, CANNOT_COUGH_CHOICE, CHOKING_EXIT_CHOICES, COUGH_FAILED_CHOICE } from './shared-steps/chokingChoices';
+import { CANNOT_COUGH_CHOICE, CHOKING_EXIT_CHOICES, COUGH_EXIT_CHOICES } from './shared-steps/chokingChoices';
 
 export default {
   id: 'choking-infant',
@@ -53,6 +53,7 @@ export default {
     { es: 'No le des agua ni pan.', en: 'Do not give water or bread.' },
     { es: 'No pierdas tiempo buscando un aparato de succión.', en: 'Do not lose time looking for a suction device.' },
   ],
+  isHypoxic: true,
   steps: [
     {
       id: 'check-cough',
@@ -82,9 +83,9 @@ export default {
     {
       id: 'thrusts',
       type: 'action',
-      title: { es: 'Aprieta su pecho hasta 5 veces', en: 'Give up to 5 chest thrusts' },
+      title: { es: 'Da hasta 5 empujones en su pecho', en: 'Give up to 5 chest thrusts' },
       text: {
-        es: 'Gírale boca arriba, con la cabeza baja. Da empujones secos en el centro del pecho con los dos pulgares. ¿No sale? Llama al {emergencyNumber}.',
+        es: 'Gírale boca arriba, con la cabeza baja. Hunde de golpe el centro del pecho con los dos pulgares. ¿No sale? Llama al {emergencyNumber}.',
         en: 'Turn them face up, head low. Push sharply on the centre of the chest with both thumbs. Still stuck? Call {emergencyNumber}.',
       },
       illustrationId: 'choking-infant-chest-thrusts',
@@ -98,11 +99,12 @@ export default {
       type: 'continuous',
       title: { es: 'Deja que tosa y vigílale', en: 'Let them cough, and watch' },
       text: {
-        es: 'Sujétale incorporado. La tos es lo que mejor lo saca. No le des golpes mientras tosa con fuerza.',
-        en: 'Hold them upright. Coughing clears it best. Give no blows while the cough is strong.',
+        es: 'Sujétale incorporado. La tos es lo que mejor lo saca. No le des golpes mientras tosa con fuerza. Si no mejora, llama al {emergencyNumber}.',
+        en: 'Hold them upright. Coughing clears it best. Give no blows while the cough is strong. If they do not improve, call {emergencyNumber}.',
       },
       illustrationId: 'choking-infant-cough',
-      choices: [COUGH_FAILED_CHOICE, AIRWAY_CLEARED_CHOICE],
+      phoneLineIds: ['emergency'],
+      choices: COUGH_EXIT_CHOICES,
     },
     {
       id: 'medical-check',

@@ -1,4 +1,4 @@
-import { CALL_STEP, CHECK_BREATHING_STEP, CHECK_RESPONSE_STEP, NORMAL_BREATHING_CHOICE } from './shared-steps/assessmentSteps';
+import { CALL_STEP, CHECK_BREATHING_STEP, CHECK_RESPONSE_STEP } from './shared-steps/assessmentSteps';
 import { DEFIBRILLATOR_STEPS } from './shared-steps/defibrillatorSteps';
 import { ADULT_MODE_WARNING, RESUSCITATION_NOTES } from './shared-steps/resuscitationNotes';
 import { COMPRESSIONS_STEP } from './shared-steps/resuscitationSteps';
@@ -77,11 +77,11 @@ export default {
     ADULT_MODE_WARNING,
     { es: 'No confíes en toser fuerte: no sustituye a la RCP.', en: 'Do not rely on hard coughing: it is no substitute for CPR.' },
   ],
-  shortcut: { label: { es: 'Ir ya a las compresiones', en: 'Go straight to compressions' }, stepId: 'compressions' },
+  shortcut: { label: { es: 'Ir ya a las compresiones', en: 'Go straight to compressions' }, stepId: 'compressions', isSilent: true },
   steps: [
     CHECK_RESPONSE_STEP,
     CALL_STEP,
-    { ...CHECK_BREATHING_STEP, nextStepId: 'compressions', choices: [NORMAL_BREATHING_CHOICE] },
+    { ...CHECK_BREATHING_STEP, nextStepId: 'compressions' },
     COMPRESSIONS_STEP,
     ...DEFIBRILLATOR_STEPS,
   ],

@@ -81,6 +81,7 @@ export default {
     { es: 'No intentes sacarle el agua de los pulmones.', en: 'Do not try to drain water from their lungs.' },
     { es: 'No dejes que se vaya sin una revisión médica.', en: 'Do not let them leave without a medical check.' },
   ],
+  isHypoxic: true,
   shortcut: { label: { es: 'Ya está fuera del agua', en: 'They are out of the water' }, stepId: 'check-breathing' },
   steps: [
     {
@@ -156,7 +157,6 @@ export default {
         es: 'Talón de una mano, la otra encima. Hunde de 5 a 6 centímetros, al ritmo. Cada 30, da 2 respiraciones. ¿Nadie ha llamado? Llama al {emergencyNumber}.',
         en: 'Heel of one hand, other on top. Push 5 to 6 centimetres, with the beat. Every 30, give 2 breaths. No one has called? Call {emergencyNumber}.',
       },
-      metronome: { hasBreaths: true },
       choices: [{ ...DEFIBRILLATOR_CHOICE, stepId: 'dry-chest' }, ROLL_ONTO_SIDE_CHOICE],
     },
     {
@@ -165,7 +165,7 @@ export default {
       title: { es: 'Seca el pecho antes de pegar los parches', en: 'Dry the chest before sticking on the pads' },
       text: { es: 'Hazlo rápido, con una toalla o ropa seca.', en: 'Do it quickly, with a towel or dry clothes.' },
       illustrationId: 'drowning-dry-chest',
-      metronome: { hasBreaths: true },
+      cprPhase: 'compressions',
       durationSeconds: 2,
       nextStepId: 'aed-switch-on',
     },

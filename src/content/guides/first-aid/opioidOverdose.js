@@ -16,7 +16,7 @@ const NALOXONE_FIELDS = {
   leafletUrl: NALOXONE_LEAFLET_URL,
 };
 
-const INITIAL_BREATHS_FIELDS = { title: INITIAL_BREATHS_STEP.title, text: INITIAL_BREATHS_STEP.text, metronome: undefined };
+const INITIAL_BREATHS_FIELDS = { title: INITIAL_BREATHS_STEP.title, text: INITIAL_BREATHS_STEP.text, cprPhase: 'breaths' };
 
 export default {
   id: 'opioid-overdose',
@@ -96,6 +96,7 @@ export default {
     { es: 'No aprietes el espray para probarlo: se gasta.', en: 'Do not test the spray before using it: that empties it.' },
     { es: 'No dejes que tome más drogas al despertar.', en: 'Do not let them take more drugs when they wake.' },
   ],
+  isHypoxic: true,
   steps: [
     {
       ...CHECK_RESPONSE_STEP,
@@ -142,7 +143,7 @@ export default {
         en: 'Lay them face up. With both hands, push the centre of the chest 5 to 6 centimetres, with the beat. If someone else is there, they get the spray ready.',
       },
       illustrationId: 'chest-compressions',
-      metronome: { hasBreaths: false },
+      cprPhase: 'compressions',
       durationSeconds: 10,
       nextStepId: 'give-naloxone-during-cpr',
       ageVariants: {
@@ -163,7 +164,7 @@ export default {
         es: 'Cada 30, sube su barbilla, tapa su nariz y da 2 respiraciones. Si no puedes, comprime sin parar. Si no reacciona, repite la naloxona como diga el prospecto o el {emergencyNumber}.',
         en: 'Every 30, lift the chin, pinch the nose and give 2 breaths. If you cannot, push without stopping. If they do not react, repeat the naloxone as the leaflet or {emergencyNumber} says.',
       },
-      metronome: { hasBreaths: true },
+      hypoxicVariant: undefined,
       leafletUrl: NALOXONE_LEAFLET_URL,
       choices: [{ ...DEFIBRILLATOR_CHOICE, guideId: 'aed' }, ROLL_ONTO_SIDE_CHOICE],
       ageVariants: {

@@ -1,5 +1,5 @@
 import { CALL_STEP, CHECK_BREATHING_STEP, CHECK_RESPONSE_STEP } from './shared-steps/assessmentSteps';
-import { START_CPR_LINK } from './shared-steps/deteriorationChoices';
+import { CONTINUE_TO_CPR } from './shared-steps/deteriorationChoices';
 import { SEVERE_BLEEDING_CHOICE } from './shared-steps/referralChoices';
 import { INFANT_SHAKING_WARNING, RESUSCITATION_NOTES } from './shared-steps/resuscitationNotes';
 
@@ -89,29 +89,14 @@ export default {
   steps: [
     { ...CHECK_RESPONSE_STEP, relatedGuideIds: ['severe-bleeding'] },
     CALL_STEP,
-    { ...CHECK_BREATHING_STEP, nextStepId: 'confirm-breathing' },
-    {
-      id: 'confirm-breathing',
-      type: 'question',
-      title: { es: '¿Respira normal?', en: 'Are they breathing normally?' },
-      text: {
-        es: 'Boquear, jadear, hacer ruidos o respirar muy despacio no es normal.',
-        en: 'Gasping, panting, noisy or very slow breathing is not normal.',
-      },
-      illustrationId: 'unresponsive-watch-chest',
-      choices: [
-        { label: { es: 'No, o no lo sé', en: 'No, or I am not sure' }, ...START_CPR_LINK },
-        { label: { es: 'Sí, respira normal', en: 'Yes, breathing normally' }, stepId: 'check-injury' },
-      ],
-      ageVariants: { infant: { illustrationId: 'check-breathing-infant' } },
-    },
+    { ...CHECK_BREATHING_STEP, ...CONTINUE_TO_CPR },
     {
       id: 'check-injury',
       type: 'question',
       title: { es: '¿Ha sufrido un golpe fuerte?', en: 'Have they had a hard blow?' },
       text: {
-        es: 'Una caída, un choque o una zambullida pueden dañar el cuello.',
-        en: 'A fall, a crash or a dive can injure the neck.',
+        es: 'Caer de una altura o por las escaleras, un choque o una zambullida pueden dañar el cuello. Desplomarse sin más no cuenta.',
+        en: 'A fall from a height or down stairs, a crash or a dive can injure the neck. Simply collapsing does not count.',
       },
       illustrationId: 'unresponsive-injury',
       choices: [

@@ -2,19 +2,16 @@
 export const CHECK_RESPONSE_STEP = {
   id: 'check-response',
   type: 'action',
-  title: { es: 'Sacude sus hombros y háblale fuerte', en: 'Shake their shoulders and shout' },
-  text: {
-    es: 'Hazlo con suavidad, si acercarte es seguro. Pregunta: ¿estás bien?',
-    en: 'Be gentle, and approach only if safe. Ask: are you OK?',
-  },
+  title: { es: 'Si es seguro, toca sus hombros', en: 'If safe, tap their shoulders' },
+  text: { es: 'Háblale fuerte.', en: 'Shout to them.' },
   illustrationId: 'check-response',
+  offersAge: true,
   durationSeconds: 2,
   nextStepId: 'call',
   ageVariants: {
-    child: { title: { es: 'Toca sus hombros y háblale fuerte', en: 'Tap their shoulders and shout' } },
     infant: {
-      title: { es: 'Dale toques en el pie y llámale', en: 'Tap their foot and call out' },
-      text: { es: 'Mira si llora o se mueve. Nunca sacudas a un bebé.', en: 'See if they cry or move. Never shake a baby.' },
+      title: { es: 'Si es seguro, toca su pie', en: 'If safe, tap their foot' },
+      text: { es: 'Háblale. Nunca le sacudas.', en: 'Call out. Never shake them.' },
       illustrationId: 'check-response-infant',
     },
   },
@@ -23,39 +20,43 @@ export const CHECK_RESPONSE_STEP = {
 export const CALL_STEP = {
   id: 'call',
   type: 'action',
-  title: { es: 'Llama al {emergencyNumber} si no responde', en: 'Call {emergencyNumber} if they do not respond' },
-  text: { es: 'Pon el altavoz. Manda a alguien a por un desfibrilador.', en: 'Use speakerphone. Send someone for a defibrillator.' },
+  title: { es: '¿No responde? Llama al {emergencyNumber}', en: 'No response? Call {emergencyNumber}' },
+  text: { es: 'Pon el altavoz. Pide un desfibrilador.', en: 'Use speakerphone. Send for a defibrillator.' },
   illustrationId: 'call-on-speaker',
   phoneLineIds: ['emergency'],
-  durationSeconds: 5,
+  offersAge: true,
+  durationSeconds: 3,
   nextStepId: 'check-breathing',
   ageVariants: { infant: { illustrationId: 'call-on-speaker-infant' } },
 };
 
-/** Each guide adds its own `nextStepId`. */
+export const NORMAL_BREATHING_CHOICE = {
+  label: { es: 'Respira normal', en: 'Breathing normally' },
+  spokenPrompt: { es: 'Si es normal, toca {label}', en: 'If it is normal, tap {label}' },
+  guideId: 'unresponsive',
+  stepId: 'check-injury',
+};
+
+/** Each guide adds its own next step. The speech after the head position and the pause add up to the 10 seconds of the check. */
 export const CHECK_BREATHING_STEP = {
   id: 'check-breathing',
   type: 'action',
-  title: { es: 'Mira si respira normal', en: 'Check for normal breathing' },
+  title: { es: 'Mira 10 segundos: ¿respira normal?', en: 'Look for 10 seconds: breathing normally?' },
   text: {
-    es: 'Boca arriba, inclina su cabeza atrás y sube la barbilla. Mira hasta 10 segundos. Boquear no es respirar. Si respira normal, no comprimas. Si dudas, sigue.',
-    en: 'On their back, tilt the head back and lift the chin. Look for up to 10 seconds. Gasping is not breathing. If breathing normally, no compressions. If unsure, continue.',
+    es: 'Boca arriba: cabeza atrás, barbilla alta. Si no respira, boquea o dudas, empieza la RCP.',
+    en: 'Face up: head back, chin lifted. If not breathing, gasping or unsure, start CPR.',
   },
   illustrationId: 'check-breathing',
-  durationSeconds: 5,
+  offersAge: true,
+  durationSeconds: 4,
+  choices: [NORMAL_BREATHING_CHOICE],
   ageVariants: {
     infant: {
       text: {
-        es: 'Boca arriba, deja su cabeza recta y sube un poco la barbilla. Mira hasta 10 segundos. Boquear no es respirar. Si respira normal, no comprimas. Si dudas, sigue.',
-        en: 'On their back, keep the head level and lift the chin a little. Look for up to 10 seconds. Gasping is not breathing. If breathing normally, no compressions. If unsure, continue.',
+        es: 'Boca arriba, cabeza recta. Si no respira, boquea o dudas, empieza la RCP.',
+        en: 'Face up, head level. If not breathing, gasping or unsure, start CPR.',
       },
       illustrationId: 'check-breathing-infant',
     },
   },
-};
-
-export const NORMAL_BREATHING_CHOICE = {
-  label: { es: 'Respira normal', en: 'Breathing normally' },
-  guideId: 'unresponsive',
-  stepId: 'check-injury',
 };

@@ -1,9 +1,16 @@
 /** For use once the emergency call is made. Adult CPR has no `initial-breaths` step, so for an adult the link resolves to compressions. */
 export const START_CPR_LINK = { guideId: 'cpr', stepId: 'initial-breaths', isUrgent: true };
 
+/** The fields of a step whose Next starts CPR. */
+export const CONTINUE_TO_CPR = { nextGuideId: START_CPR_LINK.guideId, nextStepId: START_CPR_LINK.stepId };
+
 export const START_CPR_CHOICE = {
   ...START_CPR_LINK,
   label: { es: 'No responde y no respira normal', en: 'Unresponsive and not breathing normally' },
+  spokenPrompt: {
+    es: 'Si deja de responder y no respira normal, toca ese botón para empezar la RCP',
+    en: 'If they stop responding and are not breathing normally, tap that button to start CPR',
+  },
 };
 
 /** For a step that the user can reach before making the emergency call. */
@@ -14,7 +21,11 @@ export const RECOVERY_POSITION_CHOICE = {
   guideId: 'recovery-position',
 };
 
-export const ABNORMAL_BREATHING_CHOICE = { label: { es: 'No respira normal', en: 'Not breathing normally' }, ...START_CPR_LINK };
+export const ABNORMAL_BREATHING_CHOICE = {
+  ...START_CPR_LINK,
+  label: { es: 'No respira normal', en: 'Not breathing normally' },
+  spokenPrompt: { es: 'Si boquea o deja de respirar, toca {label}', en: 'If they gasp or stop breathing, tap {label}' },
+};
 
 export const UNCERTAIN_BREATHING_CHOICE = { label: { es: 'No, o tengo dudas', en: 'No, or I am not sure' }, ...START_CPR_LINK };
 

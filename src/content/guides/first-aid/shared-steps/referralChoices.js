@@ -9,7 +9,12 @@ export const ANAPHYLAXIS_CHOICE = {
 /** Replaces `RECOVERY_POSITION_CHOICE` where a fall or blow is possible, because a spinal injury rules that position out. */
 export const CHECK_INJURY_CHOICE = { label: RECOVERY_POSITION_CHOICE.label, guideId: 'unresponsive', stepId: 'check-injury' };
 
-export const UNRESPONSIVE_CHOICE = { label: { es: 'No responde', en: 'Not responding' }, guideId: 'unresponsive', isUrgent: true };
+export const UNRESPONSIVE_CHOICE = {
+  label: { es: 'No responde', en: 'Not responding' },
+  spokenPrompt: { es: 'Si deja de responder, toca {label}', en: 'If they stop responding, tap {label}' },
+  guideId: 'unresponsive',
+  isUrgent: true,
+};
 
 export const HOLD_HEAD_CHOICE = { label: RECOVERY_POSITION_CHOICE.label, guideId: 'spine-injury', stepId: 'hold-head' };
 

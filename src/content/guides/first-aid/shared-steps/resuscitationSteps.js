@@ -1,6 +1,10 @@
-export const RECOVERY_LABEL = { es: 'Se despierta y respira normal', en: 'Wakes and breathes normally' };
+/** The exit that ends CPR. Each use adds its own target. */
+export const RECOVERY_CHOICE = {
+  label: { es: 'Se despierta y respira normal', en: 'Wakes and breathes normally' },
+  records: { kind: 'recovery' },
+};
 
-export const ROLL_ONTO_SIDE_CHOICE = { label: RECOVERY_LABEL, stepId: 'roll-onto-side' };
+export const ROLL_ONTO_SIDE_CHOICE = { ...RECOVERY_CHOICE, stepId: 'roll-onto-side' };
 
 export const DEFIBRILLATOR_CHOICE = {
   label: { es: 'Ha llegado el desfibrilador', en: 'The defibrillator is here' },
@@ -12,55 +16,65 @@ export const DEFIBRILLATOR_CHOICE = {
 export const INITIAL_BREATHS_STEP = {
   id: 'initial-breaths',
   type: 'action',
+  cprPhase: 'breaths',
   title: { es: 'Dale 5 respiraciones', en: 'Give 5 breaths' },
   text: {
-    es: 'Túmbale boca arriba, inclina su cabeza, sube la barbilla y tapa su nariz. Sopla en su boca un segundo, hasta que suba el pecho. Si no puedes, pasa a comprimir.',
-    en: 'Lay them face up, tilt the head, lift the chin and pinch the nose. Blow into their mouth for one second, until the chest rises. If you cannot, go on to compressions.',
+    es: 'Boca arriba, sube su barbilla y tapa su nariz. Sopla en su boca un segundo, hasta que suba el pecho. Si no puedes, comprime.',
+    en: 'Face up, lift the chin and pinch the nose. Blow into their mouth for one second, until the chest rises. If you cannot, push.',
   },
   illustrationId: 'rescue-breaths',
   durationSeconds: 8,
   nextStepId: 'compressions',
+  timeout: { seconds: 25, stepId: 'compressions' },
   ageVariants: {
     child: { illustrationId: 'rescue-breaths-child' },
     infant: {
       text: {
-        es: 'Túmbale boca arriba, con la cabeza recta. Cubre su boca y su nariz con tu boca. Sopla suave un segundo, hasta que suba el pecho. Si no puedes, pasa a comprimir.',
-        en: 'Lay them face up, head level. Cover their mouth and nose with your mouth. Blow gently for one second, until the chest rises. If you cannot, go on to compressions.',
+        es: 'Boca arriba, cabeza recta. Sopla suave en su boca y su nariz a la vez, un segundo, hasta que suba el pecho. Si no puedes, comprime.',
+        en: 'Face up, head level. Blow gently into their mouth and nose together, for one second, until the chest rises. If you cannot, push.',
       },
       illustrationId: 'rescue-breaths-infant',
     },
   },
 };
 
+/** With breaths, the text teaches them before the first pause, 16 seconds after the step starts. */
 export const COMPRESSIONS_STEP = {
   id: 'compressions',
   type: 'continuous',
+  cprPhase: 'compressions',
   title: { es: 'Comprime el centro del pecho', en: 'Push the centre of the chest' },
   text: {
     es: 'Túmbale boca arriba. Talón de una mano, la otra encima, brazos rectos. Hunde de 5 a 6 centímetros y deja subir, de 100 a 120 por minuto. ¿Nadie ha llamado? Llama al {emergencyNumber}.',
     en: 'Lay them face up. Heel of one hand, other on top, arms straight. Push 5 to 6 centimetres and release, 100 to 120 a minute. No one has called? Call {emergencyNumber}.',
   },
+  shortText: { es: 'Dos manos. Hunde de 5 a 6 centímetros.', en: 'Two hands. Push 5 to 6 centimetres.' },
   illustrationId: 'chest-compressions',
   phoneLineIds: ['emergency'],
-  metronome: { hasBreaths: false },
-  choices: [DEFIBRILLATOR_CHOICE, { label: RECOVERY_LABEL, guideId: 'recovery-position' }],
+  choices: [DEFIBRILLATOR_CHOICE, { ...RECOVERY_CHOICE, guideId: 'recovery-position' }],
+  hypoxicVariant: {
+    text: {
+      es: 'Boca arriba, con dos manos, hunde de 5 a 6 centímetros. Cada 30, da 2 respiraciones: sube su barbilla, tapa su nariz y sopla en su boca. Si no puedes, comprime sin parar. ¿Nadie ha llamado? Llama al {emergencyNumber}.',
+      en: 'Face up, with both hands, push 5 to 6 centimetres. Every 30, give 2 breaths: lift the chin, pinch the nose and blow into their mouth. If you cannot, push without stopping. No one has called? Call {emergencyNumber}.',
+    },
+  },
   ageVariants: {
     child: {
       text: {
-        es: 'Con una o dos manos, hunde un tercio del pecho, unos 5 centímetros, de 100 a 120 por minuto. Cada 30, da 2 respiraciones. ¿Nadie ha llamado? Llama al {emergencyNumber}.',
-        en: 'With one or two hands, push a third of its depth, about 5 centimetres, 100 to 120 a minute. Every 30, give 2 breaths. No one has called? Call {emergencyNumber}.',
+        es: 'Con una o dos manos, hunde un tercio, unos 5 centímetros. Cada 30, da 2 respiraciones: sube su barbilla, tapa su nariz y sopla. Si aún no le has dado ninguna, dale 5. ¿Nadie ha llamado? Llama al {emergencyNumber}.',
+        en: 'With one or two hands, push a third deep, about 5 centimetres. Every 30, give 2 breaths: lift the chin, pinch the nose and blow. If you have given none yet, give 5. No one has called? Call {emergencyNumber}.',
       },
+      shortText: { es: 'Una o dos manos. Hunde 5 centímetros.', en: 'One or two hands. Push 5 centimetres.' },
       illustrationId: 'chest-compressions-child',
-      metronome: { hasBreaths: true },
     },
     infant: {
       title: { es: 'Comprime el centro del pecho con dos pulgares', en: 'Push the centre of the chest with two thumbs' },
       text: {
-        es: 'Rodéalo con tus manos. Hunde un tercio, unos 4 centímetros, de 100 a 120 por minuto. Cada 30, da 2 respiraciones. ¿Nadie ha llamado? Llama al {emergencyNumber}.',
-        en: 'Circle it with your hands. Push a third of its depth, about 4 centimetres, 100 to 120 a minute. Every 30, give 2 breaths. No one has called? Call {emergencyNumber}.',
+        es: 'Sobre algo firme, rodéalo con tus manos. Hunde un tercio, unos 4 centímetros. Cada 30, da 2 respiraciones suaves, en boca y nariz. Si aún no le has dado ninguna, dale 5. ¿Nadie ha llamado? Llama al {emergencyNumber}.',
+        en: 'On something firm, circle it with your hands. Push a third deep, about 4 centimetres. Every 30, give 2 breaths, gently, over mouth and nose. If you have given none yet, give 5. No one has called? Call {emergencyNumber}.',
       },
+      shortText: { es: 'Sobre algo firme. Hunde 4 centímetros.', en: 'On something firm. Push 4 centimetres.' },
       illustrationId: 'chest-compressions-infant',
-      metronome: { hasBreaths: true },
     },
   },
 };

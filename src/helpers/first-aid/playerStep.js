@@ -1,0 +1,15 @@
+import { AGE_STEP, AGE_TIMEOUT_SECONDS } from '../../content/guides/first-aid/shared-steps/ageStep';
+import { getStep } from '../guides/guideLookup';
+
+/** The step that the player shows: the cursor's own, or the age question that precedes it. */
+export const getPlayerStep = ({ cursor, pendingLink }) => {
+  const step = getStep(cursor);
+  if (!pendingLink) return step;
+  return { ...AGE_STEP, nextStepId: step.id, timeout: step.cprPhase && { seconds: AGE_TIMEOUT_SECONDS, stepId: step.id } };
+};
+
+/** True if Read aloud leaves `step` when its speech and its `durationSeconds` have elapsed. */
+export const advancesAfterSpeech = (step) => step.type === 'action' && Boolean(step.nextStepId);
+
+/** True if only a tap leaves `step`. */
+export const waitsForTap = (step) => !advancesAfterSpeech(step) && !step.timeout;
