@@ -50,8 +50,8 @@ export default {
         en: 'Call {emergencyNumber}. Is the defibrillator with you?',
       },
       text: {
-        es: 'Es solo para quien no responde y no respira normal. No necesitas formación. Vale para niños, bebés y embarazadas.',
-        en: 'It is only for someone unresponsive and not breathing normally. You need no training. It suits children, babies and pregnant women.',
+        es: 'Es solo para quien no responde y no respira normal. No necesitas formación. Vale para niños, bebés y embarazadas. Si aún no ha llegado, empieza la RCP.',
+        en: 'It is only for someone unresponsive and not breathing normally. You need no training. It suits children, babies and pregnant women. If it is not here yet, start CPR.',
       },
       illustrationId: 'aed-fetch',
       phoneLineIds: ['emergency'],

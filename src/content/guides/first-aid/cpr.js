@@ -1,6 +1,6 @@
 import { CALL_STEP, CHECK_BREATHING_STEP, CHECK_RESPONSE_STEP } from './shared-steps/assessmentSteps';
 import { DEFIBRILLATOR_STEPS } from './shared-steps/defibrillatorSteps';
-import { ADULT_MODE_WARNING, RESUSCITATION_NOTES } from './shared-steps/resuscitationNotes';
+import { ADULT_MODE_WARNING, BED_WARNING, RESUSCITATION_NOTES } from './shared-steps/resuscitationNotes';
 import { COMPRESSIONS_STEP } from './shared-steps/resuscitationSteps';
 
 export default {
@@ -74,6 +74,7 @@ export default {
   },
   warnings: [
     ...RESUSCITATION_NOTES.warnings,
+    BED_WARNING,
     ADULT_MODE_WARNING,
     { es: 'No confíes en toser fuerte: no sustituye a la RCP.', en: 'Do not rely on hard coughing: it is no substitute for CPR.' },
   ],

@@ -1,5 +1,5 @@
 import { PAEDIATRIC_SEQUENCE } from './shared-steps/paediatricSequence';
-import { RESUSCITATION_NOTES } from './shared-steps/resuscitationNotes';
+import { BED_WARNING, RESUSCITATION_NOTES } from './shared-steps/resuscitationNotes';
 
 export default {
   ...RESUSCITATION_NOTES,
@@ -36,6 +36,7 @@ export default {
   },
   warnings: [
     ...RESUSCITATION_NOTES.warnings,
+    BED_WARNING,
     { es: 'No hundas el pecho más de 6 centímetros.', en: 'Do not push the chest deeper than 6 centimetres.' },
     {
       es: 'No pierdas tiempo averiguando su edad: si parece un adulto, haz la RCP de adulto.',

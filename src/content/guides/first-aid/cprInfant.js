@@ -1,5 +1,5 @@
 import { PAEDIATRIC_SEQUENCE } from './shared-steps/paediatricSequence';
-import { INFANT_SHAKING_WARNING, RESUSCITATION_NOTES } from './shared-steps/resuscitationNotes';
+import { INFANT_SHAKING_WARNING, INFANT_SURFACE_WARNING, RESUSCITATION_NOTES } from './shared-steps/resuscitationNotes';
 
 export default {
   ...RESUSCITATION_NOTES,
@@ -38,5 +38,5 @@ export default {
       'SIDS',
     ],
   },
-  warnings: [INFANT_SHAKING_WARNING, ...RESUSCITATION_NOTES.warnings],
+  warnings: [INFANT_SHAKING_WARNING, INFANT_SURFACE_WARNING, ...RESUSCITATION_NOTES.warnings],
 };

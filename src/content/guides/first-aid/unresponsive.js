@@ -1,7 +1,7 @@
 import { CALL_STEP, CHECK_BREATHING_STEP, CHECK_RESPONSE_STEP } from './shared-steps/assessmentSteps';
 import { CONTINUE_TO_CPR } from './shared-steps/deteriorationChoices';
 import { SEVERE_BLEEDING_CHOICE } from './shared-steps/referralChoices';
-import { INFANT_SHAKING_WARNING, RESUSCITATION_NOTES } from './shared-steps/resuscitationNotes';
+import { ABNORMAL_BREATHING_WARNING, INFANT_SHAKING_WARNING, RESUSCITATION_NOTES } from './shared-steps/resuscitationNotes';
 
 export default {
   id: 'unresponsive',
@@ -74,6 +74,7 @@ export default {
     en: 'Send someone for help. If alone, get help quickly and come back; if they breathe normally, put them on their side first. For a child or baby not breathing normally, give one minute of CPR first.',
   },
   warnings: [
+    ABNORMAL_BREATHING_WARNING,
     { es: 'No pierdas tiempo buscando el pulso.', en: 'Do not waste time feeling for a pulse.' },
     { es: 'No le des de beber ni le tires de la lengua.', en: 'Do not give drinks or pull the tongue.' },
     {

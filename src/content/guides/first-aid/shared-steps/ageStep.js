@@ -4,7 +4,7 @@ export const AGE_STEP = {
   type: 'action',
   title: { es: '¿Adulto, niño o bebé?', en: 'Adult, child or baby?' },
   text: { es: 'Toca su edad.', en: 'Tap their age.' },
-  illustrationId: 'family-plan-roles',
+  illustrationId: 'age-groups',
   offersAge: true,
   durationSeconds: 4,
 };

@@ -1,3 +1,8 @@
+export const ABNORMAL_BREATHING_WARNING = {
+  es: 'No confundas boquear, jadear, hacer ruidos o respirar muy despacio con respirar normal.',
+  en: 'Do not mistake gasping, panting, noisy or very slow breathing for normal breathing.',
+};
+
 /** The fields that every resuscitation guide has in common. */
 export const RESUSCITATION_NOTES = {
   category: 'first-aid',
@@ -16,10 +21,7 @@ export const RESUSCITATION_NOTES = {
       en: 'Do not hold back for fear of hurting them. CPR is the same in pregnancy or obesity.',
     },
     { es: 'No pierdas tiempo buscando el pulso.', en: 'Do not waste time feeling for a pulse.' },
-    {
-      es: 'No pierdas tiempo bajándole de la cama: comprime ahí, más hondo.',
-      en: 'Do not lose time moving them off a bed: push there, and deeper.',
-    },
+    ABNORMAL_BREATHING_WARNING,
     {
       es: 'No pares más de 10 segundos para las 2 respiraciones, aunque no entren. Cada una dura un segundo, hasta que suba el pecho.',
       en: 'Do not pause over 10 seconds for the 2 breaths, even if they fail. Each lasts one second, until the chest rises.',
@@ -46,6 +48,16 @@ export const RESUSCITATION_NOTES = {
 export const ADULT_MODE_WARNING = {
   es: 'No uses el modo infantil del desfibrilador con un adulto.',
   en: 'Do not use the defibrillator’s child mode on an adult.',
+};
+
+export const BED_WARNING = {
+  es: 'No pierdas tiempo bajando de la cama a un adulto o a un niño: comprime ahí, más hondo.',
+  en: 'Do not lose time moving an adult or a child off a bed: push there, and deeper.',
+};
+
+export const INFANT_SURFACE_WARNING = {
+  es: 'No comprimas a un bebé sobre un colchón o un sofá: ponle en una superficie firme, como una mesa o el suelo.',
+  en: 'Do not give a baby compressions on a mattress or sofa: use a firm surface, such as a table or the floor.',
 };
 
 export const INFANT_SHAKING_WARNING = { es: 'Nunca sacudas a un bebé.', en: 'Never shake a baby.' };
