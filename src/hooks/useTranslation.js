@@ -1,17 +1,17 @@
 import { useMemo } from 'react';
 import { useAppStore } from '../context/StoresContext';
-import { getEmergencyNumber } from '../helpers/emergency-call/emergencyNumber';
-import { spellDigits } from '../helpers/speech/numberWords';
-import { createTranslator } from '../i18n/translator';
+import { hasAssumedNumber } from '../helpers/emergency-call/emergencyNumber';
+import { createCountryTranslator } from '../i18n/countryTranslator';
 import { selectLanguage } from '../stores/settingsStore';
 
 /** Returns `{ language, localize, translate }`. With `isSpoken`, `{emergencyNumber}` is spelled digit by digit. */
 export const useTranslation = ({ isSpoken = false } = {}) => {
   const language = useAppStore('settings', selectLanguage);
-  const emergencyNumber = useAppStore('country', (country) => getEmergencyNumber(country.countryCode));
+  const countryCode = useAppStore('country', (country) => country.countryCode);
+  const isNumberAssumed = useAppStore('country', hasAssumedNumber);
 
   return useMemo(
-    () => createTranslator(language, isSpoken ? spellDigits(emergencyNumber, language) : emergencyNumber),
-    [emergencyNumber, isSpoken, language]
+    () => createCountryTranslator(language, { countryCode, isNumberAssumed, isSpoken }),
+    [countryCode, isNumberAssumed, isSpoken, language]
   );
 };

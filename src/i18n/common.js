@@ -10,6 +10,9 @@ export default {
   loading: { es: 'Cargando…', en: 'Loading…' },
   clearSearch: { es: 'Borrar búsqueda', en: 'Clear search' },
   callNumber: { es: 'Llamar al {number}', en: 'Call {number}' },
+  callNumberInCountry: { es: 'En {country}, llamar al {number}', en: 'In {country}, call {number}' },
+  assumedNumberAtEnd: { es: '; en {country}, {number}', en: '; in {country}, {number}' },
+  assumedNumberInline: { es: ', o {number} en {country}', en: ', or {number} in {country}' },
   openEmergencyCall: { es: 'Llamada de emergencia al {emergencyNumber}', en: 'Emergency call to {emergencyNumber}' },
   dialFailed: {
     es: 'La llamada no ha empezado. Si este dispositivo no puede llamar, marca el {number} en otro teléfono.',

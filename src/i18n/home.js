@@ -3,7 +3,7 @@ export default {
   callSubtitle: { es: '{countryName} · con tu posición para dictar', en: '{countryName} · with your position to read out' },
   callSubtitleAssumed: { es: '{countryName} (país supuesto)', en: '{countryName} (assumed country)' },
   callSubtitleUnknown: { es: 'Con tu posición para dictar', en: 'With your position to read out' },
-  callEitherNumber: { es: 'Llamar al {universalNumber} o al {emergencyNumber}', en: 'Call {universalNumber} or {emergencyNumber}' },
+  callEitherNumber: { es: 'Llamar al {universalNumber} o al {countryNumber}', en: 'Call {universalNumber} or {countryNumber}' },
   pantryReminder: { es: 'Despensa: {summary}', en: 'Pantry: {summary}' },
   kitReminder: { es: 'Kits: {summary}', en: 'Kits: {summary}' },
   pantryAndKitReminder: { es: 'Despensa y kits: {summary}', en: 'Pantry and kits: {summary}' },

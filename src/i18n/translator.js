@@ -2,10 +2,25 @@ import { MESSAGES } from './messages';
 
 const fillPlaceholders = (template, parameters) => template.replace(/\{(\w+)\}/g, (placeholder, name) => parameters[name] ?? placeholder);
 
-/** Every text may use `{emergencyNumber}` without passing it. */
-export const createTranslator = (language, emergencyNumber) => {
+/** The groups are the Spanish article, a closing Markdown emphasis, and the character after them. */
+const EMERGENCY_NUMBER_PATTERN = /(\b(?:al|d?el) )?\{emergencyNumber\}(\**)(.?)/gi;
+
+/** Makes each `{emergencyNumber}` of `template` also name the number of `assumedCountry`, with the same article. */
+const addAssumedNumber = (template, language, assumedCountry) =>
+  template.replace(EMERGENCY_NUMBER_PATTERN, (_match, article = '', emphasis, nextCharacter) => {
+    const isSentenceEnd = ['', '.'].includes(nextCharacter);
+    const clause = MESSAGES.common[isSentenceEnd ? 'assumedNumberAtEnd' : 'assumedNumberInline'][language];
+    const filledClause = fillPlaceholders(clause, { country: assumedCountry.name, number: article.toLowerCase() + assumedCountry.number });
+    return `${article}{emergencyNumber}${filledClause}${emphasis}${nextCharacter === ' ' ? ', ' : nextCharacter}`;
+  });
+
+/** Every text may use `{emergencyNumber}` without passing it. `assumedCountry` is an optional `{ name, number }`. */
+export const createTranslator = (language, emergencyNumber, assumedCountry) => {
   /** `text` is `{ es, en }`. */
-  const localize = (text, parameters) => fillPlaceholders(text[language], { emergencyNumber, ...parameters });
+  const localize = (text, parameters) => {
+    const template = assumedCountry ? addAssumedNumber(text[language], language, assumedCountry) : text[language];
+    return fillPlaceholders(template, { emergencyNumber, ...parameters });
+  };
 
   /** `key` is 'namespace.name' in MESSAGES. */
   const translate = (key, parameters) => {

@@ -4,8 +4,8 @@ import { formatSpokenStep, listSpokenChoices } from '../../src/helpers/first-aid
 import { listChoices } from '../../src/helpers/first-aid/stepChoices';
 import { spellPhoneNumbers } from '../../src/helpers/speech/phoneNumbers';
 import { splitSentences } from '../../src/helpers/text/sentence';
+import { createCountryTranslator } from '../../src/i18n/countryTranslator';
 import { MESSAGES } from '../../src/i18n/messages';
-import { createTranslator } from '../../src/i18n/translator';
 
 /** 2.5 words a second. */
 const WORD_DURATION_MS = 400;
@@ -16,7 +16,7 @@ export const getSpeechDurationMs = (text) => (text.match(/\S+/g)?.length ?? 0) *
 
 /** Everything that the voice says on the player's step, in Spain. */
 export const getSpokenText = (state, language) => {
-  const translator = createTranslator(language, '112');
+  const translator = createCountryTranslator(language, { countryCode: 'ES', isSpoken: true });
   const texts = [state.cue && translator.localize(state.cue), formatSpokenStep(state, translator)];
   return spellPhoneNumbers(texts.filter(Boolean).join(' '), language);
 };

@@ -39,3 +39,7 @@ test('no step or article abbreviates a unit, which speech would mispronounce', (
 test('no guide has a literal 112 in place of the current number', () => {
   expect(findMatches(collectTexts([GUIDES, ARTICLES]), /\b112\b/)).toEqual([]);
 });
+
+test("every Spanish emergency number follows an article, which an assumed country's number repeats", () => {
+  expect(allTexts.filter(({ es }) => /(?<!\b(al|d?el) )\{emergencyNumber\}/i.test(es))).toEqual([]);
+});

@@ -1,4 +1,5 @@
 import { UNIVERSAL_EMERGENCY_NUMBER } from '../../content/emergency-call/phoneLines';
+import { getCountryNameWithArticle } from '../../helpers/emergency-call/countries';
 import { useEmergencyNumber } from '../../hooks/emergency-call/useEmergencyNumber';
 import { useDialler } from '../../hooks/useDialler';
 import { useTranslation } from '../../hooks/useTranslation';
@@ -8,19 +9,24 @@ const SECONDARY_PROPS = { variant: 'outline' };
 
 /** Offers the country's number and always 112, which is equally prominent when the country is assumed. */
 const CallButtons = ({ size = 'large' }) => {
-  const { translate } = useTranslation();
-  const { emergencyNumber, isCountryAssumed } = useEmergencyNumber();
+  const { language, translate } = useTranslation();
+  const { emergencyNumber, countryCode, isNumberAssumed } = useEmergencyNumber();
   const dialNumber = useDialler();
   const primaryProps = { variant: 'emergency', size };
 
+  const getLabel = (number) =>
+    isNumberAssumed && number === emergencyNumber
+      ? translate('common.callNumberInCountry', { number, country: getCountryNameWithArticle(countryCode, language) })
+      : translate('common.callNumber', { number });
+
   const renderButton = (number, buttonProps) => (
-    <Button icon="phone" label={translate('common.callNumber', { number })} onPress={() => dialNumber(number)} {...buttonProps} />
+    <Button icon="phone" label={getLabel(number)} onPress={() => dialNumber(number)} {...buttonProps} />
   );
 
   return (
     <>
       {emergencyNumber !== UNIVERSAL_EMERGENCY_NUMBER &&
-        renderButton(UNIVERSAL_EMERGENCY_NUMBER, isCountryAssumed ? primaryProps : SECONDARY_PROPS)}
+        renderButton(UNIVERSAL_EMERGENCY_NUMBER, isNumberAssumed ? primaryProps : SECONDARY_PROPS)}
       {renderButton(emergencyNumber, primaryProps)}
     </>
   );

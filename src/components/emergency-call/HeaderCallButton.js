@@ -1,6 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import { StyleSheet, View } from 'react-native';
 import { RADIUS, SPACING, TOUCH_TARGET } from '../../config/theme';
+import { UNIVERSAL_EMERGENCY_NUMBER } from '../../content/emergency-call/phoneLines';
 import { useEmergencyNumber } from '../../hooks/emergency-call/useEmergencyNumber';
 import { useTheme } from '../../hooks/useTheme';
 import { useTranslation } from '../../hooks/useTranslation';
@@ -12,7 +13,7 @@ const HeaderCallButton = () => {
   const navigation = useNavigation();
   const { colors } = useTheme();
   const { translate } = useTranslation();
-  const { emergencyNumber } = useEmergencyNumber();
+  const { emergencyNumber, isNumberAssumed } = useEmergencyNumber();
 
   return (
     <Touchable
@@ -23,7 +24,7 @@ const HeaderCallButton = () => {
       <View style={[styles.pill, { backgroundColor: colors.emergency }]}>
         <Icon name="phone" size="sm" color="onEmergency" />
         <Text variant="label" color="onEmergency">
-          {emergencyNumber}
+          {isNumberAssumed ? `${UNIVERSAL_EMERGENCY_NUMBER}\n${emergencyNumber}` : emergencyNumber}
         </Text>
       </View>
     </Touchable>

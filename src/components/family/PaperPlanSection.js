@@ -1,3 +1,4 @@
+import { UNIVERSAL_EMERGENCY_NUMBER } from '../../content/emergency-call/phoneLines';
 import { renderFamilyPlanHtml } from '../../helpers/family/familyPlanHtml';
 import { useEmergencyNumber } from '../../hooks/emergency-call/useEmergencyNumber';
 import { useCurrentDate } from '../../hooks/useCurrentDate';
@@ -8,7 +9,8 @@ import Text from '../Text';
 
 const PaperPlanSection = ({ family }) => {
   const { language, translate } = useTranslation();
-  const { emergencyNumber } = useEmergencyNumber();
+  const { emergencyNumber: countryNumber, isNumberAssumed } = useEmergencyNumber();
+  const emergencyNumber = isNumberAssumed ? UNIVERSAL_EMERGENCY_NUMBER : countryNumber;
   const currentDate = useCurrentDate();
   const createHtml = () => renderFamilyPlanHtml(family, { currentDate, emergencyNumber, language, translate });
 

@@ -11,11 +11,10 @@ import Text from '../Text';
 const EmergencyCallCard = ({ onPress }) => {
   const { translate } = useTranslation();
   const isLargeText = useIsLargeText();
-  const { emergencyNumber, countryName, isCountryAssumed } = useEmergencyNumber();
-  const title =
-    isCountryAssumed && emergencyNumber !== UNIVERSAL_EMERGENCY_NUMBER
-      ? translate('home.callEitherNumber', { universalNumber: UNIVERSAL_EMERGENCY_NUMBER })
-      : translate('common.callNumber', { number: emergencyNumber });
+  const { emergencyNumber, countryName, isCountryAssumed, isNumberAssumed } = useEmergencyNumber();
+  const title = isNumberAssumed
+    ? translate('home.callEitherNumber', { universalNumber: UNIVERSAL_EMERGENCY_NUMBER, countryNumber: emergencyNumber })
+    : translate('common.callNumber', { number: emergencyNumber });
   const countrySubtitleKey = isCountryAssumed ? 'home.callSubtitleAssumed' : 'home.callSubtitle';
   const subtitle = translate(countryName ? countrySubtitleKey : 'home.callSubtitleUnknown', { countryName });
 

@@ -13,9 +13,17 @@ const SEARCH_ALIASES = {
   US: 'EE. UU. EEUU USA',
 };
 
+const ENGLISH_NAME_WITH_ARTICLE = /^(United|Isle) |(Islands|Republic|Netherlands|Bahamas|Comoros|Gambia|Maldives|Philippines)$/;
+
 export const isKnownCountry = (countryCode) => countryCode in COUNTRIES;
 
 export const getCountryName = (countryCode, language) => COUNTRIES[countryCode]?.[language] ?? null;
+
+/** The name as it follows "in": "the United States". */
+export const getCountryNameWithArticle = (countryCode, language) => {
+  const name = getCountryName(countryCode, language);
+  return language === 'en' && ENGLISH_NAME_WITH_ARTICLE.test(name) ? `the ${name}` : name;
+};
 
 /** Returns `{ countryCode, name, number, searchTokens }` for every country: Spain and its neighbours, then the rest alphabetically. */
 export const listCountries = (language) => {

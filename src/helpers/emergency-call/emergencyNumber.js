@@ -3,3 +3,7 @@ import { UNIVERSAL_EMERGENCY_NUMBER } from '../../content/emergency-call/phoneLi
 
 /** Returns the number that reaches an ambulance or a general dispatcher, or 112 when `countryCode` is null or unknown. */
 export const getEmergencyNumber = (countryCode) => COUNTRIES[countryCode]?.number ?? UNIVERSAL_EMERGENCY_NUMBER;
+
+/** True if the country's number is not 112 and GPS has not confirmed the country. Such a number is never given without 112. */
+export const hasAssumedNumber = ({ countryCode, source }) =>
+  source !== 'gps' && getEmergencyNumber(countryCode) !== UNIVERSAL_EMERGENCY_NUMBER;

@@ -52,12 +52,12 @@ test.each([
   expect(textsBeforeCompressions.join(' ').split(' ').length).toBeLessThanOrEqual(70);
 });
 
-test('speaks the number of the current country digit by digit', async () => {
+test('speaks 112 and the number of an assumed country digit by digit', async () => {
   services.locale.setLocale({ regionCode: 'MA' });
   await readCprAloud();
   await pressButton('Siguiente');
 
-  expect(getSpokenTexts(services).at(-1)).toMatch(/Llama al uno, cinco/);
+  expect(getSpokenTexts(services).at(-1)).toMatch(/Llama al uno, uno, dos; en Marruecos, al uno, cinco/);
 });
 
 test('waits for the duration of a step after its speech ends', async () => {
