@@ -2,6 +2,8 @@ import { parseArgs } from 'node:util';
 import { z } from 'zod';
 import { AGE_GROUPS } from '../../src/content/ageGroups';
 import { GUIDES } from '../../src/content/guides';
+import { createPlayerState } from '../../src/helpers/first-aid/guidePlayerReducer';
+import { formatState } from '../../test/content/playerGraph';
 import { playRoute } from '../../test/content/spokenRoute';
 import { runCommand } from '../utils/runCommand';
 
@@ -13,8 +15,8 @@ const ARGUMENTS_SCHEMA = z.object({
   language: z.enum(['es', 'en']),
 });
 
-const formatEntry = ({ cursor, step, text, startMs, tap }) =>
-  `${(startMs / 1000).toFixed(1).padStart(6)} s  ${cursor.guideId}/${step.id}: ${text || '(silent)'}${tap ? ` [${tap}]` : ''}`;
+const formatEntry = ({ state, text, startMs, tap }) =>
+  `${(startMs / 1000).toFixed(1).padStart(6)} s  ${formatState(state)}: ${text || '(silent)'}${tap ? ` [${tap}]` : ''}`;
 
 const printRoute = async () => {
   const { values, positionals } = parseArgs({ options: OPTIONS, allowPositionals: true });
@@ -22,7 +24,7 @@ const printRoute = async () => {
   const { error } = ARGUMENTS_SCHEMA.safeParse({ ...values, guideId });
   if (error) throw new Error(z.prettifyError(error));
 
-  const route = playRoute({ link: { guideId, stepId: values.step }, taps }, values.age, values.language);
+  const route = playRoute(createPlayerState({ guideId, stepId: values.step }), { taps, ageGroup: values.age, language: values.language });
   console.log(route.map(formatEntry).join('\n'));
 };
 

@@ -1,6 +1,9 @@
+import { LANGUAGES } from '../../src/config/settings';
 import { AGE_GROUPS } from '../../src/content/ageGroups';
+import { createPlayerState } from '../../src/helpers/first-aid/guidePlayerReducer';
+import { getPlayerStep } from '../../src/helpers/first-aid/playerStep';
 import { CPR_BUDGETS } from './cprBudgets';
-import { getSpeechDurationMs, playRoute } from './spokenRoute';
+import { getPhraseEndMs, playRoute } from './spokenRoute';
 
 /**
  * A budget is `{ name, link, taps?, ageGroups?, maxSeconds }`, as for `playRoute`, with one target: `stepIds`, measured to the start of the
@@ -8,23 +11,24 @@ import { getSpeechDurationMs, playRoute } from './spokenRoute';
  */
 const BUDGETS = [...CPR_BUDGETS];
 
-const getStepStartMs = (route, stepIds) => route.find(({ step }) => stepIds.includes(step.id))?.startMs ?? Infinity;
-
-const getPhraseEndMs = (route, pattern) => {
-  const entry = route.find(({ text }) => pattern.test(text));
-  if (!entry) return Infinity;
-  const match = entry.text.match(pattern);
-  return entry.startMs + getSpeechDurationMs(entry.text.slice(0, match.index + match[0].length));
-};
+const getStepStartMs = (route, stepIds) => route.find(({ state }) => stepIds.includes(getPlayerStep(state).id))?.startMs ?? Infinity;
 
 describe.each(BUDGETS)('$name', (budget) => {
-  const { ageGroups = [undefined, ...AGE_GROUPS], stepIds, phrase, maxSeconds } = budget;
-  const cases = ageGroups.flatMap((ageGroup) => ['es', 'en'].map((language) => [ageGroup, language]));
+  const { link, taps, ageGroups = [undefined, ...AGE_GROUPS], stepIds, phrase, maxSeconds } = budget;
+  const cases = ageGroups.flatMap((ageGroup) => LANGUAGES.map((language) => [ageGroup, language]));
 
   test.each(cases)(`takes at most ${maxSeconds} seconds with ageGroup %s and language %s`, (ageGroup, language) => {
-    const route = playRoute(budget, ageGroup, language);
+    const route = playRoute(createPlayerState(link), { taps, ageGroup, language });
     const durationMs = phrase ? getPhraseEndMs(route, phrase[language]) : getStepStartMs(route, stepIds);
 
     expect(durationMs / 1000).toBeLessThanOrEqual(maxSeconds);
+  });
+});
+
+describe.each(AGE_GROUPS)('with ageGroup %s', (ageGroup) => {
+  test.each(LANGUAGES)('the breathing check lasts 10 seconds after the head position in language %s', (language) => {
+    const route = playRoute(createPlayerState({ guideId: 'unresponsive', stepId: 'check-breathing', ageGroup }), { language });
+
+    expect(route[1].startMs - getPhraseEndMs(route, /cabeza \S+|head \S+/)).toBeGreaterThanOrEqual(10000);
   });
 });

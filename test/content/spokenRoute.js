@@ -1,4 +1,4 @@
-import { createPlayerState, reducePlayerState } from '../../src/helpers/first-aid/guidePlayerReducer';
+import { reducePlayerState } from '../../src/helpers/first-aid/guidePlayerReducer';
 import { advancesAfterSpeech, getPlayerStep } from '../../src/helpers/first-aid/playerStep';
 import { formatSpokenStep, listSpokenChoices } from '../../src/helpers/first-aid/spokenStep';
 import { listChoices } from '../../src/helpers/first-aid/stepChoices';
@@ -22,7 +22,7 @@ export const getSpokenText = (state, language) => {
 };
 
 /** Returns `{ action, durationMs }` for what leaves the step with no tap, or undefined. `text` is the step's spoken text. */
-export const findAutomaticTransition = (state, text) => {
+const findAutomaticTransition = (state, text) => {
   const step = getPlayerStep(state);
   const transitions = [
     advancesAfterSpeech(step) && {
@@ -49,14 +49,14 @@ const findTapTransition = (state, tap) => {
 };
 
 /**
- * Runs the player from `link` with Read aloud on, and returns `{ cursor, step, text, startMs, tap? }` for each step.
+ * Runs the player from `initialState` with Read aloud on, and returns `{ state, text, startMs, tap? }` for each step.
  * The listener taps `ageGroup` when it is offered, or never if it is undefined. `taps` are Spanish labels, in order: each is tapped at the
  * end of the first speech that names it. The route ends on a step that waits for another tap, or after MAX_ROUTE_LENGTH steps of a loop.
  */
-export const playRoute = ({ link, taps = [] }, ageGroup, language) => {
+export const playRoute = (initialState, { taps = [], ageGroup, language = 'es' } = {}) => {
   const remainingTaps = [...taps];
   const route = [];
-  let state = createPlayerState(link);
+  let state = initialState;
   let startMs = 0;
 
   while (route.length < MAX_ROUTE_LENGTH) {
@@ -66,13 +66,22 @@ export const playRoute = ({ link, taps = [] }, ageGroup, language) => {
       findTapTransition(state, remainingTaps[0]) ??
       findAutomaticTransition(state, fullText);
     const { action, tap, text = fullText, durationMs = getSpeechDurationMs(text) } = transition ?? {};
-    route.push({ cursor: state.cursor, step: getPlayerStep(state), text, startMs, tap });
+    route.push({ state, text, startMs, tap });
     if (!action) break;
     if (tap === remainingTaps[0]) remainingTaps.shift();
     state = reducePlayerState(state, action);
     startMs += durationMs;
   }
 
-  if (remainingTaps.length > 0) throw new Error(`The route from guideId "${link.guideId}" never names the choice "${remainingTaps[0]}"`);
+  if (remainingTaps.length > 0)
+    throw new Error(`The route from guideId "${initialState.cursor.guideId}" never names the choice "${remainingTaps[0]}"`);
   return route;
+};
+
+/** When the voice finishes the first match of `pattern` on `route`, or Infinity. */
+export const getPhraseEndMs = (route, pattern) => {
+  const entry = route.find(({ text }) => pattern.test(text));
+  if (!entry) return Infinity;
+  const match = entry.text.match(pattern);
+  return entry.startMs + getSpeechDurationMs(entry.text.slice(0, match.index + match[0].length));
 };

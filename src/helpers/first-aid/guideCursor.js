@@ -9,6 +9,8 @@ export const isAgeDependent = (guide) => Boolean(findGuideIdsByAge(guide.id)) ||
 export const requiresAge = (cursor) =>
   Boolean(findGuideIdsByAge(cursor.guideId)) || Object.values(getStep(cursor).ageVariants ?? {}).some(({ title, text }) => title || text);
 
+export const requiresBreaths = ({ ageGroup, isHypoxic }) => isHypoxic || ageGroup !== 'adult';
+
 /** The link's `ageGroup`, or that of its guide, or undefined. An adult guide states no age, because links use it for every age. */
 export const getStatedAgeGroup = ({ guideId, ageGroup }) => {
   const guideAgeGroup = AGE_GROUPS.find((candidate) => guideId && findGuideIdsByAge(guideId)?.[candidate] === guideId);

@@ -1,4 +1,3 @@
-import { AGE_GROUPS } from '../../content/ageGroups';
 import { getStep } from '../guides/guideLookup';
 import { getStatedAgeGroup, requiresAge, resolveCursor } from './guideCursor';
 import { getPlayerStep } from './playerStep';
@@ -7,7 +6,7 @@ const INITIAL_STATE = {
   cursor: { ageGroup: 'adult', isHypoxic: false },
   /** The cursors that Back returns to, the latest last. */
   history: [],
-  /** 'unknown', 'shown' on buttons, also 'spoken', or 'known'. Until it is known, `cursor.ageGroup` is 'adult'. */
+  /** 'unknown', 'shown' on buttons, also 'spoken', or 'known'. Until it is known, `cursor.ageGroup` is an assumption. */
   ageStatus: 'unknown',
   isVoiceOn: false,
 };
@@ -24,10 +23,10 @@ const STEP_STATE = {
 
 const enterLink = (state, link) => {
   const statedAgeGroup = getStatedAgeGroup(link);
-  const ageGroup = AGE_GROUPS.findLast((candidate) => [state.cursor.ageGroup, statedAgeGroup].includes(candidate));
+  const ageGroup = statedAgeGroup ?? state.cursor.ageGroup;
   const cursor = resolveCursor({ ...state.cursor, guideId: link.guideId ?? state.cursor.guideId, stepId: link.stepId }, ageGroup);
   const enteredState = { ...state, ...STEP_STATE, cursor };
-  if (statedAgeGroup) return { ...enteredState, ageStatus: 'known' };
+  if (statedAgeGroup && !link.isAgeAssumed) return { ...enteredState, ageStatus: 'known' };
 
   const { offersAge } = getStep(cursor);
   const isFirstOffer = state.ageStatus === 'unknown' && (offersAge || requiresAge(cursor));
@@ -45,9 +44,10 @@ const goNext = (state) => {
 };
 
 const goBack = (state) => {
-  const { history, pendingLink } = state;
+  const { cursor, history, pendingLink } = state;
   if (history.length === 0) return state;
-  const ageStatus = pendingLink ? 'unknown' : state.ageStatus;
+  // Back undoes an unanswered age question, and a link that stated an age.
+  const ageStatus = pendingLink || history.at(-1).ageGroup !== cursor.ageGroup ? 'unknown' : state.ageStatus;
   return { ...state, ...STEP_STATE, cursor: history.at(-1), history: history.slice(0, -1), isBackward: true, ageStatus };
 };
 
@@ -69,10 +69,17 @@ const changeAgeGroup = (state, ageGroup) => {
   return { ...state, cursor, history: history.slice(0, lastOtherStepIndex + 1), ageStatus: 'known', pendingLink: null };
 };
 
+const applyChoice = (state, choice) => (choice.kind === 'age' ? changeAgeGroup(state, choice.ageGroup) : followLink(state, choice));
+
+/** A tap that starts CPR turns the voice on, and repeats an age offer that went unanswered on an earlier step. */
 const selectChoice = (state, choice) => {
-  const nextState = choice.kind === 'age' ? changeAgeGroup(state, choice.ageGroup) : followLink(state, choice);
-  const startsCpr = !getPlayerStep(state).cprPhase && (choice.guideId === 'cpr' || Boolean(getStep(nextState.cursor).cprPhase));
-  return startsCpr ? { ...nextState, isVoiceOn: true } : nextState;
+  const step = getPlayerStep(state);
+  const nextState = applyChoice(state, choice);
+  const startsCpr = !step.cprPhase && (choice.guideId === 'cpr' || getStep(nextState.cursor).cprPhase);
+  if (!startsCpr) return nextState;
+
+  const ageStatus = state.ageStatus === 'known' || step.offersAge ? state.ageStatus : 'unknown';
+  return applyChoice({ ...state, ageStatus, isVoiceOn: true }, choice);
 };
 
 export const createPlayerState = (link) => enterLink(INITIAL_STATE, link);

@@ -5,7 +5,7 @@ import { getReachableSteps } from '../guides/guideLookup';
 /** Articles use paragraphs, bold and lists only. */
 const stripMarkdown = (markdown) => markdown.replace(/\*\*|^ *(?:[-*]|\d+\.) +/gm, '').replace(/\n+/g, '\n');
 
-/** A step whose text varies with age yields one passage for each variant. The default text states no age, so the player asks. */
+/** A step whose text varies with age yields one passage for each variant. */
 const listStepPassages = (guide) =>
   AGE_GROUPS.filter((ageGroup) => resolveCursor({ guideId: guide.id }, ageGroup).guideId === guide.id)
     .flatMap((ageGroup) =>
@@ -13,7 +13,7 @@ const listStepPassages = (guide) =>
         type: 'step',
         title,
         text,
-        target: { guideId: guide.id, stepId: id, ...(ageGroup !== 'adult' && { ageGroup }) },
+        target: { guideId: guide.id, stepId: id, ageGroup, isAgeAssumed: true },
       }))
     )
     .filter((passage, index, passages) => passages.findIndex(({ text }) => text === passage.text) === index);

@@ -211,7 +211,7 @@ describe('target', () => {
   });
 
   test('carries the age group of the query', () => {
-    expect(getFirstResult('un niño se ahoga en la piscina').target).toEqual({ guideId: 'drowning', ageGroup: 'child' });
+    expect(getFirstResult('un niño se ahoga en la piscina').target).toEqual({ guideId: 'drowning', ageGroup: 'child', isAgeAssumed: true });
   });
 });
 

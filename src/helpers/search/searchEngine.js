@@ -23,7 +23,9 @@ const memoizeByKey = (createValue) => {
   return (key) => valuesByKey.get(key) ?? valuesByKey.set(key, createValue(key)).get(key);
 };
 
-const applyAgeGroup = (target, ageGroup) => (target.guideId && ageGroup !== 'adult' ? { ...target, ageGroup } : target);
+/** "Mi hijo" gives 'child' but can be a baby or an adult, so the player still offers the age. */
+const applyAgeGroup = (target, ageGroup) =>
+  target.guideId && ageGroup !== 'adult' ? { ...target, ageGroup, isAgeAssumed: ageGroup === 'child' } : target;
 
 /** `loadSerializedIndex(language)` runs at most once for each language, when a query first needs it. */
 export const createSearchEngine = (entries, loadSerializedIndex) => {

@@ -1,5 +1,6 @@
 import { useState } from 'react';
 import { useServices } from '../../context/ServicesContext';
+import { requiresBreaths } from '../../helpers/first-aid/guideCursor';
 import { useCprReminder } from './useCprReminder';
 import { useMetronome } from './useMetronome';
 
@@ -13,7 +14,7 @@ export const useCprSession = ({ cursor, step }) => {
   const [hasBreathsOverride, setHasBreaths] = useState(null);
   const [isPaused, setIsPaused] = useState(false);
   const phase = step.cprPhase;
-  const hasBreaths = hasBreathsOverride ?? (cursor.isHypoxic || cursor.ageGroup !== 'adult');
+  const hasBreaths = hasBreathsOverride ?? requiresBreaths(cursor);
   const isRunning = phase === 'compressions' && !isPaused;
   const tickStore = useMetronome({ isRunning, hasBreaths });
   useCprReminder({ isRunning, hasDefibrillator: step.hasDefibrillator });

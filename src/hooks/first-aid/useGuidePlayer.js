@@ -5,7 +5,7 @@ import { listChoices } from '../../helpers/first-aid/stepChoices';
 import { getGuide } from '../../helpers/guides/guideLookup';
 import { useChoiceRecorder } from '../incident/useChoiceRecorder';
 
-/** The position in a guide, starting from `initialLink`. A link is `{ guideId?, stepId?, ageGroup? }`. */
+/** The position in a guide, starting from `initialLink`. A link is `{ guideId?, stepId?, ageGroup?, isAgeAssumed? }`. */
 export const useGuidePlayer = (initialLink) => {
   const [state, dispatch] = useReducer(reducePlayerState, initialLink, createPlayerState);
   const recordChoice = useChoiceRecorder();
