@@ -36,3 +36,12 @@ test('CPR read aloud reaches compressions with no further press', async () => {
 
   expect(services.speech.utterances.at(-1).text).toMatch(/^Comprime/);
 });
+
+test('an unanswered analysis restarts the metronome', async () => {
+  const { services } = await launchApp();
+
+  await pressControls('No responde: RCP', 'Ir ya a las compresiones', 'Ha llegado el desfibrilador', 'Está analizando');
+  await advanceTimeUntil(() => services.audio.isPlaying('metronome'));
+
+  expect(services.speech.utterances.at(-1).text).toMatch(/^Si ya ha descargado/);
+});
