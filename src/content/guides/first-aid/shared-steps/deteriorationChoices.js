@@ -18,6 +18,10 @@ export const CALL_THEN_CPR_CHOICE = { ...START_CPR_CHOICE, stepId: 'call' };
 
 export const RECOVERY_POSITION_CHOICE = {
   label: { es: 'No responde, pero respira normal', en: 'Unresponsive but breathing normally' },
+  spokenPrompt: {
+    es: 'Si no responde pero respira normal, ponle de lado y toca ese botón',
+    en: 'If unresponsive but breathing normally, roll them onto their side and tap that button',
+  },
   guideId: 'recovery-position',
 };
 
@@ -32,5 +36,9 @@ export const UNCERTAIN_BREATHING_CHOICE = { label: { es: 'No, o tengo dudas', en
 /** The guide must have its own `roll` step. */
 export const AIRWAY_FLUID_CHOICE = {
   label: { es: 'Vomita o tiene sangre en la boca', en: 'Vomit or blood in their mouth' },
+  spokenPrompt: {
+    es: 'Si vomita o sangra por la boca, gírale entero de lado y toca ese botón',
+    en: 'For vomit or blood in the mouth, roll them over as one and tap that button',
+  },
   stepId: 'roll',
 };

@@ -2,6 +2,10 @@ import { RECOVERY_POSITION_CHOICE } from './deteriorationChoices';
 
 export const ANAPHYLAXIS_CHOICE = {
   label: { es: 'Ahogo, garganta hinchada o desmayo', en: 'Breathless, swollen throat or faint' },
+  spokenPrompt: {
+    es: 'Si se ahoga, se desmaya o se le hincha la garganta, toca ese botón',
+    en: 'If they get breathless or faint, or their throat swells, tap that button',
+  },
   guideId: 'anaphylaxis',
   isUrgent: true,
 };
