@@ -32,8 +32,10 @@ import { createFakePoiDatabaseService } from './poiDatabase.fake';
 import { createFakeSpeechService } from './speech.fake';
 import { createFakeSpeechRecognitionService } from './speechRecognition.fake';
 import { createFakeTextRecognitionService } from './textRecognition.fake';
+import { createFakeTextSharingService } from './textSharing.fake';
 import { createFakeTorchService } from './torch.fake';
 import { createFakeTrackingService } from './tracking.fake';
+import { createFakeUptimeService } from './uptime.fake';
 import { createFakeUuidService } from './uuid.fake';
 
 /**
@@ -90,8 +92,10 @@ export const createFakeServices = ({ sqlite3, ...initialState } = {}) => {
     speech: createFakeSpeechService(),
     speechRecognition: createFakeSpeechRecognitionService({ callState, network, permissions }),
     textRecognition: createFakeTextRecognitionService({ photos }),
+    textSharing: createFakeTextSharingService(),
     torch,
     tracking: createFakeTrackingService({ appState, errorLog, location, permissions }),
+    uptime: createFakeUptimeService(),
     uuid: createFakeUuidService(),
   };
 };

@@ -64,5 +64,6 @@ export const createPreviewServices = (sqlite3, { isInMemory }) => {
     pdf: connectPdfToBrowser(fakeServices.pdf),
     permissions: connectPermissionsToPanel(fakeServices.permissions),
     speech: createPreviewSpeechService(fakeServices),
+    textSharing: { shareText: async (text) => addLogEntry('Shared', text) },
   };
 };

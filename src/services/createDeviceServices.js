@@ -32,8 +32,10 @@ import { createPoiDatabaseService } from './poiDatabase';
 import { createSpeechService } from './speech';
 import { createSpeechRecognitionService } from './speechRecognition';
 import { createTextRecognitionService } from './textRecognition';
+import { createTextSharingService } from './textSharing';
 import { createTorchService } from './torch';
 import { createTrackingService } from './tracking';
+import { createUptimeService } from './uptime';
 import { createUuidService } from './uuid';
 
 /** Runs before the first frame and outside the error boundary, so no factory may perform I/O or throw. */
@@ -77,8 +79,10 @@ export const createDeviceServices = () => {
     speech: createSpeechService({ errorLog }),
     speechRecognition: createSpeechRecognitionService({ errorLog }),
     textRecognition: createTextRecognitionService(),
+    textSharing: createTextSharingService(),
     torch: createTorchService(),
     tracking: createTrackingService({ errorLog }),
+    uptime: createUptimeService(),
     uuid: createUuidService(),
   };
 };

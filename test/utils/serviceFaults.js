@@ -56,11 +56,13 @@ const FAULTS_BY_METHOD = {
   'speech.speak': SYNCHRONOUS,
   'speech.stop': NEVER_REJECTS,
   'speechRecognition.stopRecognition': SYNCHRONOUS,
+  'textSharing.shareText': WAITS_FOR_USER,
   'torch.closeSession': NO_NATIVE_CALL,
   'torch.HostView': NO_NATIVE_CALL,
   'torch.openSession': NO_NATIVE_CALL,
   'torch.setIsLit': NO_NATIVE_CALL,
   'tracking.defineTask': NO_NATIVE_CALL,
+  'uptime.getUptime': SYNCHRONOUS,
   'uuid.createUuid': SYNCHRONOUS,
 };
 

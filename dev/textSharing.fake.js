@@ -1,0 +1,5 @@
+export const createFakeTextSharingService = () => {
+  const sharedTexts = [];
+
+  return { shareText: async (text) => void sharedTexts.push(text), sharedTexts };
+};
