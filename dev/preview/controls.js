@@ -173,7 +173,13 @@ export const CONTROL_GROUPS = [
       {
         id: 'data',
         label: 'Sample data',
-        options: { none: 'Do not add', sample: 'Reset at launch', small: 'Small, in memory', large: 'Large, in memory' },
+        options: {
+          none: 'Do not add',
+          sample: 'Reset at launch',
+          incident: 'An open incident',
+          small: 'Small, in memory',
+          large: 'Large, in memory',
+        },
         // startPreview reads the value, because it must await the write.
         applyValue: () => {},
         requiresRestart: true,

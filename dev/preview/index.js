@@ -5,6 +5,7 @@ import { createDatabase } from '../../src/db/database';
 import { registerTrackRecordingTask } from '../../src/tasks/trackRecording';
 import { saveSampleData } from '../sample-data';
 import { GENERATED_DATA_SIZES, saveGeneratedData } from '../sample-data/generatedData';
+import { saveGeneratedIncident, saveSampleIncidents } from '../sample-data/incidents';
 import { stubAccessibilityFocus } from './accessibilityFocus';
 import ControlPanel from './ControlPanel';
 import { createPreviewServices } from './createPreviewServices';
@@ -38,7 +39,9 @@ const startPreview = async () => {
   const generatedDataSize = GENERATED_DATA_SIZES[data];
   const services = createPreviewServices(await loadSqlite(), { isInMemory: Boolean(generatedDataSize) });
   if (data === 'sample') await saveSampleData(services);
+  if (data === 'incident') saveSampleIncidents(services);
   if (generatedDataSize) await saveGeneratedData(services, generatedDataSize);
+  if (generatedDataSize) saveGeneratedIncident(services, generatedDataSize);
   window.addEventListener('unhandledrejection', suppressInterruptedPlayback, { capture: true });
   emulateScreenDimensions();
   emulateFontScaling();

@@ -9,8 +9,8 @@ import { getCalendarDate } from '../../src/helpers/dates/calendarDate';
 import { POSITION_PRESETS } from '../preview/positionPresets';
 
 export const GENERATED_DATA_SIZES = {
-  small: { pantryItemCount: 200, kitItemCount: 20, pointCount: 500 },
-  large: { pantryItemCount: 2000, kitItemCount: 200, pointCount: 50000 },
+  small: { pantryItemCount: 200, kitItemCount: 20, pointCount: 500, incidentEntryCount: 10 },
+  large: { pantryItemCount: 2000, kitItemCount: 200, pointCount: 50000, incidentEntryCount: 100 },
 };
 
 /** A winding route that ends at `$lat`, `$lon`, with points about 13 m apart. One statement per point would delay the launch. */

@@ -13,12 +13,17 @@ export const useSpeech = () => {
 
   const stopSpeech = useCallback(() => abortControllerRef.current?.abort(), []);
 
+  /** `text` may be an array, whose items are queued one by one so that a timer alert can be spoken between them. */
   const startSpeech = async (text, options) => {
     stopSpeech();
     const abortController = new AbortController();
     abortControllerRef.current = abortController;
     setSpeechStatus('speaking');
-    const result = await speakText(text, abortController.signal, options);
+    let result;
+    for (const part of [text].flat()) {
+      result = await speakText(part, abortController.signal, options);
+      if (result === 'cancelled' || result === 'unavailable') break;
+    }
     if (abortControllerRef.current === abortController) setSpeechStatus(result);
   };
 

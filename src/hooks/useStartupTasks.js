@@ -6,13 +6,12 @@ import { deleteTemporaryFiles } from '../stores/user-data/deleteTemporaryFiles';
 /** Work that starts after Home's first frame. Nothing waits for it. */
 export const useStartupTasks = () => {
   const services = useServices();
-  const { blackout, country, packs, timer } = useStores();
+  const { blackout, country, packs } = useStores();
 
   useEffect(() => {
     const refreshState = () => {
       blackout.getState().synchronizeEvents();
       country.getState().refreshCountry();
-      timer.getState().deleteExpiredTimers();
     };
     const startupTimeout = setTimeout(() => {
       refreshState();
@@ -26,5 +25,5 @@ export const useStartupTasks = () => {
       clearTimeout(startupTimeout);
       unsubscribe();
     };
-  }, [blackout, country, packs, services, timer]);
+  }, [blackout, country, packs, services]);
 };

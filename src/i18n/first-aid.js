@@ -58,13 +58,4 @@ export default {
   exitMessage: { es: 'El ritmo dejará de sonar.', en: 'The beat will stop.' },
   confirmExit: { es: 'Salir', en: 'Leave' },
   cancelExit: { es: 'Seguir con la RCP', en: 'Continue CPR' },
-  timerStartedAt: { es: '{label} a las {time}', en: '{label} at {time}' },
-  stopTimer: { es: 'Parar el tiempo: {label}', en: 'Stop the timer: {label}' },
-  deleteTimer: { es: 'Borrar el tiempo: {label}', en: 'Delete the timer: {label}' },
-  timerStopped: { es: 'Tiempo parado.', en: 'Timer stopped.' },
-  timerDeleted: { es: 'Tiempo borrado.', en: 'Timer deleted.' },
-  timerSaveFailed: {
-    es: 'Apunta la hora: no se guardará si cierras la app.',
-    en: 'Write the time down: it will be lost if you close the app.',
-  },
 };

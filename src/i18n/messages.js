@@ -14,6 +14,7 @@ import firstAid from './first-aid';
 import forms from './forms';
 import guides from './guides';
 import home from './home';
+import incident from './incident';
 import insurance from './insurance';
 import kits from './kits';
 import location from './location';
@@ -51,6 +52,7 @@ export const MESSAGES = {
   forms,
   guides,
   home,
+  incident,
   insurance,
   kits,
   location,

@@ -3,6 +3,8 @@ import { createBlackoutStore } from './blackoutStore';
 import { createConfirmationStore } from './confirmationStore';
 import { createCountryStore } from './countryStore';
 import { createEntitlementStore } from './entitlementStore';
+import { createIncidentRecorder } from './incident/incidentRecorder';
+import { createIncidentStore } from './incident/incidentStore';
 import { createMapStore } from './mapStore';
 import { createMapTileStore } from './mapTileStore';
 import { createNoticeStore } from './noticeStore';
@@ -12,7 +14,6 @@ import { createPlantFilterStore } from './plantFilterStore';
 import { createPressStore } from './pressStore';
 import { createSettingsStore } from './settingsStore';
 import { createSpeechStore } from './speechStore';
-import { createTimerStore } from './timerStore';
 import { createTorchController } from './torchController';
 import { createTrackingStore } from './trackingStore';
 
@@ -20,13 +21,17 @@ import { createTrackingStore } from './trackingStore';
 export const createStores = (services, database = createDatabase(services.database)) => {
   const settings = createSettingsStore(services);
   const entitlement = createEntitlementStore(services);
+  const country = createCountryStore(services);
+  const incident = createIncidentStore(services);
   return {
     settings,
     blackout: createBlackoutStore(services, database),
     confirmation: createConfirmationStore(),
-    country: createCountryStore(services),
+    country,
     database,
     entitlement,
+    incident,
+    incidentRecorder: createIncidentRecorder(incident, country),
     map: createMapStore(services),
     mapTiles: createMapTileStore(services),
     notice: createNoticeStore(),
@@ -35,7 +40,6 @@ export const createStores = (services, database = createDatabase(services.databa
     plantFilter: createPlantFilterStore(services),
     press: createPressStore(),
     speech: createSpeechStore(services, settings),
-    timer: createTimerStore(services),
     torch: createTorchController(services),
     tracking: createTrackingStore(services, database, settings),
   };

@@ -1,4 +1,5 @@
 import { PLANT_RESULT_PRESETS } from '../../dev/plantRecognizer.fake';
+import { saveSampleIncidents } from '../../dev/sample-data/incidents';
 import { sendQuestion, waitForAnswer } from '../utils/assistantActions';
 import { POSITIONS } from '../utils/emergencyCallActions';
 import { takePhoto } from '../utils/plantActions';
@@ -53,6 +54,18 @@ export const SCREEN_VISITS = [
       await pressButton('Volver');
     },
   },
+  { routeName: 'Home', state: 'open incident', configureFakes: saveSampleIncidents },
+  { routeName: 'Handover', params: { incidentId: 2 }, configureFakes: saveSampleIncidents },
+  {
+    routeName: 'Handover',
+    state: 'removed entry',
+    params: { incidentId: 1 },
+    configureFakes: saveSampleIncidents,
+    interact: () => pressButtons(/Convulsión/, /quitar$/),
+  },
+  { routeName: 'IncidentEntry', params: { incidentId: 2, entryId: 1 }, configureFakes: saveSampleIncidents },
+  { routeName: 'IncidentHistory', configureFakes: saveSampleIncidents },
+  { routeName: 'IncidentHistory', state: 'empty' },
   { routeName: 'Guides' },
   { routeName: 'Preparedness' },
   { routeName: 'Preparedness', state: 'locked level', entitlement: null, params: { levelId: 3 } },

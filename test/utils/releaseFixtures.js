@@ -3,7 +3,7 @@ import { createStores } from '../../src/stores/createStores';
 
 const FIXTURE_DIRECTORY = 'test/fixtures';
 
-/** The instant at which the fixtures were saved. Step timers, the country and the subscription expire relative to it. */
+/** The instant at which the fixtures were saved. Incidents, the country and the subscription expire relative to it. */
 export const FIXTURE_TIME = Date.parse('2027-01-03T17:30:00Z');
 
 /** `prefix` is 'database', 'key-value' or 'export'. */

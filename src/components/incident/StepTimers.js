@@ -1,22 +1,15 @@
-import { TIMERS } from '../../content/timers';
-import { useAppStore } from '../../context/StoresContext';
-import { useTranslation } from '../../hooks/useTranslation';
-import Button from '../Button';
+import SectionBoundary from '../SectionBoundary';
+import IncidentButtons from './IncidentButtons';
+import TimerButton from './TimerButton';
 import TimerList from './TimerList';
 
-const StepTimers = ({ step: { timerId } }) => {
-  const { localize } = useTranslation();
-  const { timers, startTimer } = useAppStore('timer');
-  const canStartTimer = timerId && !timers.some((timer) => timer.id === timerId && timer.stoppedAt === null);
-
-  return (
-    <>
-      {canStartTimer && (
-        <Button variant="warning" icon="timer-outline" label={localize(TIMERS[timerId].startLabel)} onPress={() => startTimer(timerId)} />
-      )}
-      <TimerList />
-    </>
-  );
-};
+/** What a guide step shows of the incident. */
+const StepTimers = ({ step: { timerId } }) => (
+  <SectionBoundary source="timers.StepTimers">
+    {timerId && <TimerButton timerId={timerId} />}
+    <TimerList />
+    <IncidentButtons />
+  </SectionBoundary>
+);
 
 export default StepTimers;

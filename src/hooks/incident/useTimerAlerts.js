@@ -1,48 +1,40 @@
-import { useEffect } from 'react';
+import { useEffect, useEffectEvent } from 'react';
+import { MAX_ALERT_DELAY_MS } from '../../config/incident';
 import { TIMERS } from '../../content/timers';
 import { useServices } from '../../context/ServicesContext';
-import { useAppStore } from '../../context/StoresContext';
+import { useAppStore, useStores } from '../../context/StoresContext';
+import { formatPerson } from '../../helpers/incident/entryText';
+import { listPendingAlerts } from '../../helpers/incident/timers';
+import { selectHasPendingAlert } from '../../stores/incident/incidentStore';
 import { useTranslation } from '../useTranslation';
 import { useWakeLock } from '../useWakeLock';
+import { useIncidentTime } from './useIncidentTime';
 
-/** An alert that fell due longer ago, while the app was closed, is shown on its timer but not spoken. */
-const MAX_ALERT_DELAY_MS = 10 * 60 * 1000;
-
-const hasPendingAlert = (timer) => Boolean(TIMERS[timer.id].alert) && !timer.hasAlerted && timer.stoppedAt === null;
-
-/** Speaks each running timer's alert once, on whichever screen is open. The screen stays on until then, because locking suspends timeouts. */
+/**
+ * Speaks each alert once, on whichever screen is open. The screen stays on until then, because locking suspends JavaScript.
+ * It polls, because a timeout does not count the time that the device spends asleep.
+ */
 export const useTimerAlerts = () => {
-  const { appState, clock, haptics } = useServices();
-  const { timers, markTimerAlerted } = useAppStore('timer');
+  const { haptics } = useServices();
+  const { incident: incidentStore } = useStores();
+  const hasPendingAlert = useAppStore('incident', selectHasPendingAlert);
+  const areAlertsHeld = useAppStore('incidentRecorder', (state) => state.areAlertsHeld);
   const speakText = useAppStore('speech', (state) => state.speakText);
-  const { localize } = useTranslation({ isSpoken: true });
-  useWakeLock(timers.some(hasPendingAlert));
+  const translator = useTranslation({ isSpoken: true });
+  const time = useIncidentTime(hasPendingAlert);
+  useWakeLock(hasPendingAlert);
+
+  const emitDueAlerts = useEffectEvent(() => {
+    const { incidents, amendIncident } = incidentStore.getState();
+    for (const { incident, timer, dueAt } of listPendingAlerts(incidents).filter((alert) => alert.dueAt <= time)) {
+      amendIncident(incident.id, { type: 'alert', entryId: timer.id });
+      if (time - dueAt > MAX_ALERT_DELAY_MS) continue;
+      haptics.playImpact('heavy');
+      speakText([formatPerson(incident, translator), translator.localize(TIMERS[timer.kind].alert)].filter(Boolean).join('. '));
+    }
+  });
 
   useEffect(() => {
-    const scheduleAlert = ({ id, startedAt }) => {
-      const dueAt = startedAt + TIMERS[id].targetSeconds * 1000;
-      const emitAlert = () => {
-        markTimerAlerted(id);
-        if (clock.getCurrentTime() - dueAt > MAX_ALERT_DELAY_MS) return;
-        haptics.playImpact('heavy');
-        speakText(localize(TIMERS[id].alert));
-      };
-      return setTimeout(emitAlert, Math.max(0, dueAt - clock.getCurrentTime()));
-    };
-
-    const pendingTimers = timers.filter(hasPendingAlert);
-    let timeouts = pendingTimers.map(scheduleAlert);
-    const cancelAlerts = () => timeouts.forEach((timeout) => clearTimeout(timeout));
-
-    // Android's timeouts do not count the time that the device spends asleep.
-    const unsubscribe = appState.subscribe(() => {
-      cancelAlerts();
-      timeouts = pendingTimers.map(scheduleAlert);
-    });
-
-    return () => {
-      unsubscribe();
-      cancelAlerts();
-    };
-  }, [appState, clock, haptics, localize, markTimerAlerted, speakText, timers]);
+    if (!areAlertsHeld) emitDueAlerts();
+  }, [areAlertsHeld, time]);
 };

@@ -4,6 +4,9 @@ import BlackoutSummaryScreen from '../../screens/blackout/BlackoutSummaryScreen'
 import CountryPickerScreen from '../../screens/emergency-call/CountryPickerScreen';
 import EmergencyCallScreen from '../../screens/emergency-call/EmergencyCallScreen';
 import GuideScreen from '../../screens/first-aid/GuideScreen';
+import HandoverScreen from '../../screens/incident/HandoverScreen';
+import IncidentEntryScreen from '../../screens/incident/IncidentEntryScreen';
+import IncidentHistoryScreen from '../../screens/incident/IncidentHistoryScreen';
 import SituationsScreen from '../../screens/situations/SituationsScreen';
 import { NO_BACK_SWIPE_OPTIONS, Stack } from '../Stack';
 
@@ -12,6 +15,9 @@ export const EMERGENCY_ROUTES = (
     <Stack.Screen name="EmergencyCall" component={EmergencyCallScreen} />
     <Stack.Screen name="CountryPicker" component={CountryPickerScreen} />
     <Stack.Screen name="Guide" component={GuideScreen} options={NO_BACK_SWIPE_OPTIONS} />
+    <Stack.Screen name="Handover" component={HandoverScreen} />
+    <Stack.Screen name="IncidentEntry" component={IncidentEntryScreen} />
+    <Stack.Screen name="IncidentHistory" component={IncidentHistoryScreen} />
     <Stack.Screen name="Situations" component={SituationsScreen} />
     <Stack.Screen name="Blackout" component={BlackoutScreen} />
     <Stack.Screen name="BlackoutSummary" component={BlackoutSummaryScreen} />

@@ -1,6 +1,7 @@
 import AskRow from '../../components/assistant/AskRow';
 import HeaderCallButton from '../../components/emergency-call/HeaderCallButton';
 import Illustration from '../../components/Illustration';
+import HistoryRow from '../../components/incident/HistoryRow';
 import ListRow from '../../components/ListRow';
 import PlantEntryRows from '../../components/plants/PlantEntryRows';
 import Screen from '../../components/Screen';
@@ -32,6 +33,7 @@ const GuidesScreen = ({ navigation }) => {
   return (
     <Screen isTab title={translate('guides.tab')} headerAction={headerButtons}>
       {EMERGENCY_CATEGORIES.map(renderCategory)}
+      <HistoryRow />
       <AskRow />
       <PlantEntryRows />
       <Section title={translate('guides.survival')}>{ARTICLE_CATEGORIES.map(renderCategory)}</Section>

@@ -33,7 +33,8 @@ describe('PERSISTED_STORE_RESETS', () => {
   });
 
   test('has one entry per call of persistState', () => {
-    const sourcePaths = readdirSync('src', { recursive: true }).filter((path) => /(?<!\.test)\.js$/.test(path));
+    // The store of migrateStoredTimers exists only during launch.
+    const sourcePaths = readdirSync('src', { recursive: true }).filter((path) => /(?<!\.test|migrateStoredTimers)\.js$/.test(path));
     const calls = sourcePaths.flatMap((path) => readFileSync(`src/${path}`, 'utf8').match(/\bpersistState\(/g) ?? []);
 
     expect(Object.keys(PERSISTED_STORE_RESETS)).toHaveLength(calls.length);
@@ -42,7 +43,7 @@ describe('PERSISTED_STORE_RESETS', () => {
 
 test('resets every persisted store to the state of a fresh install', async () => {
   stores.country.getState().setManualCountry('MA');
-  stores.timer.getState().startTimer('tourniquet');
+  stores.incidentRecorder.getState().recordChoice({ records: { kind: 'tourniquet' } });
   stores.torch.getState().setPreferredSource('screen');
   await deleteAllData(services, stores);
 

@@ -11,10 +11,10 @@ export const PERSISTED_STORE_RESETS = {
     resetPersistedFields(store);
     store.getState().checkExpiry();
   },
+  incident: resetPersistedFields,
   map: resetPersistedFields,
   packCatalogue: resetPersistedFields,
   plantFilter: resetPersistedFields,
   settings: resetPersistedFields,
-  timer: resetPersistedFields,
   torch: resetPersistedFields,
 };

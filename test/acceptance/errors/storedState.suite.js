@@ -7,8 +7,8 @@ import { mutationArbitrary, storeMutatedEntries } from '../../utils/storedStateA
 
 const EXAMPLE_MUTATIONS = [
   { path: ['settings', 'state', 'languagePreference'], value: 'ca' },
-  { path: ['timers', 'state', 'timers', 0, 'id'], value: 'unknown' },
-  { path: ['timers', 'state', 'timers', 0, 'hasAlerted'], value: true },
+  { path: ['incidents', 'state', 'incidents', 2, 'events', 1, 'kind'], value: 'constructor' },
+  { path: ['incidents', 'state', 'incidents', 2, 'events', 0, 'guideId'], value: 'unknown' },
   { path: ['blackout', 'state', 'pendingEvents'], value: null },
 ];
 

@@ -1,0 +1,55 @@
+import { IDLE_TIMEOUT_MS, MAX_CLOSED_INCIDENT_COUNT } from '../../config/incident';
+import { appendToCurrentIncident, settleIncidents } from './lifecycle';
+
+const DAY_MS = 86400000;
+
+const createEntry = (kind) => ({ type: 'entry', kind, certainty: 'confirmed' });
+const settleAt = (incidents, time, clockOffsetMs = 0) => settleIncidents(incidents, { time, wallTime: time + clockOffsetMs });
+
+/** One incident a day, each with one of `events`. */
+const createIncidents = (...events) =>
+  events.reduce((incidents, event, index) => {
+    const time = index * DAY_MS;
+    return appendToCurrentIncident(settleAt(incidents, time), () => [event], { time, wallTime: time });
+  }, []);
+
+test.each([
+  ['shock', IDLE_TIMEOUT_MS],
+  ['tourniquet', IDLE_TIMEOUT_MS],
+  ['burn-cooling', IDLE_TIMEOUT_MS + 20 * 60000],
+])('an incident with a %s entry closes after %i ms', (kind, expectedTime) => {
+  const incidents = createIncidents(createEntry(kind));
+
+  expect([expectedTime - 1, expectedTime].map((time) => settleAt(incidents, time)[0].isOpen)).toEqual([true, false]);
+});
+
+test('a clock change moves the clock times of active incidents only', () => {
+  const incidents = createIncidents(createEntry('shock'), createEntry('tourniquet'), createEntry('shock'));
+
+  expect(settleAt(incidents, 2 * DAY_MS, 90000).map(({ clockOffsetMs }) => clockOffsetMs)).toEqual([0, 90000, 90000]);
+});
+
+test('a drift of seconds is not reported as a clock change', () => {
+  expect(settleAt(createIncidents(createEntry('shock')), 0, 5000)).toMatchObject([{ clockOffsetMs: 5000, hasClockChanged: false }]);
+});
+
+describe('over MAX_CLOSED_INCIDENT_COUNT', () => {
+  const listFirstIds = (...firstEvents) => {
+    const incidents = createIncidents(...firstEvents, ...Array(MAX_CLOSED_INCIDENT_COUNT - 1).fill(createEntry('shock')));
+    return settleAt(incidents, 100 * DAY_MS)
+      .map(({ id }) => id)
+      .filter((id) => id <= firstEvents.length);
+  };
+
+  test('the oldest incident is dropped', () => {
+    expect(listFirstIds(createEntry('shock'), createEntry('shock'))).toEqual([2]);
+  });
+
+  test('an incident with no entry is dropped before an older one', () => {
+    expect(listFirstIds(createEntry('shock'), { type: 'guide', guideId: 'burns' })).toEqual([1]);
+  });
+
+  test('an incident with a running tourniquet is kept', () => {
+    expect(listFirstIds(createEntry('tourniquet'), createEntry('shock'), createEntry('shock'))).toEqual([1, 3]);
+  });
+});

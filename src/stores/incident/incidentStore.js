@@ -1,0 +1,78 @@
+import { createStore } from 'zustand';
+import {
+  addIncident,
+  appendEvents,
+  appendToCurrentIncident,
+  getCurrentIncident,
+  interruptCpr,
+  isActive,
+  settleIncidents,
+} from '../../helpers/incident/lifecycle';
+import { advanceAnchor } from '../../helpers/incident/timeline';
+import { listPendingAlerts } from '../../helpers/incident/timers';
+import { persistState } from '../persistState';
+import { tryDeviceCall } from '../tryDeviceCall';
+import { migrateStoredTimers } from './migrateStoredTimers';
+import { PERSISTED_FIELDS } from './persistedFields';
+
+export const selectCurrentIncident = ({ incidents }) => getCurrentIncident(incidents);
+
+export const selectHasActiveIncident = ({ incidents }) => incidents.some(isActive);
+
+export const selectHasPendingAlert = ({ incidents }) => listPendingAlerts(incidents).length > 0;
+
+/** The incidents and their timeline, in the key-value file so that they need no database. What a guide records goes through the recorder. */
+export const createIncidentStore = (services) => {
+  const { clock, errorLog, keyValueStore, uptime } = services;
+
+  const createInitialState = (set, get, api) => {
+    const readAnchor = () =>
+      advanceAnchor(get().anchor, {
+        wallTime: clock.getCurrentTime(),
+        uptime: tryDeviceCall(errorLog, 'uptime.getUptime', uptime.getUptime),
+      });
+
+    /** If the read at launch failed, the first write would otherwise replace the stored incidents. */
+    const rereadIncidents = () => {
+      api.persist.rehydrate();
+      return interruptCpr(get().incidents);
+    };
+
+    const updateIncidents = (transform) => {
+      const previousIncidents = get().incidents.length > 0 ? get().incidents : rereadIncidents();
+      const anchor = readAnchor();
+      const incidents = settleIncidents(transform(settleIncidents(previousIncidents, anchor), anchor), anchor);
+      set({ incidents, anchor: incidents.length > 0 ? anchor : null });
+    };
+
+    const updateIncident = (id, transform) =>
+      updateIncidents((incidents, { time }) => incidents.map((incident) => (incident.id === id ? transform(incident, time) : incident)));
+
+    return {
+      incidents: [],
+      anchor: null,
+      /** The present on the timeline, which a change of the phone's clock does not move. */
+      getTime: () => (get().anchor ? readAnchor().time : clock.getCurrentTime()),
+      refreshIncidents: () => updateIncidents((incidents) => incidents),
+      /** Appends `createEvents(incident, time)` to the current incident, which it opens if there is none. */
+      recordEvents: (createEvents) =>
+        updateIncidents((incidents, anchor) =>
+          appendToCurrentIncident(incidents, (incident) => createEvents(incident, anchor.time), anchor)
+        ),
+      amendIncident: (id, ...events) => updateIncident(id, (incident, time) => appendEvents(incident, events, time)),
+      markIncidentActive: (id) =>
+        updateIncident(id, (incident, time) => (incident.isOpen ? { ...incident, lastActiveAt: time } : incident)),
+      addIncident: () => updateIncidents(addIncident),
+      setCurrentIncident: (id) =>
+        updateIncidents((incidents) => [...incidents.filter((item) => item.id !== id), ...incidents.filter((item) => item.id === id)]),
+      closeIncident: (id) => updateIncident(id, (incident) => ({ ...incident, isOpen: false })),
+      deleteIncident: (id) => updateIncidents((incidents) => incidents.filter((incident) => incident.id !== id)),
+      restoreIncidents: () => updateIncidents(interruptCpr),
+    };
+  };
+
+  const store = createStore(persistState(createInitialState, { errorLog, keyValueStore, name: 'incidents', fields: PERSISTED_FIELDS }));
+  migrateStoredTimers(services, store);
+  if (selectHasActiveIncident(store.getState())) store.getState().restoreIncidents();
+  return store;
+};

@@ -1,0 +1,3 @@
+import { loadSuites } from '../../utils/loadSuites';
+
+loadSuites(__dirname);
