@@ -60,8 +60,8 @@ export default {
       type: 'question',
       title: { es: '¿Puede toser o llorar?', en: 'Can they cough or cry?' },
       text: {
-        es: 'Si no hace ruido o se pone morado, que alguien llame ya al {emergencyNumber}.',
-        en: 'If they are silent or turning blue, have someone call {emergencyNumber} now.',
+        es: 'Si no hace ruido o se pone morado, ponle boca abajo y dale golpes en la espalda. Que alguien llame al {emergencyNumber}.',
+        en: 'If they are silent or turning blue, lay them face down and give back blows. Have someone call {emergencyNumber}.',
       },
       illustrationId: 'choking-infant-signs',
       phoneLineIds: ['emergency'],
@@ -90,7 +90,6 @@ export default {
       },
       illustrationId: 'choking-infant-chest-thrusts',
       phoneLineIds: ['emergency'],
-      durationSeconds: 4,
       nextStepId: 'back-blows',
       choices: CHOKING_EXIT_CHOICES,
     },
