@@ -7,17 +7,17 @@ import RootNavigator from './src/navigation/RootNavigator';
 import RootErrorScreen from './src/screens/RootErrorScreen';
 
 /**
- * `database` is the instance that the entry point shares with its background tasks.
+ * `database` is the instance that the entry point shares with its background tasks. With `navigationRef` it can navigate.
  * The inner boundary lets a retry keep the stores, which own the running downloads and the torch.
  */
-const App = ({ services, database }) => (
+const App = ({ services, database, navigationRef }) => (
   <ServicesContext value={services}>
     <GestureHandlerRootView>
       <SafeAreaProvider initialMetrics={initialWindowMetrics}>
         <LoggingBoundary source="app.createStores" FallbackComponent={RootErrorScreen}>
           <StoresProvider database={database}>
             <LoggingBoundary source="app.RootNavigator" FallbackComponent={RootErrorScreen}>
-              <RootNavigator />
+              <RootNavigator navigationRef={navigationRef} />
             </LoggingBoundary>
           </StoresProvider>
         </LoggingBoundary>

@@ -32,7 +32,13 @@ export const CONTROL_GROUPS = [
       {
         id: 'locale',
         label: 'Phone locale',
-        options: { 'es-ES': 'Spanish, Spain', 'ca-ES': 'Catalan, Spain', 'en-ES': 'English, Spain', 'en-US': 'English, United States' },
+        options: {
+          'es-ES': 'Spanish, Spain',
+          'ca-ES': 'Catalan, Spain',
+          'en-ES': 'English, Spain',
+          'en-US': 'English, United States',
+          'es-US': 'Spanish, United States',
+        },
         applyValue: ({ locale }, value) => {
           const [languageCode, regionCode] = value.split('-');
           locale.setLocale({ languageCode, regionCode });

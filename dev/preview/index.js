@@ -1,3 +1,4 @@
+import { createNavigationContainerRef } from '@react-navigation/native';
 import { registerRootComponent } from 'expo';
 import { createRoot } from 'react-dom/client';
 import App from '../../App';
@@ -50,7 +51,9 @@ const startPreview = async () => {
   showLightIndicators(services);
   const database = createDatabase(services.database);
   registerTrackRecordingTask(services, database);
-  registerRootComponent(() => <App services={services} database={database} />);
+  // Scripts open a screen through it.
+  window.navigationRef = createNavigationContainerRef();
+  registerRootComponent(() => <App services={services} database={database} navigationRef={window.navigationRef} />);
   if (new URLSearchParams(window.location.search).get('panel') !== 'hidden') renderControlPanel();
 };
 

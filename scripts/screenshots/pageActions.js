@@ -31,3 +31,9 @@ export const openGuide = async (page, groupName, guideTitle) => {
   await tapControl(page, 'radio', groupName);
   await tapListRow(page, guideTitle);
 };
+
+/** Opens the guide player at `link`, `{ guideId, stepId?, ageGroup? }`, in place of every other screen. */
+export const openGuideLink = async (page, link) => {
+  await page.waitForFunction(() => window.navigationRef.isReady());
+  await page.evaluate((params) => window.navigationRef.reset({ routes: [{ name: 'Guide', params }] }), link);
+};

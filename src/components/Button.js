@@ -1,25 +1,16 @@
 import { StyleSheet } from 'react-native';
-import { RADIUS, SPACING, TOUCH_TARGET } from '../config/theme';
+import { BUTTON_BORDER_WIDTH, BUTTON_COLORS, RADIUS, SPACING, TOUCH_TARGET } from '../config/theme';
 import { useIsLargeText } from '../hooks/useIsLargeText';
 import { useTheme } from '../hooks/useTheme';
 import Icon from './Icon';
 import Text from './Text';
 import Touchable from './Touchable';
 
-const VARIANT_COLORS = {
-  primary: { background: 'primary', border: 'primary', content: 'onPrimary' },
-  emergency: { background: 'emergency', border: 'emergency', content: 'onEmergency' },
-  warning: { background: 'warning', border: 'warning', content: 'onWarning' },
-  tonal: { background: 'primarySurface', border: 'primarySurface', content: 'primary' },
-  destructive: { background: 'background', border: 'warning', content: 'warning' },
-  outline: { background: 'background', border: 'primary', content: 'primary' },
-};
-
 /** `size` is 'small' (a pill), 'regular' (the emergency touch target) or 'large' (the same, with larger text). */
 const Button = ({ label, icon, variant = 'primary', size = 'regular', isIconOnly = false, style, ...touchableProps }) => {
   const { colors } = useTheme();
   const isLargeText = useIsLargeText();
-  const { background, border, content } = VARIANT_COLORS[variant];
+  const { background, border, content } = BUTTON_COLORS[variant];
 
   return (
     <Touchable
@@ -41,7 +32,7 @@ const styles = StyleSheet.create({
   button: {
     alignItems: 'center',
     borderRadius: RADIUS.lg,
-    borderWidth: 2,
+    borderWidth: BUTTON_BORDER_WIDTH,
     flexDirection: 'row',
     gap: SPACING.sm,
     justifyContent: 'center',

@@ -29,7 +29,9 @@ const ConfirmationDialog = () => {
               <Text>{request.message}</Text>
             </ScrollView>
             <FixedBar style={styles.group}>
-              <Button size="small" variant="warning" label={request.confirmLabel} onPress={() => resolveRequest(true)} />
+              {request.confirmLabel && (
+                <Button size="small" variant="warning" label={request.confirmLabel} onPress={() => resolveRequest(true)} />
+              )}
               <Button size="small" variant="tonal" label={request.cancelLabel ?? translate('common.cancel')} onPress={cancelRequest} />
             </FixedBar>
           </Card>

@@ -1,11 +1,11 @@
 import { Image } from 'expo-image';
 import { StyleSheet } from 'react-native';
-import { ILLUSTRATION_BACKGROUND, RADIUS } from '../config/theme';
+import { DIMMED_ILLUSTRATION_OPACITY, ILLUSTRATION_ASPECT_RATIO, ILLUSTRATION_BACKGROUND, RADIUS } from '../config/theme';
 import { ILLUSTRATIONS } from '../content/illustrations';
 import { useTheme } from '../hooks/useTheme';
 
-/** Hidden from screen readers, because the text beside it says the same. */
-const Illustration = ({ illustrationId, isThumbnail = false, style }) => {
+/** Hidden from screen readers, because the text beside it says the same. It fills its container's width unless `height` is given. */
+const Illustration = ({ illustrationId, isThumbnail = false, height, style }) => {
   const { isDark } = useTheme();
 
   return (
@@ -14,15 +14,16 @@ const Illustration = ({ illustrationId, isThumbnail = false, style }) => {
       source={ILLUSTRATIONS[illustrationId]}
       recyclingKey={illustrationId}
       contentFit="contain"
-      style={[styles.image, isThumbnail && styles.thumbnail, isDark && styles.dimmed, style]}
+      style={[styles.image, isThumbnail && styles.thumbnail, height && [styles.centered, { height }], isDark && styles.dimmed, style]}
     />
   );
 };
 
 const styles = StyleSheet.create({
-  image: { aspectRatio: 3 / 2, backgroundColor: ILLUSTRATION_BACKGROUND, borderRadius: RADIUS.lg, width: '100%' },
+  image: { aspectRatio: ILLUSTRATION_ASPECT_RATIO, backgroundColor: ILLUSTRATION_BACKGROUND, borderRadius: RADIUS.lg, width: '100%' },
   thumbnail: { borderRadius: RADIUS.md, width: 96 },
-  dimmed: { opacity: 0.85 },
+  centered: { alignSelf: 'center', maxWidth: '100%', width: 'auto' },
+  dimmed: { opacity: DIMMED_ILLUSTRATION_OPACITY },
 });
 
 export default Illustration;

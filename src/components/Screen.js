@@ -10,8 +10,19 @@ import ScreenHeader from './ScreenHeader';
 /**
  * The frame of every screen: safe areas, header, content, notices, and a `footer` that stays under the thumb.
  * Set `isScrollable` to false when `children` scroll by themselves. With `isModal`, a close button replaces the back arrow.
+ * A screen that passes `headerAlerts`, which are drawn over the title, shows the notices there itself.
  */
-const Screen = ({ title, headerAction, footer, isTab = false, isModal = false, isScrollable = true, scrollViewRef, children }) => {
+const Screen = ({
+  title,
+  headerAction,
+  headerAlerts,
+  footer,
+  isTab = false,
+  isModal = false,
+  isScrollable = true,
+  scrollViewRef,
+  children,
+}) => {
   const { colors } = useTheme();
   const insets = useSafeAreaInsets();
   const isFocused = useIsFocused();
@@ -19,7 +30,7 @@ const Screen = ({ title, headerAction, footer, isTab = false, isModal = false, i
   return (
     <View style={[styles.fill, { backgroundColor: colors.background, paddingTop: insets.top, paddingBottom: isTab ? 0 : insets.bottom }]}>
       <KeyboardAvoidingView behavior="padding" style={styles.fill}>
-        <ScreenHeader title={title} isTab={isTab} isModal={isModal} action={headerAction} />
+        <ScreenHeader title={title} isTab={isTab} isModal={isModal} action={headerAction} alerts={headerAlerts} />
         {isScrollable ? (
           <ScrollView ref={scrollViewRef} contentContainerStyle={styles.content} keyboardShouldPersistTaps="handled">
             {children}
@@ -28,7 +39,7 @@ const Screen = ({ title, headerAction, footer, isTab = false, isModal = false, i
           <View style={styles.fill}>{children}</View>
         )}
         <FixedBar>
-          {isFocused && <NoticeBar />}
+          {isFocused && !headerAlerts && <NoticeBar />}
           {footer && <View style={[styles.footer, { borderColor: colors.border }]}>{footer}</View>}
         </FixedBar>
       </KeyboardAvoidingView>

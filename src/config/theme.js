@@ -1,6 +1,9 @@
 /** Marks a light or a signal that is on. */
 const LAMP_COLORS = { lamp: '#FFC94D', lampBorder: '#FFC94D', onLamp: '#1A1100' };
 
+/** Marks the breath phase of CPR. */
+const BREATH_COLORS = { breath: '#0B5CB8', onBreath: '#FFFFFF' };
+
 /** The same in every theme, because they are drawn on the map's tiles. */
 const MAP_COLORS = {
   aedMarker: '#C4231A',
@@ -16,6 +19,7 @@ const MAP_COLORS = {
 
 const LIGHT_COLORS = {
   ...LAMP_COLORS,
+  ...BREATH_COLORS,
   ...MAP_COLORS,
   background: '#F6F7F4',
   surface: '#FFFFFF',
@@ -36,6 +40,7 @@ const LIGHT_COLORS = {
 
 const DARK_COLORS = {
   ...LAMP_COLORS,
+  ...BREATH_COLORS,
   ...MAP_COLORS,
   background: '#000000',
   surface: '#141917',
@@ -78,6 +83,7 @@ const createTwoToneTheme = (isDark, background, foreground) => ({
     emergency: foreground,
     emergencyText: foreground,
     warning: foreground,
+    breath: foreground,
     lampBorder: foreground,
     onLamp: foreground,
   },
@@ -95,6 +101,20 @@ export const SCREEN_LIGHT_THEMES = {
   red: createTwoToneTheme(false, '#FF0000', '#000000'),
   redOnBlack: createTwoToneTheme(true, '#000000', '#FF0000'),
 };
+
+/** The keys of a theme's colours for each variant of Button. */
+export const BUTTON_COLORS = {
+  primary: { background: 'primary', border: 'primary', content: 'onPrimary' },
+  emergency: { background: 'emergency', border: 'emergency', content: 'onEmergency' },
+  emergencyOutline: { background: 'emergencySurface', border: 'emergencyText', content: 'emergencyText' },
+  warning: { background: 'warning', border: 'warning', content: 'onWarning' },
+  lamp: { background: 'lamp', border: 'lampBorder', content: 'onLamp' },
+  tonal: { background: 'primarySurface', border: 'primarySurface', content: 'primary' },
+  destructive: { background: 'background', border: 'warning', content: 'warning' },
+  outline: { background: 'background', border: 'primary', content: 'primary' },
+};
+
+export const BUTTON_BORDER_WIDTH = 2;
 
 export const CONFETTI_COLORS = [LAMP_COLORS.lamp, '#1FA776', '#F28C3B', '#4C9BE8', DARK_COLORS.primary];
 
@@ -116,6 +136,11 @@ export const SCRIM_COLOR = '#000000B3';
 
 /** The background that every illustration is drawn on. */
 export const ILLUSTRATION_BACKGROUND = '#F3F1EA';
+
+export const ILLUSTRATION_ASPECT_RATIO = 3 / 2;
+
+/** In a dark theme, where the full brightness of ILLUSTRATION_BACKGROUND would dazzle. */
+export const DIMMED_ILLUSTRATION_OPACITY = 0.85;
 
 export const SPACING = { xs: 4, sm: 8, md: 12, lg: 16, xl: 24 };
 
@@ -145,3 +170,6 @@ export const getMaxFontScale = (fontSize, text = '') =>
 
 /** Text in a bar that does not scroll grows less, so that the content keeps most of the screen. */
 export const MAX_FIXED_BAR_FONT_SCALE = 1.3;
+
+/** Two lines of a label at this scale fit a header of the minimum height. */
+export const MAX_TWO_LINE_HEADER_FONT_SCALE = 1.15;

@@ -12,6 +12,7 @@ import family from './family';
 import favourites from './favourites';
 import firstAid from './first-aid';
 import forms from './forms';
+import guidePlayer from './guide-player';
 import guides from './guides';
 import home from './home';
 import incident from './incident';
@@ -50,6 +51,7 @@ export const MESSAGES = {
   favourites,
   firstAid,
   forms,
+  guidePlayer,
   guides,
   home,
   incident,

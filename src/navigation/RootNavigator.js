@@ -23,12 +23,12 @@ const createNavigationTheme = ({ isDark, colors }) => ({
   colors: { ...colors, card: colors.surface, notification: colors.emergency },
 });
 
-const RootNavigator = () => {
+const RootNavigator = ({ navigationRef }) => {
   const { torch } = useServices();
   const theme = useTheme();
 
   return (
-    <NavigationContainer theme={createNavigationTheme(theme)}>
+    <NavigationContainer ref={navigationRef} theme={createNavigationTheme(theme)}>
       <StatusBar style={theme.isDark ? 'light' : 'dark'} />
       {/* Outside the screens, so that the flashlight outlives its own. */}
       <LoggingBoundary source="app.TorchHostView">

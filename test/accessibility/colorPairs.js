@@ -12,6 +12,7 @@ export const COLOR_PAIRS = [
   ['onEmergency', 'emergency'],
   ['onWarning', 'warning'],
   ['onLamp', 'lamp'],
+  ['onBreath', 'breath'],
 ];
 
 const MARKER_COLORS = ['aedMarker', 'fountainMarker', 'hospitalMarker', 'meetingPointMarker', 'positionMarker', 'stalePositionMarker'];

@@ -13,7 +13,11 @@ const EMERGENCY_VISITS = VISITS.filter(({ routeName, state }) => EMERGENCY_ROUTE
 
 const getStackNavigation = () => getTabNavigation().getParent();
 const listRouteNames = (navigation) => navigation.getState().routeNames;
-const countControls = () => screen.getAllByRole(/^(button|link|checkbox|radio|switch|tab)$/).length;
+
+/** Excludes the button that scrolls to the answers that no longer fit the footer. */
+const countControls = () =>
+  screen.getAllByRole(/^(button|link|checkbox|radio|switch|tab)$/).length -
+  screen.queryAllByRole('button', { name: 'Más respuestas' }).length;
 
 const getFocusedRouteName = (navigation = getStackNavigation()) => {
   const { routes, index } = navigation.getState();

@@ -1,4 +1,7 @@
-import { openGuide, tapButton, tapControl } from '../pageActions';
+import { openGuide, openGuideLink, tapButton, tapControl } from '../pageActions';
+
+const BREATH_PHASE_TIMEOUT_MS = 45000;
+const COMPRESSIONS_DURATION_MS = 12000;
 
 const startCompressions = async (page) => {
   await tapButton(page, 'No responde: RCP');
@@ -9,13 +12,19 @@ export const scenarios = [
   { name: 'guides-tab', run: (page) => tapControl(page, 'tab', 'Guías') },
   { name: 'first-aid-list', run: (page) => tapButton(page, 'Primeros auxilios') },
   { name: 'first-aid-cpr-start', run: (page) => tapButton(page, 'No responde: RCP') },
-  { name: 'first-aid-cpr-compressions', run: startCompressions },
+  {
+    name: 'first-aid-cpr-compressions',
+    run: async (page) => {
+      await startCompressions(page);
+      await page.waitForTimeout(COMPRESSIONS_DURATION_MS);
+    },
+  },
   {
     name: 'first-aid-cpr-infant',
     query: { locale: 'en-ES' },
     run: async (page) => {
       await tapButton(page, 'Unresponsive: CPR');
-      await tapControl(page, 'radio', 'Baby');
+      await tapButton(page, 'Baby');
       await tapButton(page, 'Go straight to the 5 breaths');
       await tapButton(page, 'Next');
     },
@@ -30,17 +39,27 @@ export const scenarios = [
     },
   },
   {
+    name: 'first-aid-cpr-breaths',
+    run: async (page) => {
+      await openGuideLink(page, { guideId: 'cpr-child', stepId: 'compressions' });
+      await page.getByText('SOPLA', { exact: true }).waitFor({ timeout: BREATH_PHASE_TIMEOUT_MS });
+    },
+  },
+  { name: 'first-aid-analysis', run: (page) => openGuideLink(page, { guideId: 'cpr', stepId: 'aed-stand-clear', ageGroup: 'adult' }) },
+  {
     name: 'first-aid-overview',
     run: async (page) => {
       await tapButton(page, 'No responde: RCP');
       await tapButton(page, 'Todos los pasos');
     },
   },
-  { name: 'first-aid-question', run: (page) => openGuide(page, 'Muy grave', 'Atragantamiento') },
+  { name: 'first-aid-question', run: (page) => openGuideLink(page, { guideId: 'choking', ageGroup: 'adult' }) },
+  { name: 'first-aid-age-question', run: (page) => openGuide(page, 'Muy grave', 'Atragantamiento') },
+  { name: 'first-aid-two-numbers', query: { locale: 'en-US' }, run: (page) => openGuideLink(page, { guideId: 'cpr', stepId: 'call' }) },
   {
     name: 'first-aid-timer',
     run: async (page) => {
-      await openGuide(page, 'Muy grave', /^Convulsi/);
+      await openGuideLink(page, { guideId: 'seizure', ageGroup: 'adult' });
       await tapButton(page, 'Contar cuánto dura');
     },
   },

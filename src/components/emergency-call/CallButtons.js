@@ -7,8 +7,8 @@ import Button from '../Button';
 
 const SECONDARY_PROPS = { variant: 'outline' };
 
-/** Offers the country's number and always 112, which is equally prominent when the country is assumed. */
-const CallButtons = ({ size = 'large' }) => {
+/** Offers the country's number and always 112, which is equally prominent when the country is assumed. `overrideProps` go to each Button. */
+const CallButtons = ({ size = 'large', ...overrideProps }) => {
   const { language, translate } = useTranslation();
   const { emergencyNumber, countryCode, isNumberAssumed } = useEmergencyNumber();
   const dialNumber = useDialler();
@@ -20,7 +20,7 @@ const CallButtons = ({ size = 'large' }) => {
       : translate('common.callNumber', { number });
 
   const renderButton = (number, buttonProps) => (
-    <Button icon="phone" label={getLabel(number)} onPress={() => dialNumber(number)} {...buttonProps} />
+    <Button icon="phone" label={getLabel(number)} onPress={() => dialNumber(number)} {...buttonProps} {...overrideProps} />
   );
 
   return (

@@ -1,6 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
 import { StyleSheet, View } from 'react-native';
-import { RADIUS, SPACING, TOUCH_TARGET } from '../../config/theme';
+import { BUTTON_BORDER_WIDTH, BUTTON_COLORS, MAX_TWO_LINE_HEADER_FONT_SCALE, RADIUS, SPACING, TOUCH_TARGET } from '../../config/theme';
 import { UNIVERSAL_EMERGENCY_NUMBER } from '../../content/emergency-call/phoneLines';
 import { useEmergencyNumber } from '../../hooks/emergency-call/useEmergencyNumber';
 import { useTheme } from '../../hooks/useTheme';
@@ -9,11 +9,13 @@ import Icon from '../Icon';
 import Text from '../Text';
 import Touchable from '../Touchable';
 
-const HeaderCallButton = () => {
+/** Set `isOutlined` on a screen that has a red button of its own. */
+const HeaderCallButton = ({ isOutlined = false }) => {
   const navigation = useNavigation();
   const { colors } = useTheme();
   const { translate } = useTranslation();
   const { emergencyNumber, isNumberAssumed } = useEmergencyNumber();
+  const { background, border, content } = BUTTON_COLORS[isOutlined ? 'emergencyOutline' : 'emergency'];
 
   return (
     <Touchable
@@ -21,9 +23,9 @@ const HeaderCallButton = () => {
       onPress={() => navigation.navigate('EmergencyCall')}
       style={styles.target}
     >
-      <View style={[styles.pill, { backgroundColor: colors.emergency }]}>
-        <Icon name="phone" size="sm" color="onEmergency" />
-        <Text variant="label" color="onEmergency">
+      <View style={[styles.pill, { backgroundColor: colors[background], borderColor: colors[border] }]}>
+        <Icon name="phone" size="sm" color={content} />
+        <Text variant="label" color={content} maxFontSizeMultiplier={MAX_TWO_LINE_HEADER_FONT_SCALE}>
           {isNumberAssumed ? `${UNIVERSAL_EMERGENCY_NUMBER}\n${emergencyNumber}` : emergencyNumber}
         </Text>
       </View>
@@ -36,10 +38,11 @@ const styles = StyleSheet.create({
   pill: {
     alignItems: 'center',
     borderRadius: RADIUS.pill,
+    borderWidth: BUTTON_BORDER_WIDTH,
     flexDirection: 'row',
     gap: SPACING.xs,
     minHeight: TOUCH_TARGET.regular,
-    paddingHorizontal: SPACING.md,
+    paddingHorizontal: SPACING.md - BUTTON_BORDER_WIDTH,
   },
 });
 

@@ -1,5 +1,3 @@
-import { StyleSheet } from 'react-native';
-import { SPACING } from '../../config/theme';
 import { AGE_GROUP_NAMES, AGE_GROUPS } from '../../content/ageGroups';
 import { useTranslation } from '../../hooks/useTranslation';
 import FixedBar from '../FixedBar';
@@ -13,14 +11,10 @@ const AgeGroupControl = ({ value, onChange }) => {
   });
 
   return (
-    <FixedBar style={styles.bar}>
+    <FixedBar>
       <SegmentedControl canStack={false} label={translate('firstAid.ageGroup')} options={options} value={value} onChange={onChange} />
     </FixedBar>
   );
 };
-
-const styles = StyleSheet.create({
-  bar: { paddingHorizontal: SPACING.lg },
-});
 
 export default AgeGroupControl;

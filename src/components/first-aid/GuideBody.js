@@ -1,75 +1,61 @@
-import { useLayoutEffect, useRef, useState } from 'react';
-import { ScrollView, StyleSheet, View } from 'react-native';
-import { SPACING, TOUCH_TARGET } from '../../config/theme';
-import { getGuide, getReachableSteps } from '../../helpers/guides/guideLookup';
-import { useTranslation } from '../../hooks/useTranslation';
-import Button from '../Button';
-import GuideRow from '../guides/GuideRow';
+import { ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
+import { SPACING } from '../../config/theme';
+import { getPanelSize, isToolbarLeading } from '../../helpers/first-aid/layout/stepLayout';
+import { getReachableSteps } from '../../helpers/guides/guideLookup';
+import { useMeasuredHeight } from '../../hooks/useMeasuredHeight';
+import CprOptions from './CprOptions';
 import GuideNotes from './GuideNotes';
+import PlayerToolbar from './PlayerToolbar';
+import StepLinks from './StepLinks';
 import StepOverview from './StepOverview';
-import StepProgress from './StepProgress';
 import StepTools from './StepTools';
 import StepView from './StepView';
 
 /** The scrolling part of the player: the current step or all of them, then the guide's notes. */
-const GuideBody = ({ player, cprSession, isCompact, isReadingAloud }) => {
-  const { translate } = useTranslation();
-  const { cursor, history, guide, step, isOverviewOpen, followLink, toggleOverview } = player;
-  const [viewportHeight, setViewportHeight] = useState(Infinity);
-  const scrollViewRef = useRef(null);
+const GuideBody = ({ player, cprSession, stepScroll: { scrollViewRef, contentRef, optionsRef, handleScroll }, isReadingAloud }) => {
+  const { cursor, guide, step, isOverviewOpen, followLink, toggleOverview } = player;
+  const windowDimensions = useWindowDimensions();
+  const [viewportHeight, onViewportLayout] = useMeasuredHeight(windowDimensions.height);
+  const [leadingHeight, onLeadingLayout] = useMeasuredHeight();
   const steps = getReachableSteps(guide, cursor.ageGroup, cursor.isHypoxic);
+  const hasPanel = getPanelSize(step) !== null;
+  const hasLeadingToolbar = isOverviewOpen || isToolbarLeading(step, windowDimensions);
   const selectStep = (stepId) => (stepId === step.id ? toggleOverview() : followLink({ stepId }));
-
-  useLayoutEffect(() => {
-    scrollViewRef.current?.scrollTo({ y: 0, animated: false });
-  }, [guide.id, step.id]);
+  const toolbar = <PlayerToolbar player={player} steps={steps} onSelectStep={selectStep} />;
 
   return (
-    <View style={styles.viewport} onLayout={(event) => setViewportHeight(event.nativeEvent.layout.height)}>
-      <ScrollView ref={scrollViewRef} contentContainerStyle={styles.content}>
+    <ScrollView ref={scrollViewRef} testID="stepViewport" onLayout={onViewportLayout} onScroll={handleScroll} scrollEventThrottle={16}>
+      <View ref={contentRef} collapsable={false} style={styles.content}>
         <View>
-          <StepProgress
-            guideId={guide.id}
-            steps={steps}
-            cursors={[...history, cursor]}
-            isOverviewOpen={isOverviewOpen}
-            onToggleOverview={toggleOverview}
-            onSelectStep={selectStep}
-          />
+          <View onLayout={onLeadingLayout}>{hasLeadingToolbar && toolbar}</View>
           {!isOverviewOpen && (
             <StepView
               player={player}
-              availableHeight={viewportHeight - TOUCH_TARGET.regular}
-              isCompact={isCompact}
+              cprSession={cprSession}
+              viewportHeight={viewportHeight - leadingHeight}
               isReadingAloud={isReadingAloud}
             >
-              {!cprSession && <StepTools step={step} />}
+              {!hasPanel && <StepTools ref={optionsRef} player={player} />}
             </StepView>
           )}
         </View>
         {isOverviewOpen && <StepOverview steps={steps} onSelect={selectStep} />}
-        {/* The metronome leaves no room for the step's tools above the fold. */}
-        {cprSession && <StepTools step={step} />}
-        {cprSession && (
-          <Button
-            variant="tonal"
-            icon="weather-windy"
-            label={translate(cprSession.hasBreaths ? 'firstAid.disableBreaths' : 'firstAid.enableBreaths')}
-            onPress={() => cprSession.setHasBreaths(!cprSession.hasBreaths)}
-          />
+        {!hasLeadingToolbar && (
+          <View ref={hasPanel ? optionsRef : null} collapsable={false} style={styles.options}>
+            {toolbar}
+            {hasPanel && <CprOptions player={player} cprSession={cprSession} />}
+          </View>
         )}
-        {step.relatedGuideIds?.map((guideId) => (
-          <GuideRow key={guideId} guide={getGuide(guideId)} onPress={() => followLink({ guideId })} />
-        ))}
+        {!isOverviewOpen && <StepLinks player={player} />}
         <GuideNotes guide={guide} />
-      </ScrollView>
-    </View>
+      </View>
+    </ScrollView>
   );
 };
 
 const styles = StyleSheet.create({
-  viewport: { flex: 1 },
   content: { gap: SPACING.md, paddingBottom: SPACING.lg, paddingHorizontal: SPACING.lg },
+  options: { gap: SPACING.sm },
 });
 
 export default GuideBody;

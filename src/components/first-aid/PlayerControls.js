@@ -7,16 +7,33 @@ import Text from '../Text';
 
 const READ_ALOUD_BUTTONS = {
   off: { icon: 'volume-high', labelKey: 'firstAid.readAloud', variant: 'tonal' },
-  reading: { icon: 'stop', labelKey: 'firstAid.stopReading', variant: 'tonal' },
+  reading: { icon: 'volume-off', labelKey: 'firstAid.stopReading', variant: 'tonal' },
   paused: { icon: 'play', labelKey: 'firstAid.resumeReading', variant: 'warning' },
 };
 
-/** Each control keeps its position on every step. A step with no Next leaves that position inert, so an extra tap does nothing. */
-const PlayerControls = ({ player: { step, canGoBack, goBack, goNext }, readAloud, isCompact }) => {
+const getOptionsLabelKey = ({ type, cprPhase }) =>
+  type === 'question' && !cprPhase ? 'guidePlayer.showMoreAnswers' : 'guidePlayer.showMoreOptions';
+
+/** Each control keeps its position on every step. On a step with no Next, an extra tap on that position at most scrolls. */
+const PlayerControls = ({ player, readAloud, stepScroll, hasMoreOptions }) => {
   const { translate } = useTranslation();
+  const { step, canGoBack, goBack, goNext } = player;
   const { icon, labelKey, variant } = READ_ALOUD_BUTTONS[readAloud.status];
   const isIconOnly = useIsNarrow();
-  const hintKey = isCompact && step.type === 'question' ? 'firstAid.scrollHint' : `firstAid.${step.type}Hint`;
+
+  const renderLastControl = () => {
+    if (step.nextStepId) return <Button label={translate('firstAid.next')} onPress={goNext} style={styles.narrowButton} />;
+    if (hasMoreOptions) {
+      const label = translate(stepScroll.isScrolled ? 'guidePlayer.scrollToStep' : getOptionsLabelKey(step));
+      const scrollIcon = stepScroll.isScrolled ? 'chevron-up' : 'chevron-down';
+      return <Button variant="tonal" icon={scrollIcon} label={label} onPress={stepScroll.toggleScroll} style={styles.narrowButton} />;
+    }
+    return (
+      <Text color="textMuted" style={styles.hint}>
+        {translate(`firstAid.${step.type}Hint`)}
+      </Text>
+    );
+  };
 
   return (
     <View testID="playerControls" style={styles.row}>
@@ -39,15 +56,7 @@ const PlayerControls = ({ player: { step, canGoBack, goBack, goNext }, readAloud
           style={styles.narrowButton}
         />
       </View>
-      <View style={isIconOnly ? styles.wideColumn : styles.column}>
-        {step.nextStepId ? (
-          <Button label={translate('firstAid.next')} onPress={goNext} style={styles.narrowButton} />
-        ) : (
-          <Text color="textMuted" style={styles.hint}>
-            {translate(hintKey)}
-          </Text>
-        )}
-      </View>
+      <View style={isIconOnly ? styles.wideColumn : styles.column}>{renderLastControl()}</View>
     </View>
   );
 };
@@ -57,7 +66,7 @@ const styles = StyleSheet.create({
   back: { width: TOUCH_TARGET.emergency },
   column: { flex: 1 },
   wideColumn: { flex: 2 },
-  narrowButton: { paddingHorizontal: SPACING.sm },
+  narrowButton: { gap: SPACING.xs, paddingHorizontal: SPACING.sm, paddingVertical: 0 },
   hint: { textAlign: 'center' },
 });
 

@@ -5,33 +5,24 @@ import { useTranslation } from '../../hooks/useTranslation';
 import Button from '../Button';
 import ButtonRow from '../ButtonRow';
 
-const MAX_STACKED_ANSWER_COUNT = 3;
-
-const VARIANTS_BY_KIND = {
-  urgent: 'emergency',
-  secondaryUrgent: 'outline',
-  shock: 'warning',
-  primary: 'primary',
-  age: 'tonal',
-  neutral: 'outline',
-};
-
-const StepChoices = ({ player: { step, choices, selectChoice } }) => {
+/** `choices`, from getButtonLayout, in two columns, or in one with large text. Of an odd number, the first takes a whole row. */
+const StepChoices = ({ choices, onSelect }) => {
   const { localize } = useTranslation();
   const isLargeText = useIsLargeText();
   if (choices.length === 0) return null;
 
-  const isStacked = isLargeText || (step.type === 'question' && choices.length <= MAX_STACKED_ANSWER_COUNT);
+  const isFullWidth = (index) => isLargeText || (index === 0 && choices.length % 2 === 1);
 
   return (
     <ButtonRow>
-      {choices.map((choice) => (
+      {choices.map((choice, index) => (
         <Button
           key={choice.label.en}
           label={localize(choice.label)}
-          variant={VARIANTS_BY_KIND[choice.kind]}
-          onPress={() => selectChoice(choice)}
-          style={isStacked ? styles.fullWidth : styles.halfWidth}
+          variant={choice.variant}
+          icon={choice.icon}
+          onPress={() => onSelect(choice)}
+          style={[styles.button, isFullWidth(index) ? styles.fullWidth : styles.halfWidth]}
         />
       ))}
     </ButtonRow>
@@ -39,8 +30,9 @@ const StepChoices = ({ player: { step, choices, selectChoice } }) => {
 };
 
 const styles = StyleSheet.create({
+  button: { paddingHorizontal: SPACING.sm, paddingVertical: SPACING.xs },
   fullWidth: { width: '100%' },
-  halfWidth: { flexBasis: '45%', flexGrow: 1, paddingHorizontal: SPACING.sm },
+  halfWidth: { flexBasis: '45%', flexGrow: 1 },
 });
 
 export default StepChoices;

@@ -1,24 +1,32 @@
+import { StyleSheet, View } from 'react-native';
+import { SPACING } from '../../config/theme';
+import { useButtonLayout } from '../../hooks/first-aid/useButtonLayout';
+import CallButtons from '../emergency-call/CallButtons';
 import PhoneLineButton from '../emergency-call/PhoneLineButton';
-import LinkButton from '../guides/LinkButton';
 import StepTimers from '../incident/StepTimers';
-import LeafletLink from './LeafletLink';
+import StepChoices from './StepChoices';
 
-/** What the user can do from a step without leaving it: time, dial, and open a tool or the leaflet. */
-const StepTools = ({ step }) => {
-  const { phoneLineIds = [], links = [], leafletUrl } = step;
+/** The step's buttons that are not in the footer: further choices, timers and phone lines. */
+const StepTools = ({ player, ref }) => {
+  const { hasCallButton, overflowChoices } = useButtonLayout(player);
+  const { phoneLineIds = [] } = player.step;
 
   return (
-    <>
-      <StepTimers step={step} />
-      {phoneLineIds.map((phoneLineId) => (
-        <PhoneLineButton key={phoneLineId} phoneLineId={phoneLineId} />
-      ))}
-      {links.map((link) => (
-        <LinkButton key={link.label.en} link={link} />
-      ))}
-      {leafletUrl && <LeafletLink url={leafletUrl} />}
-    </>
+    <View ref={ref} collapsable={false} style={styles.tools}>
+      <StepChoices choices={overflowChoices} onSelect={player.selectChoice} />
+      <StepTimers step={player.step} />
+      {phoneLineIds.includes('emergency') && !hasCallButton && <CallButtons size="regular" variant="emergencyOutline" />}
+      {phoneLineIds
+        .filter((phoneLineId) => phoneLineId !== 'emergency')
+        .map((phoneLineId) => (
+          <PhoneLineButton key={phoneLineId} phoneLineId={phoneLineId} />
+        ))}
+    </View>
   );
 };
+
+const styles = StyleSheet.create({
+  tools: { gap: SPACING.sm },
+});
 
 export default StepTools;

@@ -1,7 +1,8 @@
-import { screen } from '@testing-library/react-native';
+import { screen, within } from '@testing-library/react-native';
+import { Dimensions } from 'react-native';
 import { State } from 'react-native-gesture-handler';
 import { fireGestureHandler, getByGestureTestId } from 'react-native-gesture-handler/jest-utils';
-import { getStepTitle, openGuide, queryHeading, queryStep } from '../../utils/guideActions';
+import { getStepTitle, openGuide, queryHeading, queryStep, startCompressions } from '../../utils/guideActions';
 import { emitDeviceEvent, pressButton, pressControl, renderApp } from '../../utils/renderApp';
 
 let services;
@@ -83,4 +84,42 @@ test('leaving a guide lets the screen sleep', async () => {
   await pressButton('Volver');
 
   expect(services.keepAwake.activeTags.size).toBe(0);
+});
+
+describe('a notice', () => {
+  beforeEach(async () => {
+    services.linking.setIsFailing(true);
+    await selectStep('cpr', 'call');
+    await pressButton('Llamar al 112');
+  });
+
+  test('shows only its first clause', () => {
+    expect(screen.getByRole('alert')).toHaveTextContent('La llamada no ha empezado');
+  });
+
+  test('opens in full on a tap', async () => {
+    await pressButton('La llamada no ha empezado');
+
+    expect(screen.getByText(/marca el 112 en otro teléfono/)).toBeOnTheScreen();
+  });
+});
+
+describe('at 320 points with font scale 2', () => {
+  const queryFooterButton = (name) => within(screen.getByTestId('playerFooter')).queryByRole('button', { name });
+
+  beforeEach(async () => {
+    jest.spyOn(Dimensions, 'get').mockReturnValue({ width: 320, height: 568, scale: 2, fontScale: 2 });
+    await startCompressions();
+  });
+
+  test('the urgent choice is in the footer', () => {
+    expect(queryFooterButton('Ha llegado el desfibrilador')).toBeOnTheScreen();
+  });
+
+  test('a choice that does not fit the footer scrolls with the step', async () => {
+    expect(queryFooterButton('Se despierta y respira normal')).toBeNull();
+
+    await pressButton('Se despierta y respira normal');
+    expect(queryHeading('Posición lateral')).toBeOnTheScreen();
+  });
 });

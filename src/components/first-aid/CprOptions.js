@@ -1,0 +1,27 @@
+import { useTranslation } from '../../hooks/useTranslation';
+import Button from '../Button';
+import Text from '../Text';
+import StepTools from './StepTools';
+
+/** What a step with a CPR panel keeps below the fold: its tools, the metronome's settings and its full text. */
+const CprOptions = ({ player, cprSession: { phase, hasBreaths, setHasBreaths, isPaused, togglePause } }) => {
+  const { localize, translate } = useTranslation();
+
+  return (
+    <>
+      <StepTools player={player} />
+      <Button
+        variant="tonal"
+        icon="lungs"
+        label={translate(hasBreaths ? 'firstAid.disableBreaths' : 'firstAid.enableBreaths')}
+        onPress={() => setHasBreaths(!hasBreaths)}
+      />
+      {phase === 'compressions' && !isPaused && (
+        <Button variant="tonal" icon="pause" label={translate('firstAid.pauseMetronome')} onPress={togglePause} />
+      )}
+      {player.step.shortText && <Text variant="step">{localize(player.step.text)}</Text>}
+    </>
+  );
+};
+
+export default CprOptions;

@@ -1,0 +1,40 @@
+import { useIsFocused } from '@react-navigation/native';
+import { useAppStore } from '../../context/StoresContext';
+import { getFirstClause } from '../../helpers/text/firstClause';
+import { useConfirmation } from '../../hooks/useConfirmation';
+import { useTranslation } from '../../hooks/useTranslation';
+import HeaderAlert from './HeaderAlert';
+import HeaderVolumeHint from './HeaderVolumeHint';
+import MetronomeSoundAlert from './MetronomeSoundAlert';
+
+/** Every warning of the player, in the header, where none covers the step or moves a button. Each covers those listed before it. */
+const PlayerAlerts = ({ cprSession, isVoicePaused, isSoundExpected }) => {
+  const { translate } = useTranslation();
+  const { notice, dismissNotice } = useAppStore('notice');
+  const requestConfirmation = useConfirmation();
+  const isFocused = useIsFocused();
+  const pauseMessage = translate('firstAid.pausedByCall');
+
+  const showFullMessage = async ({ message, action }) => {
+    const texts = { title: getFirstClause(message), message, confirmLabel: action?.label, cancelLabel: translate('common.dismiss') };
+    if (await requestConfirmation(texts)) action.onPress();
+  };
+
+  const openNotice = () => {
+    dismissNotice();
+    showFullMessage(notice);
+  };
+
+  return (
+    <>
+      {cprSession && <MetronomeSoundAlert tickStore={cprSession.tickStore} />}
+      {isVoicePaused && (
+        <HeaderAlert icon="phone-in-talk" message={pauseMessage} onPress={() => showFullMessage({ message: pauseMessage })} />
+      )}
+      {isSoundExpected && <HeaderVolumeHint />}
+      {notice && isFocused && <HeaderAlert icon="alert-outline" message={notice.message} onPress={openNotice} />}
+    </>
+  );
+};
+
+export default PlayerAlerts;

@@ -1,0 +1,19 @@
+import { getGuide } from '../../helpers/guides/guideLookup';
+import GuideRow from '../guides/GuideRow';
+import LinkButton from '../guides/LinkButton';
+import LeafletLink from './LeafletLink';
+
+/** Where the user can go from a step for more: tools, articles, the leaflet and related guides. */
+const StepLinks = ({ player: { step, followLink } }) => (
+  <>
+    {step.links?.map((link) => (
+      <LinkButton key={link.label.en} link={link} />
+    ))}
+    {step.leafletUrl && <LeafletLink url={step.leafletUrl} />}
+    {step.relatedGuideIds?.map((guideId) => (
+      <GuideRow key={guideId} guide={getGuide(guideId)} onPress={() => followLink({ guideId })} />
+    ))}
+  </>
+);
+
+export default StepLinks;

@@ -1,0 +1,26 @@
+import { useWindowDimensions } from 'react-native';
+import { SPACING } from '../../config/theme';
+import { getMaxTitleFontScale, getMediaHeights, getPanelSize } from '../../helpers/first-aid/layout/stepLayout';
+import { useMeasuredHeight } from '../useMeasuredHeight';
+import { useTranslation } from '../useTranslation';
+
+/** Sizes the title, the CPR panel and the illustration of `step` to `viewportHeight`. `panelHeight` is 0 for a step with no panel. */
+export const useStepLayout = (step, viewportHeight) => {
+  const { localize } = useTranslation();
+  const width = useWindowDimensions().width - 2 * SPACING.lg;
+  const [titleHeight, onTitleLayout] = useMeasuredHeight();
+  const [textHeight, onTextLayout] = useMeasuredHeight();
+  const [toolsHeight, onToolsLayout] = useMeasuredHeight();
+  const panelSize = getPanelSize(step);
+  const freeHeight = viewportHeight - titleHeight - textHeight - toolsHeight - 4 * SPACING.sm;
+
+  return {
+    ...getMediaHeights({ freeHeight, width, panelSize }),
+    width,
+    // The panel carries the instruction in far larger type, so the title leaves it the room.
+    maxTitleFontScale: panelSize ? 1 : getMaxTitleFontScale(localize(step.title), { width, height: viewportHeight }),
+    onTitleLayout,
+    onTextLayout,
+    onToolsLayout,
+  };
+};
