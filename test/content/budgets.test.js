@@ -3,13 +3,14 @@ import { AGE_GROUPS } from '../../src/content/ageGroups';
 import { createPlayerState } from '../../src/helpers/first-aid/guidePlayerReducer';
 import { getPlayerStep } from '../../src/helpers/first-aid/playerStep';
 import { CPR_BUDGETS } from './cprBudgets';
+import { GUIDE_BUDGETS } from './guideBudgets';
 import { getPhraseEndMs, playRoute } from './spokenRoute';
 
 /**
  * A budget is `{ name, link, taps?, ageGroups?, maxSeconds }`, as for `playRoute`, with one target: `stepIds`, measured to the start of the
  * first such step, or `phrase`, a pattern for each language, measured to the end of its match.
  */
-const BUDGETS = [...CPR_BUDGETS];
+const BUDGETS = [...CPR_BUDGETS, ...GUIDE_BUDGETS];
 
 const getStepStartMs = (route, stepIds) => route.find(({ state }) => stepIds.includes(getPlayerStep(state).id))?.startMs ?? Infinity;
 

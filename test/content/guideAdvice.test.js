@@ -4,9 +4,9 @@ import { getGuide, getStep } from '../../src/helpers/guides/guideLookup';
 const joinTexts = (...texts) => ({ es: texts.map(({ es }) => es).join('. '), en: texts.map(({ en }) => en).join('. ') });
 
 /** `stepPath` is `guideId/stepId`. */
-const getStepText = (stepPath, ageGroup = 'adult') => {
+const getStepText = (stepPath) => {
   const [guideId, stepId] = stepPath.split('/');
-  const { title, text } = getStep({ guideId, stepId, ageGroup });
+  const { title, text } = getStep({ guideId, stepId, ageGroup: 'adult' });
   return joinTexts(title, text);
 };
 
@@ -15,6 +15,13 @@ const matchText = (es, en) => ({ es: expect.stringMatching(es), en: expect.strin
 describe('danger signs', () => {
   test.each([
     ['stroke/call', 'severe headache', 'dolor de cabeza muy fuerte'],
+    ['head-injury/check-signs', /memory loss/i, /no recuerda/i],
+    ['head-injury/check-signs', 'speaking, seeing or walking', /habla, ve o anda mal/i],
+    ['head-injury/check-signs', /blood or fluid from an ear/i, /sangre o líquido del oído/i],
+    ['head-injury/check-risk', 'alcohol', 'alcohol'],
+    ['head-injury/check-risk', 'more than a metre', 'más de un metro'],
+    ['head-injury/check-risk', 'frail and elderly', 'mayor y frágil'],
+    ['head-injury/check-infant', 'bump', 'chichón'],
     ['fainting/check-signs', /breathlessness/i, /ahogo/i],
     ['fainting/check-signs', 'belly pain or headache', 'de tripa o de cabeza'],
     ['fainting/check-signs', /black stools/i, /heces negras/i],

@@ -100,7 +100,8 @@ test('every fruiting species has a photo source', () => {
 });
 
 test.each(['es', 'en'])('the poisoning guide has a %s choice for an eaten plant, which leads to the emergency call', (language) => {
-  const plantChoice = getGuide('poisoning').steps[0].choices.find(({ label }) => label[language].includes('plant'));
+  const { choices } = getGuide('poisoning').steps.find((step) => step.id === 'check-substance');
+  const plantChoice = choices.find(({ label }) => label[language].includes('plant'));
 
   expect(plantChoice?.stepId).toBe('call-emergency');
 });

@@ -46,7 +46,7 @@ export const OTHER_NODES = [
     label: { es: 'Sé lo que necesita: RCP o ponerle de lado', en: 'I know what they need: CPR or the recovery position' },
     icon: 'hand-heart-outline',
     children: [
-      { label: { es: 'RCP a un adulto', en: 'CPR for an adult' }, target: { guideId: 'cpr' } },
+      { label: { es: 'RCP a un adulto', en: 'CPR for an adult' }, target: { guideId: 'cpr', ageGroup: 'adult' } },
       { label: { es: 'RCP a un niño', en: 'CPR for a child' }, target: { guideId: 'cpr-child' } },
       { label: { es: 'RCP a un bebé', en: 'CPR for a baby' }, target: { guideId: 'cpr-infant' } },
       { label: { es: 'Usar un desfibrilador', en: 'Use a defibrillator' }, target: { guideId: 'aed' } },

@@ -57,7 +57,7 @@ describe('paid user', () => {
   test('opens the step that matches a technique', async () => {
     await searchFor('torniquete');
     await pressButton('Hemorragia grave');
-    expect(queryStep('severe-bleeding', 'tourniquet')).toBeOnTheScreen();
+    expect(queryStep('severe-bleeding', 'place-tourniquet')).toBeOnTheScreen();
   });
 
   test('goes from a later step to the first one', async () => {

@@ -1,14 +1,15 @@
-import { RECOVERY_POSITION_CHOICE, START_CPR_CHOICE } from './shared-steps/deteriorationChoices';
+import { CHECK_BREATHING_CHOICE } from './shared-steps/breathingCheck';
 
 const LAY_DOWN_FIELDS = {
   type: 'action',
   title: { es: 'Tumba a la persona con las piernas en alto', en: 'Lay them down with their legs raised' },
   text: {
-    es: 'Si le cuesta respirar, que se siente en el suelo. Si está embarazada, sobre el lado izquierdo. Que no se ponga de pie. A un bebé o niño pequeño, sostenlo tumbado.',
-    en: 'If breathing is hard, let them sit on the floor. If pregnant, lay them on their left side. Do not let them stand. Hold a baby or small child flat.',
+    es: 'Si le cuesta respirar, que se siente en el suelo. Si está embarazada, sobre el lado izquierdo. Que no se ponga de pie. A un niño pequeño, sostenlo tumbado.',
+    en: 'If breathing is hard, let them sit on the floor. If pregnant, lay them on their left side. Do not let them stand. Hold a small child flat.',
   },
   illustrationId: 'anaphylaxis-raise-legs',
   durationSeconds: 10,
+  choices: [CHECK_BREATHING_CHOICE],
   ageVariants: {
     infant: {
       title: { es: 'Sostén al bebé tumbado en tus brazos', en: 'Hold the baby flat in your arms' },
@@ -21,9 +22,26 @@ const LAY_DOWN_FIELDS = {
   },
 };
 
+const INJECTION_GIVEN_FIELDS = {
+  label: { es: 'Inyección puesta', en: 'Injection given' },
+  spokenPrompt: { es: 'Al acabar, toca {label}', en: 'When done, tap {label}' },
+};
+
+const WATCH_FIELDS = {
+  type: 'continuous',
+  title: { es: 'Vigila su respiración hasta que llegue la ayuda', en: 'Watch their breathing until help arrives' },
+  text: {
+    es: 'Que no se levante. Tiene que ir al hospital aunque se encuentre bien. Si no responde ni respira normal, empieza la RCP.',
+    en: 'Do not let them get up. They must go to hospital even if they feel well. If unresponsive and not breathing normally, start CPR.',
+  },
+  illustrationId: 'shock-watch-breathing',
+  phoneLineIds: ['emergency'],
+};
+
 export default {
   id: 'anaphylaxis',
   category: 'first-aid',
+  isHypoxic: true,
   title: { es: 'Alergia grave', en: 'Severe allergic reaction' },
   summary: {
     es: 'Garganta hinchada, ahogo o mareo tras comida, picadura o medicina',
@@ -157,7 +175,7 @@ export default {
         en: 'If there is none, call {emergencyNumber} now. Use it for breathlessness, faintness, or a swollen tongue or throat. Pull off the safety cap; on Anapen, both caps. Do not touch the tip.',
       },
       illustrationId: 'anaphylaxis-remove-cap',
-      durationSeconds: 4,
+      durationSeconds: 3,
       nextStepId: 'inject',
       phoneLineIds: ['emergency'],
       leafletUrl: 'https://cima.aemps.es/cima/publico/home.html',
@@ -172,11 +190,12 @@ export default {
         en: 'Hold the leg still. Push hard until it clicks; on Anapen, press the red button on top. Hold for 10 seconds. It works through clothes.',
       },
       illustrationId: 'anaphylaxis-inject',
-      durationSeconds: 12,
+      durationSeconds: 8,
       nextStepId: 'call',
       timerId: 'auto-injector',
       startsTimer: true,
       leafletUrl: 'https://cima.aemps.es/cima/publico/home.html',
+      choices: [{ ...INJECTION_GIVEN_FIELDS, stepId: 'call', records: { kind: 'auto-injector' } }],
       ageVariants: { infant: { illustrationId: 'anaphylaxis-inject-infant' } },
     },
     {
@@ -200,15 +219,15 @@ export default {
       type: 'question',
       title: { es: '¿Mejora a los 5 minutos de la inyección?', en: 'Are they better 5 minutes after the injection?' },
       text: {
-        es: 'Mira si respira mejor, baja la hinchazón y se le pasa el mareo.',
-        en: 'See whether their breathing eases, the swelling goes down and the faintness passes.',
+        es: 'Mira si respira mejor, baja la hinchazón y se le pasa el mareo. Si no mejora en ese tiempo, usa el segundo autoinyector.',
+        en: 'See whether their breathing eases, the swelling goes down and the faintness passes. If they are no better by then, use the second auto-injector.',
       },
       illustrationId: 'anaphylaxis-check-improvement',
       timerId: 'auto-injector',
       choices: [
-        { label: { es: 'Sigue igual o peor', en: 'The same or worse' }, stepId: 'second-injector' },
+        CHECK_BREATHING_CHOICE,
+        { label: { es: 'No, sigue igual o peor', en: 'No, the same or worse' }, stepId: 'second-injector' },
         { label: { es: 'Sí, mejora', en: 'Yes, they are better' }, stepId: 'watch' },
-        { label: { es: 'No responde', en: 'They do not respond' }, guideId: 'unresponsive', stepId: 'check-breathing', isUrgent: true },
       ],
     },
     {
@@ -226,6 +245,19 @@ export default {
       nextStepId: 'watch',
       phoneLineIds: ['emergency'],
       leafletUrl: 'https://cima.aemps.es/cima/publico/home.html',
+      choices: [{ ...INJECTION_GIVEN_FIELDS, stepId: 'watch', records: { kind: 'second-auto-injector' } }],
+    },
+    {
+      ...WATCH_FIELDS,
+      id: 'watch',
+      choices: [
+        CHECK_BREATHING_CHOICE,
+        {
+          label: { es: 'La reacción vuelve', en: 'The reaction returns' },
+          spokenPrompt: { es: 'Si empeora, toca {label}', en: 'If they get worse, tap {label}' },
+          stepId: 'second-injector',
+        },
+      ],
     },
     {
       id: 'call-without-injector',
@@ -241,19 +273,18 @@ export default {
       phoneLineIds: ['emergency'],
       ageVariants: { infant: { illustrationId: 'call-on-speaker-infant' } },
     },
-    { ...LAY_DOWN_FIELDS, id: 'lay-down-without-injector', nextStepId: 'watch' },
+    { ...LAY_DOWN_FIELDS, id: 'lay-down-without-injector', nextStepId: 'watch-without-injector' },
     {
-      id: 'watch',
-      type: 'continuous',
-      title: { es: 'Vigila su respiración hasta que llegue la ayuda', en: 'Watch their breathing until help arrives' },
-      text: {
-        es: 'Que no se levante. Tiene que ir al hospital aunque se encuentre bien. Si la reacción vuelve, usa el segundo autoinyector, si queda, y avisa al {emergencyNumber}.',
-        en: 'Do not let them get up. They must go to hospital even if they feel well. If the reaction returns, use the second auto-injector, if there is one left, and tell {emergencyNumber}.',
-      },
-      illustrationId: 'shock-watch-breathing',
-      phoneLineIds: ['emergency'],
-      leafletUrl: 'https://cima.aemps.es/cima/publico/home.html',
-      choices: [START_CPR_CHOICE, RECOVERY_POSITION_CHOICE],
+      ...WATCH_FIELDS,
+      id: 'watch-without-injector',
+      choices: [
+        CHECK_BREATHING_CHOICE,
+        {
+          label: { es: 'Ya hay un autoinyector', en: 'There is an auto-injector now' },
+          spokenPrompt: { es: 'Si alguien trae adrenalina, toca {label}', en: 'If someone brings adrenaline, tap {label}' },
+          stepId: 'remove-cap',
+        },
+      ],
     },
   ],
 };

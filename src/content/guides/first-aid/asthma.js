@@ -1,8 +1,10 @@
 import { RECOVERY_POSITION_CHOICE, START_CPR_CHOICE } from './shared-steps/deteriorationChoices';
+import { UNRESPONSIVE_CHOICE } from './shared-steps/referralChoices';
 
 export default {
   id: 'asthma',
   category: 'first-aid',
+  isHypoxic: true,
   illustrationId: 'asthma-use-inhaler',
   title: { es: 'Ataque de asma', en: 'Asthma attack' },
   summary: { es: 'Pitos al respirar, tos y falta de aire', en: 'Wheezing, coughing and short of breath' },
@@ -88,8 +90,8 @@ export default {
       type: 'action',
       title: { es: 'Ayúdale a sentarse con la espalda recta', en: 'Help them sit upright' },
       text: {
-        es: 'Aleja a la persona del humo, el polvo o lo que lo cause. Si no puede hablar o no tiene inhalador, llama ya al {emergencyNumber}.',
-        en: 'Keep them away from smoke, dust or whatever set it off. If they cannot speak or have no inhaler, call {emergencyNumber} now.',
+        es: 'A un bebé, sostenlo incorporado. Aléjale del humo, el polvo o lo que lo cause. Si no puede hablar o no tiene inhalador, llama ya al {emergencyNumber}.',
+        en: 'Hold a baby upright. Keep them away from smoke, dust or whatever set it off. If they cannot speak or have no inhaler, call {emergencyNumber} now.',
       },
       illustrationId: 'asthma-sit-upright',
       phoneLineIds: ['emergency'],
@@ -109,6 +111,7 @@ export default {
       durationSeconds: 15,
       nextStepId: 'check-signs',
       leafletUrl: 'https://cima.aemps.es/cima/publico/home.html',
+      ageVariants: { infant: { illustrationId: 'asthma-use-inhaler-infant' } },
     },
     {
       id: 'check-signs',
@@ -122,6 +125,7 @@ export default {
       choices: [
         { label: { es: 'Sí, o no tiene inhalador', en: 'Yes, or they have no inhaler' }, stepId: 'call' },
         { label: { es: 'No, ya respira mejor', en: 'No, their breathing is easier' }, stepId: 'see-doctor' },
+        UNRESPONSIVE_CHOICE,
       ],
     },
     {
@@ -136,7 +140,14 @@ export default {
       durationSeconds: 8,
       nextStepId: 'repeat-inhaler',
       phoneLineIds: ['emergency'],
-      relatedGuideIds: ['anaphylaxis'],
+      choices: [
+        {
+          label: { es: 'Puede ser una alergia', en: 'It may be an allergy' },
+          spokenPrompt: { es: 'En ese caso, toca {label}', en: 'If so, tap {label}' },
+          guideId: 'anaphylaxis',
+          isUrgent: true,
+        },
+      ],
     },
     {
       id: 'repeat-inhaler',
@@ -149,6 +160,7 @@ export default {
       illustrationId: 'asthma-use-inhaler',
       leafletUrl: 'https://cima.aemps.es/cima/publico/home.html',
       choices: [START_CPR_CHOICE, RECOVERY_POSITION_CHOICE],
+      ageVariants: { infant: { illustrationId: 'asthma-use-inhaler-infant' } },
     },
     {
       id: 'see-doctor',

@@ -1,9 +1,10 @@
-import { START_CPR_LINK } from './shared-steps/deteriorationChoices';
+import { CHECK_BREATHING_CHOICE } from './shared-steps/breathingCheck';
 import { FUEL_SAFETY_STEP } from './shared-steps/fuelSafetyStep';
 
 export default {
   id: 'carbon-monoxide',
   category: 'first-aid',
+  isHypoxic: true,
   title: { es: 'Monóxido de carbono', en: 'Carbon monoxide' },
   summary: { es: 'Dolor de cabeza o mareo junto a estufa o generador', en: 'Headache or dizziness near a heater or generator' },
   keywords: {
@@ -92,72 +93,55 @@ export default {
     {
       id: 'get-out',
       type: 'action',
-      title: { es: 'Saca a todo el mundo al aire libre', en: 'Get everyone out into the open air' },
-      text: {
-        es: 'Sal ya: abrir una ventana no basta. Este gas no huele, y causa dolor de cabeza, mareo, náuseas y confusión.',
-        en: 'Leave now: opening a window is not enough. This gas has no smell, and causes headache, dizziness, nausea and confusion.',
-      },
+      title: { es: 'Saca a todos al aire libre', en: 'Get everyone into the open air' },
+      text: { es: 'Abrir una ventana no basta.', en: 'Opening windows is not enough.' },
       illustrationId: 'carbon-monoxide-get-out',
-      durationSeconds: 15,
+      durationSeconds: 6,
+      nextStepId: 'stay-out',
+    },
+    {
+      id: 'stay-out',
+      type: 'action',
+      title: { es: 'No vuelvas a entrar', en: 'Do not go back in' },
+      text: { es: 'Ni a buscar a nadie.', en: 'Not even to fetch someone.' },
+      illustrationId: 'carbon-monoxide-stay-out',
       nextStepId: 'call',
     },
     {
       id: 'call',
       type: 'action',
       title: { es: 'Llama al {emergencyNumber} desde fuera', en: 'Call {emergencyNumber} from outside' },
-      text: {
-        es: 'Di que puede ser monóxido de carbono, cuántas personas sois y si queda alguien dentro.',
-        en: 'Say it may be carbon monoxide, how many of you there are and whether anyone is still inside.',
-      },
+      text: { es: 'Pon el altavoz. Di si queda alguien dentro.', en: 'Use the speaker. Say if anyone is inside.' },
       illustrationId: 'carbon-monoxide-call-outside',
-      durationSeconds: 8,
+      durationSeconds: 3,
       nextStepId: 'check-everyone',
       phoneLineIds: ['emergency'],
     },
     {
       id: 'check-everyone',
       type: 'question',
-      title: { es: '¿Responden todas las personas que han salido?', en: 'Does everyone who is outside respond?' },
-      text: {
-        es: 'Háblales una a una. Fíjate más en los niños y las personas mayores.',
-        en: 'Speak to them one by one. Look most closely at children and older people.',
-      },
+      title: { es: '¿Responden todos?', en: 'Does everyone respond?' },
+      text: { es: 'Háblales.', en: 'Ask them.' },
       illustrationId: 'carbon-monoxide-check-everyone',
       choices: [
-        { label: { es: 'Alguien no responde', en: 'Someone does not respond' }, guideId: 'unresponsive', isUrgent: true },
-        { label: { es: 'Sí, todas responden', en: 'Yes, everyone responds' }, stepId: 'stay-out' },
+        { ...CHECK_BREATHING_CHOICE, label: { es: 'No, alguien no responde', en: 'No, someone does not' } },
+        { label: { es: 'Sí, todos', en: 'Yes' }, stepId: 'get-checked' },
       ],
-    },
-    {
-      id: 'stay-out',
-      type: 'action',
-      title: { es: 'Quédate fuera', en: 'Stay outside' },
-      text: {
-        es: 'No entres a apagar nada ni a buscar a nadie: podrías desmayarte dentro. Espera a los bomberos.',
-        en: 'Do not go in to switch anything off or to fetch anyone: you could collapse inside. Wait for the fire service.',
-      },
-      illustrationId: 'carbon-monoxide-stay-out',
-      durationSeconds: 4,
-      nextStepId: 'get-checked',
     },
     {
       id: 'get-checked',
       type: 'continuous',
       title: { es: 'Pide una revisión médica para todos', en: 'Get everyone a medical check' },
       text: {
-        es: 'También quien se encuentre bien. El medidor de oxígeno del dedo no detecta este gas. Mientras esperáis, que nadie se eche a dormir.',
-        en: 'That includes anyone who feels well. A finger oxygen meter does not detect this gas. While you wait, let nobody go to sleep.',
+        es: 'Di que puede ser monóxido de carbono: no huele, y causa dolor de cabeza, mareo, náuseas y confusión. Deben ver también a quien se encuentre bien. Esperad fuera a los bomberos, sin que nadie se duerma.',
+        en: 'Say it may be carbon monoxide: it has no smell, and causes headache, dizziness, nausea and confusion. Anyone who feels well needs checking too. Wait outside for the fire service, and let nobody go to sleep.',
       },
       illustrationId: 'see-doctor',
       nextStepId: 'prevent',
       choices: [
         {
-          label: { es: 'Alguien no responde ni respira normal', en: 'Someone is unresponsive, not breathing normally' },
-          ...START_CPR_LINK,
-        },
-        {
-          label: { es: 'Alguien no responde, pero respira normal', en: 'Someone is unresponsive but breathing normally' },
-          guideId: 'recovery-position',
+          ...CHECK_BREATHING_CHOICE,
+          spokenPrompt: { es: 'Si alguien deja de responder, toca {label}', en: 'If anyone stops responding, tap {label}' },
         },
       ],
     },

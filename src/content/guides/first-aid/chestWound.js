@@ -135,8 +135,8 @@ export default {
       type: 'continuous',
       title: { es: 'Mantén a la persona medio sentada', en: 'Keep them half sitting' },
       text: {
-        es: 'Apoya su espalda y abriga sus piernas. Vigila su respiración hasta que llegue la ayuda. Si empeora, comprueba que nada tapa la herida. Si no responde ni respira normal, empieza la reanimación boca arriba.',
-        en: 'Support their back and cover their legs. Watch their breathing until help arrives. If it gets worse, check that nothing covers the wound. If unresponsive and not breathing normally, lay them face up and start CPR.',
+        es: 'Apoya su espalda y abriga sus piernas. Vigila su respiración hasta que llegue la ayuda. Si empeora, comprueba que nada tapa la herida.',
+        en: 'Support their back and cover their legs. Watch their breathing until help arrives. If it gets worse, check that nothing covers the wound.',
       },
       illustrationId: 'chest-wound-half-sit',
       relatedGuideIds: ['severe-bleeding'],
@@ -166,14 +166,22 @@ export default {
       },
       illustrationId: 'spine-injury-lift-jaw',
       choices: [ABNORMAL_BREATHING_CHOICE, AIRWAY_FLUID_CHOICE],
+      ageVariants: {
+        infant: {
+          text: {
+            es: 'Hazlo suave, con un dedo a cada lado. Si ronca o no entra el aire, sube su barbilla hasta que mire al techo, no más. Deja la herida al aire y avisa al {emergencyNumber}.',
+            en: 'Be gentle, with one finger on each side. If they snore or no air gets in, lift the chin until the face points straight up, no further. Leave the wound open and tell {emergencyNumber}.',
+          },
+        },
+      },
     },
     {
       id: 'roll',
       type: 'continuous',
       title: { es: 'Túmbale de lado, sin tapar la herida', en: 'Lay them on their side, with the wound uncovered' },
       text: {
-        es: 'Mantén cabeza, cuello y espalda en línea, y no muevas nada clavado. Avisa al {emergencyNumber} y vigila que respire. Si no respira normal, empieza la reanimación boca arriba.',
-        en: 'Keep the head, neck and back in line, and do not move anything stuck in the wound. Tell {emergencyNumber} and watch their breathing. If it is not normal, lay them face up and start CPR.',
+        es: 'Mantén cabeza, cuello y espalda en línea, y no muevas nada clavado. Avisa al {emergencyNumber} y vigila que respire.',
+        en: 'Keep the head, neck and back in line, and do not move anything stuck in the wound. Tell {emergencyNumber} and watch their breathing.',
       },
       illustrationId: 'spine-injury-roll',
       choices: [ABNORMAL_BREATHING_CHOICE],

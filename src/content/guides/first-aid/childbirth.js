@@ -155,8 +155,8 @@ export default {
       type: 'question',
       title: { es: '¿El bebé llora o respira?', en: 'Is the baby crying or breathing?' },
       text: {
-        es: 'Mira si su pecho sube y baja. Boquear no es respirar.',
-        en: 'Watch for their chest rising and falling. Gasping is not breathing.',
+        es: 'Mira si su pecho sube y baja. Si no respira o solo boquea, empieza la RCP con 5 soplos.',
+        en: 'See if their chest rises and falls. If they are not breathing or only gasp, start CPR with 5 breaths.',
       },
       illustrationId: 'childbirth-check-baby',
       choices: [
@@ -202,7 +202,11 @@ export default {
       timerId: 'birth',
       choices: [
         { label: { es: 'El bebé no respira', en: 'The baby is not breathing' }, stepId: 'give-breaths', isUrgent: true },
-        { label: { es: 'La madre sangra mucho', en: 'The mother is bleeding heavily' }, stepId: 'rub-belly', isUrgent: true },
+        {
+          label: { es: 'La madre sangra mucho o se desmaya', en: 'The mother bleeds heavily or faints' },
+          stepId: 'rub-belly',
+          isUrgent: true,
+        },
       ],
     },
     {
@@ -214,36 +218,47 @@ export default {
         en: 'Lay them on their back, face pointing straight up. Cover their mouth and nose with your mouth. Blow only until the chest rises.',
       },
       illustrationId: 'rescue-breaths-infant',
-      durationSeconds: 15,
+      durationSeconds: 8,
       nextStepId: 'continue-breaths',
+      cprPhase: 'breaths',
+      timeout: { seconds: 25, stepId: 'continue-breaths' },
     },
     {
       id: 'continue-breaths',
       type: 'question',
       title: { es: 'Da un soplo cada 2 segundos si no respira', en: 'Give one breath every 2 seconds if not breathing' },
       text: {
-        es: 'Sigue así 30 segundos. Avisa al {emergencyNumber} y haz lo que te digan. Pasado ese tiempo, ¿respira?',
-        en: 'Keep going for 30 seconds. Tell {emergencyNumber} and do what they say. After that time, is the baby breathing?',
+        es: 'Sigue así 30 segundos y avisa al {emergencyNumber}. Si entonces sigue sin respirar ni moverse, comprime. ¿Respira?',
+        en: 'Keep going for 30 seconds and tell {emergencyNumber}. If they are then still not breathing or moving, start compressions. Are they breathing?',
       },
       illustrationId: 'rescue-breaths-infant',
       phoneLineIds: ['emergency'],
       choices: [
         { label: { es: 'Sigue sin respirar ni moverse', en: 'Still not breathing or moving' }, stepId: 'compressions', isUrgent: true },
-        { label: { es: 'Sí, llora o respira', en: 'Yes, crying or breathing' }, stepId: 'skin-to-skin' },
+        { label: { es: 'Sí, llora o respira', en: 'Yes, crying or breathing' }, stepId: 'skin-to-skin', records: { kind: 'recovery' } },
       ],
+      cprPhase: 'breaths',
+      timeout: { seconds: 35, stepId: 'compressions' },
     },
     {
       id: 'compressions',
       type: 'continuous',
       title: { es: 'Comprime el pecho del bebé con dos pulgares', en: 'Press the baby’s chest with two thumbs' },
       text: {
-        es: 'Rodéalo con las manos. Hunde el centro del pecho un tercio de su grosor. Alterna 30 compresiones y 2 soplos, salvo que el {emergencyNumber} te diga otra cosa.',
-        en: 'Wrap your hands round the chest. Push the centre down by a third of its depth. Alternate 30 compressions and 2 breaths, unless {emergencyNumber} tells you otherwise.',
+        es: 'Sobre algo firme, rodéalo con las manos. Hunde el centro del pecho un tercio. Cada 30, sopla 2 veces en su boca y nariz, salvo que el {emergencyNumber} te diga otra cosa.',
+        en: 'On something firm, circle the chest with your hands. Push its centre a third deep. Every 30, blow twice into their mouth and nose, unless {emergencyNumber} tells you otherwise.',
       },
       illustrationId: 'chest-compressions-infant',
       phoneLineIds: ['emergency'],
       cprPhase: 'compressions',
-      choices: [{ label: { es: 'Llora o respira normal', en: 'Crying or breathing normally' }, stepId: 'skin-to-skin' }],
+      choices: [
+        {
+          label: { es: 'Llora o respira normal', en: 'Crying or breathing normally' },
+          stepId: 'skin-to-skin',
+          records: { kind: 'recovery' },
+        },
+      ],
+      shortText: { es: 'Sobre algo firme. Hunde un tercio.', en: 'On something firm. Push a third deep.' },
     },
     {
       id: 'rub-belly',
@@ -258,8 +273,9 @@ export default {
       relatedGuideIds: ['shock'],
       choices: [
         {
-          label: { es: 'La madre no responde ni respira normal', en: 'Mother is unresponsive, not breathing normally' },
+          label: { es: 'La madre no responde ni respira normal', en: 'Mother unresponsive, breathing abnormal' },
           ...START_CPR_LINK,
+          ageGroup: 'adult',
         },
         { label: { es: 'El bebé no respira', en: 'The baby is not breathing' }, stepId: 'give-breaths', isUrgent: true },
       ],

@@ -1,7 +1,13 @@
+import { CALL_STEP, CHECK_BREATHING_STEP, NORMAL_BREATHING_CHOICE } from './shared-steps/assessmentSteps';
 import { DEFIBRILLATOR_STEPS } from './shared-steps/defibrillatorSteps';
 import { START_CPR_CHOICE } from './shared-steps/deteriorationChoices';
 import { COMPRESSIONS_STEP, DEFIBRILLATOR_CHOICE, INITIAL_BREATHS_STEP, ROLL_ONTO_SIDE_CHOICE } from './shared-steps/resuscitationSteps';
 import { ROLL_ONTO_SIDE_STEP } from './shared-steps/rollOntoSideStep';
+
+const RESCUED_CHOICES = [
+  { label: { es: 'Fuera, y no responde', en: 'Out, and not responding' }, stepId: 'call-unresponsive', isUrgent: true },
+  { label: { es: 'Fuera, y responde', en: 'Out, and responding' }, stepId: 'keep-warm' },
+];
 
 export default {
   id: 'drowning',
@@ -66,24 +72,34 @@ export default {
       'went under the water',
     ],
   },
-  sources: ['erc-2025'],
+  sources: ['erc-2025', 'st-john'],
   whenToCall: {
     es: 'Llama al {emergencyNumber} en cuanto veas a alguien en apuros en el agua. Después del rescate necesita siempre una revisión médica, aunque parezca estar bien.',
     en: 'Call {emergencyNumber} as soon as you see someone in trouble in the water. After a rescue they always need a medical check, even if they seem well.',
   },
   ifNoAnswer: {
-    es: 'Grita y manda a alguien a buscar un socorrista, un desfibrilador y cobertura. No entres en el agua. Si ya en tierra no responde ni respira normal, empieza con 5 respiraciones. Si se recupera y no puede venir una ambulancia, lleva a la persona a urgencias.',
-    en: 'Shout, and send someone to find a lifeguard, a defibrillator and a signal. Stay out of the water. Once on land, if they are unresponsive and not breathing normally, start with 5 breaths. If they recover and no ambulance can come, take them to hospital.',
+    es: 'Grita y manda a alguien a buscar un socorrista, un desfibrilador y cobertura. Sácale solo si llegas sin peligro. Si ya en tierra no responde ni respira normal, empieza con 5 respiraciones. Si se recupera y no puede venir una ambulancia, lleva a la persona a urgencias.',
+    en: 'Shout, and send someone to find a lifeguard, a defibrillator and a signal. Get them out only if you safely can. Once on land, if they are unresponsive and not breathing normally, start with 5 breaths. If they recover and no ambulance can come, take them to hospital.',
   },
   warnings: [
-    { es: 'No entres en el agua si no tienes formación en rescate.', en: 'Do not go into the water unless you are trained in rescue.' },
+    {
+      es: 'No entres en agua honda o con corriente si no tienes formación en rescate.',
+      en: 'Do not go into deep or moving water unless you are trained in rescue.',
+    },
     { es: 'No le aprietes la barriga.', en: 'Do not press on their belly.' },
     { es: 'No intentes sacarle el agua de los pulmones.', en: 'Do not try to drain water from their lungs.' },
     { es: 'No dejes que se vaya sin una revisión médica.', en: 'Do not let them leave without a medical check.' },
   ],
   isHypoxic: true,
-  shortcut: { label: { es: 'Ya está fuera del agua', en: 'They are out of the water' }, stepId: 'check-breathing' },
   steps: [
+    {
+      id: 'lift-out',
+      type: 'question',
+      title: { es: 'Si está en la bañera o llegas sin peligro, sácale', en: 'In a bath, or safe to reach? Lift them out' },
+      text: { es: 'Hazlo ya. Si hay peligro, no entres en el agua.', en: 'Do it now. If it is dangerous, stay out of the water.' },
+      illustrationId: 'drowning-lift-out',
+      choices: [...RESCUED_CHOICES, { label: { es: 'No llego sin peligro', en: 'I cannot reach safely' }, stepId: 'call' }],
+    },
     {
       id: 'call',
       type: 'action',
@@ -111,54 +127,23 @@ export default {
     },
     {
       id: 'reach-with-pole',
-      type: 'action',
+      type: 'question',
       title: { es: 'Alcánzale un palo desde la orilla', en: 'Reach out with a pole from the edge' },
       text: {
-        es: 'Agáchate bien para que no te arrastre, y tira hacia ti.',
-        en: 'Get down low so you are not dragged in, and pull them towards you.',
+        es: 'Agáchate bien para que no te arrastre, y tira hacia ti. Si no llegas, no le pierdas de vista. Cuando esté fuera, ¿responde?',
+        en: 'Get down low so you are not dragged in, and pull them towards you. If you cannot reach, keep them in sight. Once they are out, do they respond?',
       },
       illustrationId: 'drowning-reach-with-pole',
-      durationSeconds: 4,
-      nextStepId: 'check-breathing',
+      choices: RESCUED_CHOICES,
     },
+    { ...CALL_STEP, id: 'call-unresponsive' },
     {
-      id: 'check-breathing',
-      type: 'question',
-      title: { es: 'Ya en tierra, ¿responde y respira normal?', en: 'Once on land, do they respond and breathe normally?' },
-      text: {
-        es: 'Si no responde, llama al {emergencyNumber}. Boca arriba, inclina su cabeza, levanta la barbilla y mira el pecho hasta 10 segundos. Boquear no es respirar.',
-        en: 'If they do not respond, call {emergencyNumber}. On their back, tilt the head, lift the chin and watch the chest for up to 10 seconds. Gasping is not breathing.',
-      },
-      illustrationId: 'check-breathing',
-      phoneLineIds: ['emergency'],
-      choices: [
-        {
-          label: { es: 'No responde ni respira normal, o dudo', en: 'Unresponsive, and breathing is abnormal or unclear' },
-          stepId: 'rescue-breaths',
-          isUrgent: true,
-        },
-        { label: { es: 'No responde, pero respira normal', en: 'Unresponsive but breathing normally' }, stepId: 'roll-onto-side' },
-        { label: { es: 'Responde', en: 'They respond' }, stepId: 'keep-warm' },
-      ],
-      ageVariants: {
-        infant: {
-          illustrationId: 'check-breathing-infant',
-          text: {
-            es: 'Si no responde, llama al {emergencyNumber}. Con su cabeza recta, mira el pecho hasta 10 segundos. Boquear no es respirar.',
-            en: 'If they do not respond, call {emergencyNumber}. Keep the head level and watch the chest for up to 10 seconds. Gasping is not breathing.',
-          },
-        },
-      },
+      ...CHECK_BREATHING_STEP,
+      nextStepId: 'rescue-breaths',
+      choices: [{ ...NORMAL_BREATHING_CHOICE, guideId: undefined, stepId: 'roll-onto-side' }],
     },
     { ...INITIAL_BREATHS_STEP, id: 'rescue-breaths' },
-    {
-      ...COMPRESSIONS_STEP,
-      text: {
-        es: 'Talón de una mano, la otra encima. Hunde de 5 a 6 centímetros, al ritmo. Cada 30, da 2 respiraciones. ¿Nadie ha llamado? Llama al {emergencyNumber}.',
-        en: 'Heel of one hand, other on top. Push 5 to 6 centimetres, with the beat. Every 30, give 2 breaths. No one has called? Call {emergencyNumber}.',
-      },
-      choices: [{ ...DEFIBRILLATOR_CHOICE, stepId: 'dry-chest' }, ROLL_ONTO_SIDE_CHOICE],
-    },
+    { ...COMPRESSIONS_STEP, choices: [{ ...DEFIBRILLATOR_CHOICE, stepId: 'dry-chest' }, ROLL_ONTO_SIDE_CHOICE] },
     {
       id: 'dry-chest',
       type: 'action',
@@ -168,6 +153,7 @@ export default {
       cprPhase: 'compressions',
       durationSeconds: 2,
       nextStepId: 'aed-switch-on',
+      shortText: { es: 'Rápido, con una toalla o ropa seca.', en: 'Quickly, with a towel or dry clothes.' },
     },
     ...DEFIBRILLATOR_STEPS,
     { ...ROLL_ONTO_SIDE_STEP, nextStepId: 'keep-warm' },
@@ -181,8 +167,9 @@ export default {
       },
       illustrationId: 'drowning-keep-warm',
       phoneLineIds: ['emergency'],
-      choices: [{ label: START_CPR_CHOICE.label, stepId: 'rescue-breaths', isUrgent: true }],
+      choices: [{ ...START_CPR_CHOICE, guideId: undefined, stepId: 'rescue-breaths' }],
       relatedGuideIds: ['hypothermia'],
+      ageVariants: { infant: { illustrationId: 'recovery-position-infant' } },
     },
   ],
 };

@@ -1,3 +1,4 @@
+import { BREATHING_QUESTION_STEP } from './shared-steps/breathingCheck';
 import { START_CPR_CHOICE } from './shared-steps/deteriorationChoices';
 import { CHECK_INJURY_CHOICE } from './shared-steps/referralChoices';
 
@@ -172,24 +173,17 @@ export default {
       ageVariants: { infant: { illustrationId: 'call-on-speaker-infant' } },
     },
     {
+      ...BREATHING_QUESTION_STEP,
       id: 'check',
-      type: 'question',
-      title: { es: '¿Responde y respira normal?', en: 'Do they respond and breathe normally?' },
-      text: {
-        es: 'Si no responde, pon a la persona boca arriba, levántale la barbilla y mira su pecho hasta 10 segundos. Si boquea o dudas, no respira normal.',
-        en: 'If there is no response, lay them on their back, lift their chin and watch their chest for up to 10 seconds. Gasping or doubtful breathing is not normal.',
-      },
-      illustrationId: 'check-breathing',
       choices: [START_CPR_CHOICE, CHECK_INJURY_CHOICE, { label: { es: 'Sí, responde', en: 'Yes, they respond' }, stepId: 'watch' }],
-      ageVariants: { infant: { illustrationId: 'check-breathing-infant' } },
     },
     {
       id: 'watch',
       type: 'continuous',
       title: { es: 'Quédate a su lado hasta que llegue ayuda', en: 'Stay with them until help arrives' },
       text: {
-        es: 'Deben revisarle el corazón aunque se encuentre bien. Si tiene quemaduras, enfríalas con agua, lejos de la corriente. Si no responde ni respira normal, empieza la reanimación boca arriba.',
-        en: 'They need a heart check even if they feel fine. Cool any burns with water, well away from the electricity. If unresponsive and not breathing normally, lay them face up and start CPR.',
+        es: 'Deben revisarle el corazón aunque se encuentre bien. Si tiene quemaduras, enfríalas con agua, lejos de la corriente.',
+        en: 'They need a heart check even if they feel fine. Cool any burns with water, well away from the electricity.',
       },
       illustrationId: 'watch-seated-person',
       relatedGuideIds: ['burns'],

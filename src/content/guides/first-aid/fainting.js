@@ -1,5 +1,13 @@
-import { START_CPR_CHOICE, UNCERTAIN_BREATHING_CHOICE } from './shared-steps/deteriorationChoices';
+import { CALL_STEP, CHECK_BREATHING_STEP, NORMAL_BREATHING_CHOICE } from './shared-steps/assessmentSteps';
+import { CONTINUE_TO_CPR, START_CPR_CHOICE } from './shared-steps/deteriorationChoices';
 import { CHECK_INJURY_CHOICE } from './shared-steps/referralChoices';
+
+const STILL_UNRESPONSIVE_CHOICE = {
+  label: { es: 'Sigue sin despertar', en: 'They are still not awake' },
+  guideId: 'unresponsive',
+  stepId: 'call',
+  isUrgent: true,
+};
 
 export default {
   id: 'fainting',
@@ -116,41 +124,20 @@ export default {
       phoneLineIds: ['emergency'],
       choices: [{ label: { es: 'Se ha desmayado', en: 'They have fainted' }, stepId: 'call-unresponsive', isUrgent: true }],
     },
-    {
-      id: 'call-unresponsive',
-      type: 'action',
-      title: { es: 'Llama al {emergencyNumber} si no responde', en: 'Call {emergencyNumber} if they do not respond' },
-      text: {
-        es: 'Pon el altavoz. Puede ser más que un desmayo.',
-        en: 'Use the speaker. It may be more than a faint.',
-      },
-      illustrationId: 'call-on-speaker',
-      phoneLineIds: ['emergency'],
-      durationSeconds: 5,
-      nextStepId: 'check-breathing',
-    },
-    {
-      id: 'check-breathing',
-      type: 'question',
-      title: { es: '¿Respira con normalidad?', en: 'Are they breathing normally?' },
-      text: {
-        es: 'Boca arriba, inclina su cabeza, levanta la barbilla y mira el pecho hasta 10 segundos. Boquear no es respirar.',
-        en: 'On their back, tilt the head, lift the chin and watch the chest for up to 10 seconds. Gasping is not breathing.',
-      },
-      illustrationId: 'check-breathing',
-      choices: [UNCERTAIN_BREATHING_CHOICE, { label: { es: 'Sí, respira normal', en: 'Yes, breathing normally' }, stepId: 'raise-legs' }],
-    },
+    { ...CALL_STEP, id: 'call-unresponsive' },
+    { ...CHECK_BREATHING_STEP, ...CONTINUE_TO_CPR, choices: [{ ...NORMAL_BREATHING_CHOICE, guideId: undefined, stepId: 'raise-legs' }] },
     {
       id: 'raise-legs',
       type: 'action',
       title: { es: 'Levántale las piernas si no se ha hecho daño', en: 'Raise their legs if they are not injured' },
       text: {
-        es: 'Si se ha hecho daño al caer, no le muevas. Si está embarazada, túmbala sobre el lado izquierdo. Si no, boca arriba. Afloja la ropa apretada.',
-        en: 'If the fall injured them, do not move them. If pregnant, lay them on their left side. Otherwise, on their back. Loosen tight clothes.',
+        es: 'Si se ha hecho daño al caer, no le muevas. Si está embarazada, túmbala sobre el lado izquierdo. Si no, boca arriba. Afloja la ropa apretada. Si no despierta en un minuto, ponle de lado.',
+        en: 'If the fall injured them, do not move them. If pregnant, lay them on their left side. Otherwise, on their back. Loosen tight clothes. If they do not wake within a minute, roll them onto their side.',
       },
       illustrationId: 'fainting-raise-legs',
-      durationSeconds: 15,
+      durationSeconds: 10,
       nextStepId: 'check-signs',
+      choices: [STILL_UNRESPONSIVE_CHOICE],
     },
     {
       id: 'check-signs',
@@ -162,7 +149,7 @@ export default {
       },
       illustrationId: 'fainting-check-signs',
       choices: [
-        { label: { es: 'Sigue sin despertar', en: 'They are still not awake' }, guideId: 'unresponsive', isUrgent: true },
+        STILL_UNRESPONSIVE_CHOICE,
         { label: { es: 'Sí, o no mejora', en: 'Yes, or they are no better' }, stepId: 'call' },
         { label: { es: 'No, y ya está mejor', en: 'No, and they feel better' }, stepId: 'sit-up-slowly' },
       ],

@@ -182,8 +182,8 @@ export default {
       type: 'continuous',
       title: { es: 'Dile que no se mueva y vigila', en: 'Keep them still and watch them' },
       text: {
-        es: 'Háblale hasta que llegue la ayuda. Si vomita boca arriba, gira su cuerpo de lado, con la cabeza en línea. Si no responde ni respira normal, empieza la reanimación boca arriba.',
-        en: 'Talk to them until help arrives. If they vomit while on their back, roll them onto their side with their head in line. If unresponsive and not breathing normally, lay them face up and start CPR.',
+        es: 'Háblale hasta que llegue la ayuda. Si vomita boca arriba, gira su cuerpo de lado, con la cabeza en línea.',
+        en: 'Talk to them until help arrives. If they vomit while on their back, roll them onto their side with their head in line.',
       },
       illustrationId: 'spine-injury-keep-still',
       relatedGuideIds: ['seizure'],

@@ -101,8 +101,8 @@ export default {
       type: 'action',
       title: { es: 'Sienta a la persona y que no se mueva', en: 'Sit them down and keep them still' },
       text: {
-        es: 'Que descanse donde está, cómoda y con la espalda apoyada. No dejes que camine ni que conduzca.',
-        en: 'Let them rest where they are, comfortable and with their back supported. Do not let them walk or drive.',
+        es: 'Que descanse donde está, con la espalda apoyada, sin caminar ni conducir. Si se desploma y no respira normal, empieza la RCP.',
+        en: 'Let them rest where they are, back supported, with no walking or driving. If they collapse and are not breathing normally, start CPR.',
       },
       illustrationId: 'heart-attack-sit',
       durationSeconds: 10,
@@ -160,8 +160,8 @@ export default {
       type: 'continuous',
       title: { es: 'Vigila que responde y respira', en: 'Watch that they respond and breathe' },
       text: {
-        es: 'Háblale con calma hasta que llegue la ayuda. Si se desploma y no respira, o solo boquea, empieza la reanimación.',
-        en: 'Talk calmly until help arrives. If they collapse and are not breathing, or only gasping, start resuscitation.',
+        es: 'Háblale con calma hasta que llegue la ayuda. Boquear no es respirar.',
+        en: 'Talk calmly until help arrives. Gasping is not breathing.',
       },
       illustrationId: 'watch-seated-person',
       choices: [START_CPR_CHOICE, RECOVERY_POSITION_CHOICE],

@@ -95,8 +95,8 @@ export default {
       type: 'action',
       title: { es: 'Lleva a la persona a la sombra', en: 'Move them into the shade' },
       text: {
-        es: 'Busca el sitio fresco más cercano. Hay que enfriarla ya, antes de ir al hospital.',
-        en: 'Find the nearest cool place. They need cooling now, before going to hospital.',
+        es: 'Busca el sitio fresco más cercano y moja ya su piel. Enfriar va antes que ir al hospital.',
+        en: 'Find the nearest cool place and wet their skin now. Cooling comes before going to hospital.',
       },
       illustrationId: 'heatstroke-move-to-shade',
       durationSeconds: 10,

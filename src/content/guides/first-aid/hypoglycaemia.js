@@ -1,4 +1,12 @@
-import { START_CPR_CHOICE, START_CPR_LINK } from './shared-steps/deteriorationChoices';
+import { BREATHING_QUESTION_STEP } from './shared-steps/breathingCheck';
+import { START_CPR_CHOICE, UNCERTAIN_BREATHING_CHOICE } from './shared-steps/deteriorationChoices';
+import { ROLL_ONTO_SIDE_STEP } from './shared-steps/rollOntoSideStep';
+
+const CANNOT_SWALLOW_CHOICE = {
+  label: { es: 'No responde o no puede tragar', en: 'Unresponsive or cannot swallow' },
+  stepId: 'call',
+  isUrgent: true,
+};
 
 export default {
   id: 'hypoglycaemia',
@@ -81,10 +89,7 @@ export default {
         en: 'Low sugar makes a person sweaty, shaky, confused or odd.',
       },
       illustrationId: 'hypoglycaemia-check-swallowing',
-      choices: [
-        { label: { es: 'Sí, puede tragar', en: 'Yes, they can swallow' }, stepId: 'give-sugar' },
-        { label: { es: 'No responde o no puede tragar', en: 'Unresponsive or cannot swallow' }, stepId: 'call' },
-      ],
+      choices: [{ label: { es: 'Sí, puede tragar', en: 'Yes, they can swallow' }, stepId: 'give-sugar' }, CANNOT_SWALLOW_CHOICE],
     },
     {
       id: 'give-sugar',
@@ -112,8 +117,12 @@ export default {
       timerId: 'blood-sugar',
       choices: [
         { label: { es: 'Sí, está mejor', en: 'Yes, they are better' }, stepId: 'give-snack' },
-        { label: { es: 'No, pero puede tragar', en: 'No, but they can swallow' }, stepId: 'repeat-sugar' },
-        { label: { es: 'No responde o no puede tragar', en: 'Unresponsive or cannot swallow' }, stepId: 'call' },
+        {
+          label: { es: 'No, pero puede tragar', en: 'No, but they can swallow' },
+          stepId: 'repeat-sugar',
+          records: { kind: 'blood-sugar', certainty: 'unconfirmed' },
+        },
+        CANNOT_SWALLOW_CHOICE,
       ],
     },
     {
@@ -126,10 +135,8 @@ export default {
       },
       illustrationId: 'hypoglycaemia-give-sugar',
       phoneLineIds: ['emergency'],
-      choices: [
-        { label: { es: 'Ya está mejor', en: 'They are better now' }, stepId: 'give-snack' },
-        { label: { es: 'No responde o no puede tragar', en: 'Unresponsive or cannot swallow' }, stepId: 'call' },
-      ],
+      choices: [{ label: { es: 'Ya está mejor', en: 'They are better now' }, stepId: 'give-snack' }, CANNOT_SWALLOW_CHOICE],
+      timerId: 'blood-sugar',
     },
     {
       id: 'give-snack',
@@ -140,6 +147,7 @@ export default {
         en: 'A sandwich or some biscuits help stop their sugar dropping again. Stay until they have fully recovered.',
       },
       illustrationId: 'hypoglycaemia-give-snack',
+      choices: [{ label: { es: 'Vuelve a encontrarse mal', en: 'They feel unwell again' }, stepId: 'check-swallowing' }],
     },
     {
       id: 'call',
@@ -156,37 +164,13 @@ export default {
       relatedGuideIds: ['seizure'],
     },
     {
-      id: 'check-breathing',
-      type: 'question',
-      title: { es: '¿Respira con normalidad?', en: 'Are they breathing normally?' },
-      text: {
-        es: 'Si no responde, inclina su cabeza hacia atrás y levanta la barbilla. Mira el pecho hasta 10 segundos. Si boquea o dudas, no respira normal.',
-        en: 'If they do not respond, tilt the head back and lift the chin. Watch the chest for up to 10 seconds. Gasping or doubtful breathing is not normal.',
-      },
-      illustrationId: 'check-breathing',
+      ...BREATHING_QUESTION_STEP,
       choices: [
-        { label: { es: 'Adulto: no responde ni respira normal', en: 'Adult: unresponsive, not breathing normally' }, ...START_CPR_LINK },
-        {
-          label: { es: 'Niño: no responde ni respira normal', en: 'Child: unresponsive, not breathing normally' },
-          ...START_CPR_LINK,
-          ageGroup: 'child',
-        },
-        { label: { es: 'Respira normal, o responde', en: 'Breathing normally, or responding' }, stepId: 'roll-onto-side' },
+        UNCERTAIN_BREATHING_CHOICE,
+        { label: { es: 'Sí, responde o respira normal', en: 'Yes, responding or breathing normally' }, stepId: 'roll-onto-side' },
       ],
     },
-    {
-      id: 'roll-onto-side',
-      type: 'action',
-      title: { es: 'Pon a la persona de lado', en: 'Roll them onto their side' },
-      text: {
-        es: 'Dobla su rodilla de arriba e inclina su cabeza un poco hacia atrás, para que respire bien.',
-        en: 'Bend their top knee and tilt their head back a little, so they can breathe freely.',
-      },
-      illustrationId: 'recovery-position',
-      durationSeconds: 12,
-      nextStepId: 'give-glucagon',
-      relatedGuideIds: ['recovery-position'],
-    },
+    { ...ROLL_ONTO_SIDE_STEP, nextStepId: 'give-glucagon' },
     {
       id: 'give-glucagon',
       type: 'action',
@@ -206,8 +190,8 @@ export default {
       type: 'continuous',
       title: { es: 'Vigila su respiración hasta que llegue la ayuda', en: 'Watch their breathing until help arrives' },
       text: {
-        es: 'Mantén a la persona de lado. Dale azúcar solo si despierta del todo y puede tragar. Si no responde ni respira normal, empieza la reanimación boca arriba.',
-        en: 'Keep them on their side. Give sugar only if they wake fully and can swallow. If unresponsive and not breathing normally, lay them face up and start CPR.',
+        es: 'Mantén a la persona de lado. Dale azúcar solo si despierta del todo y puede tragar.',
+        en: 'Keep them on their side. Give sugar only if they wake fully and can swallow.',
       },
       illustrationId: 'poisoning-watch-on-side',
       choices: [START_CPR_CHOICE, { label: { es: 'Ha despertado y puede tragar', en: 'Awake and able to swallow' }, stepId: 'give-sugar' }],

@@ -101,13 +101,14 @@ export default {
       type: 'question',
       title: { es: '¿Cómo está?', en: 'How are they?' },
       text: {
-        es: 'Háblale y mira si tirita. Dejar de tiritar sin entrar en calor es grave.',
-        en: 'Talk to them and look for shivering. It is serious if shivering stops while they are still cold.',
+        es: 'Háblale y mira si tirita. Dejar de tiritar sin entrar en calor es grave. Un bebé frío puede estar grave sin tiritar.',
+        en: 'Talk to them and see if they shiver. It is serious if shivering stops before they warm up. A cold baby can be in danger without shivering.',
       },
       illustrationId: 'hypothermia-check',
       choices: [
-        { label: { es: 'No responde', en: 'They do not respond' }, stepId: 'call-unresponsive' },
+        { label: { es: 'No responde', en: 'They do not respond' }, stepId: 'call-unresponsive', isUrgent: true },
         { label: { es: 'Confusión, sueño o ya no tirita', en: 'Confused, drowsy or no longer shivering' }, stepId: 'call' },
+        { label: { es: 'Es un bebé, y responde', en: 'It is a baby who responds' }, stepId: 'call', ageGroup: 'infant' },
         { label: { es: 'Tirita y habla con sentido', en: 'Shivering and making sense' }, stepId: 'insulate' },
       ],
     },
@@ -129,8 +130,8 @@ export default {
       type: 'question',
       title: { es: '¿Respira? Compruébalo hasta un minuto', en: 'Are they breathing? Check for up to a minute' },
       text: {
-        es: 'Boca arriba, inclina su cabeza, levanta la barbilla y mira el pecho. Con frío se respira muy despacio.',
-        en: 'On their back, tilt the head, lift the chin and watch the chest. Cold makes breathing very slow.',
+        es: 'Boca arriba, inclina su cabeza, levanta la barbilla y mira el pecho. Con frío se respira muy despacio. Si no respira, boquea o dudas, empieza la RCP.',
+        en: 'On their back, tilt the head, lift the chin and watch the chest. Cold makes breathing very slow. If not breathing, gasping or unsure, start CPR.',
       },
       illustrationId: 'check-breathing',
       choices: [
@@ -140,8 +141,8 @@ export default {
       ageVariants: {
         infant: {
           text: {
-            es: 'Boca arriba, deja su cabeza recta y mira el pecho. Con frío se respira muy despacio.',
-            en: 'On their back, keep the head level and watch the chest. Cold makes breathing very slow.',
+            es: 'Boca arriba, deja su cabeza recta y mira el pecho. Con frío se respira muy despacio. Si no respira, boquea o dudas, empieza la RCP.',
+            en: 'On their back, keep the head level and watch the chest. Cold makes breathing very slow. If not breathing, gasping or unsure, start CPR.',
           },
           illustrationId: 'check-breathing-infant',
         },
@@ -158,6 +159,7 @@ export default {
       illustrationId: 'recovery-position',
       durationSeconds: 15,
       nextStepId: 'insulate',
+      choices: [START_CPR_CHOICE],
       ageVariants: ROLL_ONTO_SIDE_STEP.ageVariants,
     },
     {
@@ -178,12 +180,13 @@ export default {
       type: 'action',
       title: { es: 'Pon algo seco entre su cuerpo y el suelo', en: 'Put something dry between them and the ground' },
       text: {
-        es: 'Usa una esterilla, mantas, mochilas o cartones. El suelo le roba mucho calor.',
-        en: 'Use a mat, blankets, rucksacks or cardboard. The ground takes a lot of their heat.',
+        es: 'Usa una esterilla, mantas, mochilas o cartones. El suelo le roba mucho calor. Si no responde y deja de respirar, empieza la RCP.',
+        en: 'Use a mat, blankets, rucksacks or cardboard. The ground takes a lot of their heat. If they are unresponsive and stop breathing, start CPR.',
       },
       illustrationId: 'hypothermia-insulate',
       durationSeconds: 20,
       nextStepId: 'replace-clothing',
+      choices: [START_CPR_CHOICE],
     },
     {
       id: 'replace-clothing',
@@ -196,6 +199,7 @@ export default {
       illustrationId: 'hypothermia-replace-clothing',
       durationSeconds: 30,
       nextStepId: 'wrap',
+      choices: [START_CPR_CHOICE],
     },
     {
       id: 'wrap',
@@ -208,30 +212,33 @@ export default {
       illustrationId: 'hypothermia-wrap',
       durationSeconds: 20,
       nextStepId: 'warm-trunk',
+      choices: [START_CPR_CHOICE],
     },
     {
       id: 'warm-trunk',
       type: 'action',
       title: { es: 'Dale calor en el pecho', en: 'Put warmth on their chest' },
       text: {
-        es: 'Mete bajo la manta una bolsa o botella de agua caliente, envuelta en tela. Nunca directamente sobre la piel.',
-        en: 'Tuck a hot water bottle or heat pack under the blanket, wrapped in cloth. Never put it straight on the skin.',
+        es: 'Mete bajo la manta una bolsa o botella de agua caliente, envuelta en tela, nunca sobre la piel. A un bebé, dale calor solo con tu cuerpo, piel con piel.',
+        en: 'Put a hot-water bottle under the blanket, wrapped in cloth and never on the skin. Warm a baby only with your own body, skin to skin.',
       },
       illustrationId: 'hypothermia-warm-trunk',
       durationSeconds: 15,
       nextStepId: 'warm-drink',
+      choices: [START_CPR_CHOICE],
     },
     {
       id: 'warm-drink',
       type: 'action',
       title: { es: 'Solo si está bien despierta, dale de beber', en: 'Only if they are fully awake, give a drink' },
       text: {
-        es: 'Algo dulce y caliente, que no queme, sin alcohol. Si está confusa, tiene sueño o no responde, no le des nada.',
-        en: 'Make it warm and sweet, with no alcohol. If they are confused, drowsy or unresponsive, give nothing.',
+        es: 'Algo dulce y caliente, que no queme, sin alcohol. A un bebé, solo su leche. Si hay confusión, tiene sueño o no responde, no le des nada.',
+        en: 'Something sweet and warm, not scalding, with no alcohol. For a baby, only their milk. If they are confused, sleepy or unresponsive, give nothing.',
       },
       illustrationId: 'hypothermia-warm-drink',
       durationSeconds: 8,
       nextStepId: 'monitor',
+      choices: [START_CPR_CHOICE],
     },
     {
       id: 'monitor',
@@ -245,7 +252,7 @@ export default {
       phoneLineIds: ['emergency'],
       choices: [
         START_CPR_CHOICE,
-        { label: { es: 'Ha dejado de responder', en: 'They have stopped responding' }, stepId: 'call-unresponsive' },
+        { label: { es: 'Ha dejado de responder', en: 'They have stopped responding' }, stepId: 'call-unresponsive', isUrgent: true },
       ],
       relatedGuideIds: ['frostbite'],
     },

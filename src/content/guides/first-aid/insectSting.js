@@ -1,4 +1,5 @@
 import { createAllergyCheckStep } from './shared-steps/allergyCheckStep';
+import { CHECK_BREATHING_CHOICE } from './shared-steps/breathingCheck';
 import { ANAPHYLAXIS_CHOICE, UNRESPONSIVE_CHOICE } from './shared-steps/referralChoices';
 
 export default {
@@ -178,7 +179,7 @@ export default {
         en: 'Scrape off any stings you see on the skin. If they carry an auto-injector, use it as soon as they struggle to breathe, their throat swells or they feel faint.',
       },
       illustrationId: 'watch-seated-person',
-      choices: [ANAPHYLAXIS_CHOICE, UNRESPONSIVE_CHOICE],
+      choices: [ANAPHYLAXIS_CHOICE, CHECK_BREATHING_CHOICE],
       leafletUrl: 'https://cima.aemps.es/cima/publico/home.html',
     },
   ],

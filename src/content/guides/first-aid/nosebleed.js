@@ -1,4 +1,4 @@
-import { UNRESPONSIVE_CHOICE } from './shared-steps/referralChoices';
+import { CHECK_BREATHING_CHOICE } from './shared-steps/breathingCheck';
 
 export default {
   id: 'nosebleed',
@@ -125,7 +125,7 @@ export default {
         en: 'Keep them leaning forward. If they feel faint, lay them on their side, still pinching the nose.',
       },
       illustrationId: 'nosebleed-pinch',
-      choices: [UNRESPONSIVE_CHOICE],
+      choices: [CHECK_BREATHING_CHOICE],
     },
   ],
 };

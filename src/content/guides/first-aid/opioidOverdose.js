@@ -1,5 +1,5 @@
-import { CALL_STEP, CHECK_RESPONSE_STEP } from './shared-steps/assessmentSteps';
-import { START_CPR_CHOICE, START_CPR_LINK } from './shared-steps/deteriorationChoices';
+import { CALL_STEP, CHECK_BREATHING_STEP, CHECK_RESPONSE_STEP } from './shared-steps/assessmentSteps';
+import { START_CPR_CHOICE } from './shared-steps/deteriorationChoices';
 import { COMPRESSIONS_STEP, DEFIBRILLATOR_CHOICE, INITIAL_BREATHS_STEP, ROLL_ONTO_SIDE_CHOICE } from './shared-steps/resuscitationSteps';
 import { ROLL_ONTO_SIDE_STEP } from './shared-steps/rollOntoSideStep';
 
@@ -8,15 +8,20 @@ const NALOXONE_LEAFLET_URL = 'https://cima.aemps.es/cima/dochtml/p/1171238001/P_
 const NALOXONE_FIELDS = {
   type: 'action',
   text: {
-    es: 'No aprietes el espray para probarlo. Inclina su cabeza hacia atrás, mete la boquilla en un agujero de la nariz y aprieta hasta el clic.',
-    en: 'Do not test the spray first. Tilt their head back, put the nozzle in one nostril and press until it clicks.',
+    es: 'No pruebes el espray antes. Mete la boquilla en un agujero de la nariz y aprieta hasta el clic.',
+    en: 'Do not test the spray first. Put the nozzle in one nostril and press until it clicks.',
   },
   illustrationId: 'opioid-overdose-give-naloxone',
-  timerId: 'naloxone',
   leafletUrl: NALOXONE_LEAFLET_URL,
+  timerId: 'naloxone',
 };
 
-const INITIAL_BREATHS_FIELDS = { title: INITIAL_BREATHS_STEP.title, text: INITIAL_BREATHS_STEP.text, cprPhase: 'breaths' };
+const CONTINUE_CPR_TEXT = {
+  es: 'Cada 30, sopla 2 veces, igual que antes. Si le has puesto naloxona y no reacciona, repítela como diga el prospecto o el {emergencyNumber}.',
+  en: 'Every 30, blow twice, as before. If you gave naloxone and they do not react, repeat it as the leaflet or {emergencyNumber} says.',
+};
+
+const CPR_EXIT_CHOICES = [{ ...DEFIBRILLATOR_CHOICE, guideId: 'aed' }, ROLL_ONTO_SIDE_CHOICE];
 
 export default {
   id: 'opioid-overdose',
@@ -97,98 +102,77 @@ export default {
     { es: 'No dejes que tome más drogas al despertar.', en: 'Do not let them take more drugs when they wake.' },
   ],
   isHypoxic: true,
+  shortcut: { label: START_CPR_CHOICE.label, stepId: 'compressions', isSilent: true },
   steps: [
     {
       ...CHECK_RESPONSE_STEP,
-      text: {
-        es: 'Cuidado si hay agujas. Hazlo con suavidad y pregunta: ¿estás bien?',
-        en: 'Watch out for needles. Be gentle and ask: are you OK?',
-      },
+      text: { es: 'Háblale fuerte. Cuidado si hay agujas.', en: 'Shout to them. Watch out for needles.' },
     },
     {
       ...CALL_STEP,
       title: { es: 'Llama al {emergencyNumber} con el altavoz', en: 'Call {emergencyNumber} on speaker' },
-      text: { es: 'Di que puede ser una sobredosis y dónde estáis.', en: 'Say it may be an overdose and where you are.' },
+      text: { es: 'Di que puede ser una sobredosis.', en: 'Say it may be an overdose.' },
     },
     {
-      id: 'check-breathing',
-      type: 'question',
-      title: { es: '¿Respira con normalidad?', en: 'Are they breathing normally?' },
+      ...CHECK_BREATHING_STEP,
       text: {
-        es: 'Si no despierta, inclina su cabeza, levanta la barbilla y mira el pecho hasta 10 segundos. Respirar muy lento, roncar o boquear no es normal.',
-        en: 'If they do not wake, tilt the head, lift the chin and watch the chest for up to 10 seconds. Very slow breathing, snoring or gasping is not normal.',
+        es: 'Boca arriba: cabeza atrás, barbilla alta. Si no despierta y no respira, respira muy lento, ronca o boquea, empieza la RCP.',
+        en: 'Face up: head back, chin lifted. If they do not wake and breathing is absent, very slow, snoring or gasping, start CPR.',
       },
-      illustrationId: 'check-breathing',
+      nextStepId: 'compressions',
       choices: [
-        { label: { es: 'No, y no tengo naloxona', en: 'No, and I have no naloxone' }, ...START_CPR_LINK },
-        { label: { es: 'No, y tengo naloxona', en: 'No, and I have naloxone' }, stepId: 'start-cpr', isUrgent: true },
-        { label: { es: 'Sí, o responde', en: 'Yes, or they respond' }, stepId: 'give-naloxone' },
+        {
+          label: { es: 'Responde o respira normal', en: 'Responds or breathes normally' },
+          spokenPrompt: { es: 'Si no es así, toca {label}', en: 'Otherwise, tap {label}' },
+          stepId: 'give-naloxone',
+        },
       ],
       ageVariants: {
+        child: { nextStepId: 'initial-breaths' },
         infant: {
-          illustrationId: 'check-breathing-infant',
+          ...CHECK_BREATHING_STEP.ageVariants.infant,
           text: {
-            es: 'Si no despierta, deja su cabeza recta y mira el pecho hasta 10 segundos. Respirar muy lento, roncar o boquear no es normal.',
-            en: 'If they do not wake, keep the head level and watch the chest for up to 10 seconds. Very slow breathing, snoring or gasping is not normal.',
+            es: 'Boca arriba, cabeza recta. Si no despierta y no respira, respira muy lento, ronca o boquea, empieza la RCP.',
+            en: 'Face up, head level. If they do not wake and breathing is absent, very slow, snoring or gasping, start CPR.',
           },
+          nextStepId: 'initial-breaths',
         },
       },
     },
-    {
-      id: 'start-cpr',
-      type: 'action',
-      title: { es: 'Empieza con 30 compresiones', en: 'Start with 30 compressions' },
-      text: {
-        es: 'Túmbale boca arriba. Con las dos manos, hunde el centro del pecho de 5 a 6 centímetros, al ritmo. Si hay alguien más, que prepare el espray.',
-        en: 'Lay them face up. With both hands, push the centre of the chest 5 to 6 centimetres, with the beat. If someone else is there, they get the spray ready.',
-      },
-      illustrationId: 'chest-compressions',
-      cprPhase: 'compressions',
-      durationSeconds: 10,
-      nextStepId: 'give-naloxone-during-cpr',
-      ageVariants: {
-        child: { ...INITIAL_BREATHS_FIELDS, ...INITIAL_BREATHS_STEP.ageVariants.child },
-        infant: { ...INITIAL_BREATHS_FIELDS, ...INITIAL_BREATHS_STEP.ageVariants.infant },
-      },
-    },
+    INITIAL_BREATHS_STEP,
+    { ...COMPRESSIONS_STEP, type: 'action', durationSeconds: 2, nextStepId: 'give-naloxone-during-cpr', choices: CPR_EXIT_CHOICES },
     {
       ...NALOXONE_FIELDS,
       id: 'give-naloxone-during-cpr',
-      title: { es: 'Ponle la naloxona en la nariz', en: 'Spray the naloxone into their nose' },
+      cprPhase: 'compressions',
+      title: { es: 'Si tienes naloxona a mano, pónsela y sigue comprimiendo', en: 'If naloxone is within reach, give it and keep pushing' },
+      shortText: { es: 'En la nariz, hasta el clic.', en: 'In the nose, until it clicks.' },
       durationSeconds: 2,
-      nextStepId: 'compressions',
+      nextStepId: 'continue-cpr',
+      choices: CPR_EXIT_CHOICES,
     },
     {
-      ...COMPRESSIONS_STEP,
-      text: {
-        es: 'Cada 30, sube su barbilla, tapa su nariz y da 2 respiraciones. Si no puedes, comprime sin parar. Si no reacciona, repite la naloxona como diga el prospecto o el {emergencyNumber}.',
-        en: 'Every 30, lift the chin, pinch the nose and give 2 breaths. If you cannot, push without stopping. If they do not react, repeat the naloxone as the leaflet or {emergencyNumber} says.',
-      },
-      hypoxicVariant: undefined,
+      id: 'continue-cpr',
+      type: 'continuous',
+      cprPhase: 'compressions',
+      title: { es: 'Sigue comprimiendo el centro del pecho', en: 'Keep pushing the centre of the chest' },
+      text: CONTINUE_CPR_TEXT,
+      shortText: COMPRESSIONS_STEP.shortText,
+      illustrationId: 'chest-compressions',
+      phoneLineIds: ['emergency'],
       leafletUrl: NALOXONE_LEAFLET_URL,
-      choices: [{ ...DEFIBRILLATOR_CHOICE, guideId: 'aed' }, ROLL_ONTO_SIDE_CHOICE],
+      timerId: 'naloxone',
+      choices: CPR_EXIT_CHOICES,
       ageVariants: {
-        child: {
-          ...COMPRESSIONS_STEP.ageVariants.child,
-          text: {
-            es: 'Con una o dos manos, hunde unos 5 centímetros. Cada 30, da 2 respiraciones. Si no reacciona, pregunta al {emergencyNumber} si repites la naloxona.',
-            en: 'With one or two hands, push about 5 centimetres. Every 30, give 2 breaths. If they do not react, ask {emergencyNumber} whether to repeat the naloxone.',
-          },
-        },
-        infant: {
-          ...COMPRESSIONS_STEP.ageVariants.infant,
-          text: {
-            es: 'Rodéalo con tus manos y hunde unos 4 centímetros. Cada 30, da 2 respiraciones. Si no reacciona, pregunta al {emergencyNumber} si repites la naloxona.',
-            en: 'Circle it with your hands and push about 4 centimetres. Every 30, give 2 breaths. If they do not react, ask {emergencyNumber} whether to repeat the naloxone.',
-          },
-        },
+        child: { ...COMPRESSIONS_STEP.ageVariants.child, text: CONTINUE_CPR_TEXT },
+        infant: { ...COMPRESSIONS_STEP.ageVariants.infant, text: CONTINUE_CPR_TEXT },
       },
     },
     {
       ...NALOXONE_FIELDS,
       id: 'give-naloxone',
       title: { es: 'Si le cuesta despertar y tienes naloxona, pónsela', en: 'If hard to wake, give naloxone if you have it' },
-      durationSeconds: 10,
+      durationSeconds: 5,
       nextStepId: 'roll-onto-side',
     },
     { ...ROLL_ONTO_SIDE_STEP, nextStepId: 'watch' },

@@ -1,4 +1,4 @@
-import { UNRESPONSIVE_CHOICE } from './shared-steps/referralChoices';
+import { CHECK_BREATHING_CHOICE } from './shared-steps/breathingCheck';
 
 export default {
   id: 'panic-attack',
@@ -166,7 +166,7 @@ export default {
       illustrationId: 'call-emergency',
       phoneLineIds: ['emergency'],
       choices: [
-        UNRESPONSIVE_CHOICE,
+        CHECK_BREATHING_CHOICE,
         { label: { es: 'Calmar mientras llega la ayuda', en: 'Calm them while help comes' }, stepId: 'speak-calmly' },
       ],
       relatedGuideIds: ['heart-attack', 'asthma', 'fainting'],

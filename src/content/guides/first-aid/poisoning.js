@@ -1,9 +1,13 @@
-import { CALL_THEN_CPR_CHOICE, RECOVERY_POSITION_CHOICE } from './shared-steps/deteriorationChoices';
+import { CALL_STEP } from './shared-steps/assessmentSteps';
 import { UNRESPONSIVE_CHOICE } from './shared-steps/referralChoices';
+import { ROLL_ONTO_SIDE_STEP } from './shared-steps/rollOntoSideStep';
+
+const DETERIORATION_CHOICE = { ...UNRESPONSIVE_CHOICE, guideId: undefined, stepId: 'call-unresponsive' };
 
 export default {
   id: 'poisoning',
   category: 'first-aid',
+  isHypoxic: true,
   title: { es: 'Intoxicación', en: 'Poisoning' },
   summary: {
     es: 'Productos tóxicos, setas, demasiadas pastillas o demasiado alcohol',
@@ -161,20 +165,61 @@ export default {
       es: 'No esperes a que se encuentre mal: el paracetamol y las setas hacen daño horas después.',
       en: 'Do not wait for them to feel ill: paracetamol and mushrooms do their harm hours later.',
     },
+    {
+      es: 'No hagas el boca a boca si fue un pesticida, un corrosivo o cianuro: solo comprime.',
+      en: 'Do not give mouth-to-mouth after a pesticide, a corrosive or cyanide: only push on the chest.',
+    },
   ],
   steps: [
     {
-      id: 'check-signs',
+      id: 'check-state',
       type: 'question',
-      title: { es: '¿Qué le pasa?', en: 'What is happening?' },
+      title: { es: '¿Cómo está?', en: 'How are they?' },
       text: {
-        es: 'Si hay gases o vapores, salid primero al aire libre. Si le ha salpicado la piel o los ojos, empieza ya a lavarlos.',
-        en: 'If there is gas or there are fumes, get into the open air first. If it splashed their skin or eyes, start rinsing now.',
+        es: 'Si hay gases, salid primero al aire libre. Si le ha salpicado, lava ya la piel o los ojos.',
+        en: 'If there are fumes, get into the open air first. If it splashed them, rinse the skin or eyes now.',
       },
+      illustrationId: 'fainting-check-state',
+      choices: [
+        DETERIORATION_CHOICE,
+        { label: { es: 'Se adormece', en: 'Drowsy' }, stepId: 'roll-onto-side' },
+        { label: { es: 'Respira mal o convulsiona', en: 'Breathless or fitting' }, stepId: 'call-symptomatic' },
+        { label: { es: 'Está bien despierto', en: 'Fully awake' }, stepId: 'check-substance' },
+      ],
+    },
+    {
+      ...CALL_STEP,
+      id: 'call-unresponsive',
+      text: {
+        es: 'Pon el altavoz. Si fue un pesticida o un corrosivo, nada de boca a boca.',
+        en: 'Use the speaker. If it was a pesticide or a corrosive, give no mouth-to-mouth.',
+      },
+      nextGuideId: 'unresponsive',
+    },
+    { ...ROLL_ONTO_SIDE_STEP, durationSeconds: 5, nextStepId: 'call-symptomatic' },
+    {
+      id: 'call-symptomatic',
+      type: 'action',
+      title: { es: 'Llama ya al {emergencyNumber} con el altavoz', en: 'Call {emergencyNumber} on speaker now' },
+      text: {
+        es: 'Di qué ha tomado y cómo está. Si convulsiona, no le sujetes. Si está bien despierto y respira mal, siéntale. Vigila su respiración.',
+        en: 'Say what they took and how they are. If they are fitting, do not hold them down. If fully awake and breathless, sit them up. Watch their breathing.',
+      },
+      illustrationId: 'call-on-speaker',
+      durationSeconds: 6,
+      nextStepId: 'avoid-vomiting',
+      phoneLineIds: ['emergency'],
+      relatedGuideIds: ['seizure', 'opioid-overdose'],
+      choices: [DETERIORATION_CHOICE],
+      ageVariants: { infant: { illustrationId: 'call-on-speaker-infant' } },
+    },
+    {
+      id: 'check-substance',
+      type: 'question',
+      title: { es: '¿Qué ha tomado?', en: 'What did they take?' },
+      text: { es: 'No le hagas vomitar.', en: 'Do not make them vomit.' },
       illustrationId: 'poisoning-check-signs',
       choices: [
-        UNRESPONSIVE_CHOICE,
-        { label: { es: 'Respira mal, convulsiona o se adormece', en: 'Breathless, fitting or drowsy' }, stepId: 'call-emergency' },
         {
           label: { es: 'Setas, plantas, mucha cantidad o a propósito', en: 'Mushrooms, plants, a lot or on purpose' },
           stepId: 'call-emergency',
@@ -196,7 +241,7 @@ export default {
       nextStepId: 'rinse',
       phoneLineIds: ['emergency'],
       relatedGuideIds: ['seizure', 'opioid-overdose'],
-      choices: [{ label: { es: 'Deja de responder', en: 'They stop responding' }, guideId: 'unresponsive', isUrgent: true }],
+      choices: [DETERIORATION_CHOICE],
     },
     {
       id: 'call-poison-line',
@@ -253,18 +298,18 @@ export default {
       type: 'continuous',
       title: { es: 'Quédate a su lado y vigila su respiración', en: 'Stay with them and watch their breathing' },
       text: {
-        es: 'Si se adormece, también por alcohol, pon a la persona de lado, abrígala y llama al {emergencyNumber}. Si no responde ni respira normal, empieza la reanimación boca arriba.',
-        en: 'If they get drowsy, from alcohol too, roll them onto their side, keep them warm and call {emergencyNumber}. If unresponsive and not breathing normally, lay them face up and start CPR.',
+        es: 'Si se adormece, también por alcohol, pon a la persona de lado, abrígala y llama al {emergencyNumber}. Si no responde ni respira normal, empieza la RCP.',
+        en: 'If they get drowsy, from alcohol too, roll them onto their side, keep them warm and call {emergencyNumber}. If unresponsive and not breathing normally, start CPR.',
       },
       illustrationId: 'poisoning-watch-on-side',
       phoneLineIds: ['emergency'],
-      choices: [CALL_THEN_CPR_CHOICE, RECOVERY_POSITION_CHOICE],
+      choices: [DETERIORATION_CHOICE],
       relatedGuideIds: ['suicidal-crisis'],
       ageVariants: {
         infant: {
           text: {
-            es: 'Si se adormece, sostén al bebé de lado, con la cabeza algo baja, y llama al {emergencyNumber}. Si no responde ni respira normal, empieza la reanimación boca arriba.',
-            en: 'If the baby gets drowsy, hold them on their side, head slightly low, and call {emergencyNumber}. If unresponsive and not breathing normally, lay them face up and start CPR.',
+            es: 'Si se adormece, sostén al bebé de lado, con la cabeza algo baja, y llama al {emergencyNumber}. Si no responde ni respira normal, empieza la RCP.',
+            en: 'If the baby gets drowsy, hold them on their side, head slightly low, and call {emergencyNumber}. If unresponsive and not breathing normally, start CPR.',
           },
           illustrationId: 'recovery-position-infant',
         },
@@ -281,6 +326,7 @@ export default {
       illustrationId: 'poisoning-go-to-hospital',
       phoneLineIds: ['emergency', 'poison'],
       relatedGuideIds: ['choking'],
+      choices: [DETERIORATION_CHOICE],
     },
   ],
 };

@@ -1,5 +1,6 @@
 import { createAllergyCheckStep } from './shared-steps/allergyCheckStep';
-import { ANAPHYLAXIS_CHOICE, UNRESPONSIVE_CHOICE } from './shared-steps/referralChoices';
+import { CHECK_BREATHING_CHOICE } from './shared-steps/breathingCheck';
+import { ANAPHYLAXIS_CHOICE } from './shared-steps/referralChoices';
 
 export default {
   id: 'processionary-caterpillar',
@@ -163,7 +164,7 @@ export default {
         en: 'The tongue and throat can swell. Look for drooling or trouble swallowing.',
       },
       illustrationId: 'watch-seated-person',
-      choices: [ANAPHYLAXIS_CHOICE, UNRESPONSIVE_CHOICE],
+      choices: [ANAPHYLAXIS_CHOICE, CHECK_BREATHING_CHOICE],
     },
     {
       id: 'rinse-eyes',

@@ -151,8 +151,8 @@ export default {
         en: 'Switch off the crashed vehicle, only if safe to approach',
       },
       text: {
-        es: 'Quita el contacto y echa el freno de mano. Que nadie fume.',
-        en: 'Turn off the ignition and put on the handbrake. Let nobody smoke.',
+        es: 'Quita el contacto y echa el freno de mano. Que nadie fume. Si alguien sangra mucho, aprieta ya su herida.',
+        en: 'Turn off the ignition and put on the handbrake. Let nobody smoke. If anyone is bleeding heavily, press on the wound now.',
       },
       illustrationId: 'road-accident-switch-off',
       durationSeconds: 8,
@@ -194,8 +194,8 @@ export default {
       type: 'continuous',
       title: { es: 'Dile que no se mueva y vigila', en: 'Keep them still and watch them' },
       text: {
-        es: 'No le quites el casco ni le des de beber. Ponle algo de abrigo y háblale hasta que llegue la ayuda. Si no responde ni respira normal, empieza la reanimación en el suelo, boca arriba.',
-        en: 'Leave any helmet on and give nothing to drink. Keep them warm and talk to them until help arrives. If unresponsive and not breathing normally, lay them face up on the ground and start CPR.',
+        es: 'No le quites el casco ni le des de beber. Ponle algo de abrigo y háblale hasta que llegue la ayuda. Si necesita RCP, ponle en el suelo.',
+        en: 'Leave any helmet on and give nothing to drink. Keep them warm and talk to them until help arrives. If they need CPR, get them onto the ground.',
       },
       illustrationId: 'road-accident-keep-still',
       relatedGuideIds: ['spine-injury', 'fractures-sprains'],

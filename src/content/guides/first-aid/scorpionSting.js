@@ -70,7 +70,7 @@ export default {
       illustrationId: 'scorpion-sting-check-risk',
       choices: [
         { label: { es: 'Vomita o se marea', en: 'Vomiting or dizzy' }, stepId: 'call' },
-        { label: { es: 'Es un niño pequeño', en: 'It is a young child' }, stepId: 'call', ageGroup: 'child' },
+        { label: { es: 'Es un niño pequeño', en: 'It is a young child' }, stepId: 'call' },
         { label: { es: 'Es una persona frágil', en: 'It is a frail person' }, stepId: 'call' },
         { label: { es: 'Ha sido fuera de España', en: 'It happened outside Spain' }, stepId: 'call' },
         { label: { es: 'Nada de eso', en: 'None of these' }, stepId: 'wash' },

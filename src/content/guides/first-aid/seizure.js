@@ -1,7 +1,20 @@
+import { BREATHING_QUESTION_STEP } from './shared-steps/breathingCheck';
 import { CALL_THEN_CPR_CHOICE, START_CPR_CHOICE, UNCERTAIN_BREATHING_CHOICE } from './shared-steps/deteriorationChoices';
 import { ROLL_ONTO_SIDE_STEP } from './shared-steps/rollOntoSideStep';
 
-const SEIZURE_STOPPED_CHOICE = { label: { es: 'Ya ha parado', en: 'It has stopped' }, stepId: 'check-breathing', stopsTimerId: 'seizure' };
+const SEIZURE_STOPPED_CHOICE = {
+  label: { es: 'Ya ha parado', en: 'It has stopped' },
+  spokenPrompt: { es: 'En cuanto pare, toca {label}', en: 'As soon as it stops, tap {label}' },
+  stepId: 'check-breathing',
+  stopsTimerId: 'seizure',
+};
+
+const SEIZURE_REPEATED_CHOICE = {
+  label: { es: 'Vuelve a convulsionar', en: 'Another seizure starts' },
+  spokenPrompt: { es: 'Si se repite, toca {label}', en: 'If it happens again, tap {label}' },
+  stepId: 'prolonged',
+  records: { kind: 'seizure' },
+};
 
 export default {
   id: 'seizure',
@@ -66,8 +79,8 @@ export default {
   },
   sources: ['red-cross', 'nhs', 'cdc'],
   whenToCall: {
-    es: 'Llama al {emergencyNumber} si dura más de 5 minutos, es la primera, se repite, respira mal o no se recupera en 10 minutos. También si hay lesión, embarazo o diabetes, o pasa en el agua. Con fiebre, si tiene el cuello rígido, manchas que no se borran al apretarlas o el cuerpo flojo.',
-    en: 'Call {emergencyNumber} if it lasts over 5 minutes, is their first or repeats, or if they breathe badly or do not recover within 10 minutes. Also for injury, pregnancy, diabetes or a seizure in water. With a fever, call for a stiff neck, a rash that does not fade when pressed, or floppiness.',
+    es: 'Llama al {emergencyNumber} si dura más de 5 minutos, es la primera, se repite, respira mal o no se recupera en 10 minutos. También si es un bebé, hay lesión, embarazo o diabetes, o pasa en el agua. Con fiebre, si tiene el cuello rígido, manchas que no se borran al apretarlas o el cuerpo flojo.',
+    en: 'Call {emergencyNumber} if it lasts over 5 minutes, is their first or repeats, or if they breathe badly or do not recover within 10 minutes. Also for a baby, injury, pregnancy, diabetes or a seizure in water. With a fever, call for a stiff neck, a rash that does not fade when pressed, or floppiness.',
   },
   ifNoAnswer: {
     es: 'Quédate a su lado, protege su cabeza y manda a alguien a buscar ayuda. Cuando pare, pon a la persona de lado si respira normal. Si había motivo para llamar y no hay forma de conseguir una ambulancia, llévala al hospital con alguien que la vigile.',
@@ -91,8 +104,8 @@ export default {
       type: 'action',
       title: { es: 'Aparta lo que pueda hacerle daño', en: 'Move away anything that could hurt them' },
       text: {
-        es: 'Si para y no responde ni respira normal, empieza la RCP. Mientras siga, cuenta cuánto dura y retira muebles y objetos duros.',
-        en: 'If it stops and they are unresponsive and not breathing normally, start CPR. While it lasts, time it and clear furniture and hard objects.',
+        es: 'Si la convulsión para y no responde ni respira normal, empieza la RCP: toca Ya ha parado. Mientras siga, cuenta cuánto dura.',
+        en: 'If the seizure stops and they are unresponsive and not breathing normally, start CPR: tap It has stopped. While it lasts, time it.',
       },
       illustrationId: 'seizure-clear-hazards',
       timerId: 'seizure',
@@ -106,8 +119,8 @@ export default {
       type: 'action',
       title: { es: 'Pon algo blando bajo su cabeza', en: 'Put something soft under their head' },
       text: {
-        es: 'Usa una chaqueta doblada o un cojín plano. Afloja lo que le apriete el cuello.',
-        en: 'Use a folded jacket or a flat cushion. Loosen anything tight around their neck.',
+        es: 'Usa una chaqueta doblada o un cojín plano. Afloja lo que le apriete el cuello. A un bebé, túmbalo de lado, sin cojín.',
+        en: 'Use a folded jacket or a flat cushion. Loosen anything tight around their neck. Lay a baby on their side, with no cushion.',
       },
       illustrationId: 'seizure-cushion-head',
       timerId: 'seizure',
@@ -155,7 +168,7 @@ export default {
         { label: { es: 'Sí, han parado', en: 'Yes, it has stopped' }, stepId: 'check-breathing', stopsTimerId: 'seizure' },
         { label: { es: 'No, y ya van 5 minutos', en: 'No, and it has been 5 minutes' }, stepId: 'prolonged' },
         { label: { es: 'Tiene medicina de rescate', en: 'They have rescue medicine' }, stepId: 'rescue-medicine' },
-        { label: { es: 'Es un niño con fiebre', en: 'It is a child with a fever' }, stepId: 'febrile', ageGroup: 'child' },
+        { label: { es: 'Es un niño con fiebre', en: 'It is a child with a fever' }, stepId: 'febrile' },
       ],
     },
     {
@@ -163,8 +176,8 @@ export default {
       type: 'continuous',
       title: { es: 'Llama al {emergencyNumber} ahora', en: 'Call {emergencyNumber} now' },
       text: {
-        es: 'Di que lleva más de 5 minutos convulsionando. Pon el altavoz y sigue protegiendo su cabeza.',
-        en: 'Say the seizure has lasted over 5 minutes. Use the speaker and keep protecting their head.',
+        es: 'Di que lleva más de 5 minutos convulsionando, o que se ha repetido. Pon el altavoz y sigue protegiendo su cabeza.',
+        en: 'Say the seizure has lasted over 5 minutes, or has come back. Use the speaker and keep protecting their head.',
       },
       illustrationId: 'call-on-speaker',
       phoneLineIds: ['emergency'],
@@ -193,8 +206,8 @@ export default {
       type: 'continuous',
       title: { es: 'Aflójale la ropa y no lo bañes', en: 'Loosen their clothing and do not bathe them' },
       text: {
-        es: 'La fiebre puede causar convulsiones entre los 6 meses y los 5 años. Si dura 5 minutos, llama al {emergencyNumber}. Cuando pare, mira si respira. Después debe verlo un médico. Si es un bebé, elígelo arriba.',
-        en: 'Fever can cause seizures between 6 months and 5 years of age. If it lasts 5 minutes, call {emergencyNumber}. When it stops, check breathing. A doctor must see them afterwards. For a baby, choose Baby above.',
+        es: 'Túmbale de lado, sin sujetarle. La fiebre puede causar convulsiones entre los 6 meses y los 5 años. Si dura 5 minutos, llama al {emergencyNumber}. Después debe verlo un médico.',
+        en: 'Lay them on their side, without holding them down. Fever can cause seizures between 6 months and 5 years of age. If it lasts 5 minutes, call {emergencyNumber}. A doctor must see them afterwards.',
       },
       illustrationId: 'seizure-loosen-clothing',
       phoneLineIds: ['emergency'],
@@ -202,25 +215,11 @@ export default {
       choices: [SEIZURE_STOPPED_CHOICE, { label: { es: 'Ya van 5 minutos', en: 'It has been 5 minutes' }, stepId: 'prolonged' }],
     },
     {
-      id: 'check-breathing',
-      type: 'question',
-      title: { es: '¿Respira con normalidad?', en: 'Are they breathing normally?' },
-      text: {
-        es: 'Si no responde, inclina su cabeza, levanta la barbilla y mira el pecho hasta 10 segundos. Si no respira o solo boquea, llama al {emergencyNumber} con el altavoz.',
-        en: 'If they do not respond, tilt the head, lift the chin and watch the chest for up to 10 seconds. If they are not breathing or only gasp, call {emergencyNumber} on speaker.',
-      },
-      illustrationId: 'check-breathing',
-      phoneLineIds: ['emergency'],
-      choices: [UNCERTAIN_BREATHING_CHOICE, { label: { es: 'Sí, o ya responde', en: 'Yes, or they respond' }, stepId: 'turn-on-side' }],
-      ageVariants: {
-        infant: {
-          text: {
-            es: 'Si no responde, deja su cabeza recta y mira el pecho hasta 10 segundos. Si no respira o solo boquea, llama al {emergencyNumber} con el altavoz.',
-            en: 'If they do not respond, keep the head level and watch the chest for up to 10 seconds. If they are not breathing or only gasp, call {emergencyNumber} on speaker.',
-          },
-          illustrationId: 'check-breathing-infant',
-        },
-      },
+      ...BREATHING_QUESTION_STEP,
+      choices: [
+        UNCERTAIN_BREATHING_CHOICE,
+        { label: { es: 'Sí, responde o respira normal', en: 'Yes, responding or breathing normally' }, stepId: 'turn-on-side' },
+      ],
     },
     { ...ROLL_ONTO_SIDE_STEP, id: 'turn-on-side', nextStepId: 'monitor' },
     {
@@ -228,14 +227,15 @@ export default {
       type: 'continuous',
       title: { es: 'Vigila hasta que despierte del todo', en: 'Watch until they are fully awake' },
       text: {
-        es: 'Llama al {emergencyNumber} si es la primera, se repite, respira mal o no despierta en 10 minutos. También si hay lesión, embarazo o diabetes, o fue en el agua.',
-        en: 'Call {emergencyNumber} if it is their first, it repeats, they breathe badly or do not wake within 10 minutes. Also for injury, pregnancy, diabetes or a seizure in water.',
+        es: 'Llama al {emergencyNumber} si es la primera, se repite, respira mal o no despierta en 10 minutos. También si es un bebé, hay lesión, embarazo o diabetes, o fue en el agua.',
+        en: 'Call {emergencyNumber} if it is their first, it repeats, they breathe badly or do not wake within 10 minutes. Also for a baby, injury, pregnancy, diabetes or a seizure in water.',
       },
       illustrationId: 'seizure-monitor',
       phoneLineIds: ['emergency'],
       choices: [
         START_CPR_CHOICE,
-        { label: { es: 'Es un niño con fiebre', en: 'It is a child with a fever' }, stepId: 'febrile-aftercare', ageGroup: 'child' },
+        SEIZURE_REPEATED_CHOICE,
+        { label: { es: 'Es un niño con fiebre', en: 'It is a child with a fever' }, stepId: 'febrile-aftercare' },
       ],
       relatedGuideIds: ['hypoglycaemia', 'head-injury'],
     },
@@ -249,7 +249,7 @@ export default {
       },
       illustrationId: 'see-doctor',
       phoneLineIds: ['emergency'],
-      choices: [CALL_THEN_CPR_CHOICE],
+      choices: [CALL_THEN_CPR_CHOICE, SEIZURE_REPEATED_CHOICE],
     },
   ],
 };

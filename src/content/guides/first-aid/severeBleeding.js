@@ -113,7 +113,11 @@ export default {
     },
     { es: 'No le des comida ni bebida.', en: 'Do not give food or drink.' },
   ],
-  shortcut: { label: { es: 'Brazo o pierna: ir al torniquete', en: 'Arm or leg: go to the tourniquet' }, stepId: 'place-tourniquet' },
+  shortcut: {
+    label: { es: 'Brazo o pierna: ir al torniquete', en: 'Arm or leg: go to the tourniquet' },
+    stepId: 'place-tourniquet',
+    isSilent: true,
+  },
   steps: [
     {
       id: 'press',
@@ -126,7 +130,7 @@ export default {
       illustrationId: 'severe-bleeding-press',
       durationSeconds: 2,
       nextStepId: 'call',
-      choices: [{ label: { es: 'Tiene algo clavado', en: 'Something is stuck in it' }, stepId: 'embedded-object' }],
+      choices: [{ label: { es: 'Tiene algo clavado', en: 'Something is stuck in it' }, stepId: 'embedded-object', isSilent: true }],
     },
     {
       id: 'embedded-object',
@@ -169,8 +173,8 @@ export default {
       type: 'question',
       title: { es: 'Si sigue sangrando mucho, pon un torniquete', en: 'If it still bleeds heavily, put on a tourniquet' },
       text: {
-        es: 'Colócalo de 5 a 7 centímetros más arriba de la herida, hacia el cuerpo, nunca sobre el codo o la rodilla. Que alguien siga apretando. A solas, no sueltes para ir a buscarlo.',
-        en: 'Place it 5 to 7 centimetres above the wound, towards the body, never on the elbow or knee. Have someone keep pressing. If alone, do not let go to fetch one.',
+        es: 'Solo en brazo o pierna: de 5 a 7 centímetros más arriba de la herida, hacia el cuerpo, nunca sobre el codo o la rodilla. Que alguien siga apretando. A solas, no sueltes para ir a buscarlo.',
+        en: 'Only on an arm or leg: 5 to 7 centimetres above the wound, towards the body, never on the elbow or knee. Have someone keep pressing. If alone, do not let go to fetch one.',
       },
       illustrationId: 'severe-bleeding-place-tourniquet',
       choices: [
@@ -230,6 +234,14 @@ export default {
       durationSeconds: 5,
       nextStepId: 'second-tourniquet',
       phoneLineIds: ['emergency'],
+      choices: [
+        {
+          label: { es: 'Torniquete puesto', en: 'Tourniquet on' },
+          spokenPrompt: { es: 'Para guardar la hora, toca {label}', en: 'To save the time, tap {label}' },
+          stepId: 'second-tourniquet',
+          records: { kind: 'tourniquet' },
+        },
+      ],
     },
     {
       id: 'second-tourniquet',

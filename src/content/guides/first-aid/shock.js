@@ -121,8 +121,8 @@ export default {
       type: 'continuous',
       title: { es: 'Vigila su respiración hasta que llegue la ayuda', en: 'Watch their breathing until help arrives' },
       text: {
-        es: 'Háblale con calma. Si vomita, gira a la persona de lado. Si empeora, avisa otra vez al {emergencyNumber}. Si no responde ni respira normal, empieza la reanimación boca arriba.',
-        en: 'Talk to them calmly. If they vomit, roll them onto their side. If they get worse, call {emergencyNumber} again. If unresponsive and not breathing normally, lay them face up and start CPR.',
+        es: 'Háblale con calma. Si vomita, gira a la persona de lado. Si empeora, avisa otra vez al {emergencyNumber}.',
+        en: 'Talk to them calmly. If they vomit, roll them onto their side. If they get worse, call {emergencyNumber} again.',
       },
       illustrationId: 'shock-watch-breathing',
       phoneLineIds: ['emergency'],

@@ -1,9 +1,11 @@
+import { CHECK_BREATHING_OUTSIDE_CHOICE } from './shared-steps/breathingCheck';
 import { CALL_THEN_CPR_CHOICE, RECOVERY_POSITION_CHOICE, START_CPR_CHOICE } from './shared-steps/deteriorationChoices';
 import { UNRESPONSIVE_CHOICE } from './shared-steps/referralChoices';
 
 export default {
   id: 'smoke-inhalation',
   category: 'first-aid',
+  isHypoxic: true,
   title: { es: 'Ha respirado humo', en: 'Smoke inhalation' },
   summary: { es: 'Tos, voz ronca u hollín después de un fuego', en: 'Cough, hoarse voice or soot after a fire' },
   illustrationId: 'smoke-inhalation-check-signs',
@@ -72,7 +74,7 @@ export default {
       illustrationId: 'smoke-inhalation-reach-fresh-air',
       durationSeconds: 10,
       nextStepId: 'sit-up',
-      choices: [UNRESPONSIVE_CHOICE],
+      choices: [{ ...CHECK_BREATHING_OUTSIDE_CHOICE, stepId: 'call' }],
       relatedGuideIds: ['house-fire'],
     },
     {
@@ -80,8 +82,8 @@ export default {
       type: 'action',
       title: { es: 'Ayúdale a sentarse con la espalda recta', en: 'Help them sit upright' },
       text: {
-        es: 'Que descanse y respire despacio, lejos del humo.',
-        en: 'Let them rest and breathe slowly, away from the smoke.',
+        es: 'Que descanse y respire despacio, lejos del humo. A un bebé, sostenlo incorporado.',
+        en: 'Let them rest and breathe slowly, away from the smoke. Hold a baby upright.',
       },
       illustrationId: 'smoke-inhalation-sit-up',
       durationSeconds: 5,
@@ -120,8 +122,8 @@ export default {
       type: 'continuous',
       title: { es: 'Vigila su respiración hasta que llegue la ayuda', en: 'Watch their breathing until help arrives' },
       text: {
-        es: 'Que no se tumbe mientras responda. Si tiene quemaduras, enfríalas con agua. Si no responde ni respira normal, empieza la reanimación boca arriba.',
-        en: 'Keep them sitting up while they respond. If they have burns, cool them with water. If unresponsive and not breathing normally, lay them face up and start CPR.',
+        es: 'Que no se tumbe mientras responda. Si tiene quemaduras, enfríalas con agua.',
+        en: 'Keep them sitting up while they respond. If they have burns, cool them with water.',
       },
       illustrationId: 'watch-seated-person',
       choices: [START_CPR_CHOICE, RECOVERY_POSITION_CHOICE],

@@ -1,5 +1,6 @@
 import { createAllergyCheckStep } from './shared-steps/allergyCheckStep';
-import { ANAPHYLAXIS_CHOICE, UNRESPONSIVE_CHOICE } from './shared-steps/referralChoices';
+import { CHECK_BREATHING_CHOICE } from './shared-steps/breathingCheck';
+import { ANAPHYLAXIS_CHOICE } from './shared-steps/referralChoices';
 
 export default {
   id: 'snake-bite',
@@ -78,6 +79,7 @@ export default {
       durationSeconds: 5,
       nextStepId: 'call',
       timerId: 'snake-bite',
+      startsTimer: true,
       choices: [ANAPHYLAXIS_CHOICE],
     },
     {
@@ -141,7 +143,7 @@ export default {
       },
       illustrationId: 'watch-seated-person',
       timerId: 'snake-bite',
-      choices: [ANAPHYLAXIS_CHOICE, UNRESPONSIVE_CHOICE],
+      choices: [ANAPHYLAXIS_CHOICE, CHECK_BREATHING_CHOICE],
     },
   ],
 };

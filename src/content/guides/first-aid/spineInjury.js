@@ -120,8 +120,8 @@ export default {
       type: 'question',
       title: { es: '¿Responde y respira normal?', en: 'Do they respond and breathe normally?' },
       text: {
-        es: 'Háblale, sin sacudidas. Si no responde, empuja su mandíbula hacia delante y mira su pecho hasta 10 segundos. Si no respira, boquea o dudas, pon a la persona boca arriba en el suelo: necesita reanimación.',
-        en: 'Talk without shaking them. If there is no response, push their jaw forward and watch their chest for up to 10 seconds. If breathing is absent, gasping or doubtful, lay them face up on the ground for CPR.',
+        es: 'Háblale, sin sacudidas. Si no responde, empuja su mandíbula hacia delante y mira su pecho 10 segundos. Si no respira, boquea o dudas, ponle boca arriba en el suelo y empieza la RCP.',
+        en: 'Talk without shaking them. If there is no response, push their jaw forward and watch their chest for 10 seconds. If not breathing, gasping or unsure, lay them face up on the ground and start CPR.',
       },
       illustrationId: 'spine-injury-check',
       choices: [
@@ -139,10 +139,7 @@ export default {
         en: 'Remind them to keep their neck still. Do not hold it by force. Keep talking until help arrives.',
       },
       illustrationId: 'cover-with-blanket',
-      choices: [
-        { label: { es: 'Deja de responder', en: 'They stop responding' }, stepId: 'check' },
-        { label: { es: 'Vomita', en: 'They vomit' }, stepId: 'roll' },
-      ],
+      choices: [{ label: { es: 'Deja de responder', en: 'They stop responding' }, stepId: 'check', isUrgent: true }, AIRWAY_FLUID_CHOICE],
     },
     {
       id: 'hold-head',
@@ -155,6 +152,7 @@ export default {
       illustrationId: 'spine-injury-hold-head',
       durationSeconds: 4,
       nextStepId: 'lift-jaw',
+      offersAge: true,
     },
     {
       id: 'lift-jaw',
@@ -166,14 +164,22 @@ export default {
       },
       illustrationId: 'spine-injury-lift-jaw',
       choices: [ABNORMAL_BREATHING_CHOICE, AIRWAY_FLUID_CHOICE],
+      ageVariants: {
+        infant: {
+          text: {
+            es: 'Pon un dedo a cada lado, tras la mandíbula. Empuja suave y no sueltes. Si ronca o no entra el aire, sube su barbilla hasta que mire al techo, no más: respirar es lo primero.',
+            en: 'Put one finger on each side, behind the jaw. Push gently and hold it. If they snore or no air gets in, lift the chin until the face points straight up, no further: breathing comes first.',
+          },
+        },
+      },
     },
     {
       id: 'roll',
       type: 'continuous',
       title: { es: 'Gira todo su cuerpo de lado a la vez', en: 'Roll their whole body onto its side as one' },
       text: {
-        es: 'Mantén cabeza, cuello y espalda en línea. Si tienes ayuda, sujeta tú la cabeza mientras giran el cuerpo. Vigila que respire. Si no responde ni respira normal, empieza la reanimación boca arriba.',
-        en: 'Keep head, neck and back in line. If you have help, hold the head while others roll the body. Keep watching their breathing. If unresponsive and not breathing normally, lay them face up and start CPR.',
+        es: 'Mantén cabeza, cuello y espalda en línea. Si tienes ayuda, sujeta tú la cabeza mientras giran el cuerpo. Vigila que respire.',
+        en: 'Keep head, neck and back in line. If you have help, hold the head while others roll the body. Keep watching their breathing.',
       },
       illustrationId: 'spine-injury-roll',
       choices: [START_CPR_CHOICE],

@@ -136,8 +136,8 @@ export default {
       type: 'action',
       title: { es: 'Llama al {emergencyNumber} si ves una sola señal', en: 'Call {emergencyNumber} if you see any one sign' },
       text: {
-        es: 'Aunque todo eso esté bien, llama si de repente tiene un dolor de cabeza muy fuerte o pierde el equilibrio o la vista. Llama aunque dudes o se le pase. Di que puede ser un ictus.',
-        en: 'Even if all that is normal, call for a sudden severe headache, or a sudden loss of balance or vision. Call even if you are unsure or it passes. Say it may be a stroke.',
+        es: 'También si de repente tiene un dolor de cabeza muy fuerte o pierde el equilibrio o la vista, aunque lo demás esté bien. Llama aunque dudes o se le pase. Di que puede ser un ictus.',
+        en: 'Also for a sudden severe headache, or a sudden loss of balance or vision, even if all else is normal. Call even if you are unsure or it passes. Say it may be a stroke.',
       },
       illustrationId: 'call-emergency',
       phoneLineIds: ['emergency'],

@@ -1,6 +1,7 @@
 export default {
   id: 'suicidal-crisis',
   category: 'first-aid',
+  isHypoxic: true,
   isPrivate: true,
   title: { es: 'Pensamientos de suicidio', en: 'Suicidal thoughts' },
   summary: { es: 'Ayuda para ti o para alguien que te preocupa', en: 'Help for you or for someone you are worried about' },

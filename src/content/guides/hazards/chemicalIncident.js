@@ -1,4 +1,13 @@
-import { CPR_CHOICE } from './shared-steps/cprChoice';
+import { START_CPR_CHOICE } from '../first-aid/shared-steps/deteriorationChoices';
+
+// Mouth-to-mouth on a contaminated casualty can poison the rescuer, so this guide does not set `isHypoxic`.
+const COMPRESSIONS_ONLY_CHOICE = {
+  ...START_CPR_CHOICE,
+  spokenPrompt: {
+    es: 'Si no responde y no respira normal, toca ese botón: RCP, sin boca a boca',
+    en: 'If unresponsive and not breathing normally, tap that button: CPR, with no mouth-to-mouth',
+  },
+};
 
 export default {
   id: 'chemical-incident',
@@ -89,6 +98,10 @@ export default {
       en: 'Do not pull contaminated clothes over your head if you can cut them off.',
     },
     { es: 'No comas ni bebas nada que haya estado expuesto.', en: 'Do not eat or drink anything that was exposed.' },
+    {
+      es: 'No hagas el boca a boca a una persona contaminada: solo comprime.',
+      en: 'Do not give mouth-to-mouth to a contaminated person: only push on the chest.',
+    },
   ],
   steps: [
     {
@@ -220,8 +233,10 @@ export default {
       },
       illustrationId: 'poisoning-rinse-skin',
       phoneLineIds: ['emergency'],
-      choices: [CPR_CHOICE],
+      choices: [COMPRESSIONS_ONLY_CHOICE],
       relatedGuideIds: ['eye-injury', 'burns'],
+      timerId: 'burn-cooling',
+      startsTimer: true,
     },
     {
       id: 'call',
@@ -234,7 +249,7 @@ export default {
       illustrationId: 'call-emergency',
       phoneLineIds: ['emergency'],
       choices: [
-        CPR_CHOICE,
+        COMPRESSIONS_ONLY_CHOICE,
         { label: { es: 'Estoy dentro y la nube está fuera', en: 'I am indoors, the cloud is outside' }, stepId: 'close-windows' },
       ],
       relatedGuideIds: ['poisoning', 'eye-injury'],

@@ -1,4 +1,4 @@
-import { CPR_CHOICE } from './shared-steps/cprChoice';
+import { START_CPR_CHOICE } from '../first-aid/shared-steps/deteriorationChoices';
 
 export default {
   id: 'emergency-call',
@@ -161,7 +161,10 @@ export default {
         en: 'Give your name and number. Do as they say, even if this guide says otherwise.',
       },
       illustrationId: 'call-on-speaker',
-      choices: [CPR_CHOICE, { label: { es: 'No entra o se ha cortado', en: 'The call failed or was cut off' }, stepId: 'no-coverage' }],
+      choices: [
+        START_CPR_CHOICE,
+        { label: { es: 'No entra o se ha cortado', en: 'The call failed or was cut off' }, stepId: 'no-coverage' },
+      ],
     },
     {
       id: 'no-coverage',

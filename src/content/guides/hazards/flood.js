@@ -422,7 +422,7 @@ export default {
       nextStepId: 'street-do-not-cross',
       choices: [
         { label: { es: 'Me arrastra el agua', en: 'The water is sweeping me away' }, stepId: 'swept-away' },
-        { label: { es: 'El agua arrastra a otra persona', en: 'Someone else is being swept away' }, guideId: 'drowning' },
+        { label: { es: 'El agua arrastra a otra persona', en: 'Someone else is being swept away' }, guideId: 'drowning', stepId: 'call' },
       ],
     },
     {
@@ -459,7 +459,7 @@ export default {
         { label: { es: 'Sí, estoy a salvo', en: 'Yes, I am safe' }, stepId: 'stay-high' },
         { label: { es: 'No, el agua me rodea', en: 'No, the water is all around me' }, stepId: 'hold-on' },
         { label: { es: 'Me arrastra el agua', en: 'The water is sweeping me away' }, stepId: 'swept-away' },
-        { label: { es: 'El agua arrastra a otra persona', en: 'Someone else is being swept away' }, guideId: 'drowning' },
+        { label: { es: 'El agua arrastra a otra persona', en: 'Someone else is being swept away' }, guideId: 'drowning', stepId: 'call' },
       ],
     },
     {

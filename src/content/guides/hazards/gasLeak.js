@@ -1,6 +1,9 @@
+import { CHECK_BREATHING_OUTSIDE_CHOICE } from '../first-aid/shared-steps/breathingCheck';
+
 export default {
   id: 'gas-leak',
   category: 'hazards',
+  isHypoxic: true,
   title: { es: 'Fuga de gas', en: 'Gas leak' },
   summary: { es: 'Huele a gas o silba una bombona o tubería', en: 'A smell of gas, or a hissing cylinder or pipe' },
   illustrationId: 'gas-leak-leave',
@@ -134,7 +137,7 @@ export default {
       },
       illustrationId: 'gas-leak-call-outside',
       phoneLineIds: ['emergency'],
-      choices: [{ label: { es: 'Alguien no responde', en: 'Someone is not responding' }, guideId: 'unresponsive' }],
+      choices: [CHECK_BREATHING_OUTSIDE_CHOICE],
       relatedGuideIds: ['carbon-monoxide', 'house-fire'],
     },
   ],

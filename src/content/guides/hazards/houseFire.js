@@ -1,6 +1,9 @@
+import { CHECK_BREATHING_OUTSIDE_CHOICE } from '../first-aid/shared-steps/breathingCheck';
+
 export default {
   id: 'house-fire',
   category: 'hazards',
+  isHypoxic: true,
   title: { es: 'Incendio en casa', en: 'House fire' },
   summary: { es: 'Fuego en casa, humo en la escalera o aceite ardiendo', en: 'Fire at home, smoke on the stairs or burning oil' },
   keywords: {
@@ -199,7 +202,10 @@ export default {
       illustrationId: 'house-fire-call-outside',
       phoneLineIds: ['emergency'],
       relatedGuideIds: ['smoke-inhalation', 'burns'],
-      choices: [{ label: { es: 'El humo no me deja bajar', en: 'Smoke is blocking the way down' }, stepId: 'refuge' }],
+      choices: [
+        CHECK_BREATHING_OUTSIDE_CHOICE,
+        { label: { es: 'El humo no me deja bajar', en: 'Smoke is blocking the way down' }, stepId: 'refuge' },
+      ],
     },
     {
       id: 'stay-in',

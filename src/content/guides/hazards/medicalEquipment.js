@@ -1,8 +1,19 @@
-import { CPR_CHOICE } from './shared-steps/cprChoice';
+import { START_CPR_CHOICE } from '../first-aid/shared-steps/deteriorationChoices';
+import { COMPRESSIONS_STEP, DEFIBRILLATOR_CHOICE, RECOVERY_CHOICE } from '../first-aid/shared-steps/resuscitationSteps';
+
+// This guide has its own compressions step, because breaths by mouth do not reach the lungs past a tracheostomy.
+const CPR_CHOICE = { ...START_CPR_CHOICE, guideId: undefined, stepId: 'compressions' };
+
+const VENTILATOR_STOPPED_CHOICE = {
+  label: { es: 'El respirador se ha parado', en: 'The ventilator has stopped' },
+  stepId: 'disconnect',
+  isUrgent: true,
+};
 
 export default {
   id: 'medical-equipment',
   category: 'hazards',
+  isHypoxic: true,
   title: { es: 'Aparatos médicos sin luz', en: 'Medical device power cut' },
   summary: { es: 'Oxígeno, respirador o medicinas de nevera en un apagón', en: 'Oxygen, a ventilator or fridge medicines in a power cut' },
   keywords: {
@@ -135,6 +146,7 @@ export default {
       },
       illustrationId: 'medical-equipment-remove-mask',
       nextStepId: 'bag',
+      offersAge: true,
     },
     {
       id: 'bag',
@@ -144,12 +156,55 @@ export default {
         en: 'Give breaths if they cannot breathe well, and call {emergencyNumber}',
       },
       text: {
-        es: 'Aprieta su balón manual hasta que suba el pecho. Sin balón, sopla en la cánula o, si no lleva, en la boca, tapando la nariz. Repite cada 5 segundos, más deprisa en niños. Llama con el altavoz mientras sigues.',
-        en: 'Squeeze their resuscitation bag until the chest rises. With no bag, blow into their neck tube or, if none, their mouth, pinching the nose. Repeat every 5 seconds, faster for children. Call on speaker as you continue.',
+        es: 'Aprieta su balón manual hasta que suba el pecho. Sin balón, sopla en la cánula o, si no lleva, en la boca, tapando la nariz. Repite cada 5 segundos. Llama con el altavoz mientras sigues.',
+        en: 'Squeeze their resuscitation bag until the chest rises. With no bag, blow into their neck tube or, if none, their mouth, pinching the nose. Repeat every 5 seconds. Call on speaker as you continue.',
       },
       illustrationId: 'medical-equipment-squeeze-bag',
       phoneLineIds: ['emergency'],
       choices: [CPR_CHOICE, { label: { es: 'Respira bien sin ayuda', en: 'They are breathing well unaided' }, stepId: 'battery' }],
+      ageVariants: {
+        child: {
+          text: {
+            es: 'Aprieta su balón manual hasta que suba el pecho. Sin balón, sopla en la cánula o, si no lleva, en la boca, tapando la nariz. Repite cada 3 segundos. Llama con el altavoz mientras sigues.',
+            en: 'Squeeze their resuscitation bag until the chest rises. With no bag, blow into their neck tube or, if none, their mouth, pinching the nose. Repeat every 3 seconds. Call on speaker as you continue.',
+          },
+        },
+        infant: {
+          text: {
+            es: 'Aprieta suave su balón manual, solo hasta que suba el pecho. Sin balón, sopla suave en la cánula o, si no lleva, en su boca y nariz. Repite cada 3 segundos. Llama con el altavoz mientras sigues.',
+            en: 'Squeeze their resuscitation bag gently, just until the chest rises. With no bag, blow gently into their neck tube or, if none, their mouth and nose. Repeat every 3 seconds. Call on speaker as you continue.',
+          },
+        },
+      },
+    },
+    {
+      ...COMPRESSIONS_STEP,
+      choices: [
+        { ...DEFIBRILLATOR_CHOICE, guideId: 'aed' },
+        { ...RECOVERY_CHOICE, stepId: 'bag' },
+      ],
+      hypoxicVariant: {
+        text: {
+          es: 'Boca arriba, con dos manos, hunde de 5 a 6 centímetros. Cada 30, da 2 respiraciones: aprieta su balón, o sopla en la cánula del cuello. Sin cánula, en la boca, tapando la nariz. ¿Nadie ha llamado? Llama al {emergencyNumber}.',
+          en: 'Face up, with both hands, push 5 to 6 centimetres. Every 30, give 2 breaths: squeeze their bag, or blow into the neck tube. With no tube, into the mouth, pinching the nose. No one has called? Call {emergencyNumber}.',
+        },
+      },
+      ageVariants: {
+        child: {
+          ...COMPRESSIONS_STEP.ageVariants.child,
+          text: {
+            es: 'Con una o dos manos, hunde unos 5 centímetros. Cada 30, da 2 respiraciones: aprieta su balón, o sopla en la cánula del cuello. Sin cánula, en la boca, tapando la nariz. ¿Nadie ha llamado? Llama al {emergencyNumber}.',
+            en: 'With one or two hands, push about 5 centimetres. Every 30, give 2 breaths: squeeze their bag, or blow into the neck tube. With no tube, into the mouth, pinching the nose. No one has called? Call {emergencyNumber}.',
+          },
+        },
+        infant: {
+          ...COMPRESSIONS_STEP.ageVariants.infant,
+          text: {
+            es: 'Sobre algo firme, hunde unos 4 centímetros. Cada 30, da 2 respiraciones suaves: aprieta su balón, o sopla en la cánula del cuello. Sin cánula, en boca y nariz. ¿Nadie ha llamado? Llama al {emergencyNumber}.',
+            en: 'On something firm, push about 4 centimetres. Every 30, give 2 gentle breaths: squeeze their bag, or blow into the neck tube. With no tube, over mouth and nose. No one has called? Call {emergencyNumber}.',
+          },
+        },
+      },
     },
     {
       id: 'battery',
@@ -162,7 +217,7 @@ export default {
       illustrationId: 'medical-equipment-connect-battery',
       durationSeconds: 15,
       nextStepId: 'call',
-      choices: [{ label: { es: 'El respirador se ha parado', en: 'The ventilator has stopped' }, stepId: 'disconnect', isUrgent: true }],
+      choices: [VENTILATOR_STOPPED_CHOICE],
     },
     {
       id: 'oxygen',
@@ -214,10 +269,7 @@ export default {
       },
       illustrationId: 'watch-seated-person',
       phoneLineIds: ['emergency'],
-      choices: [
-        CPR_CHOICE,
-        { label: { es: 'El respirador se ha parado', en: 'The ventilator has stopped' }, stepId: 'disconnect', isUrgent: true },
-      ],
+      choices: [CPR_CHOICE, VENTILATOR_STOPPED_CHOICE],
     },
     {
       id: 'hospital',
@@ -229,10 +281,7 @@ export default {
       },
       illustrationId: 'medical-equipment-go-to-hospital',
       phoneLineIds: ['emergency'],
-      choices: [
-        CPR_CHOICE,
-        { label: { es: 'El respirador se ha parado', en: 'The ventilator has stopped' }, stepId: 'disconnect', isUrgent: true },
-      ],
+      choices: [CPR_CHOICE, VENTILATOR_STOPPED_CHOICE],
       relatedGuideIds: ['emergency-call'],
     },
     {

@@ -215,7 +215,7 @@ export default {
       phoneLineIds: ['emergency'],
       choices: [
         { label: { es: 'Ya estoy en un edificio', en: 'I am inside a building now' }, stepId: 'indoors' },
-        { label: { es: 'Alguien ha caído al agua', en: 'Someone has fallen in' }, guideId: 'drowning' },
+        { label: { es: 'Alguien ha caído al agua', en: 'Someone has fallen in' }, guideId: 'drowning', stepId: 'call' },
       ],
     },
     {

@@ -1,6 +1,9 @@
+import { CHECK_BREATHING_OUTSIDE_CHOICE } from '../first-aid/shared-steps/breathingCheck';
+
 export default {
   id: 'volcano',
   category: 'hazards',
+  isHypoxic: true,
   title: { es: 'Erupción volcánica', en: 'Volcanic eruption' },
   summary: { es: 'Lava, lluvia de ceniza o gases de un volcán', en: 'Lava, falling ash or gas from a volcano' },
   keywords: {
@@ -162,12 +165,12 @@ export default {
       type: 'action',
       title: { es: 'Llama al {emergencyNumber}', en: 'Call {emergencyNumber}' },
       text: {
-        es: 'Di dónde estás, que puede haber gas volcánico y si queda alguien dentro.',
-        en: 'Say where you are, that there may be volcanic gas and whether anyone is still inside.',
+        es: 'No vuelvas a entrar. Di dónde estás, que puede haber gas volcánico y si queda alguien dentro.',
+        en: 'Do not go back in. Say where you are, that there may be volcanic gas and whether anyone is still inside.',
       },
       illustrationId: 'call-emergency',
       phoneLineIds: ['emergency'],
-      choices: [{ label: { es: 'Ya fuera, alguien no responde', en: 'Now outside, someone is not responding' }, guideId: 'unresponsive' }],
+      choices: [CHECK_BREATHING_OUTSIDE_CHOICE],
       relatedGuideIds: ['asthma'],
     },
   ],
