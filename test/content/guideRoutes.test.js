@@ -1,4 +1,6 @@
 import { AGE_GROUPS } from '../../src/content/ageGroups';
+import { createPlayerState } from '../../src/helpers/first-aid/guidePlayerReducer';
+import { getPlayerStep } from '../../src/helpers/first-aid/playerStep';
 import { playRoute } from './spokenRoute';
 
 const ARREST_LABEL = 'No responde y no respira normal';
@@ -6,7 +8,11 @@ const ARREST_LABEL = 'No responde y no respira normal';
 const listStepIds = (route) => route.map(({ step }) => step.id);
 
 describe.each(AGE_GROUPS)('with ageGroup %s', (ageGroup) => {
-  const playGuide = (guideId, taps, language = 'es') => playRoute({ link: { guideId }, taps }, ageGroup, language);
+  const playGuide = (guideId, taps, language = 'es') =>
+    playRoute(createPlayerState({ guideId }), { taps, ageGroup, language }).map((entry) => ({
+      ...entry,
+      step: getPlayerStep(entry.state),
+    }));
 
   test.each([
     ['house-fire', ['En otra parte del edificio', 'No, o no lo sé'], 'call-inside', 'exit-check'],

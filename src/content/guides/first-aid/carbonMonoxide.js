@@ -93,7 +93,7 @@ export default {
     {
       id: 'get-out',
       type: 'action',
-      title: { es: 'Saca a todos al aire libre', en: 'Get everyone into the open air' },
+      title: { es: 'Saca a todos al aire libre', en: 'Get everyone into fresh air' },
       text: { es: 'Abrir una ventana no basta.', en: 'Opening windows is not enough.' },
       illustrationId: 'carbon-monoxide-get-out',
       durationSeconds: 6,

@@ -102,8 +102,8 @@ export default {
       type: 'action',
       title: { es: 'Lava el ojo ya con mucha agua', en: 'Rinse the eye now with plenty of water' },
       text: {
-        es: 'Usa un chorro suave. Inclina su cabeza con el ojo dañado abajo, para que el agua no entre en el sano.',
-        en: 'Use a gentle stream. Tilt their head with the hurt eye lower, so the water runs away from the good one.',
+        es: 'Usa un chorro suave. Gira su cabeza con el ojo dañado abajo, para que el agua no entre en el sano.',
+        en: 'Use a gentle stream. Turn their head with the hurt eye lower, so the water runs away from the good one.',
       },
       illustrationId: 'eye-injury-rinse-chemical',
       timerId: 'eye-rinse',

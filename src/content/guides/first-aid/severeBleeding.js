@@ -114,9 +114,9 @@ export default {
     { es: 'No le des comida ni bebida.', en: 'Do not give food or drink.' },
   ],
   shortcut: {
-    label: { es: 'Brazo o pierna: ir al torniquete', en: 'Arm or leg: go to the tourniquet' },
+    label: { es: 'Ir al torniquete', en: 'Go to the tourniquet' },
+    spokenPrompt: { es: 'Si no basta, toca {label}', en: 'If that fails, tap {label}' },
     stepId: 'place-tourniquet',
-    isSilent: true,
   },
   steps: [
     {
@@ -128,7 +128,6 @@ export default {
         en: 'Use a cloth or your hands. If anything sticks out, leave it and press around it.',
       },
       illustrationId: 'severe-bleeding-press',
-      durationSeconds: 2,
       nextStepId: 'call',
       choices: [{ label: { es: 'Tiene algo clavado', en: 'Something is stuck in it' }, stepId: 'embedded-object', isSilent: true }],
     },
