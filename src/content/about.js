@@ -30,8 +30,8 @@ export const ABOUT_SECTIONS = [
   {
     title: { es: 'El mapa', en: 'The map' },
     text: {
-      es: 'El mapa se dibuja con lo que has descargado. En Android usa el visor de Google Maps, que cuando hay conexión comprueba con Google la clave de Amparo y puede enviarle datos técnicos del móvil y de uso del visor. En iPhone usa el visor del sistema. Amparo no envía a Google ni a Apple tus rutas ni tus puntos de encuentro.',
-      en: 'The map is drawn from what you have downloaded. On Android it uses the Google Maps viewer, which, when online, checks Amparo’s key with Google and may send it technical data about the phone and the viewer’s use. On iPhone it uses the system’s viewer. Amparo sends neither Google nor Apple your tracks or meeting points.',
+      es: 'El mapa se dibuja con lo que has descargado. En Android usa el visor de Google Maps, que cuando hay conexión comprueba con Google la clave de Amparo y puede enviarle datos técnicos del móvil y de uso del visor. En iPhone usa el visor de Mapas de Apple: Amparo le pide que no descargue nada, pero con conexión puede contactar con Apple. Amparo no envía a Google ni a Apple tus rutas ni tus puntos de encuentro.',
+      en: 'The map is drawn from what you have downloaded. On Android it uses the Google Maps viewer, which, when online, checks Amparo’s key with Google and may send it technical data about the phone and the viewer’s use. On iPhone it uses the Apple Maps viewer: Amparo asks it to download nothing, but when online it may contact Apple. Amparo sends neither Google nor Apple your tracks or meeting points.',
     },
   },
   {

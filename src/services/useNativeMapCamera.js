@@ -1,8 +1,6 @@
-import { useEffect, useEffectEvent, useRef, useState } from 'react';
+import { useEffect, useEffectEvent, useLayoutEffect, useRef, useState } from 'react';
 import { Platform } from 'react-native';
 import { createViewport, getZoom } from '../helpers/offline-map/viewport';
-
-export const READY_TIMEOUT_MS = 1000;
 
 /** A gesture counts as finished when onRegionChange has not fired for this long. */
 export const REGION_DEBOUNCE_MS = 200;
@@ -15,8 +13,8 @@ const convertToRegion = (camera, size) => {
 /**
  * Returns `moveCamera(camera)`, and `mapProps` to spread on react-native-maps' MapView. `size` is null until that is mounted.
  *
- * On iOS, onMapReady fires when MapKit starts to render Apple's base map, which may not happen offline. Until then the library mounts
- * no children, ignores `initialRegion` and omits onRegionChangeComplete. After READY_TIMEOUT_MS, the 'forced' status does without it.
+ * On iOS, onMapReady fires when MapKit starts to render Apple's base map, which may never happen. Until then the library mounts
+ * no children, ignores `initialRegion` and omits onRegionChangeComplete. The 'forced' status does not depend on that event.
  */
 export const useNativeMapCamera = ({ initialCamera, size, onViewportChange }) => {
   const isAppleMap = Platform.OS === 'ios';
@@ -37,11 +35,10 @@ export const useNativeMapCamera = ({ initialCamera, size, onViewportChange }) =>
   // The library has no prop or method that mounts its children.
   const forceReady = useEffectEvent(() => mapRef.current.setState({ isReady: true }, () => finishLoading('forced')));
 
-  useEffect(() => {
-    if (!isAppleMap || !isMounted || !isLoading) return undefined;
-    const timeout = setTimeout(() => forceReady(), READY_TIMEOUT_MS);
-    return () => clearTimeout(timeout);
-  }, [isAppleMap, isLoading, isMounted]);
+  // A layout effect mounts the tile layer before MapKit's first frame, which would otherwise request the base map from Apple.
+  useLayoutEffect(() => {
+    if (isAppleMap && isMounted) forceReady();
+  }, [isAppleMap, isMounted]);
 
   const applyCamera = useEffectEvent((camera) => {
     // An animated move omits onRegionChange.
@@ -71,7 +68,7 @@ export const useNativeMapCamera = ({ initialCamera, size, onViewportChange }) =>
     moveCamera: (camera) => setTargetCamera({ ...camera }),
     mapProps: {
       ref: mapRef,
-      // iOS would apply it on a late onMapReady, and before the tile layer stops MapKit from requesting that region from Apple.
+      // iOS would apply it on a late onMapReady, and so revert a camera move.
       initialRegion: isMounted && !isAppleMap ? convertToRegion(initialCamera, size) : undefined,
       onMapReady: () => finishLoading('ready'),
       onRegionChange: status === 'forced' ? scheduleRegionReport : undefined,
