@@ -29,9 +29,10 @@ export default {
     en: 'The phone will download the language. When it finishes, tap the microphone.',
   },
   downloadFailed: {
-    es: 'No se ha podido descargar el idioma. Comprueba la conexión.',
-    en: 'The language could not be downloaded. Check your connection.',
+    es: 'No se ha podido descargar el idioma. Prueba otra vez o escribe.',
+    en: 'The language could not be downloaded. Try again, or type.',
   },
+  downloadOffline: { es: 'Para descargar el idioma, conéctate a internet.', en: 'Connect to the internet to download the language.' },
   microphoneDenied: {
     es: 'Amparo no tiene permiso para usar el micrófono. Escribe tu pregunta.',
     en: 'Amparo is not allowed to use the microphone. Type your question.',

@@ -1,4 +1,4 @@
-import { requireOptionalNativeModule } from 'expo';
+import { requireNativeModule } from 'expo';
 import { Platform } from 'react-native';
 import { DICTATION_TIMEOUT_MS } from '../config/assistant';
 import { applySpeechAudioMode } from './audioMode';
@@ -19,15 +19,14 @@ const loadRecognizer = () => require('expo-speech-recognition').ExpoSpeechRecogn
  */
 const getLocaleSupport = async (language) => {
   if (Platform.OS === 'android') return loadRecognizer().getSupportedLocales({});
-  const installedLocales = await requireOptionalNativeModule('DeviceState').filterOnDeviceSpeechLocales(LOCALES[language]);
+  const installedLocales = await requireNativeModule('DeviceState').filterOnDeviceSpeechLocales(LOCALES[language]);
   return { locales: installedLocales, installedLocales };
 };
 
-const findLocale = (errorLog, language, listName) =>
-  getLocaleSupport(language).then(
-    (support) => LOCALES[language].find((locale) => support[listName].includes(locale)),
-    (error) => void errorLog.recordError('speechRecognition.getLocaleSupport', error)
-  );
+const findLocale = async (language, listName) => {
+  const support = await getLocaleSupport(language);
+  return LOCALES[language].find((locale) => support[listName].includes(locale));
+};
 
 const runRecognition = (errorLog, locale, { signal, onTranscript }) =>
   new Promise((resolve) => {
@@ -67,15 +66,15 @@ const runRecognition = (errorLog, locale, { signal, onTranscript }) =>
 export const createSpeechRecognitionService = ({ errorLog }) => ({
   /** Resolves to 'available', 'downloadable' or 'unavailable'. Only recognition that stays on the phone counts. */
   getAvailability: async (language) => {
-    if (await findLocale(errorLog, language, 'installedLocales')) return 'available';
-    return (await findLocale(errorLog, language, 'locales')) ? 'downloadable' : 'unavailable';
+    if (await findLocale(language, 'installedLocales')) return 'available';
+    return (await findLocale(language, 'locales')) ? 'downloadable' : 'unavailable';
   },
   /** Asks Android to download its recogniser for `language`. It may resolve before the download ends. */
   downloadLanguage: async (language) =>
-    loadRecognizer().androidTriggerOfflineModelDownload({ locale: await findLocale(errorLog, language, 'locales') }),
+    loadRecognizer().androidTriggerOfflineModelDownload({ locale: await findLocale(language, 'locales') }),
   /** Resolves to `{ status: 'recognized', transcript }`, or to a `status` of 'noSpeech', 'cancelled' or 'failed'. */
   recognizeSpeech: async ({ language, signal, onTranscript }) => {
-    const locale = await findLocale(errorLog, language, 'installedLocales');
+    const locale = await findLocale(language, 'installedLocales');
     if (signal.aborted) return { status: 'cancelled' };
     if (!locale) return { status: 'failed' };
     // Recognition leaves the iOS audio session in IOS_CATEGORY, which does not mix with a call.

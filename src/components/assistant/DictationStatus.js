@@ -4,14 +4,19 @@ import Button from '../Button';
 import Text from '../Text';
 
 const MESSAGE_KEYS = {
+  checkFailed: 'common.permissionCheckFailed',
   denied: 'assistant.microphoneDenied',
   downloadable: 'assistant.dictationDownloadable',
   downloadFailed: 'assistant.downloadFailed',
+  downloadOffline: 'assistant.downloadOffline',
   downloadRequested: 'assistant.downloadRequested',
   failed: 'assistant.dictationFailed',
   noSpeech: 'assistant.noSpeech',
   unavailable: 'assistant.dictationUnavailable',
 };
+
+const PERMISSION_STATUSES = ['checkFailed', 'denied'];
+const DOWNLOAD_STATUSES = ['downloadable', 'downloadFailed', 'downloadOffline'];
 
 const DictationStatus = ({ dictation: { status, downloadLanguage, requestPermission } }) => {
   const { translate } = useTranslation();
@@ -30,8 +35,8 @@ const DictationStatus = ({ dictation: { status, downloadLanguage, requestPermiss
 
   return (
     <Banner icon="microphone-off" message={translate(MESSAGE_KEYS[status])}>
-      {status === 'denied' && renderAction('assistant.allowMicrophone', requestPermission)}
-      {['downloadable', 'downloadFailed'].includes(status) && renderAction('assistant.downloadLanguage', downloadLanguage)}
+      {PERMISSION_STATUSES.includes(status) && renderAction('assistant.allowMicrophone', requestPermission)}
+      {DOWNLOAD_STATUSES.includes(status) && renderAction('assistant.downloadLanguage', downloadLanguage)}
     </Banner>
   );
 };

@@ -5,12 +5,19 @@ import { DICTATION_TIMEOUT_MS } from '../../config/assistant';
 import { DEVICE_TIMEOUT_MS } from '../../config/timeouts';
 import { useServices } from '../../context/ServicesContext';
 import { tryDeviceCall } from '../../stores/tryDeviceCall';
+import { useIsOnline } from '../useIsOnline';
 import { useIsScreenActive } from '../useIsScreenActive';
 import { usePermission } from '../usePermission';
 import { useTranslation } from '../useTranslation';
 
+const getPermissionStatus = ({ isGranted, hasFailed }) => {
+  if (isGranted) return 'idle';
+  return hasFailed ? 'checkFailed' : 'denied';
+};
+
 /**
- * `status` is 'idle', 'starting', 'listening', 'denied', 'downloadRequested', 'downloadFailed', or the service's last result.
+ * `status` is 'idle', 'starting', 'listening', 'denied', 'checkFailed', 'downloadRequested', 'downloadOffline', 'downloadFailed',
+ * or the service's last result.
  * `onTranscript` receives the text heard so far, and `onResult` the whole utterance.
  */
 export const useDictation = ({ onTranscript, onResult }) => {
@@ -18,6 +25,7 @@ export const useDictation = ({ onTranscript, onResult }) => {
   const navigation = useNavigation();
   const { language } = useTranslation();
   const { permission, requestPermission } = usePermission('microphone');
+  const isOnline = useIsOnline();
   const isScreenActive = useIsScreenActive();
   const [status, setStatus] = useState('idle');
   const abortControllerRef = useRef(null);
@@ -63,12 +71,12 @@ export const useDictation = ({ onTranscript, onResult }) => {
     setStatus('downloadRequested');
     speechRecognition.downloadLanguage(language).catch((error) => {
       errorLog.recordError('speechRecognition.downloadLanguage', error);
-      setStatus('downloadFailed');
+      setStatus(isOnline === false ? 'downloadOffline' : 'downloadFailed');
     });
   };
 
   return {
-    status: status === 'denied' && permission?.isGranted ? 'idle' : status,
+    status: status === 'denied' ? getPermissionStatus(permission) : status,
     startDictation,
     stopDictation,
     resetDictation,

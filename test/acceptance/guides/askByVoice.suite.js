@@ -2,6 +2,7 @@ import { screen } from '@testing-library/react-native';
 import { DICTATION_DURATION_MS } from '../../../dev/speechRecognition.fake';
 import { openAsk, sendQuestion, waitForAnswer } from '../../utils/assistantActions';
 import { advanceTime, pressButton } from '../../utils/renderApp';
+import { injectFault } from '../../utils/serviceFaults';
 import { setIsCallActive } from '../../utils/toolActions';
 
 const startDictation = async (configureFakes) => {
@@ -68,6 +69,12 @@ test('opens the system settings for a blocked microphone only on request', async
   expect(permissions.settingsOpenCount).toBe(1);
 });
 
+test.each(['getPermission', 'requestPermission'])('does not report a denied microphone when %s rejects', async (methodName) => {
+  await startDictation((services) => injectFault(services, 'permissions', 'failing', [methodName]));
+
+  expect(screen.getByText(/^No se ha podido comprobar el permiso/)).toBeOnTheScreen();
+});
+
 test('does not request the microphone when recognition would leave the phone', async () => {
   const { permissions } = await startDictation(({ speechRecognition }) => speechRecognition.setAvailability('unavailable'));
 
@@ -84,6 +91,21 @@ test('listens after the language is downloaded', async () => {
   await pressButton('Preguntar con la voz');
 
   expect(screen.getByText('Te escucho…')).toBeOnTheScreen();
+});
+
+test.each([
+  [false, 'Para descargar el idioma, conéctate a internet.'],
+  [true, 'No se ha podido descargar el idioma. Prueba otra vez o escribe.'],
+])('with isOnline=%s, a failed language download shows "%s"', async (isOnline, expectedMessage) => {
+  await startDictation((services) => {
+    services.network.setIsOnline(isOnline);
+    services.speechRecognition.setAvailability('downloadable');
+    injectFault(services, 'speechRecognition', 'failing', ['downloadLanguage']);
+  });
+  await pressButton('Descargar el idioma');
+
+  expect(screen.getByText(expectedMessage)).toBeOnTheScreen();
+  expect(screen.getByRole('button', { name: 'Descargar el idioma' })).toBeOnTheScreen();
 });
 
 test('stops listening when the screen closes', async () => {
