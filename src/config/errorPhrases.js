@@ -42,5 +42,6 @@ export const ERROR_PHRASE_PATTERNS = [
   // The app's own errors.
   /responseCode=-?\d{1,2}|result=(?:networkError|productNotFound)|returned no products|has no active purchase|was not fetched/,
   /database task exceeded|is newer than the latest migration|Unknown message key|is not a plant pack|has the wrong shape/,
+  /must be an array of integers|elements, but labels has|uint8 values and return uint8 scores|No reading within/,
   /speech engine did not call on(?:Done|Start)|No offline voice|did not open a URL with the (?:https|sms|tel) scheme/,
 ];

@@ -10,8 +10,8 @@ const MAX_SEARCHED_LENGTH = 4000;
 const PHRASE_PATTERN = new RegExp(`\\b(${ERROR_PHRASE_PATTERNS.map(({ source }) => source).join('|')})\\b`, 'i');
 const NAME_PATTERN = /^\w*(Error|Exception)$/;
 
-/** A native code (ERR_UNEXPECTED, E_SQLITE_OPEN_DATABASE, -1009), or an enumeration value ('audio-capture', 'damagedFile'). */
-const CODE_PATTERN = /^(E(RR)?_[A-Z\d_]+|EUNSPECIFIED|-?\d{1,5}|[a-z][a-zA-Z-]{0,30})$/;
+/** A native code (ERR_UNEXPECTED, RECOGNITION_FAILED, error_14, -1009), or an enumeration value ('audio-capture', 'damagedFile'). */
+const CODE_PATTERN = /^([A-Z]+_[A-Z\d_]+|[a-z]+_[a-z_]+|error_\d{1,2}|EUNSPECIFIED|-?\d{1,5}|[a-z][a-zA-Z-]{0,30})$/;
 
 /** Captures the function name, line and column. InternalBytecode is Hermes's own code, which no source map covers. */
 const FRAME_PATTERN = /^ +at ([\w$.?]+) \((?!.*InternalBytecode).*:(\d+):(\d+)\)$/;

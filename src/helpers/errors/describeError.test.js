@@ -51,8 +51,8 @@ test('the description does not depend on a value in the message', () => {
   fc.assert(property, { seed: 112 });
 });
 
-test('keeps the name and the native code', () => {
-  expect(getSummary(Object.assign(new TypeError(''), { code: 'ERR_UNEXPECTED' }))).toBe('TypeError [ERR_UNEXPECTED]');
+test.each(['ERR_UNEXPECTED', 'RECOGNITION_FAILED', 'package_not_found', 'error_14'])('keeps the name and the native code %s', (code) => {
+  expect(getSummary(Object.assign(new TypeError(''), { code }))).toBe(`TypeError [${code}]`);
 });
 
 test.each([{ name: 'Carmen' }, { code: 612345678 }, { code: 39.42814 }, { code: 'Carmen' }, { reason: 'tel:612345678' }])(
