@@ -1,10 +1,13 @@
-import { execFileSync } from 'node:child_process';
+import { execFileSync, spawnSync } from 'node:child_process';
 import { mkdirSync, readFileSync, writeFileSync } from 'node:fs';
 import path from 'node:path';
 import { runExpo } from '../checks/expoCli';
 import { PROJECT_ROOT } from '../utils/paths';
 
 const OUTPUT_DIRECTORY = path.join(PROJECT_ROOT, 'build/hermes');
+
+/** Ends a run in which a test loops forever. */
+const RUN_TIMEOUT_MS = 15 * 60 * 1000;
 
 /** Global scripts that run before the bundle, as a phone's native code does. SQLite is an asm.js build: Hermes has no WebAssembly. */
 const PRELUDE_PATHS = [require.resolve('../../test/hermes/nativeStubs'), require.resolve('sql.js/dist/sql-asm-memory-growth.js')];
@@ -28,10 +31,12 @@ export const compileForHermes = (entrySource, platform) => {
   return bytecodePath;
 };
 
-/** Returns what the bytecode prints. */
+/** Returns what the bytecode prints, also if the VM crashes or times out. */
 export const runOnHermes = (bytecodePath) =>
-  execFileSync(process.env.HERMES_PATH, ['-Xmicrotask-queue', bytecodePath], {
+  spawnSync(process.env.HERMES_PATH, ['-Xmicrotask-queue', bytecodePath], {
     env: { ...process.env, TZ: 'Europe/Madrid' },
     encoding: 'utf8',
     maxBuffer: Infinity,
-  });
+    stdio: ['ignore', 'pipe', 'inherit'],
+    timeout: RUN_TIMEOUT_MS,
+  }).stdout;

@@ -3,7 +3,7 @@ import { parseArgs } from 'node:util';
 import { runCommand } from '../utils/runCommand';
 import { compileForHermes, formatRequire, runOnHermes } from './hermesVm';
 
-const LOGIC_TEST_PATTERN = /^(src\/(config|db|helpers|i18n|stores|tasks)|test\/(content|hermes))\/.*\.test\.js$/;
+const LOGIC_TEST_PATTERN = /^(src\/(config|db|helpers|i18n|services\/errorLog|stores|tasks)|test\/(content|hermes))\b.*\.test\.js$/;
 const APP_TEST_PATTERN = /\.hermes\.js$/;
 
 /** The VM has no Node module, and the bundler replaces no module. */
@@ -16,7 +16,9 @@ const EXCLUDED_TEST_PATHS = [
   'src/db/poiRepository.test.js',
 ];
 
-const SUCCESS_PATTERN = /: [1-9]\d* tests passed, 0 failed$/m;
+/** Lines that test/hermes/index.js prints. */
+const TEST_START_PATTERN = /^RUN .*\n/gm;
+const SUMMARY_PATTERN = /^\d+ files: (?<passedCount>\d+) tests passed, (?<failedCount>\d+) failed$/m;
 
 const listTestPaths = (pathPattern) =>
   ['src', 'test']
@@ -30,7 +32,7 @@ const requiresNode = (filePath) => {
   return NODE_ONLY_PATTERN.test(source) || utilityNames.some((name) => requiresNode(`test/utils/${name}.js`));
 };
 
-const isExcluded = (testPath) => EXCLUDED_TEST_PATHS.includes(testPath) || requiresNode(testPath);
+const isExcluded = (testPath) => EXCLUDED_TEST_PATHS.includes(testPath) || (LOGIC_TEST_PATTERN.test(testPath) && requiresNode(testPath));
 
 const createEntrySource = (testPaths) => `${formatRequire('test/hermes/index.js')}.runTestFiles({
 ${testPaths.map((testPath) => `  '${testPath}': () => ${formatRequire(testPath)},`).join('\n')}
@@ -43,9 +45,12 @@ const runTests = async () => {
   testPaths.filter(isExcluded).forEach((testPath) => console.log(`SKIP ${testPath}`));
 
   const output = runOnHermes(bytecodePath);
-  console.log(output);
+  console.log(output.replace(TEST_START_PATTERN, ''));
+
   // The VM exits with code 0 after a rejection, and when a test awaits a promise that never settles.
-  if (!SUCCESS_PATTERN.test(output)) throw new Error('The run on Hermes failed, or ended before its last test.');
+  const counts = SUMMARY_PATTERN.exec(output)?.groups;
+  if (!counts) throw new Error(`The VM exited or timed out before the summary. ${output.match(TEST_START_PATTERN)?.at(-1) ?? ''}`);
+  if (counts.failedCount !== '0' || counts.passedCount === '0') throw new Error('A test failed on Hermes, or none ran.');
 };
 
 runCommand(runTests);

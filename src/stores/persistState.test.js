@@ -1,7 +1,7 @@
 import * as fc from 'fast-check';
 import { createFakeServices } from '../../dev/createFakeServices';
 import RELEASED_ENTRIES from '../../test/fixtures/key-value-v2.json';
-import { FIXTURE_TIME, getPersistedStates } from '../../test/utils/releaseFixtures';
+import { FIXTURE_TIME, getPersistedStates } from '../../test/utils/persistedStates';
 import { mutationArbitrary, storeMutatedEntries } from '../../test/utils/storedStateArbitrary';
 import { createStores } from './createStores';
 

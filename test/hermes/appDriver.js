@@ -3,25 +3,25 @@ import App from '../../App';
 import { createFakeServices } from '../../dev/createFakeServices';
 import { applyEntitlementPreset } from '../../dev/entitlementPresets';
 import { createDatabase } from '../../src/db/database';
-import { createTranslator } from '../../src/i18n/translator';
 import { registerTrackRecordingTask } from '../../src/tasks/trackRecording';
 import { findView, getScreenText } from './nativeViews';
 
-const ERROR_TITLE = createTranslator('es').translate('common.errorTitle');
 const ROOT_TAG = 1;
 
 /** Longer than a double tap, which the app counts as one press. */
 const ACTION_INTERVAL_MS = 500;
+
+let errorLog;
 
 export const closeApp = () => {
   globalThis.RN$stopSurface(ROOT_TAG);
   return jest.advanceTimersByTimeAsync(0);
 };
 
-/** Throws if the error screen is showing afterwards. */
+/** Throws if the app has logged an error, as it does for each error screen and each error that it catches. */
 export const advanceTime = async (durationMs) => {
   await jest.advanceTimersByTimeAsync(durationMs);
-  if (getScreenText().includes(ERROR_TITLE)) throw new Error('The error screen is showing');
+  if (errorLog.listEntries().length > 0) throw new Error(`The error log is not empty: ${JSON.stringify(errorLog.listEntries())}`);
 };
 
 export const advanceTimeUntil = async (predicate, timeoutMs = 120000) => {
@@ -35,6 +35,7 @@ export const advanceTimeUntil = async (predicate, timeoutMs = 120000) => {
 export const launchApp = async ({ entitlement, ...initialState } = {}) => {
   jest.useFakeTimers({ now: new Date(2027, 2, 15, 12, 0) });
   const services = createFakeServices({ sqlite3: globalThis.sqlite3, ...initialState });
+  ({ errorLog } = services);
   if (entitlement) applyEntitlementPreset(services, entitlement);
   const database = createDatabase(services.database);
   registerTrackRecordingTask(services, database);

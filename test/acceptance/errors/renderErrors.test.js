@@ -1,7 +1,7 @@
 import { screen } from '@testing-library/react-native';
 import { MAX_FIXED_BAR_FONT_SCALE } from '../../../src/config/theme';
 import { queryHeading, queryStep, startCompressions } from '../../utils/guideActions';
-import { FIXTURE_TIME } from '../../utils/releaseFixtures';
+import { FIXTURE_TIME } from '../../utils/persistedStates';
 import { createTestServices, pressButton, pressButtons, pressControl, queryButton, renderApp } from '../../utils/renderApp';
 import { injectFault } from '../../utils/serviceFaults';
 import { storeMutatedEntries } from '../../utils/storedStateArbitrary';

@@ -1,7 +1,7 @@
 import { screen } from '@testing-library/react-native';
 import * as fc from 'fast-check';
 import { createDatabase } from '../../../src/db/database';
-import { FIXTURE_TIME } from '../../utils/releaseFixtures';
+import { FIXTURE_TIME } from '../../utils/persistedStates';
 import { createTestServices, pressButton, pressButtons, renderApp } from '../../utils/renderApp';
 import { mutationArbitrary, storeMutatedEntries } from '../../utils/storedStateArbitrary';
 

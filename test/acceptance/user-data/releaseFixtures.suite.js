@@ -3,7 +3,8 @@ import { EXPORT_VERSION } from '../../../src/config/exportFile';
 import { TABLES } from '../../../src/config/tableRegistry';
 import { MIGRATIONS } from '../../../src/db/migrations';
 import { createStores } from '../../../src/stores/createStores';
-import { FIXTURE_TIME, getPersistedStates, listFixtures, readFixture } from '../../utils/releaseFixtures';
+import { FIXTURE_TIME, getPersistedStates } from '../../utils/persistedStates';
+import { listFixtures, readFixture } from '../../utils/releaseFixtures';
 import { createTestServices, emitDeviceEvent, pressButton, pressControl, renderApp } from '../../utils/renderApp';
 import { importFile, openUserData, readStoredRecords } from '../../utils/userDataActions';
 
