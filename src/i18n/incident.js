@@ -48,8 +48,8 @@ export default {
   endNotRecorded: { es: 'Sin final anotado', en: 'No end recorded' },
   lasted: { es: 'Duró {duration}, hasta las {time}', en: 'Lasted {duration}, until {time}' },
   lastedAtLeast: {
-    es: 'Al menos {duration}: la app dejó de anotar a las {time}',
-    en: 'At least {duration}: the app stopped recording at {time}',
+    es: 'Duró al menos {duration}, hasta las {time} o después',
+    en: 'Lasted at least {duration}, until {time} or later',
   },
   timedUntil: { es: 'Se dejó de contar a las {time}, tras {duration}', en: 'Timing stopped at {time}, after {duration}' },
   spokenNote: { es: 'Es la hora a la que lo dijo la guía', en: 'This is when the guide said it' },
@@ -92,6 +92,8 @@ export default {
   },
 
   timeQuestion: { es: '¿A qué hora fue?', en: 'At what time was it?' },
+  start: { es: 'Empezó', en: 'Began' },
+  end: { es: 'Acabó', en: 'Ended' },
   earlier: { es: '{duration} antes', en: '{duration} earlier' },
   later: { es: '{duration} después', en: '{duration} later' },
   saveTime: { es: 'Confirmar: {time}', en: 'Confirm: {time}' },

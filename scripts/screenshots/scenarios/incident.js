@@ -40,7 +40,7 @@ export const scenarios = [
     query,
     run: async (page) => {
       await openHandover(page);
-      await tapButton(page, /Descarga aconsejada/);
+      await tapButton(page, /RCP guiada/);
     },
   },
   {
@@ -56,6 +56,14 @@ export const scenarios = [
     run: async (page) => {
       await startSpokenTimer(page);
       await scrollToButton(page, /^Confirmar/);
+    },
+  },
+  {
+    name: 'incident-stroke-onset',
+    run: async (page) => {
+      await openGuide(page, 'Muy grave', 'Ictus');
+      for (const name of ['Todos los pasos', '¿Cuándo empezó?', 'Hace un rato']) await tapButton(page, name);
+      await scrollToButton(page, /^Indicar la hora/);
     },
   },
   {

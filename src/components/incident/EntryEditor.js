@@ -1,11 +1,13 @@
 import { useNavigation } from '@react-navigation/native';
 import { useState } from 'react';
-import { hasStartTime } from '../../helpers/incident/entries';
+import { ENTRY_KINDS } from '../../content/incidentEntries';
+import { hasStartTime, isRunning } from '../../helpers/incident/entries';
 import { formatEntryLabel, formatIncidentTime } from '../../helpers/incident/entryText';
 import { useEntryActions } from '../../hooks/incident/useEntryActions';
 import { useTranslation } from '../../hooks/useTranslation';
 import Button from '../Button';
 import Screen from '../Screen';
+import SegmentedControl from '../SegmentedControl';
 import Text from '../Text';
 import TimeAdjuster from './TimeAdjuster';
 
@@ -15,10 +17,15 @@ const EntryEditor = ({ incident, entry }) => {
   const { translate } = translator;
   const { confirmEntry, correctEntry, removeEntry } = useEntryActions(incident, entry);
   const [startedAt, setStartedAt] = useState(entry.startedAt);
-  const isChanged = startedAt !== entry.startedAt;
+  const [endedAt, setEndedAt] = useState(entry.endedAt);
+  const [boundary, setBoundary] = useState('start');
+  const isChanged = startedAt !== entry.startedAt || endedAt !== entry.endedAt;
+  // Running CPR is ended by its guide.
+  const canEditEnd = !ENTRY_KINDS[entry.kind].isInstant && !(entry.kind === 'cpr' && isRunning(entry));
+  const clockTimes = [startedAt, endedAt].filter((time) => time !== null).map((time) => formatIncidentTime(incident, time));
 
   const handleConfirm = () => {
-    if (isChanged) correctEntry(startedAt);
+    if (isChanged) correctEntry({ startedAt, endedAt });
     else if (entry.certainty === 'unconfirmed') confirmEntry();
     navigation.goBack();
   };
@@ -32,7 +39,7 @@ const EntryEditor = ({ incident, entry }) => {
   const footer = (
     <Button
       icon="check"
-      label={translate('incident.saveTime', { time: formatIncidentTime(incident, startedAt) })}
+      label={translate('incident.saveTime', { time: clockTimes.join('–') })}
       disabled={!isChanged && !hasStartTime(entry)}
       onPress={handleConfirm}
     />
@@ -43,7 +50,20 @@ const EntryEditor = ({ incident, entry }) => {
       <Text role="heading" variant="title">
         {formatEntryLabel({ ...entry, certainty: 'confirmed' }, translator)}
       </Text>
-      <TimeAdjuster incident={incident} value={startedAt} maxValue={entry.endedAt} onChange={setStartedAt} />
+      {canEditEnd && (
+        <SegmentedControl
+          canStack={false}
+          label={translate('incident.timeQuestion')}
+          options={['start', 'end'].map((value) => ({ value, label: translate(`incident.${value}`) }))}
+          value={boundary}
+          onChange={setBoundary}
+        />
+      )}
+      {boundary === 'start' ? (
+        <TimeAdjuster incident={incident} value={startedAt} maxValue={endedAt} onChange={setStartedAt} />
+      ) : (
+        <TimeAdjuster incident={incident} value={endedAt ?? startedAt} minValue={startedAt} onChange={setEndedAt} />
+      )}
       <Button size="small" variant="destructive" icon="close" label={translate('incident.remove')} onPress={handleRemove} />
     </Screen>
   );

@@ -12,7 +12,7 @@ import Text from '../Text';
 const STEPS_MS = [1, 10, 60].map((minutes) => minutes * millisecondsInMinute);
 
 /** Moves `value`, a time of `incident`, up to `maxValue` or the present. It shows the clock time and the age: a witness knows either. */
-const TimeAdjuster = ({ incident, value, maxValue, onChange }) => {
+const TimeAdjuster = ({ incident, value, minValue = -Infinity, maxValue, onChange }) => {
   const translator = useTranslation();
   const time = useIncidentTime();
   const clockTime = formatIncidentTime(incident, value);
@@ -25,7 +25,7 @@ const TimeAdjuster = ({ incident, value, maxValue, onChange }) => {
       variant="tonal"
       icon={icon}
       label={translator.translate(labelKey, { duration: formatDuration(Math.abs(changeMs), { ...translator, isSpoken: true }) })}
-      disabled={changeMs > 0 && value + changeMs > (maxValue ?? time)}
+      disabled={changeMs > 0 ? value + changeMs > (maxValue ?? time) : value + changeMs < minValue}
       onPress={() => onChange(value + changeMs)}
       style={styles.button}
     />

@@ -4,7 +4,7 @@ import { ENTRY_KINDS } from '../../content/incidentEntries';
 const ENTRY_CHANGES = {
   alert: ({ time }) => ({ alertedAt: time }),
   confirm: () => ({ certainty: 'confirmed' }),
-  correct: ({ startedAt }) => ({ startedAt, certainty: 'confirmed', isCorrected: true }),
+  correct: ({ startedAt, endedAt }) => ({ startedAt, endedAt, certainty: 'confirmed', isCorrected: true }),
   stop: ({ time }) => ({ endedAt: time }),
   interrupt: ({ time }) => ({ endedAt: time, isInterrupted: true }),
   resume: () => ({ endedAt: null }),

@@ -19,7 +19,7 @@ export const useEntryActions = (incident, entry) => {
 
   return {
     confirmEntry: () => appendEvent('confirm'),
-    correctEntry: (startedAt) => appendEvent('correct', { startedAt }),
+    correctEntry: ({ startedAt, endedAt }) => appendEvent('correct', { startedAt, endedAt }),
     removeEntry: () => appendEvent('remove'),
     restoreEntry: () => appendEvent('restore'),
     resumeTimer: () => appendEvent('resume'),

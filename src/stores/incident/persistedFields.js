@@ -13,7 +13,7 @@ const EVENT_SHAPES = [
     certainty: isOneOf(CERTAINTIES),
     phoneNumber: (value) => value === undefined || isString(value),
   }),
-  hasShape({ type: isOneOf(['correct']), entryId: Number.isInteger, startedAt: isTimestamp }),
+  hasShape({ type: isOneOf(['correct']), entryId: Number.isInteger, startedAt: isTimestamp, endedAt: isNullOr(isTimestamp) }),
   hasShape({ type: isOneOf(AMENDMENT_TYPES.filter((type) => type !== 'correct')), entryId: Number.isInteger }),
 ];
 

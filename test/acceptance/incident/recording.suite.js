@@ -12,7 +12,7 @@ import {
   returnHome,
   suspendApp,
 } from '../../utils/incidentActions';
-import { advanceTime, pressButton, pressButtons, queryButton, renderApp } from '../../utils/renderApp';
+import { advanceTime, pressButton, pressButtons, pressControl, queryButton, renderApp } from '../../utils/renderApp';
 
 let services;
 
@@ -52,7 +52,7 @@ describe('CPR', () => {
   test('that the process did not outlive ends at its last save', async () => {
     await killAndRelaunch(services, 20 * MINUTE_MS);
 
-    expect((await readHandover())[0]).toContain('Al menos 3 min: la app dejó de anotar a las 12:03');
+    expect((await readHandover())[0]).toContain('Duró al menos 3 min, hasta las 12:03 o después');
   });
 });
 
@@ -77,6 +77,18 @@ test('each seizure keeps its own duration', async () => {
   await pressButton('Ya ha parado');
 
   expect(await readHandover()).toEqual([expect.stringMatching(/^12:00.*Duró 2 min,/), expect.stringMatching(/^12:10.*Duró 45 s,/)]);
+});
+
+test('the end of a seizure that was stopped late can be corrected', async () => {
+  await recordSeizure();
+  await suspendApp(services, 12 * MINUTE_MS);
+  await pressButtons('Ya ha parado', /^Corregir/);
+  await pressControl('radio', 'Acabó');
+  await pressButton('10 minutos antes');
+  expect(queryButton('10 minutos antes')).toBeDisabled();
+
+  await pressButton('Confirmar: 12:00–12:02');
+  expect(await readHandover()).toEqual([expect.stringContaining('Duró 2 min, hasta las 12:02')]);
 });
 
 describe('browsing', () => {
