@@ -61,6 +61,12 @@ describe('a step change', () => {
     expect(listFocusedTexts()).toEqual([getStepTitle('cpr', 'compressions')]);
   });
 
+  test('by an age button moves the focus to the heading', async () => {
+    await pressButton('Adulto');
+
+    expect(listFocusedTexts()).toEqual([getStepTitle('cpr', FIRST_STEP.id)]);
+  });
+
   test('that removes Next moves the focus to the heading', async () => {
     while (screen.queryByRole('button', { name: 'Siguiente' })) await pressButton('Siguiente');
 

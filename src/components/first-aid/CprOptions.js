@@ -16,8 +16,13 @@ const CprOptions = ({ player, cprSession: { phase, hasBreaths, setHasBreaths, is
         label={translate(hasBreaths ? 'firstAid.disableBreaths' : 'firstAid.enableBreaths')}
         onPress={() => setHasBreaths(!hasBreaths)}
       />
-      {phase === 'compressions' && !isPaused && (
-        <Button variant="tonal" icon="pause" label={translate('firstAid.pauseMetronome')} onPress={togglePause} />
+      {phase === 'compressions' && (
+        <Button
+          variant="tonal"
+          icon={isPaused ? 'play' : 'pause'}
+          label={translate(isPaused ? 'firstAid.resumeMetronome' : 'firstAid.pauseMetronome')}
+          onPress={togglePause}
+        />
       )}
       {player.step.shortText && <Text variant="step">{localize(player.step.text)}</Text>}
     </>

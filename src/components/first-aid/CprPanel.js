@@ -52,7 +52,7 @@ const CprPanel = ({ cprSession, width, height }) => {
   const headline = headlineKey ? translate(headlineKey) : time;
   const caption = translate(captionKey, { time, rate: COMPRESSIONS_PER_MINUTE });
   const { dialSize, headlineFontSize } = getPanelLayout(headline, { width, height, hasCount: !icon });
-  const buttonProps = isPaused && { 'aria-label': caption, 'aria-valuetext': headline, onPress: togglePause };
+  const buttonProps = isPaused && { 'aria-label': translate('firstAid.metronomePaused'), accessibilityHint: caption, onPress: togglePause };
   const timerProps = !headlineKey && { role: 'timer', 'aria-label': translate('firstAid.elapsedTime', { time }) };
 
   return (

@@ -19,7 +19,7 @@ const GuideBody = ({ player, cprSession, stepScroll: { scrollViewRef, contentRef
   const [leadingHeight, onLeadingLayout] = useMeasuredHeight();
   const steps = getReachableSteps(guide, cursor.ageGroup, cursor.isHypoxic);
   const hasPanel = getPanelSize(step) !== null;
-  const hasLeadingToolbar = isOverviewOpen || isToolbarLeading(step, windowDimensions);
+  const hasLeadingToolbar = isToolbarLeading(step, windowDimensions);
   const selectStep = (stepId) => (stepId === step.id ? toggleOverview() : followLink({ stepId }));
   const toolbar = <PlayerToolbar player={player} steps={steps} onSelectStep={selectStep} />;
 
@@ -39,14 +39,13 @@ const GuideBody = ({ player, cprSession, stepScroll: { scrollViewRef, contentRef
             </StepView>
           )}
         </View>
-        {isOverviewOpen && <StepOverview steps={steps} onSelect={selectStep} />}
         {!hasLeadingToolbar && (
           <View ref={hasPanel ? optionsRef : null} collapsable={false} style={styles.options}>
             {toolbar}
-            {hasPanel && <CprOptions player={player} cprSession={cprSession} />}
+            {hasPanel && !isOverviewOpen && <CprOptions player={player} cprSession={cprSession} />}
           </View>
         )}
-        {!isOverviewOpen && <StepLinks player={player} />}
+        {isOverviewOpen ? <StepOverview steps={steps} onSelect={selectStep} /> : <StepLinks player={player} />}
         <GuideNotes guide={guide} />
       </View>
     </ScrollView>

@@ -15,11 +15,12 @@ const MAX_MESSAGE_LENGTH = 30;
 const HeaderAlert = ({ icon, message, onPress }) => {
   const { colors } = useTheme();
   const isNarrow = useIsNarrow();
+  const text = message.length > MAX_MESSAGE_LENGTH ? getFirstClause(message) : message;
   useAnnouncement(message);
 
   return (
     <View style={[StyleSheet.absoluteFill, styles.cover, { backgroundColor: colors.background }]}>
-      <Card color="lamp" onPress={onPress} style={styles.card}>
+      <Card color="lamp" aria-label={onPress && text} onPress={onPress} style={styles.card}>
         {!isNarrow && <Icon name={icon} color="onLamp" />}
         <Text
           role="alert"
@@ -30,7 +31,7 @@ const HeaderAlert = ({ icon, message, onPress }) => {
           maxFontSizeMultiplier={MAX_TWO_LINE_HEADER_FONT_SCALE}
           style={styles.text}
         >
-          {message.length > MAX_MESSAGE_LENGTH ? getFirstClause(message) : message}
+          {text}
         </Text>
       </Card>
     </View>

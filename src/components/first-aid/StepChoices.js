@@ -1,6 +1,7 @@
 import { StyleSheet } from 'react-native';
 import { SPACING } from '../../config/theme';
 import { useIsLargeText } from '../../hooks/useIsLargeText';
+import { useIsNarrow } from '../../hooks/useIsNarrow';
 import { useTranslation } from '../../hooks/useTranslation';
 import Button from '../Button';
 import ButtonRow from '../ButtonRow';
@@ -9,6 +10,7 @@ import ButtonRow from '../ButtonRow';
 const StepChoices = ({ choices, onSelect }) => {
   const { localize } = useTranslation();
   const isLargeText = useIsLargeText();
+  const isNarrow = useIsNarrow();
   if (choices.length === 0) return null;
 
   const isFullWidth = (index) => isLargeText || (index === 0 && choices.length % 2 === 1);
@@ -20,7 +22,7 @@ const StepChoices = ({ choices, onSelect }) => {
           key={choice.label.en}
           label={localize(choice.label)}
           variant={choice.variant}
-          icon={choice.icon}
+          icon={isNarrow ? null : choice.icon}
           onPress={() => onSelect(choice)}
           style={[styles.button, isFullWidth(index) ? styles.fullWidth : styles.halfWidth]}
         />

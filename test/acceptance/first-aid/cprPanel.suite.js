@@ -56,7 +56,7 @@ test('the analysis has its own colour and words', async () => {
 });
 
 test('a tap on the paused panel resumes the metronome', async () => {
-  await pressButtons('Pausar el ritmo', 'Seguir con el ritmo');
+  await pressButtons('Pausar el ritmo', 'Ritmo en pausa');
 
   expect(services.audio.isPlaying('metronome')).toBe(true);
 });
