@@ -3,6 +3,7 @@ export default {
   correctAge: { es: '¿{age}?', en: '{age}?' },
   showMoreAnswers: { es: 'Más respuestas', en: 'More answers' },
   scrollToStep: { es: 'Volver arriba', en: 'Back to top' },
+  noticeTitle: { es: 'Aviso', en: 'Notice' },
   breathsHeadline: { es: 'SOPLA', en: 'BLOW' },
   analysisHeadline: { es: 'NO TOQUES', en: 'DON’T TOUCH' },
   pausedHeadline: { es: 'PAUSA', en: 'PAUSED' },

@@ -2,6 +2,7 @@ import { StyleSheet, View } from 'react-native';
 import { useReducedMotion } from 'react-native-reanimated';
 import { ILLUSTRATION_ASPECT_RATIO } from '../../config/theme';
 import { COMPRESSION_SCENES } from '../../content/compressionScenes';
+import { isAgeDependent } from '../../helpers/first-aid/guideCursor';
 import { useIsBreathPhase } from '../../hooks/first-aid/useIsBreathPhase';
 import Illustration from '../Illustration';
 import AgeCorrection from './AgeCorrection';
@@ -11,10 +12,11 @@ import CompressionScene from './CompressionScene';
 const CprIllustration = ({ player, cprSession, width, height }) => {
   const isBreathPhase = useIsBreathPhase(cprSession);
   const isMotionReduced = useReducedMotion();
-  const { step, isAgeKnown } = player;
+  const { guide, step, isAgeKnown } = player;
   const scene = COMPRESSION_SCENES[step.illustrationId];
   if (!scene) return <Illustration illustrationId={step.illustrationId} height={height} />;
 
+  const isAgeAssumed = !isAgeKnown && isAgeDependent(guide);
   const spareWidth = width - height * ILLUSTRATION_ASPECT_RATIO;
 
   return (
@@ -27,11 +29,11 @@ const CprIllustration = ({ player, cprSession, width, height }) => {
           isAnimated={!isMotionReduced}
           width={width}
           height={height}
-          offsetX={isAgeKnown ? 0 : spareWidth / 2}
+          offsetX={isAgeAssumed ? spareWidth / 2 : 0}
         />
       </View>
       {isBreathPhase && <Illustration illustrationId={scene.breathsIllustrationId} height={height} />}
-      {!isAgeKnown && <AgeCorrection player={player} />}
+      {isAgeAssumed && <AgeCorrection player={player} />}
     </View>
   );
 };

@@ -1,6 +1,5 @@
 import { useIsFocused } from '@react-navigation/native';
 import { useAppStore } from '../../context/StoresContext';
-import { getFirstClause } from '../../helpers/text/firstClause';
 import { useConfirmation } from '../../hooks/useConfirmation';
 import { useTranslation } from '../../hooks/useTranslation';
 import HeaderAlert from './HeaderAlert';
@@ -16,7 +15,12 @@ const PlayerAlerts = ({ cprSession, isVoicePaused, isSoundExpected }) => {
   const pauseMessage = translate('firstAid.pausedByCall');
 
   const showFullMessage = async ({ message, action }) => {
-    const texts = { title: getFirstClause(message), message, confirmLabel: action?.label, cancelLabel: translate('common.dismiss') };
+    const texts = {
+      title: translate('guidePlayer.noticeTitle'),
+      message,
+      confirmLabel: action?.label,
+      cancelLabel: translate('common.dismiss'),
+    };
     if (await requestConfirmation(texts)) action.onPress();
   };
 

@@ -73,6 +73,12 @@ test('a medication step opens the official leaflet', async () => {
   expect(services.linking.openedUrls).toEqual([expect.stringMatching(/^https:\/\/cima\.aemps\.es\//)]);
 });
 
+test('compressions on a newborn offer no other age', async () => {
+  await selectStep('childbirth', 'compressions');
+
+  expect(screen.queryByRole('button', { name: '¿Niño?' })).toBeNull();
+});
+
 test('the screen stays awake in a guide', async () => {
   await openGuide('stroke');
 
