@@ -21,8 +21,8 @@ const StepView = ({ player, cprSession, viewportHeight, isReadingAloud, children
   const swipeGesture = useStepSwipe(player);
   const transitionStyle = useStepTransitionStyle(player);
   const headingRef = useStepAnnouncement(player, isReadingAloud);
-  // The words say to push, so they recede while the panel says to blow.
-  const wordsStyle = useIsBreathPhase(cprSession) && step.type === 'continuous' && styles.inactive;
+  // The words say to push, so they recede while the panel says to blow. With a defibrillator they are a warning, and stay.
+  const wordsStyle = useIsBreathPhase(cprSession) && step.type === 'continuous' && !step.hasDefibrillator && styles.inactive;
 
   return (
     <GestureDetector gesture={swipeGesture}>
