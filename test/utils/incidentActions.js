@@ -9,7 +9,8 @@ export const HOUR_MS = 60 * MINUTE_MS;
 const getRootNavigation = () => screen.UNSAFE_getByType(HomeScreen).props.navigation.getParent();
 
 /** Opens the player on a step, as a search result does. */
-export const openStep = (guideId, stepId) => emitDeviceEvent(() => getRootNavigation().push('Guide', { guideId, stepId }));
+export const openStep = (guideId, stepId) =>
+  emitDeviceEvent(() => getRootNavigation().push('Guide', { guideId, stepId, ageGroup: 'adult' }));
 
 export const returnHome = () => emitDeviceEvent(() => getRootNavigation().popToTop());
 

@@ -1,4 +1,4 @@
-import { openGuide, tapButton, tapControl } from '../pageActions';
+import { openGuideLink, tapButton, tapControl } from '../pageActions';
 
 const query = { data: 'incident' };
 
@@ -11,7 +11,7 @@ const scrollToButton = (page, name) =>
 const openHandover = (page) => tapButton(page, 'Para la ambulancia');
 
 const startSpokenTimer = async (page) => {
-  await openGuide(page, 'Muy grave', /^Convulsi/);
+  await openGuideLink(page, { guideId: 'seizure', ageGroup: 'adult' });
   await tapButton(page, 'Leer en voz alta');
   await tapButton(page, 'Parar la voz');
 };
@@ -61,8 +61,8 @@ export const scenarios = [
   {
     name: 'incident-stroke-onset',
     run: async (page) => {
-      await openGuide(page, 'Muy grave', 'Ictus');
-      for (const name of ['Todos los pasos', '¿Cuándo empezó?', 'Hace un rato']) await tapButton(page, name);
+      await openGuideLink(page, { guideId: 'stroke', stepId: 'record-time' });
+      await tapButton(page, 'Hace un rato');
       await scrollToButton(page, /^Indicar la hora/);
     },
   },

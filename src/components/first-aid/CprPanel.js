@@ -4,7 +4,7 @@ import { COMPRESSIONS_PER_MINUTE } from '../../config/metronome';
 import { SPACING } from '../../config/theme';
 import { formatStopwatchTime } from '../../helpers/dates/timeFormat';
 import { getPanelLayout } from '../../helpers/first-aid/layout/panelLayout';
-import { useCurrentTime } from '../../hooks/useCurrentTime';
+import { useIncidentTime } from '../../hooks/incident/useIncidentTime';
 import { useTranslation } from '../../hooks/useTranslation';
 import Card from '../Card';
 import Text from '../Text';
@@ -47,7 +47,7 @@ const CprPanel = ({ cprSession, width, height }) => {
   const { translate } = useTranslation();
   const { startedAt, tickStore, hasBreaths, isPaused, togglePause } = cprSession;
   const { count, isBreathPhase } = useStore(tickStore);
-  const time = formatStopwatchTime(useCurrentTime(1000) - startedAt);
+  const time = formatStopwatchTime(useIncidentTime() - startedAt);
   const { background, foreground, icon, headlineKey, captionKey } = APPEARANCES[getPanelState(cprSession, isBreathPhase)];
   const headline = headlineKey ? translate(headlineKey) : time;
   const caption = translate(captionKey, { time, rate: COMPRESSIONS_PER_MINUTE });

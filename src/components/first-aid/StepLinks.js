@@ -1,11 +1,16 @@
 import { getGuide } from '../../helpers/guides/guideLookup';
 import GuideRow from '../guides/GuideRow';
 import LinkButton from '../guides/LinkButton';
+import IncidentButtons from '../incident/IncidentButtons';
+import SectionBoundary from '../SectionBoundary';
 import LeafletLink from './LeafletLink';
 
-/** Where the user can go from a step for more: tools, articles, the leaflet and related guides. */
+/** Where the user can go from a step for more: the handover, tools, articles, the leaflet and related guides. */
 const StepLinks = ({ player: { step, followLink } }) => (
   <>
+    <SectionBoundary source="incident.IncidentButtons">
+      <IncidentButtons />
+    </SectionBoundary>
     {step.links?.map((link) => (
       <LinkButton key={link.label.en} link={link} />
     ))}

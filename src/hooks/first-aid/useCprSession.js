@@ -1,5 +1,5 @@
 import { useState } from 'react';
-import { useServices } from '../../context/ServicesContext';
+import { useAppStore } from '../../context/StoresContext';
 import { requiresBreaths } from '../../helpers/first-aid/guideCursor';
 import { useCprReminder } from './useCprReminder';
 import { useMetronome } from './useMetronome';
@@ -9,7 +9,7 @@ import { useMetronome } from './useMetronome';
  * `phase` is the step's `cprPhase`, and `tickStore` is the store of `useMetronome`.
  */
 export const useCprSession = ({ cursor, step }) => {
-  const { clock } = useServices();
+  const getTime = useAppStore('incident', (state) => state.getTime);
   const [startedAt, setStartedAt] = useState(null);
   const [hasBreathsOverride, setHasBreaths] = useState(null);
   const [isPaused, setIsPaused] = useState(false);
@@ -21,6 +21,6 @@ export const useCprSession = ({ cursor, step }) => {
 
   if (isPaused && phase !== 'compressions') setIsPaused(false);
   if (!phase) return null;
-  if (startedAt === null) setStartedAt(clock.getCurrentTime());
+  if (startedAt === null) setStartedAt(getTime());
   return { phase, startedAt, tickStore, hasBreaths, setHasBreaths, isPaused, togglePause: () => setIsPaused(!isPaused) };
 };

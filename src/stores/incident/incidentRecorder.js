@@ -78,9 +78,9 @@ export const createIncidentRecorder = (incidentStore, countryStore) => {
       else if (guide.category === 'first-aid') recordEvents();
     },
 
-    /** A choice that states nothing counts only as use of the guide, and only in an open incident. */
-    recordChoice: ({ records, stopsTimerId }) => {
-      if (!records && !readCurrentIncident()) return;
+    /** A choice that states nothing counts only as use of the guide, and only in an open incident. Choosing an age is browsing. */
+    recordChoice: ({ kind, records, stopsTimerId }) => {
+      if (!records && (kind === 'age' || !readCurrentIncident())) return;
       recordEvents((incident, time) => [
         ...(stopsTimerId ? createStopEvents(incident, stopsTimerId) : []),
         ...(records ? createTapEvents(incident, records, time) : []),
@@ -93,10 +93,9 @@ export const createIncidentRecorder = (incidentStore, countryStore) => {
       recordEvents(() => [{ type: 'entry', kind: 'call', certainty: 'unconfirmed', phoneNumber }]);
     },
 
-    /** Returns the function that ends it. */
+    /** It is recorded, with its real start, by the next spoken step or tap, or after MIN_CPR_DURATION_MS. Returns the function that ends it. */
     startCpr: () => {
       cpr = { startedAt: incidentActions.getTime(), isRecorded: false };
-      if (getTopVisit()?.isInUse) recordEvents();
       const timeout = setTimeout(() => recordEvents(), MIN_CPR_DURATION_MS);
       return () => {
         clearTimeout(timeout);

@@ -1,4 +1,5 @@
 import { screen } from '@testing-library/react-native';
+import { startCompressions } from '../../utils/guideActions';
 import {
   changeClock,
   HOUR_MS,
@@ -50,6 +51,16 @@ describe.each([
     expect(await readHandover()).toEqual([`${expectedTime}. Adrenalina inyectada. Hace 2 min`]);
     expect(screen.getByRole('alert')).toHaveTextContent(/La hora del móvil ha cambiado/);
   });
+});
+
+test('the elapsed time of CPR does not jump when the clock is set', async () => {
+  await renderApp(services);
+  await startCompressions();
+  await advanceTime(3000);
+  changeClock(services, HOUR_MS);
+  await advanceTime(2000);
+
+  expect(screen.getByRole('timer')).toHaveTextContent('0:05');
 });
 
 test('a timer counts the time that the phone was switched off', async () => {

@@ -121,6 +121,14 @@ describe('browsing', () => {
     });
   });
 
+  test('to the compressions while another incident is open adds nothing to it', async () => {
+    await recordTourniquet();
+    await openStep('cpr', 'compressions');
+    await advanceTime(5000);
+
+    expect(readStoredIncidents()).not.toContain('cpr');
+  });
+
   test('a hazard guide read aloud stores nothing', async () => {
     await openStep('earthquake');
     await pressButton('Leer en voz alta');

@@ -94,7 +94,10 @@ describe('a timer started by a tap', () => {
     expect(services.keepAwake.activeTags.size).toBe(1);
   });
 
-  test.each([['Home', returnHome]])('shows the volume hint on %s while its alert is pending', async (_screenName, navigate) => {
+  test.each([
+    ['the guide', () => {}],
+    ['Home', returnHome],
+  ])('shows the volume hint on %s while its alert is pending', async (_screenName, navigate) => {
     await services.mediaVolume.setVolume(0);
     await navigate();
     await advanceTime(1000);
