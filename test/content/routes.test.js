@@ -173,3 +173,17 @@ test('the voice names every urgent exit or goes there by itself', () => {
 
   expect(findViolations(allStates, coversExits)).toEqual([]);
 });
+
+describe('timers', () => {
+  const timerStates = allStates.filter((state) => getPlayerStep(state).timerId);
+
+  test('a step that says to note the time starts its timer', () => {
+    const states = timerStates.filter((state) => /la hora|cuánto dura/.test(getSpokenText(state, 'es')));
+
+    expect(findViolations(states, (state) => getPlayerStep(state).startsTimer)).toEqual([]);
+  });
+
+  test('no step assumes the onset of a stroke', () => {
+    expect(findViolations(timerStates, (state) => getPlayerStep(state).timerId !== 'stroke-onset')).toEqual([]);
+  });
+});

@@ -32,8 +32,11 @@ test('no text gives a drug amount', () => {
   expect(findMatches(allTexts, DRUG_AMOUNT)).toEqual([]);
 });
 
-test('no step or article abbreviates a unit, which speech would mispronounce', () => {
-  expect(findMatches(collectTexts([GUIDES.map((guide) => guide.steps), ARTICLES]), ABBREVIATED_UNIT)).toEqual([]);
+test('no spoken text abbreviates a unit, which speech would mispronounce', () => {
+  const steps = GUIDES.flatMap((guide) => guide.steps.flatMap(({ ageVariants = {}, ...step }) => [step, ...Object.values(ageVariants)]));
+  const spokenFields = steps.map(({ shortText, ...fields }) => fields);
+
+  expect(findMatches(collectTexts([spokenFields, ARTICLES]), ABBREVIATED_UNIT)).toEqual([]);
 });
 
 test('no guide has a literal 112 in place of the current number', () => {
