@@ -72,7 +72,7 @@ test('the star follows the player to another guide', async () => {
   await pressButton('No responde: RCP');
   await pressButton('Añadir a favoritos');
 
-  await pressControl('radio', 'Bebé');
+  await pressButton('Bebé');
 
   expect(screen.getByRole('button', { name: 'Añadir a favoritos' })).toBeOnTheScreen();
 });
