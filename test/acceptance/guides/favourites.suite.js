@@ -1,7 +1,7 @@
 import { screen } from '@testing-library/react-native';
 import { TOOLS } from '../../../src/content/tools';
 import { queryHeading } from '../../utils/guideActions';
-import { createTestServices, pressButton, pressControl, renderApp, restartApp } from '../../utils/renderApp';
+import { createTestServices, pressButton, renderApp, restartApp } from '../../utils/renderApp';
 
 const EXPECTED_SUGGESTIONS = ['Sugerencia: Atragantamiento', 'Sugerencia: Hemorragia grave', 'Sugerencia: Inundación o DANA'];
 
