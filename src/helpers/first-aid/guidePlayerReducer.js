@@ -69,6 +69,12 @@ const changeAgeGroup = (state, ageGroup) => {
   return { ...state, cursor, history: history.slice(0, lastOtherStepIndex + 1), ageStatus: 'known', pendingLink: null };
 };
 
+/** During CPR the status stays 'shown', because an inserted age question would stop the metronome. */
+const forgetAge = (state) => {
+  const { cprPhase, offersAge } = getPlayerStep(state);
+  return { ...state, ageStatus: cprPhase || offersAge ? 'shown' : 'unknown' };
+};
+
 const applyChoice = (state, choice) => (choice.kind === 'age' ? changeAgeGroup(state, choice.ageGroup) : followLink(state, choice));
 
 /** A tap that starts CPR turns the voice on, and repeats an age offer that went unanswered on an earlier step. */
@@ -100,6 +106,8 @@ export const reducePlayerState = (state, action) => {
       return expireTimeout(state);
     case 'changeAgeGroup':
       return changeAgeGroup(state, action.ageGroup);
+    case 'forgetAge':
+      return forgetAge(state);
     case 'setIsVoiceOn':
       return { ...state, isVoiceOn: action.isVoiceOn };
     case 'toggleOverview':

@@ -137,6 +137,15 @@ test.each([
   expect(reducePlayerState(state, { type })).toMatchObject({ history: [state.cursor], isOverviewOpen: true });
 });
 
+test.each([
+  ['heart-attack', 'monitor', 'No responde y no respira normal', 'ask-age'],
+  ['cpr', 'compressions', 'Ha llegado el desfibrilador', 'aed-switch-on'],
+])('after forgetAge in %s/%s, "%s" leads to step %s', (guideId, stepId, label, expectedStepId) => {
+  const state = reducePlayerState(createPlayerState({ guideId, stepId, ageGroup: 'adult' }), { type: 'forgetAge' });
+
+  expect(getPlayerStep(selectChoice(state, label)).id).toBe(expectedStepId);
+});
+
 test('a choice during CPR leaves the voice off', () => {
   const state = createPlayerState({ guideId: 'cpr', stepId: 'compressions', ageGroup: 'adult' });
 
