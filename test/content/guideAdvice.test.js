@@ -63,6 +63,13 @@ describe('treatment without a plan or a signal', () => {
   });
 });
 
+test.each(['anaphylaxis/inject', 'anaphylaxis/second-injector', 'severe-bleeding/record-time'])(
+  '%s asks to confirm its timer',
+  (stepPath) => {
+    expect(getStepText(stepPath)).toEqual(matchText(/conf[ií]rma.*en el móvil/i, /confirm.*on the phone/i));
+  }
+);
+
 describe('hazards', () => {
   test.each(['electric-shock/move-away', 'storm/fallen-cable'])('%s keeps the occupant of a car inside', (stepPath) => {
     expect(getStepText(stepPath)).toEqual(matchText('en un coche, quédate dentro', 'in a car, stay inside'));

@@ -22,11 +22,6 @@ const LAY_DOWN_FIELDS = {
   },
 };
 
-const INJECTION_GIVEN_FIELDS = {
-  label: { es: 'Inyección puesta', en: 'Injection given' },
-  spokenPrompt: { es: 'Al acabar, toca {label}', en: 'When done, tap {label}' },
-};
-
 const WATCH_FIELDS = {
   type: 'continuous',
   title: { es: 'Vigila su respiración hasta que llegue la ayuda', en: 'Watch their breathing until help arrives' },
@@ -186,8 +181,8 @@ export default {
       type: 'action',
       title: { es: 'Aprieta la punta contra el lado exterior del muslo', en: 'Press the tip into the outer thigh' },
       text: {
-        es: 'Sujeta su pierna. Empuja fuerte hasta el clic; si es Anapen, pulsa el botón rojo de arriba. Mantenlo 10 segundos. Funciona a través de la ropa.',
-        en: 'Hold the leg still. Push hard until it clicks; on Anapen, press the red button on top. Hold for 10 seconds. It works through clothes.',
+        es: 'Sujeta su pierna. Empuja fuerte hasta el clic; si es Anapen, pulsa el botón rojo de arriba. Mantenlo 10 segundos. Funciona a través de la ropa. Una vez puesto, confirma la hora en el móvil.',
+        en: 'Hold the leg still. Push hard until it clicks; on Anapen, press the red button on top. Hold for 10 seconds. It works through clothes. Once given, confirm the time on the phone.',
       },
       illustrationId: 'anaphylaxis-inject',
       durationSeconds: 8,
@@ -195,7 +190,6 @@ export default {
       timerId: 'auto-injector',
       startsTimer: true,
       leafletUrl: 'https://cima.aemps.es/cima/publico/home.html',
-      choices: [{ ...INJECTION_GIVEN_FIELDS, stepId: 'call', records: { kind: 'auto-injector' } }],
       ageVariants: { infant: { illustrationId: 'anaphylaxis-inject-infant' } },
     },
     {
@@ -235,8 +229,8 @@ export default {
       type: 'action',
       title: { es: 'Usa el segundo autoinyector', en: 'Use the second auto-injector' },
       text: {
-        es: 'Destápalo y ponlo en el lado exterior del otro muslo, 10 segundos, igual que antes. Avisa al {emergencyNumber} de que no mejora, también si no hay otro.',
-        en: 'Uncap it and hold it in the other outer thigh for 10 seconds, as before. Tell {emergencyNumber} they are no better, even if there is no second one.',
+        es: 'Destápalo y ponlo en el lado exterior del otro muslo, 10 segundos, igual que antes. Avisa al {emergencyNumber} de que no mejora, también si no hay otro. Una vez puesto, confirma la hora en el móvil.',
+        en: 'Uncap it and hold it in the other outer thigh for 10 seconds, as before. Tell {emergencyNumber} they are no better, even if there is no second one. Once given, confirm the time on the phone.',
       },
       illustrationId: 'anaphylaxis-second-injector',
       timerId: 'second-auto-injector',
@@ -245,7 +239,6 @@ export default {
       nextStepId: 'watch',
       phoneLineIds: ['emergency'],
       leafletUrl: 'https://cima.aemps.es/cima/publico/home.html',
-      choices: [{ ...INJECTION_GIVEN_FIELDS, stepId: 'watch', records: { kind: 'second-auto-injector' } }],
     },
     {
       ...WATCH_FIELDS,

@@ -153,7 +153,7 @@ export default {
       cprPhase: 'compressions',
       durationSeconds: 2,
       nextStepId: 'aed-switch-on',
-      shortText: { es: 'Rápido, con una toalla o ropa seca.', en: 'Quickly, with a towel or dry clothes.' },
+      shortText: { es: 'Rápido, con toalla o ropa seca.', en: 'Quickly, with a towel or clothes.' },
     },
     ...DEFIBRILLATOR_STEPS,
     { ...ROLL_ONTO_SIDE_STEP, nextStepId: 'keep-warm' },

@@ -224,8 +224,8 @@ export default {
       type: 'action',
       title: { es: 'Anota la hora del torniquete', en: 'Note the time of the tourniquet' },
       text: {
-        es: 'Escríbela también en la cinta o en su piel. No lo aflojes: solo lo quita el personal sanitario. ¿Nadie ha llamado? Llama al {emergencyNumber}.',
-        en: 'Write it on the strap or their skin too. Do not loosen it: only medical staff take it off. No one has called? Call {emergencyNumber}.',
+        es: 'Confírmala en el móvil y escríbela en la cinta o en su piel. No lo aflojes: solo lo quita el personal sanitario. ¿Nadie ha llamado? Llama al {emergencyNumber}.',
+        en: 'Confirm it on the phone, and write it on the strap or their skin. Do not loosen it: only medical staff take it off. No one has called? Call {emergencyNumber}.',
       },
       illustrationId: 'severe-bleeding-record-time',
       timerId: 'tourniquet',
@@ -233,14 +233,6 @@ export default {
       durationSeconds: 5,
       nextStepId: 'second-tourniquet',
       phoneLineIds: ['emergency'],
-      choices: [
-        {
-          label: { es: 'Torniquete puesto', en: 'Tourniquet on' },
-          spokenPrompt: { es: 'Para guardar la hora, toca {label}', en: 'To save the time, tap {label}' },
-          stepId: 'second-tourniquet',
-          records: { kind: 'tourniquet' },
-        },
-      ],
     },
     {
       id: 'second-tourniquet',
