@@ -22,7 +22,7 @@ const StepView = ({ player, cprSession, viewportHeight, isReadingAloud, children
   const transitionStyle = useStepTransitionStyle(player);
   const headingRef = useStepAnnouncement(player, isReadingAloud);
   // The words say to push, so they recede while the panel says to blow. With a defibrillator they are a warning, and stay.
-  const wordsStyle = useIsBreathPhase(cprSession) && step.type === 'continuous' && !step.hasDefibrillator && styles.inactive;
+  const wordsStyle = useIsBreathPhase(cprSession) && layout.panelSize === 'large' && !step.hasDefibrillator && styles.inactive;
 
   return (
     <GestureDetector gesture={swipeGesture}>
@@ -38,7 +38,7 @@ const StepView = ({ player, cprSession, viewportHeight, isReadingAloud, children
         >
           {localize(step.title)}
         </Text>
-        {layout.panelHeight > 0 ? (
+        {layout.panelSize ? (
           <>
             <CprPanel cprSession={cprSession} width={layout.width} height={layout.panelHeight} />
             <CprIllustration player={player} cprSession={cprSession} width={layout.width} height={layout.illustrationHeight} />

@@ -4,7 +4,7 @@ import { getMaxTitleFontScale, getMediaHeights, getPanelSize } from '../../helpe
 import { useMeasuredHeight } from '../useMeasuredHeight';
 import { useTranslation } from '../useTranslation';
 
-/** Sizes the title, the CPR panel and the illustration of `step` to `viewportHeight`. `panelHeight` is 0 for a step with no panel. */
+/** Sizes the title, the CPR panel and the illustration of `step` to `viewportHeight`. */
 export const useStepLayout = (step, viewportHeight) => {
   const { localize } = useTranslation();
   const width = useWindowDimensions().width - 2 * SPACING.lg;
@@ -16,6 +16,7 @@ export const useStepLayout = (step, viewportHeight) => {
 
   return {
     ...getMediaHeights({ freeHeight, width, panelSize }),
+    panelSize,
     width,
     // The panel carries the instruction in far larger type, so the title leaves it the room.
     maxTitleFontScale: panelSize ? 1 : getMaxTitleFontScale(localize(step.title), { width, height: viewportHeight }),

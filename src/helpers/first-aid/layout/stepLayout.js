@@ -1,4 +1,5 @@
 import { ILLUSTRATION_ASPECT_RATIO, SPACING, TYPOGRAPHY } from '../../../config/theme';
+import { COMPRESSION_SCENES } from '../../../content/compressionScenes';
 
 /** Below this window height divided by font scale, the toolbar would push the step's text out of view. */
 const MIN_HEIGHT_FOR_LEADING_TOOLBAR = 700;
@@ -18,9 +19,9 @@ const TITLE_CHARACTER_WIDTH_RATIO = 0.62;
 const clamp = (value, min, max) => Math.max(min, Math.min(max, value));
 
 /** The size of the CPR panel: 'large' if it is the step's main content, 'small' if the step has another task, or null with no panel. */
-export const getPanelSize = ({ cprPhase, type }) => {
-  if (cprPhase !== 'compressions' && cprPhase !== 'analysis') return null;
-  return type === 'action' ? 'small' : 'large';
+export const getPanelSize = ({ cprPhase, illustrationId }) => {
+  if (cprPhase === 'compressions') return illustrationId in COMPRESSION_SCENES ? 'large' : 'small';
+  return cprPhase === 'analysis' ? 'large' : null;
 };
 
 /** True if the age control and the progress precede the step. Otherwise they follow it. */

@@ -1,4 +1,13 @@
-import { getMaxTitleFontScale, getMediaHeights } from './stepLayout';
+import { getMaxTitleFontScale, getMediaHeights, getPanelSize } from './stepLayout';
+
+test.each([
+  ['compressions', 'chest-compressions', 'large'],
+  ['compressions', 'aed-pads-adult', 'small'],
+  ['analysis', 'aed-stand-clear', 'large'],
+  ['breaths', 'rescue-breaths', null],
+])('cprPhase %s with illustration %s has panel size %s', (cprPhase, illustrationId, expectedSize) => {
+  expect(getPanelSize({ cprPhase, illustrationId })).toBe(expectedSize);
+});
 
 test.each([
   [400, 240],
