@@ -115,6 +115,7 @@ export default {
           label: { es: 'No: brazo, mano, pierna o pie', en: 'No: arm, hand, leg or foot' },
           guideId: 'severe-bleeding',
           stepId: 'place-tourniquet',
+          isUrgent: true,
         },
         { label: { es: 'No: un dedo u otra parte', en: 'No: a finger or another part' }, stepId: 'keep-pressing' },
       ],

@@ -1,4 +1,5 @@
 import { CALL_THEN_CPR_CHOICE } from './shared-steps/deteriorationChoices';
+import { UNRESPONSIVE_CHOICE } from './shared-steps/referralChoices';
 
 export default {
   id: 'burns',
@@ -118,7 +119,7 @@ export default {
       durationSeconds: 10,
       nextStepId: 'remove-items',
       choices: [
-        { label: { es: 'La ropa está ardiendo', en: 'Clothes are on fire' }, stepId: 'stop-drop-roll' },
+        { label: { es: 'La ropa está ardiendo', en: 'Clothes are on fire' }, stepId: 'stop-drop-roll', isUrgent: true },
         { label: { es: 'Es un producto químico', en: 'It is a chemical' }, stepId: 'brush-off-chemical' },
       ],
     },
@@ -174,7 +175,7 @@ export default {
       illustrationId: 'burns-keep-warm',
       timerId: 'burn-cooling',
       nextStepId: 'cover',
-      choices: [{ label: { es: 'No responde', en: 'They do not respond' }, guideId: 'unresponsive' }],
+      choices: [UNRESPONSIVE_CHOICE],
     },
     {
       id: 'stop-drop-roll',
@@ -226,7 +227,7 @@ export default {
       timerId: 'burn-cooling',
       startsTimer: true,
       nextStepId: 'cover',
-      choices: [{ label: { es: 'No responde', en: 'They do not respond' }, guideId: 'unresponsive' }],
+      choices: [UNRESPONSIVE_CHOICE],
     },
     {
       id: 'cover',

@@ -77,7 +77,9 @@ export default {
       phoneLineIds: ['emergency'],
       durationSeconds: 15,
       nextStepId: 'remove-clothing',
-      choices: [{ label: { es: 'Hay confusión o se desmaya', en: 'They are confused or collapse' }, guideId: 'heatstroke' }],
+      choices: [
+        { label: { es: 'Hay confusión o se desmaya', en: 'They are confused or collapse' }, guideId: 'heatstroke', isUrgent: true },
+      ],
     },
     {
       id: 'remove-clothing',
@@ -130,7 +132,7 @@ export default {
       illustrationId: 'heat-exhaustion-rest',
       timerId: 'heat-exhaustion-rest',
       choices: [
-        { label: { es: 'Hay confusión o se desmaya', en: 'They are confused or collapse' }, guideId: 'heatstroke' },
+        { label: { es: 'Hay confusión o se desmaya', en: 'They are confused or collapse' }, guideId: 'heatstroke', isUrgent: true },
         { label: { es: 'Sigue igual o peor', en: 'The same or worse' }, stepId: 'call' },
         { label: { es: 'Sí, está mejor', en: 'Yes, they are better' }, stepId: 'rest' },
       ],
@@ -151,6 +153,7 @@ export default {
           label: { es: 'Hay confusión o se desmaya', en: 'They are confused or collapse' },
           guideId: 'heatstroke',
           stepId: 'choose-method',
+          isUrgent: true,
         },
       ],
     },

@@ -166,7 +166,7 @@ export default {
       timerId: 'seizure',
       choices: [
         { label: { es: 'Sí, han parado', en: 'Yes, it has stopped' }, stepId: 'check-breathing', stopsTimerId: 'seizure' },
-        { label: { es: 'No, y ya van 5 minutos', en: 'No, and it has been 5 minutes' }, stepId: 'prolonged' },
+        { label: { es: 'No, y ya van 5 minutos', en: 'No, and it has been 5 minutes' }, stepId: 'prolonged', isUrgent: true },
         { label: { es: 'Tiene medicina de rescate', en: 'They have rescue medicine' }, stepId: 'rescue-medicine' },
         { label: { es: 'Es un niño con fiebre', en: 'It is a child with a fever' }, stepId: 'febrile' },
       ],
@@ -212,7 +212,10 @@ export default {
       illustrationId: 'seizure-loosen-clothing',
       phoneLineIds: ['emergency'],
       timerId: 'seizure',
-      choices: [SEIZURE_STOPPED_CHOICE, { label: { es: 'Ya van 5 minutos', en: 'It has been 5 minutes' }, stepId: 'prolonged' }],
+      choices: [
+        SEIZURE_STOPPED_CHOICE,
+        { label: { es: 'Ya van 5 minutos', en: 'It has been 5 minutes' }, stepId: 'prolonged', isUrgent: true },
+      ],
     },
     {
       ...BREATHING_QUESTION_STEP,

@@ -100,7 +100,11 @@ export default {
       choices: [
         { label: { es: 'Para mí', en: 'For me' }, stepId: 'call-helpline' },
         { label: { es: 'Para otra persona', en: 'For someone else' }, stepId: 'ask-directly' },
-        { label: { es: 'Hay un intento o peligro inmediato', en: 'There is an attempt or immediate danger' }, stepId: 'call-emergency' },
+        {
+          label: { es: 'Hay un intento o peligro inmediato', en: 'There is an attempt or immediate danger' },
+          stepId: 'call-emergency',
+          isUrgent: true,
+        },
       ],
     },
     {
@@ -172,7 +176,7 @@ export default {
       },
       illustrationId: 'suicidal-crisis-listen',
       nextStepId: 'remove-dangers',
-      choices: [{ label: { es: 'El peligro es inmediato', en: 'The danger is immediate' }, stepId: 'call-emergency' }],
+      choices: [{ label: { es: 'El peligro es inmediato', en: 'The danger is immediate' }, stepId: 'call-emergency', isUrgent: true }],
     },
     {
       id: 'remove-dangers',
@@ -207,7 +211,7 @@ export default {
         en: 'Go with them to a hospital or their health centre. Keep in touch over the next few days, and get support for yourself too.',
       },
       illustrationId: 'suicidal-crisis-stay',
-      choices: [{ label: { es: 'El peligro es inmediato', en: 'The danger is immediate' }, stepId: 'call-emergency' }],
+      choices: [{ label: { es: 'El peligro es inmediato', en: 'The danger is immediate' }, stepId: 'call-emergency', isUrgent: true }],
     },
     {
       id: 'call-emergency',

@@ -233,7 +233,7 @@ export default {
         en: 'Wave a cloth or a light and shout. If you can reach a roof terrace without crossing the current, go up. Never into a closed attic.',
       },
       illustrationId: 'flood-signal',
-      choices: [{ label: { es: 'El agua me va a cubrir', en: 'The water is about to cover me' }, stepId: 'roof' }],
+      choices: [{ label: { es: 'El agua me va a cubrir', en: 'The water is about to cover me' }, stepId: 'roof', isUrgent: true }],
       relatedGuideIds: ['distress-signals', 'hypothermia'],
       links: [SOS_LIGHT_LINK, WHISTLE_LINK],
     },
@@ -248,7 +248,7 @@ export default {
       illustrationId: 'flood-reach-roof',
       choices: [
         { label: { es: 'Ya estoy en alto', en: 'I am above the water' }, stepId: 'hold-on' },
-        { label: { es: 'Me arrastra el agua', en: 'The water is sweeping me away' }, stepId: 'swept-away' },
+        { label: { es: 'Me arrastra el agua', en: 'The water is sweeping me away' }, stepId: 'swept-away', isUrgent: true },
       ],
     },
     {
@@ -381,7 +381,7 @@ export default {
       illustrationId: 'flood-car-roof',
       phoneLineIds: ['emergency'],
       choices: [
-        { label: { es: 'Me arrastra el agua', en: 'The water is sweeping me away' }, stepId: 'swept-away' },
+        { label: { es: 'Me arrastra el agua', en: 'The water is sweeping me away' }, stepId: 'swept-away', isUrgent: true },
         { label: { es: 'Estoy en un sitio seguro', en: 'I am somewhere safe' }, stepId: 'stay-high' },
       ],
     },
@@ -421,7 +421,7 @@ export default {
       durationSeconds: 3,
       nextStepId: 'street-do-not-cross',
       choices: [
-        { label: { es: 'Me arrastra el agua', en: 'The water is sweeping me away' }, stepId: 'swept-away' },
+        { label: { es: 'Me arrastra el agua', en: 'The water is sweeping me away' }, stepId: 'swept-away', isUrgent: true },
         { label: { es: 'El agua arrastra a otra persona', en: 'Someone else is being swept away' }, guideId: 'drowning', stepId: 'call' },
       ],
     },
@@ -458,7 +458,7 @@ export default {
       choices: [
         { label: { es: 'Sí, estoy a salvo', en: 'Yes, I am safe' }, stepId: 'stay-high' },
         { label: { es: 'No, el agua me rodea', en: 'No, the water is all around me' }, stepId: 'hold-on' },
-        { label: { es: 'Me arrastra el agua', en: 'The water is sweeping me away' }, stepId: 'swept-away' },
+        { label: { es: 'Me arrastra el agua', en: 'The water is sweeping me away' }, stepId: 'swept-away', isUrgent: true },
         { label: { es: 'El agua arrastra a otra persona', en: 'Someone else is being swept away' }, guideId: 'drowning', stepId: 'call' },
       ],
     },
@@ -472,7 +472,7 @@ export default {
       },
       illustrationId: 'flood-hold-on',
       phoneLineIds: ['emergency'],
-      choices: [{ label: { es: 'Me arrastra el agua', en: 'The water is sweeping me away' }, stepId: 'swept-away' }],
+      choices: [{ label: { es: 'Me arrastra el agua', en: 'The water is sweeping me away' }, stepId: 'swept-away', isUrgent: true }],
       relatedGuideIds: ['distress-signals', 'hypothermia'],
     },
     {

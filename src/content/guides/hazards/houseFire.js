@@ -139,7 +139,7 @@ export default {
       illustrationId: 'house-fire-crawl',
       durationSeconds: 3,
       nextStepId: 'feel-door',
-      choices: [{ label: { es: 'El fuego me corta el paso', en: 'The fire is blocking my way' }, stepId: 'refuge' }],
+      choices: [{ label: { es: 'El fuego me corta el paso', en: 'The fire is blocking my way' }, stepId: 'refuge', isUrgent: true }],
     },
     {
       id: 'feel-door',
@@ -303,7 +303,7 @@ export default {
       },
       illustrationId: 'house-fire-pan-spreading',
       choices: [
-        { label: { es: 'Sí, sigue ardiendo', en: 'Yes, it is still burning' }, stepId: 'leave' },
+        { label: { es: 'Sí, sigue ardiendo', en: 'Yes, it is still burning' }, stepId: 'leave', isUrgent: true },
         { label: { es: 'No, se ha apagado', en: 'No, it is out' }, stepId: 'oil-cool' },
       ],
     },
@@ -316,7 +316,7 @@ export default {
         en: 'If you lift it, the oil can catch fire again. Open the window and keep watch without breathing the smoke.',
       },
       illustrationId: 'house-fire-leave-lid',
-      choices: [{ label: { es: 'Vuelve a arder', en: 'It is burning again' }, stepId: 'leave' }],
+      choices: [{ label: { es: 'Vuelve a arder', en: 'It is burning again' }, stepId: 'leave', isUrgent: true }],
       relatedGuideIds: ['burns', 'smoke-inhalation'],
     },
     {

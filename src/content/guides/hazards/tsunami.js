@@ -87,7 +87,7 @@ export default {
       choices: [
         { label: { es: 'Sí, llego', en: 'Yes, I can' }, stepId: 'stay-high' },
         { label: { es: 'No, está lejos', en: 'No, it is too far' }, stepId: 'building' },
-        { label: { es: 'El agua ya me alcanza', en: 'The water is reaching me' }, stepId: 'hold-float' },
+        { label: { es: 'El agua ya me alcanza', en: 'The water is reaching me' }, stepId: 'hold-float', isUrgent: true },
       ],
     },
     {
@@ -113,7 +113,7 @@ export default {
       illustrationId: 'tsunami-stay-high',
       phoneLineIds: ['emergency'],
       relatedGuideIds: ['drowning', 'hypothermia', 'official-warnings'],
-      choices: [{ label: { es: 'El agua me alcanza', en: 'The water is reaching me' }, stepId: 'hold-float' }],
+      choices: [{ label: { es: 'El agua me alcanza', en: 'The water is reaching me' }, stepId: 'hold-float', isUrgent: true }],
     },
     {
       id: 'hold-float',

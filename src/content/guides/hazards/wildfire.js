@@ -199,7 +199,7 @@ export default {
       illustrationId: 'wildfire-burnt-ground',
       durationSeconds: 10,
       nextStepId: 'report',
-      choices: [{ label: { es: 'El fuego me alcanza', en: 'The fire is about to reach me' }, stepId: 'lie-down' }],
+      choices: [{ label: { es: 'El fuego me alcanza', en: 'The fire is about to reach me' }, stepId: 'lie-down', isUrgent: true }],
     },
     {
       id: 'report',
@@ -211,7 +211,7 @@ export default {
       },
       illustrationId: 'wildfire-report',
       phoneLineIds: ['emergency'],
-      choices: [{ label: { es: 'El fuego me alcanza', en: 'The fire is about to reach me' }, stepId: 'lie-down' }],
+      choices: [{ label: { es: 'El fuego me alcanza', en: 'The fire is about to reach me' }, stepId: 'lie-down', isUrgent: true }],
     },
     {
       id: 'lie-down',
@@ -248,7 +248,7 @@ export default {
       illustrationId: 'wildfire-road-blocked',
       choices: [
         { label: { es: 'Sí, puedo alejarme', en: 'Yes, I can get away' }, stepId: 'car-report' },
-        { label: { es: 'No, el fuego me rodea', en: 'No, the fire is all around' }, stepId: 'car-park' },
+        { label: { es: 'No, el fuego me rodea', en: 'No, the fire is all around' }, stepId: 'car-park', isUrgent: true },
       ],
     },
     {
