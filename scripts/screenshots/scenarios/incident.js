@@ -20,6 +20,14 @@ export const scenarios = [
   { name: 'incident-home', query, run: (page) => scrollToButton(page, /^Confirmar/) },
   { name: 'incident-handover', query, run: openHandover },
   {
+    name: 'incident-handover-timeline',
+    query,
+    run: async (page) => {
+      await openHandover(page);
+      await scrollToButton(page, /Descarga aconsejada/);
+    },
+  },
+  {
     name: 'incident-handover-end',
     query,
     run: async (page) => {
