@@ -1,11 +1,12 @@
 import { useEffect, useEffectEvent, useId } from 'react';
-import { useAppStore } from '../../context/StoresContext';
+import { useAppStore, useStores } from '../../context/StoresContext';
 import { getGuide } from '../../helpers/guides/guideLookup';
-import { selectHasPendingAlert } from '../../stores/incident/incidentStore';
+import { selectCurrentIncident, selectHasPendingAlert } from '../../stores/incident/incidentStore';
 
 /** Reports to the recorder what the guide player does without a tap: its guides, its spoken steps and its CPR. */
-export const useIncidentRecording = ({ player: { guide, history, step }, readAloud, cprSession }) => {
+export const useIncidentRecording = ({ player: { guide, history, step, forgetAge }, readAloud, cprSession }) => {
   const { updateVisit, endVisit, recordSpokenStep, startCpr, setAreAlertsHeld } = useAppStore('incidentRecorder');
+  const { incident: incidentStore } = useStores();
   const visitId = useId();
   const isReading = readAloud.status === 'reading';
   const hasCprSession = Boolean(cprSession);
@@ -13,6 +14,11 @@ export const useIncidentRecording = ({ player: { guide, history, step }, readAlo
 
   const reportGuides = useEffectEvent(() => updateVisit(visitId, [...history.map(({ guideId }) => getGuide(guideId)), guide]));
   const reportSpokenStep = useEffectEvent(() => recordSpokenStep(guide, step.startsTimer && step.timerId));
+  // The player's age belongs to the person whose incident was current.
+  const handleIncidentChange = useEffectEvent((state, previousState) => {
+    const previousIncident = selectCurrentIncident(previousState);
+    if (previousIncident && previousIncident.id !== selectCurrentIncident(state)?.id) forgetAge();
+  });
 
   useEffect(() => {
     reportGuides();
@@ -31,6 +37,9 @@ export const useIncidentRecording = ({ player: { guide, history, step }, readAlo
     setAreAlertsHeld(true);
     return () => setAreAlertsHeld(false);
   }, [isAnalysing, setAreAlertsHeld]);
+
+  // After reportGuides, which can close an idle incident that this player never belonged to.
+  useEffect(() => incidentStore.subscribe(handleIncidentChange), [incidentStore]);
 
   return { hasPendingAlert: useAppStore('incident', selectHasPendingAlert) };
 };

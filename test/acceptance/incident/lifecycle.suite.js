@@ -1,5 +1,5 @@
 import { screen } from '@testing-library/react-native';
-import { startCompressions } from '../../utils/guideActions';
+import { queryHeading, startCompressions } from '../../utils/guideActions';
 import {
   HOUR_MS,
   killAndRelaunch,
@@ -136,6 +136,23 @@ describe('"Otra persona"', () => {
 
     expect(await readHandover()).toEqual([expect.stringMatching(/^12:00. Adrenalina/), expect.stringMatching(/^12:02. Torniquete/)]);
   });
+});
+
+test('"Otra persona" makes the player ask the age again before CPR', async () => {
+  await openStep('severe-bleeding', 'monitor-tourniquet');
+  await pressButtons('Anotar la hora del torniquete', 'Otra persona', 'Sí, es otra', 'No responde y no respira normal');
+
+  expect(queryHeading('¿Adulto, niño o bebé?')).toBeOnTheScreen();
+});
+
+test('"Otra persona" during CPR ends it for one person and continues it for the other', async () => {
+  await startCompressions();
+  await suspendApp(services, 2 * MINUTE_MS);
+  await pressButtons('Otra persona', 'Sí, es otra');
+  expect(await readHandover()).toEqual([expect.stringMatching(/^12:02. RCP guiada.*En curso/)]);
+
+  await pressButtons('Incidentes anotados', 'Para la ambulancia · Persona 1');
+  expect(listHandoverRows()).toEqual([expect.stringMatching(/^12:00. RCP guiada.*Duró 2 min/)]);
 });
 
 test('finishing an incident cancels its alerts and removes it from Home', async () => {
