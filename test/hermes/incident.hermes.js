@@ -25,7 +25,7 @@ test('the handover is spoken', async () => {
 });
 
 test('a corrected time is shared', async () => {
-  await pressControls(/RCP guiada/, '10 minutos antes', 'Confirmar: 11:50', 'Compartir');
+  await pressControls(/RCP guiada/, '10 minutos antes', 'Confirmar: 11:50–12:01', 'Compartir');
 
   expect(services.textSharing.sharedTexts[0]).toContain('11:50, RCP.');
 });

@@ -27,13 +27,7 @@ const TimerCard = ({ incident, timer, time }) => {
   const openEditor = () => navigation.navigate('IncidentEntry', { incidentId: incident.id, entryId: timer.id });
 
   const renderButton = (labelKey, onPress) => (
-    <Button
-      size="small"
-      variant="warning"
-      label={translate(labelKey)}
-      aria-label={formatControlLabel(labelKey)}
-      onPress={onPress}
-    />
+    <Button size="small" variant="warning" label={translate(labelKey)} aria-label={formatControlLabel(labelKey)} onPress={onPress} />
   );
 
   const confirmButton = timer.certainty === 'unconfirmed' && renderButton('incident.confirm', confirmEntry);

@@ -51,7 +51,9 @@ const describeEntry = (incident, entry, currentTime, translator) => ({
     formatOtherDay(incident, entry.startedAt, getStartTime(incident), translator),
     currentTime !== null && hasStartTime(entry) && formatAge(currentTime - entry.startedAt, translator),
     describeEnd(incident, entry, translator),
-  ].filter(Boolean).join('\n'),
+  ]
+    .filter(Boolean)
+    .join('\n'),
   note: describeCertainty(incident, entry, translator),
 });
 
@@ -65,7 +67,11 @@ const listTotals = (entries, time, translator) => {
     const unconfirmedCount = countedEntries.filter(({ certainty }) => certainty === 'unconfirmed').length;
     const count = countedEntries.length - unconfirmedCount;
     const noteKey = count > 0 ? 'incident.moreUnconfirmed' : 'incident.unconfirmedCount';
-    return { label: localize(label), value: count > 0 && String(count), note: unconfirmedCount > 0 && translate(noteKey, { unconfirmedCount }) };
+    return {
+      label: localize(label),
+      value: count > 0 && String(count),
+      note: unconfirmedCount > 0 && translate(noteKey, { unconfirmedCount }),
+    };
   };
 
   return [
