@@ -40,6 +40,7 @@ export default {
   breathCue: { es: 'Da 2 respiraciones', en: 'Give 2 breaths' },
   elapsedTime: { es: 'Llevas {time}', en: '{time} so far' },
   noSound: { es: 'Sin sonido: sigue el círculo', en: 'No sound: follow the circle' },
+  metronomePaused: { es: 'Ritmo en pausa', en: 'Beat paused' },
   pauseMetronome: { es: 'Pausar el ritmo', en: 'Pause the beat' },
   resumeMetronome: { es: 'Seguir con el ritmo', en: 'Resume the beat' },
   enableBreaths: { es: 'Sé dar respiraciones', en: 'I know how to give breaths' },
