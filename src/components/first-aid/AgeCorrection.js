@@ -26,7 +26,7 @@ const AgeCorrection = ({ player: { cursor, changeAgeGroup } }) => {
 };
 
 const styles = StyleSheet.create({
-  corner: { gap: SPACING.sm, left: SPACING.sm, position: 'absolute', top: SPACING.sm },
+  corner: { gap: SPACING.sm, left: SPACING.xs, position: 'absolute', top: SPACING.xs },
   button: { paddingHorizontal: SPACING.sm, paddingVertical: 0 },
 });
 

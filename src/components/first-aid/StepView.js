@@ -13,6 +13,9 @@ import Text from '../Text';
 import CprIllustration from './CprIllustration';
 import CprPanel from './CprPanel';
 
+/** Keeps `shortText` in view below the illustration. CprOptions shows the full text at the system's font scale. */
+const SHORT_TEXT_PROPS = { maxFontSizeMultiplier: 1 };
+
 /** The title comes first, so that it is in view on any screen. The illustration takes the height that the text and `children` leave. */
 const StepView = ({ player, cprSession, viewportHeight, isReadingAloud, children }) => {
   const { localize } = useTranslation();
@@ -42,7 +45,7 @@ const StepView = ({ player, cprSession, viewportHeight, isReadingAloud, children
           <>
             <CprPanel cprSession={cprSession} width={layout.width} height={layout.panelHeight} />
             <CprIllustration player={player} cprSession={cprSession} width={layout.width} height={layout.illustrationHeight} />
-            <Text variant="step" onLayout={layout.onTextLayout} style={wordsStyle}>
+            <Text variant="step" onLayout={layout.onTextLayout} style={wordsStyle} {...(step.shortText && SHORT_TEXT_PROPS)}>
               {localize(step.shortText ?? step.text)}
             </Text>
           </>

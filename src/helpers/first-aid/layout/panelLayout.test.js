@@ -1,6 +1,6 @@
 import { getPanelLayout } from './panelLayout';
 
-const SMALLEST_PANEL = { width: 288, height: 108, hasCount: true };
+const SMALLEST_PANEL = { width: 288, height: 104, hasCount: true };
 
 const getFontSize = (headline) => getPanelLayout(headline, SMALLEST_PANEL).headlineFontSize;
 

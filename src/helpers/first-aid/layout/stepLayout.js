@@ -4,10 +4,10 @@ import { COMPRESSION_SCENES } from '../../../content/compressionScenes';
 /** Below this window height divided by font scale, the toolbar would push the step's text out of view. */
 const MIN_HEIGHT_FOR_LEADING_TOOLBAR = 700;
 
-const MIN_ILLUSTRATION_HEIGHT = 124;
+const MIN_ILLUSTRATION_HEIGHT = 112;
 
 const SMALL_PANEL_HEIGHT = 80;
-const MIN_PANEL_HEIGHT = 108;
+const MIN_PANEL_HEIGHT = 104;
 const MAX_PANEL_HEIGHT = 232;
 const PANEL_HEIGHT_RATIO = 0.47;
 

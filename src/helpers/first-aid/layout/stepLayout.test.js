@@ -12,7 +12,7 @@ test.each([
 test.each([
   [400, 240],
   [180, 180],
-  [-50, 124],
+  [-50, 112],
 ])('with %i free points, a 360-point illustration is %i high', (freeHeight, expectedHeight) => {
   expect(getMediaHeights({ freeHeight, width: 360, panelSize: null })).toEqual({ panelHeight: 0, illustrationHeight: expectedHeight });
 });
