@@ -13,6 +13,7 @@ import { createPackStore } from './packStore';
 import { createPlantFilterStore } from './plantFilterStore';
 import { createPressStore } from './pressStore';
 import { createSettingsStore } from './settingsStore';
+import { createSilenceStore } from './silenceStore';
 import { createSpeechStore } from './speechStore';
 import { createTorchController } from './torchController';
 import { createTrackingStore } from './trackingStore';
@@ -39,6 +40,7 @@ export const createStores = (services, database = createDatabase(services.databa
     packs: createPackStore(services, database),
     plantFilter: createPlantFilterStore(services),
     press: createPressStore(),
+    silence: createSilenceStore(),
     speech: createSpeechStore(services, settings),
     torch: createTorchController(services),
     tracking: createTrackingStore(services, database, settings),
