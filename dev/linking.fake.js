@@ -1,6 +1,7 @@
 export const createFakeLinkingService = () => {
   const dialledNumbers = [];
   const composedMessages = [];
+  const mapQueries = [];
   const openedUrls = [];
   let isFailing = false;
   let hasPrompt = false;
@@ -19,9 +20,11 @@ export const createFakeLinkingService = () => {
   return {
     dialNumber: (phoneNumber) => recordRequest(dialledNumbers, phoneNumber),
     composeSms: (message) => recordRequest(composedMessages, message),
+    searchMap: (query) => recordRequest(mapQueries, query),
     openUrl: (url) => recordRequest(openedUrls, url),
     dialledNumbers,
     composedMessages,
+    mapQueries,
     openedUrls,
     setIsFailing: (value) => {
       isFailing = value;

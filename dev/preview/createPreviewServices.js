@@ -25,6 +25,7 @@ const connectLinkingToPanel = (linking) => ({
   dialNumber: (phoneNumber) => linking.dialNumber(phoneNumber).then(() => addLogEntry('Dialled', phoneNumber)),
   composeSms: (message) =>
     linking.composeSms(message).then(() => addLogEntry(`SMS to ${message.phoneNumber ?? 'a contact'}`, message.body)),
+  searchMap: (query) => linking.searchMap(query).then(() => addLogEntry('Searched the map', query)),
   openUrl: (url) => linking.openUrl(url).then(() => addLogEntry('Opened', url)),
 });
 

@@ -4,6 +4,9 @@ const LAMP_COLORS = { lamp: '#FFC94D', lampBorder: '#FFC94D', onLamp: '#1A1100' 
 /** Marks the breath phase of CPR. */
 const BREATH_COLORS = { breath: '#0B5CB8', onBreath: '#FFFFFF' };
 
+/** Mark the outcomes that send the user to a hospital or a doctor. */
+const REFERRAL_COLORS = { hospitalOutcome: '#FFA033', onHospitalOutcome: '#1A1100', doctorOutcome: '#0B5CB8', onDoctorOutcome: '#FFFFFF' };
+
 /** The same in every theme, because they are drawn on the map's tiles. */
 const MAP_COLORS = {
   aedMarker: '#C4231A',
@@ -20,6 +23,7 @@ const MAP_COLORS = {
 const LIGHT_COLORS = {
   ...LAMP_COLORS,
   ...BREATH_COLORS,
+  ...REFERRAL_COLORS,
   ...MAP_COLORS,
   background: '#F6F7F4',
   surface: '#FFFFFF',
@@ -36,11 +40,14 @@ const LIGHT_COLORS = {
   warning: '#855000',
   onWarning: '#FFFFFF',
   warningSurface: '#FCF0D6',
+  homeOutcome: '#C9E4D5',
+  onHomeOutcome: '#0A4531',
 };
 
 const DARK_COLORS = {
   ...LAMP_COLORS,
   ...BREATH_COLORS,
+  ...REFERRAL_COLORS,
   ...MAP_COLORS,
   background: '#000000',
   surface: '#141917',
@@ -57,6 +64,8 @@ const DARK_COLORS = {
   warning: '#F5B84B',
   onWarning: '#1A1100',
   warningSurface: '#2A200C',
+  homeOutcome: '#173D2E',
+  onHomeOutcome: '#C9EEDD',
 };
 
 const BLACKOUT_COLORS = {
@@ -112,6 +121,14 @@ export const BUTTON_COLORS = {
   tonal: { background: 'primarySurface', border: 'primarySurface', content: 'primary' },
   destructive: { background: 'background', border: 'warning', content: 'warning' },
   outline: { background: 'background', border: 'primary', content: 'primary' },
+};
+
+/** The keys of a theme's colours for each outcome of a guide. */
+export const OUTCOME_COLORS = {
+  call: { background: 'emergency', content: 'onEmergency' },
+  hospital: { background: 'hospitalOutcome', content: 'onHospitalOutcome' },
+  doctor: { background: 'doctorOutcome', content: 'onDoctorOutcome' },
+  home: { background: 'homeOutcome', content: 'onHomeOutcome' },
 };
 
 export const BUTTON_BORDER_WIDTH = 2;

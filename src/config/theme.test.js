@@ -1,5 +1,5 @@
 import { hex as getContrastRatio } from 'wcag-contrast';
-import { ALL_THEMES, COLOR_PAIRS, MAP_COLOR_PAIRS } from '../../test/accessibility/colorPairs';
+import { ALL_THEMES, COLOR_PAIRS, FULL_COLOR_PAIRS } from '../../test/accessibility/colorPairs';
 import { getMaxFontScale, THEMES, TYPOGRAPHY } from './theme';
 
 const MIN_CONTRAST_RATIO = 4.5;
@@ -11,8 +11,8 @@ test.each(Object.entries(ALL_THEMES))('every text colour of the %s theme meets W
   expect(listLowContrastPairs(colors, COLOR_PAIRS)).toEqual([]);
 });
 
-test.each(Object.entries(THEMES))('every map marker of the %s theme meets WCAG AA', (_name, { colors }) => {
-  expect(listLowContrastPairs(colors, MAP_COLOR_PAIRS)).toEqual([]);
+test.each(Object.entries(THEMES))('every map marker and outcome of the %s theme meets WCAG AA', (_name, { colors }) => {
+  expect(listLowContrastPairs(colors, FULL_COLOR_PAIRS)).toEqual([]);
 });
 
 test.each([

@@ -20,6 +20,7 @@ import insurance from './insurance';
 import kits from './kits';
 import location from './location';
 import offlineMap from './offline-map';
+import outcomes from './outcomes';
 import packs from './packs';
 import pantry from './pantry';
 import mapPacks from './map-packs';
@@ -59,6 +60,7 @@ export const MESSAGES = {
   kits,
   location,
   offlineMap,
+  outcomes,
   packs,
   pantry,
   mapPacks,

@@ -37,6 +37,8 @@ export const createLinkingService = ({ clock }) => {
       const separator = Platform.OS === 'ios' ? '&' : '?';
       return openUrl(`sms:${encodePhoneNumber(phoneNumber ?? '')}${separator}body=${encodeURIComponent(body)}`);
     },
+    /** Opens the maps app on the places that match `query`. The request holds no position. */
+    searchMap: async (query) => openUrl(`${Platform.OS === 'ios' ? 'https://maps.apple.com/' : 'geo:0,0'}?q=${encodeURIComponent(query)}`),
     openUrl,
   };
 };

@@ -61,6 +61,17 @@ test('escapes URL syntax in the message body', async () => {
   expect(openURL).toHaveBeenCalledWith(expect.stringMatching(/body=Aqu%C3%AD%20%26%20%232%3F%0A%2B5%25$/));
 });
 
+test.each([
+  ['android', 'geo:0,0?q=centro%20de%20salud'],
+  ['ios', 'https://maps.apple.com/?q=centro%20de%20salud'],
+])('on %s searches the maps app with %s', async (platform, expectedUrl) => {
+  jest.replaceProperty(Platform, 'OS', platform);
+
+  await linking.searchMap('centro de salud');
+
+  expect(openURL).toHaveBeenCalledWith(expectedUrl);
+});
+
 test('opens a URL unchanged', async () => {
   await linking.openUrl('https://example.org/leaflet?id=1#dose');
 

@@ -1,4 +1,4 @@
-import { SCREEN_LIGHT_THEMES, THEMES } from '../../src/config/theme';
+import { OUTCOME_COLORS, SCREEN_LIGHT_THEMES, THEMES } from '../../src/config/theme';
 
 export const ALL_THEMES = { ...THEMES, ...SCREEN_LIGHT_THEMES };
 
@@ -17,5 +17,8 @@ export const COLOR_PAIRS = [
 
 const MARKER_COLORS = ['aedMarker', 'fountainMarker', 'hospitalMarker', 'meetingPointMarker', 'positionMarker', 'stalePositionMarker'];
 
-/** Used only in THEMES: the map is never shown in one of SCREEN_LIGHT_THEMES. */
-export const MAP_COLOR_PAIRS = MARKER_COLORS.map((markerColor) => ['onMarker', markerColor]);
+/** Used only in THEMES: the map and the guides are never shown in one of SCREEN_LIGHT_THEMES. */
+export const FULL_COLOR_PAIRS = [
+  ...MARKER_COLORS.map((markerColor) => ['onMarker', markerColor]),
+  ...Object.values(OUTCOME_COLORS).map(({ content, background }) => [content, background]),
+];

@@ -1,6 +1,6 @@
 import { isHiddenFromAccessibility, screen } from '@testing-library/react-native';
 import { AccessibilityInfo, StyleSheet } from 'react-native';
-import { ALL_THEMES, COLOR_PAIRS, MAP_COLOR_PAIRS } from './colorPairs';
+import { ALL_THEMES, COLOR_PAIRS, FULL_COLOR_PAIRS } from './colorPairs';
 import { PLATFORM_RULES } from './platformProps';
 
 const CONTROL_ROLES = ['button', 'link', 'checkbox', 'radio', 'switch', 'tab'];
@@ -8,7 +8,7 @@ const STATE_NAMES_BY_ROLE = { checkbox: 'checked', radio: 'checked', switch: 'ch
 
 const LISTED_COLOR_PAIRS = new Set(
   Object.values(ALL_THEMES).flatMap(({ colors }) =>
-    [...COLOR_PAIRS, ...MAP_COLOR_PAIRS].map(([foreground, background]) => `${colors[foreground]} on ${colors[background]}`)
+    [...COLOR_PAIRS, ...FULL_COLOR_PAIRS].map(([foreground, background]) => `${colors[foreground]} on ${colors[background]}`)
   )
 );
 

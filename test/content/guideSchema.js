@@ -4,6 +4,7 @@ import { SPANISH_PHONE_LINES } from '../../src/content/emergency-call/phoneLines
 import { ARTICLES, GUIDES } from '../../src/content/guides';
 import { ILLUSTRATIONS } from '../../src/content/illustrations';
 import { CERTAINTIES, ENTRY_KINDS } from '../../src/content/incidentEntries';
+import { OUTCOMES } from '../../src/content/outcomes';
 import { SOURCES } from '../../src/content/sources';
 import { TIMERS } from '../../src/content/timers';
 
@@ -36,6 +37,7 @@ const choice = z.strictObject({
   ageGroup: z.enum(AGE_GROUPS).optional(),
   isUrgent: flag,
   isShock: flag,
+  rulesOutDanger: flag,
   isSilent: flag,
   spokenPrompt: createTextSchema(16).optional(),
   stopsTimerId: timerId.optional(),
@@ -58,6 +60,8 @@ const stepFields = z.strictObject({
   text: createTextSchema(40),
   shortText: createTextSchema(9).optional(),
   illustrationId,
+  outcome: z.enum(Object.keys(OUTCOMES)).optional(),
+  outcomeLabel: createTextSchema(4, 19).optional(),
   nextGuideId: guideId.optional(),
   nextStepId: id.optional(),
   timeout: z.strictObject({ seconds: z.int().min(1).max(60), stepId: id, cue: createTextSchema(20).optional() }).optional(),

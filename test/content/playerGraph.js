@@ -20,7 +20,7 @@ export const listTransitions = (state) => {
 };
 
 /** Every distinct state that the player reaches from `initialStates`, with no history and the voice off. It does not leave a state that `isFinal`. */
-export const listReachableStates = (initialStates, isFinal = () => false) => {
+export const listReachableStates = (initialStates, isFinal = () => false, listEdges = listTransitions) => {
   const statesByKey = new Map();
   const addState = (state) => {
     const key = getStateKey(state);
@@ -29,7 +29,7 @@ export const listReachableStates = (initialStates, isFinal = () => false) => {
 
   initialStates.forEach(addState);
   for (const state of statesByKey.values()) {
-    if (!isFinal(state)) listTransitions(state).forEach(({ nextState }) => addState(nextState));
+    if (!isFinal(state)) listEdges(state).forEach(({ nextState }) => addState(nextState));
   }
   return [...statesByKey.values()];
 };

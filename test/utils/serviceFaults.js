@@ -45,6 +45,7 @@ const FAULTS_BY_METHOD = {
   'linking.composeSms': WAITS_FOR_USER,
   'linking.dialNumber': WAITS_FOR_USER,
   'linking.openUrl': WAITS_FOR_USER,
+  'linking.searchMap': WAITS_FOR_USER,
   'locale.getLanguageCode': SYNCHRONOUS,
   'locale.getRegionCode': SYNCHRONOUS,
   'location.watchPosition': SUBSCRIPTION,

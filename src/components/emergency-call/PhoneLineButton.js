@@ -2,6 +2,7 @@ import { SPANISH_PHONE_LINES } from '../../content/emergency-call/phoneLines';
 import { useDialler } from '../../hooks/useDialler';
 import { useTranslation } from '../../hooks/useTranslation';
 import Button from '../Button';
+import Text from '../Text';
 import CallButtons from './CallButtons';
 
 /** Dials without leaving the screen. `phoneLineId` is 'emergency', which also offers 112, or a key of SPANISH_PHONE_LINES. */
@@ -11,8 +12,13 @@ const PhoneLineButton = ({ phoneLineId }) => {
 
   if (phoneLineId === 'emergency') return <CallButtons size="regular" />;
 
-  const { number, label } = SPANISH_PHONE_LINES[phoneLineId];
-  return <Button variant="outline" icon="phone" label={`${localize(label)}\n${number}`} onPress={() => dialNumber(number)} />;
+  const { number, label, warning } = SPANISH_PHONE_LINES[phoneLineId];
+  return (
+    <>
+      <Button variant="outline" icon="phone" label={`${localize(label)}\n${number}`} onPress={() => dialNumber(number)} />
+      {warning && <Text color="warning">{localize(warning)}</Text>}
+    </>
+  );
 };
 
 export default PhoneLineButton;

@@ -45,7 +45,7 @@ const GuideBody = ({ player, cprSession, stepScroll: { scrollViewRef, contentRef
             {hasPanel && !isOverviewOpen && <CprOptions player={player} cprSession={cprSession} />}
           </View>
         )}
-        {isOverviewOpen ? <StepOverview steps={steps} onSelect={selectStep} /> : <StepLinks player={player} />}
+        {isOverviewOpen ? <StepOverview steps={steps} cursor={cursor} onSelect={selectStep} /> : <StepLinks player={player} />}
         <GuideNotes guide={guide} />
       </View>
     </ScrollView>

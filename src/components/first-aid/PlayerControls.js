@@ -14,6 +14,9 @@ const READ_ALOUD_BUTTONS = {
 const getOptionsLabelKey = ({ type, cprPhase }) =>
   type === 'question' && !cprPhase ? 'guidePlayer.showMoreAnswers' : 'guidePlayer.showMoreOptions';
 
+/** An outcome ends the guide, so its hint does not say to keep going. */
+const getHintKey = ({ type, outcome }) => `firstAid.${outcome && type === 'continuous' ? 'action' : type}Hint`;
+
 /** Each control keeps its position on every step. On a step with no Next, an extra tap on that position at most scrolls. */
 const PlayerControls = ({ player, readAloud, stepScroll, hasMoreOptions }) => {
   const { translate } = useTranslation();
@@ -30,7 +33,7 @@ const PlayerControls = ({ player, readAloud, stepScroll, hasMoreOptions }) => {
     }
     return (
       <Text color="textMuted" style={styles.hint}>
-        {translate(`firstAid.${step.type}Hint`)}
+        {translate(getHintKey(step))}
       </Text>
     );
   };

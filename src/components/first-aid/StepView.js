@@ -7,8 +7,10 @@ import { useStepAnnouncement } from '../../hooks/first-aid/useStepAnnouncement';
 import { useStepLayout } from '../../hooks/first-aid/useStepLayout';
 import { useStepSwipe } from '../../hooks/first-aid/useStepSwipe';
 import { useStepTransitionStyle } from '../../hooks/first-aid/useStepTransitionStyle';
+import { useMeasuredHeight } from '../../hooks/useMeasuredHeight';
 import { useTranslation } from '../../hooks/useTranslation';
 import Illustration from '../Illustration';
+import OutcomeBanner from '../outcomes/OutcomeBanner';
 import Text from '../Text';
 import CprIllustration from './CprIllustration';
 import CprPanel from './CprPanel';
@@ -20,7 +22,8 @@ const SHORT_TEXT_PROPS = { maxFontSizeMultiplier: 1 };
 const StepView = ({ player, cprSession, viewportHeight, isReadingAloud, children }) => {
   const { localize } = useTranslation();
   const { step } = player;
-  const layout = useStepLayout(step, viewportHeight);
+  const [bannerHeight, onBannerLayout] = useMeasuredHeight();
+  const layout = useStepLayout(step, viewportHeight - (step.outcome ? bannerHeight + SPACING.sm : 0));
   const swipeGesture = useStepSwipe(player);
   const transitionStyle = useStepTransitionStyle(player);
   const headingRef = useStepAnnouncement(player, isReadingAloud);
@@ -30,8 +33,9 @@ const StepView = ({ player, cprSession, viewportHeight, isReadingAloud, children
   return (
     <GestureDetector gesture={swipeGesture}>
       <Animated.View style={[styles.step, transitionStyle]}>
+        {step.outcome && <OutcomeBanner step={step} headingRef={headingRef} onLayout={onBannerLayout} />}
         <Text
-          ref={headingRef}
+          ref={step.outcome ? null : headingRef}
           testID="stepTitle"
           role="heading"
           variant="title"

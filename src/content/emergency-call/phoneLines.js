@@ -3,6 +3,14 @@ export const UNIVERSAL_EMERGENCY_NUMBER = '112';
 export const SPANISH_PHONE_LINES = {
   poison: { number: '91 562 04 20', label: { es: 'Toxicología (España)', en: 'Poison line (Spain)' } },
   suicide: { number: '024', label: { es: 'Atención al suicidio (España)', en: 'Suicide helpline (Spain)' } },
+  violence: {
+    number: '016',
+    label: { es: 'Violencia contra las mujeres (España)', en: 'Violence against women (Spain)' },
+    warning: {
+      es: 'No sale en la factura, pero puede quedar en el registro de llamadas del móvil: bórrala después.',
+      en: 'The call is not on the bill, but it can stay in the phone’s call log: delete it afterwards.',
+    },
+  },
 };
 
 const ALL_SERVICES = { es: 'Ambulancia, policía y bomberos', en: 'Ambulance, police and fire' };

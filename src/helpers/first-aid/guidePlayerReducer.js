@@ -1,5 +1,7 @@
-import { getStep } from '../guides/guideLookup';
+import { AGE_GROUPS } from '../../content/ageGroups';
+import { getGuide, getStep } from '../guides/guideLookup';
 import { getStatedAgeGroup, requiresAge, resolveCursor } from './guideCursor';
+import { guardCursor, isGuardedStep } from './outcomeGuard';
 import { getPlayerStep } from './playerStep';
 
 const INITIAL_STATE = {
@@ -21,12 +23,23 @@ const STEP_STATE = {
   isOverviewOpen: false,
 };
 
+const moveCursor = (cursor, { guideId = cursor.guideId, stepId, rulesOutDanger }, ageGroup) => {
+  const answeredCursor = rulesOutDanger ? { ...cursor, clearedStepIds: [...cursor.clearedStepIds, cursor.stepId] } : cursor;
+  return guardCursor(resolveCursor({ ...cursor, guideId, stepId }, ageGroup), answeredCursor);
+};
+
+/** True on a guarded step whose text, or whose danger questions, differ at another age. It is never shown for an assumed age. */
+const requiresKnownAge = (cursor) =>
+  isGuardedStep(getStep(cursor)) &&
+  (requiresAge(cursor) || AGE_GROUPS.some((ageGroup) => moveCursor(cursor, cursor, ageGroup).stepId !== cursor.stepId));
+
 const enterLink = (state, link) => {
   const statedAgeGroup = getStatedAgeGroup(link);
   const ageGroup = statedAgeGroup ?? state.cursor.ageGroup;
-  const cursor = resolveCursor({ ...state.cursor, guideId: link.guideId ?? state.cursor.guideId, stepId: link.stepId }, ageGroup);
+  const cursor = moveCursor(state.cursor, link, ageGroup);
   const enteredState = { ...state, ...STEP_STATE, cursor };
   if (statedAgeGroup && !link.isAgeAssumed) return { ...enteredState, ageStatus: 'known' };
+  if (state.ageStatus !== 'known' && requiresKnownAge(cursor)) return { ...enteredState, ageStatus: 'shown', pendingLink: link };
 
   const { offersAge } = getStep(cursor);
   const isFirstOffer = state.ageStatus === 'unknown' && (offersAge || requiresAge(cursor));
@@ -63,16 +76,26 @@ const expireTimeout = (state) => {
 };
 
 const changeAgeGroup = (state, ageGroup) => {
-  const cursor = resolveCursor({ ...state.cursor, stepId: (state.pendingLink ?? state.cursor).stepId }, ageGroup);
-  const history = state.history.map((entry) => resolveCursor(entry, ageGroup));
+  const cursor = moveCursor(state.cursor, { stepId: (state.pendingLink ?? state.cursor).stepId }, ageGroup);
+  const history = state.history.map((entry) => moveCursor(entry, entry, ageGroup));
   const lastOtherStepIndex = history.findLastIndex((entry) => entry.guideId !== cursor.guideId || entry.stepId !== cursor.stepId);
   return { ...state, cursor, history: history.slice(0, lastOtherStepIndex + 1), ageStatus: 'known', pendingLink: null };
 };
 
-/** During CPR the status stays 'shown', because an inserted age question would stop the metronome. */
+const forgetAnswers = (cursor) => guardCursor(cursor, { ...cursor, clearedStepIds: [] });
+
+/**
+ * For another person, to whom the answers to danger questions do not apply either.
+ * During CPR the status stays 'shown', because an inserted age question would stop the metronome.
+ */
 const forgetAge = (state) => {
   const { cprPhase, offersAge } = getPlayerStep(state);
-  return { ...state, ageStatus: cprPhase || offersAge ? 'shown' : 'unknown' };
+  return {
+    ...state,
+    cursor: forgetAnswers(state.cursor),
+    history: state.history.map(forgetAnswers),
+    ageStatus: cprPhase || offersAge ? 'shown' : 'unknown',
+  };
 };
 
 const applyChoice = (state, choice) => (choice.kind === 'age' ? changeAgeGroup(state, choice.ageGroup) : followLink(state, choice));
@@ -90,7 +113,7 @@ const selectChoice = (state, choice) => {
 
 export const createPlayerState = (link) => enterLink(INITIAL_STATE, link);
 
-export const reducePlayerState = (state, action) => {
+const applyAction = (state, action) => {
   switch (action.type) {
     case 'followLink':
       return followLink(state, action.link);
@@ -115,4 +138,11 @@ export const reducePlayerState = (state, action) => {
     default:
       throw new Error(`Unknown action.type "${action.type}"`);
   }
+};
+
+/** The voice never carries over into a private guide, by a link or by Back. */
+export const reducePlayerState = (state, action) => {
+  const nextState = applyAction(state, action);
+  const { guideId } = nextState.cursor;
+  return guideId !== state.cursor.guideId && getGuide(guideId).isPrivate ? { ...nextState, isVoiceOn: false } : nextState;
 };

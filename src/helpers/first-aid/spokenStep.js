@@ -1,6 +1,7 @@
 import { getGuide, getStepsForAge } from '../guides/guideLookup';
 import { terminateSentence } from '../text/sentence';
 import { requiresAge } from './guideCursor';
+import { getSpokenOutcome } from './outcomeLabel';
 import { advancesAfterSpeech, getPlayerStep, waitsForTap } from './playerStep';
 import { listChoices } from './stepChoices';
 
@@ -41,9 +42,11 @@ export const formatSpokenStep = (state, translator) => {
   const hasAgeOffer = step.offersAge && ageStatus === 'shown' && !pendingLink;
   const hasAgeReminder = ageStatus !== 'known' && waitsForTap(step) && requiresAge(cursor) && !step.hasDefibrillator;
   const formatChoices = step.type === 'question' ? formatAnswers : formatExits;
+  const spokenOutcome = getSpokenOutcome(state);
 
   return [
     hasAgeOffer && translate('firstAid.spokenAgeOffer'),
+    spokenOutcome && localize(spokenOutcome),
     localize(step.title),
     hasAgeReminder && translate('firstAid.spokenAgeReminder'),
     localize(step.text),

@@ -25,15 +25,17 @@ export const getLinkedStepIds = ({ nextGuideId, nextStepId, timeout = {}, choice
     .filter((link) => link.stepId && (link.guideId ?? guideId) === guideId)
     .map((link) => link.stepId);
 
-/** In reading order. An age variant can bypass steps that do not apply to that age. */
-export const getReachableSteps = (guide, ageGroup, isHypoxic) => {
-  const steps = getStepsForAge(guide, ageGroup, isHypoxic);
+/** The `steps` of the guide `guideId` that the first of them leads to, in reading order. */
+export const filterReachableSteps = (steps, guideId) => {
   const reachableIds = new Set([steps[0].id]);
   for (const stepId of reachableIds) {
     getLinkedStepIds(
       steps.find((step) => step.id === stepId),
-      guide.id
+      guideId
     ).forEach((linkedId) => reachableIds.add(linkedId));
   }
   return steps.filter((step) => reachableIds.has(step.id));
 };
+
+/** An age variant can bypass steps that do not apply to that age. */
+export const getReachableSteps = (guide, ageGroup, isHypoxic) => filterReachableSteps(getStepsForAge(guide, ageGroup, isHypoxic), guide.id);

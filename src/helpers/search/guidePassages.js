@@ -1,20 +1,23 @@
 import { AGE_GROUPS } from '../../content/ageGroups';
 import { resolveCursor } from '../first-aid/guideCursor';
+import { isGuardedStep } from '../first-aid/outcomeGuard';
 import { getReachableSteps } from '../guides/guideLookup';
 
 /** Articles use paragraphs, bold and lists only. */
 const stripMarkdown = (markdown) => markdown.replace(/\*\*|^ *(?:[-*]|\d+\.) +/gm, '').replace(/\n+/g, '\n');
 
-/** A step whose text varies with age yields one passage for each variant. */
+/** A step whose text varies with age yields one passage for each variant. A guarded step yields none: quoted alone, it is a verdict. */
 const listStepPassages = (guide) =>
   AGE_GROUPS.filter((ageGroup) => resolveCursor({ guideId: guide.id }, ageGroup).guideId === guide.id)
     .flatMap((ageGroup) =>
-      getReachableSteps(guide, ageGroup).map(({ id, title, text }) => ({
-        type: 'step',
-        title,
-        text,
-        target: { guideId: guide.id, stepId: id, ageGroup, isAgeAssumed: true },
-      }))
+      getReachableSteps(guide, ageGroup)
+        .filter((step) => !isGuardedStep(step))
+        .map(({ id, title, text }) => ({
+          type: 'step',
+          title,
+          text,
+          target: { guideId: guide.id, stepId: id, ageGroup, isAgeAssumed: true },
+        }))
     )
     .filter((passage, index, passages) => passages.findIndex(({ text }) => text === passage.text) === index);
 

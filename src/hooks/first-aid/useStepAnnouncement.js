@@ -1,5 +1,6 @@
 import { useEffect, useEffectEvent, useRef } from 'react';
 import { AccessibilityInfo } from 'react-native';
+import { formatStepTitle } from '../../helpers/first-aid/outcomeLabel';
 import { useAccessibilityFocus } from '../useAccessibilityFocus';
 import { useTranslation } from '../useTranslation';
 
@@ -21,7 +22,7 @@ export const useStepAnnouncement = ({ guide, step, isBackward, isAgeKnown }, isR
     const isNextStep = previousStep?.nextStepId === step.id;
     const isFocusIntact = (previousStep && isBackward) || (isNextStep && (step.nextStepId || isReadingAloud));
     if (isAgeAnswer || !isFocusIntact) moveFocus();
-    else if (!isReadingAloud) AccessibilityInfo.announceForAccessibility(`${localize(step.title)}. ${localize(step.text)}`);
+    else if (!isReadingAloud) AccessibilityInfo.announceForAccessibility(`${formatStepTitle(step, localize)}. ${localize(step.text)}`);
   });
 
   useEffect(() => {

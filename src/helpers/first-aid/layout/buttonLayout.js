@@ -11,12 +11,18 @@ const REQUIRED_KINDS = ['urgent', 'secondaryUrgent', 'shock'];
 const isAffirmative = (choice) => choice.label.es.startsWith('Sí');
 const hasKind = (choices, kind) => choices.some((choice) => choice.kind === kind);
 
-/** The call is the main button of a step that tells the user to make it, or that has no urgent choice. */
-const isCallMainButton = ({ phoneLineIds = [], cprPhase, type }, choices) =>
-  phoneLineIds.includes('emergency') && !cprPhase && (type === 'action' || !hasKind(choices, 'urgent'));
+/** The call is the main button of a step that tells the user to make it, or that has no urgent choice and no other outcome. */
+const isCallMainButton = ({ phoneLineIds = [], cprPhase, type, outcome }, choices) => {
+  if (!phoneLineIds.includes('emergency') || cprPhase) return false;
+  return outcome ? outcome === 'call' : type === 'action' || !hasKind(choices, 'urgent');
+};
 
-/** During compressions red is left to the panel. With a defibrillator, the urgent choice leads to the analysis and takes its colour. */
-const getUrgentVariant = ({ cprPhase, hasDefibrillator }) => {
+/**
+ * On an outcome red is left to the call, and during compressions to the panel.
+ * With a defibrillator, the urgent choice leads to the analysis and takes its colour.
+ */
+const getUrgentVariant = ({ cprPhase, hasDefibrillator, outcome }) => {
+  if (outcome) return 'emergencyOutline';
   if (cprPhase !== 'compressions') return 'emergency';
   return hasDefibrillator ? 'lamp' : 'primary';
 };
