@@ -17,7 +17,7 @@ export const ILLNESS_NODE = {
         },
         { label: { es: 'Tiene asma o le pita el pecho', en: 'They have asthma or are wheezing' }, target: { guideId: 'asthma' } },
         { label: { es: 'Ha respirado humo', en: 'They breathed in smoke' }, target: { guideId: 'smoke-inhalation' } },
-        { label: { es: 'No sé por qué', en: 'I do not know why' }, target: { guideId: 'emergency-call' } },
+        { label: { es: 'No sé por qué', en: 'I do not know why' }, target: { guideId: 'danger-signs' } },
       ],
     },
     { label: { es: 'Nota dolor o presión en el pecho', en: 'They have chest pain or pressure' }, target: { guideId: 'heart-attack' } },

@@ -12,6 +12,7 @@ import chokingInfant from './chokingInfant';
 import cpr from './cpr';
 import cprChild from './cprChild';
 import cprInfant from './cprInfant';
+import dangerSigns from './dangerSigns';
 import drowning from './drowning';
 import electricShock from './electricShock';
 import eyeInjury from './eyeInjury';
@@ -87,7 +88,7 @@ export const FIRST_AID_CATEGORY = {
     {
       title: { es: 'Malestar repentino y parto', en: 'Sudden illness and childbirth' },
       shortTitle: { es: 'Malestar y parto', en: 'Illness and birth' },
-      guides: [asthma, hypoglycaemia, fainting, childbirth],
+      guides: [dangerSigns, asthma, hypoglycaemia, fainting, childbirth],
     },
     {
       title: { es: 'Intoxicaciones y humo', en: 'Poisoning and smoke' },

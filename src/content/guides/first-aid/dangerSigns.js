@@ -1,0 +1,167 @@
+import { createDangerChoices, DANGER_SIGN_CHOICE, NO_DANGER_CHOICE, UNSURE_CHOICE } from './shared-steps/outcomeChoices';
+import { CALL_NOW_STEP, DOCTOR_TODAY_STEP, WAIT_FOR_HELP_STEP } from './shared-steps/outcomeSteps';
+import { UNRESPONSIVE_CHOICE } from './shared-steps/referralChoices';
+
+/** For a user who cannot name the problem. It has no home care outcome, because general questions rule out no illness. */
+export default {
+  id: 'danger-signs',
+  category: 'first-aid',
+  title: { es: 'Señales de peligro', en: 'Danger signs' },
+  summary: { es: 'Si no sabes qué le pasa, empieza aquí', en: 'If you do not know what is wrong, start here' },
+  illustrationId: 'danger-signs-check-appearance',
+  keywords: {
+    es: [
+      'no sé qué le pasa',
+      'no sé qué me pasa',
+      'se encuentra mal',
+      'me encuentro muy mal',
+      'está muy malo',
+      'se ha puesto malo de repente',
+      'tiene mala cara',
+      'es grave',
+      'signos de alarma',
+      'cuándo ir a urgencias',
+    ],
+    en: [
+      'do not know what is wrong',
+      'something is wrong',
+      'feels unwell',
+      'I feel very ill',
+      'very sick',
+      'suddenly taken ill',
+      'looks terrible',
+      'is it serious',
+      'red flags',
+      'when to go to hospital',
+    ],
+  },
+  sources: ['nhs', 'erc-2025'],
+  whenToCall: {
+    es: 'Llama al {emergencyNumber} si no responde, convulsiona, sangra mucho o le cuesta respirar. Si le duele el pecho, se le tuerce la cara, pierde fuerza o habla raro. Si tiene confusión, la piel gris, manchas que no se borran o un dolor muy fuerte. Y siempre que dudes.',
+    en: 'Call {emergencyNumber} if they do not respond, have a seizure, bleed heavily or struggle to breathe. For chest pain, a drooping face, weakness or odd speech. For confusion, grey skin, spots that do not fade or very bad pain. And whenever you are unsure.',
+  },
+  ifNoAnswer: {
+    es: 'Sigue llamando. Que una persona se quede y otra vaya a un centro de salud, a la policía o a los bomberos. Si no puede venir una ambulancia, llevadle al hospital: una persona conduce y otra vigila su respiración.',
+    en: 'Keep calling. One person stays while another goes to a health centre, the police or the fire station. If no ambulance can come, take them to hospital: one person drives and another watches their breathing.',
+  },
+  warnings: [
+    { es: 'No esperes a ver varias señales: una sola basta para llamar.', en: 'Do not wait for several signs: one is enough to call.' },
+    { es: 'No lo achaques a los nervios, a la edad o al alcohol.', en: 'Do not put it down to nerves, age or alcohol.' },
+    { es: 'No dejes que conduzca ni que se quede a solas.', en: 'Do not let them drive or be left alone.' },
+  ],
+  steps: [
+    {
+      id: 'check-response',
+      type: 'question',
+      title: { es: '¿Está inconsciente, convulsiona o sangra mucho?', en: 'Unconscious, having a seizure or bleeding heavily?' },
+      text: {
+        es: 'Háblale y tócale. Si ves algo de esto, llama ya al {emergencyNumber}.',
+        en: 'Speak to them and touch them. If you see any of these, call {emergencyNumber} now.',
+      },
+      illustrationId: 'danger-signs-check-response',
+      choices: [
+        UNRESPONSIVE_CHOICE,
+        { label: { es: 'Convulsiona', en: 'A seizure' }, guideId: 'seizure' },
+        { label: { es: 'Sangra por una herida', en: 'Bleeding from a wound' }, guideId: 'severe-bleeding' },
+        { ...UNSURE_CHOICE, label: { es: 'Sangra sin herida, o tengo dudas', en: 'Other bleeding, or not sure' } },
+        { ...NO_DANGER_CHOICE, stepId: 'check-breathing' },
+      ],
+    },
+    {
+      id: 'check-breathing',
+      type: 'question',
+      title: { es: '¿Le cuesta respirar?', en: 'Are they struggling to breathe?' },
+      text: {
+        es: 'Respira muy rápido o con ruido. Tiene los labios morados. Se le hincha la lengua o la garganta.',
+        en: 'Very fast or noisy breathing. Blue lips. A swelling tongue or throat.',
+      },
+      illustrationId: 'danger-signs-check-breathing',
+      choices: [
+        { label: { es: 'Sí, se ha atragantado', en: 'Yes, they are choking' }, guideId: 'choking' },
+        { label: { es: 'Sí, con hinchazón o ronchas', en: 'Yes, with swelling or hives' }, guideId: 'anaphylaxis' },
+        { ...DANGER_SIGN_CHOICE, label: { es: 'Sí, por otra causa, o tengo dudas', en: 'Yes, another cause, or not sure' } },
+        { ...NO_DANGER_CHOICE, stepId: 'check-chest-and-face' },
+      ],
+    },
+    {
+      id: 'check-chest-and-face',
+      type: 'question',
+      title: { es: '¿Dolor de pecho, cara torcida o brazo débil?', en: 'Chest pain, a drooping face or a weak arm?' },
+      text: {
+        es: 'Pídele que sonría, suba los brazos y diga una frase. Hablar raro también cuenta, aunque ya se le haya pasado.',
+        en: 'Ask them to smile, raise both arms and say a sentence. Odd speech counts too, even if it has passed.',
+      },
+      illustrationId: 'danger-signs-check-chest-and-face',
+      choices: [
+        { label: { es: 'Dolor o presión en el pecho', en: 'Chest pain or pressure' }, guideId: 'heart-attack' },
+        { label: { es: 'Cara, brazo o habla', en: 'Face, arm or speech' }, guideId: 'stroke', stepId: 'call' },
+        UNSURE_CHOICE,
+        { ...NO_DANGER_CHOICE, stepId: 'check-appearance' },
+      ],
+    },
+    {
+      id: 'check-appearance',
+      type: 'question',
+      title: { es: '¿Ves alguna de estas señales?', en: 'Do you see any of these signs?' },
+      text: {
+        es: 'Confusión o mucho sueño. Piel gris, fría o sudorosa. Manchas que no se borran al apretar. Fiebre con el cuello rígido. Un dolor muy fuerte.',
+        en: 'Confusion or drowsiness. Grey, cold or clammy skin. Spots that do not fade when pressed. Fever with a stiff neck. Very bad pain.',
+      },
+      illustrationId: 'danger-signs-check-appearance',
+      choices: createDangerChoices({ noStepId: 'check-history' }),
+      ageVariants: {
+        infant: {
+          text: {
+            es: 'Está flojo o cuesta despertarlo. No come, o su llanto es débil o muy agudo. Piel gris, o manchas que no se borran al apretar. Fiebre con menos de 3 meses.',
+            en: 'Floppy or hard to wake. Not feeding, or a weak or shrill cry. Grey skin, or spots that do not fade when pressed. A fever under 3 months of age.',
+          },
+          illustrationId: 'danger-signs-check-appearance-infant',
+        },
+      },
+    },
+    {
+      id: 'check-history',
+      type: 'question',
+      title: { es: '¿Ha pasado algo de esto?', en: 'Has any of this happened?' },
+      text: {
+        es: 'Un desmayo o un golpe fuerte. Ha tomado o respirado algo tóxico. Vomita sangre o tiene heces negras. Sangrado o dolor, con un posible embarazo.',
+        en: 'A faint or a hard blow. They swallowed or breathed something toxic. Blood in their vomit, or black stools. Bleeding or pain, if they may be pregnant.',
+      },
+      illustrationId: 'danger-signs-check-history',
+      choices: createDangerChoices({ noStepId: 'see-doctor' }),
+      ageVariants: {
+        infant: {
+          text: {
+            es: 'Una caída, un golpe o una sacudida. Ha tragado una pila, o ha tomado o respirado algo tóxico. Vomita verde o con sangre.',
+            en: 'A fall, a blow or being shaken. They swallowed a battery, or swallowed or breathed something toxic. Green or bloody vomit.',
+          },
+        },
+      },
+    },
+    {
+      ...DOCTOR_TODAY_STEP,
+      title: { es: 'Aun así, puede ser grave', en: 'It can still be serious' },
+      text: {
+        es: 'Estas preguntas no lo descartan todo. Pide que le vean hoy en el centro de salud o en urgencias. Quédate a su lado.',
+        en: 'These questions do not rule everything out. Have them seen today at the health centre or out-of-hours service. Stay with them.',
+      },
+    },
+    CALL_NOW_STEP,
+    {
+      ...WAIT_FOR_HELP_STEP,
+      text: {
+        es: 'Si le cuesta respirar, siéntale. Si se marea, túmbale; si vomita o está embarazada, sobre el lado izquierdo. Si hay gas o humo, salid. No le des comida ni bebida.',
+        en: 'If breathing is hard, sit them up. If faint, lay them down; if vomiting or pregnant, on their left side. If there is gas or smoke, get out. Give no food or drink.',
+      },
+      ageVariants: {
+        infant: {
+          text: {
+            es: 'Tenlo en brazos, con la cara a la vista. Si le cuesta respirar, incorporado; si vomita, de lado. Si hay gas o humo, salid. No le des comida ni bebida.',
+            en: 'Hold them with their face in view: upright if breathing is hard, on their side if they vomit. If there is gas or smoke, get out. Give no food or drink.',
+          },
+          illustrationId: 'recovery-position-infant',
+        },
+      },
+    },
+  ],
+};
