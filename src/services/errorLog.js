@@ -21,7 +21,8 @@ const isEntry = hasShape({
 /** The latest distinct errors, oldest first. They stay in memory if `keyValueStore` fails, and that failure is an entry too. */
 export const createErrorLogService = ({ clock, keyValueStore }) => {
   const store = createStore(() => ({ entries: [] }));
-  let isLoaded = false;
+  let isLoadAttempted = false;
+  let isStorageRead = false;
   let savedAt = -Infinity;
 
   /** Returns whether the error is new. */
@@ -35,11 +36,17 @@ export const createErrorLogService = ({ clock, keyValueStore }) => {
     return !previous;
   };
 
+  const prependStoredEntries = () => {
+    const text = keyValueStore.getItem(STORAGE_KEY);
+    isStorageRead = true;
+    store.setState({ entries: [...JSON.parse(text ?? '[]').filter(isEntry), ...store.getState().entries].slice(-MAX_ENTRY_COUNT) });
+  };
+
   const loadEntries = () => {
-    if (isLoaded) return;
-    isLoaded = true;
+    if (isLoadAttempted) return;
+    isLoadAttempted = true;
     try {
-      store.setState({ entries: JSON.parse(keyValueStore.getItem(STORAGE_KEY) ?? '[]').filter(isEntry) });
+      prependStoredEntries();
     } catch (error) {
       addEntry('errorLog.loadEntries', error);
     }
@@ -47,6 +54,7 @@ export const createErrorLogService = ({ clock, keyValueStore }) => {
 
   const saveEntries = () => {
     savedAt = clock.getCurrentTime();
+    if (!isStorageRead) prependStoredEntries();
     keyValueStore.setItem(STORAGE_KEY, JSON.stringify(store.getState().entries));
   };
 
@@ -72,7 +80,8 @@ export const createErrorLogService = ({ clock, keyValueStore }) => {
 
     /** Throws if the saved entries cannot be overwritten. */
     deleteEntries: () => {
-      isLoaded = true;
+      isLoadAttempted = true;
+      isStorageRead = true;
       store.setState({ entries: [] });
       saveEntries();
     },

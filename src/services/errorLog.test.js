@@ -65,8 +65,8 @@ test('does not retry failing storage on each repetition', () => {
   keyValueStore.setIsFailing(true);
   repeatError(REPETITION_SAVE_INTERVAL_MS);
 
-  expect(keyValueStore.getItem).toHaveBeenCalledTimes(1);
-  expect(keyValueStore.setItem).toHaveBeenCalledTimes(1);
+  expect(keyValueStore.getItem).toHaveBeenCalledTimes(2);
+  expect(keyValueStore.setItem).not.toHaveBeenCalled();
 });
 
 test('keeps entries in memory when storage fails, with that failure', () => {
@@ -74,6 +74,16 @@ test('keeps entries in memory when storage fails, with that failure', () => {
   errorLog.recordError('speech.stop', new Error());
 
   expect(listSources()).toEqual(['errorLog.loadEntries', 'speech.stop', 'errorLog.recordError']);
+});
+
+test('keeps the stored entries when storage recovers after a failed read', () => {
+  createTestErrorLog(keyValueStore).recordError('previous.process', new Error());
+  keyValueStore.setIsFailing(true);
+  errorLog.listEntries();
+  keyValueStore.setIsFailing(false);
+  errorLog.recordError('current.process', new Error());
+
+  expect(listSavedEntries().map(({ source }) => source)).toEqual(['previous.process', 'errorLog.loadEntries', 'current.process']);
 });
 
 test.each(['[', 'null', '{}', '[null, {"source": 1}]'])('replaces the stored text %s', (text) => {

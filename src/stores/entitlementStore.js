@@ -18,6 +18,9 @@ const PERSISTED_FIELDS = {
   lastVerifiedAt: isNullOr(isTimestamp),
 };
 
+/** The fields form one record. A free status that was saved while the stored one was unread has not passed `verifyStatus`. */
+const selectEntitlement = (storedEntitlement, currentEntitlement) => (currentEntitlement.plan ? currentEntitlement : storedEntitlement);
+
 /** Values of a BillingError's `reason` that are not failures. */
 const EXPECTED_REASONS = ['cancelled', 'pending'];
 
@@ -77,7 +80,8 @@ export const createEntitlementStore = ({ billing, clock, errorLog, keyValueStore
     };
   };
 
-  const store = createStore(persistState(createInitialState, { errorLog, keyValueStore, name: 'entitlement', fields: PERSISTED_FIELDS }));
+  const options = { errorLog, keyValueStore, name: 'entitlement', fields: PERSISTED_FIELDS, mergeStates: selectEntitlement };
+  const store = createStore(persistState(createInitialState, options));
   store.getState().checkExpiry();
   return store;
 };

@@ -112,3 +112,53 @@ test('logs the name of a rejected field', () => {
 
   expect(listLogSources()).toEqual(['settings.readState.languagePreference']);
 });
+
+describe('after a read that failed at launch', () => {
+  const PENDING_EVENT = { ...OPEN_EVENT, id: 'pending', endedAt: FIXTURE_TIME };
+
+  let stores;
+
+  const readStoredState = (key) => JSON.parse(services.keyValueStore.getItem(key)).state;
+
+  beforeEach(() => {
+    Object.entries(RELEASED_ENTRIES).forEach(([key, entry]) => services.keyValueStore.setItem(key, JSON.stringify(entry)));
+    storeState('blackout', { pendingEvents: [PENDING_EVENT] });
+    services.keyValueStore.setIsFailing(true);
+    stores = createStores(services);
+    services.keyValueStore.setIsFailing(false);
+  });
+
+  test('a write keeps the stored fields that did not change', () => {
+    stores.settings.getState().updateSettings({ voiceRate: 1.3 });
+
+    expect(readStoredState('settings')).toEqual({ ...RELEASED_ENTRIES.settings.state, voiceRate: 1.3 });
+  });
+
+  test('a write keeps the stored records of a changed array', () => {
+    stores.blackout.setState({ pendingEvents: [OPEN_EVENT] });
+
+    expect(readStoredState('blackout').pendingEvents).toEqual([PENDING_EVENT, OPEN_EVENT]);
+  });
+
+  test('a changed array of strings replaces the stored one', () => {
+    stores.map.setState({ visibleKinds: [] });
+
+    expect(readStoredState('map').visibleKinds).toEqual([]);
+  });
+
+  test('an unverified free status does not replace the stored subscription', () => {
+    stores.entitlement.setState({ plan: null, tier: 'free', lastVerifiedAt: FIXTURE_TIME });
+
+    expect(readStoredState('entitlement')).toEqual(SUBSCRIPTION);
+  });
+
+  test('nothing is written while only the read fails', () => {
+    jest.spyOn(services.keyValueStore, 'getItem').mockImplementationOnce(() => {
+      throw new Error('database is locked');
+    });
+    stores.settings.getState().updateSettings({ voiceRate: 1.3 });
+
+    expect(readStoredState('settings')).toEqual(RELEASED_ENTRIES.settings.state);
+    expect(stores.settings.getState()).toMatchObject({ voiceRate: 1.3, hasSaveFailed: true });
+  });
+});

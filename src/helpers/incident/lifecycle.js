@@ -3,7 +3,6 @@
 import { millisecondsInMinute } from 'date-fns/constants';
 import { IDLE_TIMEOUT_MS, MAX_CLOSED_INCIDENT_COUNT } from '../../config/incident';
 import { findRunningCpr, isRunning, listEntries } from './entries';
-import { createCprEndEvents } from './eventRules';
 import { getDueTime, listTimers } from './timers';
 
 /** The two clocks are not read at the same instant, and drift apart. */
@@ -36,7 +35,8 @@ export const addIncident = (incidents, { time, wallTime }) => {
   return [
     ...incidents.map((incident) => (incident.isOpen ? { ...incident, personNumber: incident.personNumber ?? 1 } : incident)),
     {
-      id: Math.max(0, ...incidents.map(({ id }) => id)) + 1,
+      // Derived from the clock, so that it also differs from the ids of stored incidents that could not be read.
+      id: Math.max(0, Math.floor(wallTime), ...incidents.map(({ id }) => id)) + 1,
       personNumber: openIncidents.length > 0 ? Math.max(...openIncidents.map(({ personNumber }) => personNumber ?? 1)) + 1 : null,
       isOpen: true,
       lastActiveAt: time,
@@ -87,7 +87,3 @@ export const appendToCurrentIncident = (incidents, createEvents, anchor) => {
     incident === currentIncident ? appendEvents(incident, createEvents(incident), anchor.time) : incident
   );
 };
-
-/** For incidents read from storage: CPR that is still running ended with the previous process, some time after its last save. */
-export const interruptCpr = (incidents) =>
-  incidents.map((incident) => appendEvents(incident, createCprEndEvents(incident, 'interrupt'), incident.lastActiveAt));

@@ -34,22 +34,22 @@ test('a drift of seconds is not reported as a clock change', () => {
 });
 
 describe('over MAX_CLOSED_INCIDENT_COUNT', () => {
-  const listFirstIds = (...firstEvents) => {
+  const listKeptIndexes = (...firstEvents) => {
     const incidents = createIncidents(...firstEvents, ...Array(MAX_CLOSED_INCIDENT_COUNT - 1).fill(createEntry('shock')));
     return settleAt(incidents, 100 * DAY_MS)
-      .map(({ id }) => id)
-      .filter((id) => id <= firstEvents.length);
+      .map(({ lastActiveAt }) => lastActiveAt / DAY_MS)
+      .filter((index) => index < firstEvents.length);
   };
 
   test('the oldest incident is dropped', () => {
-    expect(listFirstIds(createEntry('shock'), createEntry('shock'))).toEqual([2]);
+    expect(listKeptIndexes(createEntry('shock'), createEntry('shock'))).toEqual([1]);
   });
 
   test('an incident with no entry is dropped before an older one', () => {
-    expect(listFirstIds(createEntry('shock'), { type: 'guide', guideId: 'burns' })).toEqual([1]);
+    expect(listKeptIndexes(createEntry('shock'), { type: 'guide', guideId: 'burns' })).toEqual([0]);
   });
 
   test('an incident with a running tourniquet is kept', () => {
-    expect(listFirstIds(createEntry('tourniquet'), createEntry('shock'), createEntry('shock'))).toEqual([1, 3]);
+    expect(listKeptIndexes(createEntry('tourniquet'), createEntry('shock'), createEntry('shock'))).toEqual([0, 2]);
   });
 });

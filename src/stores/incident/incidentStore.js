@@ -4,10 +4,10 @@ import {
   appendEvents,
   appendToCurrentIncident,
   getCurrentIncident,
-  interruptCpr,
   isActive,
   settleIncidents,
 } from '../../helpers/incident/lifecycle';
+import { mergeStoredIncidents } from '../../helpers/incident/storedIncidents';
 import { advanceAnchor } from '../../helpers/incident/timeline';
 import { listPendingAlerts } from '../../helpers/incident/timers';
 import { persistState } from '../persistState';
@@ -32,16 +32,10 @@ export const createIncidentStore = (services) => {
         uptime: tryDeviceCall(errorLog, 'uptime.getUptime', uptime.getUptime),
       });
 
-    /** If the read at launch failed, the first write would otherwise replace the stored incidents. */
-    const rereadIncidents = () => {
-      api.persist.rehydrate();
-      return interruptCpr(get().incidents);
-    };
-
     const updateIncidents = (transform) => {
-      const previousIncidents = get().incidents.length > 0 ? get().incidents : rereadIncidents();
+      api.retryRead();
       const anchor = readAnchor();
-      const incidents = settleIncidents(transform(settleIncidents(previousIncidents, anchor), anchor), anchor);
+      const incidents = settleIncidents(transform(settleIncidents(get().incidents, anchor), anchor), anchor);
       set({ incidents, anchor: incidents.length > 0 ? anchor : null });
     };
 
@@ -67,12 +61,12 @@ export const createIncidentStore = (services) => {
         updateIncidents((incidents) => [...incidents.filter((item) => item.id !== id), ...incidents.filter((item) => item.id === id)]),
       closeIncident: (id) => updateIncident(id, (incident) => ({ ...incident, isOpen: false })),
       deleteIncident: (id) => updateIncidents((incidents) => incidents.filter((incident) => incident.id !== id)),
-      restoreIncidents: () => updateIncidents(interruptCpr),
     };
   };
 
-  const store = createStore(persistState(createInitialState, { errorLog, keyValueStore, name: 'incidents', fields: PERSISTED_FIELDS }));
+  const options = { errorLog, keyValueStore, name: 'incidents', fields: PERSISTED_FIELDS, mergeStates: mergeStoredIncidents };
+  const store = createStore(persistState(createInitialState, options));
   migrateStoredTimers(services, store);
-  if (selectHasActiveIncident(store.getState())) store.getState().restoreIncidents();
+  if (selectHasActiveIncident(store.getState())) store.getState().refreshIncidents();
   return store;
 };

@@ -43,7 +43,8 @@ test('drops only the invalid timers', () => {
 
 test('does not bring back an incident that was deleted', () => {
   storeTimers(createTimer('tourniquet', 1));
-  createIncidentStore(services).getState().deleteIncident(1);
+  const { incidents, deleteIncident } = createIncidentStore(services).getState();
+  deleteIncident(incidents[0].id);
 
   expect(loadIncidents()).toEqual([]);
 });

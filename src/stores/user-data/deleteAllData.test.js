@@ -53,6 +53,16 @@ test('resets every persisted store to the state of a fresh install', async () =>
   expect(getPersistedStates(createStores(services))).toEqual(getPersistedStates(freshStores));
 });
 
+test('deletes an entry that could not be read at launch', async () => {
+  stores.incidentRecorder.getState().recordChoice({ records: { kind: 'tourniquet' } });
+  services.keyValueStore.setIsFailing(true);
+  const relaunchedStores = createStores(services);
+  services.keyValueStore.setIsFailing(false);
+  await deleteAllData(services, relaunchedStores);
+
+  expect(relaunchedStores.incident.getState().incidents).toEqual([]);
+});
+
 test('deletes key-value items that belong to no store', async () => {
   services.keyValueStore.setItem('playTrial:1', 'true');
   await deleteAllData(services, stores);

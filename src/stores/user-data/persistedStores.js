@@ -1,4 +1,8 @@
-const resetPersistedFields = (store) => store.setState(store.persist.getOptions().partialize(store.getInitialState()));
+const resetPersistedFields = (store) => {
+  // Otherwise the write below would merge an unread entry back into the state.
+  store.retryRead();
+  store.setState(store.persist.getOptions().partialize(store.getInitialState()));
+};
 
 /** How delete-all resets each store that uses persistState, by its key in createStores. */
 export const PERSISTED_STORE_RESETS = {

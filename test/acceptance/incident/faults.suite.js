@@ -6,6 +6,7 @@ import {
   killAndRelaunch,
   listSpokenAlerts,
   MINUTE_MS,
+  openStep,
   readHandover,
   recordInjection,
   recordTourniquet,
@@ -91,6 +92,25 @@ test('a read that fails at launch does not make the next write lose the stored i
   await recordInjection();
 
   expect(await readHandover()).toHaveLength(2);
+});
+
+test.each([
+  [0, '12:00'],
+  [-3 * HOUR_MS, '09:00'],
+])('a store that recovers after the first event keeps both incidents, with the clock changed by %i ms', async (changeMs, expectedTime) => {
+  await renderApp(services);
+  await recordTourniquet();
+  changeClock(services, changeMs);
+  services.keyValueStore.setIsFailing(true);
+  await killAndRelaunch(services, 10 * MINUTE_MS);
+  await recordInjection();
+  services.keyValueStore.setIsFailing(false);
+  await advanceTime(15000);
+  await killAndRelaunch(services);
+  await openStep('anaphylaxis');
+
+  expect(await readHandover()).toEqual([expect.stringContaining('Adrenalina inyectada')]);
+  expect(screen.getByRole('alert')).toHaveTextContent(`Torniquete puesto a las ${expectedTime}`, { exact: false });
 });
 
 describe('with a failing key-value store', () => {
