@@ -14,6 +14,8 @@ export const SOURCES = {
   aemps: { es: 'Prospectos oficiales (AEMPS)', en: 'Official medicine leaflets (AEMPS)' },
   'health-ministry': { es: 'Ministerio de Sanidad', en: 'Spanish Ministry of Health' },
   'consumer-ministry': { es: 'Ministerio de Consumo', en: 'Spanish Ministry of Consumer Affairs' },
+  'equality-ministry': { es: 'Ministerio de Igualdad', en: 'Spanish Ministry of Equality' },
+  'interior-ministry': { es: 'Ministerio del Interior', en: 'Spanish Ministry of the Interior' },
   'poison-service': { es: 'Servicio de Información Toxicológica', en: 'Spanish Poison Information Service' },
   'civil-protection': { es: 'Protección Civil y servicios 112', en: 'Spanish Civil Protection and 112 services' },
   'fire-services': { es: 'Servicios de bomberos', en: 'Spanish fire services' },

@@ -11,6 +11,8 @@ export const SPANISH_PHONE_LINES = {
       en: 'The call is not on the bill, but it can stay in the phone’s call log: delete it afterwards.',
     },
   },
+  minors: { number: '900 20 20 10', label: { es: 'ANAR, ayuda a menores (España)', en: 'ANAR child helpline (Spain)' } },
+  lgbti: { number: '028', label: { es: 'Atención LGTBI (España)', en: 'LGBTI helpline (Spain)' } },
 };
 
 const ALL_SERVICES = { es: 'Ambulancia, policía y bomberos', en: 'Ambulance, police and fire' };

@@ -45,6 +45,7 @@ import stroke from './stroke';
 import suicidalCrisis from './suicidalCrisis';
 import tickBite from './tickBite';
 import unresponsive from './unresponsive';
+import violence from './violence';
 import weeverSting from './weeverSting';
 import wounds from './wounds';
 
@@ -108,7 +109,7 @@ export const FIRST_AID_CATEGORY = {
     {
       title: { es: 'Crisis emocional', en: 'Emotional crisis' },
       shortTitle: { es: 'Crisis emocional', en: 'Emotional crisis' },
-      guides: [suicidalCrisis, panicAttack],
+      guides: [suicidalCrisis, panicAttack, violence],
     },
   ],
 };
