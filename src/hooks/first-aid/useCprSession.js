@@ -1,6 +1,7 @@
 import { useState } from 'react';
 import { useAppStore } from '../../context/StoresContext';
 import { requiresBreaths } from '../../helpers/first-aid/guideCursor';
+import { useIsSilenced } from '../useIsSilenced';
 import { useCprReminder } from './useCprReminder';
 import { useMetronome } from './useMetronome';
 
@@ -13,9 +14,10 @@ export const useCprSession = ({ cursor, step }) => {
   const [startedAt, setStartedAt] = useState(null);
   const [hasBreathsOverride, setHasBreaths] = useState(null);
   const [isPaused, setIsPaused] = useState(false);
+  const isSilenced = useIsSilenced();
   const phase = step.cprPhase;
   const hasBreaths = hasBreathsOverride ?? requiresBreaths(cursor);
-  const isRunning = phase === 'compressions' && !isPaused;
+  const isRunning = phase === 'compressions' && !isPaused && !isSilenced;
   const tickStore = useMetronome({ isRunning, hasBreaths });
   useCprReminder({ isRunning, hasDefibrillator: step.hasDefibrillator });
 

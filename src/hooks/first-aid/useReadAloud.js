@@ -5,6 +5,7 @@ import { useServices } from '../../context/ServicesContext';
 import { useAppStore } from '../../context/StoresContext';
 import { advancesAfterSpeech } from '../../helpers/first-aid/playerStep';
 import { formatSpokenStep } from '../../helpers/first-aid/spokenStep';
+import { useIsSilenced } from '../useIsSilenced';
 import { useTranslation } from '../useTranslation';
 
 /**
@@ -19,10 +20,12 @@ export const useReadAloud = (player) => {
   const { translate } = useTranslation();
   const spokenText = formatSpokenStep(player, useTranslation({ isSpoken: true }));
   const isFocused = useIsFocused();
+  const isSilenced = useIsSilenced();
   const [isPausedByCall, setIsPausedByCall] = useState(false);
   const isReading = isVoiceOn && !isPausedByCall;
   const pauseSeconds = advancesAfterSpeech(step) ? (step.durationSeconds ?? 0) : null;
   const advanceStep = useEffectEvent(finishSpeech);
+  const turnOffVoice = useEffectEvent(() => setIsVoiceOn(false));
 
   const handleFailure = useEffectEvent((result) => {
     // A notice, because a permanent banner would cover the step that the user must now read.
@@ -31,6 +34,11 @@ export const useReadAloud = (player) => {
   });
 
   useEffect(() => callState.subscribe(setIsPausedByCall), [callState]);
+
+  // Otherwise the step would be spoken as soon as someone who is hiding returned to it.
+  useEffect(() => {
+    if (isSilenced) turnOffVoice();
+  }, [isSilenced]);
 
   useEffect(() => {
     if (!isReading || !isFocused) return undefined;
