@@ -28,6 +28,13 @@ export const GUIDE_BUDGETS = [
     stepIds: ['place-tourniquet'],
     maxSeconds: 35,
   },
+  {
+    name: 'sudden-confusion with diabetes to the sugar',
+    link: { guideId: 'sudden-confusion' },
+    taps: ['Sí, tiene diabetes', 'Sí, puede tragar'],
+    stepIds: ['give-sugar'],
+    maxSeconds: 60,
+  },
   { name: 'anaphylaxis to the injection', link: { guideId: 'anaphylaxis' }, stepIds: ['inject'], maxSeconds: 25 },
   {
     name: 'poisoning with drowsiness to the side position',

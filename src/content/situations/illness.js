@@ -80,6 +80,7 @@ export const ILLNESS_NODE = {
         },
       ],
     },
+    { label: { es: 'Está confuso o desorientado', en: 'They are confused or disoriented' }, target: { guideId: 'sudden-confusion' } },
     { label: { es: 'Está de parto', en: 'She is giving birth' }, target: { guideId: 'childbirth' } },
     {
       label: { es: 'Habla de suicidio, o pienso en ello', en: 'They talk of suicide, or I think of it' },

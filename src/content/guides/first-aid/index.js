@@ -42,6 +42,7 @@ import smokeInhalation from './smokeInhalation';
 import snakeBite from './snakeBite';
 import spineInjury from './spineInjury';
 import stroke from './stroke';
+import suddenConfusion from './suddenConfusion';
 import suicidalCrisis from './suicidalCrisis';
 import tickBite from './tickBite';
 import unresponsive from './unresponsive';
@@ -89,7 +90,7 @@ export const FIRST_AID_CATEGORY = {
     {
       title: { es: 'Malestar repentino y parto', en: 'Sudden illness and childbirth' },
       shortTitle: { es: 'Malestar y parto', en: 'Illness and birth' },
-      guides: [dangerSigns, asthma, hypoglycaemia, fainting, childbirth],
+      guides: [dangerSigns, asthma, hypoglycaemia, suddenConfusion, fainting, childbirth],
     },
     {
       title: { es: 'Intoxicaciones y humo', en: 'Poisoning and smoke' },

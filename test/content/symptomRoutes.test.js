@@ -1,0 +1,26 @@
+import { AGE_GROUPS } from '../../src/content/ageGroups';
+import { createPlayerState } from '../../src/helpers/first-aid/guidePlayerReducer';
+import { playRoute } from './spokenRoute';
+
+const YES = 'Sí, o tengo dudas';
+const NO = 'No, nada de esto';
+const UNKNOWN = 'No, o no lo sé';
+
+/** Rows of `[guideId, taps, expectedStepPath]`, where a step path is `guideId/stepId`. */
+const ROUTES = [
+  ['sudden-confusion', ['Estufa encendida o más gente mareada'], 'carbon-monoxide/get-out'],
+  ['sudden-confusion', ['Sí, tiene diabetes', 'Sí, puede tragar'], 'hypoglycaemia/give-sugar'],
+  ['sudden-confusion', [UNKNOWN, YES], 'stroke/record-time'],
+  ['sudden-confusion', ['Sí, pero su medidor marca alto', YES], 'stroke/record-time'],
+  ['sudden-confusion', [UNKNOWN, NO, 'Ha pasado mucho calor'], 'heatstroke/move-to-shade'],
+  ['sudden-confusion', [UNKNOWN, NO, 'Ha pasado mucho frío'], 'hypothermia/shelter'],
+  ['sudden-confusion', [UNKNOWN, NO, 'Un golpe en la cabeza'], 'head-injury/keep-still'],
+];
+
+describe.each(AGE_GROUPS)('with ageGroup %s', (ageGroup) => {
+  test.each(ROUTES)('%s with the taps %j reaches %s', (guideId, taps, expectedStepPath) => {
+    const route = playRoute(createPlayerState({ guideId, ageGroup }), { taps });
+
+    expect(route.map(({ state: { cursor } }) => `${cursor.guideId}/${cursor.stepId}`)).toContain(expectedStepPath);
+  });
+});
