@@ -24,6 +24,7 @@ export const createErrorLogService = ({ clock, keyValueStore }) => {
   let isLoadAttempted = false;
   let isStorageRead = false;
   let savedAt = -Infinity;
+  let suspensionCount = 0;
 
   /** Returns whether the error is new. */
   const addEntry = (source, error) => {
@@ -61,6 +62,7 @@ export const createErrorLogService = ({ clock, keyValueStore }) => {
   return {
     /** `source` names the failed operation, such as 'speech.stop', and is stored as it is: it must hold no data. Never throws. */
     recordError: (source, error) => {
+      if (suspensionCount > 0) return;
       loadEntries();
       try {
         const isNew = addEntry(source, error);
@@ -68,6 +70,14 @@ export const createErrorLogService = ({ clock, keyValueStore }) => {
       } catch (recordingError) {
         addEntry('errorLog.recordError', recordingError);
       }
+    },
+
+    /** Discards every error until the returned function is called. Even a redacted entry shows when a call was attempted. */
+    suspendRecording: () => {
+      suspensionCount += 1;
+      return () => {
+        suspensionCount -= 1;
+      };
     },
 
     /** Each entry is `{ source, summary, frames, count, firstTime, lastTime }`. */

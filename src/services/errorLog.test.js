@@ -107,3 +107,15 @@ test('a deleted entry is not saved again with the next error', () => {
 
   expect(listSavedEntries()).toMatchObject([{ source: 'second' }]);
 });
+
+test('records no error until every suspension has ended', () => {
+  const resumeCallbacks = [errorLog.suspendRecording(), errorLog.suspendRecording()];
+
+  for (const [index, resumeRecording] of resumeCallbacks.entries()) {
+    errorLog.recordError(`suspended.${index}`, new Error());
+    resumeRecording();
+  }
+  errorLog.recordError('resumed', new Error());
+
+  expect(listSavedEntries()).toMatchObject([{ source: 'resumed' }]);
+});

@@ -34,6 +34,7 @@ const FAULTS_BY_METHOD = {
   'errorLog.listEntries': NO_NATIVE_CALL,
   'errorLog.recordError': NO_NATIVE_CALL,
   'errorLog.subscribe': NO_NATIVE_CALL,
+  'errorLog.suspendRecording': NO_NATIVE_CALL,
   'generatedAssets.getAsset': SYNCHRONOUS,
   'haptics.playImpact': NEVER_REJECTS,
   'heading.watchHeading': SUBSCRIPTION,

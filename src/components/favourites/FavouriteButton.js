@@ -1,3 +1,4 @@
+import { canBeFavourite } from '../../helpers/favourites/favouriteLinks';
 import { useFavourite } from '../../hooks/favourites/useFavourite';
 import { useTranslation } from '../../hooks/useTranslation';
 import IconButton from '../IconButton';
@@ -5,6 +6,7 @@ import IconButton from '../IconButton';
 const FavouriteButton = ({ targetType, targetId }) => {
   const { translate } = useTranslation();
   const { isFavourite, toggleFavourite } = useFavourite(targetType, targetId);
+  if (!canBeFavourite({ targetType, targetId })) return null;
 
   return (
     <IconButton

@@ -24,6 +24,12 @@ const listOutcomeSentences = ({ assessment, outcome }, { localize, translate }) 
   return [...resultSentences, ...passageSentences];
 };
 
+/** True if the reply to `exchange` names or quotes a covert guide. */
+export const isCovertExchange = ({ assessment: { emergencyTargets, searchResults }, outcome }) =>
+  [...emergencyTargets, ...[...searchResults.slice(0, 1), ...(outcome?.passages ?? [])].map(({ entry }) => entry.target)].some(
+    ({ guideId }) => getGuide(guideId)?.isCovert
+  );
+
 /** What is said aloud for `exchange`. Before it has an outcome, that is only the emergency advice, or an empty string. */
 export const formatSpokenReply = (exchange, translator) =>
   [...listUrgentSentences(exchange.assessment, translator), ...listOutcomeSentences(exchange, translator)].map(terminateSentence).join(' ');

@@ -9,10 +9,16 @@ const TARGET_TYPES = {
   tool: { getItem: getTool, createTarget: (toolId) => ({ toolId }) },
 };
 
-/** Returns `{ key, title, target }` for each favourite, omitting those whose content is not in this version of the app. */
+/** False for content that is not in this version of the app, and for a covert guide, which an imported file could name. */
+export const canBeFavourite = ({ targetType, targetId }) => {
+  const item = TARGET_TYPES[targetType]?.getItem(targetId);
+  return Boolean(item) && !item.isCovert;
+};
+
+/** Returns `{ key, title, target }` for each favourite that `canBeFavourite`. */
 export const resolveFavourites = (favourites) =>
-  favourites.flatMap(({ targetType, targetId }) => {
+  favourites.filter(canBeFavourite).map(({ targetType, targetId }) => {
     const resolver = TARGET_TYPES[targetType];
-    const item = resolver?.getItem(targetId);
-    return item ? { key: `${targetType}/${targetId}`, title: item.title ?? item.name, target: resolver.createTarget(targetId) } : [];
+    const item = resolver.getItem(targetId);
+    return { key: `${targetType}/${targetId}`, title: item.title ?? item.name, target: resolver.createTarget(targetId) };
   });

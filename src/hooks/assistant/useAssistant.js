@@ -3,7 +3,7 @@ import { MAX_QUESTION_LENGTH } from '../../config/assistant';
 import { ASSISTANT_MODEL_PACK_ID } from '../../config/packs';
 import { useServices } from '../../context/ServicesContext';
 import { assessQuestion } from '../../helpers/assistant/questionGuard';
-import { formatSpokenReply } from '../../helpers/assistant/spokenReply';
+import { formatSpokenReply, isCovertExchange } from '../../helpers/assistant/spokenReply';
 import { usePack } from '../packs/usePack';
 import { useIsScreenActive } from '../useIsScreenActive';
 import { useSpeech } from '../useSpeech';
@@ -12,6 +12,7 @@ import { useTranslation } from '../useTranslation';
 /**
  * `exchange` is the latest `{ question, isSpoken, assessment, progress?, outcome? }`, or null. It exists only in this state.
  * The model is released whenever the screen is hidden, so that it never competes with a guide or a call for memory and CPU.
+ * An exchange about a covert guide is then discarded too, and is spoken only on request.
  */
 export const useAssistant = () => {
   const { assistant } = useServices();
@@ -36,9 +37,16 @@ export const useAssistant = () => {
     };
   }, [assistant, cancelAnswer, isScreenActive]);
 
+  if (!isScreenActive && exchange && isCovertExchange(exchange)) setExchange(null);
+
   const speakReply = (spokenExchange) => {
     const text = formatSpokenReply(spokenExchange, spokenTranslator);
     if (text) startSpeech(text);
+  };
+
+  const showExchange = (nextExchange) => {
+    setExchange(nextExchange);
+    if (nextExchange.isSpoken && nextExchange.outcome?.type !== 'cancelled' && !isCovertExchange(nextExchange)) speakReply(nextExchange);
   };
 
   const askQuestion = async (text, { isSpoken = false } = {}) => {
@@ -48,14 +56,12 @@ export const useAssistant = () => {
 
     const question = text.trim().slice(0, MAX_QUESTION_LENGTH);
     const pendingExchange = { question, isSpoken, assessment: assessQuestion(question, language) };
-    setExchange(pendingExchange);
-    if (isSpoken) speakReply(pendingExchange);
+    showExchange(pendingExchange);
 
     const onProgress = (progress) => setExchange({ ...pendingExchange, progress });
     const outcome = await assistant.answerQuestion({ question, language, modelUri, signal: abortController.signal, onProgress });
     if (abortControllerRef.current !== abortController) return;
-    setExchange({ ...pendingExchange, outcome });
-    if (isSpoken && outcome.type !== 'cancelled') speakReply({ ...pendingExchange, outcome });
+    showExchange({ ...pendingExchange, outcome });
   };
 
   return { exchange, askQuestion, cancelAnswer, speechStatus, readReply: () => speakReply(exchange), stopSpeech };

@@ -10,6 +10,7 @@ import { useReadAloud } from '../../hooks/first-aid/useReadAloud';
 import { useStepScroll } from '../../hooks/first-aid/useStepScroll';
 import { useStepTimeout } from '../../hooks/first-aid/useStepTimeout';
 import { useIncidentRecording } from '../../hooks/incident/useIncidentRecording';
+import { usePrivateGuide } from '../../hooks/privacy/usePrivateGuide';
 import { useTranslation } from '../../hooks/useTranslation';
 import { useWakeLock } from '../../hooks/useWakeLock';
 
@@ -23,6 +24,7 @@ const GuideScreen = ({ route }) => {
   const isReadingAloud = readAloud.status === 'reading';
   const { hasPendingAlert } = useIncidentRecording({ player, readAloud, cprSession });
   useStepTimeout(player);
+  usePrivateGuide(player.guide);
   useWakeLock();
   useCprExitGuard(cprSession !== null);
 
