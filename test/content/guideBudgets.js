@@ -35,6 +35,13 @@ export const GUIDE_BUDGETS = [
     stepIds: ['give-sugar'],
     maxSeconds: 60,
   },
+  {
+    name: 'hyperglycaemia with a danger sign to the call',
+    link: { guideId: 'hyperglycaemia' },
+    taps: ['Sí, o tengo dudas'],
+    stepIds: ['call'],
+    maxSeconds: 25,
+  },
   { name: 'anaphylaxis to the injection', link: { guideId: 'anaphylaxis' }, stepIds: ['inject'], maxSeconds: 25 },
   {
     name: 'poisoning with drowsiness to the side position',

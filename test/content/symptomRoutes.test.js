@@ -15,6 +15,15 @@ const ROUTES = [
   ['sudden-confusion', [UNKNOWN, NO, 'Ha pasado mucho calor'], 'heatstroke/move-to-shade'],
   ['sudden-confusion', [UNKNOWN, NO, 'Ha pasado mucho frío'], 'hypothermia/shelter'],
   ['sudden-confusion', [UNKNOWN, NO, 'Un golpe en la cabeza'], 'head-injury/keep-still'],
+  ['hyperglycaemia', ['Tiene diabetes y suda o tiembla', 'Sí, puede tragar'], 'hypoglycaemia/give-sugar'],
+  ['hyperglycaemia', [YES, 'Tratar como una bajada', 'Sí, puede tragar'], 'hypoglycaemia/give-sugar'],
+  ['hyperglycaemia', [NO, 'Menos de 70, o letras L O', 'Sí, puede tragar'], 'hypoglycaemia/give-sugar'],
+  ['hyperglycaemia', [NO, 'Letras H I, o tengo dudas'], 'hyperglycaemia/call'],
+  ['hyperglycaemia', [NO, 'No puedo medirlo'], 'hyperglycaemia/go-to-hospital'],
+  ['hyperglycaemia', [NO, 'Más de 250', '3 o más, o tres cruces'], 'hyperglycaemia/call'],
+  ['hyperglycaemia', [NO, 'Más de 250', 'Más de 1,5, o dos cruces'], 'hyperglycaemia/go-to-hospital'],
+  ['hyperglycaemia', [NO, 'Más de 250', 'Menos, o no tiene tiras', NO], 'hyperglycaemia/see-doctor'],
+  ['hyperglycaemia', [NO, 'De 70 a 250', NO], 'hyperglycaemia/watch-at-home'],
 ];
 
 describe.each(AGE_GROUPS)('with ageGroup %s', (ageGroup) => {

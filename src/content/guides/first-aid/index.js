@@ -23,6 +23,7 @@ import headInjury from './headInjury';
 import heartAttack from './heartAttack';
 import heatExhaustion from './heatExhaustion';
 import heatstroke from './heatstroke';
+import hyperglycaemia from './hyperglycaemia';
 import hypoglycaemia from './hypoglycaemia';
 import hypothermia from './hypothermia';
 import insectSting from './insectSting';
@@ -90,7 +91,7 @@ export const FIRST_AID_CATEGORY = {
     {
       title: { es: 'Malestar repentino y parto', en: 'Sudden illness and childbirth' },
       shortTitle: { es: 'Malestar y parto', en: 'Illness and birth' },
-      guides: [dangerSigns, asthma, hypoglycaemia, suddenConfusion, fainting, childbirth],
+      guides: [dangerSigns, asthma, hypoglycaemia, suddenConfusion, hyperglycaemia, fainting, childbirth],
     },
     {
       title: { es: 'Intoxicaciones y humo', en: 'Poisoning and smoke' },
