@@ -51,6 +51,20 @@ export const GUIDE_BUDGETS = [
     maxSeconds: 30,
   },
   {
+    name: 'alcohol-drugs with drowsiness to the side position',
+    link: { guideId: 'alcohol-drugs' },
+    taps: ['Cuesta despertarle, o tengo dudas'],
+    stepIds: ['roll-onto-side'],
+    maxSeconds: 25,
+  },
+  {
+    name: 'alcohol-drugs to the start of CPR',
+    link: { guideId: 'alcohol-drugs' },
+    taps: ['No responde'],
+    stepIds: CPR_START_STEP_IDS,
+    maxSeconds: 45,
+  },
+  {
     name: 'drowning to the start of CPR',
     link: { guideId: 'drowning' },
     taps: ['Fuera, y no responde'],

@@ -1,4 +1,5 @@
 import aed from './aed';
+import alcoholDrugs from './alcoholDrugs';
 import amputation from './amputation';
 import anaphylaxis from './anaphylaxis';
 import animalBite from './animalBite';
@@ -96,7 +97,7 @@ export const FIRST_AID_CATEGORY = {
     {
       title: { es: 'Intoxicaciones y humo', en: 'Poisoning and smoke' },
       shortTitle: { es: 'Tóxicos', en: 'Poisons' },
-      guides: [poisoning, carbonMonoxide, smokeInhalation, opioidOverdose],
+      guides: [poisoning, carbonMonoxide, smokeInhalation, opioidOverdose, alcoholDrugs],
     },
     {
       title: { es: 'Calor y frío', en: 'Heat and cold' },
