@@ -83,6 +83,14 @@ export const TIMERS = {
     targetSeconds: 900,
     alert: { es: 'Han pasado 15 minutos. Comprueba si está mejor.', en: 'It has been 15 minutes. Check whether they are better.' },
   },
+  'pulse-count': {
+    label: { es: 'Toma del pulso', en: 'Pulse check' },
+    startLabel: { es: 'Contar un minuto', en: 'Time one minute' },
+    repeatLabel: { es: 'Contar otro minuto', en: 'Time another minute' },
+    isInstant: true,
+    targetSeconds: 60,
+    alert: { es: 'Ha pasado un minuto. Deja de contar.', en: 'That is one minute. Stop counting.' },
+  },
   nosebleed: {
     label: { es: 'Apretando la nariz', en: 'Pinching the nose' },
     startLabel: { es: 'Contar 15 minutos', en: 'Time 15 minutes' },

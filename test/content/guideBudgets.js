@@ -42,6 +42,13 @@ export const GUIDE_BUDGETS = [
     stepIds: ['call'],
     maxSeconds: 25,
   },
+  {
+    name: 'palpitations with a danger sign to the call',
+    link: { guideId: 'palpitations' },
+    taps: ['Sí, o tengo dudas'],
+    stepIds: ['call'],
+    maxSeconds: 25,
+  },
   { name: 'anaphylaxis to the injection', link: { guideId: 'anaphylaxis' }, stepIds: ['inject'], maxSeconds: 25 },
   {
     name: 'poisoning with drowsiness to the side position',

@@ -5,6 +5,8 @@ import { playRoute } from './spokenRoute';
 const YES = 'Sí, o tengo dudas';
 const NO = 'No, nada de esto';
 const UNKNOWN = 'No, o no lo sé';
+const ADULT = 'No, y es un adulto';
+const CHILD = 'No, y es un niño o bebé';
 
 /** Rows of `[guideId, taps, expectedStepPath]`, where a step path is `guideId/stepId`. */
 const ROUTES = [
@@ -24,6 +26,12 @@ const ROUTES = [
   ['hyperglycaemia', [NO, 'Más de 250', 'Más de 1,5, o dos cruces'], 'hyperglycaemia/go-to-hospital'],
   ['hyperglycaemia', [NO, 'Más de 250', 'Menos, o no tiene tiras', NO], 'hyperglycaemia/see-doctor'],
   ['hyperglycaemia', [NO, 'De 70 a 250', NO], 'hyperglycaemia/watch-at-home'],
+  ['palpitations', ['Dolor o presión en el pecho'], 'heart-attack/call'],
+  ['palpitations', [NO, 'Tiene diabetes y suda o tiembla', 'Sí, puede tragar'], 'hypoglycaemia/give-sugar'],
+  ['palpitations', [NO, ADULT, 'Más de 130, o menos de 40'], 'palpitations/send-for-aed'],
+  ['palpitations', [NO, ADULT, 'De 40 a 130', 'No, y lleva 20 minutos o más'], 'palpitations/go-to-hospital'],
+  ['palpitations', [NO, CHILD, NO], 'palpitations/see-doctor'],
+  ['palpitations', [NO, ADULT, 'De 40 a 130', 'Sí, ya se le ha pasado', NO], 'palpitations/watch-at-home'],
 ];
 
 describe.each(AGE_GROUPS)('with ageGroup %s', (ageGroup) => {

@@ -31,6 +31,7 @@ import insectSting from './insectSting';
 import jellyfishSting from './jellyfishSting';
 import nosebleed from './nosebleed';
 import opioidOverdose from './opioidOverdose';
+import palpitations from './palpitations';
 import panicAttack from './panicAttack';
 import poisoning from './poisoning';
 import processionaryCaterpillar from './processionaryCaterpillar';
@@ -92,7 +93,7 @@ export const FIRST_AID_CATEGORY = {
     {
       title: { es: 'Malestar repentino y parto', en: 'Sudden illness and childbirth' },
       shortTitle: { es: 'Malestar y parto', en: 'Illness and birth' },
-      guides: [dangerSigns, asthma, hypoglycaemia, suddenConfusion, hyperglycaemia, fainting, childbirth],
+      guides: [dangerSigns, asthma, hypoglycaemia, suddenConfusion, hyperglycaemia, palpitations, fainting, childbirth],
     },
     {
       title: { es: 'Intoxicaciones y humo', en: 'Poisoning and smoke' },
