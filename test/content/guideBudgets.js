@@ -8,6 +8,13 @@ export const GUIDE_BUDGETS = [
     maxSeconds: 15,
   },
   {
+    name: 'breathing-difficulty with a danger sign to the call',
+    link: { guideId: 'breathing-difficulty' },
+    taps: ['Sí, o tengo dudas'],
+    stepIds: ['call'],
+    maxSeconds: 25,
+  },
+  {
     name: 'carbon-monoxide to the start of CPR',
     link: { guideId: 'carbon-monoxide' },
     taps: ['No, alguien no responde'],

@@ -10,6 +10,13 @@ const CHILD = 'No, y es un niño o bebé';
 
 /** Rows of `[guideId, taps, expectedStepPath]`, where a step path is `guideId/stepId`. */
 const ROUTES = [
+  ['breathing-difficulty', ['Alergia, ronchas o boca hinchada'], 'anaphylaxis/inject'],
+  ['breathing-difficulty', ['Un ataque de asma'], 'asthma/use-inhaler'],
+  ['breathing-difficulty', [YES], 'breathing-difficulty/use-own-treatment'],
+  ['breathing-difficulty', [YES, 'Alergia, ronchas o boca hinchada'], 'anaphylaxis/inject'],
+  ['breathing-difficulty', [NO, 'Estufa encendida o más gente mareada'], 'carbon-monoxide/get-out'],
+  ['breathing-difficulty', [NO, NO, 'Sí'], 'breathing-difficulty/go-to-hospital'],
+  ['breathing-difficulty', [NO, NO, NO], 'breathing-difficulty/see-doctor'],
   ['sudden-confusion', ['Estufa encendida o más gente mareada'], 'carbon-monoxide/get-out'],
   ['sudden-confusion', ['Sí, tiene diabetes', 'Sí, puede tragar'], 'hypoglycaemia/give-sugar'],
   ['sudden-confusion', [UNKNOWN, YES], 'stroke/record-time'],

@@ -20,6 +20,7 @@ export const ILLNESS_NODE = {
         { label: { es: 'No sé por qué', en: 'I do not know why' }, target: { guideId: 'danger-signs' } },
       ],
     },
+    { label: { es: 'Le falta el aire', en: 'They are short of breath' }, target: { guideId: 'breathing-difficulty' } },
     { label: { es: 'Nota dolor o presión en el pecho', en: 'They have chest pain or pressure' }, target: { guideId: 'heart-attack' } },
     {
       label: { es: 'Se le hinchan los labios, la lengua o la garganta', en: 'Their lips, tongue or throat are swelling' },

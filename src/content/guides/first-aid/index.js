@@ -4,6 +4,7 @@ import amputation from './amputation';
 import anaphylaxis from './anaphylaxis';
 import animalBite from './animalBite';
 import asthma from './asthma';
+import breathingDifficulty from './breathingDifficulty';
 import burns from './burns';
 import carbonMonoxide from './carbonMonoxide';
 import chestWound from './chestWound';
@@ -93,7 +94,17 @@ export const FIRST_AID_CATEGORY = {
     {
       title: { es: 'Malestar repentino y parto', en: 'Sudden illness and childbirth' },
       shortTitle: { es: 'Malestar y parto', en: 'Illness and birth' },
-      guides: [dangerSigns, asthma, hypoglycaemia, suddenConfusion, hyperglycaemia, palpitations, fainting, childbirth],
+      guides: [
+        dangerSigns,
+        breathingDifficulty,
+        asthma,
+        hypoglycaemia,
+        suddenConfusion,
+        hyperglycaemia,
+        palpitations,
+        fainting,
+        childbirth,
+      ],
     },
     {
       title: { es: 'Intoxicaciones y humo', en: 'Poisoning and smoke' },
