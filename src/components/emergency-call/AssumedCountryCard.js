@@ -1,6 +1,5 @@
 import { StyleSheet, View } from 'react-native';
 import { SPACING } from '../../config/theme';
-import { useAppStore } from '../../context/StoresContext';
 import { useEmergencyNumber } from '../../hooks/emergency-call/useEmergencyNumber';
 import { useTranslation } from '../../hooks/useTranslation';
 import Button from '../Button';
@@ -10,15 +9,14 @@ import Text from '../Text';
 /** Renders nothing when GPS has confirmed the country. */
 const AssumedCountryCard = ({ onChangePress }) => {
   const { translate } = useTranslation();
-  const { countryName, isCountryAssumed } = useEmergencyNumber();
-  const isManual = useAppStore('country', (country) => country.source === 'manual');
+  const { countryName, isCountryAssumed, isCountryManual } = useEmergencyNumber();
   if (!isCountryAssumed) return null;
 
   return (
     <Card style={styles.card}>
       <View accessible style={styles.text}>
         <Text variant="caption" color="textMuted">
-          {translate(isManual ? 'emergencyCall.manualCountry' : 'emergencyCall.assumedCountry')}
+          {translate(isCountryManual ? 'emergencyCall.manualCountry' : 'emergencyCall.assumedCountry')}
         </Text>
         <Text variant="heading">{countryName ?? translate('emergencyCall.unknownCountry')}</Text>
       </View>

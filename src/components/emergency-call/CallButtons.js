@@ -1,4 +1,3 @@
-import { UNIVERSAL_EMERGENCY_NUMBER } from '../../content/emergency-call/phoneLines';
 import { getCountryNameWithArticle } from '../../helpers/emergency-call/countries';
 import { useEmergencyNumber } from '../../hooks/emergency-call/useEmergencyNumber';
 import { useDialler } from '../../hooks/useDialler';
@@ -10,7 +9,7 @@ const SECONDARY_PROPS = { variant: 'outline' };
 /** Offers the country's number and always 112, which is equally prominent when the country is assumed. `overrideProps` go to each Button. */
 const CallButtons = ({ size = 'large', ...overrideProps }) => {
   const { language, translate } = useTranslation();
-  const { emergencyNumber, countryCode, isNumberAssumed } = useEmergencyNumber();
+  const { emergencyNumber, emergencyNumbers, countryCode, isNumberAssumed } = useEmergencyNumber();
   const dialNumber = useDialler();
   const primaryProps = { variant: 'emergency', size };
 
@@ -19,17 +18,16 @@ const CallButtons = ({ size = 'large', ...overrideProps }) => {
       ? translate('common.callNumberInCountry', { number, country: getCountryNameWithArticle(countryCode, language) })
       : translate('common.callNumber', { number });
 
-  const renderButton = (number, buttonProps) => (
-    <Button icon="phone" label={getLabel(number)} onPress={() => dialNumber(number)} {...buttonProps} {...overrideProps} />
-  );
-
-  return (
-    <>
-      {emergencyNumber !== UNIVERSAL_EMERGENCY_NUMBER &&
-        renderButton(UNIVERSAL_EMERGENCY_NUMBER, isNumberAssumed ? primaryProps : SECONDARY_PROPS)}
-      {renderButton(emergencyNumber, primaryProps)}
-    </>
-  );
+  return emergencyNumbers.map((number) => (
+    <Button
+      key={number}
+      icon="phone"
+      label={getLabel(number)}
+      onPress={() => dialNumber(number)}
+      {...(number === emergencyNumber || isNumberAssumed ? primaryProps : SECONDARY_PROPS)}
+      {...overrideProps}
+    />
+  ));
 };
 
 export default CallButtons;

@@ -1,7 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
 import { StyleSheet, View } from 'react-native';
 import { BUTTON_BORDER_WIDTH, BUTTON_COLORS, MAX_TWO_LINE_HEADER_FONT_SCALE, RADIUS, SPACING, TOUCH_TARGET } from '../../config/theme';
-import { UNIVERSAL_EMERGENCY_NUMBER } from '../../content/emergency-call/phoneLines';
 import { useEmergencyNumber } from '../../hooks/emergency-call/useEmergencyNumber';
 import { useTheme } from '../../hooks/useTheme';
 import { useTranslation } from '../../hooks/useTranslation';
@@ -14,7 +13,7 @@ const HeaderCallButton = ({ isOutlined = false }) => {
   const navigation = useNavigation();
   const { colors } = useTheme();
   const { translate } = useTranslation();
-  const { emergencyNumber, isNumberAssumed } = useEmergencyNumber();
+  const { emergencyNumber, emergencyNumbers, isNumberAssumed } = useEmergencyNumber();
   const { background, border, content } = BUTTON_COLORS[isOutlined ? 'emergencyOutline' : 'emergency'];
 
   return (
@@ -26,7 +25,7 @@ const HeaderCallButton = ({ isOutlined = false }) => {
       <View style={[styles.pill, { backgroundColor: colors[background], borderColor: colors[border] }]}>
         <Icon name="phone" size="sm" color={content} />
         <Text variant="label" color={content} maxFontSizeMultiplier={MAX_TWO_LINE_HEADER_FONT_SCALE}>
-          {isNumberAssumed ? `${UNIVERSAL_EMERGENCY_NUMBER}\n${emergencyNumber}` : emergencyNumber}
+          {isNumberAssumed ? emergencyNumbers.join('\n') : emergencyNumber}
         </Text>
       </View>
     </Touchable>

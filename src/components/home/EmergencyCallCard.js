@@ -1,6 +1,5 @@
 import { StyleSheet, View } from 'react-native';
 import { SPACING } from '../../config/theme';
-import { UNIVERSAL_EMERGENCY_NUMBER } from '../../content/emergency-call/phoneLines';
 import { useEmergencyNumber } from '../../hooks/emergency-call/useEmergencyNumber';
 import { useIsLargeText } from '../../hooks/useIsLargeText';
 import { useTranslation } from '../../hooks/useTranslation';
@@ -11,11 +10,13 @@ import Text from '../Text';
 const EmergencyCallCard = ({ onPress }) => {
   const { translate } = useTranslation();
   const isLargeText = useIsLargeText();
-  const { emergencyNumber, countryName, isCountryAssumed, isNumberAssumed } = useEmergencyNumber();
+  const { emergencyNumber, emergencyNumbers, countryName, isCountryAssumed, isCountryManual, isNumberAssumed } = useEmergencyNumber();
+  const [firstNumber, secondNumber] = emergencyNumbers;
   const title = isNumberAssumed
-    ? translate('home.callEitherNumber', { universalNumber: UNIVERSAL_EMERGENCY_NUMBER, countryNumber: emergencyNumber })
+    ? translate('home.callEitherNumber', { firstNumber, secondNumber })
     : translate('common.callNumber', { number: emergencyNumber });
-  const countrySubtitleKey = isCountryAssumed ? 'home.callSubtitleAssumed' : 'home.callSubtitle';
+  const detectedSubtitleKey = isCountryAssumed ? 'home.callSubtitleAssumed' : 'home.callSubtitle';
+  const countrySubtitleKey = isCountryManual ? 'home.callSubtitleManual' : detectedSubtitleKey;
   const subtitle = translate(countryName ? countrySubtitleKey : 'home.callSubtitleUnknown', { countryName });
 
   return (

@@ -1,20 +1,23 @@
 import { useAppStore } from '../../context/StoresContext';
 import { getCountryName } from '../../helpers/emergency-call/countries';
-import { getEmergencyNumber, hasAssumedNumber } from '../../helpers/emergency-call/emergencyNumber';
+import { getEmergencyNumber, hasAssumedNumber, listEmergencyNumbers } from '../../helpers/emergency-call/emergencyNumber';
 import { selectLanguage } from '../../stores/settingsStore';
 
-/** `countryCode` and `countryName` are null when no source names a country; `isCountryAssumed` is then true. */
+/** `countryCode` and `countryName` are null when no source names a country. `isCountryAssumed` is false only if GPS confirms it. */
 export const useEmergencyNumber = () => {
   const language = useAppStore('settings', selectLanguage);
   const countryCode = useAppStore('country', (country) => country.countryCode);
-  const isCountryAssumed = useAppStore('country', (country) => country.source !== 'gps');
-  const isNumberAssumed = useAppStore('country', hasAssumedNumber);
+  const source = useAppStore('country', (country) => country.source);
+  const isCountryAssumed = source !== 'gps';
 
   return {
     emergencyNumber: getEmergencyNumber(countryCode),
+    emergencyNumbers: listEmergencyNumbers({ countryCode, source }),
     countryCode,
     countryName: getCountryName(countryCode, language),
     isCountryAssumed,
-    isNumberAssumed,
+    isCountryManual: source === 'manual',
+    isNumberAssumed: hasAssumedNumber({ countryCode, source }),
+    mayBeInSpain: countryCode === 'ES' || isCountryAssumed,
   };
 };

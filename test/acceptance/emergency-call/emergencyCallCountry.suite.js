@@ -12,6 +12,9 @@ const openWithLocale = (locale) => {
 const getCallButtonStyle = (number) =>
   StyleSheet.flatten(screen.getByRole('button', { name: new RegExp(`^(En .+, )?llamar al ${number}$`, 'i') }).props.style);
 
+const listCallLabels = () =>
+  screen.getAllByRole('button', { name: /^(En .+, )?llamar al \d+$/i }).map((button) => button.props.accessibilityLabel);
+
 const searchCountry = async (query) => {
   await pressButton('Cambiar de país');
   fireEvent.changeText(screen.getByLabelText('Buscar país'), query);
@@ -23,7 +26,19 @@ const selectMorocco = async () => {
   await pressControl('radio', 'Marruecos, 15');
 };
 
+test("abroad, shows the country's number before 112", async () => {
+  await openEmergencyCall(createLocatedServices(POSITIONS.rabat));
+
+  expect(listCallLabels()).toEqual(['Llamar al 15', 'Llamar al 112']);
+});
+
 describe('assumed country', () => {
+  test("shows 112 before the number of the SIM's country, which a visitor has left", async () => {
+    await openWithLocale({ simCountryCode: 'GB' });
+
+    expect(listCallLabels()).toEqual(['Llamar al 112', 'En Reino Unido, llamar al 999']);
+  });
+
   test("names the SIM's country and marks it as assumed", async () => {
     await openWithLocale({ simCountryCode: 'GB' });
 
@@ -95,6 +110,13 @@ describe('country picker', () => {
     await pressButton('En Marruecos, llamar al 15');
 
     expect(services.linking.dialledNumbers).toEqual(['15']);
+  });
+
+  test('Home shows the selected country as chosen, with its number first', async () => {
+    await selectMorocco();
+    await pressButton('Volver');
+
+    expect(screen.getByRole('button', { name: 'Llamar al 15 o al 112' })).toHaveTextContent(/Marruecos \(país elegido por ti\)/);
   });
 
   test('keeps the selection after a restart', async () => {
