@@ -20,6 +20,14 @@ const MEDICAL = { es: 'Urgencias médicas', en: 'Medical emergencies' };
 const POLICE = { es: 'Policía', en: 'Police' };
 const FIRE = { es: 'Bomberos', en: 'Fire brigade' };
 
+const createAmbulanceLines = (number, ...fallbackNumbers) => [
+  { number, label: MEDICAL },
+  ...fallbackNumbers.map((fallbackNumber) => ({
+    number: fallbackNumber,
+    label: { es: `Si falla el ${number}`, en: `If ${number} fails` },
+  })),
+];
+
 const MOROCCAN_PHONE_LINES = [
   { number: '15', label: { es: 'Ambulancia y bomberos', en: 'Ambulance and fire' } },
   { number: '150', label: { es: 'Ambulancia y bomberos, si falla el 15', en: 'Ambulance and fire, if 15 fails' } },
@@ -54,4 +62,11 @@ export const PHONE_LINES_BY_COUNTRY = {
   GI: [{ number: '999', label: ALL_SERVICES }],
   MA: MOROCCAN_PHONE_LINES,
   EH: MOROCCAN_PHONE_LINES,
+  // The sources in docs/geodata.md disagree on these countries.
+  GW: createAmbulanceLines('113', '119'),
+  MG: createAmbulanceLines('118', '117', '124'),
+  MR: createAmbulanceLines('101', '118'),
+  MV: createAmbulanceLines('100', '102'),
+  PE: createAmbulanceLines('106', '116'),
+  TZ: createAmbulanceLines('112', '114'),
 };
