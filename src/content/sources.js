@@ -5,6 +5,7 @@ export const SOURCES = {
   'red-cross': { es: 'Cruz Roja', en: 'Red Cross' },
   nhs: { es: 'Servicio de salud británico (NHS)', en: 'National Health Service (NHS)' },
   'st-john': { es: 'St John Ambulance', en: 'St John Ambulance' },
+  'sepsis-trust': { es: 'UK Sepsis Trust', en: 'UK Sepsis Trust' },
   who: { es: 'Organización Mundial de la Salud', en: 'World Health Organization' },
   cdc: { es: 'Centros para el Control de Enfermedades de EE. UU. (CDC)', en: 'US Centers for Disease Control and Prevention (CDC)' },
   epa: { es: 'Agencia de Protección Ambiental de EE. UU. (EPA)', en: 'US Environmental Protection Agency (EPA)' },

@@ -21,6 +21,10 @@ export const ILLNESS_NODE = {
       ],
     },
     { label: { es: 'Le falta el aire', en: 'They are short of breath' }, target: { guideId: 'breathing-difficulty' } },
+    {
+      label: { es: 'Fiebre con manchas o cuello rígido', en: 'Fever with spots or a stiff neck' },
+      target: { guideId: 'sepsis-meningitis' },
+    },
     { label: { es: 'Nota dolor o presión en el pecho', en: 'They have chest pain or pressure' }, target: { guideId: 'heart-attack' } },
     {
       label: { es: 'Se le hinchan los labios, la lengua o la garganta', en: 'Their lips, tongue or throat are swelling' },

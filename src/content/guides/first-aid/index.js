@@ -40,6 +40,7 @@ import recoveryPosition from './recoveryPosition';
 import roadAccident from './roadAccident';
 import scorpionSting from './scorpionSting';
 import seizure from './seizure';
+import sepsisMeningitis from './sepsisMeningitis';
 import severeBleeding from './severeBleeding';
 import shock from './shock';
 import smokeInhalation from './smokeInhalation';
@@ -99,6 +100,7 @@ export const FIRST_AID_CATEGORY = {
         breathingDifficulty,
         asthma,
         hypoglycaemia,
+        sepsisMeningitis,
         suddenConfusion,
         hyperglycaemia,
         palpitations,

@@ -1,0 +1,115 @@
+import { createDangerChoices, DANGER_SIGN_CHOICE, NO_DANGER_CHOICE } from './outcomeChoices';
+import { CALL_NOW_STEP, WAIT_FOR_HELP_STEP } from './outcomeSteps';
+import { UNRESPONSIVE_CHOICE } from './referralChoices';
+
+const SEIZURE_CHOICE = { label: { es: 'Convulsiona', en: 'A seizure' }, guideId: 'seizure' };
+
+const HEATSTROKE_CHOICE = {
+  label: { es: 'Empezó tras mucho calor o ejercicio', en: 'It began after heat or exercise' },
+  spokenPrompt: {
+    es: 'Si empezó tras mucho calor o ejercicio, toca ese botón',
+    en: 'If it began after heat or exercise, tap that button',
+  },
+  guideId: 'heatstroke',
+};
+
+/** The danger questions for any infection. The first has no age variant, so that the age question does not delay it. */
+export const createInfectionDangerSteps = ({ noStepId }) => [
+  {
+    id: 'check-signs',
+    type: 'question',
+    title: { es: '¿Tiene alguna de estas señales?', en: 'Any of these signs?' },
+    text: {
+      es: 'Con una sola, llama al {emergencyNumber}. Confusión, o cuesta despertarle. Respira muy rápido o con esfuerzo. Piel gris, azulada o con manchas moradas. Cuello rígido, o no soporta la luz.',
+      en: 'For any one, call {emergencyNumber}. Confused or hard to wake. Very fast or laboured breathing. Grey, bluish or mottled skin, or purple spots. A stiff neck, or light hurts.',
+    },
+    illustrationId: 'sepsis-meningitis-check-signs',
+    choices: [DANGER_SIGN_CHOICE, SEIZURE_CHOICE, HEATSTROKE_CHOICE, { ...NO_DANGER_CHOICE, stepId: 'check-more-signs' }],
+  },
+  {
+    id: 'check-more-signs',
+    type: 'question',
+    title: { es: '¿Y alguna de estas?', en: 'Or any of these?' },
+    text: {
+      es: 'Tiritona o dolor extremos. No ha orinado en todo el día. Habla raro. Se desmaya o no se tiene en pie. Empeora muy deprisa, o siente que se muere.',
+      en: 'Extreme shivering or pain. No urine all day. Slurred speech. They faint or cannot stand. They are getting worse fast, or feel they are dying.',
+    },
+    illustrationId: 'sepsis-meningitis-check-more-signs',
+    choices: createDangerChoices({ noStepId: 'check-rash' }),
+    ageVariants: {
+      child: {
+        text: {
+          es: 'Está flojo o apenas reacciona. Está muy frío al tacto. Tiene un dolor extremo, o vomita sin parar. Lleva 12 horas sin orinar. Ha tenido una convulsión. Empeora muy deprisa.',
+          en: 'They are floppy or barely react. They feel very cold to touch. Extreme pain, or vomiting that does not stop. No urine for 12 hours. They have had a seizure. They are getting worse fast.',
+        },
+        illustrationId: 'sepsis-meningitis-check-child',
+      },
+      infant: {
+        text: {
+          es: 'La parte blanda de la cabeza está abultada. Llanto débil o muy agudo. Está flojo, rígido o muy frío. No come, o vomita sin parar. Lleva 12 horas sin mojar el pañal. Ha tenido una convulsión. Empeora muy deprisa.',
+          en: 'The soft spot on their head bulges. A weak or shrill cry. Floppy, stiff or very cold. Not feeding, or vomiting that does not stop. No wet nappy for 12 hours. They have had a seizure. Getting worse fast.',
+        },
+        illustrationId: 'sepsis-meningitis-check-infant',
+      },
+    },
+  },
+  {
+    id: 'check-rash',
+    type: 'question',
+    title: { es: '¿Tiene manchas que no se borran al apretar?', en: 'Any spots that do not fade when pressed?' },
+    text: {
+      es: 'Mira todo su cuerpo. Aprieta las manchas con el lado de un vaso transparente. En piel oscura, mira también las palmas, las plantas y dentro de los párpados.',
+      en: 'Check their whole body. Press the side of a clear glass on any spots. On dark skin, also check the palms, the soles and inside the eyelids.',
+    },
+    illustrationId: 'sepsis-meningitis-press-glass',
+    choices: [
+      { ...DANGER_SIGN_CHOICE, label: { es: 'Se siguen viendo, o tengo dudas', en: 'They still show, or not sure' } },
+      { ...NO_DANGER_CHOICE, label: { es: 'Se borran, o no tiene manchas', en: 'They fade, or there are none' }, stepId: noStepId },
+    ],
+  },
+];
+
+export const INFECTION_CALL_STEPS = [
+  {
+    ...CALL_NOW_STEP,
+    text: {
+      es: 'Pon el altavoz. Di dónde estáis y que puede ser sepsis o meningitis. Cuenta qué señales ves y desde cuándo.',
+      en: 'Use the speaker. Say where you are and that it may be sepsis or meningitis. Tell them which signs you see and since when.',
+    },
+    nextStepId: 'lay-down',
+    choices: [UNRESPONSIVE_CHOICE, SEIZURE_CHOICE, HEATSTROKE_CHOICE],
+  },
+  {
+    id: 'lay-down',
+    type: 'action',
+    title: { es: 'Túmbale y tápale con algo ligero', en: 'Lay them down, lightly covered' },
+    text: {
+      es: 'Si se adormece, vomita o está embarazada, sobre el lado izquierdo. Si le cuesta respirar, siéntale.',
+      en: 'On their left side if drowsy, vomiting or pregnant. If breathing is hard, sit them up.',
+    },
+    illustrationId: 'shock-lay-down',
+    durationSeconds: 5,
+    nextStepId: 'wait-for-help',
+    choices: [UNRESPONSIVE_CHOICE, SEIZURE_CHOICE],
+    ageVariants: {
+      infant: {
+        title: { es: 'Tenlo en brazos, con la cara a la vista', en: 'Hold them with their face in view' },
+        text: {
+          es: 'Si se adormece o vomita, de lado. Si le cuesta respirar, incorporado. No lo abrigues de más.',
+          en: 'On their side if drowsy or vomiting. Upright if breathing is hard. Do not overwrap them.',
+        },
+        illustrationId: 'recovery-position-infant',
+      },
+    },
+  },
+  {
+    ...WAIT_FOR_HELP_STEP,
+    text: {
+      es: 'No le des comida ni bebida. Si empeora, vuelve a llamar. Aunque le baje la fiebre, necesita el hospital. Pregunta allí si quienes conviven necesitan tratamiento.',
+      en: 'Give no food or drink. If they get worse, call again. They need hospital even if the fever drops. Ask there whether close contacts need treatment.',
+    },
+    illustrationId: 'shock-watch-breathing',
+    choices: [...WAIT_FOR_HELP_STEP.choices, SEIZURE_CHOICE],
+    ageVariants: { infant: { illustrationId: 'watch-child-upright' } },
+  },
+];
