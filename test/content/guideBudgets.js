@@ -36,6 +36,27 @@ export const GUIDE_BUDGETS = [
     maxSeconds: 30,
   },
   {
+    name: 'pregnancy-emergency with a danger sign to the call',
+    link: { guideId: 'pregnancy-emergency' },
+    taps: ['Sí, o tengo dudas'],
+    stepIds: ['call'],
+    maxSeconds: 30,
+  },
+  {
+    name: 'pregnancy-emergency with a seizure to the call',
+    link: { guideId: 'pregnancy-emergency' },
+    taps: ['Convulsiona'],
+    stepIds: ['call-seizure'],
+    maxSeconds: 30,
+  },
+  {
+    name: 'pregnancy-emergency with a prolapsed cord to the knee-chest position',
+    link: { guideId: 'pregnancy-emergency' },
+    taps: ['Asoma el cordón'],
+    stepIds: ['cord-first'],
+    maxSeconds: 30,
+  },
+  {
     name: 'amputation to the tourniquet',
     link: { guideId: 'amputation' },
     taps: ['No: brazo, mano, pierna o pie'],

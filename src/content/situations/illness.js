@@ -88,6 +88,10 @@ export const ILLNESS_NODE = {
     { label: { es: 'Está confuso o desorientado', en: 'They are confused or disoriented' }, target: { guideId: 'sudden-confusion' } },
     { label: { es: 'Tiene el azúcar alto', en: 'Their blood sugar is high' }, target: { guideId: 'hyperglycaemia' } },
     { label: { es: 'Tiene palpitaciones', en: 'They have palpitations' }, target: { guideId: 'palpitations' } },
+    {
+      label: { es: 'Está embarazada y algo va mal', en: 'She is pregnant and something is wrong' },
+      target: { guideId: 'pregnancy-emergency' },
+    },
     { label: { es: 'Está de parto', en: 'She is giving birth' }, target: { guideId: 'childbirth' } },
     {
       label: { es: 'Habla de suicidio, o pienso en ello', en: 'They talk of suicide, or I think of it' },

@@ -35,6 +35,7 @@ import opioidOverdose from './opioidOverdose';
 import palpitations from './palpitations';
 import panicAttack from './panicAttack';
 import poisoning from './poisoning';
+import pregnancyEmergency from './pregnancyEmergency';
 import processionaryCaterpillar from './processionaryCaterpillar';
 import recoveryPosition from './recoveryPosition';
 import roadAccident from './roadAccident';
@@ -105,6 +106,7 @@ export const FIRST_AID_CATEGORY = {
         hyperglycaemia,
         palpitations,
         fainting,
+        pregnancyEmergency,
         childbirth,
       ],
     },
