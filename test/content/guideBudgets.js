@@ -78,6 +78,13 @@ export const GUIDE_BUDGETS = [
     maxSeconds: 25,
   },
   {
+    name: 'internal-bleeding with a danger sign to the call',
+    link: { guideId: 'internal-bleeding' },
+    taps: ['Sí, o tengo dudas'],
+    stepIds: ['call'],
+    maxSeconds: 25,
+  },
+  {
     name: 'palpitations with a danger sign to the call',
     link: { guideId: 'palpitations' },
     taps: ['Sí, o tengo dudas'],

@@ -29,6 +29,7 @@ import hyperglycaemia from './hyperglycaemia';
 import hypoglycaemia from './hypoglycaemia';
 import hypothermia from './hypothermia';
 import insectSting from './insectSting';
+import internalBleeding from './internalBleeding';
 import jellyfishSting from './jellyfishSting';
 import nosebleed from './nosebleed';
 import opioidOverdose from './opioidOverdose';
@@ -105,6 +106,7 @@ export const FIRST_AID_CATEGORY = {
         suddenConfusion,
         hyperglycaemia,
         palpitations,
+        internalBleeding,
         fainting,
         pregnancyEmergency,
         childbirth,
