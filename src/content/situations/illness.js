@@ -91,6 +91,8 @@ export const ILLNESS_NODE = {
     {
       label: { es: 'Está embarazada y algo va mal', en: 'She is pregnant and something is wrong' },
       target: { guideId: 'pregnancy-emergency' },
+    },
+    {
       label: { es: 'Vomita o tose sangre, o hace heces negras', en: 'They vomit or cough blood, or have black stools' },
       target: { guideId: 'internal-bleeding' },
     },
