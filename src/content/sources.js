@@ -21,6 +21,7 @@ export const SOURCES = {
   'civil-protection': { es: 'Protección Civil y servicios 112', en: 'Spanish Civil Protection and 112 services' },
   'fire-services': { es: 'Servicios de bomberos', en: 'Spanish fire services' },
   'mountain-rescue': { es: 'Servicios de rescate en montaña', en: 'Mountain rescue services' },
+  'first-aid-manuals': { es: 'Manuales de primeros auxilios', en: 'First-aid manuals' },
   'navigation-manuals': { es: 'Manuales de orientación y supervivencia', en: 'Navigation and survival manuals' },
   'knot-manuals': { es: 'Manuales de nudos de náutica y escultismo', en: 'Sailing and Scouting knot manuals' },
   fedme: { es: 'Marcas de senderos de la federación de montaña (FEDME)', en: 'Waymarks of the Spanish mountaineering federation (FEDME)' },

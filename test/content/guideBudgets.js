@@ -93,6 +93,27 @@ export const GUIDE_BUDGETS = [
   },
   { name: 'anaphylaxis to the injection', link: { guideId: 'anaphylaxis' }, stepIds: ['inject'], maxSeconds: 25 },
   {
+    name: 'strangulation to freeing the neck',
+    link: { guideId: 'strangulation' },
+    taps: ['Sí, todavía'],
+    stepIds: ['free-neck'],
+    maxSeconds: 25,
+  },
+  {
+    name: 'strangulation to the start of CPR',
+    link: { guideId: 'strangulation' },
+    taps: ['Sí, todavía'],
+    stepIds: CPR_START_STEP_IDS,
+    maxSeconds: 80,
+  },
+  {
+    name: 'strangulation with a free neck to the start of CPR',
+    link: { guideId: 'strangulation' },
+    taps: ['Ya no, y no responde'],
+    stepIds: CPR_START_STEP_IDS,
+    maxSeconds: 50,
+  },
+  {
     name: 'poisoning with drowsiness to the side position',
     link: { guideId: 'poisoning' },
     taps: ['Se adormece'],

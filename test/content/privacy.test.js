@@ -7,6 +7,10 @@ test('every covert guide is private', () => {
   expect(GUIDES.filter((guide) => guide.isCovert && !guide.isPrivate).map(({ id }) => id)).toEqual([]);
 });
 
+test('strangulation is private, because its title discloses abuse or a suicide attempt', () => {
+  expect(GUIDES.find(({ id }) => id === 'strangulation').isPrivate).toBe(true);
+});
+
 describe.each(GUIDES.filter((guide) => guide.isPrivate))('the private guide $id', (guide) => {
   test('has no step that sounds with the voice off or needs an incident', () => {
     const steps = AGE_GROUPS.flatMap((ageGroup) => getStepsForAge(guide, ageGroup));

@@ -96,14 +96,20 @@ describe('age', () => {
 });
 
 describe('breaths', () => {
-  test.each(['asthma', 'carbon-monoxide', 'choking', 'drowning', 'medical-equipment', 'opioid-overdose', 'smoke-inhalation'])(
-    'every route from %s to compressions runs 30:2',
-    (guideId) => {
-      const states = listReachableStates(listInitialStates(guideId)).filter(isCompressing);
+  test.each([
+    'asthma',
+    'carbon-monoxide',
+    'choking',
+    'drowning',
+    'medical-equipment',
+    'opioid-overdose',
+    'smoke-inhalation',
+    'strangulation',
+  ])('every route from %s to compressions runs 30:2', (guideId) => {
+    const states = listReachableStates(listInitialStates(guideId)).filter(isCompressing);
 
-      expect(new Set(states.map(({ cursor }) => requiresBreaths(cursor)))).toEqual(new Set([true]));
-    }
-  );
+    expect(new Set(states.map(({ cursor }) => requiresBreaths(cursor)))).toEqual(new Set([true]));
+  });
 
   test.each(LANGUAGES)('30:2 teaches the breaths before its first pause in language %s', (language) => {
     const teachesBreaths = (state) => {

@@ -4,6 +4,10 @@ export const INJURY_NODE = {
   children: [
     { label: { es: 'Ha sido un accidente de tráfico', en: 'It was a road accident' }, target: { guideId: 'road-accident' } },
     {
+      label: { es: 'Algo le aprieta o le ha apretado el cuello', en: 'Something is or was squeezing their neck' },
+      target: { guideId: 'strangulation' },
+    },
+    {
       label: { es: 'Le ha dado la corriente o un rayo', en: 'They had an electric shock, or lightning struck' },
       target: { guideId: 'electric-shock' },
     },

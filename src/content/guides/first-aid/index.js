@@ -48,6 +48,7 @@ import shock from './shock';
 import smokeInhalation from './smokeInhalation';
 import snakeBite from './snakeBite';
 import spineInjury from './spineInjury';
+import strangulation from './strangulation';
 import stroke from './stroke';
 import suddenConfusion from './suddenConfusion';
 import suicidalCrisis from './suicidalCrisis';
@@ -80,6 +81,7 @@ export const FIRST_AID_CATEGORY = {
         chokingInfant,
         aed,
         drowning,
+        strangulation,
         seizure,
         recoveryPosition,
       ],
