@@ -93,6 +93,13 @@ export const GUIDE_BUDGETS = [
   },
   { name: 'anaphylaxis to the injection', link: { guideId: 'anaphylaxis' }, stepIds: ['inject'], maxSeconds: 25 },
   {
+    name: 'mild-allergy with a danger sign to the auto-injector',
+    link: { guideId: 'mild-allergy' },
+    taps: ['Sí, o tengo dudas'],
+    stepIds: ['remove-cap'],
+    maxSeconds: 25,
+  },
+  {
     name: 'strangulation to freeing the neck',
     link: { guideId: 'strangulation' },
     taps: ['Sí, todavía'],

@@ -97,6 +97,7 @@ export const ILLNESS_NODE = {
       target: { guideId: 'internal-bleeding' },
     },
     { label: { es: 'Está de parto', en: 'She is giving birth' }, target: { guideId: 'childbirth' } },
+    { label: { es: 'Tiene ronchas o picor', en: 'They have hives or itching' }, target: { guideId: 'mild-allergy' } },
     {
       label: { es: 'Habla de suicidio, o pienso en ello', en: 'They talk of suicide, or I think of it' },
       target: { guideId: 'suicidal-crisis' },

@@ -31,6 +31,7 @@ import hypothermia from './hypothermia';
 import insectSting from './insectSting';
 import internalBleeding from './internalBleeding';
 import jellyfishSting from './jellyfishSting';
+import mildAllergy from './mildAllergy';
 import nosebleed from './nosebleed';
 import opioidOverdose from './opioidOverdose';
 import palpitations from './palpitations';
@@ -110,6 +111,7 @@ export const FIRST_AID_CATEGORY = {
         palpitations,
         internalBleeding,
         fainting,
+        mildAllergy,
         pregnancyEmergency,
         childbirth,
       ],

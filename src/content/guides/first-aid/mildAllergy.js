@@ -1,0 +1,207 @@
+import { CHECK_BREATHING_CHOICE } from './shared-steps/breathingCheck';
+import {
+  createDangerChoices,
+  createReferralChoices,
+  DANGER_SIGN_CHOICE,
+  NO_DANGER_CHOICE,
+  WORSENING_CHOICE,
+} from './shared-steps/outcomeChoices';
+import { CALL_NOW_STEP, DOCTOR_TODAY_STEP, WAIT_FOR_HELP_STEP, WATCH_AT_HOME_STEP } from './shared-steps/outcomeSteps';
+import { ANAPHYLAXIS_CHOICE } from './shared-steps/referralChoices';
+
+const LEAFLET_URL = 'https://cima.aemps.es/cima/publico/home.html';
+
+const DETERIORATION_CHOICES = [ANAPHYLAXIS_CHOICE, WORSENING_CHOICE];
+
+export default {
+  id: 'mild-allergy',
+  category: 'first-aid',
+  title: { es: 'Ronchas o picor', en: 'Hives or itching' },
+  summary: { es: 'Ronchas, estornudos o picor de ojos, sin ahogo', en: 'Hives, sneezing or itchy eyes, with no breathlessness' },
+  illustrationId: 'mild-allergy-cool-skin',
+  keywords: {
+    es: [
+      'alergia leve',
+      'urticaria',
+      'habones',
+      'le han salido ronchas',
+      'sarpullido que pica',
+      'le pica la piel',
+      'comezón',
+      'alergia al polen',
+      'alergia al gato',
+      'rinitis',
+      'estornudos',
+      'picor de ojos',
+      'antihistamínico',
+    ],
+    en: [
+      'mild allergy',
+      'urticaria',
+      'welts',
+      'come out in hives',
+      'itchy rash',
+      'itchy skin',
+      'nettle rash',
+      'hay fever',
+      'pollen allergy',
+      'cat allergy',
+      'sneezing',
+      'itchy eyes',
+      'antihistamine',
+    ],
+  },
+  sources: ['nhs'],
+  whenToCall: {
+    es: 'Llama al {emergencyNumber} si se le hinchan los labios, la lengua o la garganta, le cuesta respirar o tragar, se marea o vomita. Si tiene autoinyector, úsalo antes. Llama también si las manchas no se borran al apretar, se extienden deprisa o forman ampollas, o si ya tuvo una reacción grave.',
+    en: 'Call {emergencyNumber} if their lips, tongue or throat swell, they struggle to breathe or swallow, or they feel faint or vomit. If they have an auto-injector, use it first. Call too if the rash does not fade when pressed, spreads fast or blisters, or they have had a severe reaction before.',
+  },
+  ifNoAnswer: {
+    es: 'Ten a mano su autoinyector y, si dudas, úsalo. Sigue llamando y manda a alguien a un centro de salud o a una farmacia. Si no puede venir una ambulancia, llevadle al hospital sin que camine, con alguien que vigile su respiración.',
+    en: 'Keep their auto-injector at hand and, if in doubt, use it. Keep calling and send someone to a health centre or pharmacy. If no ambulance can come, take them to hospital without letting them walk, with someone watching their breathing.',
+  },
+  warnings: [
+    {
+      es: 'No esperes a que actúe un antihistamínico si respira peor: no frena una alergia grave.',
+      en: 'Do not wait for an antihistamine to work if their breathing worsens: it does not stop a severe reaction.',
+    },
+    {
+      es: 'No le des otra vez lo que pudo causarlo, ni para probar.',
+      en: 'Do not give them what may have caused it again, even as a test.',
+    },
+    {
+      es: 'No dejes que haga ejercicio, beba alcohol ni se duche con agua caliente.',
+      en: 'Do not let them exercise, drink alcohol or take a hot shower.',
+    },
+  ],
+  steps: [
+    {
+      id: 'check-signs',
+      type: 'question',
+      title: { es: '¿Tiene alguna de estas señales?', en: 'Do they have any of these signs?' },
+      text: {
+        es: 'Labios, lengua o garganta hinchados. Le cuesta respirar o tragar. Pitos, tos continua o ronquera. Mareo, palidez, flojedad o mucho sueño. Vómitos o dolor fuerte de barriga.',
+        en: 'Swollen lips, tongue or throat. Trouble breathing or swallowing. Wheezing, constant coughing or hoarseness. Dizzy, pale, floppy or drowsy. Vomiting or bad belly pain.',
+      },
+      illustrationId: 'mild-allergy-check-signs',
+      choices: [
+        { label: DANGER_SIGN_CHOICE.label, guideId: 'anaphylaxis', isUrgent: true },
+        { ...NO_DANGER_CHOICE, stepId: 'check-rash' },
+      ],
+    },
+    {
+      id: 'check-rash',
+      type: 'question',
+      title: { es: '¿Tiene manchas que no se borran al apretar?', en: 'Any spots that do not fade when pressed?' },
+      text: {
+        es: 'Aprieta sobre ellas el lado de un vaso transparente y mira a través. En piel oscura, mira también las palmas y las plantas.',
+        en: 'Press the side of a clear glass on them and look through it. On dark skin, check the palms and soles too.',
+      },
+      illustrationId: 'mild-allergy-check-rash',
+      choices: [
+        { ...DANGER_SIGN_CHOICE, label: { es: 'Siguen viéndose, o tengo dudas', en: 'They still show, or not sure' } },
+        { ...NO_DANGER_CHOICE, label: { es: 'Se borran, o no tiene manchas', en: 'They fade, or there are none' }, stepId: 'check-risk' },
+      ],
+    },
+    {
+      id: 'check-risk',
+      type: 'question',
+      title: { es: '¿Se da alguno de estos casos?', en: 'Does any of these apply?' },
+      text: {
+        es: 'Ya tuvo una alergia grave o lleva autoinyector. Las ronchas se extienden deprisa tras una comida, medicina o picadura. Tiene ampollas, piel que se pela o llagas en la boca. Es un bebé con fiebre.',
+        en: 'They have had a severe reaction or carry an auto-injector. Hives are spreading fast after a food, medicine or sting. They have blisters, peeling skin or mouth sores. It is a baby with a fever.',
+      },
+      illustrationId: 'mild-allergy-check-risk',
+      choices: createDangerChoices({ noStepId: 'check-doctor' }),
+    },
+    {
+      id: 'check-doctor',
+      type: 'question',
+      title: { es: '¿Le pasa algo de esto?', en: 'Is any of this true?' },
+      text: {
+        es: 'Empezó tras una comida o una medicina. Se extiende, se repite o lleva 2 días sin mejorar. Tiene fiebre. Se le hinchan los párpados, las manos o los pies. Es un bebé o está embarazada.',
+        en: 'It began after a food or a medicine. It is spreading, keeps returning or is no better after 2 days. They have a fever. Their eyelids, hands or feet are swollen. They are a baby, or pregnant.',
+      },
+      illustrationId: 'mild-allergy-check-doctor',
+      choices: createReferralChoices({ yesStepId: 'see-doctor', noStepId: 'remove-trigger' }),
+    },
+    {
+      ...CALL_NOW_STEP,
+      text: {
+        es: 'Pon el altavoz. Di cómo tiene la piel, desde cuándo, si hay fiebre y qué ha tomado o tocado.',
+        en: 'Use the speaker. Say what their skin looks like, since when, whether there is a fever and what they took or touched.',
+      },
+      choices: [ANAPHYLAXIS_CHOICE],
+    },
+    {
+      ...WAIT_FOR_HELP_STEP,
+      text: {
+        es: 'Que no camine. Si tiene autoinyector, úsalo en cuanto le cueste respirar, se maree o se le hinche la boca. Si dudas, úsalo. Después, vuelve a llamar.',
+        en: 'Do not let them walk. If they have an auto-injector, use it as soon as they get breathless or faint, or their mouth swells. If in doubt, use it. Then call again.',
+      },
+      leafletUrl: LEAFLET_URL,
+      choices: [ANAPHYLAXIS_CHOICE, CHECK_BREATHING_CHOICE],
+    },
+    {
+      ...DOCTOR_TODAY_STEP,
+      text: {
+        es: 'Llama ahora; si está cerrado, id a urgencias. Que no coma más de lo que pudo causarlo. Si fue una medicina, pregunta antes de la siguiente toma. Quédate a su lado.',
+        en: 'Phone now; if it is closed, use the out-of-hours service. They must eat no more of what may have caused it. If it was a medicine, ask before the next dose. Stay with them.',
+      },
+      choices: DETERIORATION_CHOICES,
+    },
+    {
+      id: 'remove-trigger',
+      type: 'action',
+      outcome: 'home',
+      title: { es: 'Aléjale de la causa y lava su piel', en: 'Move them from the cause and wash their skin' },
+      text: {
+        es: 'Usa agua fresca, también en los ojos si le pican. Que se cambie de ropa si lleva polen, pelo de animal o algún producto.',
+        en: 'Use cool water, on their eyes too if they itch. Change any clothes that carry pollen, animal hair or a product.',
+      },
+      illustrationId: 'processionary-caterpillar-wash',
+      durationSeconds: 10,
+      nextStepId: 'cool-skin',
+      choices: DETERIORATION_CHOICES,
+    },
+    {
+      id: 'cool-skin',
+      type: 'action',
+      outcome: 'home',
+      title: { es: 'Pon un paño fresco y húmedo donde pica', en: 'Put a cool, damp cloth where it itches' },
+      text: {
+        es: 'Que no se rasque. Nada de ejercicio, alcohol ni duchas calientes.',
+        en: 'They should not scratch. No exercise, alcohol or hot showers.',
+      },
+      illustrationId: 'mild-allergy-cool-skin',
+      durationSeconds: 8,
+      nextStepId: 'read-leaflet',
+      choices: DETERIORATION_CHOICES,
+    },
+    {
+      id: 'read-leaflet',
+      type: 'action',
+      outcome: 'home',
+      title: { es: 'Si ya usa un antihistamínico, sigue el prospecto', en: 'If they already use an antihistamine, follow the leaflet' },
+      text: {
+        es: 'Puede dar sueño. Pregunta antes en la farmacia si es un niño, una persona mayor o toma otras medicinas.',
+        en: 'It can cause sleepiness. Ask a pharmacist first for a child, an older person or anyone on other medicines.',
+      },
+      illustrationId: 'mild-allergy-read-leaflet',
+      leafletUrl: LEAFLET_URL,
+      durationSeconds: 5,
+      nextStepId: 'watch-at-home',
+      choices: DETERIORATION_CHOICES,
+    },
+    {
+      ...WATCH_AT_HOME_STEP,
+      title: { es: 'Quédate a su lado al menos 6 horas', en: 'Stay with them for at least 6 hours' },
+      text: {
+        es: 'Llama al {emergencyNumber} si se le hincha la boca, le cuesta respirar o tragar, se marea o vomita. Si se extiende, da fiebre o no mejora en 2 días, que le vea un médico ese día.',
+        en: 'Call {emergencyNumber} if their mouth swells, they struggle to breathe or swallow, or they feel faint or vomit. If it spreads, brings a fever or is no better in 2 days, see a doctor that day.',
+      },
+      illustrationId: 'mild-allergy-check-signs',
+      choices: DETERIORATION_CHOICES,
+    },
+  ],
+};
