@@ -12,6 +12,7 @@ export const SOURCES = {
   sodis: { es: 'Guías del método SODIS (Eawag)', en: 'SODIS method guides (Eawag)' },
   'forestry-law': { es: 'Ley de Montes y normas autonómicas', en: 'Spanish Forestry Act and regional rules' },
   wms: { es: 'Wilderness Medical Society', en: 'Wilderness Medical Society' },
+  'mayo-clinic': { es: 'Clínica Mayo', en: 'Mayo Clinic' },
   aemps: { es: 'Prospectos oficiales (AEMPS)', en: 'Official medicine leaflets (AEMPS)' },
   'health-ministry': { es: 'Ministerio de Sanidad', en: 'Spanish Ministry of Health' },
   'consumer-ministry': { es: 'Ministerio de Consumo', en: 'Spanish Ministry of Consumer Affairs' },

@@ -93,6 +93,13 @@ export const GUIDE_BUDGETS = [
   },
   { name: 'anaphylaxis to the injection', link: { guideId: 'anaphylaxis' }, stepIds: ['inject'], maxSeconds: 25 },
   {
+    name: 'spider-bite with general symptoms to the call',
+    link: { guideId: 'spider-bite' },
+    taps: ['No, nada de esto', 'Sí, o tengo dudas'],
+    stepIds: ['call'],
+    maxSeconds: 40,
+  },
+  {
     name: 'mild-allergy with a danger sign to the auto-injector',
     link: { guideId: 'mild-allergy' },
     taps: ['Sí, o tengo dudas'],

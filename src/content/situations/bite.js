@@ -7,6 +7,7 @@ export const BITE_NODE = {
     { label: { es: 'Una avispa o una abeja', en: 'A wasp or a bee' }, target: { guideId: 'insect-sting' } },
     { label: { es: 'Un perro, un gato u otro animal', en: 'A dog, a cat or another animal' }, target: { guideId: 'animal-bite' } },
     { label: { es: 'Un escorpión o alacrán', en: 'A scorpion' }, target: { guideId: 'scorpion-sting' } },
+    { label: { es: 'Una araña', en: 'A spider' }, target: { guideId: 'spider-bite' } },
     { label: { es: 'Una medusa', en: 'A jellyfish' }, target: { guideId: 'jellyfish-sting' } },
     { label: { es: 'Algo que ha pisado en la orilla', en: 'Something they stepped on in the sea' }, target: { guideId: 'weever-sting' } },
     { label: { es: 'Una garrapata', en: 'A tick' }, target: { guideId: 'tick-bite' } },

@@ -48,6 +48,7 @@ import severeBleeding from './severeBleeding';
 import shock from './shock';
 import smokeInhalation from './smokeInhalation';
 import snakeBite from './snakeBite';
+import spiderBite from './spiderBite';
 import spineInjury from './spineInjury';
 import strangulation from './strangulation';
 import stroke from './stroke';
@@ -129,7 +130,17 @@ export const FIRST_AID_CATEGORY = {
     {
       title: { es: 'Picaduras y mordeduras', en: 'Bites and stings' },
       shortTitle: { es: 'Picaduras', en: 'Bites' },
-      guides: [snakeBite, insectSting, animalBite, scorpionSting, jellyfishSting, weeverSting, tickBite, processionaryCaterpillar],
+      guides: [
+        snakeBite,
+        insectSting,
+        animalBite,
+        scorpionSting,
+        spiderBite,
+        jellyfishSting,
+        weeverSting,
+        tickBite,
+        processionaryCaterpillar,
+      ],
     },
     {
       title: { es: 'Crisis emocional', en: 'Emotional crisis' },
