@@ -2,6 +2,10 @@
 export const SOURCES = {
   'erc-2025': { es: 'Consejo Europeo de Resucitación (ERC), guías de 2025', en: 'European Resuscitation Council (ERC), 2025 guidelines' },
   'erc-2021': { es: 'Consejo Europeo de Resucitación (ERC), guías de 2021', en: 'European Resuscitation Council (ERC), 2021 guidelines' },
+  anzcor: {
+    es: 'Comité de Resucitación de Australia y Nueva Zelanda (ANZCOR)',
+    en: 'Australian and New Zealand Committee on Resuscitation (ANZCOR)',
+  },
   'red-cross': { es: 'Cruz Roja', en: 'Red Cross' },
   nhs: { es: 'Servicio de salud británico (NHS)', en: 'National Health Service (NHS)' },
   'st-john': { es: 'St John Ambulance', en: 'St John Ambulance' },

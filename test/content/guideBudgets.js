@@ -93,6 +93,20 @@ export const GUIDE_BUDGETS = [
   },
   { name: 'anaphylaxis to the injection', link: { guideId: 'anaphylaxis' }, stepIds: ['inject'], maxSeconds: 25 },
   {
+    name: 'agitation with danger to the call',
+    link: { guideId: 'agitation' },
+    taps: ['Sí, o tengo dudas'],
+    stepIds: ['call-from-safety'],
+    maxSeconds: 30,
+  },
+  {
+    name: 'agitation with a medical sign to the call',
+    link: { guideId: 'agitation' },
+    taps: ['No, nada de esto', 'Sí, o tengo dudas'],
+    stepIds: ['call'],
+    maxSeconds: 45,
+  },
+  {
     name: 'spider-bite with general symptoms to the call',
     link: { guideId: 'spider-bite' },
     taps: ['No, nada de esto', 'Sí, o tengo dudas'],

@@ -103,6 +103,7 @@ export const ILLNESS_NODE = {
       target: { guideId: 'suicidal-crisis' },
     },
     { label: { es: 'Tiene un ataque de miedo o de ansiedad', en: 'They are having a panic attack' }, target: { guideId: 'panic-attack' } },
+    { label: { es: 'Está fuera de sí u oye voces', en: 'They are out of control or hear voices' }, target: { guideId: 'agitation' } },
     { label: { es: 'Ha tomado alcohol o drogas', en: 'They took alcohol or drugs' }, target: { guideId: 'alcohol-drugs' } },
     { label: { es: 'Maltrato o agresión', en: 'Abuse or assault' }, target: { guideId: 'violence' } },
     { label: { es: 'Es otra cosa y parece grave', en: 'It is something else and looks serious' }, target: { guideId: 'emergency-call' } },

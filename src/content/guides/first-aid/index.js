@@ -1,4 +1,5 @@
 import aed from './aed';
+import agitation from './agitation';
 import alcoholDrugs from './alcoholDrugs';
 import amputation from './amputation';
 import anaphylaxis from './anaphylaxis';
@@ -145,7 +146,7 @@ export const FIRST_AID_CATEGORY = {
     {
       title: { es: 'Crisis emocional', en: 'Emotional crisis' },
       shortTitle: { es: 'Crisis emocional', en: 'Emotional crisis' },
-      guides: [suicidalCrisis, panicAttack, violence],
+      guides: [suicidalCrisis, panicAttack, agitation, violence],
     },
   ],
 };
