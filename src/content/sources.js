@@ -25,6 +25,7 @@ export const SOURCES = {
   'poison-service': { es: 'Servicio de Información Toxicológica', en: 'Spanish Poison Information Service' },
   'civil-protection': { es: 'Protección Civil y servicios 112', en: 'Spanish Civil Protection and 112 services' },
   'fire-services': { es: 'Servicios de bomberos', en: 'Spanish fire services' },
+  'uk-us-fire-services': { es: 'Bomberos del Reino Unido y de EE. UU.', en: 'UK and US fire services' },
   'mountain-rescue': { es: 'Servicios de rescate en montaña', en: 'Mountain rescue services' },
   'first-aid-manuals': { es: 'Manuales de primeros auxilios', en: 'First-aid manuals' },
   'navigation-manuals': { es: 'Manuales de orientación y supervivencia', en: 'Navigation and survival manuals' },

@@ -92,6 +92,7 @@ export const GUIDE_BUDGETS = [
     maxSeconds: 25,
   },
   { name: 'anaphylaxis to the injection', link: { guideId: 'anaphylaxis' }, stepIds: ['inject'], maxSeconds: 25 },
+  { name: 'battery-fire to leaving', link: { guideId: 'battery-fire' }, taps: ['Sí, o tengo dudas'], stepIds: ['leave'], maxSeconds: 30 },
   {
     name: 'agitation with danger to the call',
     link: { guideId: 'agitation' },

@@ -4,6 +4,10 @@ export const DANGER_NODE = {
   children: [
     { label: { es: 'Hay un incendio en el monte', en: 'There is a wildfire' }, target: { guideId: 'wildfire' } },
     { label: { es: 'Huele a gas', en: 'I smell gas' }, target: { guideId: 'gas-leak' } },
+    {
+      label: { es: 'Una batería humea, arde o se hincha', en: 'A battery is smoking, burning or swollen' },
+      target: { guideId: 'battery-fire' },
+    },
     { label: { es: 'Suena la alarma de monóxido', en: 'The carbon monoxide alarm is sounding' }, target: { guideId: 'carbon-monoxide' } },
     { label: { es: 'Tiembla el suelo', en: 'The ground is shaking' }, target: { guideId: 'earthquake' } },
     { label: { es: 'Estoy bajo escombros', en: 'I am under rubble' }, target: { guideId: 'earthquake', stepId: 'trapped' } },

@@ -1,3 +1,4 @@
+import batteryFire from './batteryFire';
 import blackout from './blackout';
 import chemicalIncident from './chemicalIncident';
 import distressSignals from './distressSignals';
@@ -33,7 +34,7 @@ export const HAZARDS_CATEGORY = {
     {
       title: { es: 'Fuego, gas y nubes tóxicas', en: 'Fire, gas and toxic clouds' },
       shortTitle: { es: 'Fuego y gas', en: 'Fire and gas' },
-      guides: [houseFire, wildfire, gasLeak, chemicalIncident],
+      guides: [houseFire, batteryFire, wildfire, gasLeak, chemicalIncident],
     },
     {
       title: { es: 'Terremotos, tsunamis y volcanes', en: 'Earthquakes, tsunamis and volcanoes' },
