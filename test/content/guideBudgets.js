@@ -85,6 +85,13 @@ export const GUIDE_BUDGETS = [
     maxSeconds: 25,
   },
   {
+    name: 'abdominal-pain with a danger sign to the call',
+    link: { guideId: 'abdominal-pain' },
+    taps: ['Sí, o tengo dudas'],
+    stepIds: ['call'],
+    maxSeconds: 25,
+  },
+  {
     name: 'palpitations with a danger sign to the call',
     link: { guideId: 'palpitations' },
     taps: ['Sí, o tengo dudas'],

@@ -1,3 +1,4 @@
+import abdominalPain from './abdominalPain';
 import aed from './aed';
 import agitation from './agitation';
 import alcoholDrugs from './alcoholDrugs';
@@ -111,6 +112,7 @@ export const FIRST_AID_CATEGORY = {
         suddenConfusion,
         hyperglycaemia,
         palpitations,
+        abdominalPain,
         internalBleeding,
         fainting,
         mildAllergy,

@@ -1,0 +1,198 @@
+import { HEART_ATTACK_CHOICE } from './shared-steps/causeChoices';
+import {
+  createDangerChoices,
+  createReferralChoices,
+  DANGER_SIGN_CHOICE,
+  NO_DANGER_CHOICE,
+  UNSURE_CHOICE,
+  WORSENING_CHOICE,
+} from './shared-steps/outcomeChoices';
+import { CALL_NOW_STEP, DOCTOR_TODAY_STEP, HOSPITAL_NOW_STEP, WAIT_FOR_HELP_STEP, WATCH_AT_HOME_STEP } from './shared-steps/outcomeSteps';
+import { UNRESPONSIVE_CHOICE } from './shared-steps/referralChoices';
+
+export default {
+  id: 'abdominal-pain',
+  category: 'first-aid',
+  title: { es: 'Dolor de barriga', en: 'Belly pain' },
+  summary: { es: 'Dolor de estómago, vientre, costado, ingle o testículo', en: 'Pain in the stomach, belly, side, groin or testicle' },
+  illustrationId: 'abdominal-pain-call',
+  keywords: {
+    es: [
+      'dolor abdominal',
+      'dolor de tripa',
+      'dolor de estómago',
+      'me duele mucho la barriga',
+      'dolor de panza',
+      'dolor de guata',
+      'dolor en el bajo vientre',
+      'barriga dura',
+      'retortijones',
+      'apendicitis',
+      'peritonitis',
+      'cólico de riñón',
+      'cólico de vesícula',
+      'hernia',
+      'bulto en la ingle',
+      'dolor de testículo',
+      'obstrucción intestinal',
+    ],
+    en: [
+      'abdominal pain',
+      'stomach ache',
+      'tummy ache',
+      'my stomach hurts',
+      'stomach cramps',
+      'hard belly',
+      'lower right belly pain',
+      'appendicitis',
+      'peritonitis',
+      'kidney stone',
+      'gallstones',
+      'hernia',
+      'lump in the groin',
+      'testicle pain',
+      'blocked bowel',
+    ],
+  },
+  sources: ['nhs'],
+  whenToCall: {
+    es: 'Llama al {emergencyNumber} si el dolor es muy fuerte o repentino, o la barriga está dura o duele al tocarla. Si hay desmayo, sudor frío, ahogo, dolor de pecho, vómito verde, sangre o heces negras. Si no puede orinar o expulsar gases, vomita y tiene diabetes, puede estar embarazada o ha recibido un golpe fuerte.',
+    en: 'Call {emergencyNumber} if the pain is very bad or sudden, or the belly is hard or hurts when touched. For fainting, a cold sweat, breathlessness, chest pain, green vomit, blood or black stools. If they cannot pass urine or wind, are vomiting and have diabetes, may be pregnant or took a hard blow.',
+  },
+  ifNoAnswer: {
+    es: 'Sigue llamando y manda a alguien a por ayuda. Si no puede venir una ambulancia, llevadle al hospital con las rodillas dobladas, sin comer ni beber, y con alguien que vigile su respiración. Id aunque el dolor se calme de golpe.',
+    en: 'Keep calling and send someone for help. If no ambulance can come, take them to hospital with their knees bent, no food or drink, and someone watching their breathing. Go even if the pain suddenly eases.',
+  },
+  warnings: [
+    { es: 'No le des ibuprofeno, aspirina ni alcohol.', en: 'Do not give ibuprofen, aspirin or alcohol.' },
+    { es: 'No uses laxantes ni enemas.', en: 'Do not use laxatives or enemas.' },
+    {
+      es: 'No le des comida ni bebida, ni le pongas calor, si el dolor es fuerte.',
+      en: 'Do not give food or drink, or apply heat, if the pain is bad.',
+    },
+    {
+      es: 'No te fíes si un dolor fuerte se calma de golpe: puede ser peor señal.',
+      en: 'Do not trust sudden relief from bad pain: it can be a worse sign.',
+    },
+  ],
+  steps: [
+    {
+      id: 'check-signs',
+      type: 'question',
+      title: { es: '¿Tiene alguna de estas señales?', en: 'Do they have any of these signs?' },
+      text: {
+        es: 'Con una sola, llama al {emergencyNumber}. Dolor muy fuerte o repentino. Barriga dura, o que duele al tocarla. Desmayo, confusión o sudor frío. Le falta el aire.',
+        en: 'For any one, call {emergencyNumber}. Very bad or sudden pain. A belly that is hard, or hurts when touched. Fainting, confusion or a cold sweat. Breathlessness.',
+      },
+      illustrationId: 'abdominal-pain-check-signs',
+      choices: [DANGER_SIGN_CHOICE, HEART_ATTACK_CHOICE, { ...NO_DANGER_CHOICE, stepId: 'check-more-signs' }],
+    },
+    {
+      id: 'check-more-signs',
+      type: 'question',
+      title: { es: '¿Y alguna de estas?', en: 'Or any of these?' },
+      text: {
+        es: 'Vómito verde, con sangre o como posos de café. Heces negras o con sangre. No puede orinar, o no expulsa heces ni gases. Vomita y tiene diabetes. Un niño pálido, flojo o adormilado.',
+        en: 'Vomit that is green, bloody or like coffee grounds. Black or bloody stools. They cannot pass urine, or pass neither stools nor wind. Vomiting with diabetes. A pale, floppy or drowsy child.',
+      },
+      illustrationId: 'abdominal-pain-check-more-signs',
+      choices: createDangerChoices({ noStepId: 'check-risk' }),
+    },
+    {
+      id: 'check-risk',
+      type: 'question',
+      title: { es: '¿Se da alguno de estos casos?', en: 'Does any of these apply?' },
+      text: {
+        es: 'Puede estar embarazada. Un golpe fuerte reciente. Un bulto duro y doloroso en la ingle. Pudo tragar setas silvestres, un tóxico, pilas o imanes. Le duele la boca del estómago y tiene diabetes, problemas de corazón o edad avanzada.',
+        en: 'They may be pregnant. A recent hard blow. A hard, painful lump in the groin. They may have swallowed wild mushrooms, poison, batteries or magnets. Pain high in the belly, with diabetes, heart trouble or old age.',
+      },
+      illustrationId: 'abdominal-pain-check-risk',
+      choices: createDangerChoices({ noStepId: 'check-hospital' }),
+    },
+    {
+      id: 'check-hospital',
+      type: 'question',
+      title: { es: '¿Le pasa algo de esto?', en: 'Is any of this true?' },
+      text: {
+        es: 'Le duele abajo, a su derecha, o más al andar o toser. Le duele un testículo. Tiene más de 60 años, las defensas bajas o una operación reciente. Un niño grita a ratos y encoge las piernas.',
+        en: 'It hurts low on their right, or more on walking or coughing. A testicle hurts. They are over 60, have weak immunity or had a recent operation. A child screams in bouts and draws up their legs.',
+      },
+      illustrationId: 'abdominal-pain-check-hospital',
+      choices: createReferralChoices({ yesStepId: 'go-to-hospital', noStepId: 'check-doctor' }),
+    },
+    {
+      id: 'check-doctor',
+      type: 'question',
+      title: { es: 'Por último, ¿algo de esto?', en: 'Lastly, any of these?' },
+      text: {
+        es: 'El dolor va a más, se repite o lleva 4 horas sin ceder. Fiebre, vómitos repetidos, o piel u ojos amarillos. Escozor o sangre al orinar. Un sangrado vaginal raro. Es un bebé.',
+        en: 'The pain is growing, keeps returning or has not eased in 4 hours. Fever, repeated vomiting, or yellow skin or eyes. Burning or blood on passing urine. Unusual vaginal bleeding. It is a baby.',
+      },
+      illustrationId: 'abdominal-pain-check-doctor',
+      choices: [
+        { label: { es: 'Fiebre y piel u ojos amarillos', en: 'Fever and yellow skin or eyes' }, stepId: 'go-to-hospital' },
+        { label: { es: 'Un bebé con fiebre', en: 'A baby with a fever' }, stepId: 'go-to-hospital' },
+        { label: { es: 'Sí, otra de estas', en: 'Yes, another of these' }, stepId: 'see-doctor' },
+        UNSURE_CHOICE,
+        { ...NO_DANGER_CHOICE, stepId: 'rest' },
+      ],
+    },
+    {
+      ...CALL_NOW_STEP,
+      text: {
+        es: 'Que se siente o se tumbe. Pon el altavoz. Di dónde le duele, desde cuándo, qué medicinas toma y si puede estar embarazada.',
+        en: 'Have them sit or lie down. Use the speaker. Say where it hurts, since when, what medicines they take and whether they may be pregnant.',
+      },
+      illustrationId: 'abdominal-pain-call',
+      nextStepId: 'bend-knees',
+      relatedGuideIds: ['internal-bleeding', 'pregnancy-emergency', 'poisoning'],
+      choices: [UNRESPONSIVE_CHOICE],
+    },
+    {
+      id: 'bend-knees',
+      type: 'action',
+      title: { es: 'Túmbale con las rodillas dobladas', en: 'Lay them down with their knees bent' },
+      text: {
+        es: 'Si vomita o está embarazada, sobre el lado izquierdo. Si le falta el aire, siéntale. A un bebé, tenlo en brazos. No le des nada por la boca ni le pongas calor.',
+        en: 'If vomiting or pregnant, on their left side. If breathless, sit them up. Hold a baby in your arms. Give nothing by mouth and do not apply heat.',
+      },
+      illustrationId: 'abdominal-pain-bend-knees',
+      durationSeconds: 10,
+      nextStepId: 'wait-for-help',
+      choices: WAIT_FOR_HELP_STEP.choices,
+    },
+    { ...WAIT_FOR_HELP_STEP, illustrationId: 'poisoning-watch-on-side' },
+    {
+      ...HOSPITAL_NOW_STEP,
+      text: {
+        es: 'Id aunque el dolor se calme. Que no conduzca, coma ni beba. Llevad sus medicinas y su tarjeta sanitaria. Si no tenéis cómo ir, llama al {emergencyNumber}.',
+        en: 'Go even if the pain eases. They must not drive, eat or drink. Take their medicines and health card. If you have no way to get there, call {emergencyNumber}.',
+      },
+    },
+    DOCTOR_TODAY_STEP,
+    {
+      id: 'rest',
+      type: 'action',
+      outcome: 'home',
+      title: { es: 'Que descanse y beba agua a sorbos', en: 'Have them rest and sip water' },
+      text: {
+        es: 'Puede ponerse una bolsa de agua templada, envuelta en un paño. Si necesita un calmante, paracetamol según el prospecto. Nada de ibuprofeno, aspirina, laxantes ni alcohol.',
+        en: 'They can use a warm water bottle wrapped in a cloth. If they need a painkiller, paracetamol as its leaflet says. No ibuprofen, aspirin, laxatives or alcohol.',
+      },
+      illustrationId: 'abdominal-pain-rest',
+      leafletUrl: 'https://cima.aemps.es/cima/publico/home.html',
+      durationSeconds: 5,
+      nextStepId: 'watch-at-home',
+      choices: [WORSENING_CHOICE],
+    },
+    {
+      ...WATCH_AT_HOME_STEP,
+      title: { es: 'Mira cómo sigue cada hora', en: 'Check on them every hour' },
+      text: {
+        es: 'Llama al {emergencyNumber} si hay dolor fuerte, barriga dura, desmayo, vómito verde, sangre o heces negras. Si pasa abajo a la derecha, al hospital. Con fiebre, o si no cede en 4 horas, al médico hoy.',
+        en: 'Call {emergencyNumber} for bad pain, a hard belly, fainting, green vomit, blood or black stools. If it moves low on the right, go to hospital. With fever, or no relief in 4 hours, see a doctor today.',
+      },
+      illustrationId: 'abdominal-pain-watch',
+    },
+  ],
+};
