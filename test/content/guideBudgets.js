@@ -92,6 +92,13 @@ export const GUIDE_BUDGETS = [
     maxSeconds: 25,
   },
   {
+    name: 'severe-headache with a danger sign to the call',
+    link: { guideId: 'severe-headache' },
+    taps: ['Sí, o tengo dudas'],
+    stepIds: ['call'],
+    maxSeconds: 25,
+  },
+  {
     name: 'palpitations with a danger sign to the call',
     link: { guideId: 'palpitations' },
     taps: ['Sí, o tengo dudas'],

@@ -47,6 +47,7 @@ import scorpionSting from './scorpionSting';
 import seizure from './seizure';
 import sepsisMeningitis from './sepsisMeningitis';
 import severeBleeding from './severeBleeding';
+import severeHeadache from './severeHeadache';
 import shock from './shock';
 import smokeInhalation from './smokeInhalation';
 import snakeBite from './snakeBite';
@@ -112,6 +113,7 @@ export const FIRST_AID_CATEGORY = {
         suddenConfusion,
         hyperglycaemia,
         palpitations,
+        severeHeadache,
         abdominalPain,
         internalBleeding,
         fainting,

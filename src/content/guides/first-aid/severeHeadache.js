@@ -1,0 +1,197 @@
+import {
+  CARBON_MONOXIDE_CHOICE,
+  HEAD_BLOW_CHOICE,
+  HEAT_EXHAUSTION_CHOICE,
+  HEATSTROKE_COOLING_CHOICE,
+  LOW_SUGAR_CHOICE,
+} from './shared-steps/causeChoices';
+import { createReferralChoices, DANGER_SIGN_CHOICE, NO_DANGER_CHOICE, WORSENING_CHOICE } from './shared-steps/outcomeChoices';
+import { CALL_NOW_STEP, DOCTOR_TODAY_STEP, HOSPITAL_NOW_STEP, WAIT_FOR_HELP_STEP, WATCH_AT_HOME_STEP } from './shared-steps/outcomeSteps';
+import { UNRESPONSIVE_CHOICE } from './shared-steps/referralChoices';
+
+const MENINGITIS_CHOICE = {
+  label: { es: 'Manchas, o fiebre con cuello rígido', en: 'Spots, or fever with a stiff neck' },
+  guideId: 'sepsis-meningitis',
+  stepId: 'call',
+};
+
+const PREGNANCY_CHOICE = {
+  label: { es: 'Embarazo o parto reciente', en: 'Pregnant, or recently gave birth' },
+  guideId: 'pregnancy-emergency',
+  stepId: 'call',
+};
+
+export default {
+  id: 'severe-headache',
+  category: 'first-aid',
+  title: { es: 'Dolor de cabeza fuerte', en: 'Severe headache' },
+  summary: { es: 'Repentino, muy intenso o distinto de los de siempre', en: 'Sudden, very bad or unlike their usual headaches' },
+  keywords: {
+    es: [
+      'me duele mucho la cabeza',
+      'el peor dolor de cabeza de mi vida',
+      'dolor de cabeza repentino',
+      'me estalla la cabeza',
+      'dolor de cabeza y vómitos',
+      'dolor en la nuca',
+      'dolor en la sien',
+      'cefalea',
+      'migraña',
+      'jaqueca',
+      'aneurisma cerebral',
+    ],
+    en: [
+      'my head hurts',
+      'worst headache of my life',
+      'sudden headache',
+      'thunderclap headache',
+      'splitting headache',
+      'headache and vomiting',
+      'pain in the temple',
+      'migraine',
+      'brain aneurysm',
+    ],
+  },
+  sources: ['nhs'],
+  whenToCall: {
+    es: 'Llama al {emergencyNumber} si empezó de golpe o es el peor de su vida, aunque se pase. Si pierde fuerza, habla, vista o equilibrio. Si hay confusión, desmayo, convulsión, cuello rígido, manchas o un ojo rojo. Si empezó tras un golpe o un esfuerzo, toma anticoagulantes, está embarazada o acaba de dar a luz.',
+    en: 'Call {emergencyNumber} if it began suddenly or is their worst ever, even if it fades. If they lose strength, speech, sight or balance. For confusion, fainting, a seizure, a stiff neck, a rash or a red eye. If it followed a blow or exertion, or they take blood thinners, are pregnant or recently gave birth.',
+  },
+  ifNoAnswer: {
+    es: 'Sigue llamando y manda a alguien a por ayuda. Si no puede venir una ambulancia, llevadle ya al hospital, sin que haga esfuerzos y con la cabeza en alto. Una persona conduce y otra vigila su respiración.',
+    en: 'Keep calling and send someone for help. If no ambulance can come, take them to hospital now, with no exertion and their head raised. One person drives and another watches their breathing.',
+  },
+  warnings: [
+    {
+      es: 'No le des aspirina ni ibuprofeno si el dolor empezó de golpe.',
+      en: 'Do not give aspirin or ibuprofen if the pain began suddenly.',
+    },
+    { es: 'No le des pastillas de más para bajar la tensión.', en: 'Do not give extra pills to lower their blood pressure.' },
+    { es: 'No esperes a que un dolor repentino se le pase durmiendo.', en: 'Do not let them sleep off a sudden headache.' },
+    {
+      es: 'No des aspirina a menores de 16 años, ni ibuprofeno a una embarazada.',
+      en: 'Do not give aspirin to anyone under 16, or ibuprofen in pregnancy.',
+    },
+  ],
+  steps: [
+    {
+      id: 'check-onset',
+      type: 'question',
+      title: { es: '¿Es repentino, o el peor de su vida?', en: 'Was it sudden, or is it their worst ever?' },
+      text: {
+        es: 'Si es así, llama al {emergencyNumber}, aunque se le esté pasando. Repentino es que se hizo muy fuerte en 5 minutos o menos.',
+        en: 'If so, call {emergencyNumber}, even if it is fading. Sudden means that it became very bad within 5 minutes.',
+      },
+      illustrationId: 'severe-headache-check-onset',
+      choices: [DANGER_SIGN_CHOICE, CARBON_MONOXIDE_CHOICE, { ...NO_DANGER_CHOICE, stepId: 'check-stroke' }],
+    },
+    {
+      id: 'check-stroke',
+      type: 'question',
+      title: { es: '¿Cara torcida, un brazo débil o habla rara?', en: 'A drooping face, a weak arm or odd speech?' },
+      text: {
+        es: 'Pídele que sonría, suba los brazos y diga una frase. También cuenta si ve doble, pierde vista o equilibrio, o se le duerme un lado.',
+        en: 'Ask them to smile, raise both arms and say a sentence. Double vision, loss of sight or balance, or numbness on one side counts too.',
+      },
+      illustrationId: 'sudden-confusion-check-stroke',
+      choices: [
+        { ...DANGER_SIGN_CHOICE, guideId: 'stroke' },
+        { ...NO_DANGER_CHOICE, stepId: 'check-signs' },
+      ],
+    },
+    {
+      id: 'check-signs',
+      type: 'question',
+      title: { es: '¿Tiene alguna de estas señales?', en: 'Do they have any of these signs?' },
+      text: {
+        es: 'Confusión, mucho sueño, un desmayo o una convulsión. El cuello rígido. Fiebre y le molesta la luz. Manchas que no se borran al apretar. Un ojo rojo que duele.',
+        en: 'Confusion, drowsiness, fainting or a seizure. A stiff neck. A fever, and light hurts their eyes. Spots that do not fade when pressed. A red, painful eye.',
+      },
+      illustrationId: 'severe-headache-check-signs',
+      choices: [DANGER_SIGN_CHOICE, MENINGITIS_CHOICE, LOW_SUGAR_CHOICE, { ...NO_DANGER_CHOICE, stepId: 'check-risk' }],
+    },
+    {
+      id: 'check-risk',
+      type: 'question',
+      title: { es: '¿Se da alguno de estos casos?', en: 'Does any of these apply?' },
+      text: {
+        es: 'Se golpeó la cabeza en la última semana. Está embarazada, o dio a luz en las últimas 6 semanas. Toma anticoagulantes, como Sintrom. Empezó con un esfuerzo o tras tomar drogas.',
+        en: 'They hit their head in the past week. They are pregnant, or gave birth in the past 6 weeks. They take blood thinners, such as warfarin. It began with exertion or after taking drugs.',
+      },
+      illustrationId: 'severe-headache-check-risk',
+      choices: [DANGER_SIGN_CHOICE, HEAD_BLOW_CHOICE, PREGNANCY_CHOICE, { ...NO_DANGER_CHOICE, stepId: 'check-hospital' }],
+    },
+    {
+      id: 'check-hospital',
+      type: 'question',
+      title: { es: '¿Le pasa algo de esto?', en: 'Is any of this true?' },
+      text: {
+        es: 'Ve borroso. Le duele la mandíbula al masticar, o la sien al tocarla. Vomita una y otra vez. Tiene cáncer o las defensas bajas. Se golpeó la cabeza en los últimos 3 meses.',
+        en: 'Their sight is blurred. Their jaw hurts on chewing, or their temple when touched. They keep vomiting. They have cancer or weak immunity. They hit their head in the past 3 months.',
+      },
+      illustrationId: 'severe-headache-check-hospital',
+      choices: createReferralChoices({ yesStepId: 'go-to-hospital', noStepId: 'check-doctor' }),
+    },
+    {
+      id: 'check-doctor',
+      type: 'question',
+      title: { es: 'Por último, ¿algo de esto?', en: 'Lastly, any of these?' },
+      text: {
+        es: 'El dolor es nuevo o distinto del de siempre. Va a más, le despierta, o empeora al toser o agacharse. Tiene fiebre o ha vomitado. Tiene menos de 12 años.',
+        en: 'The pain is new or unlike their usual headaches. It is growing, wakes them, or worsens on coughing or bending. They have a fever or have vomited. They are under 12.',
+      },
+      illustrationId: 'severe-headache-check-doctor',
+      choices: [HEAT_EXHAUSTION_CHOICE, ...createReferralChoices({ yesStepId: 'see-doctor', noStepId: 'rest' })],
+    },
+    {
+      ...CALL_NOW_STEP,
+      text: {
+        es: 'Pon el altavoz. Di cuándo y cómo empezó, qué más le notas, si toma anticoagulantes y si hay un embarazo o un parto reciente.',
+        en: 'Use the speaker. Say when and how it began, what else you notice, whether they take blood thinners, and about any pregnancy or recent birth.',
+      },
+      illustrationId: 'severe-headache-call',
+      nextStepId: 'raise-head',
+      relatedGuideIds: ['stroke', 'seizure'],
+      choices: [UNRESPONSIVE_CHOICE, CARBON_MONOXIDE_CHOICE],
+    },
+    {
+      id: 'raise-head',
+      type: 'action',
+      title: { es: 'Recuéstale con la cabeza en alto', en: 'Have them lie back, head raised' },
+      text: {
+        es: 'Que no camine ni haga esfuerzos. Si vomita, se adormece o está embarazada, ponle sobre el lado izquierdo. No le des calmantes, aspirina ni pastillas para la tensión.',
+        en: 'No walking or straining. If vomiting, drowsy or pregnant, lay them on their left side. Give no painkillers, aspirin or blood pressure pills.',
+      },
+      illustrationId: 'severe-headache-raise-head',
+      durationSeconds: 10,
+      nextStepId: 'wait-for-help',
+      choices: [...WAIT_FOR_HELP_STEP.choices, HEATSTROKE_COOLING_CHOICE],
+    },
+    WAIT_FOR_HELP_STEP,
+    HOSPITAL_NOW_STEP,
+    DOCTOR_TODAY_STEP,
+    {
+      id: 'rest',
+      type: 'action',
+      outcome: 'home',
+      title: { es: 'Que descanse a oscuras y beba agua', en: 'Have them rest in the dark and drink water' },
+      text: {
+        es: 'Sin pantallas, ruido ni alcohol. Puede tomar su calmante de siempre, según el prospecto. Nada de aspirina con menos de 16 años.',
+        en: 'No screens, noise or alcohol. They can take their usual painkiller, as its leaflet says. No aspirin under the age of 16.',
+      },
+      illustrationId: 'severe-headache-rest',
+      leafletUrl: 'https://cima.aemps.es/cima/publico/home.html',
+      durationSeconds: 5,
+      nextStepId: 'watch-at-home',
+      choices: [WORSENING_CHOICE],
+    },
+    {
+      ...WATCH_AT_HOME_STEP,
+      text: {
+        es: 'Llama al {emergencyNumber} si el dolor se dispara, pierde fuerza, habla o ve mal, o hay confusión, mucho sueño, cuello rígido o manchas. Si no cede, vomita o tiene fiebre, al médico hoy.',
+        en: 'Call {emergencyNumber} if the pain surges, or for weakness, trouble speaking or seeing, confusion, drowsiness, a stiff neck or a rash. If it does not ease, or with vomiting or fever, see a doctor today.',
+      },
+      illustrationId: 'severe-headache-watch',
+    },
+  ],
+};
