@@ -99,6 +99,13 @@ export const GUIDE_BUDGETS = [
     maxSeconds: 25,
   },
   {
+    name: 'dehydration with a danger sign to the call',
+    link: { guideId: 'dehydration' },
+    taps: ['Sí, o tengo dudas'],
+    stepIds: ['call'],
+    maxSeconds: 25,
+  },
+  {
     name: 'palpitations with a danger sign to the call',
     link: { guideId: 'palpitations' },
     taps: ['Sí, o tengo dudas'],

@@ -88,6 +88,7 @@ export const ILLNESS_NODE = {
     { label: { es: 'Está confuso o desorientado', en: 'They are confused or disoriented' }, target: { guideId: 'sudden-confusion' } },
     { label: { es: 'Tiene el azúcar alto', en: 'Their blood sugar is high' }, target: { guideId: 'hyperglycaemia' } },
     { label: { es: 'Tiene palpitaciones', en: 'They have palpitations' }, target: { guideId: 'palpitations' } },
+    { label: { es: 'Tiene vómitos o diarrea', en: 'They have vomiting or diarrhoea' }, target: { guideId: 'dehydration' } },
     { label: { es: 'Le duele mucho la cabeza', en: 'They have a bad headache' }, target: { guideId: 'severe-headache' } },
     { label: { es: 'Le duele la barriga', en: 'Their belly hurts' }, target: { guideId: 'abdominal-pain' } },
     {

@@ -17,6 +17,7 @@ import cpr from './cpr';
 import cprChild from './cprChild';
 import cprInfant from './cprInfant';
 import dangerSigns from './dangerSigns';
+import dehydration from './dehydration';
 import drowning from './drowning';
 import electricShock from './electricShock';
 import eyeInjury from './eyeInjury';
@@ -113,6 +114,7 @@ export const FIRST_AID_CATEGORY = {
         suddenConfusion,
         hyperglycaemia,
         palpitations,
+        dehydration,
         severeHeadache,
         abdominalPain,
         internalBleeding,
