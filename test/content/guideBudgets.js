@@ -57,6 +57,20 @@ export const GUIDE_BUDGETS = [
     maxSeconds: 30,
   },
   {
+    name: 'older-person-fall with a danger sign to the call',
+    link: { guideId: 'older-person-fall' },
+    taps: ['Sí, o tengo dudas'],
+    stepIds: ['call'],
+    maxSeconds: 30,
+  },
+  {
+    name: 'older-person-fall for a user who is alone to the call',
+    link: { guideId: 'older-person-fall' },
+    taps: ['Estoy a solas y no puedo levantarme'],
+    stepIds: ['call-alone'],
+    maxSeconds: 30,
+  },
+  {
     name: 'amputation to the tourniquet',
     link: { guideId: 'amputation' },
     taps: ['No: brazo, mano, pierna o pie'],

@@ -35,6 +35,7 @@ export const INJURY_NODE = {
     {
       label: { es: 'Se ha caído o se ha dado un golpe', en: 'They fell or took a blow' },
       children: [
+        { label: { es: 'Se ha caído una persona mayor', en: 'An older person has fallen' }, target: { guideId: 'older-person-fall' } },
         { label: { es: 'Le duele el cuello o la espalda', en: 'Their neck or back hurts' }, target: { guideId: 'spine-injury' } },
         { label: { es: 'Se ha golpeado la cabeza', en: 'They hit their head' }, target: { guideId: 'head-injury' } },
         {

@@ -36,6 +36,7 @@ import internalBleeding from './internalBleeding';
 import jellyfishSting from './jellyfishSting';
 import mildAllergy from './mildAllergy';
 import nosebleed from './nosebleed';
+import olderPersonFall from './olderPersonFall';
 import opioidOverdose from './opioidOverdose';
 import palpitations from './palpitations';
 import panicAttack from './panicAttack';
@@ -100,7 +101,7 @@ export const FIRST_AID_CATEGORY = {
     {
       title: { es: 'Golpes y accidentes', en: 'Blows and accidents' },
       shortTitle: { es: 'Golpes', en: 'Accidents' },
-      guides: [roadAccident, electricShock, headInjury, spineInjury, fracturesSprains],
+      guides: [roadAccident, electricShock, headInjury, spineInjury, olderPersonFall, fracturesSprains],
     },
     {
       title: { es: 'Malestar repentino y parto', en: 'Sudden illness and childbirth' },
