@@ -25,6 +25,7 @@ export const ILLNESS_NODE = {
       label: { es: 'Fiebre con manchas o cuello rígido', en: 'Fever with spots or a stiff neck' },
       target: { guideId: 'sepsis-meningitis' },
     },
+    { label: { es: 'Tiene fiebre', en: 'They have a fever' }, target: { guideId: 'fever' } },
     { label: { es: 'Nota dolor o presión en el pecho', en: 'They have chest pain or pressure' }, target: { guideId: 'heart-attack' } },
     {
       label: { es: 'Se le hinchan los labios, la lengua o la garganta', en: 'Their lips, tongue or throat are swelling' },

@@ -22,6 +22,7 @@ import drowning from './drowning';
 import electricShock from './electricShock';
 import eyeInjury from './eyeInjury';
 import fainting from './fainting';
+import fever from './fever';
 import fracturesSprains from './fracturesSprains';
 import frostbite from './frostbite';
 import headInjury from './headInjury';
@@ -120,6 +121,7 @@ export const FIRST_AID_CATEGORY = {
         abdominalPain,
         internalBleeding,
         fainting,
+        fever,
         mildAllergy,
         pregnancyEmergency,
         childbirth,

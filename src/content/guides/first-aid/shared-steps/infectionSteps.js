@@ -13,8 +13,8 @@ const HEATSTROKE_CHOICE = {
   guideId: 'heatstroke',
 };
 
-/** The danger questions for any infection. The first has no age variant, so that the age question does not delay it. */
-export const createInfectionDangerSteps = ({ noStepId }) => [
+/** The danger questions for any infection. The first takes `exitChoices`, and has no age variant so that no age question delays it. */
+export const createInfectionDangerSteps = ({ noStepId, exitChoices = [] }) => [
   {
     id: 'check-signs',
     type: 'question',
@@ -24,7 +24,7 @@ export const createInfectionDangerSteps = ({ noStepId }) => [
       en: 'For any one, call {emergencyNumber}. Confused or hard to wake. Very fast or laboured breathing. Grey, bluish or mottled skin, or purple spots. A stiff neck, or light hurts.',
     },
     illustrationId: 'sepsis-meningitis-check-signs',
-    choices: [DANGER_SIGN_CHOICE, SEIZURE_CHOICE, HEATSTROKE_CHOICE, { ...NO_DANGER_CHOICE, stepId: 'check-more-signs' }],
+    choices: [DANGER_SIGN_CHOICE, SEIZURE_CHOICE, HEATSTROKE_CHOICE, ...exitChoices, { ...NO_DANGER_CHOICE, stepId: 'check-more-signs' }],
   },
   {
     id: 'check-more-signs',
