@@ -78,6 +78,20 @@ export const GUIDE_BUDGETS = [
     maxSeconds: 30,
   },
   {
+    name: 'blunt-trauma with a danger sign to the call',
+    link: { guideId: 'blunt-trauma' },
+    taps: ['Sí, o tengo dudas'],
+    stepIds: ['call'],
+    maxSeconds: 30,
+  },
+  {
+    name: 'blunt-trauma with crushing to the release',
+    link: { guideId: 'blunt-trauma' },
+    taps: ['Algo le aplasta'],
+    stepIds: ['lift-weight'],
+    maxSeconds: 45,
+  },
+  {
     name: 'amputation to the tourniquet',
     link: { guideId: 'amputation' },
     taps: ['No: brazo, mano, pierna o pie'],

@@ -37,6 +37,10 @@ export const INJURY_NODE = {
       children: [
         { label: { es: 'Se ha caído una persona mayor', en: 'An older person has fallen' }, target: { guideId: 'older-person-fall' } },
         { label: { es: 'Le duele el cuello o la espalda', en: 'Their neck or back hurts' }, target: { guideId: 'spine-injury' } },
+        {
+          label: { es: 'En el pecho o la barriga, o algo le aplasta', en: 'To the chest or belly, or they are crushed' },
+          target: { guideId: 'blunt-trauma' },
+        },
         { label: { es: 'Se ha golpeado la cabeza', en: 'They hit their head' }, target: { guideId: 'head-injury' } },
         {
           label: { es: 'Le duele un brazo, una pierna o la cadera', en: 'An arm, a leg or a hip hurts' },

@@ -6,6 +6,7 @@ import amputation from './amputation';
 import anaphylaxis from './anaphylaxis';
 import animalBite from './animalBite';
 import asthma from './asthma';
+import bluntTrauma from './bluntTrauma';
 import breathingDifficulty from './breathingDifficulty';
 import burns from './burns';
 import carbonMonoxide from './carbonMonoxide';
@@ -102,7 +103,7 @@ export const FIRST_AID_CATEGORY = {
     {
       title: { es: 'Golpes y accidentes', en: 'Blows and accidents' },
       shortTitle: { es: 'Golpes', en: 'Accidents' },
-      guides: [roadAccident, electricShock, headInjury, spineInjury, olderPersonFall, fracturesSprains],
+      guides: [roadAccident, electricShock, headInjury, spineInjury, olderPersonFall, bluntTrauma, fracturesSprains],
     },
     {
       title: { es: 'Malestar repentino y parto', en: 'Sudden illness and childbirth' },
