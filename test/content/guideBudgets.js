@@ -29,6 +29,13 @@ export const GUIDE_BUDGETS = [
     maxSeconds: 25,
   },
   {
+    name: 'croup with a danger sign to the call',
+    link: { guideId: 'croup' },
+    taps: ['Sí, o tengo dudas'],
+    stepIds: ['call'],
+    maxSeconds: 25,
+  },
+  {
     name: 'carbon-monoxide to the start of CPR',
     link: { guideId: 'carbon-monoxide' },
     taps: ['No, alguien no responde'],

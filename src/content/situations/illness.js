@@ -26,6 +26,7 @@ export const ILLNESS_NODE = {
       target: { guideId: 'sepsis-meningitis' },
     },
     { label: { es: 'Tiene fiebre', en: 'They have a fever' }, target: { guideId: 'fever' } },
+    { label: { es: 'Tiene tos de perro', en: 'They have a barking cough' }, target: { guideId: 'croup' } },
     { label: { es: 'Nota dolor o presión en el pecho', en: 'They have chest pain or pressure' }, target: { guideId: 'heart-attack' } },
     {
       label: { es: 'Se le hinchan los labios, la lengua o la garganta', en: 'Their lips, tongue or throat are swelling' },

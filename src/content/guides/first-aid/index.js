@@ -17,6 +17,7 @@ import chokingInfant from './chokingInfant';
 import cpr from './cpr';
 import cprChild from './cprChild';
 import cprInfant from './cprInfant';
+import croup from './croup';
 import dangerSigns from './dangerSigns';
 import dehydration from './dehydration';
 import drowning from './drowning';
@@ -112,6 +113,7 @@ export const FIRST_AID_CATEGORY = {
         dangerSigns,
         breathingDifficulty,
         asthma,
+        croup,
         hypoglycaemia,
         sepsisMeningitis,
         suddenConfusion,
