@@ -102,7 +102,9 @@ const ROUTES = [
   ['hyperglycaemia', [NO, 'No puedo medirlo'], 'hyperglycaemia/go-to-hospital'],
   ['hyperglycaemia', [NO, 'Más de 250', '3 o más, o tres cruces'], 'hyperglycaemia/call'],
   ['hyperglycaemia', [NO, 'Más de 250', 'Más de 1,5, o dos cruces'], 'hyperglycaemia/go-to-hospital'],
-  ['hyperglycaemia', [NO, 'Más de 250', 'Menos, o no tiene tiras', NO], 'hyperglycaemia/see-doctor'],
+  ['hyperglycaemia', [NO, 'Más de 250', 'Marca menos, o sin tiras ni sed', NO], 'hyperglycaemia/see-doctor'],
+  ['hyperglycaemia', [NO, 'Más de 250', 'Sin tiras, y con mucha sed'], 'hyperglycaemia/go-to-hospital'],
+  ['hyperglycaemia', [NO, 'De 70 a 250', 'Sí, tiene cetonas', '3 o más, o tres cruces'], 'hyperglycaemia/call'],
   ['hyperglycaemia', [NO, 'De 70 a 250', NO], 'hyperglycaemia/watch-at-home'],
   ['internal-bleeding', [YES], 'internal-bleeding/position'],
   ['internal-bleeding', [NO, YES], 'internal-bleeding/call'],
@@ -137,10 +139,10 @@ const ROUTES = [
   ['dehydration', [NO, NO, NO, NO], 'dehydration/watch-at-home'],
   ['palpitations', ['Dolor o presión en el pecho'], 'heart-attack/call'],
   ['palpitations', [NO, 'Tiene diabetes y suda o tiembla', 'Sí, puede tragar'], 'hypoglycaemia/give-sugar'],
-  ['palpitations', [NO, ADULT, 'Más de 130, o menos de 40'], 'palpitations/send-for-aed'],
-  ['palpitations', [NO, ADULT, 'De 40 a 130', 'No, y lleva 20 minutos o más'], 'palpitations/go-to-hospital'],
+  ['palpitations', [NO, ADULT, '40 o menos, o más de 130'], 'palpitations/send-for-aed'],
+  ['palpitations', [NO, ADULT, 'De 41 a 130', 'No, y lleva 20 minutos o más'], 'palpitations/go-to-hospital'],
   ['palpitations', [NO, CHILD, NO], 'palpitations/see-doctor'],
-  ['palpitations', [NO, ADULT, 'De 40 a 130', 'Sí, ya se le ha pasado', NO], 'palpitations/watch-at-home'],
+  ['palpitations', [NO, ADULT, 'De 41 a 130', 'Sí, ya se le ha pasado', NO], 'palpitations/watch-at-home'],
 ];
 
 describe.each(AGE_GROUPS)('with ageGroup %s', (ageGroup) => {

@@ -73,8 +73,8 @@ export default {
   },
   sources: ['nhs', 'erc-2025'],
   whenToCall: {
-    es: 'Llama al {emergencyNumber} si cuesta despertarle, respira lento o a pausas, tiene mal color, convulsiona, está confuso o no se tiene en pie. También si está muy caliente o rígido, le duele el pecho, se ha golpeado la cabeza, ha mezclado sustancias, quería hacerse daño, es menor o pueden haberle drogado.',
-    en: 'Call {emergencyNumber} if they are hard to wake, breathe slowly or with pauses, are pale or blue, have a fit, are confused or cannot stand. Also if they are very hot or rigid, have chest pain, hit their head, mixed substances, meant to harm themselves, are under 18 or may have been spiked.',
+    es: 'Llama al {emergencyNumber} si cuesta despertarle, respira lento o a pausas, tiene mal color, convulsiona, vomita sin parar, está confuso o no se tiene en pie. También si está muy caliente o rígido, le duele el pecho, se ha golpeado la cabeza, ha mezclado sustancias, quería hacerse daño, es menor o pueden haberle drogado.',
+    en: 'Call {emergencyNumber} if they are hard to wake, breathe slowly or with pauses, are pale or blue, have a fit, keep vomiting, are confused or cannot stand. Also if they are very hot or rigid, have chest pain, hit their head, mixed substances, meant to harm themselves, are under 18 or may have been spiked.',
   },
   ifNoAnswer: {
     es: 'Sigue llamando y manda a alguien a por ayuda. Turnaos para vigilar su respiración, de lado, hasta que despierte del todo. Si hay señales de peligro y no puede venir una ambulancia, que le lleve a urgencias alguien que no haya tomado nada, con otra persona a su lado.',
@@ -149,8 +149,8 @@ export default {
       type: 'question',
       title: { es: '¿Tiene alguna de estas señales?', en: 'Do they have any of these signs?' },
       text: {
-        es: 'Respira lento o a pausas. Tiene la piel muy pálida o los labios azules. Ha convulsionado. Está confuso, alucina o no se tiene en pie.',
-        en: 'Slow breathing, or pauses. Very pale skin or blue lips. They have had a fit. They are confused, hallucinating or cannot stand.',
+        es: 'Respira lento o a pausas. Tiene la piel muy pálida o los labios azules. Ha convulsionado o no para de vomitar. Está confuso, alucina, apenas puede hablar o no se tiene en pie.',
+        en: 'Slow breathing, or pauses. Very pale skin or blue lips. They have had a fit, or keep vomiting. They are confused or hallucinating, can barely speak or cannot stand.',
       },
       illustrationId: 'alcohol-drugs-check-signs',
       choices: createDangerChoices({ noStepId: 'check-more-signs' }),
@@ -186,8 +186,8 @@ export default {
       type: 'question',
       title: { es: 'Por último, ¿algo de esto?', en: 'Lastly, any of these?' },
       text: {
-        es: 'Sigue vomitando. Puede estar embarazada. Bebe mucho a diario y tiembla al dejarlo.',
-        en: 'They keep vomiting. They may be pregnant. They drink heavily every day and shake on stopping.',
+        es: 'Ya se le ha pasado el efecto, pero aún vomita. Puede estar embarazada. Bebe mucho a diario y tiembla al dejarlo.',
+        en: 'It has worn off, but they still vomit. They may be pregnant. They drink heavily every day and shake on stopping.',
       },
       illustrationId: 'alcohol-drugs-check-doctor',
       choices: createReferralChoices({ yesStepId: 'see-doctor', noStepId: 'give-care' }),
@@ -279,8 +279,8 @@ export default {
       ...WATCH_AT_HOME_STEP,
       title: { es: 'Quédate: todavía puede empeorar', en: 'Stay: they can still get worse' },
       text: {
-        es: 'Si se duerme, ponle de lado y despiértale cada 10 minutos, hasta que se le pase. Llama al {emergencyNumber} si cuesta despertarle, vomita dormido, respira lento, cambia de color, convulsiona, está confuso o muy caliente.',
-        en: 'If they sleep, put them on their side and wake them every 10 minutes, until it wears off. Call {emergencyNumber} if they are hard to wake, vomit asleep, breathe slowly, change colour, fit, or get confused or very hot.',
+        es: 'Si se duerme, ponle de lado y despiértale cada 10 minutos, hasta que se le pase. Llama al {emergencyNumber} si cuesta despertarle, vomita dormido o sin parar, respira lento, cambia de color, convulsiona, está confuso o muy caliente.',
+        en: 'If they sleep, put them on their side and wake them every 10 minutes until sober. Call {emergencyNumber} if they are hard to wake, vomit repeatedly or asleep, breathe slowly, change colour, fit, overheat or get confused.',
       },
       illustrationId: 'alcohol-drugs-watch-asleep',
     },

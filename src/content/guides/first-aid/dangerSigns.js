@@ -112,8 +112,8 @@ export default {
       ageVariants: {
         infant: {
           text: {
-            es: 'Está flojo o cuesta despertarlo. No come, o su llanto es débil o muy agudo. Piel gris, o manchas que no se borran al apretar. Fiebre con menos de 3 meses.',
-            en: 'Floppy or hard to wake. Not feeding, or a weak or shrill cry. Grey skin, or spots that do not fade when pressed. A fever under 3 months of age.',
+            es: 'Está flojo o cuesta despertarlo. No come, o su llanto es débil o muy agudo. Piel gris o muy fría. Manchas que no se borran al apretar. Fontanela abultada. Fiebre con menos de 3 meses.',
+            en: 'Floppy or hard to wake. Not feeding, or a weak or shrill cry. Grey or very cold skin. Spots that do not fade when pressed. A bulging soft spot. A fever under 3 months of age.',
           },
           illustrationId: 'danger-signs-check-appearance-infant',
         },
@@ -130,6 +130,12 @@ export default {
       illustrationId: 'danger-signs-check-history',
       choices: createDangerChoices({ noStepId: 'see-doctor' }),
       ageVariants: {
+        child: {
+          text: {
+            es: 'Un desmayo o un golpe fuerte. Ha tragado una pila o imanes, o ha tomado o respirado algo tóxico. Vomita verde o con sangre, o tiene heces negras. Sangrado o dolor, con un posible embarazo.',
+            en: 'A faint or a hard blow. They swallowed a battery or magnets, or swallowed or breathed something toxic. Green or bloody vomit, or black stools. Bleeding or pain, if they may be pregnant.',
+          },
+        },
         infant: {
           text: {
             es: 'Una caída, un golpe o una sacudida. Ha tragado una pila, o ha tomado o respirado algo tóxico. Vomita verde o con sangre.',

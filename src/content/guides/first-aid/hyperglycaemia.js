@@ -108,7 +108,12 @@ export default {
       choices: [
         { ...DANGER_SIGN_CHOICE, label: { es: '3 o más, o tres cruces', en: '3 or more, or three plus signs' } },
         { label: { es: 'Más de 1,5, o dos cruces', en: 'Over 1.5, or two plus signs' }, stepId: 'go-to-hospital' },
-        { ...NO_DANGER_CHOICE, label: { es: 'Menos, o no tiene tiras', en: 'Less, or they have no strips' }, stepId: 'check-risk' },
+        { label: { es: 'Sin tiras, y con mucha sed', en: 'No strips, and very thirsty' }, stepId: 'go-to-hospital' },
+        {
+          ...NO_DANGER_CHOICE,
+          label: { es: 'Marca menos, o sin tiras ni sed', en: 'Lower, or no strips and no thirst' },
+          stepId: 'check-risk',
+        },
         UNSURE_CHOICE,
       ],
     },
@@ -132,7 +137,12 @@ export default {
         en: 'Fever, nausea or ketones. Drinking and urinating a lot, or a child wetting the bed again. High sugar for days, or no insulin left. They are pregnant.',
       },
       illustrationId: 'hyperglycaemia-check-symptoms',
-      choices: createReferralChoices({ yesStepId: 'see-doctor', noStepId: 'drink-water' }),
+      choices: [
+        { label: { es: 'Sí, tiene cetonas', en: 'Yes, they have ketones' }, stepId: 'check-ketones' },
+        { label: { es: 'Sí, otra de estas cosas', en: 'Yes, another of these' }, stepId: 'see-doctor' },
+        UNSURE_CHOICE,
+        { ...NO_DANGER_CHOICE, stepId: 'drink-water' },
+      ],
     },
     {
       ...CALL_NOW_STEP,

@@ -54,8 +54,8 @@ export default {
   },
   sources: ['nhs'],
   whenToCall: {
-    es: 'Llama al {emergencyNumber} si hay dolor de pecho, ahogo, mareo, desmayo o confusión. Si padece del corazón, empezó de golpe haciendo ejercicio o tomó drogas o demasiadas pastillas. Si un adulto en reposo tiene más de 130 latidos por minuto, o menos de 40. Si un niño está pálido, suda, respira rápido o no come.',
-    en: 'Call {emergencyNumber} for chest pain, breathlessness, dizziness, fainting or confusion. If they have heart disease, it began abruptly during exercise, or they took drugs or too many pills. If a resting adult has over 130 beats a minute, or under 40. If a child is pale, sweaty, breathing fast or not feeding.',
+    es: 'Llama al {emergencyNumber} si hay dolor de pecho, ahogo, mareo, desmayo o confusión. Si padece del corazón, empezó de golpe haciendo ejercicio o tomó drogas o demasiadas pastillas. Si un adulto en reposo tiene más de 130 latidos por minuto, o no pasa de 40. Si un niño está pálido, suda, respira rápido o no come.',
+    en: 'Call {emergencyNumber} for chest pain, breathlessness, dizziness, fainting or confusion. If they have heart disease, it began abruptly during exercise, or they took drugs or too many pills. If a resting adult has over 130 beats a minute, or 40 or fewer. If a child is pale, sweaty, breathing fast or not feeding.',
   },
   ifNoAnswer: {
     es: 'Mantén a la persona en reposo y acompañada. Manda a alguien a por ayuda y un desfibrilador, y sigue llamando. Si no puede venir una ambulancia, llévala al hospital, con alguien que vigile su respiración.',
@@ -117,8 +117,8 @@ export default {
       illustrationId: 'palpitations-count-pulse',
       timerId: 'pulse-count',
       choices: [
-        { ...DANGER_SIGN_CHOICE, label: { es: 'Más de 130, o menos de 40', en: 'Over 130, or under 40' } },
-        { ...NO_DANGER_CHOICE, label: { es: 'De 40 a 130', en: 'From 40 to 130' }, stepId: 'rest' },
+        { ...DANGER_SIGN_CHOICE, label: { es: '40 o menos, o más de 130', en: '40 or fewer, or over 130' } },
+        { ...NO_DANGER_CHOICE, label: { es: 'De 41 a 130', en: 'From 41 to 130' }, stepId: 'rest' },
         { ...UNSURE_CHOICE, label: { es: 'No puedo contarlos, o tengo dudas', en: 'I cannot count them, or not sure' } },
       ],
     },
