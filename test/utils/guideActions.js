@@ -1,7 +1,9 @@
 import { fireEvent, screen } from '@testing-library/react-native';
+import { State } from 'react-native-gesture-handler';
+import { fireGestureHandler, getByGestureTestId } from 'react-native-gesture-handler/jest-utils';
 import { GUIDE_CATEGORIES } from '../../src/content/guides';
 import { getGuide, getStep } from '../../src/helpers/guides/guideLookup';
-import { advanceTimeUntil, pressButton, pressControl, queryButton } from './renderApp';
+import { advanceTimeUntil, emitDeviceEvent, pressButton, pressControl, queryButton } from './renderApp';
 
 const VIEWPORT_SIZE = { width: 390, height: 844 };
 
@@ -33,6 +35,9 @@ export const startCompressions = async () => {
   await pressButton('No responde: RCP');
   await pressButton('Ir ya a las compresiones');
 };
+
+export const swipeStep = (translationX) =>
+  emitDeviceEvent(() => fireGestureHandler(getByGestureTestId('stepSwipe'), [{ state: State.ACTIVE }, { state: State.END, translationX }]));
 
 export const queryHeading = (name) => screen.queryByRole('heading', { name });
 

@@ -1,14 +1,9 @@
 import { screen, within } from '@testing-library/react-native';
 import { Dimensions } from 'react-native';
-import { State } from 'react-native-gesture-handler';
-import { fireGestureHandler, getByGestureTestId } from 'react-native-gesture-handler/jest-utils';
-import { getStepTitle, openGuide, queryHeading, queryStep, startCompressions } from '../../utils/guideActions';
-import { emitDeviceEvent, pressButton, pressControl, renderApp } from '../../utils/renderApp';
+import { getStepTitle, openGuide, queryHeading, queryStep, startCompressions, swipeStep } from '../../utils/guideActions';
+import { pressButton, pressControl, renderApp } from '../../utils/renderApp';
 
 let services;
-
-const swipeStep = (translationX) =>
-  emitDeviceEvent(() => fireGestureHandler(getByGestureTestId('stepSwipe'), [{ state: State.ACTIVE }, { state: State.END, translationX }]));
 
 const selectStep = async (guideId, stepId) => {
   await openGuide(guideId);
