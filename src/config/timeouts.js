@@ -12,3 +12,6 @@ export const PROCESSING_TIMEOUT_MS = 30_000;
 
 /** An operation on the whole database: export, import and erase. */
 export const BULK_TIMEOUT_MS = 5 * 60_000;
+
+/** A covert guide closes after this long in the background. */
+export const COVERT_GUIDE_TIMEOUT_MS = 2 * 60_000;

@@ -1,25 +1,24 @@
-import { useNavigation, useRoute } from '@react-navigation/native';
-import { useEffect } from 'react';
+import { useEffect, useEffectEvent } from 'react';
 import { useServices } from '../../context/ServicesContext';
 import { useSilenceLock } from '../useSilenceLock';
+import { useCovertGuide } from './useCovertGuide';
+import { useRouteFilter } from './useRouteFilter';
 
 /**
  * While the player shows a private guide, nothing sounds unasked and no error is logged. The screens that led to it are closed,
  * because they hold the query or the answers that found it.
  */
-export const usePrivateGuide = ({ isPrivate = false }) => {
+export const usePrivateGuide = (player) => {
+  const { isPrivate = false } = player.guide;
   const { errorLog } = useServices();
-  const navigation = useNavigation();
-  const { key: routeKey } = useRoute();
+  const filterRoutes = useRouteFilter();
+  const closePreviousScreens = useEffectEvent(() => filterRoutes((index, guideIndex) => index === 0 || index >= guideIndex));
   useSilenceLock(isPrivate);
+  useCovertGuide(player);
 
   useEffect(() => (isPrivate ? errorLog.suspendRecording() : undefined), [errorLog, isPrivate]);
 
   useEffect(() => {
-    if (!isPrivate) return;
-    const state = navigation.getState();
-    const routeIndex = state.routes.findIndex(({ key }) => key === routeKey);
-    const routes = state.routes.filter((_route, index) => index === 0 || index >= routeIndex);
-    if (routes.length < state.routes.length) navigation.reset({ ...state, routes, index: routes.length - 1 });
-  }, [isPrivate, navigation, routeKey]);
+    if (isPrivate) closePreviousScreens();
+  }, [isPrivate]);
 };

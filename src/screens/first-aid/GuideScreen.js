@@ -24,7 +24,7 @@ const GuideScreen = ({ route }) => {
   const isReadingAloud = readAloud.status === 'reading';
   const { hasPendingAlert } = useIncidentRecording({ player, readAloud, cprSession });
   useStepTimeout(player);
-  usePrivateGuide(player.guide);
+  usePrivateGuide(player);
   useWakeLock();
   useCprExitGuard(cprSession !== null);
 

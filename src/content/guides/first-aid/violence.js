@@ -26,6 +26,7 @@ export default {
   category: 'first-aid',
   isHypoxic: true,
   isPrivate: true,
+  isCovert: true,
   illustrationId: 'violence-choose-help',
   title: { es: 'Maltrato o agresión', en: 'Abuse or assault' },
   summary: { es: 'Golpes, amenazas, control o violencia sexual', en: 'Blows, threats, control or sexual violence' },
