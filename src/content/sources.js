@@ -24,6 +24,10 @@ export const SOURCES = {
   'interior-ministry': { es: 'Ministerio del Interior', en: 'Spanish Ministry of the Interior' },
   'poison-service': { es: 'Servicio de Información Toxicológica', en: 'Spanish Poison Information Service' },
   'civil-protection': { es: 'Protección Civil y servicios 112', en: 'Spanish Civil Protection and 112 services' },
+  'insurance-consortium': {
+    es: 'Consorcio de Compensación de Seguros, según prensa y aseguradoras',
+    en: 'Consorcio de Compensación de Seguros, as reported by the press and insurers',
+  },
   'fire-services': { es: 'Servicios de bomberos', en: 'Spanish fire services' },
   'uk-us-fire-services': { es: 'Bomberos del Reino Unido y de EE. UU.', en: 'UK and US fire services' },
   'mountain-rescue': { es: 'Servicios de rescate en montaña', en: 'Mountain rescue services' },

@@ -107,7 +107,12 @@ const guideFields = z.strictObject({
 
 export const GUIDE_SCHEMA = z.discriminatedUnion('category', [
   guideFields.extend({ category: z.literal('first-aid') }),
-  guideFields.extend({ category: z.literal('hazards'), before: sentences, after: sentences }),
+  guideFields.extend({
+    category: z.literal('hazards'),
+    before: sentences,
+    after: sentences,
+    afterLink: createLinkSchema(ARTICLES).optional(),
+  }),
 ]);
 
 const section = z.strictObject({

@@ -15,6 +15,7 @@ export const scenarios = [
   { name: 'articles-list-knots', run: createRun('Nudos') },
   { name: 'articles-chooser', run: createRun('Refugio', '¿Qué refugio hago?') },
   { name: 'articles-knot', run: createRun('Nudos', 'As de guía') },
+  { name: 'articles-flood-aftermath', run: createRun('Preparar tu casa', 'Después de una inundación') },
   { name: 'articles-paid', query: { entitlement: 'paid' }, run: createRun('Orientación', 'Marcas de los senderos') },
   {
     name: 'articles-water-ranking',

@@ -4,6 +4,7 @@ import BulletList from '../BulletList';
 import Button from '../Button';
 import GuideSources from '../guides/GuideSources';
 import GuideWarnings from '../guides/GuideWarnings';
+import LinkButton from '../guides/LinkButton';
 import Section from '../Section';
 import Text from '../Text';
 
@@ -36,6 +37,7 @@ const GuideNotes = ({ guide }) => {
       {guide.after && (
         <Section title={translate('firstAid.after')}>
           <BulletList items={localizeAll(guide.after)} />
+          {guide.afterLink && <LinkButton link={guide.afterLink} />}
         </Section>
       )}
       <Text variant="caption" color="textMuted">

@@ -104,5 +104,13 @@ export default {
         en: 'Traffic lights are out. Keep the streets clear for emergency vehicles.',
       },
     },
+    {
+      id: 'school',
+      title: { es: '¿Niños en el colegio? Ve a su hora', en: 'Children at school? Go at the usual time' },
+      description: {
+        es: 'Allí los cuidan. Recógelos a pie si puedes, y antes solo si lo piden el colegio o las autoridades.',
+        en: 'They are looked after there. Collect them on foot if you can, and earlier only if the school or the authorities ask.',
+      },
+    },
   ],
 };

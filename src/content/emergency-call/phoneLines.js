@@ -13,6 +13,7 @@ export const SPANISH_PHONE_LINES = {
   },
   minors: { number: '900 20 20 10', label: { es: 'ANAR, ayuda a menores (España)', en: 'ANAR child helpline (Spain)' } },
   lgbti: { number: '028', label: { es: 'Atención LGTBI (España)', en: 'LGBTI helpline (Spain)' } },
+  floodClaims: { number: '900 222 665', label: { es: 'Consorcio de Seguros (España)', en: 'Consorcio claims line (Spain)' } },
 };
 
 const ALL_SERVICES = { es: 'Ambulancia, policía y bomberos', en: 'Ambulance, police and fire' };

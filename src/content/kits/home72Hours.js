@@ -34,5 +34,7 @@ export default {
     { name: { es: 'Bolsas de basura (rollos)', en: 'Bin bags (rolls)' }, qty: 1 },
     { name: { es: 'Mechero o cerillas', en: 'Lighter or matches' }, qty: 1 },
     { name: { es: 'Cinta americana', en: 'Duct tape' }, qty: 1 },
+    { name: { es: 'Detector de humo a pilas, uno por planta', en: 'Battery smoke alarm, one for each floor' }, qty: 1 },
+    { name: { es: 'Detector de monóxido de carbono a pilas', en: 'Battery carbon monoxide alarm' }, qty: 1 },
   ],
 };

@@ -50,3 +50,12 @@ test.each([
 
   expect(queryHeading(expectedHeading)).toBeOnTheScreen();
 });
+
+test('a free user opens the aftermath article from the first step of the flood guide', async () => {
+  await openGuide('flood');
+
+  await pressButton('Después: volver, limpiar y reclamar');
+
+  expect(queryHeading('Haz fotos antes de limpiar')).toBeOnTheScreen();
+  expect(screen.getByRole('button', { name: /900 222 665/ })).toBeOnTheScreen();
+});

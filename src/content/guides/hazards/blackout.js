@@ -1,5 +1,6 @@
 import { FUEL_SAFETY_STEP } from '../first-aid/shared-steps/fuelSafetyStep';
 import { CLOSE_FRIDGE_STEP } from './shared-steps/closeFridgeStep';
+import { SCHOOL_PLAN_ADVICE } from './shared-steps/schoolAdvice';
 import { FLASHLIGHT_LINK, WHISTLE_LINK } from './shared-steps/toolLinks';
 
 export default {
@@ -229,6 +230,18 @@ export default {
       },
       illustrationId: 'blackout-avoid-driving',
       durationSeconds: 3,
+      nextStepId: 'school',
+    },
+    {
+      id: 'school',
+      type: 'action',
+      title: { es: 'Si tienes niños en clase, recógelos a su hora', en: 'Collect any children from school at the usual time' },
+      text: {
+        es: 'Allí los cuidan, aunque no puedas llamar. Ve a pie si puedes. Ve antes solo si lo piden el colegio o las autoridades.',
+        en: 'They are looked after there, even if you cannot phone. Walk if you can. Go earlier only if the school or the authorities ask.',
+      },
+      illustrationId: 'blackout-collect-children',
+      durationSeconds: 3,
       nextStepId: 'supplies',
     },
     {
@@ -317,6 +330,7 @@ export default {
       es: 'Guarda bolsas de basura. Si falta el agua, forra el váter con una y ciérrala bien después de usarla.',
       en: 'Keep bin bags. If the water fails, line the toilet with one and tie it tightly after use.',
     },
+    SCHOOL_PLAN_ADVICE,
   ],
   after: [
     {

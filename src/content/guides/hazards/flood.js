@@ -1,4 +1,12 @@
+import { SCHOOL_PLAN_ADVICE } from './shared-steps/schoolAdvice';
 import { SOS_LIGHT_LINK, WHISTLE_LINK } from './shared-steps/toolLinks';
+
+const WATER_RISING_CHOICE = { label: { es: 'El agua llega hasta aquí', en: 'The water is reaching me here' }, stepId: 'location' };
+
+const AFTERMATH_LINK = {
+  label: { es: 'Después: volver, limpiar y reclamar', en: 'Afterwards: return, clean and claim' },
+  target: { guideId: 'flood-aftermath' },
+};
 
 export default {
   id: 'flood',
@@ -30,7 +38,6 @@ export default {
       'huaico',
       'se inundó el carro',
       'cochera inundada',
-      'limpiar barro',
       'casa inundada',
       'se está metiendo el agua',
       'se llena de agua',
@@ -65,7 +72,6 @@ export default {
       'torrential rain',
       'swept away',
       'trapped by water',
-      'cleaning up mud',
       'house flooding',
       'floodwater',
       'filling with water',
@@ -98,6 +104,10 @@ export default {
     {
       es: 'No esperes a una alerta para subir. La riada puede llegar aunque no llueva donde estás.',
       en: 'Do not wait for an alert before going up. A flood can arrive even if it is not raining where you are.',
+    },
+    {
+      es: 'No vayas a por los niños al colegio. Allí los protegen, y el camino es lo más peligroso.',
+      en: 'Do not fetch children from school. They are looked after there, and the journey is the greatest danger.',
     },
     { es: 'No uses el ascensor ni salgas a una calle inundada.', en: 'Do not use the lift or go out into a flooded street.' },
     {
@@ -414,8 +424,8 @@ export default {
       type: 'action',
       title: { es: 'Entra en un edificio y sube', en: 'Get into a building and go up' },
       text: {
-        es: 'Llama a cualquier puerta. En el campo, sube ladera arriba. No vayas a casa ni a por el coche.',
-        en: 'Knock on any door. In the countryside, head uphill. Do not try to get home or fetch the car.',
+        es: 'Llama a cualquier puerta. En el campo, sube ladera arriba. No vayas a casa, al colegio ni a por el coche.',
+        en: 'Knock on any door. In the countryside, head uphill. Do not head for home, the school or the car.',
       },
       illustrationId: 'flood-enter-building',
       durationSeconds: 3,
@@ -497,7 +507,20 @@ export default {
       illustrationId: 'flood-stay-high',
       phoneLineIds: ['emergency'],
       relatedGuideIds: ['drowning', 'hypothermia', 'blackout', 'official-warnings'],
-      choices: [{ label: { es: 'El agua llega hasta aquí', en: 'The water is reaching me here' }, stepId: 'location' }],
+      links: [AFTERMATH_LINK],
+      choices: [WATER_RISING_CHOICE, { label: { es: 'Tengo niños en el colegio', en: 'I have children at school' }, stepId: 'school' }],
+    },
+    {
+      id: 'school',
+      type: 'continuous',
+      title: { es: 'No vayas a por los niños al colegio', en: 'Do not fetch children from school' },
+      text: {
+        es: 'Allí los ponen a salvo. El camino es lo más peligroso, para ti y para ellos. Sigue los avisos del colegio y recógelos solo cuando lo digan las autoridades.',
+        en: 'The school shelters them. The journey is the greatest danger, for you and for them. Follow the school’s messages, and collect them only when the authorities say so.',
+      },
+      illustrationId: 'flood-leave-children-at-school',
+      links: [AFTERMATH_LINK],
+      choices: [WATER_RISING_CHOICE],
     },
   ],
   before: [
@@ -529,6 +552,7 @@ export default {
       es: 'Lleva en el coche un martillo rompecristales al alcance de la mano.',
       en: 'Keep a window-breaking hammer within reach in the car.',
     },
+    SCHOOL_PLAN_ADVICE,
   ],
   after: [
     {
@@ -556,4 +580,5 @@ export default {
       en: 'Run generators and petrol-driven water pumps outdoors only, at least 6 metres from buildings.',
     },
   ],
+  afterLink: AFTERMATH_LINK,
 };

@@ -1,5 +1,6 @@
 import emergencyKit from './emergencyKit';
 import familyPlan from './familyPlan';
+import floodAftermath from './floodAftermath';
 import foodStorage from './foodStorage';
 import homeShutoffs from './homeShutoffs';
 import sanitationWithoutWater from './sanitationWithoutWater';
@@ -14,7 +15,7 @@ export const HOME_PREPARATION_CATEGORY = {
     {
       title: { es: 'Antes de que haga falta', en: 'Before you need it' },
       shortTitle: { es: 'Casa', en: 'Home' },
-      guides: [emergencyKit, familyPlan, foodStorage, homeShutoffs, sanitationWithoutWater, warmthWithoutHeating],
+      guides: [emergencyKit, familyPlan, foodStorage, homeShutoffs, sanitationWithoutWater, warmthWithoutHeating, floodAftermath],
     },
   ],
 };
