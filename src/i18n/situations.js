@@ -1,4 +1,3 @@
 export default {
   title: { es: '¿Qué te pasa?', en: 'What’s happening?' },
-  otherSituations: { es: 'Es otra cosa', en: 'It is something else' },
 };

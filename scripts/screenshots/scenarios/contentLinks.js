@@ -11,19 +11,11 @@ export const scenarios = [
     },
   },
   {
-    name: 'content-links-situations',
-    run: async (page) => {
-      await tapButton(page, '¿Qué te pasa?');
-      await tapButton(page, 'Necesito que me vean o me oigan');
-    },
-  },
-  {
     name: 'content-links-flashlight',
     query: { locale: 'en-ES' },
     run: async (page) => {
       await tapButton(page, /^What.s happening/);
-      await tapButton(page, 'I have no power or no signal');
-      await tapButton(page, 'I need light');
+      await tapButton(page, 'Blackout or other danger');
       await tapButton(page, 'Turn on the flashlight');
     },
   },

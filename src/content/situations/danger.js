@@ -1,42 +1,107 @@
-export const DANGER_NODE = {
-  label: { es: 'Hay otro peligro alrededor', en: 'There is another danger nearby' },
+import { createBranch } from './createBranch';
+
+export const DANGER_NODE = createBranch({
+  label: { es: 'Apagón u otro peligro', en: 'Blackout or other danger' },
   icon: 'alert-outline',
-  children: [
-    { label: { es: 'Hay un incendio en el monte', en: 'There is a wildfire' }, target: { guideId: 'wildfire' } },
-    { label: { es: 'Huele a gas', en: 'I smell gas' }, target: { guideId: 'gas-leak' } },
+  sections: [
     {
-      label: { es: 'Una batería humea, arde o se hincha', en: 'A battery is smoking, burning or swollen' },
-      target: { guideId: 'battery-fire' },
-    },
-    { label: { es: 'Suena la alarma de monóxido', en: 'The carbon monoxide alarm is sounding' }, target: { guideId: 'carbon-monoxide' } },
-    { label: { es: 'Tiembla el suelo', en: 'The ground is shaking' }, target: { guideId: 'earthquake' } },
-    { label: { es: 'Estoy bajo escombros', en: 'I am under rubble' }, target: { guideId: 'earthquake', stepId: 'trapped' } },
-    {
-      label: { es: 'El mar se retira, o avisan de un tsunami', en: 'The sea is pulling back, or there is a tsunami warning' },
-      target: { guideId: 'tsunami' },
-    },
-    { label: { es: 'Hay una nube tóxica', en: 'There is a toxic cloud' }, target: { guideId: 'chemical-incident' } },
-    {
-      label: { es: 'Hay un cable eléctrico caído', en: 'A power line is down' },
-      target: { guideId: 'electric-shock', stepId: 'move-away' },
-    },
-    { label: { es: 'Alguien me ataca o me amenaza', en: 'Someone is attacking or threatening me' }, target: { guideId: 'emergency-call' } },
-    {
-      label: { es: 'El tiempo es peligroso', en: 'The weather is dangerous' },
-      children: [
-        { label: { es: 'Llueve mucho y sube el agua', en: 'It is pouring and the water is rising' }, target: { guideId: 'flood' } },
-        { label: { es: 'El agua rodea mi coche', en: 'Water is around my car' }, target: { guideId: 'flood', stepId: 'car' } },
+      title: { es: 'Peligro alrededor', en: 'Danger nearby' },
+      layout: 'inline',
+      nodes: [
         {
-          label: { es: 'Entra agua en el garaje o el sótano', en: 'The garage or basement is flooding' },
-          target: { guideId: 'flood', stepId: 'garage' },
+          label: { es: 'Tiembla el suelo', en: 'The ground is shaking' },
+          icon: 'pulse',
+          target: { guideId: 'earthquake' },
+          isUrgent: true,
         },
-        { label: { es: 'Hay rayos o mucho viento', en: 'There is lightning or strong wind' }, target: { guideId: 'storm' } },
-        { label: { es: 'Nieva o hace mucho frío', en: 'It is snowing or very cold' }, target: { guideId: 'snow' } },
-        { label: { es: 'La nieve ha atrapado mi coche', en: 'My car is stuck in snow' }, target: { guideId: 'snow', stepId: 'car' } },
-        { label: { es: 'Hace muchísimo calor', en: 'It is extremely hot' }, target: { guideId: 'heat-wave' } },
+        {
+          label: { es: 'Estoy bajo escombros', en: 'I am under rubble' },
+          icon: 'wall',
+          target: { guideId: 'earthquake', stepId: 'trapped' },
+          isUrgent: true,
+        },
+        {
+          label: { es: 'El mar se retira, o tsunami', en: 'Sea pulling back, or tsunami' },
+          icon: 'tsunami',
+          target: { guideId: 'tsunami' },
+          isUrgent: true,
+        },
+        {
+          label: { es: 'Volcán en erupción', en: 'A volcano is erupting' },
+          icon: 'volcano',
+          target: { guideId: 'volcano' },
+          isUrgent: true,
+        },
+        {
+          label: { es: 'Cable eléctrico caído', en: 'A power line is down' },
+          icon: 'transmission-tower',
+          target: { guideId: 'electric-shock', stepId: 'move-away' },
+          isUrgent: true,
+        },
+        {
+          label: { es: 'Suena una alerta en el móvil', en: 'An alert on my phone' },
+          icon: 'cellphone-message',
+          target: { guideId: 'official-warnings' },
+        },
       ],
     },
-    { label: { es: 'Hay un volcán en erupción', en: 'A volcano is erupting' }, target: { guideId: 'volcano' } },
-    { label: { es: 'Me ha sonado una alerta en el móvil', en: 'An alert sounded on my phone' }, target: { guideId: 'official-warnings' } },
+    {
+      title: { es: 'Sin luz', en: 'No power' },
+      layout: 'inline',
+      nodes: [
+        {
+          label: { es: 'Se ha parado su respirador', en: 'Their ventilator has stopped' },
+          icon: 'lungs',
+          target: { guideId: 'medical-equipment', stepId: 'disconnect' },
+          isUrgent: true,
+        },
+        {
+          label: { es: 'Se ha parado su oxígeno', en: 'Their oxygen has stopped' },
+          icon: 'gas-cylinder',
+          target: { guideId: 'medical-equipment', stepId: 'oxygen' },
+          isUrgent: true,
+        },
+        { label: { es: 'Se ha ido la luz', en: 'The power is out' }, icon: 'power-plug-off', target: { guideId: 'blackout' } },
+        {
+          label: { es: 'Atrapado en el ascensor', en: 'Stuck in a lift' },
+          icon: 'elevator-passenger',
+          target: { guideId: 'blackout', stepId: 'lift' },
+        },
+        {
+          label: { es: 'Aparato médico o medicinas de nevera', en: 'Medical device or fridge medicines' },
+          icon: 'medical-bag',
+          target: { guideId: 'medical-equipment' },
+        },
+        {
+          label: { es: 'El apagón va para largo', en: 'The blackout is lasting' },
+          icon: 'clock-outline',
+          target: { routeName: 'Blackout' },
+        },
+        { label: { es: '¿Sigue buena la comida?', en: 'Is the food still safe?' }, icon: 'fridge', target: { guideId: 'food-safety' } },
+        { label: { es: 'Encender la linterna', en: 'Turn on the flashlight' }, icon: 'flashlight', target: { toolId: 'flashlight' } },
+        {
+          label: { es: 'Luz roja, que no deslumbra', en: 'A red light that does not dazzle' },
+          icon: 'weather-night',
+          target: { toolId: 'red-light' },
+        },
+      ],
+    },
+    {
+      title: { es: 'Sin cobertura', en: 'No signal' },
+      layout: 'inline',
+      nodes: [
+        {
+          label: { es: 'No consigo llamar a emergencias', en: 'I cannot reach the emergency services' },
+          icon: 'phone-off',
+          target: { guideId: 'emergency-call', stepId: 'no-coverage' },
+          isUrgent: true,
+        },
+        {
+          label: { es: 'Sin noticias, ni puedo avisar a los míos', en: 'No news, and I cannot reach my family' },
+          icon: 'radio',
+          target: { guideId: 'radio-communication' },
+        },
+      ],
+    },
   ],
-};
+});

@@ -1,53 +1,90 @@
-export const INJURY_NODE = {
-  label: { es: 'Se ha hecho daño', en: 'They are hurt' },
+import { createMedicalBranch } from './createBranch';
+
+export const INJURY_NODE = createMedicalBranch({
+  label: { es: 'Accidente o quemadura', en: 'Accident or burn' },
   icon: 'bandage',
-  children: [
-    { label: { es: 'Ha sido un accidente de tráfico', en: 'It was a road accident' }, target: { guideId: 'road-accident' } },
+  sections: [
     {
-      label: { es: 'Algo le aprieta o le ha apretado el cuello', en: 'Something is or was squeezing their neck' },
-      target: { guideId: 'strangulation' },
-    },
-    {
-      label: { es: 'Le ha dado la corriente o un rayo', en: 'They had an electric shock, or lightning struck' },
-      target: { guideId: 'electric-shock' },
-    },
-    { label: { es: 'Se ha quemado', en: 'They are burned' }, target: { guideId: 'burns' } },
-    {
-      label: { es: 'Le ha caído un producto químico en la piel', en: 'A chemical got on their skin' },
-      target: { guideId: 'chemical-incident', stepId: 'remove-clothes' },
-    },
-    {
-      label: { es: 'Tiene una herida o sangra', en: 'They have a wound or are bleeding' },
-      children: [
+      layout: 'inline',
+      nodes: [
         {
-          label: { es: 'Sangra mucho, o tiene algo clavado', en: 'It bleeds heavily, or something is stuck in it' },
-          target: { guideId: 'severe-bleeding' },
+          label: { es: 'Accidente de tráfico', en: 'Road accident' },
+          icon: 'car-emergency',
+          target: { guideId: 'road-accident' },
+          isUrgent: true,
         },
-        { label: { es: 'Ha perdido un dedo u otra parte', en: 'They lost a finger or another part' }, target: { guideId: 'amputation' } },
+        { label: { es: 'Se ha quemado', en: 'Burned' }, icon: 'fire', target: { guideId: 'burns' }, isUrgent: true },
         {
-          label: { es: 'La herida está en el pecho o la espalda', en: 'The wound is in the chest or back' },
-          target: { guideId: 'chest-wound' },
+          label: { es: 'Descarga de un enchufe o aparato', en: 'Shock from a socket or appliance' },
+          icon: 'power-plug',
+          target: { guideId: 'electric-shock', stepId: 'cut-power' },
+          isUrgent: true,
         },
-        { label: { es: 'Le sangra la nariz', en: 'Their nose is bleeding' }, target: { guideId: 'nosebleed' } },
-        { label: { es: 'Es un corte pequeño o un raspón', en: 'It is a small cut or a graze' }, target: { guideId: 'wounds' } },
-      ],
-    },
-    {
-      label: { es: 'Se ha caído o se ha dado un golpe', en: 'They fell or took a blow' },
-      children: [
-        { label: { es: 'Se ha caído una persona mayor', en: 'An older person has fallen' }, target: { guideId: 'older-person-fall' } },
-        { label: { es: 'Le duele el cuello o la espalda', en: 'Their neck or back hurts' }, target: { guideId: 'spine-injury' } },
         {
-          label: { es: 'En el pecho o la barriga, o algo le aplasta', en: 'To the chest or belly, or they are crushed' },
-          target: { guideId: 'blunt-trauma' },
+          label: { es: 'Le ha caído un rayo', en: 'Struck by lightning' },
+          icon: 'weather-lightning',
+          target: { guideId: 'electric-shock', stepId: 'lightning' },
+          isUrgent: true,
         },
-        { label: { es: 'Se ha golpeado la cabeza', en: 'They hit their head' }, target: { guideId: 'head-injury' } },
         {
-          label: { es: 'Le duele un brazo, una pierna o la cadera', en: 'An arm, a leg or a hip hurts' },
-          target: { guideId: 'fractures-sprains' },
+          label: { es: 'Alta tensión o cable caído', en: 'High voltage or a fallen power line' },
+          icon: 'transmission-tower',
+          target: { guideId: 'electric-shock', stepId: 'move-away' },
+          isUrgent: true,
+        },
+        {
+          label: { es: 'Algo le aprieta el cuello', en: 'Something tight around the neck' },
+          icon: 'account-alert',
+          target: { guideId: 'strangulation', stepId: 'free-neck' },
+          isUrgent: true,
         },
       ],
     },
-    { label: { es: 'Le ha entrado algo en un ojo', en: 'Something got in their eye' }, target: { guideId: 'eye-injury' } },
+    {
+      title: { es: 'Golpe o caída', en: 'Blow or fall' },
+      layout: 'inline',
+      nodes: [
+        {
+          label: { es: 'Golpe en la cabeza', en: 'Hit their head' },
+          icon: 'head-alert',
+          target: { guideId: 'head-injury' },
+          isUrgent: true,
+        },
+        {
+          label: { es: 'Golpe en cuello o espalda', en: 'Hurt their neck or back' },
+          icon: 'human-handsdown',
+          target: { guideId: 'spine-injury' },
+          isUrgent: true,
+        },
+        { label: { es: 'Golpe en pecho o tripa', en: 'Blow to the chest or belly' }, icon: 'stomach', target: { guideId: 'blunt-trauma' } },
+        {
+          label: { es: 'Aplastado por un peso', en: 'Crushed by a weight' },
+          icon: 'weight',
+          target: { guideId: 'blunt-trauma', stepId: 'call-crushed' },
+          isUrgent: true,
+        },
+        {
+          label: { es: 'Persona mayor que se ha caído', en: 'Older person who fell' },
+          icon: 'human-cane',
+          target: { guideId: 'older-person-fall' },
+        },
+        { label: { es: 'Brazo, pierna o cadera', en: 'Arm, leg or hip' }, icon: 'bone', target: { guideId: 'fractures-sprains' } },
+      ],
+    },
+    {
+      title: { es: 'Otro daño', en: 'Other injury' },
+      layout: 'inline',
+      nodes: [
+        {
+          label: { es: 'Producto químico en la piel', en: 'Chemical on the skin' },
+          icon: 'flask',
+          target: { guideId: 'chemical-incident', stepId: 'remove-clothes' },
+          isUrgent: true,
+        },
+        { label: { es: 'Algo en un ojo', en: 'Something in an eye' }, icon: 'eye', target: { guideId: 'eye-injury' } },
+        { label: { es: 'Corte o raspón', en: 'Cut or graze' }, icon: 'bandage', target: { guideId: 'wounds' } },
+        { label: { es: 'Mordedura de animal', en: 'Animal bite' }, icon: 'dog-side', target: { guideId: 'animal-bite' } },
+      ],
+    },
   ],
-};
+});

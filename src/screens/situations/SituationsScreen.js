@@ -1,51 +1,37 @@
+import { StyleSheet, View } from 'react-native';
+import Button from '../../components/Button';
 import HeaderCallButton from '../../components/emergency-call/HeaderCallButton';
-import Icon from '../../components/Icon';
-import ListRow from '../../components/ListRow';
 import Screen from '../../components/Screen';
-import Section from '../../components/Section';
-import TileGrid from '../../components/TileGrid';
-import { OTHER_NODES, URGENT_NODES } from '../../content/situations';
+import SituationSection from '../../components/situations/SituationSection';
+import { SPACING } from '../../config/theme';
+import { ROOT_NODE } from '../../content/situations';
 import { useDecisionTree } from '../../hooks/useDecisionTree';
-import { useOpenTarget } from '../../hooks/useOpenTarget';
 import { useTranslation } from '../../hooks/useTranslation';
 
 /** One level of the decision tree. Route parameters: `{ indexPath? }`, empty for the first level. */
 const SituationsScreen = () => {
   const { localize, translate } = useTranslation();
-  const openTarget = useOpenTarget();
-  const { node: currentNode, selectChild } = useDecisionTree({ children: OTHER_NODES });
-  const { label, children } = currentNode;
+  const { node, selectChild } = useDecisionTree(ROOT_NODE);
+  const { label, sections, children, fallbackLeaf } = node;
+  const selectNode = (childNode) => selectChild(children.indexOf(childNode));
 
-  const rows = children.map((node, index) => (
-    <ListRow
-      key={node.label.en}
-      title={localize(node.label)}
-      leading={node.icon && <Icon name={node.icon} size="lg" color="primary" />}
-      onPress={() => selectChild(index)}
-    />
-  ));
-
-  if (label) {
-    return (
-      <Screen title={localize(label)} headerAction={<HeaderCallButton />}>
-        {rows}
-      </Screen>
-    );
-  }
-
-  const urgentTiles = URGENT_NODES.map((node) => ({
-    label: localize(node.label),
-    icon: node.icon,
-    iconColor: 'emergencyText',
-    onPress: () => openTarget(node.target),
-  }));
+  const fallbackButton = fallbackLeaf && (
+    <Button variant="tonal" icon={fallbackLeaf.icon} label={localize(fallbackLeaf.label)} onPress={() => selectNode(fallbackLeaf)} />
+  );
 
   return (
-    <Screen title={translate('situations.title')} headerAction={<HeaderCallButton />}>
-      <TileGrid tiles={urgentTiles} layout="inline" />
-      <Section title={translate('situations.otherSituations')}>{rows}</Section>
+    <Screen title={label ? localize(label) : translate('situations.title')} headerAction={<HeaderCallButton />} footer={fallbackButton}>
+      <View style={styles.sections}>
+        {sections.map((section, sectionIndex) => (
+          <SituationSection key={sectionIndex} section={section} onSelect={selectNode} />
+        ))}
+      </View>
     </Screen>
   );
 };
+
+const styles = StyleSheet.create({
+  sections: { gap: SPACING.sm },
+});
 
 export default SituationsScreen;

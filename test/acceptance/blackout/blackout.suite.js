@@ -74,7 +74,7 @@ describe('starting an event', () => {
   test('the decision tree leads to the lists', async () => {
     await renderApp();
     await pressButton('¿Qué te pasa?');
-    await pressButton('Estoy sin luz o sin cobertura');
+    await pressButton('Apagón u otro peligro');
     await pressButton(/^El apagón va para largo/);
 
     expect(getCheckbox(WATER_TASK_TITLE)).toBeOnTheScreen();

@@ -1,6 +1,5 @@
-import { screen } from '@testing-library/react-native';
 import { queryHeading, queryStep } from '../../utils/guideActions';
-import { pressButton, renderApp } from '../../utils/renderApp';
+import { pressButton, pressButtons, queryButton, renderApp } from '../../utils/renderApp';
 
 beforeEach(async () => {
   await renderApp();
@@ -13,18 +12,32 @@ test('a situation on the first screen opens its guide', async () => {
   expect(queryHeading('Infarto')).toBeOnTheScreen();
 });
 
-test('a leaf three choices deep opens its branch of a guide', async () => {
-  await pressButton('Hay otro peligro alrededor');
-  await pressButton('El tiempo es peligroso');
-  await pressButton('El agua rodea mi coche');
+test('a driver in a flood sees an instruction on the third tap', async () => {
+  await pressButtons('Inundación o temporal', 'El agua sube y rodea mi coche');
 
-  expect(queryStep('flood', 'car')).toBeOnTheScreen();
+  expect(queryStep('flood', 'car-seat-belt')).toBeOnTheScreen();
 });
 
-test('going back returns to the previous level', async () => {
-  await pressButton('Se ha hecho daño');
-  await pressButton('Tiene una herida o sangra');
-  await pressButton('Volver');
+test('a leaf with an ageGroup skips the age question', async () => {
+  await pressButtons('Se atraganta', 'Niño atragantado');
 
-  expect(screen.getByRole('button', { name: 'Se ha quemado' })).toBeOnTheScreen();
+  expect(queryStep('choking', 'back-blows', 'child')).toBeOnTheScreen();
+});
+
+test('"No lo sé" in a medical branch opens the danger signs', async () => {
+  await pressButtons('Sangra', 'No lo sé');
+
+  expect(queryHeading('Señales de peligro')).toBeOnTheScreen();
+});
+
+test('going back from a guide returns to its branch, where another leaf opens another step of that guide', async () => {
+  await pressButtons('Fuego, humo o gas', 'Fuego en mi casa', 'Volver', 'Arde una sartén');
+
+  expect(queryStep('house-fire', 'oil-lid')).toBeOnTheScreen();
+});
+
+test('going back from a branch returns to the first screen', async () => {
+  await pressButtons('Accidente o quemadura', 'Volver');
+
+  expect(queryButton('Me he perdido')).toBeOnTheScreen();
 });

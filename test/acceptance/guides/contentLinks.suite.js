@@ -40,9 +40,9 @@ test('going back from a linked tool returns to the same step', async () => {
 });
 
 test.each([
-  ['Linterna', ['Estoy sin luz o sin cobertura', 'Necesito alumbrarme', 'Encender la linterna']],
-  ['Silbato', ['Necesito que me vean o me oigan', 'Hacer ruido con el silbato']],
-  ['Brújula', ['Me he perdido', 'Necesito encontrar el norte', 'Con la brújula del móvil']],
+  ['Linterna', ['Apagón u otro peligro', 'Encender la linterna']],
+  ['Silbato', ['Me he perdido', 'Hacer ruido con el silbato']],
+  ['Brújula', ['Me he perdido', 'Con la brújula del móvil']],
 ])('the decision tree opens the tool "%s"', async (expectedHeading, nodeLabels) => {
   await pressButton('¿Qué te pasa?');
 

@@ -1,0 +1,32 @@
+import { useTranslation } from '../../hooks/useTranslation';
+import Icon from '../Icon';
+import Illustration from '../Illustration';
+import ListRow from '../ListRow';
+import Section from '../Section';
+import TileGrid from '../TileGrid';
+
+const renderRow = ({ label, icon, iconColor, illustrationId, onPress }) => (
+  <ListRow
+    key={label}
+    title={label}
+    leading={icon ? <Icon name={icon} size="lg" color={iconColor} /> : <Illustration isThumbnail illustrationId={illustrationId} />}
+    onPress={onPress}
+  />
+);
+
+/** `section.layout` is 'rows' or a layout of TileGrid. */
+const SituationSection = ({ section: { title, layout, nodes }, onSelect }) => {
+  const { localize } = useTranslation();
+  const tiles = nodes.map((node) => ({
+    label: localize(node.label),
+    icon: node.icon,
+    iconColor: node.isUrgent ? 'emergencyText' : 'primary',
+    illustrationId: node.illustrationId,
+    onPress: () => onSelect(node),
+  }));
+  const choices = layout === 'rows' ? tiles.map(renderRow) : <TileGrid tiles={tiles} layout={layout} />;
+
+  return title ? <Section title={localize(title)}>{choices}</Section> : choices;
+};
+
+export default SituationSection;
