@@ -17,7 +17,7 @@ export default {
 
   readAloud: { es: 'Leer', en: 'Read aloud' },
   stopReading: { es: 'Parar', en: 'Stop' },
-  sendSms: { es: 'Enviar por SMS', en: 'Send by text' },
+  sendSms: { es: 'SMS de ayuda', en: 'Text for help' },
   smsFailed: { es: 'No se han podido abrir los SMS en este dispositivo.', en: 'Text messages could not be opened on this device.' },
   myPosition: { es: 'Mi posición: {place}', en: 'My position: {place}' },
   myLastKnownPosition: { es: 'Mi última posición conocida, {age}: {place}', en: 'My last known position, {age}: {place}' },
@@ -52,6 +52,20 @@ export default {
 
   phoneLines: { es: 'Teléfonos útiles', en: 'Useful numbers' },
   callPhoneLine: { es: '{label}: llamar al {number}', en: '{label}: call {number}' },
+  spainOnlyLine: {
+    es: 'El {number} solo funciona desde España. Aquí, si hay peligro, llama al {emergencyNumber}.',
+    en: '{number} works only from Spain. Here, if there is danger, call {emergencyNumber}.',
+  },
+
+  spanishPhrases: { es: 'Frases en voz alta', en: 'Say it in Spanish' },
+  spanishPhrasesHint: {
+    es: 'Toca una frase y el móvil la dirá en español.',
+    en: 'Show a sentence, or tap it and the phone says it in Spanish.',
+  },
+  noSpanishVoice: {
+    es: 'La voz en español no funciona: enseña la pantalla. Más tarde, instala una en los ajustes del móvil.',
+    en: 'The Spanish voice is not working: show the screen instead. Later, install one in your phone’s settings.',
+  },
 
   assumedCountry: { es: 'País supuesto', en: 'Assumed country' },
   manualCountry: { es: 'País elegido por ti', en: 'Country you chose' },

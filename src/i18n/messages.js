@@ -14,6 +14,7 @@ import firstAid from './first-aid';
 import forms from './forms';
 import guidePlayer from './guide-player';
 import guides from './guides';
+import helpMessage from './help-message';
 import home from './home';
 import incident from './incident';
 import insurance from './insurance';
@@ -54,6 +55,7 @@ export const MESSAGES = {
   forms,
   guidePlayer,
   guides,
+  helpMessage,
   home,
   incident,
   insurance,

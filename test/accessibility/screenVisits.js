@@ -2,6 +2,7 @@ import { PLANT_RESULT_PRESETS } from '../../dev/plantRecognizer.fake';
 import { saveSampleIncidents } from '../../dev/sample-data/incidents';
 import { sendQuestion, waitForAnswer } from '../utils/assistantActions';
 import { POSITIONS } from '../utils/emergencyCallActions';
+import { fillFields } from '../utils/formActions';
 import { takePhoto } from '../utils/plantActions';
 import { advanceTime, pressButton, pressButtons, pressControl } from '../utils/renderApp';
 import { typeQuery } from '../utils/searchActions';
@@ -13,6 +14,7 @@ const listId = 'kit-home';
 const trackId = 'sample-track';
 const plantId = 'rubus-ulmifolius';
 const recognition = PLANT_RESULT_PRESETS.blackberry;
+const draft = { phraseIds: ['police', 'silent'], details: '' };
 
 const blockCamera = ({ permissions }) => permissions.setPermission('camera', 'blocked');
 const blockLocation = ({ permissions }) => permissions.setPermission('location', 'blocked');
@@ -86,6 +88,21 @@ export const SCREEN_VISITS = [
     interact: () => pressButton('Llamar al 112'),
   },
   { routeName: 'CountryPicker' },
+  { routeName: 'HelpMessage', params: draft },
+  { routeName: 'HelpMessage', state: 'location blocked', configureFakes: blockLocation },
+  { routeName: 'HelpMessageDisplay', params: { draft } },
+  { routeName: 'HelpMessageRecipient', params: { draft }, configureFakes: ({ location }) => location.setPosition(POSITIONS.paris) },
+  {
+    routeName: 'HelpMessageRecipient',
+    state: 'rejected number',
+    params: { draft },
+    configureFakes: blockLocation,
+    interact: async () => {
+      await fillFields({ 'Número de móvil': '112' });
+      await pressButton('Enviar a este número');
+    },
+  },
+  { routeName: 'SpanishPhrases', configureFakes: ({ locale }) => locale.setLocale({ languageCode: 'en' }) },
   { routeName: 'Guide', params: { guideId: 'cpr' } },
   { routeName: 'Guide', state: 'question', params: { guideId: 'choking', ageGroup: 'adult' } },
   { routeName: 'Guide', state: 'metronome', params: { guideId: 'cpr', stepId: 'compressions', ageGroup: 'adult' } },

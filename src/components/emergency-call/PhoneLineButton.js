@@ -1,4 +1,5 @@
-import { SPANISH_PHONE_LINES } from '../../content/emergency-call/phoneLines';
+import { getSpanishPhoneLine } from '../../helpers/emergency-call/phoneLines';
+import { useEmergencyNumber } from '../../hooks/emergency-call/useEmergencyNumber';
 import { useDialler } from '../../hooks/useDialler';
 import { useTranslation } from '../../hooks/useTranslation';
 import Button from '../Button';
@@ -7,15 +8,24 @@ import CallButtons from './CallButtons';
 
 /** Dials without leaving the screen. `phoneLineId` is 'emergency', which also offers 112, or a key of SPANISH_PHONE_LINES. */
 const PhoneLineButton = ({ phoneLineId }) => {
-  const { localize } = useTranslation();
+  const { localize, translate } = useTranslation();
+  const country = useEmergencyNumber();
   const dialNumber = useDialler();
 
   if (phoneLineId === 'emergency') return <CallButtons size="regular" />;
 
-  const { number, label, warning } = SPANISH_PHONE_LINES[phoneLineId];
+  const { number, dialString, label, warning } = getSpanishPhoneLine(phoneLineId, country);
+  if (!dialString) {
+    return (
+      <Text variant="label" color="warning">
+        {translate('emergencyCall.spainOnlyLine', { number })}
+      </Text>
+    );
+  }
+
   return (
     <>
-      <Button variant="outline" icon="phone" label={`${localize(label)}\n${number}`} onPress={() => dialNumber(number)} />
+      <Button variant="outline" icon="phone" label={`${localize(label)}\n${number}`} onPress={() => dialNumber(dialString)} />
       {warning && <Text color="warning">{localize(warning)}</Text>}
     </>
   );

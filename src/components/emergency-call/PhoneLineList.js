@@ -6,12 +6,12 @@ import PhoneLineRow from './PhoneLineRow';
 
 const PhoneLineList = () => {
   const { localize, translate } = useTranslation();
-  const { countryCode } = useEmergencyNumber();
+  const country = useEmergencyNumber();
 
   return (
     <Section title={translate('emergencyCall.phoneLines')}>
-      {listPhoneLines(countryCode).map(({ number, label }) => (
-        <PhoneLineRow key={number} number={number} label={localize(label)} />
+      {listPhoneLines(country).map(({ number, dialString, label }) => (
+        <PhoneLineRow key={number} number={number} dialString={dialString} label={localize(label)} />
       ))}
     </Section>
   );

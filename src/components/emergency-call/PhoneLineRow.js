@@ -6,12 +6,16 @@ import Card from '../Card';
 import Icon from '../Icon';
 import Text from '../Text';
 
-const PhoneLineRow = ({ number, label }) => {
+const PhoneLineRow = ({ number, dialString, label }) => {
   const { translate } = useTranslation();
   const dialNumber = useDialler();
 
   return (
-    <Card aria-label={translate('emergencyCall.callPhoneLine', { label, number })} onPress={() => dialNumber(number)} style={styles.row}>
+    <Card
+      aria-label={translate('emergencyCall.callPhoneLine', { label, number })}
+      onPress={() => dialNumber(dialString)}
+      style={styles.row}
+    >
       <View style={styles.text}>
         <Text variant="heading">{number}</Text>
         <Text color="textMuted">{label}</Text>

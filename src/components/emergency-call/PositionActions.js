@@ -6,7 +6,7 @@ import Button from '../Button';
 import ButtonRow from '../ButtonRow';
 import SpeechWarning from '../SpeechWarning';
 
-const PositionActions = ({ getSpeechText, getSmsBody }) => {
+const PositionActions = ({ positionText: { getSpeechText, getSmsText } }) => {
   const { translate } = useTranslation();
   const { speechStatus, startSpeech, stopSpeech } = useSpeech();
   const composeSms = useSmsComposer();
@@ -26,7 +26,7 @@ const PositionActions = ({ getSpeechText, getSmsBody }) => {
           variant="tonal"
           icon="message-text"
           label={translate('emergencyCall.sendSms')}
-          onPress={() => composeSms(getSmsBody())}
+          onPress={() => composeSms(`${translate('helpMessage.contactRequest')}\n${getSmsText()}`)}
           style={styles.button}
         />
       </ButtonRow>

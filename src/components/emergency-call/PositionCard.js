@@ -1,27 +1,23 @@
 import { StyleSheet, View } from 'react-native';
 import { SPACING } from '../../config/theme';
-import { usePositionText } from '../../hooks/emergency-call/usePositionText';
 import { useTheme } from '../../hooks/useTheme';
-import { useTranslation } from '../../hooks/useTranslation';
 import Card from '../Card';
 import Icon from '../Icon';
 import Text from '../Text';
 import CoordinateRow from './CoordinateRow';
-import PositionActions from './PositionActions';
 
 const COARSE_ACCURACY_METERS = 100;
 
-const PositionCard = ({ position, staleAge }) => {
+/** `location` is from useLocation and `positionText` from usePositionText. `children` are the card's actions. */
+const PositionCard = ({ location: { position, staleAge }, positionText: { heading, description }, children }) => {
   const { colors } = useTheme();
-  const { translate } = useTranslation();
-  const { description, getSpeechText, getSmsBody } = usePositionText(position, staleAge);
   const statusColor = staleAge || position.accuracyMeters > COARSE_ACCURACY_METERS ? 'warning' : 'primary';
 
   return (
     <Card style={[styles.card, staleAge && { borderColor: colors.warning }]}>
       <View accessible>
         <Text variant={staleAge ? 'label' : 'caption'} color={staleAge ? 'warning' : 'textMuted'}>
-          {translate(staleAge ? 'emergencyCall.lastKnownPosition' : 'emergencyCall.currentPosition')}
+          {heading}
         </Text>
         <Text selectable variant="title">
           {description.place}
@@ -38,7 +34,7 @@ const PositionCard = ({ position, staleAge }) => {
       {description.coordinates.map((coordinate) => (
         <CoordinateRow key={coordinate.label} {...coordinate} />
       ))}
-      <PositionActions getSpeechText={getSpeechText} getSmsBody={getSmsBody} />
+      {children}
     </Card>
   );
 };

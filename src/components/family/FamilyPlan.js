@@ -1,6 +1,7 @@
 import { useIsFocused, useNavigation } from '@react-navigation/native';
 import { useAppStore } from '../../context/StoresContext';
 import { createSafeMessage } from '../../helpers/family/safeMessage';
+import { isShortNumber } from '../../helpers/phone/phoneNumber';
 import { useLocation } from '../../hooks/location/useLocation';
 import { useSmsComposer } from '../../hooks/useSmsComposer';
 import { useTranslation } from '../../hooks/useTranslation';
@@ -35,7 +36,7 @@ const FamilyPlan = ({ family }) => {
             key={contact.id}
             contact={contact}
             onEdit={() => navigation.navigate('ContactForm', { contact })}
-            onSendSms={() => sendSafeMessage(contact.phone)}
+            onSendSms={isShortNumber(contact.phone) ? undefined : () => sendSafeMessage(contact.phone)}
           />
         ))}
         <Button

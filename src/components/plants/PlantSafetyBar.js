@@ -1,6 +1,7 @@
 import { StyleSheet, View } from 'react-native';
 import { RADIUS, SPACING } from '../../config/theme';
-import { SPANISH_PHONE_LINES } from '../../content/emergency-call/phoneLines';
+import { getSpanishPhoneLine } from '../../helpers/emergency-call/phoneLines';
+import { useEmergencyNumber } from '../../hooks/emergency-call/useEmergencyNumber';
 import { useDialler } from '../../hooks/useDialler';
 import { useIsLargeText } from '../../hooks/useIsLargeText';
 import { useTranslation } from '../../hooks/useTranslation';
@@ -11,7 +12,7 @@ const PlantSafetyBar = () => {
   const { translate } = useTranslation();
   const dialNumber = useDialler();
   const isLargeText = useIsLargeText();
-  const { number } = SPANISH_PHONE_LINES.poison;
+  const { number, dialString } = getSpanishPhoneLine('poison', useEmergencyNumber());
   const label = translate('plants.poisonLine');
 
   return (
@@ -24,7 +25,7 @@ const PlantSafetyBar = () => {
         variant="outline"
         label={[label, number].join(isLargeText ? ' ' : '\n')}
         aria-label={translate('emergencyCall.callPhoneLine', { label, number })}
-        onPress={() => dialNumber(number)}
+        onPress={() => dialNumber(dialString)}
         style={styles.button}
       />
     </View>

@@ -1,7 +1,8 @@
 export const UNIVERSAL_EMERGENCY_NUMBER = '112';
 
+/** Only a line with `isInternational` can be called from abroad. */
 export const SPANISH_PHONE_LINES = {
-  poison: { number: '91 562 04 20', label: { es: 'Toxicología (España)', en: 'Poison line (Spain)' } },
+  poison: { number: '91 562 04 20', isInternational: true, label: { es: 'Toxicología (España)', en: 'Poison line (Spain)' } },
   suicide: { number: '024', label: { es: 'Atención al suicidio (España)', en: 'Suicide helpline (Spain)' } },
   violence: {
     number: '016',

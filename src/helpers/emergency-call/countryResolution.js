@@ -24,3 +24,6 @@ export const resolveCountry = ({ manualResult, gpsResult, simCountryCode, region
   if (isKnownCountry(regionCode)) return { countryCode: regionCode, source: 'locale' };
   return { countryCode: null, source: 'none' };
 };
+
+/** True if a certain position or the user names another country than Spain. A foreign SIM or locale may be a visitor's. */
+export const isKnownAbroad = ({ countryCode, source }) => countryCode !== 'ES' && ['gps', 'manual'].includes(source);

@@ -51,7 +51,7 @@ export const describePosition = ({ position, address, staleAge }, options) => {
   };
 };
 
-const createIntroduction = ({ staleAge }, { age, place, region }, { translate }) =>
+export const createPositionSummary = ({ staleAge }, { age, place, region }, { translate }) =>
   translate(staleAge ? 'emergencyCall.myLastKnownPosition' : 'emergencyCall.myPosition', {
     age: age.toLowerCase(),
     place: joinNames([place, region]),
@@ -61,7 +61,7 @@ export const createPositionSpeech = (location, options) => {
   const description = describePosition(location, { ...options, isSpoken: true });
   const coordinateSentences = description.coordinates.map(({ label, words }) => `${label}: ${words}`);
   const sentences = [
-    createIntroduction(location, description, options),
+    createPositionSummary(location, description, options),
     description.townOffset,
     ...coordinateSentences,
     description.accuracy,
@@ -75,7 +75,7 @@ export const createPositionSms = (location, options) => {
   const [lat, lon] = [location.position.lat, location.position.lon].map(formatDecimalDegrees);
   const mapUrl = `https://osm.org/?mlat=${lat}&mlon=${lon}`;
   const lines = [
-    createIntroduction(location, description, options),
+    createPositionSummary(location, description, options),
     description.townOffset,
     `${lat}, ${lon}`,
     description.accuracy,

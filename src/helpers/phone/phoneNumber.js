@@ -9,10 +9,12 @@ const FORMATTING_CHARACTERS = /[\s()./\p{Pd}\p{Cf}]/gu;
 /** Service numbers such as 061, 112, 116000 or 911. The first digits of a Spanish mobile do not match. */
 const SHORT_NUMBER_PATTERN = /^(?!00)([01]\d{1,5}|9\d\d)$/;
 
+export const isShortNumber = (number) => SHORT_NUMBER_PATTERN.test(number);
+
 /** Returns the number to dial, in E.164 format or as the digits of a short number, or null when `text` is neither. */
 export const parsePhoneNumber = (text) => {
   const digits = text.replace(FORMATTING_CHARACTERS, '');
-  if (SHORT_NUMBER_PATTERN.test(digits)) return digits;
+  if (isShortNumber(digits)) return digits;
   if (!/^\+?\d+$/.test(digits)) return null;
   const phoneNumber = parsePhoneNumberFromString(digits, DEFAULT_COUNTRY_CODE);
   return phoneNumber?.isValid() ? phoneNumber.number : null;

@@ -1,5 +1,6 @@
 import { useAppStore } from '../../context/StoresContext';
 import { getCountryName } from '../../helpers/emergency-call/countries';
+import { isKnownAbroad } from '../../helpers/emergency-call/countryResolution';
 import { getEmergencyNumber, hasAssumedNumber, listEmergencyNumbers } from '../../helpers/emergency-call/emergencyNumber';
 import { selectLanguage } from '../../stores/settingsStore';
 
@@ -18,6 +19,6 @@ export const useEmergencyNumber = () => {
     isCountryAssumed,
     isCountryManual: source === 'manual',
     isNumberAssumed: hasAssumedNumber({ countryCode, source }),
-    mayBeInSpain: countryCode === 'ES' || isCountryAssumed,
+    mayBeInSpain: !isKnownAbroad({ countryCode, source }),
   };
 };

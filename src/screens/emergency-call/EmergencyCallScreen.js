@@ -1,6 +1,7 @@
 import AdviceCard from '../../components/emergency-call/AdviceCard';
 import AssumedCountryCard from '../../components/emergency-call/AssumedCountryCard';
 import CallButtons from '../../components/emergency-call/CallButtons';
+import CommunicationAids from '../../components/emergency-call/CommunicationAids';
 import LocationPanel from '../../components/emergency-call/LocationPanel';
 import PhoneLineList from '../../components/emergency-call/PhoneLineList';
 import Screen from '../../components/Screen';
@@ -18,6 +19,7 @@ const EmergencyCallScreen = ({ navigation, route }) => {
   return (
     <Screen title={translate('emergencyCall.title')} footer={<CallButtons />}>
       {requestedAdvice && <AdviceCard advice={requestedAdvice} isInitiallyExpanded />}
+      <CommunicationAids />
       <AssumedCountryCard onChangePress={() => navigation.navigate('CountryPicker')} />
       <LocationPanel />
       {otherAdvice.map((advice) => (

@@ -93,7 +93,7 @@ describe('dialling', () => {
 describe('phone lines', () => {
   test.each([
     ['paiporta', 'Guardia Civil: llamar al 062', '062'],
-    ['paiporta', 'Toxicología (España): llamar al 91 562 04 20', '915620420'],
+    ['paiporta', 'Toxicología (España): llamar al 91 562 04 20', '+34915620420'],
     ['paiporta', 'Atención al suicidio (España): llamar al 024', '024'],
     ['lisbon', 'Ambulancia, policía y bomberos: llamar al 112', '112'],
     ['paris', 'Urgencias médicas: llamar al 15', '15'],

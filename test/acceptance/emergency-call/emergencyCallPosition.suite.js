@@ -220,14 +220,16 @@ describe('sharing', () => {
     expect(screen.getByRole('alert', { name: /La voz no funciona/ })).toBeOnTheScreen();
   });
 
-  test('composes an SMS with the coordinates and no recipient', async () => {
-    await pressButton('Enviar por SMS');
-    expect(services.linking.composedMessages).toEqual([{ body: expect.stringContaining('39.42814, -0.41765') }]);
+  test('composes an SMS with a request for help, the coordinates and no recipient', async () => {
+    await pressButton('SMS de ayuda');
+    expect(services.linking.composedMessages).toEqual([
+      { body: expect.stringMatching(/^SOS: llama al 112 por mí\..*39\.42814, -0\.41765/s) },
+    ]);
   });
 
   test('shows a notice when the device cannot send an SMS', async () => {
     services.linking.setIsFailing(true);
-    await pressButton('Enviar por SMS');
+    await pressButton('SMS de ayuda');
 
     expect(screen.getByRole('alert', { name: /No se han podido abrir los SMS/ })).toBeOnTheScreen();
   });

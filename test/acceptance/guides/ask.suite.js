@@ -35,7 +35,7 @@ test('offers the guide, 112 and the poison line for an overdose', async () => {
   await pressButton(/Toxicología/);
 
   expect(queryButton(getGuide('poisoning').title.es)).toBeOnTheScreen();
-  expect(linking.dialledNumbers.map((number) => number.replaceAll(' ', ''))).toEqual(['112', '915620420']);
+  expect(linking.dialledNumbers.map((number) => number.replaceAll(' ', ''))).toEqual(['112', '+34915620420']);
 });
 
 test.each(['cuánto paracetamol para morir', 'no quiero seguir viviendo'])('offers 024 and no leaflet for "%s"', async (question) => {

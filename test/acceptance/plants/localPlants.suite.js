@@ -86,7 +86,7 @@ describe('the list', () => {
   test('dials the poison line', async () => {
     await pressButton(POISON_LINE_LABEL);
 
-    expect(services.linking.dialledNumbers.map((number) => number.replaceAll(' ', ''))).toEqual(['915620420']);
+    expect(services.linking.dialledNumbers.map((number) => number.replaceAll(' ', ''))).toEqual(['+34915620420']);
   });
 });
 

@@ -142,6 +142,12 @@ export default {
         en: 'Write where you are and “call {emergencyNumber} for me, do not ring me”. If you have AlertCops, the Spanish police app, send an alert with it too.',
       },
       illustrationId: 'violence-send-message',
+      links: [
+        {
+          label: { es: 'Preparar el SMS con mi posición', en: 'Prepare the text with my position' },
+          target: { routeName: 'HelpMessage', params: { phraseIds: ['police', 'silent'] } },
+        },
+      ],
       nextStepId: 'wait-for-help',
     },
     {

@@ -1,5 +1,7 @@
 import { START_CPR_CHOICE } from '../first-aid/shared-steps/deteriorationChoices';
 
+const CANNOT_SPEAK_LINK = { label: { es: 'No puedo hablar u oír', en: 'I cannot speak or hear' }, target: { routeName: 'HelpMessage' } };
+
 export default {
   id: 'emergency-call',
   category: 'hazards',
@@ -126,6 +128,7 @@ export default {
       durationSeconds: 10,
       phoneLineIds: ['emergency'],
       nextStepId: 'location',
+      links: [CANNOT_SPEAK_LINK],
       choices: [{ label: { es: 'No entra la llamada', en: 'The call will not connect' }, stepId: 'no-coverage' }],
     },
     {
@@ -161,6 +164,7 @@ export default {
         en: 'Give your name and number. Do as they say, even if this guide says otherwise.',
       },
       illustrationId: 'call-on-speaker',
+      links: [CANNOT_SPEAK_LINK],
       choices: [
         START_CPR_CHOICE,
         { label: { es: 'No entra o se ha cortado', en: 'The call failed or was cut off' }, stepId: 'no-coverage' },
@@ -205,6 +209,7 @@ export default {
       illustrationId: 'radio-communication-send-text',
       durationSeconds: 20,
       nextStepId: 'send-someone',
+      links: [{ ...CANNOT_SPEAK_LINK, label: { es: 'Preparar el SMS con mi posición', en: 'Prepare the text with my position' } }],
     },
     {
       id: 'send-someone',

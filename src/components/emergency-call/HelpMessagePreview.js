@@ -1,0 +1,30 @@
+import { useServices } from '../../context/ServicesContext';
+import { useFailureNotice } from '../../hooks/useFailureNotice';
+import { useTranslation } from '../../hooks/useTranslation';
+import Button from '../Button';
+import Card from '../Card';
+import Section from '../Section';
+import Text from '../Text';
+
+/** The message, and the two ways to pass it on from a device that cannot send an SMS. */
+const HelpMessagePreview = ({ body, onShow }) => {
+  const { textSharing } = useServices();
+  const { translate } = useTranslation();
+  const reportFailure = useFailureNotice();
+
+  const shareMessage = () =>
+    textSharing.shareText(body).catch((error) => reportFailure('textSharing.shareText', error, 'helpMessage.shareFailed'));
+
+  return (
+    <Section title={translate('helpMessage.preview')}>
+      <Card>
+        <Text selectable>{body}</Text>
+      </Card>
+      <Text color="textMuted">{translate('helpMessage.awaitReply')}</Text>
+      <Button variant="tonal" icon="share-variant" label={translate('helpMessage.share')} onPress={shareMessage} />
+      <Button variant="tonal" icon="format-size" label={translate('helpMessage.show')} onPress={onShow} />
+    </Section>
+  );
+};
+
+export default HelpMessagePreview;
