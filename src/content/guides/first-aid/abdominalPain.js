@@ -1,4 +1,4 @@
-import { HEART_ATTACK_CHOICE } from './shared-steps/causeChoices';
+import { BLUNT_TRAUMA_CHOICE, HEART_ATTACK_CHOICE } from './shared-steps/causeChoices';
 import {
   createDangerChoices,
   createReferralChoices,
@@ -146,7 +146,7 @@ export default {
       illustrationId: 'abdominal-pain-call',
       nextStepId: 'bend-knees',
       relatedGuideIds: ['internal-bleeding', 'pregnancy-emergency', 'poisoning'],
-      choices: [UNRESPONSIVE_CHOICE],
+      choices: [UNRESPONSIVE_CHOICE, BLUNT_TRAUMA_CHOICE],
     },
     {
       id: 'bend-knees',

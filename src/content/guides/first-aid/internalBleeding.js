@@ -1,3 +1,4 @@
+import { BLUNT_TRAUMA_CHOICE } from './shared-steps/causeChoices';
 import { createDangerChoices, createReferralChoices } from './shared-steps/outcomeChoices';
 import { CALL_NOW_STEP, DOCTOR_TODAY_STEP, HOSPITAL_NOW_STEP, WAIT_FOR_HELP_STEP } from './shared-steps/outcomeSteps';
 import { UNRESPONSIVE_CHOICE } from './shared-steps/referralChoices';
@@ -119,7 +120,7 @@ export default {
       },
       illustrationId: 'internal-bleeding-call',
       nextStepId: 'position',
-      choices: [UNRESPONSIVE_CHOICE],
+      choices: [UNRESPONSIVE_CHOICE, BLUNT_TRAUMA_CHOICE],
     },
     {
       id: 'position',

@@ -1,3 +1,14 @@
+/** For a guide that repositions the person: `blunt-trauma` checks for a spinal injury first. */
+export const BLUNT_TRAUMA_CHOICE = {
+  label: { es: 'Tras un golpe fuerte o un accidente', en: 'After a hard blow or an accident' },
+  spokenPrompt: {
+    es: 'Si empezó tras un golpe fuerte o un accidente, toca ese botón',
+    en: 'If it began after a hard blow or an accident, tap that button',
+  },
+  guideId: 'blunt-trauma',
+  stepId: 'call',
+};
+
 export const CARBON_MONOXIDE_CHOICE = {
   label: { es: 'Estufa encendida o más gente mareada', en: 'A heater burning or others dizzy' },
   spokenPrompt: {
