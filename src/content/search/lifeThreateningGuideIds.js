@@ -4,6 +4,7 @@ export const LIFE_THREATENING_GUIDE_IDS = [
   'amputation',
   'anaphylaxis',
   'asthma',
+  'battery-fire',
   'burns',
   'carbon-monoxide',
   'chemical-incident',

@@ -97,9 +97,13 @@ export default {
         es: 'Aprieta sobre ellas el lado de un vaso transparente y mira a través. En piel oscura, mira también las palmas y las plantas.',
         en: 'Press the side of a clear glass on them and look through it. On dark skin, check the palms and soles too.',
       },
-      illustrationId: 'mild-allergy-check-rash',
+      illustrationId: 'sepsis-meningitis-press-glass',
       choices: [
-        { ...DANGER_SIGN_CHOICE, label: { es: 'Siguen viéndose, o tengo dudas', en: 'They still show, or not sure' } },
+        {
+          ...DANGER_SIGN_CHOICE,
+          label: { es: 'Se siguen viendo, o tengo dudas', en: 'They still show, or not sure' },
+          guideId: 'sepsis-meningitis',
+        },
         { ...NO_DANGER_CHOICE, label: { es: 'Se borran, o no tiene manchas', en: 'They fade, or there are none' }, stepId: 'check-risk' },
       ],
     },
@@ -148,6 +152,7 @@ export default {
         es: 'Llama ahora; si está cerrado, id a urgencias. Que no coma más de lo que pudo causarlo. Si fue una medicina, pregunta antes de la siguiente toma. Quédate a su lado.',
         en: 'Phone now; if it is closed, use the out-of-hours service. They must eat no more of what may have caused it. If it was a medicine, ask before the next dose. Stay with them.',
       },
+      relatedGuideIds: ['fever'],
       choices: DETERIORATION_CHOICES,
     },
     {

@@ -1,13 +1,7 @@
 import { createAllergyCheckStep } from './shared-steps/allergyCheckStep';
 import { CHECK_BREATHING_CHOICE } from './shared-steps/breathingCheck';
-import {
-  createDangerChoices,
-  createReferralChoices,
-  DANGER_SIGN_CHOICE,
-  NO_DANGER_CHOICE,
-  WORSENING_CHOICE,
-} from './shared-steps/outcomeChoices';
-import { CALL_NOW_STEP, DOCTOR_TODAY_STEP, WAIT_FOR_HELP_STEP, WATCH_AT_HOME_STEP } from './shared-steps/outcomeSteps';
+import { createDangerChoices, DANGER_SIGN_CHOICE, NO_DANGER_CHOICE, UNSURE_CHOICE, WORSENING_CHOICE } from './shared-steps/outcomeChoices';
+import { CALL_NOW_STEP, DOCTOR_TODAY_STEP, HOSPITAL_NOW_STEP, WAIT_FOR_HELP_STEP, WATCH_AT_HOME_STEP } from './shared-steps/outcomeSteps';
 import { ANAPHYLAXIS_CHOICE } from './shared-steps/referralChoices';
 
 const DETERIORATION_CHOICES = [ANAPHYLAXIS_CHOICE, WORSENING_CHOICE];
@@ -95,7 +89,12 @@ export default {
         en: 'There is a blister, a sore or a dark centre. The redness or pain is growing. They have a fever. The spider was brown, with a violin-shaped mark. They are a small child, pregnant or frail.',
       },
       illustrationId: 'spider-bite-check-doctor',
-      choices: createReferralChoices({ yesStepId: 'see-doctor', noStepId: 'wash' }),
+      choices: [
+        { label: { es: 'Llaga que crece, o mancha de violín', en: 'A growing sore, or a violin mark' }, stepId: 'go-to-hospital' },
+        { label: { es: 'Otro de estos casos', en: 'Another of these' }, stepId: 'see-doctor' },
+        UNSURE_CHOICE,
+        { ...NO_DANGER_CHOICE, stepId: 'wash' },
+      ],
     },
     {
       ...CALL_NOW_STEP,
@@ -113,6 +112,7 @@ export default {
       },
       choices: [ANAPHYLAXIS_CHOICE, CHECK_BREATHING_CHOICE],
     },
+    { ...HOSPITAL_NOW_STEP, choices: DETERIORATION_CHOICES },
     {
       ...DOCTOR_TODAY_STEP,
       text: {

@@ -26,6 +26,7 @@ export default {
     es: [
       'ahorcamiento',
       'se ha ahorcado',
+      'se ha colgado',
       'colgado del cuello',
       'estrangulado',
       'estrangulación',
@@ -94,6 +95,7 @@ export default {
         { label: { es: 'Me ha pasado a mí', en: 'It happened to me' }, stepId: 'call-from-safety' },
         { label: { es: 'Fue hace días', en: 'It was days ago' }, stepId: 'check-late-signs' },
       ],
+      relatedGuideIds: ['suicidal-crisis', 'violence'],
     },
     {
       id: 'free-neck',
