@@ -44,7 +44,7 @@ const ROUTES = [
   ['battery-fire', [YES], 'battery-fire/call-fire-service'],
   ['battery-fire', [YES, 'Me corta el paso'], 'house-fire/refuge'],
   ['battery-fire', [YES, 'Hay humo en la escalera'], 'house-fire/refuge'],
-  ['battery-fire', ['Sí, en la calle o un vehículo'], 'battery-fire/call-fire-service'],
+  ['battery-fire', ['Sí, en la calle o en vehículo'], 'battery-fire/call-fire-service'],
   ['battery-fire', ['Ya a salvo, pero hay alguien afectado', 'Ha respirado el humo', NO], 'battery-fire/see-doctor'],
   ['battery-fire', ['No: está fría, pero hinchada o dañada'], 'battery-fire/recycle'],
   ['agitation', [YES, 'No responde'], 'unresponsive/check-breathing'],
