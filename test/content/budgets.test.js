@@ -1,5 +1,6 @@
 import { LANGUAGES } from '../../src/config/settings';
 import { AGE_GROUPS } from '../../src/content/ageGroups';
+import { GUIDES } from '../../src/content/guides';
 import { createPlayerState } from '../../src/helpers/first-aid/guidePlayerReducer';
 import { getPlayerStep } from '../../src/helpers/first-aid/playerStep';
 import { CPR_BUDGETS } from './cprBudgets';
@@ -30,6 +31,21 @@ describe.each(AGE_GROUPS)('with ageGroup %s', (ageGroup) => {
   test.each(LANGUAGES)('the breathing check lasts 10 seconds after the head position in language %s', (language) => {
     const route = playRoute(createPlayerState({ guideId: 'unresponsive', stepId: 'check-breathing', ageGroup }), { language });
 
-    expect(route[1].startMs - getPhraseEndMs(route, /cabeza \S+|head \S+/)).toBeGreaterThanOrEqual(10000);
+    expect(route[1].startMs - getPhraseEndMs(route, /barbilla alta|cabeza recta|chin lifted|head level/)).toBeGreaterThanOrEqual(10000);
   });
+});
+
+describe.each(['child', 'infant'])('with ageGroup %s', (ageGroup) => {
+  test.each(LANGUAGES)('the 5 initial breaths get 10 seconds after the instruction to blow in language %s', (language) => {
+    const route = playRoute(createPlayerState({ guideId: 'cpr', stepId: 'initial-breaths', ageGroup }), { language });
+
+    expect(route[1].startMs - getPhraseEndMs(route, /un segundo|one second/)).toBeGreaterThanOrEqual(10000);
+  });
+});
+
+test('the voice waits at least 5 seconds after a title that says to call', () => {
+  const hasShortPause = ({ type, title, nextStepId, durationSeconds = 0 }) =>
+    type === 'action' && nextStepId && /llama (ya )?al \{emergencyNumber\}/i.test(title.es) && durationSeconds < 5;
+
+  expect(GUIDES.flatMap((guide) => guide.steps.filter(hasShortPause).map(({ id }) => `${guide.id}/${id}`))).toEqual([]);
 });

@@ -109,7 +109,7 @@ export default {
         en: 'Alert the lifeguard and use the speaker. Stay out of the water unless you are trained.',
       },
       illustrationId: 'drowning-call-for-help',
-      durationSeconds: 3,
+      durationSeconds: 5,
       nextStepId: 'throw-float',
       phoneLineIds: ['emergency'],
     },

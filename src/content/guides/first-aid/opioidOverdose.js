@@ -106,7 +106,7 @@ export default {
   steps: [
     {
       ...CHECK_RESPONSE_STEP,
-      text: { es: 'Háblale fuerte. Cuidado si hay agujas.', en: 'Shout to them. Watch out for needles.' },
+      text: { es: 'Grítale. Cuidado si hay agujas.', en: 'Shout loudly. Watch out for needles.' },
     },
     {
       ...CALL_STEP,
@@ -116,14 +116,15 @@ export default {
     {
       ...CHECK_BREATHING_STEP,
       text: {
-        es: 'Boca arriba: cabeza atrás, barbilla alta. Si no despierta y no respira, respira muy lento, ronca o boquea, empieza la RCP.',
-        en: 'Face up: head back, chin lifted. If they do not wake and breathing is absent, very slow, snoring or gasping, start CPR.',
+        es: 'Boca arriba: cabeza atrás, barbilla alta. Mira 10 segundos. Si no despierta y no respira, respira muy lento, ronca o boquea, empieza la RCP.',
+        en: 'Face up: head back, chin lifted. Look for 10 seconds. If they do not wake and breathing is absent, very slow, snoring or gasping, start CPR.',
       },
+      durationSeconds: 2,
       nextStepId: 'compressions',
       choices: [
         {
           label: { es: 'Responde o respira normal', en: 'Responds or breathes normally' },
-          spokenPrompt: { es: 'Si no es así, toca {label}', en: 'Otherwise, tap {label}' },
+          spokenPrompt: { es: 'Si responde o respira normal, toca ese botón', en: 'If they respond or breathe normally, tap that button' },
           stepId: 'give-naloxone',
         },
       ],
@@ -132,8 +133,8 @@ export default {
         infant: {
           ...CHECK_BREATHING_STEP.ageVariants.infant,
           text: {
-            es: 'Boca arriba, cabeza recta. Si no despierta y no respira, respira muy lento, ronca o boquea, empieza la RCP.',
-            en: 'Face up, head level. If they do not wake and breathing is absent, very slow, snoring or gasping, start CPR.',
+            es: 'Boca arriba, cabeza recta. Mira 10 segundos. Si no despierta y no respira, respira muy lento, ronca o boquea, empieza la RCP.',
+            en: 'Face up, head level. Look for 10 seconds. If they do not wake and breathing is absent, very slow, snoring or gasping, start CPR.',
           },
           nextStepId: 'initial-breaths',
         },

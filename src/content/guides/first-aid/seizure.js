@@ -104,8 +104,8 @@ export default {
       type: 'action',
       title: { es: 'Aparta lo que pueda hacerle daño', en: 'Move away anything that could hurt them' },
       text: {
-        es: 'Si la convulsión para y no responde ni respira normal, empieza la RCP: toca Ya ha parado. Mientras siga, cuenta cuánto dura.',
-        en: 'If the seizure stops and they are unresponsive and not breathing normally, start CPR: tap It has stopped. While it lasts, time it.',
+        es: 'Si la convulsión para y no responde ni respira normal, empieza la RCP. Cuenta cuánto dura y, en cuanto pare, toca el botón «Ya ha parado».',
+        en: 'If the seizure stops and they are unresponsive and not breathing normally, start CPR. Time it and, as soon as it ends, tap the button “It has stopped”.',
       },
       illustrationId: 'seizure-clear-hazards',
       timerId: 'seizure',

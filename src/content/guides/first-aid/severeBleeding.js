@@ -124,7 +124,7 @@ export default {
       type: 'action',
       title: { es: 'Aprieta fuerte sobre la herida', en: 'Press hard on the wound' },
       text: {
-        es: 'Con un paño o las manos. Si algo asoma o está clavado, déjalo y aprieta alrededor.',
+        es: 'Usa un paño o las manos. Si algo asoma o está clavado, déjalo y aprieta alrededor.',
         en: 'Use a cloth or your hands. If anything sticks out, leave it and press around it.',
       },
       illustrationId: 'severe-bleeding-press',
