@@ -1,6 +1,7 @@
 import { useState } from 'react';
 import { useAppStore } from '../../context/StoresContext';
 import { requiresBreaths } from '../../helpers/first-aid/guideCursor';
+import { selectCprStartTime } from '../../stores/incident/incidentStore';
 import { useIsSilenced } from '../useIsSilenced';
 import { useCprReminder } from './useCprReminder';
 import { useMetronome } from './useMetronome';
@@ -11,6 +12,7 @@ import { useMetronome } from './useMetronome';
  */
 export const useCprSession = ({ cursor, step }) => {
   const getTime = useAppStore('incident', (state) => state.getTime);
+  const recordedStartedAt = useAppStore('incident', selectCprStartTime);
   const [startedAt, setStartedAt] = useState(null);
   const [hasBreathsOverride, setHasBreaths] = useState(null);
   const [isPaused, setIsPaused] = useState(false);
@@ -22,7 +24,16 @@ export const useCprSession = ({ cursor, step }) => {
   useCprReminder({ isRunning, hasDefibrillator: step.hasDefibrillator });
 
   if (isPaused && phase !== 'compressions') setIsPaused(false);
+  if (!phase && startedAt !== null) setStartedAt(null);
   if (!phase) return null;
   if (startedAt === null) setStartedAt(getTime());
-  return { phase, startedAt, tickStore, hasBreaths, setHasBreaths, isPaused, togglePause: () => setIsPaused(!isPaused) };
+  return {
+    phase,
+    startedAt: recordedStartedAt ?? startedAt,
+    tickStore,
+    hasBreaths,
+    setHasBreaths,
+    isPaused,
+    togglePause: () => setIsPaused(!isPaused),
+  };
 };

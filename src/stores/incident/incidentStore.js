@@ -1,4 +1,5 @@
 import { createStore } from 'zustand';
+import { findRunningCpr } from '../../helpers/incident/entries';
 import {
   addIncident,
   appendEvents,
@@ -16,6 +17,12 @@ import { migrateStoredTimers } from './migrateStoredTimers';
 import { PERSISTED_FIELDS } from './persistedFields';
 
 export const selectCurrentIncident = ({ incidents }) => getCurrentIncident(incidents);
+
+/** The start of the current incident's running CPR, or undefined. */
+export const selectCprStartTime = (state) => {
+  const incident = selectCurrentIncident(state);
+  return incident && findRunningCpr(incident)?.startedAt;
+};
 
 export const selectHasActiveIncident = ({ incidents }) => incidents.some(isActive);
 

@@ -32,6 +32,17 @@ test('shows the time since the first compression, across later steps', async () 
   expect(screen.getByRole('timer', { name: 'Llevas 0:24' })).toHaveTextContent('0:24');
 });
 
+test.each([
+  ['a second arrest', ['Se despierta y respira normal', 'No respira normal', 'Adulto']],
+  ['another person', ['Otra persona', 'Sí, es otra']],
+])('the elapsed time restarts for %s', async (_, buttonNames) => {
+  await advanceTime(20000);
+  await pressButtons(...buttonNames);
+  await advanceTime(4000);
+
+  expect(screen.getByRole('timer', { name: /^Llevas/ })).toHaveTextContent(/^0:0[34]$/);
+});
+
 test('the rescuer rises between ticks and is down on the next', async () => {
   await advanceTime(TICK_INTERVAL_MS / 2);
   expect(getRescuerOffset()).toBeLessThan(-10);
