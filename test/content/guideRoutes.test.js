@@ -76,10 +76,10 @@ describe.each(AGE_GROUPS)('with ageGroup %s', (ageGroup) => {
       patterns: { es: /Cada 30.*sopla en la cánula/, en: /Every 30.*blow into the neck tube/ },
     },
     {
-      name: 'poisoning warns against contaminated mouth-to-mouth before CPR',
+      name: 'poisoning asks about contamination before it teaches breaths',
       guideId: 'poisoning',
       taps: ['No responde'],
-      patterns: { es: /nada de boca a boca.*empieza la RCP/, en: /no mouth-to-mouth.*start CPR/ },
+      patterns: { es: /Llama.*pesticida.*empieza la RCP.*2 respiraciones/, en: /Call.*pesticide.*start CPR.*2 breaths/ },
     },
   ])('$name', ({ guideId, taps, patterns }) => {
     const getSpeech = (language) =>

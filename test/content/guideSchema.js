@@ -38,6 +38,7 @@ const choice = z.strictObject({
   isUrgent: flag,
   isShock: flag,
   rulesOutDanger: flag,
+  isContaminated: flag,
   isSilent: flag,
   spokenPrompt: createTextSchema(16).optional(),
   stopsTimerId: timerId.optional(),
@@ -78,6 +79,7 @@ const stepFields = z.strictObject({
   isSilent: flag,
   offersAge: flag,
   hypoxicVariant: z.strictObject({ text: createTextSchema(40) }).optional(),
+  contaminatedVariant: z.strictObject({ text: createTextSchema(40) }).optional(),
   ageVariants: z.partialRecord(z.enum(['child', 'infant']), z.looseObject({})).optional(),
 });
 

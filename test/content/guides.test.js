@@ -67,7 +67,9 @@ describe.each(GUIDES)('$id', (guide) => {
       .flatMap((step) => [{ guideId: step.nextGuideId, stepId: step.nextStepId }, step.timeout ?? {}, ...(step.choices ?? [])])
       .filter((link) => link.stepId);
     const isResolved = (link) =>
-      AGE_GROUPS.some((ageGroup) => resolveCursor({ ...link, guideId: link.guideId ?? guide.id }, ageGroup).stepId === link.stepId);
+      AGE_GROUPS.some(
+        (ageGroup) => resolveCursor({ guideId: link.guideId ?? guide.id, stepId: link.stepId }, ageGroup).stepId === link.stepId
+      );
 
     expect(links.filter((link) => !isResolved(link))).toEqual([]);
   });

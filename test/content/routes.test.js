@@ -17,6 +17,7 @@ const COMPRESSION_CYCLE_MS = COMPRESSIONS_PER_CYCLE * TICK_INTERVAL_MS;
 const PHRASES = {
   ageOffer: { es: /adulto, niño o bebé/i, en: /adult, child or baby/i },
   breathTechnique: { es: /sopla|boca y nariz/i, en: /blow|mouth and nose/i },
+  breaths: { es: /sopl[ao]|respiraciones/i, en: /\bblow (into|gently)|breaths/i },
   emergencyNumber: { es: /uno, uno, dos/, en: /one, one, two/ },
   startCpr: { es: /RCP/, en: /CPR/ },
   thumbs: { es: /pulgares/, en: /thumbs/ },
@@ -66,6 +67,15 @@ describe('age', () => {
     expect(findViolations(treatmentStates, (state) => state.ageStatus === 'known')).toEqual([]);
   });
 
+  test('a tap that starts choking treatment repeats an unanswered age question', () => {
+    const states = allStates
+      .flatMap(listTransitions)
+      .filter(({ action, nextState }) => action.type === 'selectChoice' && /back-blows|thrusts/.test(nextState.cursor.stepId))
+      .map(({ nextState }) => nextState);
+
+    expect(findViolations(states, (state) => state.ageStatus === 'known' || isPhraseSpoken(state, PHRASES.ageOffer))).toEqual([]);
+  });
+
   test('an unanswered age question before CPR expires into CPR', () => {
     const states = allStates.filter((state) => state.pendingLink && getStep(state.cursor).cprPhase);
 
@@ -105,8 +115,8 @@ describe('breaths', () => {
     'opioid-overdose',
     'smoke-inhalation',
     'strangulation',
-  ])('every route from %s to compressions runs 30:2', (guideId) => {
-    const states = listReachableStates(listInitialStates(guideId)).filter(isCompressing);
+  ])('every route from %s to compressions runs 30:2, unless the casualty is contaminated', (guideId) => {
+    const states = listReachableStates(listInitialStates(guideId)).filter((state) => isCompressing(state) && !state.cursor.isContaminated);
 
     expect(new Set(states.map(({ cursor }) => requiresBreaths(cursor)))).toEqual(new Set([true]));
   });
@@ -127,6 +137,26 @@ describe('breaths', () => {
       splitSentences(getSpokenText(state, language)).every((sentence) => 2 * getSpeechDurationMs(sentence) <= COMPRESSION_CYCLE_MS);
 
     expect(findViolations(compressionStates, hasShortSentences)).toEqual([]);
+  });
+});
+
+describe('a contaminated casualty', () => {
+  const contaminatedStates = allStates.filter(({ cursor }) => cursor.isContaminated);
+
+  test.each(LANGUAGES)('no step says to give breaths in language %s', (language) => {
+    expect(findViolations(contaminatedStates, (state) => !PHRASES.breaths[language].test(getSpokenText(state, language)))).toEqual([]);
+  });
+
+  describe.each([
+    ['poisoning', ['No responde', 'Sí: sin boca a boca']],
+    ['chemical-incident', ['En la piel o la ropa', 'No responde y no respira normal']],
+  ])('in %s', (guideId, taps) => {
+    test.each([undefined, ...AGE_GROUPS])('gets continuous compressions with ageGroup %s', (ageGroup) => {
+      const { cursor } = playRoute(createPlayerState({ guideId }), { taps, ageGroup }).at(-1).state;
+
+      expect(cursor.stepId).toBe('compressions');
+      expect(requiresBreaths(cursor)).toBe(false);
+    });
   });
 });
 

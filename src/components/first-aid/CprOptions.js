@@ -10,12 +10,14 @@ const CprOptions = ({ player, cprSession: { phase, hasBreaths, setHasBreaths, is
   return (
     <>
       <StepTools player={player} />
-      <Button
-        variant="tonal"
-        icon="lungs"
-        label={translate(hasBreaths ? 'firstAid.disableBreaths' : 'firstAid.enableBreaths')}
-        onPress={() => setHasBreaths(!hasBreaths)}
-      />
+      {!player.cursor.isContaminated && (
+        <Button
+          variant="tonal"
+          icon="lungs"
+          label={translate(hasBreaths ? 'firstAid.disableBreaths' : 'firstAid.enableBreaths')}
+          onPress={() => setHasBreaths(!hasBreaths)}
+        />
+      )}
       {phase === 'compressions' && (
         <Button
           variant="tonal"

@@ -1,5 +1,6 @@
 import { ScrollView, StyleSheet, useWindowDimensions, View } from 'react-native';
 import { SPACING } from '../../config/theme';
+import { isStepSkipped } from '../../helpers/first-aid/guideCursor';
 import { getPanelSize, isToolbarLeading } from '../../helpers/first-aid/layout/stepLayout';
 import { getReachableSteps } from '../../helpers/guides/guideLookup';
 import { useMeasuredHeight } from '../../hooks/useMeasuredHeight';
@@ -17,7 +18,7 @@ const GuideBody = ({ player, cprSession, stepScroll: { scrollViewRef, contentRef
   const windowDimensions = useWindowDimensions();
   const [viewportHeight, onViewportLayout] = useMeasuredHeight(windowDimensions.height);
   const [leadingHeight, onLeadingLayout] = useMeasuredHeight();
-  const steps = getReachableSteps(guide, cursor.ageGroup, cursor.isHypoxic);
+  const steps = getReachableSteps(guide, cursor.ageGroup, cursor).filter((candidate) => !isStepSkipped(candidate, cursor));
   const hasPanel = getPanelSize(step) !== null;
   const hasLeadingToolbar = isToolbarLeading(step, windowDimensions);
   const selectStep = (stepId) => (stepId === step.id ? toggleOverview() : followLink({ stepId }));

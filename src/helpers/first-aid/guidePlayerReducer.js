@@ -1,11 +1,11 @@
 import { AGE_GROUPS } from '../../content/ageGroups';
 import { getGuide, getStep } from '../guides/guideLookup';
-import { getStatedAgeGroup, requiresAge, resolveCursor } from './guideCursor';
+import { getStatedAgeGroup, hasAgeSpecificGuides, requiresAge, resolveCursor } from './guideCursor';
 import { guardCursor, isGuardedStep } from './outcomeGuard';
 import { getPlayerStep } from './playerStep';
 
 const INITIAL_STATE = {
-  cursor: { ageGroup: 'adult', isHypoxic: false },
+  cursor: { ageGroup: 'adult', isHypoxic: false, isContaminated: false },
   /** The cursors that Back returns to, the latest last. */
   history: [],
   /** 'unknown', 'shown' on buttons, also 'spoken', or 'known'. Until it is known, `cursor.ageGroup` is an assumption. */
@@ -23,9 +23,9 @@ const STEP_STATE = {
   isOverviewOpen: false,
 };
 
-const moveCursor = (cursor, { guideId = cursor.guideId, stepId, rulesOutDanger }, ageGroup) => {
+const moveCursor = (cursor, { guideId = cursor.guideId, stepId, rulesOutDanger, isContaminated = cursor.isContaminated }, ageGroup) => {
   const answeredCursor = rulesOutDanger ? { ...cursor, clearedStepIds: [...cursor.clearedStepIds, cursor.stepId] } : cursor;
-  return guardCursor(resolveCursor({ ...cursor, guideId, stepId }, ageGroup), answeredCursor);
+  return guardCursor(resolveCursor({ ...cursor, guideId, stepId, isContaminated }, ageGroup), answeredCursor);
 };
 
 /** True on a guarded step whose text, or whose danger questions, differ at another age. It is never shown for an assumed age. */
@@ -100,15 +100,16 @@ const forgetAge = (state) => {
 
 const applyChoice = (state, choice) => (choice.kind === 'age' ? changeAgeGroup(state, choice.ageGroup) : followLink(state, choice));
 
-/** A tap that starts CPR turns the voice on, and repeats an age offer that went unanswered on an earlier step. */
+/** A tap that starts CPR or choking treatment repeats an age offer that went unanswered on an earlier step. CPR also turns the voice on. */
 const selectChoice = (state, choice) => {
   const step = getPlayerStep(state);
   const nextState = applyChoice(state, choice);
-  const startsCpr = !step.cprPhase && (choice.guideId === 'cpr' || getStep(nextState.cursor).cprPhase);
-  if (!startsCpr) return nextState;
+  const startsCpr = choice.guideId === 'cpr' || Boolean(getStep(nextState.cursor).cprPhase);
+  const startsTreatment = startsCpr || (choice.isUrgent && hasAgeSpecificGuides(nextState.cursor.guideId));
+  if (step.cprPhase || !startsTreatment) return nextState;
 
   const ageStatus = state.ageStatus === 'known' || step.offersAge ? state.ageStatus : 'unknown';
-  return applyChoice({ ...state, ageStatus, isVoiceOn: true }, choice);
+  return applyChoice({ ...state, ageStatus, isVoiceOn: state.isVoiceOn || startsCpr }, choice);
 };
 
 export const createPlayerState = (link) => enterLink(INITIAL_STATE, link);

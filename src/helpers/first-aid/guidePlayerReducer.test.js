@@ -110,7 +110,7 @@ describe('the age question', () => {
   });
 
   test('is asked again when a tap starts CPR, if it went unanswered', () => {
-    const state = selectChoice(finishSpeech(createPlayerState({ guideId: 'choking' })), 'No puede');
+    const state = finishSpeech(selectChoice(finishSpeech(createPlayerState({ guideId: 'choking' })), 'No puede'));
 
     expect([state, selectChoice(state, 'No responde')].map((entry) => getPlayerStep(entry).id)).toEqual(['back-blows', 'ask-age']);
   });

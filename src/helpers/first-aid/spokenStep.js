@@ -48,7 +48,7 @@ export const formatSpokenStep = (state, translator) => {
     hasAgeOffer && translate('firstAid.spokenAgeOffer'),
     spokenOutcome && localize(spokenOutcome),
     localize(step.title),
-    hasAgeReminder && translate('firstAid.spokenAgeReminder'),
+    hasAgeReminder && translate(cursor.ageGroup === 'adult' ? 'firstAid.spokenAgeReminder' : 'firstAid.spokenAgeOffer'),
     localize(step.text),
     ...formatChoices(listSpokenChoices(state), translator),
     step.type === 'continuous' && step.nextStepId && translate('firstAid.spokenNextPrompt'),

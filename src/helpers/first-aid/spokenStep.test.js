@@ -36,3 +36,9 @@ test('compressions for an unknown age say to choose it', () => {
 
   expect(getSpokenText(state, 'es')).toMatch(/^Comprime el centro del pecho\. Si es niño o bebé, elige su edad\./);
 });
+
+test('compressions for another person after an infant offer every age', () => {
+  const state = reducePlayerState(createPlayerState({ guideId: 'cpr-infant', stepId: 'compressions' }), { type: 'forgetAge' });
+
+  expect(getSpokenText(state, 'es')).toContain('Elige: adulto, niño o bebé.');
+});

@@ -2,7 +2,10 @@ import { ARTICLES, GUIDES } from '../../content/guides';
 
 const GUIDES_BY_ID = new Map([...GUIDES, ...ARTICLES].map((guide) => [guide.id, guide]));
 
-const applyVariants = (step, ageGroup, isHypoxic) => ({ ...step, ...(isHypoxic && step.hypoxicVariant), ...step.ageVariants?.[ageGroup] });
+const applyVariants = (step, ageGroup, { isHypoxic, isContaminated }) => {
+  const ageStep = { ...step, ...(isHypoxic && step.hypoxicVariant), ...step.ageVariants?.[ageGroup] };
+  return isContaminated ? { ...ageStep, ...ageStep.contaminatedVariant } : ageStep;
+};
 
 export const getGuide = (guideId) => GUIDES_BY_ID.get(guideId);
 
@@ -10,13 +13,13 @@ export const isArticle = (guide) => 'sections' in guide;
 
 export const getCoverIllustrationId = (guide) => guide.illustrationId ?? guide.steps[0].illustrationId;
 
-export const getStepsForAge = (guide, ageGroup, isHypoxic = guide.isHypoxic) =>
-  guide.steps.map((step) => applyVariants(step, ageGroup, isHypoxic));
+/** `cause` is `{ isHypoxic?, isContaminated? }`. */
+export const getStepsForAge = (guide, ageGroup, cause = guide) => guide.steps.map((step) => applyVariants(step, ageGroup, cause));
 
-/** Takes a cursor, the player's position: `{ guideId, stepId, ageGroup, isHypoxic }`. */
-export const getStep = ({ guideId, stepId, ageGroup, isHypoxic }) => {
+/** Takes a cursor, the player's position: `{ guideId, stepId, ageGroup, isHypoxic, isContaminated }`. */
+export const getStep = ({ guideId, stepId, ageGroup, ...cause }) => {
   const step = getGuide(guideId).steps.find(({ id }) => id === stepId);
-  return applyVariants(step, ageGroup, isHypoxic);
+  return applyVariants(step, ageGroup, cause);
 };
 
 /** The steps of its own guide, `guideId`, that a step's Next, timeout or choices lead to. */
@@ -38,4 +41,4 @@ export const filterReachableSteps = (steps, guideId) => {
 };
 
 /** An age variant can bypass steps that do not apply to that age. */
-export const getReachableSteps = (guide, ageGroup, isHypoxic) => filterReachableSteps(getStepsForAge(guide, ageGroup, isHypoxic), guide.id);
+export const getReachableSteps = (guide, ageGroup, cause) => filterReachableSteps(getStepsForAge(guide, ageGroup, cause), guide.id);

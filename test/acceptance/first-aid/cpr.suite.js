@@ -102,6 +102,16 @@ describe('metronome', () => {
     expect(services.audio.isPlaying('metronome-with-breaths')).toBe(true);
   });
 
+  test('neither cues nor offers breaths for a child who swallowed a corrosive', async () => {
+    await openGuide('poisoning');
+    await pressButtons('No responde', 'Niño', 'Siguiente', 'Sí: sin boca a boca', 'Siguiente');
+    await advanceTime(20000);
+
+    expect(services.audio.isPlaying('metronome')).toBe(true);
+    expect(getSpokenTexts(services)).not.toContain('Da 2 respiraciones');
+    expect(screen.queryByText('Sé dar respiraciones')).toBeNull();
+  });
+
   test('goes on through the call screen and a call', async () => {
     await startCompressions();
     await pressButton('Llamada de emergencia al 112');

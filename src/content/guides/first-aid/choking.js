@@ -113,7 +113,12 @@ export default {
       phoneLineIds: ['emergency'],
       choices: [
         CANNOT_COUGH_CHOICE,
-        { label: { es: 'No puede, y está embarazada', en: 'Cannot, and is pregnant' }, stepId: 'pregnant-back-blows', isUrgent: true },
+        {
+          label: { es: 'No puede, y está embarazada', en: 'Cannot, and is pregnant' },
+          stepId: 'pregnant-back-blows',
+          ageGroup: 'adult',
+          isUrgent: true,
+        },
         { label: { es: 'Sí, tose o habla', en: 'Yes, coughing or speaking' }, stepId: 'cough' },
         { label: { es: 'Me pasa a mí, a solas', en: 'It is me, and I am alone' }, stepId: 'self-help' },
       ],

@@ -4,6 +4,8 @@ import { ROLL_ONTO_SIDE_STEP } from './shared-steps/rollOntoSideStep';
 
 const DETERIORATION_CHOICE = { ...UNRESPONSIVE_CHOICE, guideId: undefined, stepId: 'call-unresponsive' };
 
+const CHECK_BREATHING_LINK = { guideId: 'unresponsive', stepId: 'check-breathing' };
+
 export default {
   id: 'poisoning',
   category: 'first-aid',
@@ -187,14 +189,26 @@ export default {
         { label: { es: 'Está bien despierto', en: 'Fully awake' }, stepId: 'check-substance' },
       ],
     },
+    { ...CALL_STEP, id: 'call-unresponsive', nextStepId: 'check-contamination' },
     {
-      ...CALL_STEP,
-      id: 'call-unresponsive',
-      text: {
-        es: 'Pon el altavoz. Si fue un pesticida o un corrosivo, nada de boca a boca.',
-        en: 'Use the speaker. If it was a pesticide or a corrosive, give no mouth-to-mouth.',
-      },
-      nextGuideId: 'unresponsive',
+      id: 'check-contamination',
+      type: 'action',
+      title: { es: '¿Fue un pesticida, un corrosivo o cianuro?', en: 'Was it a pesticide, a corrosive or cyanide?' },
+      text: { es: 'Sus restos en la boca pueden dañarte.', en: 'Traces on their mouth can harm you.' },
+      illustrationId: 'poisoning-check-signs',
+      durationSeconds: 3,
+      nextGuideId: CHECK_BREATHING_LINK.guideId,
+      nextStepId: CHECK_BREATHING_LINK.stepId,
+      choices: [
+        {
+          ...CHECK_BREATHING_LINK,
+          label: { es: 'Sí: sin boca a boca', en: 'Yes: no mouth-to-mouth' },
+          spokenPrompt: { es: 'En ese caso, toca {label}', en: 'If so, tap {label}' },
+          isContaminated: true,
+          isUrgent: true,
+        },
+        { ...CHECK_BREATHING_LINK, label: { es: 'No, o no lo sé', en: 'No, or I do not know' }, isSilent: true },
+      ],
     },
     { ...ROLL_ONTO_SIDE_STEP, durationSeconds: 5, nextStepId: 'call-symptomatic' },
     {

@@ -1,8 +1,8 @@
 import { START_CPR_CHOICE } from '../first-aid/shared-steps/deteriorationChoices';
 
-// Mouth-to-mouth on a contaminated casualty can poison the rescuer, so this guide does not set `isHypoxic`.
 const COMPRESSIONS_ONLY_CHOICE = {
   ...START_CPR_CHOICE,
+  isContaminated: true,
   spokenPrompt: {
     es: 'Si no responde y no respira normal, toca ese botón: RCP, sin boca a boca',
     en: 'If unresponsive and not breathing normally, tap that button: CPR, with no mouth-to-mouth',

@@ -38,6 +38,13 @@ export const INITIAL_BREATHS_STEP = {
   },
 };
 
+const createContaminatedVariant = (technique) => ({
+  text: {
+    es: `${technique.es} No hagas el boca a boca: el producto puede dañarte. Comprime sin parar. ¿Nadie ha llamado? Llama al {emergencyNumber}.`,
+    en: `${technique.en} Give no mouth-to-mouth: the chemical can harm you. Push without stopping. No one has called? Call {emergencyNumber}.`,
+  },
+});
+
 /** With breaths, the text teaches them before the first pause, 16 seconds after the step starts. */
 export const COMPRESSIONS_STEP = {
   id: 'compressions',
@@ -52,6 +59,10 @@ export const COMPRESSIONS_STEP = {
   illustrationId: 'chest-compressions',
   phoneLineIds: ['emergency'],
   choices: [DEFIBRILLATOR_CHOICE, { ...RECOVERY_CHOICE, guideId: 'recovery-position' }],
+  contaminatedVariant: createContaminatedVariant({
+    es: 'Boca arriba, con dos manos, hunde de 5 a 6 centímetros.',
+    en: 'Face up, with both hands, push 5 to 6 centimetres.',
+  }),
   hypoxicVariant: {
     text: {
       es: 'Boca arriba, con dos manos, hunde de 5 a 6 centímetros. Cada 30, da 2 respiraciones: sube su barbilla, tapa su nariz y sopla en su boca. Si no puedes, comprime sin parar. ¿Nadie ha llamado? Llama al {emergencyNumber}.',
@@ -64,6 +75,10 @@ export const COMPRESSIONS_STEP = {
         es: 'Con una o dos manos, hunde un tercio, unos 5 centímetros. Cada 30, da 2 respiraciones: sube su barbilla, tapa su nariz y sopla. Si aún no le has dado ninguna, dale 5. ¿Nadie ha llamado? Llama al {emergencyNumber}.',
         en: 'With one or two hands, push a third deep, about 5 centimetres. Every 30, give 2 breaths: lift the chin, pinch the nose and blow. If you have given none yet, give 5. No one has called? Call {emergencyNumber}.',
       },
+      contaminatedVariant: createContaminatedVariant({
+        es: 'Boca arriba, con una o dos manos, hunde un tercio, unos 5 centímetros.',
+        en: 'Face up, with one or two hands, push a third deep, about 5 centimetres.',
+      }),
       shortText: { es: 'Una o dos manos. Hunde 5 cm.', en: 'One or two hands. Push 5 cm.' },
       illustrationId: 'chest-compressions-child',
     },
@@ -73,6 +88,10 @@ export const COMPRESSIONS_STEP = {
         es: 'Sobre algo firme, rodéalo con tus manos. Hunde un tercio, unos 4 centímetros. Cada 30, da 2 respiraciones suaves, en boca y nariz. Si aún no le has dado ninguna, dale 5. ¿Nadie ha llamado? Llama al {emergencyNumber}.',
         en: 'On something firm, circle it with your hands. Push a third deep, about 4 centimetres. Every 30, give 2 breaths, gently, over mouth and nose. If you have given none yet, give 5. No one has called? Call {emergencyNumber}.',
       },
+      contaminatedVariant: createContaminatedVariant({
+        es: 'Boca arriba, sobre algo firme, rodéalo con tus manos. Hunde un tercio, unos 4 centímetros.',
+        en: 'Face up, on something firm, circle it with your hands. Push a third deep, about 4 centimetres.',
+      }),
       shortText: { es: 'Sobre algo firme. Hunde 4 cm.', en: 'On something firm. Push 4 cm.' },
       illustrationId: 'chest-compressions-infant',
     },
