@@ -2,10 +2,10 @@ import { LANGUAGES } from '../../src/config/settings';
 import { AGE_GROUPS } from '../../src/content/ageGroups';
 import { GUIDES } from '../../src/content/guides';
 import { createPlayerState } from '../../src/helpers/first-aid/guidePlayerReducer';
-import { getPlayerStep } from '../../src/helpers/first-aid/playerStep';
+import { advancesAfterSpeech, getPlayerStep } from '../../src/helpers/first-aid/playerStep';
 import { CPR_BUDGETS } from './cprBudgets';
 import { GUIDE_BUDGETS } from './guideBudgets';
-import { getPhraseEndMs, playRoute } from './spokenRoute';
+import { getPhraseEndMs, getSpeechDurationMs, playRoute } from './spokenRoute';
 
 /**
  * A budget is `{ name, link, taps?, ageGroups?, maxSeconds }`, as for `playRoute`, with one target: `stepIds`, measured to the start of the
@@ -43,9 +43,10 @@ describe.each(['child', 'infant'])('with ageGroup %s', (ageGroup) => {
   });
 });
 
-test('the voice waits at least 5 seconds after a title that says to call', () => {
-  const hasShortPause = ({ type, title, nextStepId, durationSeconds = 0 }) =>
-    type === 'action' && nextStepId && /llama (ya )?al \{emergencyNumber\}/i.test(title.es) && durationSeconds < 5;
+test.each(LANGUAGES)('a title that says to call leaves 6 seconds before the next step in language %s', (language) => {
+  const isCallStep = (step) => advancesAfterSpeech(step) && /llama (ya )?al \{emergencyNumber\}/i.test(step.title.es);
+  const getCallDurationMs = ({ text, durationSeconds = 0 }) => getSpeechDurationMs(text[language]) + durationSeconds * 1000;
+  const callSteps = GUIDES.flatMap((guide) => guide.steps.filter(isCallStep));
 
-  expect(GUIDES.flatMap((guide) => guide.steps.filter(hasShortPause).map(({ id }) => `${guide.id}/${id}`))).toEqual([]);
+  expect(callSteps.filter((step) => getCallDurationMs(step) < 6000)).toEqual([]);
 });
