@@ -166,7 +166,7 @@ export default {
         en: 'Keep them out of the sun and away from exertion today. If they feel ill again, get medical care.',
       },
       illustrationId: 'heat-exhaustion-rest',
-      relatedGuideIds: ['heat-wave'],
+      relatedGuideIds: ['heat-wave', 'dehydration'],
     },
   ],
 };

@@ -33,7 +33,6 @@ export default {
       'colmena',
       'tábano',
       'mosquito',
-      'picadura de araña',
       'hormigas',
     ],
     en: [
@@ -58,7 +57,6 @@ export default {
       'wasp nest',
       'horsefly',
       'mosquito',
-      'spider bite',
       'ants',
     ],
   },
@@ -155,6 +153,7 @@ export default {
       illustrationId: 'watch-seated-person',
       choices: [ANAPHYLAXIS_CHOICE, UNRESPONSIVE_CHOICE],
       phoneLineIds: ['emergency'],
+      relatedGuideIds: ['mild-allergy'],
     },
     {
       id: 'call',

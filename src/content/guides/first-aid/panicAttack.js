@@ -92,6 +92,7 @@ export default {
         { label: { es: 'Sí, o tengo dudas', en: 'Yes, or I am not sure' }, stepId: 'call' },
         { label: { es: 'No, ninguna', en: 'No, none' }, stepId: 'find-quiet-place' },
       ],
+      relatedGuideIds: ['agitation'],
     },
     {
       id: 'find-quiet-place',

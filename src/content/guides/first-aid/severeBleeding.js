@@ -1,6 +1,16 @@
 import { BLEEDING_RESUMED_CHOICE, BLEEDING_STOPPED_CHOICE } from './shared-steps/bleedingChoices';
 import { START_CPR_CHOICE } from './shared-steps/deteriorationChoices';
 
+const INTERNAL_BLEEDING_CHOICE = {
+  label: { es: 'Vomita o tose sangre', en: 'Vomiting or coughing blood' },
+  spokenPrompt: {
+    es: 'Si no hay herida y vomita o tose sangre, toca ese botón',
+    en: 'If there is no wound and they vomit or cough blood, tap that button',
+  },
+  guideId: 'internal-bleeding',
+  stepId: 'call',
+};
+
 export default {
   id: 'severe-bleeding',
   category: 'first-aid',
@@ -129,7 +139,10 @@ export default {
       },
       illustrationId: 'severe-bleeding-press',
       nextStepId: 'call',
-      choices: [{ label: { es: 'Tiene algo clavado', en: 'Something is stuck in it' }, stepId: 'embedded-object', isSilent: true }],
+      choices: [
+        { label: { es: 'Tiene algo clavado', en: 'Something is stuck in it' }, stepId: 'embedded-object', isSilent: true },
+        { ...INTERNAL_BLEEDING_CHOICE, isSilent: true },
+      ],
     },
     {
       id: 'embedded-object',
@@ -284,7 +297,7 @@ export default {
         en: 'Carry on until help arrives, with the person lying down and kept warm. On the neck, keep off the windpipe. No one has called? Call {emergencyNumber}.',
       },
       illustrationId: 'severe-bleeding-press',
-      choices: [START_CPR_CHOICE, BLEEDING_STOPPED_CHOICE],
+      choices: [START_CPR_CHOICE, BLEEDING_STOPPED_CHOICE, INTERNAL_BLEEDING_CHOICE],
       relatedGuideIds: ['shock'],
       phoneLineIds: ['emergency'],
     },

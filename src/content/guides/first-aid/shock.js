@@ -90,7 +90,7 @@ export default {
         SEVERE_BLEEDING_CHOICE,
         { label: { es: 'Puede ser una alergia', en: 'It may be an allergy' }, guideId: 'anaphylaxis', isUrgent: true },
       ],
-      relatedGuideIds: ['heart-attack', 'burns'],
+      relatedGuideIds: ['heart-attack', 'burns', 'internal-bleeding'],
     },
     {
       id: 'lay-down',

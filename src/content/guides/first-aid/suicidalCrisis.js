@@ -223,7 +223,16 @@ export default {
       },
       illustrationId: 'call-emergency',
       phoneLineIds: ['emergency'],
-      choices: [{ label: { es: 'La persona no responde', en: 'The person does not respond' }, guideId: 'unresponsive', isUrgent: true }],
+      choices: [
+        { label: { es: 'La persona no responde', en: 'The person does not respond' }, guideId: 'unresponsive', isUrgent: true },
+        // Silent, so that no method is read aloud to a person in crisis.
+        {
+          label: { es: 'Algo le aprieta el cuello', en: 'Something is tight around their neck' },
+          guideId: 'strangulation',
+          stepId: 'free-neck',
+          isSilent: true,
+        },
+      ],
     },
   ],
 };

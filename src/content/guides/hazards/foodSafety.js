@@ -145,6 +145,7 @@ export default {
       illustrationId: 'food-safety-do-not-taste',
       durationSeconds: 3,
       nextStepId: 'freezer',
+      relatedGuideIds: ['dehydration'],
     },
     {
       id: 'freezer',

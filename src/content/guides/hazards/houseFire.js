@@ -112,6 +112,7 @@ export default {
         { label: { es: 'En una sartén', en: 'In a pan' }, stepId: 'oil-lid' },
         { label: { es: 'En la ropa de alguien', en: 'On someone’s clothes' }, stepId: 'clothes' },
       ],
+      relatedGuideIds: ['battery-fire'],
     },
     {
       id: 'floor-check',
