@@ -1,6 +1,6 @@
-/** Shown on Home until the user has a favourite. */
+/** Always shown on Home. The titles are shorter than the guides' own, so that all fit one row. */
 export const SUGGESTED_FAVOURITES = [
-  { targetType: 'guide', targetId: 'choking' },
-  { targetType: 'guide', targetId: 'severe-bleeding' },
-  { targetType: 'guide', targetId: 'flood' },
+  { targetType: 'guide', targetId: 'choking', title: { es: 'Atragantamiento', en: 'Choking' } },
+  { targetType: 'guide', targetId: 'severe-bleeding', title: { es: 'Hemorragia', en: 'Severe bleeding' } },
+  { targetType: 'guide', targetId: 'flood', title: { es: 'Riada', en: 'Flood' } },
 ];

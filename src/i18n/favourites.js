@@ -8,6 +8,7 @@ export default {
     es: 'Sugerencias. Añade tus favoritos con la estrella de cada guía o herramienta.',
     en: 'Suggestions. Add your favourites with the star on any guide or tool.',
   },
+  showMore: { es: 'Ver {hiddenCount} más', en: 'Show {hiddenCount} more' },
   suggestionLabel: { es: 'Sugerencia: {title}', en: 'Suggestion: {title}' },
   favouriteLabel: { es: 'Favorito: {title}', en: 'Favourite: {title}' },
 };

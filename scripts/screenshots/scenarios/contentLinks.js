@@ -4,7 +4,7 @@ export const scenarios = [
   {
     name: 'content-links-step',
     run: async (page) => {
-      await tapButton(page, 'Sugerencia: Inundación o DANA');
+      await tapButton(page, 'Sugerencia: Riada');
       await tapButton(page, 'Todos los pasos');
       await tapButton(page, 'Haz señales por la ventana');
       await page.getByRole('button', { name: 'Usar el silbato del móvil' }).scrollIntoViewIfNeeded();

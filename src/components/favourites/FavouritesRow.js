@@ -1,5 +1,6 @@
-import { ScrollView, StyleSheet, View } from 'react-native';
-import { SPACING, TOUCH_TARGET } from '../../config/theme';
+import { useState } from 'react';
+import { StyleSheet, View } from 'react-native';
+import { SPACING } from '../../config/theme';
 import { useFavouriteLinks } from '../../hooks/favourites/useFavouriteLinks';
 import { useIsLargeText } from '../../hooks/useIsLargeText';
 import { useOpenTarget } from '../../hooks/useOpenTarget';
@@ -8,12 +9,17 @@ import Button from '../Button';
 import FixedBar from '../FixedBar';
 import Text from '../Text';
 
-/** Has the same height while loading, suggesting and listing, so that nothing below it moves. */
+/** Limits how far the favourites push the tools down. */
+const MAX_COLLAPSED_CHIP_COUNT = 7;
+
 const FavouritesRow = () => {
   const { localize, translate } = useTranslation();
-  const { links, isSuggested } = useFavouriteLinks();
+  const links = useFavouriteLinks();
   const isLargeText = useIsLargeText();
   const openTarget = useOpenTarget();
+  const [isExpanded, setIsExpanded] = useState(false);
+  const isCollapsed = !isExpanded && links.length > MAX_COLLAPSED_CHIP_COUNT;
+  const visibleLinks = isCollapsed ? links.slice(0, MAX_COLLAPSED_CHIP_COUNT - 1) : links;
 
   return (
     <View style={styles.section}>
@@ -21,7 +27,7 @@ const FavouritesRow = () => {
         <Text role="heading" variant="label">
           {translate('favourites.title')}
         </Text>
-        {isSuggested && (
+        {!links.some((link) => link.isFavourite) && (
           <FixedBar style={styles.hint}>
             <Text variant="caption" color="textMuted" numberOfLines={1} aria-label={translate('favourites.suggestionsDescription')}>
               {translate(isLargeText ? 'favourites.suggestions' : 'favourites.suggestionsWithHint')}
@@ -29,21 +35,28 @@ const FavouritesRow = () => {
           </FixedBar>
         )}
       </View>
-      <FixedBar style={styles.viewport}>
-        <ScrollView horizontal showsHorizontalScrollIndicator={false} contentContainerStyle={styles.chips}>
-          {links.map(({ key, title, target }) => (
-            <Button
-              key={key}
-              size="small"
-              variant="tonal"
-              icon={isSuggested ? undefined : 'star'}
-              label={localize(title)}
-              aria-label={translate(isSuggested ? 'favourites.suggestionLabel' : 'favourites.favouriteLabel', { title: localize(title) })}
-              onPress={() => openTarget(target)}
-              style={styles.chip}
-            />
-          ))}
-        </ScrollView>
+      <FixedBar style={styles.chips}>
+        {visibleLinks.map(({ key, title, target, isFavourite }) => (
+          <Button
+            key={key}
+            size="small"
+            variant="tonal"
+            icon={isFavourite ? 'star' : undefined}
+            label={localize(title)}
+            aria-label={translate(isFavourite ? 'favourites.favouriteLabel' : 'favourites.suggestionLabel', { title: localize(title) })}
+            onPress={() => openTarget(target)}
+            style={styles.chip}
+          />
+        ))}
+        {isCollapsed && (
+          <Button
+            size="small"
+            variant="outline"
+            label={translate('favourites.showMore', { hiddenCount: links.length - visibleLinks.length })}
+            onPress={() => setIsExpanded(true)}
+            style={styles.chip}
+          />
+        )}
       </FixedBar>
     </View>
   );
@@ -53,9 +66,8 @@ const styles = StyleSheet.create({
   section: { gap: SPACING.sm, marginTop: SPACING.xs },
   header: { alignItems: 'center', flexDirection: 'row', gap: SPACING.sm, justifyContent: 'space-between' },
   hint: { flexShrink: 1 },
-  viewport: { height: TOUCH_TARGET.regular, marginHorizontal: -SPACING.lg },
-  chips: { gap: SPACING.sm, paddingHorizontal: SPACING.lg },
-  chip: { paddingVertical: 0 },
+  chips: { flexDirection: 'row', flexWrap: 'wrap', gap: SPACING.xs },
+  chip: { flexGrow: 1, gap: SPACING.xs, paddingHorizontal: SPACING.xs, paddingVertical: 0 },
 });
 
 export default FavouritesRow;

@@ -17,8 +17,16 @@ export const canBeFavourite = ({ targetType, targetId }) => {
 
 /** Returns `{ key, title, target }` for each favourite that `canBeFavourite`. */
 export const resolveFavourites = (favourites) =>
-  favourites.filter(canBeFavourite).map(({ targetType, targetId }) => {
+  favourites.filter(canBeFavourite).map(({ targetType, targetId, title }) => {
     const resolver = TARGET_TYPES[targetType];
     const item = resolver.getItem(targetId);
-    return { key: `${targetType}/${targetId}`, title: item.title ?? item.name, target: resolver.createTarget(targetId) };
+    return { key: `${targetType}/${targetId}`, title: title ?? item.title ?? item.name, target: resolver.createTarget(targetId) };
   });
+
+/** Resolves `suggestions` and then the other `favourites`, each with `isFavourite`. A suggestion keeps its index when it is a favourite. */
+export const mergeFavourites = (suggestions, favourites) => {
+  const favouriteLinks = resolveFavourites(favourites);
+  return [...resolveFavourites(suggestions), ...favouriteLinks]
+    .filter((link, index, links) => links.findIndex(({ key }) => key === link.key) === index)
+    .map((link) => ({ ...link, isFavourite: favouriteLinks.some(({ key }) => key === link.key) }));
+};

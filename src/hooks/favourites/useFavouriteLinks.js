@@ -1,14 +1,10 @@
 import { SUGGESTED_FAVOURITES } from '../../content/favourites';
 import { listFavourites } from '../../db/favouriteRepository';
-import { resolveFavourites } from '../../helpers/favourites/favouriteLinks';
+import { mergeFavourites } from '../../helpers/favourites/favouriteLinks';
 import { useDatabaseQuery } from '../useDatabaseQuery';
 
-/** `links` is empty until the first query settles. It holds the suggestions when there is no favourite or none can be read. */
+/** The suggestions, which need no database, followed by the favourites once they are read. */
 export const useFavouriteLinks = () => {
-  const { data: favourites, hasFailed } = useDatabaseQuery(listFavourites);
-  const isLoading = !favourites && !hasFailed;
-  const links = resolveFavourites(favourites ?? []);
-  const isSuggested = !isLoading && links.length === 0;
-
-  return { links: isSuggested ? resolveFavourites(SUGGESTED_FAVOURITES) : links, isSuggested };
+  const { data: favourites } = useDatabaseQuery(listFavourites);
+  return mergeFavourites(SUGGESTED_FAVOURITES, favourites ?? []);
 };

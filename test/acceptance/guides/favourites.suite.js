@@ -3,7 +3,7 @@ import { TOOLS } from '../../../src/content/tools';
 import { queryHeading } from '../../utils/guideActions';
 import { createTestServices, pressButton, renderApp, restartApp } from '../../utils/renderApp';
 
-const EXPECTED_SUGGESTIONS = ['Sugerencia: Atragantamiento', 'Sugerencia: Hemorragia grave', 'Sugerencia: Inundación o DANA'];
+const EXPECTED_SUGGESTIONS = ['Sugerencia: Atragantamiento', 'Sugerencia: Hemorragia', 'Sugerencia: Riada'];
 
 const getChipLabels = () =>
   screen.queryAllByRole('button', { name: /^(Sugerencia|Favorito): / }).map((chip) => chip.props.accessibilityLabel);
@@ -27,22 +27,40 @@ test('Home suggests choking, bleeding and flood while there is no favourite', as
   expect(screen.getByText(/^Sugerencias/)).toBeOnTheScreen();
 });
 
-test('favourites replace the suggestions, in insertion order', async () => {
+test('favourites follow the suggestions, in insertion order', async () => {
   await renderApp();
 
-  await addFavourite('Sugerencia: Inundación o DANA');
+  await addFavourite('Silbato');
   await addFavourite('Brújula');
 
-  expect(getChipLabels()).toEqual(['Favorito: Inundación o DANA', 'Favorito: Brújula']);
+  expect(getChipLabels()).toEqual([...EXPECTED_SUGGESTIONS, 'Favorito: Silbato', 'Favorito: Brújula']);
   expect(screen.queryByText(/^Sugerencias/)).toBeNull();
+});
+
+test('a suggestion that becomes a favourite is listed once, at the same index', async () => {
+  await renderApp();
+
+  await addFavourite('Sugerencia: Hemorragia');
+
+  expect(getChipLabels()).toEqual(['Sugerencia: Atragantamiento', 'Favorito: Hemorragia', 'Sugerencia: Riada']);
+});
+
+test('of five favourites, the last two appear after "Ver 2 más"', async () => {
+  await renderApp();
+  for (const { title } of TOOLS.slice(0, 5)) await addFavourite(title.es);
+  expect(getChipLabels()).toHaveLength(6);
+
+  await pressButton('Ver 2 más');
+
+  expect(getChipLabels()).toHaveLength(8);
 });
 
 test('a favourite opens its guide after a restart', async () => {
   const services = await renderApp();
-  await addFavourite('Sugerencia: Hemorragia grave');
+  await addFavourite('Sugerencia: Hemorragia');
 
   await restartApp(services);
-  await pressButton('Favorito: Hemorragia grave');
+  await pressButton('Favorito: Hemorragia');
 
   expect(queryHeading('Hemorragia grave')).toBeOnTheScreen();
 });
@@ -100,6 +118,6 @@ test('Home renders when the database never opens', async () => {
 
   await renderApp(services);
 
-  expect(queryHeading('Favoritos')).toBeOnTheScreen();
+  expect(getChipLabels()).toEqual(EXPECTED_SUGGESTIONS);
   expect(screen.getByRole('button', { name: 'No responde: RCP' })).toBeOnTheScreen();
 });
