@@ -1,5 +1,5 @@
 import { useRef } from 'react';
-import { ScrollView, StyleSheet } from 'react-native';
+import { ScrollView, StyleSheet, View } from 'react-native';
 import { SPACING } from '../config/theme';
 import Button from './Button';
 import FixedBar from './FixedBar';
@@ -7,8 +7,8 @@ import FixedBar from './FixedBar';
 /** Leaves the end of the previous chip visible. */
 const SELECTED_CHIP_INSET = 48;
 
-/** One choice among `options` of `{ value, label }`, in a row that scrolls sideways. */
-const FilterChips = ({ label, options, value, onChange }) => {
+/** One choice among `options` of `{ value, label }`, in a row that scrolls sideways or, with `isWrapped`, wraps. */
+const FilterChips = ({ label, options, value, isWrapped = false, onChange }) => {
   const scrollViewRef = useRef(null);
   const hasPressedRef = useRef(false);
 
@@ -24,27 +24,36 @@ const FilterChips = ({ label, options, value, onChange }) => {
     onChange(option.value);
   };
 
+  const chips = options.map((option) => (
+    <Button
+      key={option.label}
+      role="radio"
+      aria-checked={option.value === value}
+      size="small"
+      variant={option.value === value ? 'primary' : 'tonal'}
+      label={option.label}
+      onLayout={option.value === value ? scrollToChip : undefined}
+      onPress={() => selectOption(option)}
+      style={isWrapped && styles.wrappedChip}
+    />
+  ));
+
   return (
     <FixedBar role="radiogroup" aria-label={label}>
-      <ScrollView ref={scrollViewRef} horizontal showsHorizontalScrollIndicator={false} contentContainerStyle={styles.row}>
-        {options.map((option) => (
-          <Button
-            key={option.label}
-            role="radio"
-            aria-checked={option.value === value}
-            size="small"
-            variant={option.value === value ? 'primary' : 'tonal'}
-            label={option.label}
-            onLayout={option.value === value ? scrollToChip : undefined}
-            onPress={() => selectOption(option)}
-          />
-        ))}
-      </ScrollView>
+      {isWrapped ? (
+        <View style={[styles.row, styles.wrapped]}>{chips}</View>
+      ) : (
+        <ScrollView ref={scrollViewRef} horizontal showsHorizontalScrollIndicator={false} contentContainerStyle={styles.row}>
+          {chips}
+        </ScrollView>
+      )}
     </FixedBar>
   );
 };
 
 const styles = StyleSheet.create({
+  wrapped: { flexDirection: 'row', flexWrap: 'wrap', gap: SPACING.xs },
+  wrappedChip: { flexGrow: 1, paddingHorizontal: SPACING.sm },
   row: { gap: SPACING.sm, paddingBottom: SPACING.sm, paddingHorizontal: SPACING.lg },
 });
 

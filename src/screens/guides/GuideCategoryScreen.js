@@ -12,12 +12,14 @@ import { SPACING } from '../../config/theme';
 import { CHOOSERS } from '../../content/choosers';
 import { GUIDE_CATEGORIES } from '../../content/guides';
 import { WILD_PLANTS_CATEGORY } from '../../content/guides/wild-plants';
+import { useIsLargeText } from '../../hooks/useIsLargeText';
 import { useOpenTarget } from '../../hooks/useOpenTarget';
 import { useTranslation } from '../../hooks/useTranslation';
 
 /** Route parameters: `{ categoryId }`. */
 const GuideCategoryScreen = ({ route }) => {
   const { localize, translate } = useTranslation();
+  const isLargeText = useIsLargeText();
   const openTarget = useOpenTarget();
   const [selectedGroup, setSelectedGroup] = useState(null);
   const { categoryId } = route.params;
@@ -43,6 +45,17 @@ const GuideCategoryScreen = ({ route }) => {
     </View>
   );
 
+  // Wrapped, the chips are an index of the list. With large text they would fill the screen.
+  const groupFilter = groups.length > 1 && (
+    <FilterChips
+      label={translate('guides.groupFilter')}
+      options={groupOptions}
+      value={selectedGroup}
+      isWrapped={!isLargeText}
+      onChange={setSelectedGroup}
+    />
+  );
+
   const chooserRow = categoryId in CHOOSERS && (
     <View style={styles.row}>
       <ChooserRow categoryId={categoryId} />
@@ -57,13 +70,14 @@ const GuideCategoryScreen = ({ route }) => {
 
   return (
     <Screen title={localize(title)} headerAction={<HeaderCallButton />} isScrollable={false}>
-      {groups.length > 1 && (
-        <FilterChips label={translate('guides.groupFilter')} options={groupOptions} value={selectedGroup} onChange={setSelectedGroup} />
-      )}
       <VirtualList
-        key={groups.indexOf(selectedGroup)}
         data={rows}
-        ListHeaderComponent={chooserRow || plantRows}
+        ListHeaderComponent={
+          <>
+            {groupFilter}
+            {chooserRow || plantRows}
+          </>
+        }
         renderItem={renderRow}
         getItemType={(row) => (row.heading ? 'heading' : 'guide')}
       />

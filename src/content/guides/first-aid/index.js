@@ -97,38 +97,34 @@ export const FIRST_AID_CATEGORY = {
       ],
     },
     {
-      title: { es: 'Heridas y quemaduras', en: 'Wounds and burns' },
+      title: { es: 'Respiración y alergia', en: 'Breathing and allergy' },
+      shortTitle: { es: 'Ahogo y alergia', en: 'Breathing, allergy' },
+      guides: [breathingDifficulty, asthma, croup, mildAllergy],
+    },
+    {
+      title: { es: 'Mareo, confusión y azúcar', en: 'Dizziness, confusion and blood sugar' },
+      shortTitle: { es: 'Mareo y azúcar', en: 'Dizziness, sugar' },
+      guides: [dangerSigns, suddenConfusion, shock, hypoglycaemia, hyperglycaemia, palpitations, fainting],
+    },
+    {
+      title: { es: 'Fiebre, dolor y vómitos', en: 'Fever, pain and vomiting' },
+      shortTitle: { es: 'Fiebre y dolor', en: 'Fever, pain' },
+      guides: [sepsisMeningitis, fever, severeHeadache, abdominalPain, dehydration],
+    },
+    {
+      title: { es: 'Embarazo y parto', en: 'Pregnancy and childbirth' },
+      shortTitle: { es: 'Embarazo', en: 'Pregnancy' },
+      guides: [childbirth, pregnancyEmergency],
+    },
+    {
+      title: { es: 'Heridas, sangre y quemaduras', en: 'Wounds, bleeding and burns' },
       shortTitle: { es: 'Heridas', en: 'Wounds' },
-      guides: [burns, amputation, chestWound, shock, eyeInjury, wounds, nosebleed],
+      guides: [burns, amputation, chestWound, internalBleeding, eyeInjury, wounds, nosebleed],
     },
     {
       title: { es: 'Golpes y accidentes', en: 'Blows and accidents' },
       shortTitle: { es: 'Golpes', en: 'Accidents' },
-      guides: [roadAccident, electricShock, headInjury, spineInjury, olderPersonFall, bluntTrauma, fracturesSprains],
-    },
-    {
-      title: { es: 'Malestar repentino y parto', en: 'Sudden illness and childbirth' },
-      shortTitle: { es: 'Malestar y parto', en: 'Illness and birth' },
-      guides: [
-        dangerSigns,
-        breathingDifficulty,
-        asthma,
-        croup,
-        hypoglycaemia,
-        sepsisMeningitis,
-        suddenConfusion,
-        hyperglycaemia,
-        palpitations,
-        dehydration,
-        severeHeadache,
-        abdominalPain,
-        internalBleeding,
-        fainting,
-        fever,
-        mildAllergy,
-        pregnancyEmergency,
-        childbirth,
-      ],
+      guides: [roadAccident, electricShock, headInjury, spineInjury, bluntTrauma, olderPersonFall, fracturesSprains],
     },
     {
       title: { es: 'Intoxicaciones y humo', en: 'Poisoning and smoke' },
@@ -137,7 +133,7 @@ export const FIRST_AID_CATEGORY = {
     },
     {
       title: { es: 'Calor y frío', en: 'Heat and cold' },
-      shortTitle: { es: 'Calor y frío', en: 'Heat and cold' },
+      shortTitle: { es: 'Calor y frío', en: 'Heat, cold' },
       guides: [heatstroke, hypothermia, heatExhaustion, frostbite],
     },
     {
@@ -156,9 +152,9 @@ export const FIRST_AID_CATEGORY = {
       ],
     },
     {
-      title: { es: 'Crisis emocional', en: 'Emotional crisis' },
-      shortTitle: { es: 'Crisis emocional', en: 'Emotional crisis' },
-      guides: [suicidalCrisis, panicAttack, agitation, violence],
+      title: { es: 'Crisis emocional y maltrato', en: 'Emotional crisis and abuse' },
+      shortTitle: { es: 'Crisis', en: 'Crisis' },
+      guides: [suicidalCrisis, violence, agitation, panicAttack],
     },
   ],
 };
