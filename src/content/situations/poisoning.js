@@ -5,12 +5,18 @@ export const POISONING_NODE = createMedicalBranch({
   icon: 'bottle-tonic-skull',
   sections: [
     {
-      layout: 'rows',
+      layout: 'inline',
       nodes: [
         {
-          label: { es: 'Ha tomado algo y no responde', en: 'They took something and do not respond' },
+          label: { es: 'Ha tomado algo y no responde', en: 'Took something, not responding' },
           icon: 'heart-pulse',
           target: { guideId: 'poisoning', stepId: 'call-unresponsive' },
+          isUrgent: true,
+        },
+        {
+          label: { es: 'Ha tomado algo y se adormece', en: 'Took something, and drowsy' },
+          icon: 'sleep',
+          target: { guideId: 'poisoning', stepId: 'roll-onto-side' },
           isUrgent: true,
         },
       ],
