@@ -1,6 +1,7 @@
 import { AGE_GROUPS } from '../../src/content/ageGroups';
 import { SUGGESTED_FAVOURITES } from '../../src/content/favourites';
 import { GUIDES } from '../../src/content/guides';
+import { createPlayerState, reducePlayerState } from '../../src/helpers/first-aid/guidePlayerReducer';
 import { getStepsForAge } from '../../src/helpers/guides/guideLookup';
 
 test('every covert guide is private', () => {
@@ -9,6 +10,15 @@ test('every covert guide is private', () => {
 
 test('strangulation is private, because its title discloses abuse or a suicide attempt', () => {
   expect(GUIDES.find(({ id }) => id === 'strangulation').isPrivate).toBe(true);
+});
+
+test.each([
+  ['violence', false],
+  ['strangulation', true],
+])('a link to %s with the voice on sets isVoiceOn to %s', (guideId, expectedIsVoiceOn) => {
+  const state = { ...createPlayerState({ guideId: 'unresponsive' }), isVoiceOn: true };
+
+  expect(reducePlayerState(state, { type: 'followLink', link: { guideId } }).isVoiceOn).toBe(expectedIsVoiceOn);
 });
 
 describe.each(GUIDES.filter((guide) => guide.isPrivate))('the private guide $id', (guide) => {

@@ -141,9 +141,9 @@ const applyAction = (state, action) => {
   }
 };
 
-/** The voice never carries over into a private guide, by a link or by Back. */
+/** The voice never carries over into a covert guide, by a link or by Back. */
 export const reducePlayerState = (state, action) => {
   const nextState = applyAction(state, action);
   const { guideId } = nextState.cursor;
-  return guideId !== state.cursor.guideId && getGuide(guideId).isPrivate ? { ...nextState, isVoiceOn: false } : nextState;
+  return guideId !== state.cursor.guideId && getGuide(guideId).isCovert ? { ...nextState, isVoiceOn: false } : nextState;
 };

@@ -2,20 +2,22 @@ import { useNavigation } from '@react-navigation/native';
 import { useEffect, useEffectEvent } from 'react';
 import { COVERT_GUIDE_TIMEOUT_MS } from '../../config/timeouts';
 import { useServices } from '../../context/ServicesContext';
+import { useSilenceLock } from '../useSilenceLock';
 import { useRouteFilter } from './useRouteFilter';
 
 /**
- * Someone else may be present when the app returns from the background or from a call, so a covert guide's voice does not resume.
+ * In a covert guide nothing sounds unrequested, and the voice does not resume after the background or a call, when others may hear it.
  * Its screen is blank in the background, and closes after COVERT_GUIDE_TIMEOUT_MS there. A call cancels that timeout, because the
  * guide goes on to say how to delete the call.
  */
-export const useCovertGuide = ({ guide: { isCovert }, setIsVoiceOn }) => {
+export const useCovertGuide = ({ guide: { isCovert = false }, setIsVoiceOn }) => {
   const { appState, callState, clock } = useServices();
   const navigation = useNavigation();
   const filterRoutes = useRouteFilter();
   const turnOffVoice = useEffectEvent(() => setIsVoiceOn(false));
   const setIsVisible = useEffectEvent((isVisible) => navigation.setOptions({ contentStyle: { opacity: isVisible ? 1 : 0 } }));
   const closeGuide = useEffectEvent(() => filterRoutes((index, guideIndex) => index !== guideIndex));
+  useSilenceLock(isCovert);
 
   useEffect(() => {
     if (!isCovert) return undefined;

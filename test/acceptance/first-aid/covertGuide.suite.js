@@ -5,7 +5,16 @@ import { formatStepTitle } from '../../../src/helpers/first-aid/outcomeLabel';
 import { getGuide } from '../../../src/helpers/guides/guideLookup';
 import { openAsk, sendQuestion, waitForAnswer } from '../../utils/assistantActions';
 import { getSpokenTexts, openGuide, queryHeading, queryStep } from '../../utils/guideActions';
-import { killAndRelaunch, MINUTE_MS, openStep, readHandover, recordInjection, returnHome, suspendApp } from '../../utils/incidentActions';
+import {
+  killAndRelaunch,
+  listSpokenAlerts,
+  MINUTE_MS,
+  openStep,
+  readHandover,
+  recordInjection,
+  returnHome,
+  suspendApp,
+} from '../../utils/incidentActions';
 import { advanceTime, createTestServices, pressButton, pressButtons, queryButton, renderApp } from '../../utils/renderApp';
 import { typeQuery } from '../../utils/searchActions';
 import { createStorageReader } from '../../utils/storageSnapshot';
@@ -57,12 +66,17 @@ describe('in the player', () => {
       expect(getSpokenTexts(services)).toEqual(expectedTexts);
     });
 
-    test('the timer of an open incident is not spoken', async () => {
+    test.each([
+      ['violence', 0],
+      ['strangulation', 1],
+    ])('in %s the timer of an open incident speaks %i alerts', async (guideId, expectedAlertCount) => {
       await recordInjection();
-      await openStep('violence');
-      await advanceTime(6 * MINUTE_MS);
+      await openStep(guideId);
+      jest.setSystemTime(Date.now() + 5 * MINUTE_MS - 5000);
+      await suspendApp(services, 0);
+      await advanceTime(10000);
 
-      expect(getSpokenTexts(services)).toEqual([]);
+      expect(listSpokenAlerts(services)).toHaveLength(expectedAlertCount);
     });
 
     test('Read aloud speaks on request', async () => {

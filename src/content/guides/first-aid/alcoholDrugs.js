@@ -252,6 +252,10 @@ export default {
         es: 'Siéntale en un sitio tranquilo; a un bebé, tenlo en brazos. Si se duerme, ponle de lado. No le hagas vomitar. Si convulsiona, no le sujetes.',
         en: 'Sit them somewhere quiet; hold a baby in your arms. If they fall asleep, roll them onto their side. Do not make them vomit. If they have a fit, do not hold them down.',
       },
+      choices: [
+        ...WAIT_FOR_HELP_STEP.choices,
+        { label: { es: 'Está fuera de sí', en: 'They are out of control' }, guideId: 'agitation', stepId: 'keep-distance-after-call' },
+      ],
       relatedGuideIds: ['seizure', 'opioid-overdose', 'suicidal-crisis'],
     },
     {
