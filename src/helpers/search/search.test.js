@@ -140,7 +140,7 @@ describe('ranking', () => {
   test.each(['no puedo respirar', 'no.puedo.respirar', 'me siento ahogada', 'I can’t breathe'])(
     'ranks breathing difficulty above CPR for "%s"',
     (text) => {
-      expect(listResultIds(text).slice(0, 3).sort()).toEqual(['anaphylaxis', 'asthma', 'choking']);
+      expect(listResultIds(text).slice(0, 4).sort()).toEqual(['anaphylaxis', 'asthma', 'breathing-difficulty', 'choking']);
     }
   );
 
