@@ -108,8 +108,10 @@ describe('age', () => {
 describe('breaths', () => {
   test.each([
     'asthma',
+    'breathing-difficulty',
     'carbon-monoxide',
     'choking',
+    'croup',
     'drowning',
     'medical-equipment',
     'opioid-overdose',

@@ -11,6 +11,7 @@ const CHILD_SIGNS_VARIANT = {
     en: 'Their ribs or belly pull in. Very fast breathing, grunting or pauses. A harsh noise breathing in, while calm. They are floppy, or cannot feed or swallow. They cough blood. It began suddenly.',
   },
   illustrationId: 'breathing-difficulty-check-child',
+  relatedGuideIds: ['croup'],
 };
 
 /** It has no home care outcome, because new breathlessness always needs a doctor. */

@@ -162,6 +162,7 @@ export default {
         en: 'Call {emergencyNumber} if their breathing is noisy while calm, their ribs pull in, or they drool, turn blue or are hard to wake. See a doctor if they drink little or are no better after 2 days.',
       },
       illustrationId: 'head-injury-watch',
+      relatedGuideIds: ['fever'],
     },
   ],
 };

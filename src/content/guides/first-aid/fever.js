@@ -205,6 +205,7 @@ export default {
         en: 'Call {emergencyNumber} if they are confused or hard to wake, breathe badly, or have a seizure, stiff neck or spots that do not fade. At 40 degrees, hospital. If it lasts 3 days, see a doctor.',
       },
       illustrationId: 'head-injury-watch',
+      relatedGuideIds: ['dehydration', 'abdominal-pain', 'severe-headache', 'croup'],
       ageVariants: { child: CHILD_WATCH_VARIANT, infant: CHILD_WATCH_VARIANT },
     },
   ],

@@ -1,3 +1,4 @@
+import { HEATSTROKE_COOLING_CHOICE } from './causeChoices';
 import { createDangerChoices, DANGER_SIGN_CHOICE, NO_DANGER_CHOICE } from './outcomeChoices';
 import { CALL_NOW_STEP, WAIT_FOR_HELP_STEP } from './outcomeSteps';
 import { UNRESPONSIVE_CHOICE } from './referralChoices';
@@ -77,7 +78,7 @@ export const INFECTION_CALL_STEPS = [
       en: 'Use the speaker. Say where you are and that it may be sepsis or meningitis. Tell them which signs you see and since when.',
     },
     nextStepId: 'lay-down',
-    choices: [UNRESPONSIVE_CHOICE, SEIZURE_CHOICE, HEATSTROKE_CHOICE],
+    choices: [UNRESPONSIVE_CHOICE, SEIZURE_CHOICE, { ...HEATSTROKE_CHOICE, stepId: HEATSTROKE_COOLING_CHOICE.stepId }],
   },
   {
     id: 'lay-down',
