@@ -99,6 +99,13 @@ export const GUIDE_BUDGETS = [
     maxSeconds: 45,
   },
   {
+    name: 'dental-injury with a danger sign to the call',
+    link: { guideId: 'dental-injury' },
+    taps: ['Sí, o tengo dudas'],
+    stepIds: ['call'],
+    maxSeconds: 30,
+  },
+  {
     name: 'amputation to the tourniquet',
     link: { guideId: 'amputation' },
     taps: ['No: brazo, mano, pierna o pie'],

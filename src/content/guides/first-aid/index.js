@@ -20,6 +20,7 @@ import cprInfant from './cprInfant';
 import croup from './croup';
 import dangerSigns from './dangerSigns';
 import dehydration from './dehydration';
+import dentalInjury from './dentalInjury';
 import drowning from './drowning';
 import electricShock from './electricShock';
 import eyeInjury from './eyeInjury';
@@ -119,7 +120,7 @@ export const FIRST_AID_CATEGORY = {
     {
       title: { es: 'Heridas, sangre y quemaduras', en: 'Wounds, bleeding and burns' },
       shortTitle: { es: 'Heridas', en: 'Wounds' },
-      guides: [burns, amputation, chestWound, internalBleeding, eyeInjury, wounds, nosebleed],
+      guides: [burns, amputation, chestWound, internalBleeding, eyeInjury, wounds, dentalInjury, nosebleed],
     },
     {
       title: { es: 'Golpes y accidentes', en: 'Blows and accidents' },
