@@ -101,8 +101,8 @@ export default {
       type: 'action',
       title: { es: 'Sienta a la persona y que no se mueva', en: 'Sit them down and keep them still' },
       text: {
-        es: 'Que descanse donde está, con la espalda apoyada, sin caminar ni conducir. Si se desploma y no respira normal, empieza la RCP.',
-        en: 'Let them rest where they are, back supported, with no walking or driving. If they collapse and are not breathing normally, start CPR.',
+        es: 'Que descanse donde está, con la espalda apoyada, sin caminar ni conducir. Si se desploma y no respira normal, empieza la RCP con el botón «No responde y no respira normal».',
+        en: 'Let them rest where they are, back supported, with no walking or driving. If they collapse and are not breathing normally, start CPR with the button “Unresponsive and not breathing normally”.',
       },
       illustrationId: 'heart-attack-sit',
       durationSeconds: 10,
