@@ -20,6 +20,8 @@ describe.each(AGE_GROUPS)('with ageGroup %s', (ageGroup) => {
     ['head-injury', ['Nada de esto', 'No, pero es un bebé', 'Sí, o tengo dudas'], 'call', 'watch'],
     ['severe-bleeding', ['Pecho o espalda'], 'leave-open', 'keep-pressing'],
     ['severe-bleeding', ['Tripa'], 'cover-belly', 'keep-pressing'],
+    ['severe-bleeding', ['Otra parte', 'Vomita o tose sangre'], 'wait-for-help', 'place-tourniquet'],
+    ['road-accident', ['Hay heridos, pero responden', 'Hay alguien aplastado'], 'call-crushed', 'drag-clear'],
     ['drowning', ['Fuera, y no responde'], 'rescue-breaths', 'throw-float'],
     ['carbon-monoxide', ['No, alguien no responde'], 'compressions', 'check-response'],
     ['gas-leak', ['Ya fuera, alguien no responde'], 'compressions', 'check-response'],

@@ -98,6 +98,7 @@ export default {
       durationSeconds: 4,
       nextStepId: 'use-inhaler',
       choices: [{ label: { es: 'No puede hablar o no tiene inhalador', en: 'Cannot speak, or has no inhaler' }, stepId: 'call' }],
+      relatedGuideIds: ['breathing-difficulty'],
     },
     {
       id: 'use-inhaler',

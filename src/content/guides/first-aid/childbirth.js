@@ -94,6 +94,7 @@ export default {
       phoneLineIds: ['emergency'],
       durationSeconds: 8,
       nextStepId: 'choose-position',
+      relatedGuideIds: ['pregnancy-emergency'],
     },
     {
       id: 'choose-position',

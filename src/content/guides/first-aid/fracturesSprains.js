@@ -129,6 +129,7 @@ export default {
         { label: { es: 'No puede usarla, o tengo dudas', en: 'Cannot use it, or I am unsure' }, stepId: 'immobilise' },
         { label: { es: 'Duele, pero puede usarla', en: 'It hurts, but they can use it' }, stepId: 'apply-cold' },
       ],
+      relatedGuideIds: ['older-person-fall', 'blunt-trauma'],
     },
     {
       id: 'cover-wound',

@@ -170,7 +170,7 @@ export default {
         CHECK_BREATHING_CHOICE,
         { label: { es: 'Calmar mientras llega la ayuda', en: 'Calm them while help comes' }, stepId: 'speak-calmly' },
       ],
-      relatedGuideIds: ['heart-attack', 'asthma', 'fainting'],
+      relatedGuideIds: ['heart-attack', 'asthma', 'fainting', 'breathing-difficulty'],
     },
   ],
 };

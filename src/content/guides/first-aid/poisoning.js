@@ -20,6 +20,7 @@ export default {
       'envenenamiento',
       'veneno',
       'ha bebido lejía',
+      'se ha tragado una batería',
       'cloro',
       'lavandina',
       'detergente',

@@ -1,5 +1,5 @@
 import { START_CPR_CHOICE } from './shared-steps/deteriorationChoices';
-import { HOLD_HEAD_CHOICE } from './shared-steps/referralChoices';
+import { CRUSHED_CHOICE, HOLD_HEAD_CHOICE } from './shared-steps/referralChoices';
 
 export default {
   id: 'road-accident',
@@ -199,7 +199,7 @@ export default {
       },
       illustrationId: 'road-accident-keep-still',
       relatedGuideIds: ['spine-injury', 'fractures-sprains'],
-      choices: [START_CPR_CHOICE, HOLD_HEAD_CHOICE],
+      choices: [START_CPR_CHOICE, HOLD_HEAD_CHOICE, CRUSHED_CHOICE],
     },
     {
       id: 'wait',

@@ -253,6 +253,7 @@ export default {
       illustrationId: 'see-doctor',
       phoneLineIds: ['emergency'],
       choices: [CALL_THEN_CPR_CHOICE, SEIZURE_REPEATED_CHOICE],
+      relatedGuideIds: ['sepsis-meningitis'],
     },
   ],
 };

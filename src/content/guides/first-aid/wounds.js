@@ -165,6 +165,7 @@ export default {
         en: 'See a doctor the same day if redness spreads, or there is pus or a fever.',
       },
       illustrationId: 'wounds-watch-infection',
+      relatedGuideIds: ['sepsis-meningitis'],
     },
   ],
 };

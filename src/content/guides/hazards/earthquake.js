@@ -1,3 +1,4 @@
+import { CRUSHED_CHOICE } from '../first-aid/shared-steps/referralChoices';
 import { FLASHLIGHT_LINK, WHISTLE_LINK } from './shared-steps/toolLinks';
 
 export default {
@@ -190,7 +191,7 @@ export default {
       },
       illustrationId: 'earthquake-open-space',
       phoneLineIds: ['emergency'],
-      choices: [{ label: { es: 'Vuelve a temblar', en: 'It is shaking again' }, stepId: 'drop' }],
+      choices: [{ label: { es: 'Vuelve a temblar', en: 'It is shaking again' }, stepId: 'drop' }, CRUSHED_CHOICE],
       relatedGuideIds: ['severe-bleeding', 'fractures-sprains', 'unresponsive', 'tsunami'],
     },
     {

@@ -27,3 +27,10 @@ export const SEVERE_BLEEDING_CHOICE = {
   guideId: 'severe-bleeding',
   isUrgent: true,
 };
+
+export const CRUSHED_CHOICE = {
+  label: { es: 'Hay alguien aplastado', en: 'Someone is being crushed' },
+  spokenPrompt: { es: 'Si hay alguien aplastado, toca ese botón', en: 'If someone is being crushed, tap that button' },
+  guideId: 'blunt-trauma',
+  stepId: 'call-crushed',
+};
