@@ -93,6 +93,7 @@ const ROUTES = [
   ['blunt-trauma', [YES, 'No, fue en la barriga'], 'blunt-trauma/bend-knees'],
   ['blunt-trauma', [YES, YES, 'No responde, pero respira normal'], 'spine-injury/hold-head'],
   ['blunt-trauma', ['Algo le aplasta'], 'blunt-trauma/keep-still'],
+  ['blunt-trauma', [YES, 'Le duele el pecho sin ningún golpe'], 'heart-attack/call'],
   ['blunt-trauma', [NO, YES], 'blunt-trauma/call'],
   ['blunt-trauma', [NO, NO, 'Sí'], 'blunt-trauma/go-to-hospital'],
   ['blunt-trauma', [NO, NO, NO, 'Sí'], 'blunt-trauma/see-doctor'],

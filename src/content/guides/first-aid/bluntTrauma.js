@@ -1,4 +1,5 @@
 import { CHECK_BREATHING_CHOICE } from './shared-steps/breathingCheck';
+import { HEART_ATTACK_CHOICE } from './shared-steps/causeChoices';
 import { START_CPR_CHOICE } from './shared-steps/deteriorationChoices';
 import {
   createDangerChoices,
@@ -17,7 +18,7 @@ export default {
   id: 'blunt-trauma',
   category: 'first-aid',
   title: { es: 'Golpe en pecho o barriga', en: 'Blow to the chest or belly' },
-  summary: { es: 'Aunque no deje marca, o si algo le aplasta', en: 'Even with no mark, or if something crushes them' },
+  summary: { es: 'Aunque no deje marca, o atrapado bajo un peso', en: 'Even with no mark, or pinned under a weight' },
   illustrationId: 'blunt-trauma-apply-cold',
   keywords: {
     es: [
@@ -65,8 +66,8 @@ export default {
   },
   sources: ['nhs', 'anzcor'],
   whenToCall: {
-    es: 'Llama al {emergencyNumber} tras un aplastamiento, un choque o una caída de altura, aunque parezca estar bien. Si le falta el aire, o tose, vomita u orina sangre. Si tiene la barriga dura, palidez, sudor frío o mareo. Si el dolor va a más, o está en la columna, la pelvis o el hombro.',
-    en: 'Call {emergencyNumber} after crushing, a crash or a fall from a height, even if they seem well. If they are breathless, or cough, vomit or pass blood. For a hard belly, pale, clammy skin or faintness. If the pain is growing, or is in the spine, pelvis or shoulder tip.',
+    es: 'Llama al {emergencyNumber} tras un aplastamiento, un choque o una caída de altura, aunque parezca estar bien. Si le falta el aire, le oprime el pecho, o tose, vomita u orina sangre. Si tiene la barriga dura, palidez, sudor frío o mareo. Si el dolor va a más, o está en la columna, la pelvis o el hombro.',
+    en: 'Call {emergencyNumber} after crushing, a crash or a fall from a height, even if they seem well. If they are breathless, have a tight chest, or cough, vomit or pass blood. For a hard belly, pale, clammy skin or faintness. If the pain is growing, or is in the spine, pelvis or shoulder tip.',
   },
   ifNoAnswer: {
     es: 'Sigue llamando y manda a alguien a por ayuda. Si no puede venir una ambulancia, llevadle al hospital aunque mejore, moviéndole entre varios con la espalda recta. Si ha pasado horas atrapado, está bien despierto y no tiene dañada la barriga, dale agua.',
@@ -91,8 +92,8 @@ export default {
       type: 'question',
       title: { es: '¿Tiene alguna de estas señales?', en: 'Do they have any of these signs?' },
       text: {
-        es: 'Con una sola, llama al {emergencyNumber}. Ahogo, o el pecho se mueve desigual. Tose, vomita u orina sangre. Barriga dura. Dolor fuerte o creciente. Palidez, sudor frío o mareo.',
-        en: 'For any one, call {emergencyNumber}. Breathlessness, or uneven chest movement. Coughing, vomiting or passing blood. A hard belly. Bad or growing pain. Pale, clammy or faint.',
+        es: 'Con una sola, llama al {emergencyNumber}. Ahogo. El pecho le oprime o se mueve desigual. Tose, vomita u orina sangre. Barriga dura. Dolor fuerte o creciente. Palidez, sudor frío o mareo.',
+        en: 'For any one, call {emergencyNumber}. Breathlessness. A chest that feels tight or moves unevenly. Coughing, vomiting or passing blood. A hard belly. Bad or growing pain. Pale, clammy or faint.',
       },
       illustrationId: 'blunt-trauma-check-signs',
       choices: [
@@ -200,6 +201,7 @@ export default {
         { label: DANGER_SIGN_CHOICE.label, stepId: 'keep-still' },
         { label: { es: 'No, fue en el pecho', en: 'No, it was the chest' }, stepId: 'half-sit' },
         { label: { es: 'No, fue en la barriga', en: 'No, it was the belly' }, stepId: 'bend-knees' },
+        { ...HEART_ATTACK_CHOICE, label: { es: 'Le duele el pecho sin ningún golpe', en: 'Chest pain with no blow at all' } },
         CHECK_BREATHING_CHOICE,
       ],
     },
