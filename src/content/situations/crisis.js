@@ -21,6 +21,12 @@ export const CRISIS_NODE = createMedicalBranch({
           isUrgent: true,
         },
         {
+          label: { es: 'Me han apretado el cuello', en: 'I was strangled' },
+          icon: 'hand-back-left',
+          target: { guideId: 'strangulation', stepId: 'call-from-safety' },
+          isUrgent: true,
+        },
+        {
           label: { es: 'Le han apretado el cuello', en: 'They were strangled' },
           icon: 'hand-back-left',
           target: { guideId: 'strangulation', stepId: 'call' },

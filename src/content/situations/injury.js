@@ -56,13 +56,19 @@ export const INJURY_NODE = createMedicalBranch({
           target: { guideId: 'spine-injury' },
           isUrgent: true,
         },
-        { label: { es: 'Golpe en pecho o tripa', en: 'Blow to the chest or belly' }, icon: 'stomach', target: { guideId: 'blunt-trauma' } },
         {
           label: { es: 'Aplastado por un peso', en: 'Crushed by a weight' },
           icon: 'weight',
           target: { guideId: 'blunt-trauma', stepId: 'call-crushed' },
           isUrgent: true,
         },
+        {
+          label: { es: 'Me he caído y no puedo levantarme', en: 'I fell and cannot get up' },
+          icon: 'account-alert',
+          target: { guideId: 'older-person-fall', stepId: 'call-alone' },
+          isUrgent: true,
+        },
+        { label: { es: 'Golpe en pecho o tripa', en: 'Blow to the chest or belly' }, icon: 'stomach', target: { guideId: 'blunt-trauma' } },
         {
           label: { es: 'Persona mayor que se ha caído', en: 'Older person who fell' },
           icon: 'human-cane',

@@ -14,9 +14,9 @@ export const POISONING_NODE = createMedicalBranch({
           isUrgent: true,
         },
         {
-          label: { es: 'Ha tomado algo y se adormece', en: 'Took something, and drowsy' },
+          label: { es: 'Adulto intoxicado que se adormece', en: 'Poisoned adult who is drowsy' },
           icon: 'sleep',
-          target: { guideId: 'poisoning', stepId: 'roll-onto-side' },
+          target: { guideId: 'poisoning', stepId: 'roll-onto-side', ageGroup: 'adult' },
           isUrgent: true,
         },
       ],
