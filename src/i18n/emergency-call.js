@@ -59,8 +59,8 @@ export default {
 
   spanishPhrases: { es: 'Frases en voz alta', en: 'Say it in Spanish' },
   spanishPhrasesHint: {
-    es: 'Toca una frase y el móvil la dirá en español.',
-    en: 'Show a sentence, or tap it and the phone says it in Spanish.',
+    es: 'Toca una frase y el móvil la dirá.',
+    en: 'Show a sentence, or tap to play it.',
   },
   noSpanishVoice: {
     es: 'La voz en español no funciona: enseña la pantalla. Más tarde, instala una en los ajustes del móvil.',

@@ -8,8 +8,8 @@ export default {
   where: { es: '¿Dónde estás?', en: 'Where are you?' },
   details: { es: 'Calle, piso u otros datos', en: 'Street, floor or other details' },
   noPosition: {
-    es: 'El mensaje no dice dónde estás. Escríbelo en el SMS antes de enviarlo.',
-    en: 'The message does not say where you are. Add that to the text before you send it.',
+    es: 'Falta dónde estás: escríbelo en el SMS.',
+    en: 'Your location is missing: add it to the text.',
   },
   preview: { es: 'Tu mensaje', en: 'Your message' },
   accessibleChannels: { es: 'Llamar sin voz y registrarse', en: 'Calling without a voice, and registering' },
@@ -37,8 +37,8 @@ export default {
     en: 'That is a landline, which may not get texts. Enter a mobile.',
   },
   contactsFailed: {
-    es: 'No se pueden leer tus contactos guardados. Escribe un número o elígelo en tu agenda.',
-    en: 'Your saved contacts cannot be read. Enter a number or choose from your phone’s contacts.',
+    es: 'No se pueden leer tus contactos de Amparo. Escribe un número.',
+    en: 'Your Amparo contacts cannot be read. Enter a number.',
   },
   awaitReply: {
     es: 'No sabes si ha llegado hasta que te contesten. Envíalo a más personas.',

@@ -56,7 +56,7 @@ export const EMERGENCY_PHRASES = [
   },
   {
     id: 'flood',
-    illustrationId: 'flood-signal',
+    illustrationId: 'help-message-flood',
     label: { es: 'Inundación', en: 'Flood' },
     sentence: { es: 'Hay una inundación.', en: 'There is a flood.' },
   },

@@ -6,10 +6,10 @@ import { useEmergencyNumber } from './useEmergencyNumber';
 import { usePositionText } from './usePositionText';
 
 /** Joins `draft` with the latest position. `getSmsBody(phoneNumber?)` words it for that recipient. */
-export const useHelpMessage = (draft) => {
+export const useHelpMessage = ({ draft, initialPosition }) => {
   const translator = useTranslation();
   const { countryCode } = useEmergencyNumber();
-  const location = useLocation();
+  const location = useLocation({ initialPosition });
   const positionText = usePositionText(location);
 
   const getSmsBody = (phoneNumber) => {

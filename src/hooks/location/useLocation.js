@@ -9,13 +9,13 @@ const AGE_REFRESH_INTERVAL_MS = 1000;
 
 /**
  * `position` is null without permission or a fix. `staleAge` and `status` are the results of getStaleAge and getLocationStatus.
- * `isStabilized` is passed to mergePositions.
+ * `isStabilized` is passed to mergePositions. `initialPosition` is a fix from another screen, used until the device reports one.
  */
-export const useLocation = ({ isActive = true, isStabilized } = {}) => {
+export const useLocation = ({ isActive = true, isStabilized, initialPosition } = {}) => {
   const { permission, requestPermission } = usePermission('location', isActive);
   const isEnabled = useIsLocationEnabled(isActive);
   const isGranted = Boolean(permission?.isGranted);
-  const { position: watchedPosition, isUnavailable } = usePositionWatch(isActive && isGranted && isEnabled, isStabilized);
+  const { position: watchedPosition, isUnavailable } = usePositionWatch(isActive && isGranted && isEnabled, isStabilized, initialPosition);
   const currentTime = useCurrentTime(AGE_REFRESH_INTERVAL_MS, isActive);
 
   const position = isGranted ? watchedPosition : null;

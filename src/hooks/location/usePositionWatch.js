@@ -10,10 +10,10 @@ const RETRY_DELAY_MS = 5000;
  * While `isActive`, returns the last known position and then live ones, and passes them to the country store.
  * `isUnavailable` is true from a timeout or a watch error until the next live position.
  */
-export const usePositionWatch = (isActive, isStabilized) => {
+export const usePositionWatch = (isActive, isStabilized, initialPosition = null) => {
   const { clock, errorLog, location } = useServices();
   const recordPosition = useAppStore('country', (country) => country.recordPosition);
-  const [position, setPosition] = useState(null);
+  const [position, setPosition] = useState(initialPosition);
   const [isUnavailable, setIsUnavailable] = useState(false);
   const [retryCount, setRetryCount] = useState(0);
 

@@ -18,7 +18,7 @@ const HelpMessageDisplayScreen = ({ route }) => {
   const { mayBeInSpain } = useEmergencyNumber();
   const [readerLanguage, setReaderLanguage] = useState(mayBeInSpain ? 'es' : language);
   const readerTranslator = useTranslation({ languageOverride: readerLanguage });
-  const location = useLocation();
+  const location = useLocation({ initialPosition: route.params.initialPosition });
   const positionText = usePositionText(location, readerLanguage);
 
   return (

@@ -1,4 +1,5 @@
 import { useRef, useState } from 'react';
+import { View } from 'react-native';
 import Banner from '../../components/Banner';
 import Button from '../../components/Button';
 import HelpMessagePreview from '../../components/emergency-call/HelpMessagePreview';
@@ -21,9 +22,10 @@ const HelpMessageRecipientScreen = ({ navigation, route }) => {
   const { draft } = route.params;
   const { translate } = useTranslation();
   const { countryCode } = useEmergencyNumber();
-  const { location, getSmsBody } = useHelpMessage(draft);
+  const { location, getSmsBody } = useHelpMessage(route.params);
   const composeSms = useSmsComposer('helpMessage.smsFailed');
-  const inputRef = useRef(null);
+  const scrollViewRef = useRef(null);
+  const [fieldOffset, setFieldOffset] = useState(0);
   const [{ numberText, error }, setInput] = useState({ numberText: '' });
   const isLocationMissing = location.status !== 'checking' && !location.position && !draft.details.trim();
   useAnnouncement(error);
@@ -33,7 +35,7 @@ const HelpMessageRecipientScreen = ({ navigation, route }) => {
   const submitNumber = () => {
     const { number, errorKey } = parseSmsRecipient(numberText, countryCode);
     if (number) return sendMessage(number);
-    inputRef.current.focus();
+    scrollViewRef.current?.scrollTo({ y: fieldOffset, animated: false });
     return setInput({ numberText, error: translate(errorKey) });
   };
 
@@ -44,27 +46,31 @@ const HelpMessageRecipientScreen = ({ navigation, route }) => {
   );
 
   return (
-    <Screen title={translate('helpMessage.recipientTitle')} footer={footer}>
+    <Screen title={translate('helpMessage.recipientTitle')} footer={footer} scrollViewRef={scrollViewRef}>
       {draft.phraseIds.includes('silent') && <Banner icon="vibrate-off" message={translate('helpMessage.silenceHint')} />}
       {isLocationMissing && (
         <Text variant="label" color="warning">
           {translate('helpMessage.noPosition')}
         </Text>
       )}
-      <Text color="textMuted">{translate('helpMessage.recipientHint')}</Text>
       <SectionBoundary source="emergencyCall.SmsRecipientList">
         <SmsRecipientList onSelect={sendMessage} />
       </SectionBoundary>
-      <InputField
-        field={SMS_RECIPIENT_FIELD}
-        inputRef={inputRef}
-        inputMode="tel"
-        draft={numberText}
-        error={error}
-        onChange={(text) => setInput({ numberText: text })}
-      />
+      <View onLayout={({ nativeEvent }) => setFieldOffset(nativeEvent.layout.y)}>
+        <InputField
+          field={SMS_RECIPIENT_FIELD}
+          inputMode="tel"
+          draft={numberText}
+          error={error}
+          onChange={(text) => setInput({ numberText: text })}
+        />
+      </View>
+      <Text color="textMuted">{translate('helpMessage.recipientHint')}</Text>
       <LocationHint location={location} />
-      <HelpMessagePreview body={getSmsBody()} onShow={() => navigation.navigate('HelpMessageDisplay', { draft })} />
+      <HelpMessagePreview
+        body={getSmsBody()}
+        onShow={() => navigation.navigate('HelpMessageDisplay', { draft, initialPosition: location.position })}
+      />
     </Screen>
   );
 };

@@ -23,7 +23,7 @@ const HelpMessageScreen = ({ navigation, route }) => {
   const [details, setDetails] = useState('');
   const location = useLocation();
   const positionText = usePositionText(location);
-  const openDraft = (routeName) => navigation.navigate(routeName, { draft: { phraseIds, details } });
+  const openDraft = (routeName) => navigation.navigate(routeName, { draft: { phraseIds, details }, initialPosition: location.position });
   useSilenceLock();
   useWakeLock();
 

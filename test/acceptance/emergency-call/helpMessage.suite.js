@@ -72,7 +72,7 @@ describe('SMS', () => {
     await pressButtons('Enviar SMS', 'Elegir en mi agenda');
 
     expect(linking.composedMessages).toEqual([{ body: 'SOS: llama al 112 por mí.\nNo puedo hablar por teléfono.' }]);
-    expect(screen.getByText(/^El mensaje no dice dónde estás/)).toBeOnTheScreen();
+    expect(screen.getByText(/^Falta dónde estás/)).toBeOnTheScreen();
     expect(permissions.requestedNames).toEqual([]);
   });
 
@@ -83,6 +83,14 @@ describe('SMS', () => {
     await pressButton('Elegir en mi agenda');
 
     expect(linking.composedMessages[0].body).toContain('39.42814, -0.41765');
+  });
+
+  test('keeps the position of the first screen when the location service then hangs', async () => {
+    const services = await openHelpMessage();
+    injectFault(services, 'location', 'hanging');
+    await pressButtons('Enviar SMS', 'Elegir en mi agenda');
+
+    expect(services.linking.composedMessages[0].body).toContain('39.42814, -0.41765');
   });
 
   test("names the country's number abroad", async () => {

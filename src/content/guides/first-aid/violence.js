@@ -138,8 +138,8 @@ export default {
       isSilent: true,
       title: { es: 'Silencia el móvil y escribe a alguien', en: 'Silence your phone and text someone' },
       text: {
-        es: 'Pon dónde estás y «llama al {emergencyNumber} por mí, no me llames». Si tienes AlertCops, la aplicación de la policía española, avisa también con ella.',
-        en: 'Write where you are and “call {emergencyNumber} for me, do not ring me”. If you have AlertCops, the Spanish police app, send an alert with it too.',
+        es: 'El botón de abajo prepara un SMS: «llama al {emergencyNumber} por mí». Si tienes AlertCops, la aplicación de la policía española, avisa también con ella.',
+        en: 'The button below prepares a text: “call {emergencyNumber} for me”. If you have AlertCops, the Spanish police app, send an alert with it too.',
       },
       illustrationId: 'violence-send-message',
       links: [
