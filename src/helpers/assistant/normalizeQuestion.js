@@ -2,18 +2,7 @@ import measureEditDistance from 'damerau-levenshtein';
 import { AMBIGUOUS_MEDICINE_WORDS, MEDICINE_KINDS, MEDICINE_NAMES } from '../../content/assistant/medicines';
 import { CORRECTED_CUE_WORDS, REPLACEMENTS, UNCORRECTED_WORDS } from '../../content/assistant/spelling';
 import { foldText, removeRepeatedLetters } from '../search/tokenizer';
-
-/** Applied in order, they give one key to spellings that sound alike in Spanish. */
-const PHONETIC_RULES = [
-  [/ph/g, 'f'],
-  [/^h/, ''],
-  [/ll(?=[aeou])|y/g, 'i'],
-  [/c(?=[ei])|z/g, 's'],
-  [/qu(?=[ei])|[cq]/g, 'k'],
-  [/g(?=[ei])/g, 'j'],
-  [/v/g, 'b'],
-  [/(.)\1+/g, '$1'],
-];
+import { getPhoneticKey } from '../text/phoneticKey';
 
 /** A shorter word is recognised only as listed, because too many ordinary words share its key. */
 const MIN_CORRECTED_KEY_LENGTH = 4;
@@ -22,8 +11,6 @@ const MIN_CORRECTED_KEY_LENGTH = 4;
 const MIN_SPLIT_NAME_LENGTH = 7;
 
 const REPLACEMENT_PATTERN = new RegExp(`\\b(?:${Object.keys(REPLACEMENTS).join('|')})\\b`, 'g');
-
-const getPhoneticKey = (word) => PHONETIC_RULES.reduce((key, [pattern, replacement]) => key.replace(pattern, replacement), word);
 
 /** A candidate allows one edit for each member of `editLengths` that the longer key reaches. */
 const createCandidates = (words, editLengths) => words.map((word) => ({ word, key: getPhoneticKey(word), editLengths }));
