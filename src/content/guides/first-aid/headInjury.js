@@ -147,7 +147,7 @@ export default {
       illustrationId: 'head-injury-apply-cold',
       timerId: 'cold-pack',
       startsTimer: true,
-      relatedGuideIds: ['wounds'],
+      relatedGuideIds: ['wounds', 'dental-injury'],
       durationSeconds: 20,
       nextStepId: 'watch',
     },

@@ -155,6 +155,7 @@ export default {
       illustrationId: 'see-doctor',
       durationSeconds: 3,
       nextStepId: 'watch-infection',
+      relatedGuideIds: ['dental-injury'],
     },
     {
       id: 'watch-infection',
