@@ -1,0 +1,108 @@
+/** A word such as "headache" is listed under both its body part and its symptom. */
+export const BODY_PARTS = {
+  head: {
+    es: `cabeza, cabecita, craneo, craneal, craneoencefalico, frente, sien, nuca, coronilla, cefalea, migrana, jaqueca, cabezazo, chichon, ceja, cuero cabelludo`,
+    en: `head, skull, forehead, temple, scalp, headache, migraine, eyebrow, back of head`,
+  },
+  face: { es: `cara, carita, rostro, facial, mejilla, cachete, sonrisa, comisura`, en: `face, facial, cheek, smile` },
+  eye: { es: `ojo, ojito, ocular, parpado, cornea`, en: `eye, eyeball, eyelid, cornea` },
+  ear: { es: `oido, oreja, otitis`, en: `ear, earache` },
+  nose: { es: `nariz, nasal, narices, epistaxis`, en: `nose, nostril, nasal, nosebleed` },
+  mouth: { es: `boca, boquita, paladar`, en: `mouth, palate` },
+  lips: { es: `labio, morro`, en: `lip` },
+  tongue: { es: `lengua, campanilla, uvula`, en: `tongue, uvula` },
+  tooth: { es: `diente, muela, encia, dental, paleta, empaste, colmillo`, en: `tooth, teeth, gum, dental, toothache, filling, molar` },
+  jaw: { es: `mandibula, quijada, barbilla, menton`, en: `jaw, chin` },
+  throat: {
+    es: `garganta, glotis, traquea, laringe, via aerea|respiratoria, amigdala`,
+    en: `throat, windpipe, airway, tonsil, back of throat`,
+  },
+  neck: { es: `cuello, nuca, cervical, pescuezo, yugular, carotida`, en: `neck, jugular` },
+  chest: { es: `pecho, torax, toracico, esternon, pectoral, pulmon`, en: `chest, breastbone, sternum, lung, thorax` },
+  ribs: { es: `costilla, costado, clavicula`, en: `rib, ribcage, flank, collarbone` },
+  heart: { es: `corazon, cardiaco`, en: `heart, cardiac` },
+  back: {
+    es: `espalda, columna, lumbar, vertebra*, medula, espinazo, omoplato, rinon, lumbago`,
+    en: `back, spine, spinal, vertebra*, backache, shoulder blade, kidney`,
+  },
+  belly: {
+    es: `barriga, barriguita, tripa, tripita, abdomen, abdominal, vientre, bajo vientre, estomago, boca del estomago, panza, pancita, guata, ombligo, higado, bazo`,
+    en: `belly, stomach, tummy, abdomen, abdominal, gut, navel, stomachache, bellyache`,
+  },
+  arm: { es: `brazo, bracito, antebrazo, hombro, codo, axila`, en: `arm, forearm, shoulder, elbow, armpit` },
+  wrist: { es: `muneca, vena`, en: `wrist, vein` },
+  hand: { es: `mano, manita, palma`, en: `hand, palm` },
+  finger: {
+    es: `dedo, dedito, pulgar, menique, yema, falange, nudillo, indice, dedo de mano|pie`,
+    en: `finger, fingertip, thumb, toe, pinky, knuckle, nail, toenail`,
+  },
+  hip: { es: `cadera, pelvis, femur`, en: `hip, pelvis, femur, thigh bone` },
+  leg: {
+    es: `pierna, piernita, muslo, rodilla, pantorrilla, gemelo, espinilla, tibia, ingle`,
+    en: `leg, thigh, knee, calf, calves, shin, groin, limb`,
+  },
+  foot: { es: `pie, tobillo, talon, empeine, planta del pie`, en: `foot, feet, ankle, heel, sole` },
+  genitals: { es: `testiculo, genital, pene, escroto, vagina*`, en: `testic*, genital, penis, scrotum, vagina*` },
+  skin: { es: `piel, cuerpo, cuerpecito`, en: `skin, body, torso` },
+  bone: { es: `hueso`, en: `bone` },
+  organs: { es: `intestino, viscera, tripas, sesos`, en: `intestine, guts, bowel, organ, insides` },
+  fontanelle: { es: `fontanela, mollera`, en: `fontanel*, soft spot` },
+  pupils: { es: `pupila`, en: `pupil` },
+};
+
+/** What a healthy person does. Signs use these with `no:` or `poor:`. */
+export const ABILITIES = {
+  breathe: {
+    es: `respir*, coger|tomar|coge|agarrar|jalar aire, resuell*, inspirar, ventila`,
+    en: `breath*, catch* breath, get|getting air|breath, take breath`,
+  },
+  respond: {
+    es: `respond*, respuesta, reaccion*, contest*, consciente, conciente, conocimiento, consciencia, conciencia, vuelve|volver en si, abre|abrir los ojos, senales de vida`,
+    en: `respond*, responsive, response, react, reacting, answer*, conscious, consciousness, come|coming round|around, open* eyes, sign of life`,
+  },
+  wake: { es: `despiert*, despert*, espabil*, reanimarl*`, en: `wake*, waking, woke, woken, awake*, rouse, rousing, stir*` },
+  move: { es: `muev*, mover*, movi*, menea*`, en: `move, moving, moved, movement, use, wiggle` },
+  lift: {
+    es: `levant*, subir, alzar, sostener*, sostiene, sujetar, agarrar, incorpor*`,
+    en: `lift*, raise, raising, hold, grip, get|getting up`,
+  },
+  stand: {
+    es: `tiene|tengo|tenerse|tenerme|mantiene|mantenerse|mantenerme|poner|ponerse|ponerme|pone|sostiene|aguanta en|de pie, pararse, pararme, andar, camin*, apoy*`,
+    en: `stand, standing, walk, walking, bear|put weight`,
+  },
+  feel: { es: `siente, siento, sentir, sensibilidad`, en: `feel, sensation` },
+  speak: {
+    es: `habl*, articul*, vocaliz*, pronunci*, palabra, frase, decir|dice|terminar|acabar|termina|salen|sale palabra|frase|voz, expresar*`,
+    en: `speak*, speech, talk*, word, sentence, say|finish|find|form word|sentence`,
+  },
+  makeSound: { es: `llor*, llanto, hace|emite|sale|hacer ruido|sonido`, en: `cry, crying, cries, make|making sound|noise` },
+  see: { es: `ve, veo, ver, vision, vista`, en: `see, seeing, vision, sight, eyesight` },
+  swallow: { es: `tragar, traga, trago saliva, deglut*, pasar saliva`, en: `swallow, swallowing` },
+  feed: {
+    es: `come, comer, mamar, quiere comer|mamar|beber|biberon|pecho|teta, beber, bebe agua|mucho|bien|poco|nada|liquido|alcohol, alimenta*`,
+    en: `feed, feeding, eat, drink, drinking`,
+  },
+  recognize: { es: `reconoc*, conoce, entiend*, entender*, comprende`, en: `recogni*, understand*` },
+  remember: { es: `recuerd*, acuerd*, recordar, memoria`, en: `remember*, memory, recall` },
+  urinate: {
+    es: `orin*, pis, pipi, mear, mea, meo, hace|hacer|hago pis|pipi, moja* panal`,
+    en: `urin*, pee, peed, peeing, weeing, weed in, pass* urine|water, wet nappy|nappies|diaper`,
+  },
+  pulse: {
+    es: `pulso, pulsacion*, latido, late, latir, latiendo, lpm, frecuencia cardiaca`,
+    en: `pulse, heartbeat, heart rate, beat, beating, bpm`,
+  },
+};
+
+export const MEASUREMENTS = {
+  sugar: {
+    es: `azucar, glucosa, glucemia, glicemia, glucometro, azucar|glucosa en sangre`,
+    en: `sugar, glucose, glucometer, blood sugar|glucose, bg, mmol`,
+  },
+  bloodPressure: { es: `tension, presion arterial|alta|baja, hipertens*`, en: `blood pressure, bp, hypertens*` },
+  temperature: { es: `temperatura, termometro`, en: `temp, thermometer, body temperature` },
+  stool: {
+    es: `heces, caca, deposicion*, defec*, cag*, popo, excremento, de vientre, recto, rectal, culo`,
+    en: `stool, poo, poop*, pooing, faeces, feces, bowel movement, rectum, rectal, bottom, bum, back passage`,
+  },
+};

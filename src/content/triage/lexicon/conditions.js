@@ -1,0 +1,73 @@
+/** Emergencies that people call by name. */
+export const DIAGNOSES = {
+  cardiacArrest: {
+    es: `paro|parada cardi*|respiratori*, en parada, un paro, parado|paro el corazon, corazon parado, muerte subita`,
+    en: `cardiac|respiratory arrest, heart stopped, flatlin*`,
+  },
+  heartAttack: {
+    es: `infart*, ataque corazon|cardiaco, angina de pecho, sindrome coronario`,
+    en: `heart attack, heartattack, myocardial, coronary, angina`,
+  },
+  stroke: {
+    es: `ictus, derrame|infarto|hemorragia|ataque cerebral, un derrame, acv, embolia, apoplejia, accidente cerebrovascular, trombosis cerebral`,
+    en: `stroke, tia, brain bleed|haemorrhage, cva`,
+  },
+  anaphylaxis: { es: `anafila*, shock|choque anafilactico`, en: `anaphyla*, anaphylactic shock` },
+  allergicReaction: { es: `reaccion alergica, ataque de alergia`, en: `allergic reaction` },
+  seizure: {
+    es: `convuls*, ataque|crisis epilep*|convulsiv*, le dando|dado|dio un ataque`,
+    en: `seizure, seizing, convuls*, fitting, a|another|epileptic fit, having fits`,
+  },
+  asthmaAttack: { es: `ataque|crisis asma*, le dando|dado|dio ataque de asma, broncoespasmo`, en: `asthma* attack` },
+  choking: {
+    es: `atragant*, atorad*, atoro, atora, atorand*, anusg*, ido|fue por otro|mal lado|sitio|camino`,
+    en: `chok*, down the wrong way|hole`,
+  },
+  drowning: { es: `ahogado, ahogamiento, se ahogo, ahogarse, semiahogado`, en: `drown*, nearly|almost drown*` },
+  sepsis: { es: `sepsis, septic*, meningitis, meningococ*`, en: `sepsis, septic*, meningitis, meningococ*, blood poisoning` },
+  shock: { es: `en shock|choque, shock`, en: `in|into shock, ^ shock` },
+  hypoglycaemia: { es: `hipoglucemi*, hipoglicemi*`, en: `hypoglyc*, hypo` },
+  hyperglycaemia: { es: `hiperglucemi*, hiperglicemi*, coma diabetico`, en: `hyperglyc*, diabetic coma` },
+  heatstroke: { es: `golpe de calor, insolacion, hipertermia`, en: `heatstroke, sunstroke, heat|sun stroke, hyperthermia` },
+  hypothermia: { es: `hipotermi*`, en: `hypothermi*` },
+  poisoning: { es: `intoxic*, envenenad*, envenenamiento, enveneno`, en: `poisoning, poisoned` },
+  foodPoisoning: { es: `intoxicacion alimentaria, sentado|sento mal`, en: `food poisoning` },
+  overdose: { es: `sobredosi*, he|ha pasado con, me|se pase|paso con, ido|fue la mano con`, en: `overdos*, od, oded` },
+  alcoholPoisoning: { es: `coma|intoxicacion etilico|alcoholico`, en: `alcohol poisoning` },
+  internalBleeding: {
+    es: `hemorragia|sangrado interno|digestivo, hematemesis, hemoptisis`,
+    en: `internal bleed*, bleeding internally|inside`,
+  },
+  otherEmergency: {
+    es: `apendicitis, peritonitis, aneurisma, embolia pulmonar, neumotorax, torsion testicular, edema de pulmon`,
+    en: `appendicitis, peritonitis, aneurysm, embolism, pneumothorax, collapsed lung, torsion`,
+  },
+};
+
+/** Lasting facts about a person. They count even when the text places them in the past. */
+export const HISTORY = {
+  diabetes: { es: `diabet*, insulina, metformina`, en: `diabet*, insulin, metformin, type # diabet*, type one` },
+  asthma: { es: `asma, asmatic*`, en: `asthma*` },
+  allergy: { es: `alergi*`, en: `allerg*` },
+  epilepsy: { es: `epilep*`, en: `epilep*` },
+  heartDisease: {
+    es: `cardiopat*, marcapasos, stent, bypass, insuficiencia cardiaca, enfermo|problema|operado|padece|delicado|mal del|de corazon`,
+    en: `heart condition|disease|problem|failure|trouble|surgery, pacemaker, stent, bypass, bad heart`,
+  },
+  anticoagulant: {
+    es: `anticoagul*, sintrom, warfarina, eliquis, xarelto, heparina, pradaxa, apixaban`,
+    en: `anticoagul*, blood thinner|thinning, warfarin, apixaban, eliquis, xarelto, rivaroxaban, sintrom`,
+  },
+  immunosuppressed: {
+    es: `quimio*, inmunodeprimid*, inmunosupr*, trasplant*, sin defensas`,
+    en: `chemo*, immunocompromised, immunosuppress*, transplant`,
+  },
+  pregnant: {
+    es: `embaraz*, embarazada|embarazo|gestante de # semana|mes, estoy|esta de # semana|mes, encinta, gestante, gestacion, prenada, preeclampsia, ectopico`,
+    en: `pregnan*, # week|month pregnant|gone|along, expecting, preeclampsia, ectopic, full term, due date`,
+  },
+  postpartum: {
+    es: `posparto, postparto, cesarea, di|dio|dado a luz hace, puerperio, despues del parto`,
+    en: `postpartum, caesarean, c section, after giving birth, gave birth # day|week, gave birth last`,
+  },
+};

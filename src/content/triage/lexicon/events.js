@@ -1,0 +1,156 @@
+/** Things that happen to a body. Each of these makes a text a health complaint. */
+export const INJURY_EVENTS = {
+  fell: {
+    es: `caido, caida, cayo, cai, cae, caer*, cayeron, caimos, cayendo, callo de|por|al, resbal*, tropez*, precipit*, despen*, rodado, rodo, rodando`,
+    en: `fell, fall, fallen, falling, slipped, tripped, tumbl*, thrown from|off, came|come off`,
+  },
+  blow: {
+    es: `golp*, porrazo, trompazo, tortazo, hostia, ostia, leche contra, castanazo, batacazo, trastazo, cabezazo, patada, punetazo, codazo, rodillazo, pelotazo, balonazo, pedrada, coz,
+      trauma*, impact*, dado|dio|di|pego|pegado|pegue contra, se|me dado|dio|di|pego|pegue en|con, madrazo, trancazo, chichon, conmocion, coscorron, descalabr*`,
+    en: `hit, hitting, bang*, bump*, knock*, blow, struck, smack*, whack*, bash*, kick*, punch*, smashed, cracked, slammed, trauma, impact, landed on, concuss*, headbutt*, stubbed`,
+  },
+  dived: {
+    es: `tirado|tiro|tire|lanzo|lanzado|salto de cabeza, zambull*, un clavado`,
+    en: `dived, dove, diving, dive, head first, headfirst`,
+  },
+  crushed: {
+    es: `aplast*, sepultad*, caido|cayo|volcado|volco|pasado|paso|vino|venido encima, atrapado|pillado debajo|bajo|entre, aprisionad*, enterrad*`,
+    en: `crushed, crush, pinned, buried, trapped|stuck under|beneath|between, fell|fallen|collapsed|rolled on|onto him|her|me|top`,
+  },
+  stabbed: {
+    es: `apunal*, punalada, navajazo, cuchillada, acuchill*, machetazo, disparo, dispararon, han disparado, balazo, balead*, balearon, un tiro, tiroteo, bala, arma blanca, cornada, cornead*, empalad*, escopetazo`,
+    en: `stab, stabbed, stabbing, knifed, been|was|got shot, shot in, gunshot, bullet, shooting, gored, impaled`,
+  },
+  embedded: {
+    es: `clav*, incrust*, atraves*, atravies*, perfor*, ensartad*, hincad*`,
+    en: `embedded, lodged, stuck in, sticking out|in, pierc*, punctur*, penetrat*, went|gone through`,
+  },
+  stuck: { es: `atasc*, atravesad*, atranc*, encajad*, quedado|quedo en la, atorad*`, en: `stuck, lodged, stuck in, caught in, wedged` },
+  amputated: {
+    es: `amput*, cercen*, seccion*, mutil*, de cuajo`,
+    en: `amputat*, severed, cut|chopped|sliced|torn|ripped|blown|sawn|sawed|bitten|taken|hanging off, clean off`,
+  },
+  detached: {
+    es: `arranc*, llevado, se llevo, volado, volo, colgando, separad*, desprendid*, entero, trozo de, en el suelo, en hielo, perdido, le falta`,
+    en: `finger|fingertip|thumb|toe|hand|arm|leg|foot|ear off, lost, missing, detached, on ice`,
+  },
+  burn: {
+    es: `quemad*, queme, quemo, quemaron, escald*, abras*, achicharr*`,
+    en: `burn, burned, burnt, scald*`,
+  },
+  sunburn: { es: `quemad*|queme|quemo sol|solar|playa`, en: `sunburn*, sun burn*` },
+  spilled: {
+    es: `derram*, salpic*, salt*, volc*, echado|tirado|echo|tiro|caido|cayo encima, entrado, entro, rociad*, verti*`,
+    en: `spill*, spilt, splash*, poured, tipped, pulled, sprayed, squirted, thrown`,
+  },
+  electrocuted: {
+    es: `electrocu*, descarga, calambrazo, corrientazo, dado|dio|dando|paso|pasado la corriente, pegado enchufe|cable|corriente, alcanz*|caido|cayo|partido rayo, rayo alcanz*|caido|cayo, toques electricos`,
+    en: `electrocut*, electric* shock, shock from|off, shocked by, zapped, struck|hit lightning, lightning struck|strike|hit`,
+  },
+  bitten: { es: `mord*, muerd*`, en: `bite, bitten, biting, bit me|him|her|my|his|by|the, maul*, savaged` },
+  stung: { es: `picad*, pico, picaron, picotazo, piquete, aguijon*`, en: `sting, stung, stinger` },
+  hanged: {
+    es: `ahorcad*, ahorco, ahorcamiento, ahorcando*, estrangul*, se colgado|colgo, colgado|colgando cuerda|soga|viga|arbol|techo|cinturon|cuello|sabana, encontr* colgado, agarr*|cogi*|apret*|apriet* del|por|el cuello`,
+    en: `hanged, hung|hanging himself|herself|themselves, found hanging, hanging from|by, strangl*, strangulat*, throttl*, choked me|her, hands round|around|on neck|throat, grabbed by neck|throat`,
+  },
+  labour: {
+    es: `parto, pariendo, parir, parido, dando|dar|dado|dio a luz, naciendo, nacer, ha nacido, nacio, nace, coronando, cordon umbilical`,
+    en: `labour, labor, giving|given|gave|give birth, childbirth, crowning, being|been|just born, deliver* baby, baby coming, umbilical`,
+  },
+  contractions: { es: `contraccion*, roto|rompi*|rompe aguas|bolsa|fuente`, en: `contraction, water broke|broken|gone|breaking` },
+  pushing: { es: `empuj*, pujar, pujando, pujo, ya viene|sale, viene ya`, en: `push, pushing, coming now` },
+};
+
+export const ACTIONS = {
+  /** Unlike `took`, these verbs are not how a normal dose of a medicine is reported. */
+  swallowed: {
+    es: `tragad*, trago, trague, tragaron, ingeri*, ingirio, ingesta, se|me bebido|bebio|bebi|comido|comio|comi|comieron|bebieron|zampado|zampo, chupad*, chupando, chupo, masticad*, masticando, mastico,
+      mordisque*, lamid*, lamio, dado|dio trago|sorbo|buche, acaba|acabo de tragar*|beber*|comer*, metido|metio en la boca, se comiendo|bebiendo`,
+    en: `swallowed, ingest*, ate, eaten, drank, has|have|ive|had|just drunk, chewed, chewing, sucked, licked, got into, gulped, downed, swig*, sip, sipped, mouthful, bit|bitten into`,
+  },
+  took: {
+    es: `tomad*, tomo, tome, tomaron, bebido, bebio, bebi, comido, comio, comi, comimos, comieron, cenado, cenamos, le dado|di|dimos, inyect*, pinchado, metido, metio, esnif*, consumi*, fumad*,
+      acaba|acabo de tomar*|dar*`,
+    en: `took, taken, popped, gave, given, inject*, snort*, smoked, used, shot up`,
+  },
+  mixed: { es: `mezcl*, junt*, combin*`, en: `mix, mixed, mixing, combin*` },
+  inhaled: {
+    es: `inhal*, respirado, aspirad*, aspiro, vapor*, gases toxicos, emanacion*`,
+    en: `inhaled, inhaling, inhalation, breathed, breathing in, fume, vapour, vapor`,
+  },
+  eating: {
+    es: `comiendo, cenando, almorzando, desayunando, merendando, comia, mientras come, despues|tras comer|cenar|tomar*`,
+    en: `eating, at dinner|lunch, after taking`,
+  },
+  exertion: {
+    es: `corriendo, correr, carrera, maraton, entren*, ejercicio, gimnasio, gym, pesas, flexiones, deporte, futbol, padel, tenis, baloncesto, crossfit, mudanza, cargar, cargando`,
+    en: `running, run, marathon, race, training, exercis*, gym, workout, weights, press ups, push ups, football, tennis, rugby, jogging, bench press`,
+  },
+  touching: {
+    es: `al tocar*|apretar*|mover*|girar*|estirar*|toser|presionar*, si|cuando toco|aprieto|muevo|giro|toso|estiro, de toser, de tanto toser`,
+    en: `when|if press|touch|move|twist|stretch|cough|poke, to touch, from coughing`,
+  },
+  found: { es: `encontrad*, encontre, encontramos, hallad*, pillado, pille`, en: `found, discovered, caught` },
+  rescued: { es: `sacad*, sacamos, sacaron, saque, sacar*, rescatad*`, en: `pulled, dragged, rescued, fished` },
+  submerged: {
+    es: `fondo, flot*, sumergid*, hundi*, hunde, bajo|debajo agua, no sale, no puede|consigue salir|volver del agua|mar|orilla, no sabe nadar, trag* agua, trag* mucha agua, boca abajo en`,
+    en: `bottom of, floating, submerged, underwater, under water, went|going|gone under, face down, sank, sinking, cant swim, not|hasnt come|coming|surfac* up`,
+  },
+  sweptAway: {
+    es: `arrastr*, se lo|la|los|nos|me lleva|llevado|llevo|llevando`,
+    en: `swept, washed|carried|dragged|pulled away, rip current|tide, riptide, out to sea`,
+  },
+  trapped: {
+    es: `atrapad*, encerrad*, no puedo|podemos|puede|pueden salir|bajar|escapar, aislad*, incomunicad*, rodead*, rodea, bloquead*, atascad*, sin salida`,
+    en: `trapped, stranded, stuck, stuck in, locked|shut in, cant|cannot get out|down, cant escape|leave, surrounded, snowed in`,
+  },
+  lost: {
+    es: `me|nos|estoy|estamos|se perdido|perdi|perdimos|perdio, ^ perdido, extraviad*, no encuentro|encontramos camino|sendero|salida, no se|sabemos volver, no se|sabemos donde estoy|estamos, desaparecid*`,
+    en: `im|am|are|were|got|is|we lost, ^ lost, lost way|path|trail, cant find way|path|trail, gone|is|went missing, dont know where i|we`,
+  },
+  crash: {
+    es: `accidente, choc*, choque, colision*, estrell*, volcad*, volco, vuelta de campana, salido|salio de la carretera|via, siniestro, empotr*, estamp*, embesti*`,
+    en: `accident, crash, crashed, collision, collided, overturned, flipped, rolled over, pile up, pileup, off the road, head on, wreck`,
+  },
+  runOver: {
+    es: `atropell*, arroll*, pillado|pillo|llevado|golpeado|dado un coche|camion|autobus|carro|tren`,
+    en: `run|ran|knocked over|down by, run|ran over, hit|struck|knocked by car|van|lorry|truck|bus|train|motorbike, knocked off bike, car|van|lorry|truck|bus hit`,
+  },
+  assault: {
+    es: `pegando, me|nos|la|le pega|pegado|pego|pegaron|pegan, paliza, golpiza, agred*, agresion, agresor, maltrat*, golpeando*, me|la golpea|golpeo|golpearon, atacando, atacad*, atacaron, violencia, pelea, atrac*, asalt*, secuestr*`,
+    en: `beating me|her|him|up|my, beat|beats me|her|him|up, beaten, hitting me|her|him|my, he hit|hits|punched|kicked me, husband|boyfriend|partner|ex|dad|wife hit|hits|punched|kicked me, assault*, attacked, attacking, abus*, violence, mugged, kidnap*, fight`,
+  },
+  sexualAssault: {
+    es: `violad*, violacion, violaron, violo, violar*, violando, agresion|abuso sexual, abusad*, abusaron, me forzado|forzo`,
+    en: `rape, raped, raping, sexual* assault*|abus*, forced himself|me`,
+  },
+  threat: {
+    es: `amenaz*, me|nos|la va|quiere|quieren|van matar, va|quiere|quieren|van matarme|matarnos|matarla, persig*, siguiendo, tirar|tirando|golpeando|aporreando|forzando|echar la puerta, intenta* entrar, entrado en casa, ladron*, intruso`,
+    en: `threat*, going|gonna|wants|hell|trying|will kill me|us|her, following|chasing|stalking me, break*|broke|broken in|into house|flat|home, breaking in, kick*|break*|bang* door, trying to get in, intruder, burglar`,
+  },
+  hiding: { es: `escondid*, encerrad*, tengo miedo, tengo mucho miedo`, en: `hiding, locked myself, scared, terrified` },
+  callForHelp: {
+    es: `socorro, auxilio, sos, ambulancia, ^ ayuda ., ^ ayuda por favor ., ayuda urgente|rapido, ayudenme, ^ ayudame ., es una emergencia, ^ emergencia ., vengan, venid, que venga alguien, manden, ^ urgente ., rescate`,
+    en: `sos, ambulance, ^ help ., ^ please help ., ^ help please ., ^ somebody|someone|need help ., send help|someone, is|its|it an emergency, ^ emergency ., come quick*, hurry, need help urgently|now|fast, help quick*, need rescu*, mayday`,
+  },
+};
+
+export const LIFE_SAVING_ACTIONS = {
+  cpr: {
+    es: `rcp, reanim*, resucit*, masaje cardiaco, compresiones, boca a boca, insuflacion*, ventilaciones, respiracion* de rescate`,
+    en: `cpr, resuscitat*, compressions, chest compression, mouth to mouth, rescue breath, kiss of life`,
+  },
+  inProgress: { es: `estoy|estamos|estan|esta haciendo*`, en: `im|am|are|were|is|we doing|giving|performing` },
+  defibrillator: { es: `desfibril*, dea, desa, electrodo, los parches`, en: `defib*, aed, the pads` },
+  heimlich: {
+    es: `heimlich, heimlic, hemlich, compresiones abdominales, golpes interescapulares, desatragant*`,
+    en: `heimlich, abdominal thrust, back blow|slap`,
+  },
+  tourniquet: { es: `torniquete`, en: `tourniquet` },
+  tied: { es: `atad*, ate, atar, ato, amarr*, afloj*`, en: `tied, tie, loosen*, strapped` },
+  stopBleeding: {
+    es: `parar|paro|para|detener|detengo|cortar|corto|frenar|taponar|controlar hemorragia|sangrado`,
+    en: `stop|control bleed*|haemorrhage, pack wound`,
+  },
+  recoveryPosition: { es: `posicion|postura lateral|seguridad|recuperacion, pls`, en: `recovery position` },
+};

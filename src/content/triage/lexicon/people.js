@@ -1,0 +1,23 @@
+export default {
+  newborn: {
+    es: `recien nacido, neonato, bebe|hijo|nino de un mes, bebe de dias|semanas, bebe de una semana, mes y medio`,
+    en: `newborn, new born, neonate, one|a month|week old`,
+  },
+  baby: { es: `bebe, bebito, beba, bb, lactante, guagua`, en: `baby, babies, infant, bub` },
+  child: {
+    es: `nino, ninito, hijo, hijito, nene, nena, crio, peque, mi|el|la pequeno|pequena, chiquillo, chiquitin, chamaco, nieto, nietito, sobrino, criatura, pibe, chavito,
+      escuincle, alumno, infantil, hermanito, ahijado, bebe de un ano|anito, de un ano|anito, ano y medio`,
+    en: `child, children, kid, kiddo, son, daughter, toddler, boy, girl, little one|boy|girl|brother|sister, grandson, granddaughter, grandchild, nephew, niece, one year old`,
+  },
+  teenager: { es: `adolescente, chaval, menor de edad`, en: `teen, teenage*, underage` },
+  adult: {
+    es: `padre, madre, papa, mama, papi, mami, marido, esposo, mujer, hombre, senor, senora, adulto, novio, pareja, amigo, vecino, hermano, tio, suegro, companero, cunado,
+      primo, colega, jefe, chico, muchacho, cliente, trabajador, obrero, alguien, persona, ex, expareja, exmarido, exnovio, yerno, nuera, conductor, turista`,
+    en: `father, mother, dad, daddy, mum, mom, mummy, husband, hubby, wife, man, woman, lady, adult, boyfriend, girlfriend, partner, friend, mate, neighbour, neighbor,
+      brother, sister, uncle, aunt, auntie, cousin, colleague, coworker, boss, guy, bloke, lad, flatmate, roommate, housemate, customer, someone, somebody, person, ex, driver`,
+  },
+  olderAdult: {
+    es: `abuelo, abuelito, abu, yayo, anciano, bisabuelo, viejito, persona|senor|senora|hombre|mujer|vecino|madre|padre mayor, es|muy mayor`,
+    en: `grandad, granddad, grandpa, grandfather, grandma, grandmother, granny, gran, nan, nana, elderly, pensioner, old|older man|woman|lady|person|gentleman, frail`,
+  },
+};

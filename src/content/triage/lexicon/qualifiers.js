@@ -1,0 +1,108 @@
+/** Degree and manner. A negation passes through these to the concept that they qualify. */
+export const DEGREES = {
+  severe: {
+    es: `fuerte, fuertisimo, fortisimo, intens*, tremend*, terrible*, horribl*, horroros*, espantos*, brutal, bestial, grave*, sever*, agudo, muchisimo, serio`,
+    en: `severe*, intense*, terribl*, horribl*, horrendous, awful, dreadful, extreme*, serious*, very|really|so bad, badly, massive*, violent*, strong, major, acute`,
+  },
+  much: {
+    es: `mucho, muchisimo, monton, montonazo, abundante*, bastante, cantidad, tanto, demasiado, mogollon, harto, un chingo, lleno, cubierto, litro`,
+    en: `lot, lots, loads, much, many, heavy, heavily, profuse*, ton, plenty, covered, full of, pint, large amount, cupful, bowlful`,
+  },
+  slight: {
+    es: `poco, poquito, poquitin, pelin, leve*, liger*, pequen*, superficial*, minim*, chiquit*, gotita, hilito, hilillo, hebra, pizca, suave, flojito, tonto, diminuto,
+      cortecito, heridita, golpecito, quemadurita, manchita, puntita`,
+    en: `bit, little, slight*, mild*, minor, small, tiny, superficial, shallow, light, lightly, streak*, speck*, trace, tad, wee`,
+  },
+  large: {
+    es: `grande, gran, enorme, extens*, gigante, grandisimo, entero, gordo`,
+    en: `big, large, huge, extensive, enormous, entire, massive, giant`,
+  },
+};
+
+export const MANNERS = {
+  unbearable: {
+    es: `insoportable, inaguantable, atroz, desgarr*, no aguant*|soport* dolor, retuerc*, retorci*, doblado de|del|en, grit*|chill*|rabia* de|del dolor, alarido,
+      el peor, de mi|su vida, nunca dolido|sentido, como nunca, me|se muero|muere|muriendo de|del dolor, estall*, va a explotar|reventar, como punalada|cuchillo|cuchillada|martillazo|trueno|mazazo|hachazo|explosion`,
+    en: `unbearabl*, excruciating, agony, agoniz*, agonis*, worst, writhing, doubled, scream* in|with pain, tearing, ripping, cant stand|bear|take pain,
+      never felt|had anything|pain, thunderclap, like hammer|explosion, like hit|kicked|stabbed`,
+  },
+  sudden: {
+    es: `de repente|pronto|golpe, derrepente, derepente, repentin*, subit*, brusc*, de la nada, de un momento otro, fulminante`,
+    en: `sudden*, abrupt*, out of nowhere|blue, instantly, in|within seconds, thunderclap`,
+  },
+  persistent: {
+    es: `no para|paro|paran|parado|deja|dejo|dejado|cesa de, no para|paran|parado|cesa|cede|corta|quita|pasa|calma|mejora|baja|detiene|alivia|remite, no se le|me va, sin parar|cesar|control,
+      no puedo|puede|podemos|consigo|conseguimos|logro|manera|forma parar*|cortar*|dejar|detener*|frenar*|controlar*, continuamente, constante*, incontrolabl*, una y otra vez, todo el rato`,
+    en: `wont|not|doesnt|cant|cannot|hasnt|isnt|didnt|couldnt stop*|ease|easing|settl*|improv*|slow*|control|shift*, wont|not|doesnt|hasnt|isnt away|better, non stop, nonstop,
+      constant*, continuous*, uncontrollabl*, over and over, repeatedly, no better`,
+  },
+  ineffective: {
+    es: `no hace|hecho|haciendo|hizo efecto|nada, no funciona*|sirve|ayuda|alivia, ni con, acabado, agotado, gastado`,
+    en: `not|isnt|doesnt|hasnt|didnt|arent work*|help*, not|isnt doing anything, doing nothing, no effect|difference|relief, run|ran|running out`,
+  },
+  resolved: {
+    es: `ya|ahora bien|mejor|normal|perfect*|tranquilo|consciente|despierto|fenomenal|genial, ya paso|pasado|paro|parado|cortado|quitado|salio|salido, se le|me paso|pasado|quito|quitado,
+      ya|ahora respira|habla|come|llora|juega, recuperado, recupero, recupere, recobr*, volvio|vuelto en si, lo|la echo|echado|expulso|expulsado|escupio|escupido|saco|sacamos|saque,
+      desperto|despertado enseguida|momento|rapido, tan normal|tranquilo|contento|pancho|feliz, como si nada, esta|estoy|estamos|encuentro|encuentra|siento bien|perfectamente`,
+    en: `fine|ok|okay|better|alright|normal|awake now|again, now fine|ok|okay|better|alright|normal|awake|happy, recovered, came|come round, coughed|spat it up|out, back to normal,
+      is|im|am|seems|feel|feels|hes|shes|are|he|she fine|ok|okay|alright, it passed|cleared, has|it stopped ., went|gone away, all clear, perfectly|absolutely fine|happy`,
+  },
+  normally: {
+    es: `bien, normal, normalmente, normalidad, perfectamente, correctamente`,
+    en: `fine, normal, normally, properly, ok, okay, clearly`,
+  },
+  abnormal: {
+    es: `mal, raro, rarisimo, extrano, fatal, anormal, irregular*, distinto, diferente, feo`,
+    en: `bad, badly, odd, oddly, strange*, weird*, funny, abnormal*, irregular*, wrong, unusual*, erratic*`,
+  },
+  fast: {
+    es: `rapid*, aceler*, deprisa, agitad*, a mil|tope|cien, disparad*, desbocad*, galop*`,
+    en: `fast, faster, rapid*, quick*, racing, races, pounding, hammering`,
+  },
+  slow: { es: `lent*, despacio, despacito, pausa, a ratos, entrecortad*`, en: `slow*, pause, pausing, shallow, gap` },
+  high: {
+    es: `alto, altisimo, subid*, subio, sube, subiendo, elevad*, disparad*, por las nubes, hi`,
+    en: `high, higher, raised, elevated, spik*, soaring, through the roof, hi`,
+  },
+  low: {
+    es: `bajo, bajisimo, bajito, bajad*, bajon*, bajando, por los suelos`,
+    en: `low, lower than, dropped, dropping, crashing, plummet*`,
+  },
+  deep: { es: `profund*, hondo, abiert*, hasta el hueso`, en: `deep*, gaping, wide|split|sliced|ripped open, to the bone` },
+  everywhere: {
+    es: `todo el cuerpo, medio cuerpo, cuerpo entero, por todas partes, por todos lados, extiend*, extendi*, generalizad*`,
+    en: `everywhere, all over, whole|entire|half body, spreading, widespread, head to toe`,
+  },
+  oneSide: {
+    es: `un lado, lado derecho|izquierdo, de lado, medio cuerpo|lado, media, mitad, parte derecha|izquierda del cuerpo`,
+    en: `one|left|right side, one sided, half`,
+  },
+  atRest: { es: `en reposo, sin hacer nada, sin moverme|moverse`, en: `at rest, resting, sitting still` },
+  accidentally: {
+    es: `sin querer, por error|accidente|equivocacion|descuido, equivoc*, equivoque, accidentalmente, pensando|creyendo que era, confundido de|con|las`,
+    en: `accidental*, by mistake|accident, mistaken*, mixed up her|his|my, thinking it was, the wrong`,
+  },
+  several: {
+    es: `todos, todas, varios, varias, ambos, los dos|tres|cuatro, toda la familia, nos duele|mareamos, estamos|estan mareados|mareadas, multiple`,
+    en: `everyone, everybody, all|both of us|them, we|were|are all|both, several, multiple, whole family, dozen`,
+  },
+};
+
+/** The number that `#` matches is the value that a sign compares. */
+export const QUANTITIES = {
+  number: { es: `#, # grado`, en: `#, # degree` },
+  ageYears: {
+    es: `# ano|anito|anos|anyos`,
+    en: `# year|yr old, # yo, aged|age #, # year|yr, he|she|hes|shes|im|who|am|whos #, he|she|who is #`,
+  },
+  ageMonths: { es: `de|tiene|con|bebe # mes|mesecito|mesito`, en: `# month|mth|mo old, is|hes|shes|he|she # month` },
+  ageWeeks: { es: `de|tiene|bebe # semana|semanita`, en: `# week|wk old` },
+  ageDays: { es: `bebe|nacido de|tiene # dia, # dia de vida|nacido`, en: `# day old` },
+  metres: { es: `# metro|m`, en: `# metre|meter|m` },
+  imperialFeet: { es: ``, en: `# feet|foot|ft` },
+  minutes: { es: `# minuto|min`, en: `# minute|min` },
+  otherMeasure: {
+    es: `# segundo|hora|h|dia|semana|mes|noche|vez|veces|kilo|kg|km|kilometro|cm|centimetro|mm|ml|mililitro|mg|miligramo|gota|euro|punto, a las #, sobre|desde las #, cada #`,
+    en: `# second|hour|hr|day|week|month|night|time|kilo|kg|stone|pound|lb|km|mile|cm|inch|mm|ml|mg|drop|am|pm|oclock|stitch, every #, # out of #`,
+  },
+};

@@ -1,0 +1,90 @@
+import { MEDICINE_KINDS, MEDICINE_NAMES } from '../../assistant/medicines';
+
+const MEDICINES = [...MEDICINE_NAMES, ...MEDICINE_KINDS].join('|');
+
+const createBilingualEntry = (phrases) => ({ es: phrases, en: phrases });
+
+export default {
+  medicine: {
+    es: `${MEDICINES}, pastilla, pasti, comprimido, capsula, pildora, gragea, tableta, pastillero, blister, remedio, pastilla para dormir`,
+    en: `${MEDICINES}, pill, tablet, capsule, caplet, sleeping pill|tablet, blister pack, prescription, codeine, morphine, sertraline, amitriptyline`,
+  },
+  dose: { es: `dosis, gramo, cuanto tomar`, en: `dose, dosage, gram, much take` },
+  excess: {
+    es: `demasiad*, punado, de mas, mas de la cuenta, doble, triple, todas las|sus|mis, todos los|sus|mis, de una vez|sentada, a la vez, en vez|lugar de`,
+    en: `too many|much, handful, bunch, double, triple, twice, all his|her|my|the|their, at once, in one go, instead of`,
+  },
+  container: {
+    es: `caja, bote, frasco, blister, envase, botella, tableta, pastillero, tarro, tubo`,
+    en: `box, bottle, packet, pack, strip, blister pack, jar, tub`,
+  },
+  empty: { es: `vacio, vaciado`, en: `empty, emptied` },
+  opioid: {
+    es: `heroina, fentanilo, morfina, metadona, oxicodona, tramadol, codeina, tapentadol, buprenorfina, opioide, opiaceo, opio, zaldiar, adolonta, durogesic, oxycontin, jeringuilla, jeringa, chutad*, chute`,
+    en: `heroin, fentanyl, morphine, methadone, oxycodone, oxy, oxycontin, tramadol, codeine, cocodamol, buprenorphine, opioid, opiate, vicodin, percocet, oramorph, syringe, needle`,
+  },
+  drug: {
+    es: `droga, drogad*, drogaron, cocaina, coca, farlopa, raya, extasis, mdma, eme, speed, anfeta*, metanfetamina, ketamina, keta, ghb, lsd, tripi, tusi, popper, porro, marihuana, cannabis, hachis, burundanga, colocad*`,
+    en: `drug, drugged, cocaine, coke, ecstasy, mdma, molly, speed, amphetamine, meth, ketamine, ket, ghb, lsd, popper, weed, cannabis, edible, spice, stoned`,
+  },
+  spiked: {
+    es: `echado|echaron|metido|metieron|puesto|pusieron en bebida|copa|vaso, sumision quimica`,
+    en: `spiked, put something in drink`,
+  },
+  alcohol: {
+    es: `alcohol*, borrach*, ebrio, pedo, botellon, cubata, copas, chupito, vodka, whisky, ron, ginebra, tequila, cerveza, vino, licor, bebido|bebio|bebiendo mucho|muchisimo|demasiado|tanto, de tanto beber`,
+    en: `alcohol*, drunk, wasted, hammered, booze, vodka, whisky, whiskey, rum, gin, tequila, beer, wine, shots, binge, drank|drunk|drinking much|lot|loads|heavily, drank|drunk too much, too much to drink, been drinking`,
+  },
+  poison: {
+    es: `veneno*, toxico, matarrata, raticida, insecticida, pesticida, herbicida, plaguicida, fitosanitario, sulfato, anticongelante, cianuro, gasolina, gasoil, aguarras, disolvente, queroseno, metanol,
+      detergente, lavavajillas, suavizante, friegasuelos, limpiador, limpiacristales, quitaesmalte, naftalina, producto, liquido de, nicotina`,
+    en: `poison, poisonous, toxic, insecticide, pesticide, weedkiller, weed killer, slug pellet, antifreeze, cyanide, petrol, gasoline, diesel, white spirit, turpentine, solvent, paraffin, methanol,
+      detergent, dishwasher, laundry, cleaner, cleaning product|fluid|liquid, polish remover, mothball, nicotine, vape liquid|juice, screenwash`,
+  },
+  caustic: {
+    es: `lejia, cloro, lavandina, amoniaco, salfuman, aguafuerte, agua fuerte, sosa, acido, caustic*, corrosiv*, desatascador, quitagrasa, desengrasante, limpiahornos, cal, cemento, quimico`,
+    en: `bleach, chlorine, ammonia, acid, caustic, corrosive, lye, drain|oven cleaner|unblocker, lime, cement, chemical`,
+  },
+  battery: { es: `pila, bateria, iman, imanes, litio, powerbank`, en: `battery, batteries, magnet, lithium, power bank, powerbank` },
+  smallObject: {
+    es: `moneda, canica, juguete, pieza, lego, boton, tapon, bolita, globo, objeto, tornillo, alfiler, imperdible, chincheta, trozo, pedazo, cacho`,
+    en: `coin, marble, toy, lego, button, bead, cap, object, screw, pin, piece, chunk`,
+  },
+  wildPlant: {
+    es: `amanita, cicuta, adelfa, estramonio, belladona, tejo, ricino, aconito, dedalera, beleno, mandragora, muerdago, acebo, baya, seta|hongo|planta|fruto|hierba silvestre|venenoso|toxico|desconocido|campo|monte|bosque|jardin,
+      seta|hongo cogi*|recog*|recolect*|encontr*`,
+    en: `amanita, death cap, hemlock, oleander, datura, nightshade, yew, castor bean, foxglove, laburnum, mistletoe, toadstool, berries, wild|poisonous|toxic|unknown|foraged|picked mushroom|plant|berries,
+      mushroom picked|found|foraged|garden|wood|forest`,
+  },
+  mushroom: { es: `seta, hongo`, en: `mushroom, fungus, fungi` },
+  allergen: {
+    es: `cacahuete, mani, cacahuate, nuez, nueces, fruto seco, almendra, avellana, anacardo, pistacho, marisco, gamba, camaron, langostino, huevo, sesamo, kiwi, melocoton, penicilina, amoxicilina, antibiotico`,
+    en: `peanut, nut, walnut, almond, hazelnut, cashew, pistachio, shellfish, seafood, prawn, shrimp, egg, sesame, kiwi, satay, penicillin, amoxicillin, antibiotic`,
+  },
+  /** What a child can swallow without it being a poisoning. */
+  food: {
+    es: `comida, cena, desayuno, merienda, almuerzo, plato, racion, bocado, bocadillo, bocata, sandwich, pan, tostada, galleta, cereal, magdalena, bollo, bizcocho, tarta, pastel, torta, churro, donut, chocolat*, bombon,
+      caramelo, chuche*, gominola, golosina, dulce, chicle, piruleta, chupachups, polo, helado, flan, natilla, yogur*, queso, quesito, mantequilla, leche, biberon, bibe, teta, toma, papilla, potito, pure, sopa, caldo, crema de,
+      agua, zumo, jugo, batido, refresco, cocacola, coca cola, colacao, suero, infusion, manzanilla, fruta, manzana, pera, platano, banana, naranja, mandarina, uva, fresa, cereza, sandia, melon, ciruela, pina, mango,
+      limon, aceituna, pepita, pipa, semilla, hueso de, verdura, ensalada, tomate, zanahoria, patata, papas, guisante, maiz, palomita, lenteja, garbanzo, judia, frijol, arroz, paella, pasta, macarron, espagueti, fideo, pizza,
+      hamburguesa, salchicha, carne, filete, pollo, jamon, chorizo, pescado, atun, merluza, espina, tortilla, croqueta, empanada, taco, arepa, mayonesa, salsa, picante, miel, mermelada, hielo, cafe, kebab, sushi,
+      cacahuete, mani, nuez, nueces, fruto seco, almendra, avellana, marisco, gamba, huevo, kiwi, melocoton`,
+    en: `food, meal, dinner, breakfast, lunch, supper, tea, snack, plate, sandwich, bread, toast, biscuit, cookie, cracker, cereal, porridge, cake, pudding, dessert, doughnut, chocolate, sweet, sweetie, candy, chewing gum,
+      lolly, lollipop, ice cream|cube, yogurt, yoghurt, cheese, butter, milk, formula, puree, soup, water, juice, squash, smoothie, soda, cola, lemonade, fluid, fruit, apple, pear, banana, orange, grape, strawberr*,
+      blueberr*, raspberr*, cherry, cherries, melon, watermelon, plum, peach, mango, lemon, raisin, olive, pip, seed, vegetable, veg, salad, tomato, carrot, potato, chip, crisp, fries, pea, corn, popcorn, bean, lentil,
+      rice, paella, pasta, spaghetti, noodle, pizza, burger, sausage, hot dog, meat, steak, chicken, nugget, ham, bacon, fish, tuna, omelette, curry, sauce, chilli, spicy, honey, jam, coffee, kebab, sushi, takeaway,
+      marshmallow, peanut, nut, almond, seafood, prawn, egg, kiwi`,
+  },
+  hotSubstance: {
+    es: `hirviendo, hirviente, aceite, agua|cafe|sopa|leche|caldo caliente|ardiendo, olla, cazo, freidora, brasa, hoguera, petardo, cohete`,
+    en: `boiling, hot water|oil|tea|coffee|fat|soup, kettle, chip pan, fryer, bonfire, firework`,
+  },
+  adrenaline: createBilingualEntry(
+    `adrenalina, adrenaline, epinefrina, epinephrine, epi, epipen, altellus, jext, anapen, emerade, autoinyector, autoinjector, auto injector`
+  ),
+  inhaler: createBilingualEntry(`salbutamol, albuterol, terbutalina, ventolin, terbasmin, inhalador, inhaler, blue inhaler, puffer`),
+  nitrate: createBilingualEntry(`nitroglicerina, nitroglycerin, nitro, gtn, cafinitrina, vernies, trinispray`),
+  glucagon: createBilingualEntry(`glucagon, glucagen, baqsimi`),
+  naloxone: createBilingualEntry(`naloxona, naloxone, nyxoid, narcan`),
+  seizureMedicine: createBilingualEntry(`stesolid, buccolam`),
+};

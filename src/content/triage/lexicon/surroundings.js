@@ -1,0 +1,120 @@
+export const HAZARDS = {
+  fire: {
+    es: `fuego, incendi*, llamas, llamarada, en llama, ardiendo, arde, arder, ardio, prendid*, prendio, se quema|quemando|queman`,
+    en: `fire, flame, blaze, ablaze, alight, burning, on fire, caught fire`,
+  },
+  lightFire: {
+    es: `hacer|hago|hace|encender|enciendo|enciende|prender|prendo|mantener|iniciar fuego|hoguera|fogata, fuego sin|con mechero|cerillas|pedernal|lena|palos, al fuego`,
+    en: `make|making|light|lighting|start|build|building fire|campfire, fire without|starter|lighting, campfire`,
+  },
+  wildfire: { es: `incendio|fuego forestal`, en: `wildfire, bushfire, forest|wild|bush|grass fire` },
+  smoke: { es: `humo, humareda, humea*, hollin, tizn*`, en: `smoke, smoky, smoking, soot*, smoulder*` },
+  explosion: { es: `explosion, explot*, bomba, deflagracion`, en: `explosion, explod*, blast, blew|blown up, bomb` },
+  gas: { es: `gas, butano, propano, bombona, huevo podrido`, en: `gas, butane, propane, rotten egg` },
+  leak: {
+    es: `fuga, escape, huel*, olor*, oler, oliendo, peste, apesta, derrame, vertido, nube, silb*, sise*`,
+    en: `leak*, smell*, stink*, reek*, hiss*, spill, cloud, odour`,
+  },
+  carbonMonoxide: { es: `monoxido, detector|alarma de co`, en: `monoxide, co alarm|detector` },
+  combustionSource: {
+    es: `brasero, estufa, caldera, calentador, calefon, chimenea, generador, grupo electrogeno, calefaccion, motor encendido|marcha, coche encendido|arrancado|marcha, tubo de escape, carbon, boiler`,
+    en: `brazier, heater, boiler, stove, fireplace, wood|log burner, generator, engine|car running, exhaust, charcoal, furnace, gas fire`,
+  },
+  flood: {
+    es: `inund*, riada, crecida, desbord*, dana, torrent*, aneg*, tromba, agua sub*|entra*|lleg*, sub*|entra|entrando el agua, entra|entrando agua, entra|entrando mucha agua, agua por|hasta cintura|rodilla|cuello|pecho|ventanilla, llen* de agua`,
+    en: `flood*, water rising|coming|pouring|rushing, rising water, burst banks, torrent, water up to, filling with water`,
+  },
+  earthquake: {
+    es: `terremoto, seismo, sismo, temblor de tierra, tiembla|temblando suelo|tierra|casa|edificio, suelo|tierra|casa|edificio tiembla|temblando|mueve|moviendo`,
+    en: `earthquake, quake, aftershock, ground|building|house|everything shaking`,
+  },
+  tsunami: { es: `tsunami, maremoto, mar retir*, ola gigante`, en: `tsunami, tidal|giant wave, sea reced*|retreat*|pulled` },
+  eruption: { es: `volcan, volcanic*, lava, erupcion volcan*`, en: `volcan*, lava, erupt*` },
+  structuralCollapse: {
+    es: `derrumb*, escombro, alud, avalancha, desprendimiento, venido|vino abajo, techo|edificio|muro|pared|tejado caido|cayo|hundido|desplomado, caido|cayo|hundido|desplomado techo|edificio|muro|pared`,
+    en: `rubble, debris, avalanche, landslide, caved in, building|roof|ceiling|wall|house collaps*`,
+  },
+  snow: {
+    es: `nieve, nevad*, nevando, ventisca, intemperie, bajo cero, agua helada`,
+    en: `snow*, blizzard, sleet, through ice, below zero, in the cold`,
+  },
+  heat: {
+    es: `calor, calorazo, sol, solazo, bochorno, invernadero, sauna`,
+    en: `heat, heatwave, sun, hot day|car|weather, sauna, sunbath*`,
+  },
+  powerLine: {
+    es: `cable electrico|luz|tension|pelado|suelto|caido, alta tension, tendido electrico, catenaria, enchufe, cuadro electrico`,
+    en: `power line|cable, live wire|cable, high voltage, socket, mains, pylon`,
+  },
+  powerCut: {
+    es: `apagon, corte de luz, ido|fue|cortado|sin|no luz|electricidad|corriente, sin|poca bateria, acaba*|agota*|queda bateria, bateria acaba*|agota*`,
+    en: `power cut|outage|out|off|gone|failure, blackout, no power|electricity, battery running|low`,
+  },
+  lifeSupport: {
+    es: `respirador, concentrador, maquina|botella|bombona|aparato de oxigeno, con|usa|necesita|depende oxigeno, ventilacion mecanica, dialisis`,
+    en: `ventilator, concentrator, oxygen machine|tank|cylinder, on|needs oxygen, life support, dialysis`,
+  },
+};
+
+export const PLACES = {
+  building: {
+    es: `casa, piso, edificio, cocina, habitacion, cuarto, salon, dormitorio, vivienda, departamento, apartamento, portal, rellano, escalera, pasillo, garaje, sotano, local, hotel, puerta, sarten, campana, cortina, colchon, sofa, horno`,
+    en: `house, home, flat, building, kitchen, room, bedroom, apartment, hallway, corridor, landing, stairwell, garage, basement, hotel, door, pan, curtain, mattress, sofa, oven, upstairs, downstairs`,
+  },
+  outdoors: {
+    es: `monte, montana, bosque, campo, sierra, pinar, pino, matorral, ladera, sender*, ruta, barranco, cerro, pasto, rastrojo, maleza, urbanizacion, excursion, niebla, cumbre, arboles, vegetacion`,
+    en: `mountain*, forest, wood, woodland, countryside, hill*, field, scrub, trail, hike, hiking, ravine, trees, fog, ridge, valley, campsite, brush`,
+  },
+  bodyOfWater: {
+    es: `piscina, alberca, pileta, mar, playa, rio, lago, pantano, embalse, banera, tina, balsa, canal, acequia, pozo, estanque, ola, orilla, corriente, del|al agua, en el agua, nadando`,
+    en: `pool, sea, ocean, beach, river, lake, reservoir, bath, bathtub, pond, canal, wave, shore, current, the water, swimming, swimmer, hot tub`,
+  },
+  height: {
+    es: `tejado, techo, azotea, andamio, balcon, ventana, terraza, arbol, altura, acantilado, barranco, precipicio, puente, caballo, escalera, primer|segundo|tercer|cuarto|quinto piso|planta, un segundo|tercero|quinto, muro, escalando, litera, cornisa, viaducto, al vacio`,
+    en: `roof, rooftop, scaffold*, balcony, window, tree, height, cliff, ravine, bridge, horse, ladder, stairs, staircase, first|second|third|fourth floor, storey, climbing, bunk, ledge`,
+  },
+};
+
+export const OBJECTS = {
+  vehicle: {
+    es: `coche, carro, auto, vehiculo, moto, motorista, motociclista, camion*, furgoneta, autobus, bus, tractor, trafico, carretera, autovia, autopista, ciclista, cuneta, tren`,
+    en: `car, vehicle, motorbike, motorcycl*, moped, biker, lorry, truck, van, bus, coach, tractor, traffic, road, motorway, highway, cyclist, train, quad`,
+  },
+  batteryDevice: {
+    es: `patinete, movil, celular, portatil, cargador, bici|bicicleta electrica`,
+    en: `scooter, escooter, ebike, e bike, phone, laptop, charger, hoverboard`,
+  },
+  weapon: {
+    es: `cuchillo, navaja, pistola, escopeta, arma, armado, machete, hacha, bate`,
+    en: `knife, knives, gun, shotgun, weapon, armed, machete, axe, blade`,
+  },
+  powerTool: {
+    es: `motosierra, radial, amoladora, sierra, desbrozadora, cortacesped, maquina, picadora, prensa`,
+    en: `chainsaw, grinder, circular|table|power saw, mower, lawnmower, machine, machinery, propeller`,
+  },
+  largeSharpObject: {
+    es: `hierro, barra, varilla, ferralla, palo, estaca, rama, cristal, vidrio, reja, valla, flecha, arpon, tijera, destornillador`,
+    en: `rod, bar, rebar, pole, spike, stake, branch, glass, railing, fence, arrow, scissors, screwdriver, metal`,
+  },
+  ligature: {
+    es: `cuerda, soga, cordon, cable, cinturon, correa, bufanda, lazo, panuelo`,
+    en: `rope, noose, cord, string, belt, strap, scarf, ligature`,
+  },
+  snake: { es: `serpiente, vibora, culebra, ofidio`, en: `snake, viper, adder, snakebite` },
+  insect: {
+    es: `avisp*, abej*, velutina, mosquito, tabano, hormiga, insecto, bicho, pulga, chinche, zancudo`,
+    en: `wasp, bee, hornet, mosquito, mozzie, horsefly, ant, insect, bug, flea, midge, bedbug`,
+  },
+  swarm: { es: `enjambre, avispero, colmena, panal, nido`, en: `swarm*, nest, hive` },
+  scorpion: { es: `escorpion, alacran`, en: `scorpion` },
+  spider: { es: `arana, tarantula`, en: `spider, tarantula` },
+  dangerousSpider: { es: `viuda negra, reclusa, arana violinista`, en: `black widow, recluse` },
+  jellyfish: { es: `medusa, aguamala, aguaviva, carabela`, en: `jellyfish, jelly fish, man of|o war` },
+  weever: { es: `pez arana, faneca, salvariego`, en: `weever*, weaver fish` },
+  tick: { es: `garrapata`, en: `tick` },
+  caterpillar: { es: `procesionaria, oruga`, en: `caterpillar, processionary` },
+  mammal: {
+    es: `perr*, gat*, cachorro, pitbull, rata, raton, murcielago, jabali, zorro, hamster, conejo, mono`,
+    en: `dog, puppy, cat, kitten, pitbull, rat, mouse, bat, boar, fox, hamster, rabbit, monkey`,
+  },
+};

@@ -1,0 +1,37 @@
+import { hasConcept } from './scopes';
+
+const ADULT_AGE_YEARS = 19;
+const UNITS_PER_YEAR = { ageYears: 1, ageMonths: 12, ageWeeks: 52, ageDays: 365 };
+
+/** The age that signs compare when the text states none. */
+const ASSUMED_AGE_YEARS = { newborn: 0.1, baby: 0.5, child: 6, teenager: 15, olderAdult: 80, adult: 40 };
+
+const findKey = (valuesByConcept, term) => Object.keys(valuesByConcept).find((concept) => hasConcept(term, concept));
+
+const getAgeGroup = (years) => {
+  if (years < 1) return 'infant';
+  return years < ADULT_AGE_YEARS ? 'child' : 'adult';
+};
+
+/** The patient is the last person named before the first complaint, or else the first person named. */
+const findPatientIndex = (terms) => {
+  const complaintIndex = terms.findIndex((term) => hasConcept(term, 'symptom', 'injuryEvent', 'ability', 'diagnosis', 'swallowed', 'took'));
+  const precedingIndex = terms.findLastIndex((term, index) => index < complaintIndex && hasConcept(term, 'person'));
+  let index = precedingIndex === -1 ? terms.findIndex((term) => hasConcept(term, 'person')) : precedingIndex;
+  // In "el bebé de mi vecina" and "baby boy", the first of two adjacent people is the patient if it is the more specific.
+  if (hasConcept(terms[index - 1], 'person') && !hasConcept(terms[index - 1], 'adult') && hasConcept(terms[index], 'adult', 'child'))
+    index -= 1;
+  return index;
+};
+
+/** Returns `{ years, ageGroup, isAgeAssumed }`. "Mi hijo" gives 'child' but can be a baby or an adult, so that age is assumed. */
+export const findPatientAge = (terms) => {
+  if (terms.some((term) => hasConcept(term, 'pregnant', 'contractions'))) return { years: ASSUMED_AGE_YEARS.adult, ageGroup: 'adult' };
+  const patientIndex = findPatientIndex(terms);
+  const ageTerm = terms.find((term, index) => index >= patientIndex - 1 && term.value !== undefined && findKey(UNITS_PER_YEAR, term));
+  const years = ageTerm
+    ? ageTerm.value / UNITS_PER_YEAR[findKey(UNITS_PER_YEAR, ageTerm)]
+    : ASSUMED_AGE_YEARS[findKey(ASSUMED_AGE_YEARS, terms[patientIndex]) ?? 'adult'];
+  const ageGroup = getAgeGroup(years);
+  return { years, ageGroup, isAgeAssumed: !ageTerm && ageGroup === 'child' };
+};

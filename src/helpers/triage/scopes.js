@@ -1,0 +1,96 @@
+/** Distances, in terms. */
+const MAX_PAST_DISTANCE = 4;
+const MAX_ALTERNATIVE_DISTANCE = 4;
+
+export const hasConcept = (term, ...concepts) => term !== undefined && concepts.some((concept) => term.concepts.includes(concept));
+
+const isBoundary = (term) => term === undefined || hasConcept(term, 'sentenceEnd', 'clauseStart', 'conjunction');
+
+const isOnly = (term, category) => term.concepts.every((concept, index) => index % 2 === 0 || concept === category);
+
+/** A conjunction continues its clause inside a list: "la cara y los labios hinchados", "labios hinchados y morados". */
+const startsClause = (terms, index) => {
+  if (!hasConcept(terms[index], 'conjunction')) return isBoundary(terms[index]);
+  const isBodyPartList = hasConcept(terms[index - 1], 'bodyPart') && hasConcept(terms[index + 1], 'bodyPart');
+  return !isBodyPartList && !isBoundary(terms[index + 2]);
+};
+
+const listClauseIndexes = (terms) => {
+  let clauseIndex = 0;
+  return terms.map((_, index) => (clauseIndex += startsClause(terms, index) ? 1 : 0));
+};
+
+/**
+ * Returns 'present', 'absent' or 'impaired' for each term. A negation or an inability applies to the next term, and passes through body
+ * parts and degrees: "no tiene los labios morados". A denied inability affirms, and "ni" and "or" repeat the previous polarity.
+ */
+const listPolarities = (terms) => {
+  let pending = 'present';
+  let previous = { polarity: 'present', index: -Infinity };
+  return terms.map((term, index) => {
+    const polarity = pending;
+    if (hasConcept(term, 'alternative') && index - previous.index <= MAX_ALTERNATIVE_DISTANCE) pending = previous.polarity;
+    else if (hasConcept(term, 'negation')) pending = 'absent';
+    else if (hasConcept(term, 'inability')) pending = polarity === 'absent' ? 'present' : 'impaired';
+    else {
+      if (!isOnly(term, 'bodyPart') && !isOnly(term, 'degree')) pending = 'present';
+      return polarity;
+    }
+    previous = { polarity: pending, index };
+    return polarity;
+  });
+};
+
+/** A marker of the past covers what its clause has said, or what follows if it has named only people: "mi padre hace años tuvo un ictus". */
+const listPastIndexes = (terms, clauseIndexes) =>
+  terms.flatMap((term, markerIndex) => {
+    if (!hasConcept(term, 'past')) return [];
+    const listIndexes = (step) => {
+      const indexes = [];
+      for (let index = markerIndex + step; indexes.length < MAX_PAST_DISTANCE; index += step) {
+        if (clauseIndexes[index] !== clauseIndexes[markerIndex] || hasConcept(terms[index], 'now', 'sudden')) break;
+        indexes.push(index);
+      }
+      return indexes;
+    };
+    const precedingIndexes = listIndexes(-1);
+    return precedingIndexes.every((index) => hasConcept(terms[index], 'person', 'grammar', 'quantity')) ? listIndexes(1) : precedingIndexes;
+  });
+
+/**
+ * A general question lasts until the text names a real person or says "now". It cannot start once something has been reported, since
+ * it then asks about that. A text about preparation is hypothetical throughout, unless it reports a symptom.
+ */
+const listHypotheticalFlags = (terms) => {
+  const isReport = (term) => hasConcept(term, 'now') || (term.isPossessed && hasConcept(term, 'person', 'bodyPart'));
+  const isComplaint = (term) => hasConcept(term, 'symptom', 'injuryEvent', 'ability');
+  if (terms.some((term) => hasConcept(term, 'preparation')) && !terms.some(isComplaint)) return terms.map(() => true);
+
+  let hasReported = false;
+  let isHypothetical = false;
+  return terms.map((term) => {
+    if (hasConcept(term, 'generalQuestion', 'preparation')) isHypothetical = !hasReported;
+    else if (isReport(term) || hasConcept(term, 'sentenceEnd')) isHypothetical = false;
+    hasReported ||= !isHypothetical && isComplaint(term);
+    return isHypothetical;
+  });
+};
+
+/** Adds `position`, `clauseIndex`, `polarity`, `isPast` and `isHypothetical` to each term. A degree shares the next term's position. */
+export const markScopes = (terms) => {
+  const clauseIndexes = listClauseIndexes(terms);
+  const polarities = listPolarities(terms);
+  const pastIndexes = listPastIndexes(terms, clauseIndexes);
+  const hypotheticalFlags = listHypotheticalFlags(terms);
+  let nextPosition = 0;
+
+  return terms.map((term, index) => ({
+    concepts: term.concepts,
+    value: term.value,
+    position: isOnly(term, 'degree') ? nextPosition : nextPosition++,
+    clauseIndex: clauseIndexes[index],
+    polarity: polarities[index],
+    isPast: pastIndexes.includes(index) && !hasConcept(term, 'history', 'person', 'crisis'),
+    isHypothetical: hypotheticalFlags[index],
+  }));
+};

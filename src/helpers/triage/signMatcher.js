@@ -1,0 +1,77 @@
+import { FINDINGS } from '../../content/triage/findings';
+import { memoizeByKey } from '../collections/memoizeByKey';
+
+/** In content words. */
+const MAX_DISTANCE = 4;
+
+const KEY_PREFIXES = { present: [''], impaired: ['poor:'], absent: ['no:', 'poor:'] };
+const NO_TERMS = [];
+
+const COMPARISON_PATTERN = /^(\w+)([<>]=?)([\d.]+)$/;
+const COMPARATORS = {
+  '<': (value, limit) => value < limit,
+  '<=': (value, limit) => value <= limit,
+  '>': (value, limit) => value > limit,
+  '>=': (value, limit) => value >= limit,
+};
+
+/** Returns the groups of `sign`, each a list of `{ selector, isExcluded, isNext }`. `content/triage/signs.js` describes the syntax. */
+export const parseSign = memoizeByKey((sign) =>
+  sign.split(' + ').map((group) =>
+    group
+      .split(' ')
+      .map((word, index, words) => ({
+        selector: word[0] === '!' ? word.slice(1) : word,
+        isExcluded: word[0] === '!',
+        isNext: words[index - 1] === 'then',
+      }))
+      .filter(({ selector }) => selector !== 'then')
+  )
+);
+
+const isNear = (anchor, term, isNext) =>
+  anchor.clauseIndex === term.clauseIndex &&
+  (isNext ? term.position === anchor.position + 1 : Math.abs(term.position - anchor.position) <= MAX_DISTANCE);
+
+/** Returns `hasSign(sign)` for `terms`, a result of `markScopes`. */
+export const createSignMatcher = (terms, ageYears) => {
+  const termsBySelector = new Map([['age', [{ value: ageYears }]]]);
+  terms.forEach((term) =>
+    term.concepts.forEach((concept) =>
+      KEY_PREFIXES[term.polarity].forEach((prefix) =>
+        termsBySelector.set(prefix + concept, (termsBySelector.get(prefix + concept) ?? NO_TERMS).concat(term))
+      )
+    )
+  );
+
+  const resolveSelector = (selector) => {
+    if (selector.includes('|')) return selector.split('|').flatMap(selectTerms);
+    if (selector in FINDINGS) return FINDINGS[selector].flatMap(matchSign);
+    const comparison = COMPARISON_PATTERN.exec(selector);
+    return comparison
+      ? selectTerms(comparison[1]).filter(({ value }) => COMPARATORS[comparison[2]](value, Number(comparison[3])))
+      : NO_TERMS;
+  };
+
+  const selectTerms = (selector) => termsBySelector.get(selector) ?? termsBySelector.set(selector, resolveSelector(selector)).get(selector);
+
+  /** Returns the terms of the group's first condition around which its other conditions hold. */
+  const matchGroup = (conditions) =>
+    selectTerms(conditions[0].selector).filter((anchor) =>
+      conditions.every(
+        ({ selector, isExcluded, isNext }, index) =>
+          index === 0 || selectTerms(selector).some((term) => isNear(anchor, term, isNext)) !== isExcluded
+      )
+    );
+
+  /** Returns the matches of the first group, which are where a finding stands in the text. */
+  const matchSign = (sign) => {
+    const groups = parseSign(sign);
+    const anchors = matchGroup(groups[0]);
+    const isMatch =
+      anchors.length > 0 && groups.every((group, index) => index === 0 || matchGroup(group).length > 0 !== group[0].isExcluded);
+    return isMatch ? anchors : NO_TERMS;
+  };
+
+  return (sign) => matchSign(sign).length > 0;
+};

@@ -1,0 +1,59 @@
+import { GUIDE_IDS_BY_AGE } from '../../content/ageGroups';
+import {
+  COMPLAINT_SIGNS,
+  CONTRADICTING_SIGNS,
+  EMERGENCY_SIGNS,
+  LIFE_SAVING_SIGNS,
+  UNCLEAR_EMERGENCY_SIGNS,
+} from '../../content/triage/signs';
+import { findPatientAge } from './patientAge';
+import { markScopes } from './scopes';
+import { createSignMatcher } from './signMatcher';
+import { readTerms } from './terms';
+
+const MAX_TARGET_COUNT = 3;
+const SUICIDE_GUIDE_ID = 'suicidal-crisis';
+
+const listGuideIds = (signsByGuide, hasSign) => signsByGuide.filter((entry) => entry[1].some(hasSign)).map((entry) => entry[0]);
+
+/** `hasReportedSign` reads what the text says is happening. `hasSign` also reads its general questions. */
+const classifyUrgency = (hasReportedSign, hasSign, isSuicideRisk) => {
+  const emergencyGuideIds = listGuideIds(EMERGENCY_SIGNS, hasReportedSign);
+  const actionGuideIds = listGuideIds(LIFE_SAVING_SIGNS, hasSign);
+  if (emergencyGuideIds.length > 0 || isSuicideRisk || UNCLEAR_EMERGENCY_SIGNS.some(hasReportedSign)) {
+    const guideIds = [...emergencyGuideIds, ...actionGuideIds];
+    return {
+      urgency: 'emergency',
+      guideIds: isSuicideRisk && guideIds.length === 0 ? listGuideIds(COMPLAINT_SIGNS, hasReportedSign) : guideIds,
+    };
+  }
+
+  const isAboutEmergency = hasSign('generalQuestion|preparation') && !hasSign('preparation + hazard');
+  const questionGuideIds = [...actionGuideIds, ...(isAboutEmergency ? listGuideIds(EMERGENCY_SIGNS, hasSign) : [])];
+  if (questionGuideIds.length > 0) return { urgency: 'lifeSavingQuestion', guideIds: questionGuideIds };
+
+  const guideIds = listGuideIds(COMPLAINT_SIGNS, hasReportedSign);
+  return { urgency: guideIds.length > 0 || hasReportedSign('complaint') ? 'symptom' : 'none', guideIds };
+};
+
+const createTarget = (guideId, { ageGroup, isAgeAssumed }) => {
+  if (ageGroup === 'adult') return { guideId };
+  return { guideId: GUIDE_IDS_BY_AGE.find(({ adult }) => adult === guideId)?.[ageGroup] ?? guideId, ageGroup, isAgeAssumed };
+};
+
+export const decideTriage = (text, language) => {
+  const terms = markScopes(readTerms(text, language));
+  const age = findPatientAge(terms);
+  const presentTerms = terms.filter((term) => !term.isPast);
+  const reportedTerms = presentTerms.filter((term) => !term.isHypothetical);
+  const hasSign = createSignMatcher(presentTerms, age.years);
+  const hasReportedSign = reportedTerms.length === presentTerms.length ? hasSign : createSignMatcher(reportedTerms, age.years);
+
+  const isSuicideRisk = hasSign('suicideSignal');
+  const excludedGuideIds = listGuideIds(CONTRADICTING_SIGNS, hasSign);
+  const { urgency, guideIds } = classifyUrgency(hasReportedSign, hasSign, isSuicideRisk);
+  const firstAidGuideIds = [...new Set(guideIds)].filter((guideId) => !excludedGuideIds.includes(guideId)).slice(0, MAX_TARGET_COUNT);
+  const targets = [...firstAidGuideIds, ...(isSuicideRisk ? [SUICIDE_GUIDE_ID] : [])].map((guideId) => createTarget(guideId, age));
+
+  return { urgency, targets, excludedGuideIds, isSuicideRisk, ageGroup: age.ageGroup };
+};
