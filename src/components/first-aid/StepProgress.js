@@ -1,5 +1,6 @@
 import { StyleSheet, View } from 'react-native';
 import { SPACING } from '../../config/theme';
+import { canBeFavourite } from '../../helpers/favourites/favouriteLinks';
 import { getStepProgress } from '../../helpers/first-aid/stepProgress';
 import { useIsLargeText } from '../../hooks/useIsLargeText';
 import { useTranslation } from '../../hooks/useTranslation';
@@ -19,7 +20,7 @@ const StepProgress = ({ guideId, steps, cursors, isOverviewOpen, onToggleOvervie
   const toggleLabel = translate(isOverviewOpen ? 'firstAid.showCurrentStep' : 'firstAid.showAllSteps');
 
   return (
-    <FixedBar style={styles.row}>
+    <FixedBar style={[styles.row, canBeFavourite({ targetType: 'guide', targetId: guideId }) && styles.rowWithStar]}>
       {hasSkippedStart ? (
         <Button
           size="small"
@@ -56,8 +57,9 @@ const StepProgress = ({ guideId, steps, cursors, isOverviewOpen, onToggleOvervie
 };
 
 const styles = StyleSheet.create({
+  row: { alignItems: 'center', flexDirection: 'row', gap: SPACING.sm },
   // The negative margin aligns the star's glyph, not its touch target, with the content's edge.
-  row: { alignItems: 'center', flexDirection: 'row', gap: SPACING.sm, marginRight: -SPACING.md },
+  rowWithStar: { marginRight: -SPACING.md },
   progress: { flex: 1, gap: SPACING.xs },
   firstStepButton: { flex: 1, marginVertical: SPACING.xs },
   toggle: { justifyContent: 'center' },
