@@ -11,6 +11,12 @@ const SUPPORT_CHOICES = [
   { label: { es: 'Fue un intento de suicidio', en: 'It was a suicide attempt' }, guideId: 'suicidal-crisis', isSilent: true },
 ];
 
+const RESPONSIVE_CHOICE = {
+  label: { es: 'Ya está libre y responde', en: 'Free now, and responding' },
+  spokenPrompt: { es: 'Si responde, toca ese botón', en: 'If they respond, tap that button' },
+  stepId: 'call',
+};
+
 /** An unresponsive casualty stays in this guide, whose side position protects the neck. */
 const WAITING_CHOICES = [{ ...UNRESPONSIVE_CHOICE, guideId: undefined, stepId: 'check-breathing' }, ...SUPPORT_CHOICES];
 
@@ -22,6 +28,7 @@ export default {
   isPrivate: true,
   title: { es: 'Estrangulamiento', en: 'Strangulation' },
   summary: { es: 'Algo aprieta el cuello, o lo ha apretado', en: 'Something is squeezing the neck, or has done' },
+  illustrationId: 'strangulation-check-neck',
   keywords: {
     es: [
       'ahorcamiento',
@@ -79,55 +86,34 @@ export default {
     },
   ],
   steps: [
+    // An action, not a question: a rescuer who holds the body cannot tap.
     {
-      id: 'check-neck',
-      type: 'question',
-      title: { es: '¿Algo le aprieta el cuello ahora?', en: 'Is something squeezing their neck now?' },
+      id: 'free-neck',
+      type: 'action',
+      title: { es: 'Sostén su peso y libera su cuello', en: 'Take their weight and free their neck' },
       text: {
-        es: 'Si es así, sostén su peso y quítaselo ya. Grita que llamen al {emergencyNumber}.',
-        en: 'If so, take their weight and get it off now. Shout for someone to call {emergencyNumber}.',
+        es: 'Corta o afloja. Si pesa demasiado, corta y frena su caída. Grita que llamen al {emergencyNumber}.',
+        en: 'Cut or loosen it. If too heavy, cut and break their fall. Have someone call {emergencyNumber}.',
       },
-      illustrationId: 'strangulation-check-neck',
+      illustrationId: 'strangulation-support-body',
+      nextStepId: 'lower-body',
       choices: [
-        { label: { es: 'Sí, todavía', en: 'Yes, still' }, stepId: 'free-neck', isUrgent: true },
-        { label: { es: 'Ya no, y no responde', en: 'Not now, and unresponsive' }, stepId: 'call-unresponsive', isUrgent: true },
-        { label: { es: 'Ya no, y responde', en: 'Not now, and they respond' }, stepId: 'call' },
+        RESPONSIVE_CHOICE,
         { label: { es: 'Me ha pasado a mí', en: 'It happened to me' }, stepId: 'call-from-safety' },
         { label: { es: 'Fue hace días', en: 'It was days ago' }, stepId: 'check-late-signs' },
       ],
       relatedGuideIds: ['suicidal-crisis', 'violence'],
     },
     {
-      id: 'free-neck',
-      type: 'action',
-      title: { es: 'Sostén su peso y libera su cuello', en: 'Take their weight and free their neck' },
-      text: {
-        es: 'Levántale y corta o afloja lo que aprieta. Si no puedes con su peso, corta ya y frena su caída. Pide ayuda a gritos.',
-        en: 'Lift them, and cut or loosen what is tight. If they are too heavy, cut now and break their fall. Shout for help.',
-      },
-      illustrationId: 'strangulation-support-body',
-      durationSeconds: 8,
-      nextStepId: 'lower-body',
-    },
-    {
       id: 'lower-body',
       type: 'action',
-      title: { es: 'Túmbale en el suelo, sujetando su cabeza', en: 'Lay them on the floor, supporting their head' },
-      text: {
-        es: 'Quita todo lo que quede en su cuello. Háblale fuerte.',
-        en: 'Remove anything left round their neck. Speak loudly to them.',
-      },
+      title: { es: 'Túmbale, sujetando su cabeza', en: 'Lay them down, head supported' },
+      text: { es: 'Que nada le apriete el cuello.', en: 'Leave nothing round their neck.' },
       illustrationId: 'strangulation-lower-body',
       offersAge: true,
-      durationSeconds: 3,
+      durationSeconds: 1,
       nextStepId: 'call-unresponsive',
-      choices: [
-        {
-          label: { es: 'Responde', en: 'They respond' },
-          spokenPrompt: { es: 'Si responde, toca ese botón', en: 'If they respond, tap that button' },
-          stepId: 'call',
-        },
-      ],
+      choices: [RESPONSIVE_CHOICE],
     },
     { ...CALL_STEP, id: 'call-unresponsive', outcome: 'call' },
     {
