@@ -1,3 +1,4 @@
+import { LEAFLET_SEARCH_URL } from '../../assistant/leaflets';
 import { BLUNT_TRAUMA_CHOICE, HEART_ATTACK_CHOICE } from './shared-steps/causeChoices';
 import {
   createDangerChoices,
@@ -8,6 +9,7 @@ import {
   WORSENING_CHOICE,
 } from './shared-steps/outcomeChoices';
 import { CALL_NOW_STEP, DOCTOR_TODAY_STEP, HOSPITAL_NOW_STEP, WAIT_FOR_HELP_STEP, WATCH_AT_HOME_STEP } from './shared-steps/outcomeSteps';
+import { QUESTION_TITLES } from './shared-steps/questionTitles';
 import { UNRESPONSIVE_CHOICE } from './shared-steps/referralChoices';
 
 export default {
@@ -79,7 +81,7 @@ export default {
     {
       id: 'check-signs',
       type: 'question',
-      title: { es: '¿Tiene alguna de estas señales?', en: 'Do they have any of these signs?' },
+      title: QUESTION_TITLES.signs,
       text: {
         es: 'Con una sola, llama al {emergencyNumber}. Dolor muy fuerte o repentino. Barriga dura, o que duele al tocarla. Desmayo, confusión o sudor frío. Le falta el aire.',
         en: 'For any one, call {emergencyNumber}. Very bad or sudden pain. A belly that is hard, or hurts when touched. Fainting, confusion or a cold sweat. Breathlessness.',
@@ -90,7 +92,7 @@ export default {
     {
       id: 'check-more-signs',
       type: 'question',
-      title: { es: '¿Y alguna de estas?', en: 'Or any of these?' },
+      title: QUESTION_TITLES.moreSigns,
       text: {
         es: 'Vómito verde, con sangre o como posos de café. Heces negras o con sangre. No puede orinar, o no expulsa heces ni gases. Vomita y tiene diabetes. Un niño pálido, flojo o adormilado.',
         en: 'Vomit that is green, bloody or like coffee grounds. Black or bloody stools. They cannot pass urine, or pass neither stools nor wind. Vomiting with diabetes. A pale, floppy or drowsy child.',
@@ -101,7 +103,7 @@ export default {
     {
       id: 'check-risk',
       type: 'question',
-      title: { es: '¿Se da alguno de estos casos?', en: 'Does any of these apply?' },
+      title: QUESTION_TITLES.cases,
       text: {
         es: 'Puede estar embarazada. Un golpe fuerte reciente. Un bulto duro y doloroso en la ingle. Pudo tragar setas silvestres, un tóxico, pilas o imanes. Le duele la boca del estómago y tiene diabetes, problemas de corazón o edad avanzada.',
         en: 'They may be pregnant. A recent hard blow. A hard, painful lump in the groin. They may have swallowed wild mushrooms, poison, batteries or magnets. Pain high in the belly, with diabetes, heart trouble or old age.',
@@ -112,7 +114,7 @@ export default {
     {
       id: 'check-hospital',
       type: 'question',
-      title: { es: '¿Le pasa algo de esto?', en: 'Is any of this true?' },
+      title: QUESTION_TITLES.symptoms,
       text: {
         es: 'Le duele abajo, a su derecha, o más al andar o toser. Le duele un testículo. Tiene más de 60 años, las defensas bajas o una operación reciente. Un niño grita a ratos y encoge las piernas.',
         en: 'It hurts low on their right, or more on walking or coughing. A testicle hurts. They are over 60, have weak immunity or had a recent operation. A child screams in bouts and draws up their legs.',
@@ -123,7 +125,7 @@ export default {
     {
       id: 'check-doctor',
       type: 'question',
-      title: { es: 'Por último, ¿algo de esto?', en: 'Lastly, any of these?' },
+      title: QUESTION_TITLES.last,
       text: {
         es: 'El dolor va a más, se repite o lleva 4 horas sin ceder. Fiebre, vómitos repetidos, o piel u ojos amarillos. Escozor o sangre al orinar. Un sangrado vaginal raro. Es un bebé.',
         en: 'The pain is growing, keeps returning or has not eased in 4 hours. Fever, repeated vomiting, or yellow skin or eyes. Burning or blood on passing urine. Unusual vaginal bleeding. It is a baby.',
@@ -180,7 +182,7 @@ export default {
         en: 'They can use a warm water bottle wrapped in a cloth. If they need a painkiller, paracetamol as its leaflet says. No ibuprofen, aspirin, laxatives or alcohol.',
       },
       illustrationId: 'abdominal-pain-rest',
-      leafletUrl: 'https://cima.aemps.es/cima/publico/home.html',
+      leafletUrl: LEAFLET_SEARCH_URL,
       durationSeconds: 5,
       nextStepId: 'watch-at-home',
       choices: [WORSENING_CHOICE],

@@ -2,6 +2,7 @@ import { CHECK_BREATHING_CHOICE } from './shared-steps/breathingCheck';
 import { LOW_SUGAR_CHOICE } from './shared-steps/causeChoices';
 import { DANGER_SIGN_CHOICE, NO_DANGER_CHOICE, WORSENING_CHOICE } from './shared-steps/outcomeChoices';
 import { CALL_NOW_STEP, DOCTOR_TODAY_STEP, WAIT_FOR_HELP_STEP } from './shared-steps/outcomeSteps';
+import { QUESTION_TITLES } from './shared-steps/questionTitles';
 
 const THREAT_CHOICE = {
   label: { es: 'Hay peligro', en: 'There is danger' },
@@ -133,7 +134,7 @@ export default {
     {
       id: 'check-signs',
       type: 'question',
-      title: { es: '¿Tiene alguna de estas señales?', en: 'Do they have any of these signs?' },
+      title: QUESTION_TITLES.signs,
       text: {
         es: 'Fiebre, mucho calor o mucho sudor. Confusión o ahogo. Un golpe en la cabeza o una convulsión. Ha tomado alcohol, drogas o pastillas de más, o los ha dejado de golpe.',
         en: 'A fever, a very hot body or heavy sweating. Confusion or breathlessness. A blow to the head or a seizure. They took alcohol, drugs or too many pills, or suddenly stopped drinking or using.',
@@ -144,7 +145,7 @@ export default {
     {
       id: 'check-history',
       type: 'question',
-      title: { es: '¿Se da alguno de estos casos?', en: 'Does any of these apply?' },
+      title: QUESTION_TITLES.cases,
       text: {
         es: 'Es la primera vez, o es distinto de otras. Está embarazada o ha dado a luz hace poco. Oye voces que le dan órdenes. Ha dejado de comer o de beber.',
         en: 'It is the first time, or unlike other times. They are pregnant or recently gave birth. They hear voices giving them orders. They have stopped eating or drinking.',

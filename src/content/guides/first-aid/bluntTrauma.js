@@ -9,6 +9,7 @@ import {
   WORSENING_CHOICE,
 } from './shared-steps/outcomeChoices';
 import { CALL_NOW_STEP, DOCTOR_TODAY_STEP, HOSPITAL_NOW_STEP, WAIT_FOR_HELP_STEP, WATCH_AT_HOME_STEP } from './shared-steps/outcomeSteps';
+import { QUESTION_TITLES } from './shared-steps/questionTitles';
 import { HOLD_HEAD_CHOICE, SEVERE_BLEEDING_CHOICE, UNRESPONSIVE_CHOICE } from './shared-steps/referralChoices';
 
 /** Trauma rules out the recovery position. Each posture adds its own `id`, `title`, `text` and `illustrationId`. */
@@ -90,7 +91,7 @@ export default {
     {
       id: 'check-signs',
       type: 'question',
-      title: { es: '¿Tiene alguna de estas señales?', en: 'Do they have any of these signs?' },
+      title: QUESTION_TITLES.signs,
       text: {
         es: 'Con una sola, llama al {emergencyNumber}. Ahogo. El pecho le oprime o se mueve desigual. Tose, vomita u orina sangre. Barriga dura. Dolor fuerte o creciente. Palidez, sudor frío o mareo.',
         en: 'For any one, call {emergencyNumber}. Breathlessness. A chest that feels tight or moves unevenly. Coughing, vomiting or passing blood. A hard belly. Bad or growing pain. Pale, clammy or faint.',
@@ -120,7 +121,7 @@ export default {
     {
       id: 'check-risk',
       type: 'question',
-      title: { es: '¿Se da alguno de estos casos?', en: 'Does any of these apply?' },
+      title: QUESTION_TITLES.cases,
       text: {
         es: 'Es un bebé, o puede estar embarazada. Se golpeó con un manillar. Toma anticoagulantes, como Sintrom. Ha vomitado, le sigue doliendo la barriga o tiene un moratón en ella o sobre los riñones.',
         en: 'It is a baby, or they may be pregnant. A handlebar struck them. They take blood thinners, such as warfarin. They vomited, their belly still hurts, or there is a bruise on it or over the kidneys.',
@@ -131,7 +132,7 @@ export default {
     {
       id: 'check-history',
       type: 'question',
-      title: { es: 'Por último, ¿algo de esto?', en: 'Lastly, any of these?' },
+      title: QUESTION_TITLES.last,
       text: {
         es: 'Es un niño o tiene 65 años o más. Padece del pulmón o del corazón. Tiene fiebre, o flemas amarillas o verdes. El dolor no le deja respirar hondo, toser o dormir.',
         en: 'They are a child, or 65 or older. They have lung or heart disease. They have a fever, or yellow or green phlegm. Pain stops them breathing deeply, coughing or sleeping.',

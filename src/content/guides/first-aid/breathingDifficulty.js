@@ -3,6 +3,7 @@ import { ALLERGY_CHOICE, CHOKING_CHOICE, HOLD_UPRIGHT_FIELDS } from './shared-st
 import { CARBON_MONOXIDE_CHOICE, HEART_ATTACK_CHOICE } from './shared-steps/causeChoices';
 import { createDangerChoices, createReferralChoices } from './shared-steps/outcomeChoices';
 import { CALL_NOW_STEP, DOCTOR_TODAY_STEP, HOSPITAL_NOW_STEP, WAIT_FOR_HELP_STEP } from './shared-steps/outcomeSteps';
+import { QUESTION_TITLES } from './shared-steps/questionTitles';
 import { UNRESPONSIVE_CHOICE } from './shared-steps/referralChoices';
 
 const CHILD_SIGNS_VARIANT = {
@@ -82,7 +83,7 @@ export default {
     {
       id: 'check-signs',
       type: 'question',
-      title: { es: '¿Tiene alguna de estas señales?', en: 'Any of these signs?' },
+      title: QUESTION_TITLES.signs,
       text: {
         es: 'Con una sola, llama al {emergencyNumber}. Le falta aire para hablar o llorar. Labios morados o grises. Confusión o agotamiento. Dolor de pecho.',
         en: 'For any one, call {emergencyNumber}. Too breathless to talk or cry. Blue or grey lips. Confusion or exhaustion. Chest pain.',
@@ -98,7 +99,7 @@ export default {
     {
       id: 'check-more-signs',
       type: 'question',
-      title: { es: '¿Y alguna de estas?', en: 'Or any of these?' },
+      title: QUESTION_TITLES.moreSigns,
       text: {
         es: 'Empezó de golpe, o le pasa en reposo. No aguanta estar tumbado. Tose sangre o espuma rosa. Tiene una pierna hinchada o dolorida. Hace un ruido áspero al coger aire. Mucha palidez, sudor frío o mareo.',
         en: 'It began suddenly, or happens at rest. They cannot bear to lie flat. They cough blood or pink froth. One leg is swollen or painful. A harsh noise breathing in. They are very pale, clammy or faint.',
@@ -114,7 +115,7 @@ export default {
     {
       id: 'check-risk',
       type: 'question',
-      title: { es: '¿Se da alguno de estos casos?', en: 'Does any of these apply?' },
+      title: QUESTION_TITLES.cases,
       text: {
         es: 'Padece del corazón o los pulmones, o tiene defensas bajas. Está embarazada o acaba de dar a luz. Hubo hace poco una operación, un viaje largo o un golpe en el pecho. Tiene menos de 3 meses.',
         en: 'They have heart or lung disease, or weak immunity. They are pregnant or recently gave birth. A recent operation, long journey or blow to the chest. They are under 3 months old.',

@@ -1,6 +1,7 @@
 import { ALLERGY_CHOICE, CHOKING_CHOICE, HOLD_UPRIGHT_FIELDS } from './shared-steps/airwaySteps';
 import { createDangerChoices, createReferralChoices, WORSENING_CHOICE } from './shared-steps/outcomeChoices';
 import { CALL_NOW_STEP, DOCTOR_TODAY_STEP, HOSPITAL_NOW_STEP, WAIT_FOR_HELP_STEP, WATCH_AT_HOME_STEP } from './shared-steps/outcomeSteps';
+import { QUESTION_TITLES } from './shared-steps/questionTitles';
 import { UNRESPONSIVE_CHOICE } from './shared-steps/referralChoices';
 
 export default {
@@ -53,7 +54,7 @@ export default {
     {
       id: 'check-signs',
       type: 'question',
-      title: { es: '¿Tiene alguna de estas señales?', en: 'Any of these signs?' },
+      title: QUESTION_TITLES.signs,
       text: {
         es: 'Con una sola, llama al {emergencyNumber}. Ruido áspero al coger aire, estando tranquilo. Se le hunden las costillas. Está morado, muy pálido o adormilado.',
         en: 'For any one, call {emergencyNumber}. A harsh noise breathing in, while calm. Their ribs pull in. They are blue, very pale or drowsy.',
@@ -64,7 +65,7 @@ export default {
     {
       id: 'check-more-signs',
       type: 'question',
-      title: { es: '¿Y alguna de estas?', en: 'Or any of these?' },
+      title: QUESTION_TITLES.moreSigns,
       text: {
         es: 'Babea y no traga. Le falta aire para hablar o beber. Respira muy rápido o con pausas. Está muy agitado o demasiado quieto. Empezó de golpe comiendo o jugando. Es un adulto con ruido al coger aire.',
         en: 'They drool and cannot swallow. Too breathless to talk or drink. Very fast breathing, or pauses. Very agitated or unusually still. It began suddenly while eating or playing. An adult with a harsh noise breathing in.',
@@ -83,7 +84,7 @@ export default {
     {
       id: 'check-risk',
       type: 'question',
-      title: { es: '¿Se da alguno de estos casos?', en: 'Does any of these apply?' },
+      title: QUESTION_TITLES.cases,
       text: {
         es: 'Tiene menos de 3 meses. Llega a 39 grados de fiebre, o parece muy enfermo. Padece del corazón, los pulmones o la tráquea. Tiene las defensas bajas.',
         en: 'They are under 3 months old. Their fever reaches 39 degrees, or they look very ill. They have a heart, lung or windpipe condition. They have weak immunity.',
@@ -94,7 +95,7 @@ export default {
     {
       id: 'check-doctor',
       type: 'question',
-      title: { es: '¿Le pasa algo de esto?', en: 'Is any of this true?' },
+      title: QUESTION_TITLES.symptoms,
       text: {
         es: 'Hace ruido al coger aire cuando llora. Bebe poco, o lleva 8 horas sin orinar. Va a peor, o lleva 2 días así. Tiene menos de 1 año, o más de 6.',
         en: 'A harsh noise breathing in when they cry. They drink little, or have not passed urine for 8 hours. It is getting worse, or has lasted 2 days. They are under 1 year old, or over 6.',

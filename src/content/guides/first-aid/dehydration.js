@@ -1,3 +1,4 @@
+import { LEAFLET_SEARCH_URL } from '../../assistant/leaflets';
 import {
   CARBON_MONOXIDE_CHOICE,
   HEAD_BLOW_CHOICE,
@@ -13,6 +14,7 @@ import {
   WORSENING_CHOICE,
 } from './shared-steps/outcomeChoices';
 import { CALL_NOW_STEP, DOCTOR_TODAY_STEP, HOSPITAL_NOW_STEP, WAIT_FOR_HELP_STEP, WATCH_AT_HOME_STEP } from './shared-steps/outcomeSteps';
+import { QUESTION_TITLES } from './shared-steps/questionTitles';
 import { UNRESPONSIVE_CHOICE } from './shared-steps/referralChoices';
 
 export default {
@@ -86,7 +88,7 @@ export default {
     {
       id: 'check-signs',
       type: 'question',
-      title: { es: '¿Tiene alguna de estas señales?', en: 'Do they have any of these signs?' },
+      title: QUESTION_TITLES.signs,
       text: {
         es: 'Con una sola, llama al {emergencyNumber}. Confusión o desmayo. Está flojo o cuesta despertarle. Piel fría, gris o con manchas. Respira rápido. Vómito verde, marrón o con sangre. Heces negras.',
         en: 'For any one, call {emergencyNumber}. Confusion or fainting. Floppy or hard to wake. Cold, grey or blotchy skin. Fast breathing. Green, brown or bloody vomit. Black stools.',
@@ -97,7 +99,7 @@ export default {
     {
       id: 'check-risk',
       type: 'question',
-      title: { es: '¿Se da alguno de estos casos?', en: 'Does any of these apply?' },
+      title: QUESTION_TITLES.cases,
       text: {
         es: 'Dolor de pecho. Dolor fuerte de barriga o de cabeza. El cuello rígido. Vomita tras un golpe, o vomita y tiene diabetes. Puede haber tomado setas silvestres, un tóxico, demasiadas pastillas o una pila.',
         en: 'Chest pain. Bad belly or head pain. A stiff neck. Vomiting after a blow, or with diabetes. They may have swallowed wild mushrooms, poison, too many pills or a battery.',
@@ -108,7 +110,7 @@ export default {
     {
       id: 'check-hospital',
       type: 'question',
-      title: { es: '¿Le pasa algo de esto?', en: 'Is any of this true?' },
+      title: QUESTION_TITLES.symptoms,
       text: {
         es: 'Lleva 12 horas sin orinar, u 8 si es un niño. Ojos hundidos, o llora sin lágrimas. Vomita hasta los sorbos. Diarrea con sangre. Un bebé rechaza las tomas o tiene menos de 3 meses.',
         en: 'No urine for 12 hours, or 8 in a child. Sunken eyes, or crying without tears. Even sips come back up. Bloody diarrhoea. A baby refuses feeds or is under 3 months old.',
@@ -119,7 +121,7 @@ export default {
     {
       id: 'check-doctor',
       type: 'question',
-      title: { es: 'Por último, ¿algo de esto?', en: 'Lastly, any of these?' },
+      title: QUESTION_TITLES.last,
       text: {
         es: 'Es un bebé, una persona mayor o una embarazada. Enfermedad crónica, defensas bajas o toma diuréticos. Fiebre, mareo, poca orina o dolor continuo. Más de un día vomitando, o 3 con diarrea. Contacto con agua de una inundación.',
         en: 'They are a baby, elderly or pregnant. Long-term illness, weak immunity or taking diuretics. Fever, dizziness, little urine or constant pain. Over a day of vomiting, or 3 of diarrhoea. Contact with floodwater.',
@@ -176,7 +178,7 @@ export default {
         en: 'Pharmacy rehydration solution is best, made up as the packet says. A sip every few minutes, and more if it stays down and after each loose stool. If they vomit, wait 10 minutes and go slower.',
       },
       illustrationId: 'dehydration-give-sips',
-      leafletUrl: 'https://cima.aemps.es/cima/publico/home.html',
+      leafletUrl: LEAFLET_SEARCH_URL,
       durationSeconds: 10,
       nextStepId: 'offer-food',
       choices: [

@@ -1,6 +1,8 @@
+import { CHOKING_CHOICE } from './shared-steps/airwaySteps';
 import { START_CPR_CHOICE } from './shared-steps/deteriorationChoices';
 import { createReferralChoices, DANGER_SIGN_CHOICE, NO_DANGER_CHOICE, WORSENING_CHOICE } from './shared-steps/outcomeChoices';
 import { CALL_NOW_STEP, DOCTOR_TODAY_STEP, HOSPITAL_NOW_STEP, WAIT_FOR_HELP_STEP } from './shared-steps/outcomeSteps';
+import { QUESTION_TITLES } from './shared-steps/questionTitles';
 import { CHECK_INJURY_CHOICE, UNRESPONSIVE_CHOICE } from './shared-steps/referralChoices';
 
 /** It has no home care outcome, because damage to a root is not visible. */
@@ -62,18 +64,13 @@ export default {
     {
       id: 'check-signs',
       type: 'question',
-      title: { es: '¿Se da alguno de estos casos?', en: 'Does any of these apply?' },
+      title: QUESTION_TITLES.cases,
       text: {
         es: 'Con uno solo, llama al {emergencyNumber}. Respira o traga mal, o no para de toser. Sangra mucho. Desmayo, vómitos, confusión o dolor de cuello. Un accidente de tráfico o una caída de altura. Toma anticoagulantes.',
         en: 'For any one, call {emergencyNumber}. Trouble breathing or swallowing, or constant coughing. Heavy bleeding. A faint, vomiting, confusion or neck pain. A road accident or a high fall. They take blood thinners.',
       },
       illustrationId: 'dental-injury-check-signs',
-      choices: [
-        DANGER_SIGN_CHOICE,
-        UNRESPONSIVE_CHOICE,
-        { label: { es: 'Se atraganta', en: 'Choking' }, guideId: 'choking' },
-        { ...NO_DANGER_CHOICE, stepId: 'check-jaw' },
-      ],
+      choices: [DANGER_SIGN_CHOICE, UNRESPONSIVE_CHOICE, CHOKING_CHOICE, { ...NO_DANGER_CHOICE, stepId: 'check-jaw' }],
       relatedGuideIds: ['head-injury'],
     },
     {

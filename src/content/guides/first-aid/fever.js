@@ -2,6 +2,7 @@ import { LEAFLET_SEARCH_URL } from '../../assistant/leaflets';
 import { createInfectionDangerSteps, INFECTION_CALL_STEPS } from './shared-steps/infectionSteps';
 import { createReferralChoices, WORSENING_CHOICE } from './shared-steps/outcomeChoices';
 import { DOCTOR_TODAY_STEP, HOSPITAL_NOW_STEP, WATCH_AT_HOME_STEP } from './shared-steps/outcomeSteps';
+import { QUESTION_TITLES } from './shared-steps/questionTitles';
 
 const YOUNG_INFANT_CHOICE = {
   label: { es: 'Tiene menos de 3 meses', en: 'Under 3 months old' },
@@ -100,7 +101,7 @@ export default {
     {
       id: 'check-risk',
       type: 'question',
-      title: { es: '¿Se da alguno de estos casos?', en: 'Does any of these apply?' },
+      title: QUESTION_TITLES.cases,
       text: {
         es: 'Llega a 40 grados. O, aunque solo tenga décimas: recibe quimioterapia, tiene defensas bajas o no tiene bazo. Está embarazada o acaba de dar a luz. Estuvo en zona de malaria en el último año.',
         en: 'It reaches 40 degrees. Or, however slight the fever: chemotherapy, weak immunity or no spleen. They are pregnant or recently gave birth. They were in a malaria area in the past year.',
@@ -120,7 +121,7 @@ export default {
     {
       id: 'check-doctor',
       type: 'question',
-      title: { es: '¿Le pasa algo de esto?', en: 'Is any of this true?' },
+      title: QUESTION_TITLES.symptoms,
       text: {
         es: 'Lleva 3 días con fiebre, o va a peor. Es mayor o tiene una enfermedad crónica. Operación o picadura de garrapata recientes. Dolor de riñones o al orinar. Una zona roja que crece. Apenas bebe.',
         en: 'The fever has lasted 3 days, or they are getting worse. They are elderly or have a long-term illness. A recent operation or tick bite. Pain in their side or when passing urine. Spreading red skin. They barely drink.',

@@ -1,6 +1,7 @@
 import { BLUNT_TRAUMA_CHOICE } from './shared-steps/causeChoices';
 import { createDangerChoices, createReferralChoices } from './shared-steps/outcomeChoices';
 import { CALL_NOW_STEP, DOCTOR_TODAY_STEP, HOSPITAL_NOW_STEP, WAIT_FOR_HELP_STEP } from './shared-steps/outcomeSteps';
+import { QUESTION_TITLES } from './shared-steps/questionTitles';
 import { UNRESPONSIVE_CHOICE } from './shared-steps/referralChoices';
 
 /** It has no home care outcome, because the visible amount of blood does not show how much is lost. */
@@ -71,7 +72,7 @@ export default {
     {
       id: 'check-signs',
       type: 'question',
-      title: { es: '¿Tiene alguna de estas señales?', en: 'Do they have any of these signs?' },
+      title: QUESTION_TITLES.signs,
       text: {
         es: 'Con una sola, llama al {emergencyNumber}. Vomita o tose más que unos hilos de sangre. Vómito como posos de café. Heces negras o con mucha sangre. Mareo, palidez o confusión.',
         en: 'For any one, call {emergencyNumber}. Vomiting or coughing more than streaks of blood. Vomit like coffee grounds. Black or very bloody stools. Faintness, pale skin or confusion.',
@@ -82,7 +83,7 @@ export default {
     {
       id: 'check-more-signs',
       type: 'question',
-      title: { es: '¿Y alguna de estas?', en: 'Or any of these?' },
+      title: QUESTION_TITLES.moreSigns,
       text: {
         es: 'El sangrado no para o tiene coágulos. Le falta el aire o respira rápido. Le duele el pecho o la barriga. Tiene sudor frío, el corazón acelerado o se encuentra mal.',
         en: 'The bleeding does not stop, or has clots. They are breathless or breathing fast. Their chest or belly hurts. They have a cold sweat or a racing heart, or feel unwell.',
@@ -93,7 +94,7 @@ export default {
     {
       id: 'check-risk',
       type: 'question',
-      title: { es: '¿Se da alguno de estos casos?', en: 'Does any of these apply?' },
+      title: QUESTION_TITLES.cases,
       text: {
         es: 'Toma anticoagulantes, como Sintrom. Padece del hígado o de la sangre. Un golpe fuerte o una operación recientes, también de amígdalas. Puede haber tragado una pila o un tóxico. Puede estar embarazada.',
         en: 'They take blood thinners, such as warfarin. They have a liver or blood disease. A recent hard blow or operation, including tonsils. They may have swallowed a battery or poison. They may be pregnant.',
@@ -104,7 +105,7 @@ export default {
     {
       id: 'check-hospital',
       type: 'question',
-      title: { es: '¿Le pasa algo de esto?', en: 'Is any of this true?' },
+      title: QUESTION_TITLES.symptoms,
       text: {
         es: 'Había sangre en el vómito, aunque fuera poca. Tiene fiebre, o diarrea con sangre. No puede orinar. Es un bebé.',
         en: 'There was blood in their vomit, even a little. They have a fever, or bloody diarrhoea. They cannot pass urine. It is a baby.',

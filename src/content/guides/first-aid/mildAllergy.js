@@ -1,17 +1,11 @@
+import { LEAFLET_SEARCH_URL } from '../../assistant/leaflets';
+import { ALLERGY_WORSENING_CHOICES, createAnaphylaxisChoices } from './shared-steps/allergyChoices';
 import { CHECK_BREATHING_CHOICE } from './shared-steps/breathingCheck';
-import {
-  createDangerChoices,
-  createReferralChoices,
-  DANGER_SIGN_CHOICE,
-  NO_DANGER_CHOICE,
-  WORSENING_CHOICE,
-} from './shared-steps/outcomeChoices';
+import { createRashCheckStep } from './shared-steps/infectionSteps';
+import { createDangerChoices, createReferralChoices } from './shared-steps/outcomeChoices';
 import { CALL_NOW_STEP, DOCTOR_TODAY_STEP, WAIT_FOR_HELP_STEP, WATCH_AT_HOME_STEP } from './shared-steps/outcomeSteps';
+import { QUESTION_TITLES } from './shared-steps/questionTitles';
 import { ANAPHYLAXIS_CHOICE } from './shared-steps/referralChoices';
-
-const LEAFLET_URL = 'https://cima.aemps.es/cima/publico/home.html';
-
-const DETERIORATION_CHOICES = [ANAPHYLAXIS_CHOICE, WORSENING_CHOICE];
 
 export default {
   id: 'mild-allergy',
@@ -78,39 +72,19 @@ export default {
     {
       id: 'check-signs',
       type: 'question',
-      title: { es: '¿Tiene alguna de estas señales?', en: 'Do they have any of these signs?' },
+      title: QUESTION_TITLES.signs,
       text: {
         es: 'Labios, lengua o garganta hinchados. Le cuesta respirar o tragar. Pitos, tos continua o ronquera. Mareo, palidez, flojedad o mucho sueño. Vómitos o dolor fuerte de barriga.',
         en: 'Swollen lips, tongue or throat. Trouble breathing or swallowing. Wheezing, constant coughing or hoarseness. Dizzy, pale, floppy or drowsy. Vomiting or bad belly pain.',
       },
       illustrationId: 'mild-allergy-check-signs',
-      choices: [
-        { label: DANGER_SIGN_CHOICE.label, guideId: 'anaphylaxis', isUrgent: true },
-        { ...NO_DANGER_CHOICE, stepId: 'check-rash' },
-      ],
+      choices: createAnaphylaxisChoices({ noStepId: 'check-rash' }),
     },
-    {
-      id: 'check-rash',
-      type: 'question',
-      title: { es: '¿Tiene manchas que no se borran al apretar?', en: 'Any spots that do not fade when pressed?' },
-      text: {
-        es: 'Aprieta sobre ellas el lado de un vaso transparente y mira a través. En piel oscura, mira también las palmas y las plantas.',
-        en: 'Press the side of a clear glass on them and look through it. On dark skin, check the palms and soles too.',
-      },
-      illustrationId: 'sepsis-meningitis-press-glass',
-      choices: [
-        {
-          ...DANGER_SIGN_CHOICE,
-          label: { es: 'Se siguen viendo, o tengo dudas', en: 'They still show, or not sure' },
-          guideId: 'sepsis-meningitis',
-        },
-        { ...NO_DANGER_CHOICE, label: { es: 'Se borran, o no tiene manchas', en: 'They fade, or there are none' }, stepId: 'check-risk' },
-      ],
-    },
+    createRashCheckStep({ noStepId: 'check-risk', dangerLink: { guideId: 'sepsis-meningitis' } }),
     {
       id: 'check-risk',
       type: 'question',
-      title: { es: '¿Se da alguno de estos casos?', en: 'Does any of these apply?' },
+      title: QUESTION_TITLES.cases,
       text: {
         es: 'Ya tuvo una alergia grave o lleva autoinyector. Las ronchas se extienden deprisa tras una comida, medicina o picadura. Tiene ampollas, piel que se pela o llagas en la boca. Es un bebé con fiebre.',
         en: 'They have had a severe reaction or carry an auto-injector. Hives are spreading fast after a food, medicine or sting. They have blisters, peeling skin or mouth sores. It is a baby with a fever.',
@@ -121,7 +95,7 @@ export default {
     {
       id: 'check-doctor',
       type: 'question',
-      title: { es: '¿Le pasa algo de esto?', en: 'Is any of this true?' },
+      title: QUESTION_TITLES.symptoms,
       text: {
         es: 'Empezó tras una comida o una medicina. Se extiende, se repite o lleva 2 días sin mejorar. Tiene fiebre. Se le hinchan los párpados, las manos o los pies. Es un bebé o está embarazada.',
         en: 'It began after a food or a medicine. It is spreading, keeps returning or is no better after 2 days. They have a fever. Their eyelids, hands or feet are swollen. They are a baby, or pregnant.',
@@ -143,7 +117,7 @@ export default {
         es: 'Que no camine. Si tiene autoinyector, úsalo en cuanto le cueste respirar, se maree o se le hinche la boca. Si dudas, úsalo. Después, vuelve a llamar.',
         en: 'Do not let them walk. If they have an auto-injector, use it as soon as they get breathless or faint, or their mouth swells. If in doubt, use it. Then call again.',
       },
-      leafletUrl: LEAFLET_URL,
+      leafletUrl: LEAFLET_SEARCH_URL,
       choices: [ANAPHYLAXIS_CHOICE, CHECK_BREATHING_CHOICE],
     },
     {
@@ -153,7 +127,7 @@ export default {
         en: 'Phone now; if it is closed, use the out-of-hours service. They must eat no more of what may have caused it. If it was a medicine, ask before the next dose. Stay with them.',
       },
       relatedGuideIds: ['fever'],
-      choices: DETERIORATION_CHOICES,
+      choices: ALLERGY_WORSENING_CHOICES,
     },
     {
       id: 'remove-trigger',
@@ -167,7 +141,7 @@ export default {
       illustrationId: 'processionary-caterpillar-wash',
       durationSeconds: 10,
       nextStepId: 'cool-skin',
-      choices: DETERIORATION_CHOICES,
+      choices: ALLERGY_WORSENING_CHOICES,
     },
     {
       id: 'cool-skin',
@@ -181,7 +155,7 @@ export default {
       illustrationId: 'mild-allergy-cool-skin',
       durationSeconds: 8,
       nextStepId: 'read-leaflet',
-      choices: DETERIORATION_CHOICES,
+      choices: ALLERGY_WORSENING_CHOICES,
     },
     {
       id: 'read-leaflet',
@@ -193,10 +167,10 @@ export default {
         en: 'It can cause sleepiness. Ask a pharmacist first for a child, an older person or anyone on other medicines.',
       },
       illustrationId: 'mild-allergy-read-leaflet',
-      leafletUrl: LEAFLET_URL,
+      leafletUrl: LEAFLET_SEARCH_URL,
       durationSeconds: 5,
       nextStepId: 'watch-at-home',
-      choices: DETERIORATION_CHOICES,
+      choices: ALLERGY_WORSENING_CHOICES,
     },
     {
       ...WATCH_AT_HOME_STEP,
@@ -206,7 +180,7 @@ export default {
         en: 'Call {emergencyNumber} if their mouth swells, they struggle to breathe or swallow, or they feel faint or vomit. If it spreads, brings a fever or is no better in 2 days, see a doctor that day.',
       },
       illustrationId: 'mild-allergy-check-signs',
-      choices: DETERIORATION_CHOICES,
+      choices: ALLERGY_WORSENING_CHOICES,
     },
   ],
 };

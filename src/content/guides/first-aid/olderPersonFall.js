@@ -1,7 +1,9 @@
 import { ADULT_CPR_CHOICE, UNRESPONSIVE_ADULT_CHOICE } from './shared-steps/adultChoices';
 import { createReferralChoices, DANGER_SIGN_CHOICE, NO_DANGER_CHOICE } from './shared-steps/outcomeChoices';
 import { CALL_NOW_STEP, DOCTOR_TODAY_STEP, HOSPITAL_NOW_STEP, WAIT_FOR_HELP_STEP, WATCH_AT_HOME_STEP } from './shared-steps/outcomeSteps';
+import { QUESTION_TITLES } from './shared-steps/questionTitles';
 import { CHECK_INJURY_CHOICE, SEVERE_BLEEDING_CHOICE } from './shared-steps/referralChoices';
+import { createStrokeCheckStep } from './shared-steps/strokeCheckStep';
 
 const CANNOT_RISE_CHOICE = {
   ...DANGER_SIGN_CHOICE,
@@ -87,24 +89,11 @@ export default {
         { ...NO_DANGER_CHOICE, stepId: 'check-stroke' },
       ],
     },
-    {
-      id: 'check-stroke',
-      type: 'question',
-      title: { es: '¿Cara torcida, un brazo débil o habla raro?', en: 'A drooping face, a weak arm or odd speech?' },
-      text: {
-        es: 'Sin que se levante, pídele que sonría, suba los dos brazos y diga una frase. Cuenta aunque ya se le haya pasado.',
-        en: 'Without getting up, have them smile, raise both arms and say a sentence. It counts even if it has passed.',
-      },
-      illustrationId: 'sudden-confusion-check-stroke',
-      choices: [
-        { ...DANGER_SIGN_CHOICE, guideId: 'stroke' },
-        { ...NO_DANGER_CHOICE, stepId: 'check-cause' },
-      ],
-    },
+    createStrokeCheckStep({ noStepId: 'check-cause' }),
     {
       id: 'check-cause',
       type: 'question',
-      title: { es: '¿Se da alguno de estos casos?', en: 'Does any of these apply?' },
+      title: QUESTION_TITLES.cases,
       text: {
         es: 'Se desmayó o no recuerda la caída. Tiene confusión, mucho sueño, ahogo o dolor de pecho. Cayó por las escaleras o desde una altura. Ha estado en el suelo más de una hora, o no sabes cuánto.',
         en: 'They fainted or do not remember falling. They are confused, drowsy or breathless, or have chest pain. They fell down stairs or from a height. They were on the floor for over an hour, or an unknown time.',
@@ -180,7 +169,7 @@ export default {
     {
       id: 'check-history',
       type: 'question',
-      title: { es: 'Por último, ¿algo de esto?', en: 'Lastly, any of these?' },
+      title: QUESTION_TITLES.last,
       text: {
         es: 'Toma anticoagulantes, como Sintrom, o una medicina nueva. Se cayó sin tropezar ni resbalar. Se ha caído más veces en el último año. Tiene fiebre o un dolor nuevo, o anda peor.',
         en: 'They take blood thinners, such as warfarin, or a new medicine. They fell without tripping or slipping. They have had other falls in the past year. They have a fever or new pain, or walk less well.',

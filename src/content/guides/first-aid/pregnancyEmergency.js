@@ -9,6 +9,7 @@ import {
   WORSENING_CHOICE,
 } from './shared-steps/outcomeChoices';
 import { CALL_NOW_STEP, DOCTOR_TODAY_STEP, HOSPITAL_NOW_STEP, WAIT_FOR_HELP_STEP } from './shared-steps/outcomeSteps';
+import { QUESTION_TITLES } from './shared-steps/questionTitles';
 
 const SEIZURE_CHOICE = {
   label: { es: 'Convulsiona', en: 'A seizure' },
@@ -104,7 +105,7 @@ export default {
     {
       id: 'check-signs',
       type: 'question',
-      title: { es: '¿Tiene alguna de estas señales?', en: 'Does she have any of these signs?' },
+      title: QUESTION_TITLES.signs,
       text: {
         es: 'Con una sola, llama al {emergencyNumber}. Empapa de sangre una compresa en una hora. Dolor fuerte de barriga o de pecho. Ahogo. Mareo o desmayo.',
         en: 'For any one, call {emergencyNumber}. Blood soaks a pad within an hour. Bad belly or chest pain. Breathlessness. Dizziness or fainting.',
@@ -137,7 +138,7 @@ export default {
     {
       id: 'check-baby',
       type: 'question',
-      title: { es: '¿Se da alguno de estos casos?', en: 'Does any of these apply?' },
+      title: QUESTION_TITLES.cases,
       text: {
         es: 'Pierde líquido, a chorro o gota a gota. El bebé se mueve menos. Tiene contracciones. Se ha caído o se ha golpeado la barriga. Mancha con dolor, o después de la semana 12.',
         en: 'Fluid is leaking, in a gush or a trickle. The baby moves less. She has contractions. She fell or took a blow to the belly. She has spotting with pain, or after week 12.',
@@ -153,7 +154,7 @@ export default {
     {
       id: 'check-mother',
       type: 'question',
-      title: { es: 'Por último, ¿algo de esto?', en: 'Lastly, any of these?' },
+      title: QUESTION_TITLES.last,
       text: {
         es: 'Fiebre, o flujo que huele mal. Vómitos que no paran, o que empiezan tras la semana 20. Una pierna hinchada y dolorida. Su tensión alta llega a 140, o la baja a 90.',
         en: 'A fever, or discharge that smells bad. Vomiting that will not stop, or that starts after week 20. One swollen, painful leg. Her upper blood pressure reaches 140, or the lower 90.',

@@ -1,6 +1,7 @@
 import { createInfectionDangerSteps, INFECTION_CALL_STEPS } from './shared-steps/infectionSteps';
 import { createReferralChoices } from './shared-steps/outcomeChoices';
 import { DOCTOR_TODAY_STEP, HOSPITAL_NOW_STEP } from './shared-steps/outcomeSteps';
+import { QUESTION_TITLES } from './shared-steps/questionTitles';
 
 /** It has no home care outcome, because early sepsis or meningitis can show none of the danger signs. */
 export default {
@@ -64,7 +65,7 @@ export default {
     {
       id: 'check-risk',
       type: 'question',
-      title: { es: '¿Se da alguno de estos casos?', en: 'Does any of these apply?' },
+      title: QUESTION_TITLES.cases,
       text: {
         es: 'Tiene menos de 3 meses, o es muy mayor. Tiene 40 grados. Recibe quimioterapia, tiene defensas bajas o no tiene bazo. Embarazo, parto u operación recientes. Estuvo con alguien con meningitis, o en zona de malaria.',
         en: 'They are under 3 months old, or very old. A fever of 40 degrees. Chemotherapy, weak immunity or no spleen. Pregnancy, or a recent birth or operation. Contact with meningitis, or travel to a malaria area.',

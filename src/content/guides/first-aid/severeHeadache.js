@@ -1,3 +1,4 @@
+import { LEAFLET_SEARCH_URL } from '../../assistant/leaflets';
 import {
   CARBON_MONOXIDE_CHOICE,
   HEAD_BLOW_CHOICE,
@@ -7,7 +8,9 @@ import {
 } from './shared-steps/causeChoices';
 import { createReferralChoices, DANGER_SIGN_CHOICE, NO_DANGER_CHOICE, WORSENING_CHOICE } from './shared-steps/outcomeChoices';
 import { CALL_NOW_STEP, DOCTOR_TODAY_STEP, HOSPITAL_NOW_STEP, WAIT_FOR_HELP_STEP, WATCH_AT_HOME_STEP } from './shared-steps/outcomeSteps';
+import { QUESTION_TITLES } from './shared-steps/questionTitles';
 import { UNRESPONSIVE_CHOICE } from './shared-steps/referralChoices';
+import { createStrokeCheckStep } from './shared-steps/strokeCheckStep';
 
 const MENINGITIS_CHOICE = {
   label: { es: 'Manchas, o fiebre con cuello rígido', en: 'Spots, or fever with a stiff neck' },
@@ -85,27 +88,14 @@ export default {
       illustrationId: 'severe-headache-check-onset',
       choices: [DANGER_SIGN_CHOICE, CARBON_MONOXIDE_CHOICE, { ...NO_DANGER_CHOICE, stepId: 'check-stroke' }],
     },
-    {
-      id: 'check-stroke',
-      type: 'question',
-      title: { es: '¿Cara torcida, un brazo débil o habla rara?', en: 'A drooping face, a weak arm or odd speech?' },
-      text: {
-        es: 'Pídele que sonría, suba los brazos y diga una frase. También cuenta si ve doble, pierde vista o equilibrio, o se le duerme un lado.',
-        en: 'Ask them to smile, raise both arms and say a sentence. Double vision, loss of sight or balance, or numbness on one side counts too.',
-      },
-      illustrationId: 'sudden-confusion-check-stroke',
-      choices: [
-        { ...DANGER_SIGN_CHOICE, guideId: 'stroke' },
-        { ...NO_DANGER_CHOICE, stepId: 'check-signs' },
-      ],
-    },
+    createStrokeCheckStep({ noStepId: 'check-signs' }),
     {
       id: 'check-signs',
       type: 'question',
-      title: { es: '¿Tiene alguna de estas señales?', en: 'Do they have any of these signs?' },
+      title: QUESTION_TITLES.signs,
       text: {
-        es: 'Confusión, mucho sueño, un desmayo o una convulsión. El cuello rígido. Fiebre y le molesta la luz. Manchas que no se borran al apretar. Un ojo rojo que duele.',
-        en: 'Confusion, drowsiness, fainting or a seizure. A stiff neck. A fever, and light hurts their eyes. Spots that do not fade when pressed. A red, painful eye.',
+        es: 'Confusión, mucho sueño, un desmayo o una convulsión. Pierde el equilibrio. El cuello rígido. Fiebre y le molesta la luz. Manchas que no se borran al apretar. Un ojo rojo que duele.',
+        en: 'Confusion, drowsiness, fainting or a seizure. Loss of balance. A stiff neck. A fever, and light hurts their eyes. Spots that do not fade when pressed. A red, painful eye.',
       },
       illustrationId: 'severe-headache-check-signs',
       choices: [DANGER_SIGN_CHOICE, MENINGITIS_CHOICE, LOW_SUGAR_CHOICE, { ...NO_DANGER_CHOICE, stepId: 'check-risk' }],
@@ -113,7 +103,7 @@ export default {
     {
       id: 'check-risk',
       type: 'question',
-      title: { es: '¿Se da alguno de estos casos?', en: 'Does any of these apply?' },
+      title: QUESTION_TITLES.cases,
       text: {
         es: 'Se golpeó la cabeza en la última semana. Está embarazada, o dio a luz en las últimas 6 semanas. Toma anticoagulantes, como Sintrom. Empezó con un esfuerzo o tras tomar drogas.',
         en: 'They hit their head in the past week. They are pregnant, or gave birth in the past 6 weeks. They take blood thinners, such as warfarin. It began with exertion or after taking drugs.',
@@ -124,7 +114,7 @@ export default {
     {
       id: 'check-hospital',
       type: 'question',
-      title: { es: '¿Le pasa algo de esto?', en: 'Is any of this true?' },
+      title: QUESTION_TITLES.symptoms,
       text: {
         es: 'Ve borroso. Le duele la mandíbula al masticar, o la sien al tocarla. Vomita una y otra vez. Tiene cáncer o las defensas bajas. Se golpeó la cabeza en los últimos 3 meses.',
         en: 'Their sight is blurred. Their jaw hurts on chewing, or their temple when touched. They keep vomiting. They have cancer or weak immunity. They hit their head in the past 3 months.',
@@ -135,7 +125,7 @@ export default {
     {
       id: 'check-doctor',
       type: 'question',
-      title: { es: 'Por último, ¿algo de esto?', en: 'Lastly, any of these?' },
+      title: QUESTION_TITLES.last,
       text: {
         es: 'El dolor es nuevo o distinto del de siempre. Va a más, le despierta, o empeora al toser o agacharse. Tiene fiebre o ha vomitado. Tiene menos de 12 años.',
         en: 'The pain is new or unlike their usual headaches. It is growing, wakes them, or worsens on coughing or bending. They have a fever or have vomited. They are under 12.',
@@ -180,7 +170,7 @@ export default {
         en: 'No screens, noise or alcohol. They can take their usual painkiller, as its leaflet says. No aspirin under the age of 16.',
       },
       illustrationId: 'severe-headache-rest',
-      leafletUrl: 'https://cima.aemps.es/cima/publico/home.html',
+      leafletUrl: LEAFLET_SEARCH_URL,
       durationSeconds: 5,
       nextStepId: 'watch-at-home',
       choices: [WORSENING_CHOICE],

@@ -1,10 +1,10 @@
 import { createAllergyCheckStep } from './shared-steps/allergyCheckStep';
+import { ALLERGY_WORSENING_CHOICES, createAnaphylaxisChoices } from './shared-steps/allergyChoices';
 import { CHECK_BREATHING_CHOICE } from './shared-steps/breathingCheck';
-import { createDangerChoices, DANGER_SIGN_CHOICE, NO_DANGER_CHOICE, UNSURE_CHOICE, WORSENING_CHOICE } from './shared-steps/outcomeChoices';
+import { createDangerChoices, NO_DANGER_CHOICE, UNSURE_CHOICE } from './shared-steps/outcomeChoices';
 import { CALL_NOW_STEP, DOCTOR_TODAY_STEP, HOSPITAL_NOW_STEP, WAIT_FOR_HELP_STEP, WATCH_AT_HOME_STEP } from './shared-steps/outcomeSteps';
+import { QUESTION_TITLES } from './shared-steps/questionTitles';
 import { ANAPHYLAXIS_CHOICE } from './shared-steps/referralChoices';
-
-const DETERIORATION_CHOICES = [ANAPHYLAXIS_CHOICE, WORSENING_CHOICE];
 
 export default {
   id: 'spider-bite',
@@ -53,15 +53,12 @@ export default {
   steps: [
     {
       ...createAllergyCheckStep('check-signs'),
-      choices: [
-        { label: DANGER_SIGN_CHOICE.label, guideId: 'anaphylaxis', isUrgent: true },
-        { ...NO_DANGER_CHOICE, stepId: 'check-signs' },
-      ],
+      choices: createAnaphylaxisChoices({ noStepId: 'check-signs' }),
     },
     {
       id: 'check-signs',
       type: 'question',
-      title: { es: '¿Tiene alguna de estas señales?', en: 'Do they have any of these signs?' },
+      title: QUESTION_TITLES.signs,
       text: {
         es: 'Dolor muy fuerte o calambres que se extienden. Dolor de pecho o de barriga. Mucho sudor, temblores o vómitos. Orina oscura o piel amarilla.',
         en: 'Severe pain or spreading cramps. Chest or belly pain. Heavy sweating, shaking or vomiting. Dark urine or yellow skin.',
@@ -72,7 +69,7 @@ export default {
     {
       id: 'check-spider',
       type: 'question',
-      title: { es: '¿Se da alguno de estos casos?', en: 'Does any of these apply?' },
+      title: QUESTION_TITLES.cases,
       text: {
         es: 'Has visto la araña y parecía una viuda negra: negra y redonda, a menudo con manchas rojas. Era una araña exótica, o ha sido fuera de Europa. No la busques ni la toques.',
         en: 'You saw the spider and it looked like a black widow: black and round, often with red spots. It was an exotic spider, or it happened outside Europe. Do not look for it or touch it.',
@@ -83,7 +80,7 @@ export default {
     {
       id: 'check-doctor',
       type: 'question',
-      title: { es: '¿Le pasa algo de esto?', en: 'Is any of this true?' },
+      title: QUESTION_TITLES.symptoms,
       text: {
         es: 'Hay ampolla, llaga o un centro oscuro. Crecen la rojez o el dolor. Tiene fiebre. La araña era parda, con una mancha como un violín. Es un niño pequeño, una embarazada o una persona frágil.',
         en: 'There is a blister, a sore or a dark centre. The redness or pain is growing. They have a fever. The spider was brown, with a violin-shaped mark. They are a small child, pregnant or frail.',
@@ -112,7 +109,7 @@ export default {
       },
       choices: [ANAPHYLAXIS_CHOICE, CHECK_BREATHING_CHOICE],
     },
-    { ...HOSPITAL_NOW_STEP, choices: DETERIORATION_CHOICES },
+    { ...HOSPITAL_NOW_STEP, choices: ALLERGY_WORSENING_CHOICES },
     {
       ...DOCTOR_TODAY_STEP,
       text: {
@@ -120,7 +117,7 @@ export default {
         en: 'If it is closed, use the out-of-hours service. Meanwhile, wash the bite, remove rings and apply something cold wrapped in a cloth. Do not burst blisters. The poison line also gives advice.',
       },
       phoneLineIds: ['poison'],
-      choices: DETERIORATION_CHOICES,
+      choices: ALLERGY_WORSENING_CHOICES,
     },
     {
       id: 'wash',
@@ -131,7 +128,7 @@ export default {
       illustrationId: 'insect-sting-wash',
       durationSeconds: 20,
       nextStepId: 'remove-rings',
-      choices: DETERIORATION_CHOICES,
+      choices: ALLERGY_WORSENING_CHOICES,
     },
     {
       id: 'remove-rings',
@@ -142,7 +139,7 @@ export default {
       illustrationId: 'snake-bite-remove-rings',
       durationSeconds: 8,
       nextStepId: 'mark-edge',
-      choices: DETERIORATION_CHOICES,
+      choices: ALLERGY_WORSENING_CHOICES,
     },
     {
       id: 'mark-edge',
@@ -153,7 +150,7 @@ export default {
       illustrationId: 'spider-bite-mark-edge',
       durationSeconds: 10,
       nextStepId: 'apply-cold',
-      choices: DETERIORATION_CHOICES,
+      choices: ALLERGY_WORSENING_CHOICES,
     },
     {
       id: 'apply-cold',
@@ -169,7 +166,7 @@ export default {
       startsTimer: true,
       durationSeconds: 10,
       nextStepId: 'watch-at-home',
-      choices: DETERIORATION_CHOICES,
+      choices: ALLERGY_WORSENING_CHOICES,
     },
     {
       ...WATCH_AT_HOME_STEP,
@@ -179,7 +176,7 @@ export default {
         en: 'Call {emergencyNumber} for cramps, heavy sweating, vomiting, chest or belly pain, or dark urine. If the bite grows, darkens, blisters or brings a fever, see a doctor that day.',
       },
       illustrationId: 'wounds-watch-infection',
-      choices: DETERIORATION_CHOICES,
+      choices: ALLERGY_WORSENING_CHOICES,
     },
   ],
 };

@@ -2,6 +2,7 @@ import { CALL_STEP, CHECK_BREATHING_STEP, NORMAL_BREATHING_CHOICE } from './shar
 import { ABNORMAL_BREATHING_CHOICE, CONTINUE_TO_CPR } from './shared-steps/deteriorationChoices';
 import { DANGER_SIGN_CHOICE, NO_DANGER_CHOICE, WORSENING_CHOICE } from './shared-steps/outcomeChoices';
 import { CALL_NOW_STEP, HOSPITAL_NOW_STEP, WAIT_FOR_HELP_STEP } from './shared-steps/outcomeSteps';
+import { QUESTION_TITLES } from './shared-steps/questionTitles';
 import { UNRESPONSIVE_CHOICE } from './shared-steps/referralChoices';
 import { ROLL_ONTO_SIDE_STEP } from './shared-steps/rollOntoSideStep';
 
@@ -162,7 +163,7 @@ export default {
     {
       id: 'check-late-signs',
       type: 'question',
-      title: { es: '¿Se da alguno de estos casos?', en: 'Does any of these apply?' },
+      title: QUESTION_TITLES.cases,
       text: {
         es: 'Cuesta respirar o tragar, o ha cambiado la voz. Duele la cabeza o el cuello. Falla la fuerza, la vista, el habla o la memoria. Hubo un desmayo. Fue en los últimos 3 días.',
         en: 'Trouble breathing or swallowing, or a changed voice. A headache or neck pain. Weakness, or trouble with sight, speech or memory. There was a blackout. It was in the last 3 days.',

@@ -1,6 +1,7 @@
 import { CHECK_BREATHING_OUTSIDE_CHOICE } from '../first-aid/shared-steps/breathingCheck';
 import { createDangerChoices, DANGER_SIGN_CHOICE, NO_DANGER_CHOICE } from '../first-aid/shared-steps/outcomeChoices';
 import { CALL_NOW_STEP, DOCTOR_TODAY_STEP, WAIT_FOR_HELP_STEP } from '../first-aid/shared-steps/outcomeSteps';
+import { QUESTION_TITLES } from '../first-aid/shared-steps/questionTitles';
 import { UNRESPONSIVE_CHOICE } from '../first-aid/shared-steps/referralChoices';
 
 const REFUGE_LINK = { guideId: 'house-fire', stepId: 'refuge', isUrgent: true };
@@ -210,7 +211,7 @@ export default {
     {
       id: 'check-signs',
       type: 'question',
-      title: { es: '¿Se da alguno de estos casos?', en: 'Does any of these apply?' },
+      title: QUESTION_TITLES.cases,
       text: {
         es: 'Tos, ronquera, ahogo o dolor de pecho. Mareo, vómitos o confusión. Hollín o quemaduras en la cara. Es un niño, un bebé o una embarazada.',
         en: 'Coughing, hoarseness, breathlessness or chest pain. Dizziness, vomiting or confusion. Soot or burns on the face. They are a child, a baby or pregnant.',

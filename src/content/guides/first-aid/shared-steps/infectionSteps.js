@@ -1,9 +1,8 @@
 import { HEATSTROKE_COOLING_CHOICE } from './causeChoices';
 import { createDangerChoices, DANGER_SIGN_CHOICE, NO_DANGER_CHOICE } from './outcomeChoices';
 import { CALL_NOW_STEP, WAIT_FOR_HELP_STEP } from './outcomeSteps';
-import { UNRESPONSIVE_CHOICE } from './referralChoices';
-
-const SEIZURE_CHOICE = { label: { es: 'Convulsiona', en: 'A seizure' }, guideId: 'seizure' };
+import { QUESTION_TITLES } from './questionTitles';
+import { SEIZURE_CHOICE, UNRESPONSIVE_CHOICE } from './referralChoices';
 
 const HEATSTROKE_CHOICE = {
   label: { es: 'Empezó tras mucho calor o ejercicio', en: 'It began after heat or exercise' },
@@ -14,12 +13,28 @@ const HEATSTROKE_CHOICE = {
   guideId: 'heatstroke',
 };
 
+/** The glass test. `dangerLink` redirects its yes, which otherwise opens the guide's own `call` step. */
+export const createRashCheckStep = ({ noStepId, dangerLink }) => ({
+  id: 'check-rash',
+  type: 'question',
+  title: { es: '¿Tiene manchas que no se borran al apretar?', en: 'Any spots that do not fade when pressed?' },
+  text: {
+    es: 'Mira todo su cuerpo. Aprieta las manchas con el lado de un vaso transparente. En piel oscura, mira también las palmas, las plantas y dentro de los párpados.',
+    en: 'Check their whole body. Press the side of a clear glass on any spots. On dark skin, also check the palms, the soles and inside the eyelids.',
+  },
+  illustrationId: 'sepsis-meningitis-press-glass',
+  choices: [
+    { ...DANGER_SIGN_CHOICE, ...dangerLink, label: { es: 'Se siguen viendo, o tengo dudas', en: 'They still show, or not sure' } },
+    { ...NO_DANGER_CHOICE, label: { es: 'Se borran, o no tiene manchas', en: 'They fade, or there are none' }, stepId: noStepId },
+  ],
+});
+
 /** The danger questions for any infection. The first takes `exitChoices`, and has no age variant so that no age question delays it. */
 export const createInfectionDangerSteps = ({ noStepId, exitChoices = [] }) => [
   {
     id: 'check-signs',
     type: 'question',
-    title: { es: '¿Tiene alguna de estas señales?', en: 'Any of these signs?' },
+    title: QUESTION_TITLES.signs,
     text: {
       es: 'Con una sola, llama al {emergencyNumber}. Confusión, o cuesta despertarle. Respira muy rápido o con esfuerzo. Piel gris, azulada o con manchas moradas. Cuello rígido, o no soporta la luz.',
       en: 'For any one, call {emergencyNumber}. Confused or hard to wake. Very fast or laboured breathing. Grey, bluish or mottled skin, or purple spots. A stiff neck, or light hurts.',
@@ -30,7 +45,7 @@ export const createInfectionDangerSteps = ({ noStepId, exitChoices = [] }) => [
   {
     id: 'check-more-signs',
     type: 'question',
-    title: { es: '¿Y alguna de estas?', en: 'Or any of these?' },
+    title: QUESTION_TITLES.moreSigns,
     text: {
       es: 'Tiritona o dolor extremos. No ha orinado en todo el día. Habla raro. Se desmaya o no se tiene en pie. Empeora muy deprisa, o siente que se muere.',
       en: 'Extreme shivering or pain. No urine all day. Slurred speech. They faint or cannot stand. They are getting worse fast, or feel they are dying.',
@@ -54,20 +69,7 @@ export const createInfectionDangerSteps = ({ noStepId, exitChoices = [] }) => [
       },
     },
   },
-  {
-    id: 'check-rash',
-    type: 'question',
-    title: { es: '¿Tiene manchas que no se borran al apretar?', en: 'Any spots that do not fade when pressed?' },
-    text: {
-      es: 'Mira todo su cuerpo. Aprieta las manchas con el lado de un vaso transparente. En piel oscura, mira también las palmas, las plantas y dentro de los párpados.',
-      en: 'Check their whole body. Press the side of a clear glass on any spots. On dark skin, also check the palms, the soles and inside the eyelids.',
-    },
-    illustrationId: 'sepsis-meningitis-press-glass',
-    choices: [
-      { ...DANGER_SIGN_CHOICE, label: { es: 'Se siguen viendo, o tengo dudas', en: 'They still show, or not sure' } },
-      { ...NO_DANGER_CHOICE, label: { es: 'Se borran, o no tiene manchas', en: 'They fade, or there are none' }, stepId: noStepId },
-    ],
-  },
+  createRashCheckStep({ noStepId }),
 ];
 
 export const INFECTION_CALL_STEPS = [

@@ -22,6 +22,8 @@ export const UNRESPONSIVE_CHOICE = {
 
 export const HOLD_HEAD_CHOICE = { label: RECOVERY_POSITION_CHOICE.label, guideId: 'spine-injury', stepId: 'hold-head' };
 
+export const SEIZURE_CHOICE = { label: { es: 'Convulsiona', en: 'A seizure' }, guideId: 'seizure' };
+
 export const SEVERE_BLEEDING_CHOICE = {
   label: { es: 'Sangra mucho', en: 'They are bleeding heavily' },
   guideId: 'severe-bleeding',
