@@ -9,7 +9,7 @@ const HOME_CARE_TAPS = [...NO_DANGER_TAPS, NO, NO];
 const getLastEntry = (ageGroup, taps) => playRoute(createPlayerState({ guideId: 'fever' }), { ageGroup, taps }).at(-1);
 
 test('one tap sends an infant under 3 months to hospital', () => {
-  const { state } = getLastEntry(undefined, ['Tiene menos de 3 meses']);
+  const { state } = getLastEntry(undefined, ['No, pero tiene menos de 3 meses']);
 
   expect(getPlayerStep(state).outcome).toBe('hospital');
 });

@@ -1,11 +1,13 @@
 import { LEAFLET_SEARCH_URL } from '../../assistant/leaflets';
+import { ALLERGY_CHOICE } from './shared-steps/airwaySteps';
 import { BLUNT_TRAUMA_CHOICE, HEART_ATTACK_CHOICE } from './shared-steps/causeChoices';
+import { createFeverReferralChoices, INFECTION_RISK_STEP } from './shared-steps/infectionSteps';
+import { createKetoacidosisCheckStep } from './shared-steps/ketoacidosisCheckStep';
 import {
   createDangerChoices,
   createReferralChoices,
   DANGER_SIGN_CHOICE,
   NO_DANGER_CHOICE,
-  UNSURE_CHOICE,
   WORSENING_CHOICE,
 } from './shared-steps/outcomeChoices';
 import { CALL_NOW_STEP, DOCTOR_TODAY_STEP, HOSPITAL_NOW_STEP, WAIT_FOR_HELP_STEP, WATCH_AT_HOME_STEP } from './shared-steps/outcomeSteps';
@@ -94,11 +96,11 @@ export default {
       type: 'question',
       title: QUESTION_TITLES.moreSigns,
       text: {
-        es: 'Vómito verde, con sangre o como posos de café. Heces negras o con sangre. No puede orinar, o no expulsa heces ni gases. Vomita y tiene diabetes. Un niño pálido, flojo o adormilado.',
-        en: 'Vomit that is green, bloody or like coffee grounds. Black or bloody stools. They cannot pass urine, or pass neither stools nor wind. Vomiting with diabetes. A pale, floppy or drowsy child.',
+        es: 'Dolor que llega al brazo o la mandíbula. Vómito verde, con sangre o como posos de café. Heces negras o con sangre. No puede orinar, o no expulsa heces ni gases. Un niño pálido, flojo o adormilado.',
+        en: 'Pain that reaches an arm or the jaw. Vomit that is green, bloody or like coffee grounds. Black or bloody stools. They cannot pass urine, or pass neither stools nor wind. A pale, floppy or drowsy child.',
       },
       illustrationId: 'abdominal-pain-check-more-signs',
-      choices: createDangerChoices({ noStepId: 'check-risk' }),
+      choices: [ALLERGY_CHOICE, ...createDangerChoices({ noStepId: 'check-risk' })],
     },
     {
       id: 'check-risk',
@@ -109,15 +111,16 @@ export default {
         en: 'They may be pregnant. A recent hard blow. A hard, painful lump in the groin. They may have swallowed wild mushrooms, poison, batteries or magnets. Pain high in the belly, with diabetes, heart trouble or old age.',
       },
       illustrationId: 'abdominal-pain-check-risk',
-      choices: createDangerChoices({ noStepId: 'check-hospital' }),
+      choices: createDangerChoices({ noStepId: 'check-ketoacidosis' }),
     },
+    createKetoacidosisCheckStep({ noStepId: 'check-hospital' }),
     {
       id: 'check-hospital',
       type: 'question',
       title: QUESTION_TITLES.symptoms,
       text: {
-        es: 'Le duele abajo, a su derecha, o más al andar o toser. Le duele un testículo. Tiene más de 60 años, las defensas bajas o una operación reciente. Un niño grita a ratos y encoge las piernas.',
-        en: 'It hurts low on their right, or more on walking or coughing. A testicle hurts. They are over 60, have weak immunity or had a recent operation. A child screams in bouts and draws up their legs.',
+        es: 'Le duele abajo, a su derecha, o más al andar o toser. Le duele un testículo. Más de 60 años, defensas bajas u operación reciente. Un niño grita a ratos y encoge las piernas. Un bebé con fiebre.',
+        en: 'It hurts low on their right, or more on walking or coughing. A testicle hurts. Over 60, weak immunity or a recent operation. A child screams in bouts and draws up their legs. A baby with a fever.',
       },
       illustrationId: 'abdominal-pain-check-hospital',
       choices: createReferralChoices({ yesStepId: 'go-to-hospital', noStepId: 'check-doctor' }),
@@ -127,18 +130,16 @@ export default {
       type: 'question',
       title: QUESTION_TITLES.last,
       text: {
-        es: 'El dolor va a más, se repite o lleva 4 horas sin ceder. Fiebre, vómitos repetidos, o piel u ojos amarillos. Escozor o sangre al orinar. Un sangrado vaginal raro. Es un bebé.',
-        en: 'The pain is growing, keeps returning or has not eased in 4 hours. Fever, repeated vomiting, or yellow skin or eyes. Burning or blood on passing urine. Unusual vaginal bleeding. It is a baby.',
+        es: 'El dolor va a más, se repite o lleva 4 horas sin ceder. Fiebre, vómitos repetidos, o piel u ojos amarillos. Escozor o sangre al orinar. Un sangrado vaginal raro. Tiene diabetes o toma anticoagulantes. Es un bebé.',
+        en: 'The pain is growing, keeps returning or has not eased in 4 hours. Fever, repeated vomiting, or yellow skin or eyes. Burning or blood on passing urine. Unusual vaginal bleeding. Diabetes or blood thinners. It is a baby.',
       },
       illustrationId: 'abdominal-pain-check-doctor',
       choices: [
         { label: { es: 'Fiebre y piel u ojos amarillos', en: 'Fever and yellow skin or eyes' }, stepId: 'go-to-hospital' },
-        { label: { es: 'Un bebé con fiebre', en: 'A baby with a fever' }, stepId: 'go-to-hospital' },
-        { label: { es: 'Sí, otra de estas', en: 'Yes, another of these' }, stepId: 'see-doctor' },
-        UNSURE_CHOICE,
-        { ...NO_DANGER_CHOICE, stepId: 'rest' },
+        ...createFeverReferralChoices({ noStepId: 'rest' }),
       ],
     },
+    INFECTION_RISK_STEP,
     {
       ...CALL_NOW_STEP,
       text: {
@@ -148,15 +149,15 @@ export default {
       illustrationId: 'abdominal-pain-call',
       nextStepId: 'bend-knees',
       relatedGuideIds: ['internal-bleeding', 'pregnancy-emergency', 'poisoning'],
-      choices: [UNRESPONSIVE_CHOICE, BLUNT_TRAUMA_CHOICE],
+      choices: [UNRESPONSIVE_CHOICE, BLUNT_TRAUMA_CHOICE, ALLERGY_CHOICE],
     },
     {
       id: 'bend-knees',
       type: 'action',
       title: { es: 'Túmbale con las rodillas dobladas', en: 'Lay them down with their knees bent' },
       text: {
-        es: 'Si vomita o está embarazada, sobre el lado izquierdo. Si le falta el aire, siéntale. A un bebé, tenlo en brazos. No le des nada por la boca ni le pongas calor.',
-        en: 'If vomiting or pregnant, on their left side. If breathless, sit them up. Hold a baby in your arms. Give nothing by mouth and do not apply heat.',
+        es: 'Si vomita o está embarazada, sobre el lado izquierdo. Si le falta el aire o le duele el pecho, siéntale. A un bebé, tenlo en brazos. No le des nada por la boca ni le pongas calor.',
+        en: 'If vomiting or pregnant, on their left side. If breathless or their chest hurts, sit them up. Hold a baby in your arms. Give nothing by mouth and do not apply heat.',
       },
       illustrationId: 'abdominal-pain-bend-knees',
       durationSeconds: 10,

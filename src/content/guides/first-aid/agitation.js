@@ -127,8 +127,8 @@ export default {
       ...CALL_NOW_STEP,
       id: 'call-from-safety',
       text: {
-        es: 'Hazlo desde un lugar seguro. Di dónde es, si hay armas o heridos, y que la persona necesita atención médica.',
-        en: 'Do it from somewhere safe. Say where it is, whether there are weapons or injuries, and that the person needs medical care.',
+        es: 'Hazlo desde un lugar seguro. Di dónde es, si hay armas o heridos, y que la persona necesita atención médica. Avisa si tiene diabetes.',
+        en: 'Do it from somewhere safe. Say where it is, whether there are weapons or injuries, and that the person needs medical care. Mention any diabetes.',
       },
     },
     {
@@ -203,7 +203,7 @@ export default {
         en: 'The cause may be physical. Say where you are, what they are doing, since when, what illnesses they have and what they took.',
       },
       nextStepId: 'keep-distance-after-call',
-      choices: [THREAT_CHOICE, CHECK_BREATHING_CHOICE],
+      choices: [THREAT_CHOICE, CHECK_BREATHING_CHOICE, LOW_SUGAR_CHOICE],
     },
     { ...KEEP_DISTANCE_STEP, id: 'keep-distance-after-call', nextStepId: 'speak-gently-after-call' },
     { ...SPEAK_GENTLY_STEP, id: 'speak-gently-after-call', nextStepId: 'wait-for-help' },
@@ -215,7 +215,17 @@ export default {
         en: 'Nobody must hold them face down or press on their neck or chest: it can kill. If they suddenly go still, call again and, if it is safe, check that they respond and breathe.',
       },
       illustrationId: 'agitation-do-not-restrain',
-      choices: [CHECK_BREATHING_CHOICE],
+      choices: [
+        CHECK_BREATHING_CHOICE,
+        {
+          ...LOW_SUGAR_CHOICE,
+          label: { es: 'Tiene diabetes y puedo acercarme', en: 'Has diabetes, and safe to approach' },
+          spokenPrompt: {
+            es: 'Si tiene diabetes, puede faltarle azúcar: cuando sea seguro acercarte, toca ese botón',
+            en: 'With diabetes they may need sugar: once it is safe to approach, tap that button',
+          },
+        },
+      ],
       relatedGuideIds: ['heatstroke', 'seizure', 'severe-bleeding'],
     },
   ],

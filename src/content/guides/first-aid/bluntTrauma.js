@@ -1,6 +1,7 @@
 import { CHECK_BREATHING_CHOICE } from './shared-steps/breathingCheck';
 import { HEART_ATTACK_CHOICE } from './shared-steps/causeChoices';
 import { START_CPR_CHOICE } from './shared-steps/deteriorationChoices';
+import { createFeverReferralChoices, INFECTION_RISK_STEP } from './shared-steps/infectionSteps';
 import {
   createDangerChoices,
   createReferralChoices,
@@ -111,8 +112,8 @@ export default {
       type: 'question',
       title: { es: '¿Ha pasado algo de esto?', en: 'Has any of this happened?' },
       text: {
-        es: 'Un accidente de tráfico, o tiene la marca del cinturón. Cayó desde más de un metro o por las escaleras. Ha estado aplastado. Le duele el cuello, la columna, la pelvis o la punta del hombro.',
-        en: 'A road accident, or they have a seat belt mark. They fell over a metre or down stairs. They were crushed. They have pain in the neck, spine, pelvis or the tip of the shoulder.',
+        es: 'Un accidente de tráfico, o tiene la marca del cinturón. Cayó desde más de un metro o por las escaleras. Quedó aplastado, o se desmayó. Le duele el cuello, la columna, la pelvis o la punta del hombro.',
+        en: 'A road accident, or they have a seat belt mark. They fell over a metre or down stairs. They were crushed, or fainted. Pain in the neck, spine, pelvis or the tip of the shoulder.',
       },
       illustrationId: 'blunt-trauma-check-cause',
       choices: createDangerChoices({ noStepId: 'check-risk' }),
@@ -138,8 +139,9 @@ export default {
         en: 'They are a child, or 65 or older. They have lung or heart disease. They have a fever, or yellow or green phlegm. Pain stops them breathing deeply, coughing or sleeping.',
       },
       illustrationId: 'blunt-trauma-check-history',
-      choices: createReferralChoices({ yesStepId: 'see-doctor', noStepId: 'apply-cold' }),
+      choices: createFeverReferralChoices({ noStepId: 'apply-cold' }),
     },
+    INFECTION_RISK_STEP,
     {
       ...CALL_NOW_STEP,
       id: 'call-crushed',

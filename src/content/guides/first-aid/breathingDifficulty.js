@@ -85,8 +85,8 @@ export default {
       type: 'question',
       title: QUESTION_TITLES.signs,
       text: {
-        es: 'Con una sola, llama al {emergencyNumber}. Le falta aire para hablar o llorar. Labios morados o grises. Confusión o agotamiento. Dolor de pecho.',
-        en: 'For any one, call {emergencyNumber}. Too breathless to talk or cry. Blue or grey lips. Confusion or exhaustion. Chest pain.',
+        es: 'Con una sola, llama al {emergencyNumber}. Le falta aire para hablar o llorar. Labios morados o grises. Confusión o agotamiento. Dolor o presión en el pecho.',
+        en: 'For any one, call {emergencyNumber}. Too breathless to talk or cry. Blue or grey lips. Confusion or exhaustion. Chest pain or pressure.',
       },
       illustrationId: 'breathing-difficulty-check-signs',
       choices: [
@@ -101,8 +101,8 @@ export default {
       type: 'question',
       title: QUESTION_TITLES.moreSigns,
       text: {
-        es: 'Empezó de golpe, o le pasa en reposo. No aguanta estar tumbado. Tose sangre o espuma rosa. Tiene una pierna hinchada o dolorida. Hace un ruido áspero al coger aire. Mucha palidez, sudor frío o mareo.',
-        en: 'It began suddenly, or happens at rest. They cannot bear to lie flat. They cough blood or pink froth. One leg is swollen or painful. A harsh noise breathing in. They are very pale, clammy or faint.',
+        es: 'Empezó de golpe, o le pasa en reposo o al tumbarse. Tose sangre o espuma rosa. Una pierna hinchada o dolorida. Ruido áspero al coger aire. Mucha palidez, sudor frío o mareo. Dolor de brazo o mandíbula.',
+        en: 'It began suddenly, or happens at rest or lying flat. They cough blood or pink froth. One swollen or painful leg. A harsh noise breathing in. They are very pale, clammy or faint. Arm or jaw pain.',
       },
       illustrationId: 'breathing-difficulty-check-more-signs',
       choices: [

@@ -86,8 +86,8 @@ export default {
       type: 'question',
       title: QUESTION_TITLES.cases,
       text: {
-        es: 'Tiene menos de 3 meses. Llega a 39 grados de fiebre, o parece muy enfermo. Padece del corazón, los pulmones o la tráquea. Tiene las defensas bajas.',
-        en: 'They are under 3 months old. Their fever reaches 39 degrees, or they look very ill. They have a heart, lung or windpipe condition. They have weak immunity.',
+        es: 'Tiene menos de 3 meses. Llega a 39 grados de fiebre, o parece muy enfermo. Lleva 8 horas sin orinar. Padece del corazón, los pulmones o la tráquea. Tiene las defensas bajas.',
+        en: 'They are under 3 months old. Their fever reaches 39 degrees, or they look very ill. No urine for 8 hours. They have a heart, lung or windpipe condition. They have weak immunity.',
       },
       illustrationId: 'croup-check-risk',
       choices: createReferralChoices({ yesStepId: 'go-to-hospital', noStepId: 'check-doctor' }),
@@ -97,8 +97,8 @@ export default {
       type: 'question',
       title: QUESTION_TITLES.symptoms,
       text: {
-        es: 'Hace ruido al coger aire cuando llora. Bebe poco, o lleva 8 horas sin orinar. Va a peor, o lleva 2 días así. Tiene menos de 1 año, o más de 6.',
-        en: 'A harsh noise breathing in when they cry. They drink little, or have not passed urine for 8 hours. It is getting worse, or has lasted 2 days. They are under 1 year old, or over 6.',
+        es: 'Hace ruido al coger aire cuando llora. Bebe u orina poco. Va a peor, o lleva 2 días así. Tiene menos de 1 año, o más de 6.',
+        en: 'A harsh noise breathing in when they cry. They drink or wee little. It is getting worse, or has lasted 2 days. They are under 1 year old, or over 6.',
       },
       illustrationId: 'croup-check-doctor',
       choices: createReferralChoices({ yesStepId: 'see-doctor', noStepId: 'try-cool-air' }),

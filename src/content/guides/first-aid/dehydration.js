@@ -1,4 +1,5 @@
 import { LEAFLET_SEARCH_URL } from '../../assistant/leaflets';
+import { ALLERGY_CHOICE } from './shared-steps/airwaySteps';
 import {
   CARBON_MONOXIDE_CHOICE,
   HEAD_BLOW_CHOICE,
@@ -6,6 +7,8 @@ import {
   HEATSTROKE_COOLING_CHOICE,
   LOW_SUGAR_CHOICE,
 } from './shared-steps/causeChoices';
+import { createFeverReferralChoices, INFECTION_RISK_STEP } from './shared-steps/infectionSteps';
+import { createKetoacidosisCheckStep } from './shared-steps/ketoacidosisCheckStep';
 import {
   createDangerChoices,
   createReferralChoices,
@@ -94,26 +97,38 @@ export default {
         en: 'For any one, call {emergencyNumber}. Confusion or fainting. Floppy or hard to wake. Cold, grey or blotchy skin. Fast breathing. Green, brown or bloody vomit. Black stools.',
       },
       illustrationId: 'dehydration-check-signs',
-      choices: createDangerChoices({ noStepId: 'check-risk' }),
+      choices: createDangerChoices({ noStepId: 'check-more-signs' }),
+    },
+    {
+      id: 'check-more-signs',
+      type: 'question',
+      title: QUESTION_TITLES.moreSigns,
+      text: {
+        es: 'Dolor o presión en el pecho. Dolor fuerte de barriga, de cabeza o en un testículo. El cuello rígido. No se tiene en pie, ve doble o habla raro.',
+        en: 'Chest pain or pressure. Bad pain in the belly, the head or a testicle. A stiff neck. They cannot stand, see double or speak oddly.',
+      },
+      illustrationId: 'dehydration-check-more-signs',
+      choices: [ALLERGY_CHOICE, ...createDangerChoices({ noStepId: 'check-risk' })],
     },
     {
       id: 'check-risk',
       type: 'question',
       title: QUESTION_TITLES.cases,
       text: {
-        es: 'Dolor de pecho. Dolor fuerte de barriga o de cabeza. El cuello rígido. Vomita tras un golpe, o vomita y tiene diabetes. Puede haber tomado setas silvestres, un tóxico, demasiadas pastillas o una pila.',
-        en: 'Chest pain. Bad belly or head pain. A stiff neck. Vomiting after a blow, or with diabetes. They may have swallowed wild mushrooms, poison, too many pills or a battery.',
+        es: 'Vomita tras un golpe. Pudo tragar setas silvestres, un tóxico, demasiadas pastillas, pilas o imanes. Le duele la barriga y puede estar embarazada.',
+        en: 'Vomiting after a blow. They may have swallowed wild mushrooms, poison, too many pills, batteries or magnets. Their belly hurts and they may be pregnant.',
       },
       illustrationId: 'dehydration-check-risk',
-      choices: [DANGER_SIGN_CHOICE, CARBON_MONOXIDE_CHOICE, HEAD_BLOW_CHOICE, { ...NO_DANGER_CHOICE, stepId: 'check-hospital' }],
+      choices: [DANGER_SIGN_CHOICE, CARBON_MONOXIDE_CHOICE, HEAD_BLOW_CHOICE, { ...NO_DANGER_CHOICE, stepId: 'check-ketoacidosis' }],
     },
+    createKetoacidosisCheckStep({ noStepId: 'check-hospital' }),
     {
       id: 'check-hospital',
       type: 'question',
       title: QUESTION_TITLES.symptoms,
       text: {
-        es: 'Lleva 12 horas sin orinar, u 8 si es un niño. Ojos hundidos, o llora sin lágrimas. Vomita hasta los sorbos. Diarrea con sangre. Un bebé rechaza las tomas o tiene menos de 3 meses.',
-        en: 'No urine for 12 hours, or 8 in a child. Sunken eyes, or crying without tears. Even sips come back up. Bloody diarrhoea. A baby refuses feeds or is under 3 months old.',
+        es: 'Lleva 12 horas sin orinar; un niño, 8. Ojos hundidos, o llora sin lágrimas. Vomita hasta los sorbos, o tras la semana 20 de embarazo. Diarrea con sangre. Un bebé rechaza las tomas o tiene menos de 3 meses.',
+        en: 'No urine for 12 hours, or 8 in a child. Sunken eyes, or crying without tears. They vomit even sips, or after week 20 of pregnancy. Bloody diarrhoea. A baby refuses feeds or is under 3 months old.',
       },
       illustrationId: 'dehydration-check-hospital',
       choices: createReferralChoices({ yesStepId: 'go-to-hospital', noStepId: 'check-doctor' }),
@@ -127,8 +142,9 @@ export default {
         en: 'They are a baby, elderly or pregnant. Long-term illness, weak immunity or taking diuretics. Fever, dizziness, little urine or constant pain. Over a day of vomiting, or 3 of diarrhoea. Contact with floodwater.',
       },
       illustrationId: 'dehydration-check-doctor',
-      choices: [HEAT_EXHAUSTION_CHOICE, ...createReferralChoices({ yesStepId: 'see-doctor', noStepId: 'give-sips' })],
+      choices: [HEAT_EXHAUSTION_CHOICE, ...createFeverReferralChoices({ noStepId: 'give-sips' })],
     },
+    INFECTION_RISK_STEP,
     {
       ...CALL_NOW_STEP,
       text: {
@@ -138,22 +154,22 @@ export default {
       illustrationId: 'dehydration-call',
       nextStepId: 'lay-on-side',
       relatedGuideIds: ['internal-bleeding', 'sepsis-meningitis', 'poisoning'],
-      choices: [UNRESPONSIVE_CHOICE, CARBON_MONOXIDE_CHOICE, LOW_SUGAR_CHOICE],
+      choices: [UNRESPONSIVE_CHOICE, ALLERGY_CHOICE, CARBON_MONOXIDE_CHOICE],
     },
     {
       id: 'lay-on-side',
       type: 'action',
-      title: { es: 'Túmbale sobre el lado izquierdo', en: 'Lay them on their left side' },
+      title: { es: 'Túmbale de lado', en: 'Lay them on their side' },
       text: {
-        es: 'Con la boca hacia el suelo, por si vomita. Si le falta el aire o le duele el pecho, siéntale. A un bebé, tenlo de lado en brazos.',
-        en: 'With their mouth towards the ground, in case they vomit. If they are breathless or their chest hurts, sit them up. Hold a baby on their side in your arms.',
+        es: 'Con la boca hacia el suelo, por si vomita. Si está embarazada, sobre el izquierdo. Si le falta el aire o le duele el pecho, siéntale. A un bebé, tenlo de lado en brazos.',
+        en: 'With their mouth towards the ground, in case they vomit. If pregnant, on the left. If breathless or their chest hurts, sit them up. Hold a baby on their side in your arms.',
       },
       illustrationId: 'recovery-position',
       durationSeconds: 10,
       nextStepId: 'wait-for-help',
       choices: [...WAIT_FOR_HELP_STEP.choices, HEATSTROKE_COOLING_CHOICE],
     },
-    { ...WAIT_FOR_HELP_STEP, illustrationId: 'poisoning-watch-on-side' },
+    { ...WAIT_FOR_HELP_STEP, illustrationId: 'poisoning-watch-on-side', choices: [...WAIT_FOR_HELP_STEP.choices, LOW_SUGAR_CHOICE] },
     {
       ...HOSPITAL_NOW_STEP,
       text: {

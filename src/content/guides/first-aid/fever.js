@@ -5,7 +5,7 @@ import { DOCTOR_TODAY_STEP, HOSPITAL_NOW_STEP, WATCH_AT_HOME_STEP } from './shar
 import { QUESTION_TITLES } from './shared-steps/questionTitles';
 
 const YOUNG_INFANT_CHOICE = {
-  label: { es: 'Tiene menos de 3 meses', en: 'Under 3 months old' },
+  label: { es: 'No, pero tiene menos de 3 meses', en: 'No, but under 3 months old' },
   stepId: 'go-to-hospital',
   ageGroup: 'infant',
 };
@@ -20,7 +20,7 @@ const CHILD_MEDICINE_VARIANT = {
 const CHILD_WATCH_VARIANT = {
   text: {
     es: 'Llama al {emergencyNumber} si cuesta despertarle, respira mal, convulsiona, o tiene el cuello rígido o manchas que no se borran. Con 40 grados, al hospital. Si bebe u orina poco, o dura 2 días, al médico.',
-    en: 'Call {emergencyNumber} if they are hard to wake, breathe badly, or have a seizure, stiff neck or spots that do not fade. At 40 degrees, hospital. If they drink or wee little, or it lasts 2 days, see a doctor.',
+    en: 'Call {emergencyNumber} if they are hard to wake or breathless, or have a seizure, stiff neck or spots that do not fade. At 40 degrees, hospital. If they drink or wee little, or it lasts 2 days, see a doctor.',
   },
 };
 
@@ -64,7 +64,7 @@ export default {
   sources: ['nhs', 'sepsis-trust'],
   whenToCall: {
     es: 'Llama al {emergencyNumber} si tiene confusión, cuesta despertarle, convulsiona o respira mal. Si tiene el cuello rígido, la piel gris o manchas que no se borran. Si un bebé está flojo o llora raro. Con menos de 3 meses, o con quimioterapia, id ya al hospital aunque parezca estar bien.',
-    en: 'Call {emergencyNumber} if they are confused, hard to wake, having a seizure or breathing badly. For a stiff neck, grey skin or spots that do not fade. If a baby is floppy or crying oddly. Under 3 months old, or on chemotherapy, go to hospital now even if they look well.',
+    en: 'Call {emergencyNumber} if they are confused, hard to wake, having a seizure or struggling to breathe. For a stiff neck, grey skin or spots that do not fade. If a baby is floppy or crying oddly. Under 3 months old, or on chemotherapy, go to hospital now even if they look well.',
   },
   ifNoAnswer: {
     es: 'Con una señal de peligro, menos de 3 meses o las defensas bajas, llevadle ya al hospital y seguid llamando por el camino. Si no, anota su temperatura, lo que bebe y cuándo orina, y busca un centro de salud abierto.',
@@ -109,10 +109,16 @@ export default {
       illustrationId: 'fever-check-risk',
       choices: createReferralChoices({ yesStepId: 'go-to-hospital', noStepId: 'check-doctor' }),
       ageVariants: {
+        child: {
+          text: {
+            es: 'Llega a 40 grados. Lleva 8 horas sin orinar. O, aunque solo tenga décimas: recibe quimioterapia, tiene defensas bajas o no tiene bazo. Está embarazada. Estuvo en zona de malaria en el último año.',
+            en: 'It reaches 40 degrees. No urine for 8 hours. Or, however slight the fever: chemotherapy, weak immunity or no spleen. They are pregnant. They were in a malaria area in the past year.',
+          },
+        },
         infant: {
           text: {
-            es: 'Tiene menos de 3 meses y ha tenido fiebre o menos de 36 grados. Llega a 40 grados. Tiene defensas bajas. Ha estado en zona de malaria.',
-            en: 'They are under 3 months old and have had a fever or a reading below 36 degrees. It reaches 40 degrees. They have weak immunity. They have been in a malaria area.',
+            es: 'Tiene menos de 3 meses y ha tenido fiebre o menos de 36 grados. Llega a 40 grados. Lleva 8 horas sin orinar. Tiene defensas bajas. Ha estado en zona de malaria.',
+            en: 'They are under 3 months old and have had a fever or a reading below 36 degrees. It reaches 40 degrees. No urine for 8 hours. They have weak immunity. They have been in a malaria area.',
           },
           illustrationId: 'fever-check-risk-infant',
         },
@@ -131,15 +137,15 @@ export default {
       ageVariants: {
         child: {
           text: {
-            es: 'Lleva 2 días con fiebre, u 8 horas sin orinar. Apenas bebe. Tirita mucho, o nada le calma. Dolor al orinar, o una zona roja que crece. Enfermedad crónica, operación reciente o picadura de garrapata. Te preocupa cómo está.',
-            en: 'Fever for 2 days, or no urine for 8 hours. They barely drink. Shaking chills, or nothing soothes them. Pain passing urine, or spreading red skin. A long-term illness, recent operation or tick bite. You are worried about them.',
+            es: 'Lleva 2 días con fiebre. Bebe u orina poco. Tirita mucho, o nada le calma. Dolor al orinar, o una zona roja que crece. Enfermedad crónica, operación reciente o picadura de garrapata. Te preocupa cómo está.',
+            en: 'Fever for 2 days. They drink or wee little. Shaking chills, or nothing soothes them. Pain passing urine, or spreading red skin. A long-term illness, recent operation or tick bite. You are worried about them.',
           },
           illustrationId: 'fever-check-doctor-child',
         },
         infant: {
           text: {
-            es: 'Tiene menos de 3 meses. Llega a 39 grados con 6 meses o menos. Lleva 2 días con fiebre, u 8 horas sin orinar. Come la mitad o menos. Tirita, o nada lo calma. Enfermedad crónica. Te preocupa.',
-            en: 'Under 3 months old. It reaches 39 degrees at 6 months or younger. Fever for 2 days, or no urine for 8 hours. Half their usual feeds, or less. Shivering, or nothing soothes them. A long-term illness. You are worried.',
+            es: 'Tiene menos de 3 meses. Llega a 39 grados con 6 meses o menos. Lleva 2 días con fiebre. Moja pocos pañales. Come la mitad o menos. Tirita, o nada lo calma. Enfermedad crónica. Te preocupa.',
+            en: 'Under 3 months old. It reaches 39 degrees at 6 months or younger. Fever for 2 days. Few wet nappies. Half their usual feeds, or less. Shivering, or nothing soothes them. A long-term illness. You are worried.',
           },
           illustrationId: 'fever-check-doctor-child',
         },
@@ -203,7 +209,7 @@ export default {
       title: { es: 'Mira cómo está, también de noche', en: 'Check on them, at night too' },
       text: {
         es: 'Llama al {emergencyNumber} si tiene confusión, cuesta despertarle, respira mal, convulsiona, o tiene el cuello rígido o manchas que no se borran. Con 40 grados, al hospital. Si dura 3 días, al médico.',
-        en: 'Call {emergencyNumber} if they are confused or hard to wake, breathe badly, or have a seizure, stiff neck or spots that do not fade. At 40 degrees, hospital. If it lasts 3 days, see a doctor.',
+        en: 'Call {emergencyNumber} if they are confused, hard to wake or breathless, or have a seizure, stiff neck or spots that do not fade. At 40 degrees, hospital. If it lasts 3 days, see a doctor.',
       },
       illustrationId: 'head-injury-watch',
       relatedGuideIds: ['dehydration', 'abdominal-pain', 'severe-headache', 'croup'],

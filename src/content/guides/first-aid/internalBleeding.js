@@ -85,8 +85,8 @@ export default {
       type: 'question',
       title: QUESTION_TITLES.moreSigns,
       text: {
-        es: 'El sangrado no para o tiene coágulos. Le falta el aire o respira rápido. Le duele el pecho o la barriga. Tiene sudor frío, el corazón acelerado o se encuentra mal.',
-        en: 'The bleeding does not stop, or has clots. They are breathless or breathing fast. Their chest or belly hurts. They have a cold sweat or a racing heart, or feel unwell.',
+        es: 'El sangrado no para o tiene coágulos. Le falta el aire o respira rápido. Dolor o presión en el pecho. Le duele la barriga. Tiene sudor frío, el corazón acelerado o se encuentra mal.',
+        en: 'The bleeding does not stop, or has clots. They are breathless or breathing fast. Chest pain or pressure. Their belly hurts. They have a cold sweat or a racing heart, or feel unwell.',
       },
       illustrationId: 'internal-bleeding-check-more-signs',
       choices: createDangerChoices({ noStepId: 'check-risk' }),
@@ -128,8 +128,8 @@ export default {
       type: 'action',
       title: { es: 'Túmbale de lado. Si tose sangre, siéntale', en: 'Lay them on their side, unless coughing blood' },
       text: {
-        es: 'Sobre el lado izquierdo, con la boca hacia el suelo. Quien tose sangre y no se marea, mejor sentado e inclinado hacia delante. Que la escupa. A un bebé, tenlo de lado en brazos.',
-        en: 'On their left side, mouth towards the ground. If coughing blood and not faint, sit them leaning forwards. Have them spit it out. Hold a baby on their side in your arms.',
+        es: 'Con la boca hacia el suelo. Si está embarazada, sobre el izquierdo. Quien tose sangre y no se marea, mejor sentado e inclinado hacia delante. Que la escupa. A un bebé, tenlo de lado en brazos.',
+        en: 'Mouth towards the ground. If pregnant, on the left. If coughing blood and not faint, sit them leaning forwards. Have them spit it out. Hold a baby on their side in your arms.',
       },
       illustrationId: 'internal-bleeding-position',
       durationSeconds: 10,

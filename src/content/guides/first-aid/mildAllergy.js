@@ -1,9 +1,9 @@
 import { LEAFLET_SEARCH_URL } from '../../assistant/leaflets';
 import { ALLERGY_WORSENING_CHOICES, createAnaphylaxisChoices } from './shared-steps/allergyChoices';
 import { CHECK_BREATHING_CHOICE } from './shared-steps/breathingCheck';
-import { createRashCheckStep } from './shared-steps/infectionSteps';
-import { createDangerChoices, createReferralChoices } from './shared-steps/outcomeChoices';
-import { CALL_NOW_STEP, DOCTOR_TODAY_STEP, WAIT_FOR_HELP_STEP, WATCH_AT_HOME_STEP } from './shared-steps/outcomeSteps';
+import { createFeverReferralChoices, createRashCheckStep, INFECTION_RISK_STEP } from './shared-steps/infectionSteps';
+import { createDangerChoices } from './shared-steps/outcomeChoices';
+import { CALL_NOW_STEP, DOCTOR_TODAY_STEP, HOSPITAL_NOW_STEP, WAIT_FOR_HELP_STEP, WATCH_AT_HOME_STEP } from './shared-steps/outcomeSteps';
 import { QUESTION_TITLES } from './shared-steps/questionTitles';
 import { ANAPHYLAXIS_CHOICE } from './shared-steps/referralChoices';
 
@@ -74,8 +74,8 @@ export default {
       type: 'question',
       title: QUESTION_TITLES.signs,
       text: {
-        es: 'Labios, lengua o garganta hinchados. Le cuesta respirar o tragar. Pitos, tos continua o ronquera. Mareo, palidez, flojedad o mucho sueño. Vómitos o dolor fuerte de barriga.',
-        en: 'Swollen lips, tongue or throat. Trouble breathing or swallowing. Wheezing, constant coughing or hoarseness. Dizzy, pale, floppy or drowsy. Vomiting or bad belly pain.',
+        es: 'Con una sola, usa su autoinyector, si tiene, y llama al {emergencyNumber}. Labios, lengua o garganta hinchados. Le cuesta respirar o tragar. Pitos, tos continua o ronquera. Mareo, palidez, flojedad o mucho sueño. Vómitos o dolor fuerte de barriga.',
+        en: 'For any one, use their auto-injector, if any, and call {emergencyNumber}. Swollen lips, tongue or throat. Trouble breathing or swallowing. Wheezing, constant coughing or hoarseness. Dizzy, pale, floppy or drowsy. Vomiting or bad belly pain.',
       },
       illustrationId: 'mild-allergy-check-signs',
       choices: createAnaphylaxisChoices({ noStepId: 'check-rash' }),
@@ -101,8 +101,9 @@ export default {
         en: 'It began after a food or a medicine. It is spreading, keeps returning or is no better after 2 days. They have a fever. Their eyelids, hands or feet are swollen. They are a baby, or pregnant.',
       },
       illustrationId: 'mild-allergy-check-doctor',
-      choices: createReferralChoices({ yesStepId: 'see-doctor', noStepId: 'remove-trigger' }),
+      choices: createFeverReferralChoices({ noStepId: 'remove-trigger' }),
     },
+    INFECTION_RISK_STEP,
     {
       ...CALL_NOW_STEP,
       text: {
@@ -120,6 +121,7 @@ export default {
       leafletUrl: LEAFLET_SEARCH_URL,
       choices: [ANAPHYLAXIS_CHOICE, CHECK_BREATHING_CHOICE],
     },
+    { ...HOSPITAL_NOW_STEP, choices: ALLERGY_WORSENING_CHOICES },
     {
       ...DOCTOR_TODAY_STEP,
       text: {

@@ -1,5 +1,6 @@
 import { ADULT_CPR_CHOICE, UNRESPONSIVE_ADULT_CHOICE } from './shared-steps/adultChoices';
-import { createReferralChoices, DANGER_SIGN_CHOICE, NO_DANGER_CHOICE } from './shared-steps/outcomeChoices';
+import { createFeverReferralChoices, INFECTION_RISK_STEP } from './shared-steps/infectionSteps';
+import { createDangerChoices, createReferralChoices, DANGER_SIGN_CHOICE, NO_DANGER_CHOICE } from './shared-steps/outcomeChoices';
 import { CALL_NOW_STEP, DOCTOR_TODAY_STEP, HOSPITAL_NOW_STEP, WAIT_FOR_HELP_STEP, WATCH_AT_HOME_STEP } from './shared-steps/outcomeSteps';
 import { QUESTION_TITLES } from './shared-steps/questionTitles';
 import { CHECK_INJURY_CHOICE, SEVERE_BLEEDING_CHOICE } from './shared-steps/referralChoices';
@@ -77,8 +78,8 @@ export default {
       type: 'question',
       title: { es: 'No le levantes. ¿Tiene alguna de estas señales?', en: 'Do not lift them. Any of these signs?' },
       text: {
-        es: 'Con una sola, llama al {emergencyNumber}. Un golpe en la cabeza. Dolor de cuello, espalda, cadera o ingle. Una pierna más corta, girada o que no puede mover.',
-        en: 'For any one, call {emergencyNumber}. A blow to the head. Neck, back, hip or groin pain. A leg that is shorter, turned out or will not move.',
+        es: 'Con una sola, llama al {emergencyNumber}. Un golpe en la cabeza o la cara. Dolor de cuello, espalda, cadera o ingle. Una pierna más corta, girada o que no puede mover.',
+        en: 'For any one, call {emergencyNumber}. A blow to the head or face. Neck, back, hip or groin pain. A leg that is shorter, turned out or will not move.',
       },
       illustrationId: 'older-person-fall-check-signs',
       choices: [
@@ -89,14 +90,25 @@ export default {
         { ...NO_DANGER_CHOICE, stepId: 'check-stroke' },
       ],
     },
-    createStrokeCheckStep({ noStepId: 'check-cause' }),
+    createStrokeCheckStep({ noStepId: 'check-more-signs' }),
+    {
+      id: 'check-more-signs',
+      type: 'question',
+      title: QUESTION_TITLES.signs,
+      text: {
+        es: 'Confusión o mucho sueño. Vómitos o dolor de cabeza. Le falta el aire. Dolor o presión en el pecho.',
+        en: 'Confusion or drowsiness. Vomiting or a headache. Breathlessness. Chest pain or pressure.',
+      },
+      illustrationId: 'older-person-fall-check-more-signs',
+      choices: createDangerChoices({ noStepId: 'check-cause' }),
+    },
     {
       id: 'check-cause',
       type: 'question',
       title: QUESTION_TITLES.cases,
       text: {
-        es: 'Se desmayó o no recuerda la caída. Tiene confusión, mucho sueño, ahogo o dolor de pecho. Cayó por las escaleras o desde una altura. Ha estado en el suelo más de una hora, o no sabes cuánto.',
-        en: 'They fainted or do not remember falling. They are confused, drowsy or breathless, or have chest pain. They fell down stairs or from a height. They were on the floor for over an hour, or an unknown time.',
+        es: 'Se desmayó o no recuerda la caída. Cayó por las escaleras o desde una altura. Ha estado en el suelo más de una hora, o no sabes cuánto.',
+        en: 'They fainted or do not remember falling. They fell down stairs or from a height. They were on the floor for over an hour, or an unknown time.',
       },
       illustrationId: 'older-person-fall-check-cause',
       choices: [
@@ -175,8 +187,9 @@ export default {
         en: 'They take blood thinners, such as warfarin, or a new medicine. They fell without tripping or slipping. They have had other falls in the past year. They have a fever or new pain, or walk less well.',
       },
       illustrationId: 'older-person-fall-check-history',
-      choices: createReferralChoices({ yesStepId: 'see-doctor', noStepId: 'watch-at-home' }),
+      choices: createFeverReferralChoices({ noStepId: 'watch-at-home' }),
     },
+    INFECTION_RISK_STEP,
     {
       ...CALL_NOW_STEP,
       text: {

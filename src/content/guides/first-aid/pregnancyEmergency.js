@@ -107,8 +107,8 @@ export default {
       type: 'question',
       title: QUESTION_TITLES.signs,
       text: {
-        es: 'Con una sola, llama al {emergencyNumber}. Empapa de sangre una compresa en una hora. Dolor fuerte de barriga o de pecho. Ahogo. Mareo o desmayo.',
-        en: 'For any one, call {emergencyNumber}. Blood soaks a pad within an hour. Bad belly or chest pain. Breathlessness. Dizziness or fainting.',
+        es: 'Con una sola, llama al {emergencyNumber}. Empapa de sangre una compresa en una hora. Dolor fuerte de barriga. Ahogo. Dolor o presión en el pecho. Mareo o desmayo.',
+        en: 'For any one, call {emergencyNumber}. Blood soaks a pad within an hour. Bad belly pain. Breathlessness. Chest pain or pressure. Dizziness or fainting.',
       },
       illustrationId: 'pregnancy-emergency-check-signs',
       choices: [DANGER_SIGN_CHOICE, SEIZURE_CHOICE, CORD_CHOICE, BIRTH_CHOICE, { ...NO_DANGER_CHOICE, stepId: 'check-pain' }],

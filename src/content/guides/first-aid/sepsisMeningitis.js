@@ -1,7 +1,5 @@
-import { createInfectionDangerSteps, INFECTION_CALL_STEPS } from './shared-steps/infectionSteps';
-import { createReferralChoices } from './shared-steps/outcomeChoices';
+import { createInfectionDangerSteps, INFECTION_CALL_STEPS, INFECTION_RISK_STEP } from './shared-steps/infectionSteps';
 import { DOCTOR_TODAY_STEP, HOSPITAL_NOW_STEP } from './shared-steps/outcomeSteps';
-import { QUESTION_TITLES } from './shared-steps/questionTitles';
 
 /** It has no home care outcome, because early sepsis or meningitis can show none of the danger signs. */
 export default {
@@ -61,18 +59,8 @@ export default {
     { es: 'No dejes de llamar porque ya le haya visto un médico.', en: 'Do not put off calling because a doctor has already seen them.' },
   ],
   steps: [
-    ...createInfectionDangerSteps({ noStepId: 'check-risk' }),
-    {
-      id: 'check-risk',
-      type: 'question',
-      title: QUESTION_TITLES.cases,
-      text: {
-        es: 'Tiene menos de 3 meses, o es muy mayor. Tiene 40 grados. Recibe quimioterapia, tiene defensas bajas o no tiene bazo. Embarazo, parto u operación recientes. Estuvo con alguien con meningitis, o en zona de malaria.',
-        en: 'They are under 3 months old, or very old. A fever of 40 degrees. Chemotherapy, weak immunity or no spleen. Pregnancy, or a recent birth or operation. Contact with meningitis, or travel to a malaria area.',
-      },
-      illustrationId: 'sepsis-meningitis-check-risk',
-      choices: createReferralChoices({ yesStepId: 'go-to-hospital', noStepId: 'see-doctor' }),
-    },
+    ...createInfectionDangerSteps({ noStepId: INFECTION_RISK_STEP.id }),
+    INFECTION_RISK_STEP,
     ...INFECTION_CALL_STEPS,
     HOSPITAL_NOW_STEP,
     {

@@ -6,6 +6,7 @@ import {
   HEATSTROKE_COOLING_CHOICE,
   LOW_SUGAR_CHOICE,
 } from './shared-steps/causeChoices';
+import { createFeverReferralChoices, INFECTION_RISK_STEP } from './shared-steps/infectionSteps';
 import { createReferralChoices, DANGER_SIGN_CHOICE, NO_DANGER_CHOICE, WORSENING_CHOICE } from './shared-steps/outcomeChoices';
 import { CALL_NOW_STEP, DOCTOR_TODAY_STEP, HOSPITAL_NOW_STEP, WAIT_FOR_HELP_STEP, WATCH_AT_HOME_STEP } from './shared-steps/outcomeSteps';
 import { QUESTION_TITLES } from './shared-steps/questionTitles';
@@ -131,8 +132,9 @@ export default {
         en: 'The pain is new or unlike their usual headaches. It is growing, wakes them, or worsens on coughing or bending. They have a fever or have vomited. They are under 12.',
       },
       illustrationId: 'severe-headache-check-doctor',
-      choices: [HEAT_EXHAUSTION_CHOICE, ...createReferralChoices({ yesStepId: 'see-doctor', noStepId: 'rest' })],
+      choices: [HEAT_EXHAUSTION_CHOICE, ...createFeverReferralChoices({ noStepId: 'rest' })],
     },
+    INFECTION_RISK_STEP,
     {
       ...CALL_NOW_STEP,
       text: {

@@ -1,7 +1,8 @@
 import { createAllergyCheckStep } from './shared-steps/allergyCheckStep';
 import { ALLERGY_WORSENING_CHOICES, createAnaphylaxisChoices } from './shared-steps/allergyChoices';
 import { CHECK_BREATHING_CHOICE } from './shared-steps/breathingCheck';
-import { createDangerChoices, NO_DANGER_CHOICE, UNSURE_CHOICE } from './shared-steps/outcomeChoices';
+import { createFeverReferralChoices, INFECTION_RISK_STEP } from './shared-steps/infectionSteps';
+import { createDangerChoices } from './shared-steps/outcomeChoices';
 import { CALL_NOW_STEP, DOCTOR_TODAY_STEP, HOSPITAL_NOW_STEP, WAIT_FOR_HELP_STEP, WATCH_AT_HOME_STEP } from './shared-steps/outcomeSteps';
 import { QUESTION_TITLES } from './shared-steps/questionTitles';
 import { ANAPHYLAXIS_CHOICE } from './shared-steps/referralChoices';
@@ -60,8 +61,8 @@ export default {
       type: 'question',
       title: QUESTION_TITLES.signs,
       text: {
-        es: 'Dolor muy fuerte o calambres que se extienden. Dolor de pecho o de barriga. Mucho sudor, temblores o vómitos. Orina oscura o piel amarilla.',
-        en: 'Severe pain or spreading cramps. Chest or belly pain. Heavy sweating, shaking or vomiting. Dark urine or yellow skin.',
+        es: 'Dolor muy fuerte o calambres que se extienden. Dolor o presión en el pecho. Le duele la barriga. Ronchas por todo el cuerpo. Mucho sudor, temblores o vómitos. Orina oscura o piel amarilla.',
+        en: 'Severe pain or spreading cramps. Chest pain or pressure. Their belly hurts. Hives all over. Heavy sweating, shaking or vomiting. Dark urine or yellow skin.',
       },
       illustrationId: 'spider-bite-check-signs',
       choices: createDangerChoices({ noStepId: 'check-spider' }),
@@ -88,11 +89,10 @@ export default {
       illustrationId: 'spider-bite-check-doctor',
       choices: [
         { label: { es: 'Llaga que crece, o mancha de violín', en: 'A growing sore, or a violin mark' }, stepId: 'go-to-hospital' },
-        { label: { es: 'Otro de estos casos', en: 'Another of these' }, stepId: 'see-doctor' },
-        UNSURE_CHOICE,
-        { ...NO_DANGER_CHOICE, stepId: 'wash' },
+        ...createFeverReferralChoices({ noStepId: 'wash' }),
       ],
     },
+    INFECTION_RISK_STEP,
     {
       ...CALL_NOW_STEP,
       text: {

@@ -108,7 +108,7 @@ export default {
           label: { es: 'No: está fría, pero hinchada o dañada', en: 'No: cold, but swollen or damaged' },
           stepId: 'unplug',
         },
-        { label: { es: 'Alguien se la ha tragado', en: 'Someone has swallowed it' }, guideId: 'poisoning' },
+        { label: { es: 'Alguien se la ha tragado', en: 'Someone has swallowed it' }, guideId: 'poisoning', stepId: 'go-to-hospital' },
       ],
     },
     {

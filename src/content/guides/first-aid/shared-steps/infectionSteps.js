@@ -1,5 +1,5 @@
 import { HEATSTROKE_COOLING_CHOICE } from './causeChoices';
-import { createDangerChoices, DANGER_SIGN_CHOICE, NO_DANGER_CHOICE } from './outcomeChoices';
+import { createDangerChoices, createReferralChoices, DANGER_SIGN_CHOICE, NO_DANGER_CHOICE, UNSURE_CHOICE } from './outcomeChoices';
 import { CALL_NOW_STEP, WAIT_FOR_HELP_STEP } from './outcomeSteps';
 import { QUESTION_TITLES } from './questionTitles';
 import { SEIZURE_CHOICE, UNRESPONSIVE_CHOICE } from './referralChoices';
@@ -47,16 +47,16 @@ export const createInfectionDangerSteps = ({ noStepId, exitChoices = [] }) => [
     type: 'question',
     title: QUESTION_TITLES.moreSigns,
     text: {
-      es: 'Tiritona o dolor extremos. No ha orinado en todo el día. Habla raro. Se desmaya o no se tiene en pie. Empeora muy deprisa, o siente que se muere.',
-      en: 'Extreme shivering or pain. No urine all day. Slurred speech. They faint or cannot stand. They are getting worse fast, or feel they are dying.',
+      es: 'Tiritona o dolor extremos. No ha orinado en todo el día. Habla raro, o babea y no traga. Dolor o presión en el pecho. Se desmaya o no se tiene en pie. Empeora muy deprisa, o siente que se muere.',
+      en: 'Extreme shivering or pain. No urine all day. Slurred speech, or they drool and cannot swallow. Chest pain or pressure. They faint or cannot stand. They are getting worse fast, or feel they are dying.',
     },
     illustrationId: 'sepsis-meningitis-check-more-signs',
     choices: createDangerChoices({ noStepId: 'check-rash' }),
     ageVariants: {
       child: {
         text: {
-          es: 'Está flojo o apenas reacciona. Está muy frío al tacto. Tiene un dolor extremo, o vomita sin parar. Lleva 12 horas sin orinar. Ha tenido una convulsión. Empeora muy deprisa.',
-          en: 'They are floppy or barely react. They feel very cold to touch. Extreme pain, or vomiting that does not stop. No urine for 12 hours. They have had a seizure. They are getting worse fast.',
+          es: 'Está flojo o apenas reacciona. Está muy frío al tacto. Babea y no traga. Tiene un dolor extremo, o vomita sin parar. Lleva 12 horas sin orinar. Ha tenido una convulsión. Empeora muy deprisa.',
+          en: 'They are floppy or barely react. Very cold to touch. They drool and cannot swallow. Extreme pain, or vomiting that does not stop. No urine for 12 hours. They have had a seizure. Getting worse fast.',
         },
         illustrationId: 'sepsis-meningitis-check-child',
       },
@@ -70,6 +70,30 @@ export const createInfectionDangerSteps = ({ noStepId, exitChoices = [] }) => [
     },
   },
   createRashCheckStep({ noStepId }),
+];
+
+/** Decides between the guide's `go-to-hospital` and `see-doctor` steps. */
+export const INFECTION_RISK_STEP = {
+  id: 'check-infection-risk',
+  type: 'question',
+  title: QUESTION_TITLES.cases,
+  text: {
+    es: 'Tiene menos de 3 meses, o es muy mayor. Llega a 40 grados. Recibe quimioterapia, tiene defensas bajas o no tiene bazo. Está embarazada. Un parto o una operación recientes. Contacto con meningitis, o viaje a zona de malaria.',
+    en: 'They are under 3 months old, or very old. A fever of 40 degrees. Chemotherapy, weak immunity or no spleen. They are pregnant. A recent birth or operation. Contact with meningitis, or travel to a malaria area.',
+  },
+  illustrationId: 'sepsis-meningitis-check-risk',
+  choices: createReferralChoices({ yesStepId: 'go-to-hospital', noStepId: 'see-doctor' }),
+};
+
+/**
+ * The answers to a question that lists fever among the signs for a doctor. With a risk factor a fever needs the hospital, so the guide
+ * must have `INFECTION_RISK_STEP`.
+ */
+export const createFeverReferralChoices = ({ noStepId }) => [
+  { label: { es: 'Sí, tiene fiebre', en: 'Yes, a fever' }, stepId: INFECTION_RISK_STEP.id },
+  { label: { es: 'Sí, pero sin fiebre', en: 'Yes, but no fever' }, stepId: 'see-doctor' },
+  UNSURE_CHOICE,
+  { ...NO_DANGER_CHOICE, stepId: noStepId },
 ];
 
 export const INFECTION_CALL_STEPS = [
