@@ -31,7 +31,7 @@ const TileGrid = ({ tiles, layout = 'stacked' }) => {
           ) : (
             <Illustration illustrationId={illustrationId} style={[styles.illustration, isLargeText && styles.inlineIllustration]} />
           )}
-          <Text variant="label" style={[styles.label, fittedLayout === 'dense' && styles.centeredLabel]}>
+          <Text variant="label" style={[styles.label, fittedLayout === 'dense' && styles.denseLabel]}>
             {label}
           </Text>
         </Card>
@@ -44,15 +44,16 @@ const styles = StyleSheet.create({
   grid: { flexDirection: 'row', flexWrap: 'wrap', gap: SPACING.sm },
   tile: { flexBasis: '40%', flexGrow: 1, minHeight: TOUCH_TARGET.emergency, paddingLeft: SPACING.md, paddingRight: SPACING.xs },
   stacked: { paddingVertical: SPACING.md },
-  inline: { alignItems: 'center', flexDirection: 'row', paddingVertical: SPACING.sm },
+  inline: { alignItems: 'center', flexDirection: 'row', gap: SPACING.xs, paddingLeft: SPACING.sm, paddingVertical: SPACING.xs },
   compact: { alignItems: 'center', flexBasis: '30%', gap: SPACING.xs, paddingLeft: SPACING.xs, paddingVertical: SPACING.sm },
   dense: { alignItems: 'center', flexBasis: '30%', gap: 0, paddingLeft: SPACING.xs, paddingVertical: SPACING.xs },
   illustrated: { paddingLeft: SPACING.xs, paddingTop: SPACING.xs },
-  fullWidth: { flexBasis: '100%' },
+  fullWidth: { flexBasis: '100%', gap: SPACING.sm, paddingVertical: SPACING.sm },
   illustration: { borderRadius: RADIUS.md },
   inlineIllustration: { width: TOUCH_TARGET.regular },
   label: { flexShrink: 1 },
-  centeredLabel: { textAlign: 'center' },
+  // The label also takes the tile's padding, so that a word of 11 letters fits on a 360-point screen.
+  denseLabel: { alignSelf: 'stretch', marginHorizontal: -SPACING.xs, textAlign: 'center' },
 });
 
 export default TileGrid;

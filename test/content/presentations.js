@@ -152,6 +152,7 @@ export const OTHER_PRESENTATIONS = [
     'Accidente o quemadura > Persona mayor que se ha caído > Sí, o tengo dudas',
     'older-person-fall/call',
   ],
+  ['tooth knocked out, with a blackout', 'Accidente o quemadura > Diente roto o arrancado > Sí, o tengo dudas', 'dental-injury/call'],
   ['growing pain after a kick to the belly', 'Accidente o quemadura > Golpe en pecho o tripa > Sí, o tengo dudas', 'blunt-trauma/call'],
   ['hives, then a hoarse voice', 'Hinchazón, ronchas o picadura > Solo ronchas o picor > Sí, o tengo dudas', 'anaphylaxis/remove-cap'],
   ['cramps after a spider bite', 'Hinchazón, ronchas o picadura > Araña > No, nada de esto > Sí, o tengo dudas', 'spider-bite/call'],

@@ -75,6 +75,11 @@ export const INJURY_NODE = createMedicalBranch({
           target: { guideId: 'older-person-fall' },
         },
         { label: { es: 'Brazo, pierna o cadera', en: 'Arm, leg or hip' }, icon: 'bone', target: { guideId: 'fractures-sprains' } },
+        {
+          label: { es: 'Diente roto o arrancado', en: 'Broken or knocked-out tooth' },
+          icon: 'tooth',
+          target: { guideId: 'dental-injury' },
+        },
       ],
     },
     {
@@ -88,11 +93,6 @@ export const INJURY_NODE = createMedicalBranch({
           isUrgent: true,
         },
         { label: { es: 'Algo en un ojo', en: 'Something in an eye' }, icon: 'eye', target: { guideId: 'eye-injury' } },
-        {
-          label: { es: 'Diente roto o arrancado', en: 'Broken or knocked-out tooth' },
-          icon: 'tooth',
-          target: { guideId: 'dental-injury' },
-        },
         { label: { es: 'Corte o raspón', en: 'Cut or graze' }, icon: 'bandage', target: { guideId: 'wounds' } },
         { label: { es: 'Mordedura de animal', en: 'Animal bite' }, icon: 'dog-side', target: { guideId: 'animal-bite' } },
       ],
