@@ -33,6 +33,7 @@ export const LIFE_THREATENING_PRESENTATIONS = [
   ['severed finger', 'Sangra > Ha perdido un dedo u otra parte', 'amputation/press'],
   ['vomiting blood, seen as bleeding', 'Sangra > Vomita o tose sangre', 'internal-bleeding/call'],
   ['vomiting blood, seen as illness', 'Malestar, fiebre, parto > Vomita sangre', 'internal-bleeding/call'],
+  ['black stools', 'Sangra > Heces negras', 'internal-bleeding/call'],
   ['bleeding at 30 weeks of pregnancy', 'Sangra > Embarazada que sangra', 'pregnancy-emergency/call'],
   ['one-sided pain in early pregnancy', 'Malestar, fiebre, parto > Embarazada: sangre o dolor fuerte', 'pregnancy-emergency/call'],
   ['cord prolapse', 'Malestar, fiebre, parto > Asoma el cordón', 'childbirth/cord-first'],
@@ -130,7 +131,7 @@ export const OTHER_PRESENTATIONS = [
     'Le cuesta respirar > Le falta un poco el aire > No, nada de esto > Adulto > Sí, o tengo dudas',
     'breathing-difficulty/call',
   ],
-  ['black stools', 'Sangra > Heces negras, sangre en heces u orina > Sí, o tengo dudas', 'internal-bleeding/call'],
+  ['blood in the stools, and dizzy', 'Sangra > Sangre en heces u orina > Sí, o tengo dudas', 'internal-bleeding/call'],
   [
     'diarrhoea and no urine for 12 hours',
     'Malestar, fiebre, parto > Vómitos o diarrea > No, nada de esto > No, nada de esto > No, nada de esto > No, nada de esto > Sí',

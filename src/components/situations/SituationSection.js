@@ -5,6 +5,12 @@ import ListRow from '../ListRow';
 import Section from '../Section';
 import TileGrid from '../TileGrid';
 
+/** A leaf is never green, which beside a red one would read as safe. */
+const getIconColor = ({ isUrgent, target }) => {
+  if (isUrgent) return 'emergencyText';
+  return target ? 'textMuted' : 'primary';
+};
+
 const renderRow = ({ label, icon, iconColor, illustrationId, onPress }) => (
   <ListRow
     key={label}
@@ -20,7 +26,7 @@ const SituationSection = ({ section: { title, layout, nodes }, onSelect }) => {
   const tiles = nodes.map((node) => ({
     label: localize(node.label),
     icon: node.icon,
-    iconColor: node.isUrgent ? 'emergencyText' : 'primary',
+    iconColor: getIconColor(node),
     illustrationId: node.illustrationId,
     onPress: () => onSelect(node),
   }));

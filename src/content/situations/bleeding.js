@@ -57,7 +57,13 @@ export const BLEEDING_NODE = createMedicalBranch({
           isUrgent: true,
         },
         {
-          label: { es: 'Heces negras, sangre en heces u orina', en: 'Black stools, blood in stools or urine' },
+          label: { es: 'Heces negras', en: 'Black stools' },
+          icon: 'toilet',
+          target: { guideId: 'internal-bleeding', stepId: 'call' },
+          isUrgent: true,
+        },
+        {
+          label: { es: 'Sangre en heces u orina', en: 'Blood in stools or urine' },
           icon: 'toilet',
           target: { guideId: 'internal-bleeding' },
         },

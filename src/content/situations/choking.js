@@ -6,7 +6,7 @@ export const CHOKING_NODE = createMedicalBranch({
   sections: [
     {
       title: { es: 'No puede toser, hablar ni llorar', en: 'They cannot cough, speak or cry' },
-      layout: 'dense',
+      layout: 'rows',
       nodes: [
         {
           label: { es: 'Adulto atragantado', en: 'Adult choking' },
@@ -26,11 +26,6 @@ export const CHOKING_NODE = createMedicalBranch({
           target: { guideId: 'choking-infant', stepId: 'back-blows' },
           isUrgent: true,
         },
-      ],
-    },
-    {
-      layout: 'inline',
-      nodes: [
         {
           label: { es: 'Embarazada atragantada', en: 'Pregnant and choking' },
           icon: 'human-pregnant',
