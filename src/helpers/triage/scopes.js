@@ -1,12 +1,14 @@
 /** Distances, in terms. */
 const MAX_PAST_DISTANCE = 4;
+const MAX_DISMISSED_DISTANCE = 2;
 const MAX_ALTERNATIVE_DISTANCE = 4;
 
 export const hasConcept = (term, ...concepts) => term !== undefined && concepts.some((concept) => term.concepts.includes(concept));
 
 const isBoundary = (term) => term === undefined || hasConcept(term, 'sentenceEnd', 'clauseStart', 'conjunction');
 
-const isOnly = (term, category) => term.concepts.every((concept, index) => index % 2 === 0 || concept === category);
+const isOnly = (term, category) =>
+  hasConcept(term, category) && term.concepts.every((concept, index) => index % 2 === 0 || concept === category);
 
 /** A conjunction continues its clause inside a list: "la cara y los labios hinchados", "labios hinchados y morados". */
 const startsClause = (terms, index) => {
@@ -20,6 +22,15 @@ const listClauseIndexes = (terms) => {
   return terms.map((_, index) => (clauseIndex += startsClause(terms, index) ? 1 : 0));
 };
 
+/** Commas count only in a list that ends with an alternative: "no fever, rash or vomiting". */
+const continuesList = (terms, index) =>
+  hasConcept(terms[index], 'alternative') ||
+  (hasConcept(terms[index], 'comma') &&
+    terms.slice(index + 2, index + MAX_ALTERNATIVE_DISTANCE + 1).some((term) => hasConcept(term, 'alternative')));
+
+const passesNegation = (term, nextTerm) =>
+  isOnly(term, 'bodyPart') || isOnly(term, 'degree') || (hasConcept(term, 'took', 'swallowed') && hasConcept(nextTerm, 'substance'));
+
 /**
  * Returns 'present', 'absent' or 'impaired' for each term. A negation or an inability applies to the next term, and passes through body
  * parts and degrees: "no tiene los labios morados". A denied inability affirms, and "ni" and "or" repeat the previous polarity.
@@ -29,11 +40,12 @@ const listPolarities = (terms) => {
   let previous = { polarity: 'present', index: -Infinity };
   return terms.map((term, index) => {
     const polarity = pending;
-    if (hasConcept(term, 'alternative') && index - previous.index <= MAX_ALTERNATIVE_DISTANCE) pending = previous.polarity;
+    if (continuesList(terms, index) && index - previous.index <= MAX_ALTERNATIVE_DISTANCE) pending = previous.polarity;
     else if (hasConcept(term, 'negation')) pending = 'absent';
+    else if (hasConcept(term, 'cessation')) pending = polarity === 'absent' ? 'present' : 'absent';
     else if (hasConcept(term, 'inability')) pending = polarity === 'absent' ? 'present' : 'impaired';
     else {
-      if (!isOnly(term, 'bodyPart') && !isOnly(term, 'degree')) pending = 'present';
+      if (!passesNegation(term, terms[index + 1])) pending = 'present';
       return polarity;
     }
     previous = { polarity: pending, index };
@@ -44,7 +56,7 @@ const listPolarities = (terms) => {
 /** A marker of the past covers what its clause has said, or what follows if it has named only people: "mi padre hace años tuvo un ictus". */
 const listPastIndexes = (terms, clauseIndexes) =>
   terms.flatMap((term, markerIndex) => {
-    if (!hasConcept(term, 'past')) return [];
+    if (!hasConcept(term, 'past', 'dismissed')) return [];
     const listIndexes = (step) => {
       const indexes = [];
       for (let index = markerIndex + step; indexes.length < MAX_PAST_DISTANCE; index += step) {
@@ -53,6 +65,7 @@ const listPastIndexes = (terms, clauseIndexes) =>
       }
       return indexes;
     };
+    if (hasConcept(term, 'dismissed')) return listIndexes(1).slice(0, MAX_DISMISSED_DISTANCE);
     const precedingIndexes = listIndexes(-1);
     return precedingIndexes.every((index) => hasConcept(terms[index], 'person', 'grammar', 'quantity')) ? listIndexes(1) : precedingIndexes;
   });

@@ -43,30 +43,34 @@ const joinNumberWords = (tokens) =>
     return joined;
   }, []);
 
+/** Returns the term of a phrase, then one for each degree inside it. */
+const createPhraseTerms = (tokens, startIndex, { concepts, indexes }) => {
+  const span = tokens.slice(startIndex, (indexes.at(-1) ?? startIndex) + 1);
+  const term = {
+    concepts: concepts.includes('idiom') ? ['idiom'] : concepts,
+    value: span.find(({ value }) => value !== undefined)?.value,
+    isPossessed: span[0].isPossessive || tokens[startIndex - 1]?.isPossessive,
+  };
+  const degrees = span.filter((token, offset) => offset > 0 && !indexes.includes(startIndex + offset) && isDegree(token));
+  return [term, ...degrees.map((degree) => ({ concepts: degree.concepts }))];
+};
+
+/** The last word of a phrase can also start the next one, as "ve" does in "se le ve la cabeza". That of an idiom cannot. */
 const listTerms = (words, language) => {
   const lookUpWord = getVocabulary(language);
   const tokens = joinNumberWords(words.flatMap((word) => lookUpWord(word)));
   const terms = [];
-  for (let index = 0; index < tokens.length; index += 1) {
-    const token = tokens[index];
-    const { concepts, indexes } = matchLongestPhrase(tokens, index);
-    if (concepts.length === 0) {
-      if (!token.isStopWord && token.word !== SENTENCE_START) terms.push({ concepts: ['unknownWord'] });
-      continue;
-    }
-    const endIndex = indexes.findLast((wordIndex) => tokens[wordIndex].word !== SENTENCE_END) ?? index;
-    const span = tokens.slice(index, endIndex + 1);
-    const gapDegrees = span.filter((other, offset) => offset > 0 && !indexes.includes(index + offset) && isDegree(other));
-    terms.push(
-      {
-        concepts: concepts.includes('idiom') ? ['idiom'] : concepts,
-        value: span.find(({ value }) => value !== undefined)?.value,
-        isPossessed: token.isPossessive || tokens[index - 1]?.isPossessive,
-      },
-      ...gapDegrees.map((degree) => ({ concepts: degree.concepts }))
-    );
-    index = endIndex;
-  }
+  let endIndex = -1;
+  let isEndShared = false;
+  tokens.forEach((token, index) => {
+    if (index < endIndex) return;
+    const match = matchLongestPhrase(tokens, index);
+    if (index === endIndex && token.word !== SENTENCE_END && !(isEndShared && match.indexes.length > 0)) return;
+    if (match.concepts.length > 0) terms.push(...createPhraseTerms(tokens, index, match));
+    else if (!token.isStopWord && token.word !== SENTENCE_START) terms.push({ concepts: ['unknownWord'] });
+    endIndex = match.indexes.at(-1) ?? index;
+    isEndShared = !match.concepts.includes('idiom') && !tokens[endIndex].isStopWord;
+  });
   return terms;
 };
 

@@ -1,11 +1,6 @@
 import { GUIDE_IDS_BY_AGE } from '../../content/ageGroups';
-import {
-  COMPLAINT_SIGNS,
-  CONTRADICTING_SIGNS,
-  EMERGENCY_SIGNS,
-  LIFE_SAVING_SIGNS,
-  UNCLEAR_EMERGENCY_SIGNS,
-} from '../../content/triage/signs';
+import { COMPLAINT_SIGNS, CONTRADICTING_SIGNS, EMERGENCY_SIGNS, LIFE_SAVING_SIGNS } from '../../content/triage/signs';
+import { MIN_EMERGENCY_WEIGHT, WEAK_SIGNS } from '../../content/triage/weakSigns';
 import { findPatientAge } from './patientAge';
 import { markScopes } from './scopes';
 import { createSignMatcher } from './signMatcher';
@@ -16,11 +11,13 @@ const SUICIDE_GUIDE_ID = 'suicidal-crisis';
 
 const listGuideIds = (signsByGuide, hasSign) => signsByGuide.filter((entry) => entry[1].some(hasSign)).map((entry) => entry[0]);
 
+const sumWeakSigns = (hasSign) => WEAK_SIGNS.reduce((total, [weight, signs]) => total + weight * signs.filter(hasSign).length, 0);
+
 /** `hasReportedSign` reads what the text says is happening. `hasSign` also reads its general questions. */
 const classifyUrgency = (hasReportedSign, hasSign, isSuicideRisk) => {
   const emergencyGuideIds = listGuideIds(EMERGENCY_SIGNS, hasReportedSign);
   const actionGuideIds = listGuideIds(LIFE_SAVING_SIGNS, hasSign);
-  if (emergencyGuideIds.length > 0 || isSuicideRisk || UNCLEAR_EMERGENCY_SIGNS.some(hasReportedSign)) {
+  if (emergencyGuideIds.length > 0 || isSuicideRisk || sumWeakSigns(hasReportedSign) >= MIN_EMERGENCY_WEIGHT) {
     const guideIds = [...emergencyGuideIds, ...actionGuideIds];
     return {
       urgency: 'emergency',

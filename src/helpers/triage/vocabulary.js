@@ -1,12 +1,12 @@
 import { splitWords } from '../../content/assistant/splitWords';
 import { LEXICON } from '../../content/triage/lexicon';
-import { BOUND_WORDS, NUMBER_WORDS, POSSESSIVES, STOP_WORDS } from '../../content/triage/lexicon/functionWords';
+import { BOUND_WORDS, JOINED_WORDS, NUMBER_WORDS, POSSESSIVES, STOP_WORDS, VITAL_WORDS } from '../../content/triage/lexicon/functionWords';
 import { memoizeByKey } from '../collections/memoizeByKey';
-import { createSpellingCorrector } from './spelling';
+import { createSpellingCorrector, findMisspelledWord } from './spelling';
 
 const MIN_PREFIX_LENGTH = 3;
-const MIN_JOINED_WORD_LENGTH = 7;
 const MIN_INFLECTED_LENGTH = 4;
+const SPANISH_SUFFIX_PATTERN = /(?<=...)(it|ill|isim)(?=[ao]$)/;
 
 export const getStopWords = memoizeByKey((language) => new Set(splitWords(STOP_WORDS[language])));
 
@@ -37,12 +37,16 @@ const indexLexicon = (language) => {
   return { conceptsByForm, phrasesByForm, forms };
 };
 
-/** The word, then its possible singulars, then its masculine. */
+const getMasculine = (word) => (word.endsWith('a') ? `${word.slice(0, -1)}o` : word);
+
+/** The word, its possible singulars and, in Spanish, its masculine and its form without a diminutive or superlative. */
 const listBaseForms = (word, language) => {
   if (word.length < MIN_INFLECTED_LENGTH) return [word];
   const singular = word.endsWith('s') ? word.slice(0, -1) : word;
-  const isFeminine = language === 'es' && singular.endsWith('a');
-  return [word, singular, word.endsWith('es') ? word.slice(0, -2) : word, isFeminine ? `${singular.slice(0, -1)}o` : word];
+  const forms = [word, singular, word.endsWith('es') ? word.slice(0, -2) : word];
+  if (language !== 'es') return forms;
+  const plain = singular.replace(SPANISH_SUFFIX_PATTERN, '').replace(/ao$/, 'ado');
+  return [...forms, getMasculine(singular), plain, getMasculine(plain)];
 };
 
 /**
@@ -53,6 +57,8 @@ const createVocabulary = (language) => {
   const { conceptsByForm, phrasesByForm, forms } = indexLexicon(language);
   const stopWords = getStopWords(language);
   const boundWords = splitWords(BOUND_WORDS[language]);
+  const joinedWords = splitWords(JOINED_WORDS[language]);
+  const vitalWords = splitWords(VITAL_WORDS[language]);
   const possessives = splitWords(POSSESSIVES[language]);
   const numbersByWord = new Map(splitWords(NUMBER_WORDS[language]).map((pair) => pair.split(':')));
   let correctSpelling;
@@ -78,12 +84,17 @@ const createVocabulary = (language) => {
     isPossessive: possessives.includes(word),
   });
 
+  /** Ordinary words also consist of two listed words, so one of the two must be a symptom or an ability. */
   const splitJoinedWords = (word) => {
-    for (let index = 2; word.length >= MIN_JOINED_WORD_LENGTH && index <= word.length - MIN_INFLECTED_LENGTH; index += 1) {
-      const parts = [word.slice(0, index), word.slice(index)];
-      if ((forms.has(parts[0]) || stopWords.has(parts[0])) && findForms(parts[1]).length > 0) return parts;
+    for (let index = 2; index <= word.length - MIN_INFLECTED_LENGTH; index += 1) {
+      const start = word.slice(0, index);
+      const isJoinedWord = joinedWords.includes(start);
+      if (!isJoinedWord && (index < MIN_INFLECTED_LENGTH || !forms.has(start))) continue;
+      const tokens = [start, word.slice(index)].map((part) => createToken(part, findForms(part)));
+      const isComplaint = tokens.some(({ concepts }) => concepts.includes('symptom') || concepts.includes('ability'));
+      if (tokens[1].forms.length > 0 && isComplaint) return tokens;
     }
-    return [word];
+    return [createToken(word, [])];
   };
 
   return memoizeByKey((word) => {
@@ -91,10 +102,12 @@ const createVocabulary = (language) => {
     if (!Number.isNaN(value)) return [createToken(word, ['#', word], value)];
     const listedForms = findForms(word);
     if (listedForms.length > 0) return [createToken(word, listedForms)];
+    const vitalWord = findMisspelledWord(word, vitalWords);
+    if (vitalWord) return [createToken(word, findForms(vitalWord))];
     correctSpelling ??= createSpellingCorrector([...forms], language);
     const correctedForms = correctSpelling(word);
     if (correctedForms.length > 0) return [createToken(word, correctedForms)];
-    return splitJoinedWords(word).map((part) => createToken(part, findForms(part)));
+    return splitJoinedWords(word);
   });
 };
 

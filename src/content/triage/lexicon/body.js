@@ -1,7 +1,8 @@
 /** A word such as "headache" is listed under both its body part and its symptom. */
 export const BODY_PARTS = {
   head: {
-    es: `cabeza, cabecita, craneo, craneal, craneoencefalico, frente, sien, nuca, coronilla, cefalea, migrana, jaqueca, cabezazo, chichon, ceja, cuero cabelludo`,
+    es: `cabeza, cabecita, craneo, craneal, craneoencefalico, frente, sien, nuca, coronilla, cefalea, migrana, jaqueca, cabezazo, chichon,
+      ceja, cuero cabelludo`,
     en: `head, skull, forehead, temple, scalp, headache, migraine, eyebrow, back of head`,
   },
   face: { es: `cara, carita, rostro, facial, mejilla, cachete, sonrisa, comisura`, en: `face, facial, cheek, smile` },
@@ -26,7 +27,8 @@ export const BODY_PARTS = {
     en: `back, spine, spinal, vertebra*, backache, shoulder blade, kidney`,
   },
   belly: {
-    es: `barriga, barriguita, tripa, tripita, abdomen, abdominal, vientre, bajo vientre, estomago, boca del estomago, panza, pancita, guata, ombligo, higado, bazo`,
+    es: `barriga, barriguita, tripa, tripita, abdomen, abdominal, vientre, bajo vientre, estomago, boca del estomago, panza, pancita,
+      guata, ombligo, higado, bazo`,
     en: `belly, stomach, tummy, abdomen, abdominal, gut, navel, stomachache, bellyache`,
   },
   arm: { es: `brazo, bracito, antebrazo, hombro, codo, axila`, en: `arm, forearm, shoulder, elbow, armpit` },
@@ -57,33 +59,41 @@ export const ABILITIES = {
     en: `breath*, catch* breath, get|getting air|breath, take breath`,
   },
   respond: {
-    es: `respond*, respuesta, reaccion*, contest*, consciente, conciente, conocimiento, consciencia, conciencia, vuelve|volver en si, abre|abrir los ojos, senales de vida`,
-    en: `respond*, responsive, response, react, reacting, answer*, conscious, consciousness, come|coming round|around, open* eyes, sign of life`,
+    es: `respond*, respuesta, reaccion*, contest*, consciente, conciente, conocimiento, consciencia, conciencia, vuelve|volver en si,
+      abre|abrir los ojos, senales de vida`,
+    en: `respond*, responsive, response, react, reacting, answer*, conscious, consciousness, come|coming round|around, open* eyes,
+      sign of life`,
   },
   wake: { es: `despiert*, despert*, espabil*, reanimarl*`, en: `wake*, waking, woke, woken, awake*, rouse, rousing, stir*` },
-  move: { es: `muev*, mover*, movi*, menea*`, en: `move, moving, moved, movement, use, wiggle` },
+  move: {
+    es: `muev*, mover*, menea*, movia, movio, movido, moviendo*, movimiento, movilidad`,
+    en: `move, moving, moved, movement, use, wiggle`,
+  },
   lift: {
     es: `levant*, subir, alzar, sostener*, sostiene, sujetar, agarrar, incorpor*`,
     en: `lift*, raise, raising, hold, grip, get|getting up`,
   },
   stand: {
-    es: `tiene|tengo|tenerse|tenerme|mantiene|mantenerse|mantenerme|poner|ponerse|ponerme|pone|sostiene|aguanta en|de pie, pararse, pararme, andar, camin*, apoy*`,
+    es: `tiene|tengo|tenerse|tenerme|mantiene|mantenerse|mantenerme|poner|ponerse|ponerme|pone|sostiene|aguanta en|de pie, pararse,
+      pararme, andar, caminar, camina, caminando, apoyar*, apoya, apoyo`,
     en: `stand, standing, walk, walking, bear|put weight`,
   },
   feel: { es: `siente, siento, sentir, sensibilidad`, en: `feel, sensation` },
   speak: {
-    es: `habl*, articul*, vocaliz*, pronunci*, palabra, frase, decir|dice|terminar|acabar|termina|salen|sale palabra|frase|voz, expresar*`,
-    en: `speak*, speech, talk*, word, sentence, say|finish|find|form word|sentence`,
+    es: `habl*, vocaliz*, pronunci*, palabra, frase, expresar*, decir|dice|salen|sale|encuentra palabra|frase, articula, articular`,
+    en: `speak*, speech, talk*, word, sentence, say|finish|find|form word|sentence, get words`,
   },
-  makeSound: { es: `llor*, llanto, hace|emite|sale|hacer ruido|sonido`, en: `cry, crying, cries, make|making sound|noise` },
-  see: { es: `ve, veo, ver, vision, vista`, en: `see, seeing, vision, sight, eyesight` },
+  makeSound: {
+    es: `llor*, llanto, hace|emite|sale|hacer ruido|sonido, sale voz, gritar, ruido, sonido`,
+    en: `cry, crying, cries, make|making sound|noise, sound, noise`,
+  },
   swallow: { es: `tragar, traga, trago saliva, deglut*, pasar saliva`, en: `swallow, swallowing` },
   feed: {
     es: `come, comer, mamar, quiere comer|mamar|beber|biberon|pecho|teta, beber, bebe agua|mucho|bien|poco|nada|liquido|alcohol, alimenta*`,
     en: `feed, feeding, eat, drink, drinking`,
   },
   recognize: { es: `reconoc*, conoce, entiend*, entender*, comprende`, en: `recogni*, understand*` },
-  remember: { es: `recuerd*, acuerd*, recordar, memoria`, en: `remember*, memory, recall` },
+  remember: { es: `recuerd*, recordar, memoria, acuerda, me acuerdo`, en: `remember*, memory, recall` },
   urinate: {
     es: `orin*, pis, pipi, mear, mea, meo, hace|hacer|hago pis|pipi, moja* panal`,
     en: `urin*, pee, peed, peeing, weeing, weed in, pass* urine|water, wet nappy|nappies|diaper`,

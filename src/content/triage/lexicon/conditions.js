@@ -9,7 +9,8 @@ export const DIAGNOSES = {
     en: `heart attack, heartattack, myocardial, coronary, angina`,
   },
   stroke: {
-    es: `ictus, derrame|infarto|hemorragia|ataque cerebral, un derrame, acv, embolia, apoplejia, accidente cerebrovascular, trombosis cerebral`,
+    es: `ictus, derrame|infarto|hemorragia|ataque cerebral, un derrame, acv, embolia, apoplejia, accidente cerebrovascular,
+      trombosis cerebral`,
     en: `stroke, tia, brain bleed|haemorrhage, cva`,
   },
   anaphylaxis: { es: `anafila*, shock|choque anafilactico`, en: `anaphyla*, anaphylactic shock` },
@@ -20,8 +21,10 @@ export const DIAGNOSES = {
   },
   asthmaAttack: { es: `ataque|crisis asma*, le dando|dado|dio ataque de asma, broncoespasmo`, en: `asthma* attack` },
   choking: {
-    es: `atragant*, atorad*, atoro, atora, atorand*, anusg*, ido|fue por otro|mal lado|sitio|camino`,
-    en: `chok*, down the wrong way|hole`,
+    es: `atragant*, atorad*, atoro, atora, atorand*, anusg*, ido|fue por otro|mal lado|sitio|camino, ido|fue trozo|hueso|pedazo,
+      por mal|otro sitio, por el otro lado, echa|lleva|llevado|llevo manos cuello|garganta, manos en|al cuello|garganta,
+      se agarra cuello|garganta, agarrandose cuello|garganta`,
+    en: `chok*, down the wrong way|hole, grabbing|clutching|holding|pointing throat, hands on|to|at throat`,
   },
   drowning: { es: `ahogado, ahogamiento, se ahogo, ahogarse, semiahogado`, en: `drown*, nearly|almost drown*` },
   sepsis: { es: `sepsis, septic*, meningitis, meningococ*`, en: `sepsis, septic*, meningitis, meningococ*, blood poisoning` },
@@ -63,8 +66,11 @@ export const HISTORY = {
     en: `chemo*, immunocompromised, immunosuppress*, transplant`,
   },
   pregnant: {
-    es: `embaraz*, embarazada|embarazo|gestante de # semana|mes, estoy|esta de # semana|mes, encinta, gestante, gestacion, prenada, preeclampsia, ectopico`,
-    en: `pregnan*, # week|month pregnant|gone|along, expecting, preeclampsia, ectopic, full term, due date`,
+    es: `embaraz*, embarazada|embarazo|gestante de # semana|mes, estoy|esta de # semana|mes, encinta, gestante, gestacion, prenada,
+      preeclampsia, ectopico, predictor, positivo en test|prueba, test positivo, salgo|sale|salido de cuentas, primera eco,
+      retraso de regla, matrona`,
+    en: `pregnan*, # week|month pregnant|gone|along, expecting, preeclampsia, ectopic, full term, due date, positive test, test positive,
+      midwife, missed period, not|is|im|shes|she due, overdue, # weeks with`,
   },
   postpartum: {
     es: `posparto, postparto, cesarea, di|dio|dado a luz hace, puerperio, despues del parto`,

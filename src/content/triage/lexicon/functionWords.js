@@ -5,7 +5,7 @@ export const STOP_WORDS = {
     sido ser sea tiene tengo tienen tenemos tenia tenido tuvo tuve tener teniendo tenga hay muy tan ya yo ella ellos todo toda todos todas
     puede puedo queda quedado quedo quedando puesto pone ponen poniendo puso pusieron nota noto notado parece lleva llevo llevamos sigue
     sigo siguen encuentro encuentra da dan dado dando dio va van ido anda viene empezado empieza empezo acaba acabo acaban pues bueno
-    mira oye vale tambien aun todavia asi mas medio algo algun alguna bastante super re totalmente completamente demas otro otra
+    hola mira mire oye oiga vale tambien aun todavia asi mas medio algo algun alguna bastante super re totalmente completamente demas otro otra
     aqui ahi alli desde hasta hacia sobre zona parte derecho derecha izquierdo izquierda hecho hizo hice`,
   en: `the a an my his her their our your its it he she they we i you him them me us im ive id hes shes theyre weve is are am was were be been
     being has have had having do does did of in on at to for from with by into onto that this these those there theres some any very so
@@ -18,6 +18,15 @@ export const STOP_WORDS = {
 export const BOUND_WORDS = {
   es: '^ a al de del en el un una por con para mi es como',
   en: '^ a an the in on of to at by for as he she hes shes im am who is was were it all',
+};
+
+/** Short words that are often typed with no space after them, as in "norespira". */
+export const JOINED_WORDS = { es: 'no se me le', en: 'not' };
+
+/** Too short for general spelling correction, but too important to miss, and with no ordinary neighbour. */
+export const VITAL_WORDS = {
+  es: 'respira respirar infarto sangre sangra sangrando desmayo desmayado hinchado hinchada',
+  en: 'breathe breathing bleeding seizure',
 };
 
 /** A person or body part after one of these is a real one, which ends a general question. */
