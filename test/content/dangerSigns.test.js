@@ -34,6 +34,6 @@ describe.each(AGE_GROUPS)('with ageGroup %s', (ageGroup) => {
   });
 
   test('a no to every question ends at the doctor', () => {
-    expect(getPlayerStep(listRouteStates(ageGroup, 5).at(-1)).outcome).toBe('doctor');
+    expect(getPlayerStep(listRouteStates(ageGroup, 6).at(-1)).outcome).toBe('doctor');
   });
 });

@@ -1,6 +1,7 @@
 import { LANGUAGES } from '../../src/config/settings';
 import { AGE_GROUPS } from '../../src/content/ageGroups';
 import { GUIDES } from '../../src/content/guides';
+import { INFECTION_RISK_STEP } from '../../src/content/guides/first-aid/shared-steps/infectionSteps';
 import { getStepsForAge } from '../../src/helpers/guides/guideLookup';
 
 const OUTCOME_STEP_IDS = ['see-doctor', 'go-to-hospital', 'call'];
@@ -27,6 +28,7 @@ const SIGNS = [
     pattern: { es: /presión en el pecho|pecho le oprime/, en: /chest pain or pressure|chest that feels tight/i },
     expectedStepId: 'call',
     guideIds: [
+      'alcohol-drugs',
       'blunt-trauma',
       'breathing-difficulty',
       'dehydration',
@@ -48,7 +50,7 @@ const SIGNS = [
     name: 'ketoacidosis',
     pattern: { es: /huele a fruta/, en: /fruity breath/i },
     expectedStepId: 'call',
-    guideIds: ['abdominal-pain', 'dehydration', 'hyperglycaemia'],
+    guideIds: ['abdominal-pain', 'danger-signs', 'dehydration', 'hyperglycaemia'],
   },
   {
     name: 'drooling',
@@ -58,9 +60,9 @@ const SIGNS = [
   },
   {
     name: 'double vision',
-    pattern: { es: /ve doble/, en: /double vision|see double/i },
+    pattern: { es: /ver? doble/, en: /double vision|see double/i },
     expectedStepId: 'call',
-    guideIds: ['dehydration', 'older-person-fall', 'severe-headache'],
+    guideIds: ['danger-signs', 'dehydration', 'older-person-fall', 'severe-headache', 'sudden-confusion'],
   },
   {
     name: 'a stiff neck',
@@ -94,4 +96,13 @@ describe.each(SIGNS)('$name', ({ pattern, expectedStepId, guideIds }) => {
 
     expect(violations.map(formatQuestion)).toEqual([]);
   });
+});
+
+test('a question that sends a fever to a doctor checks the risk factors for sepsis', () => {
+  // `fever` asks about them in an earlier question.
+  const violations = questions
+    .filter(({ guideId, text, yesStepId }) => guideId !== 'fever' && yesStepId === 'see-doctor' && /fiebre/i.test(text.es))
+    .filter(({ choices }) => !choices.some(({ stepId }) => stepId === INFECTION_RISK_STEP.id));
+
+  expect(violations.map(formatQuestion)).toEqual([]);
 });

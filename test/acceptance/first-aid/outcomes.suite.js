@@ -154,7 +154,7 @@ test.each(['drink-water', 'watch-at-home', 'see-doctor'])('a link to the guarded
 
 test('changing to an age with other danger questions restarts the guide', async () => {
   await openStep('danger-signs');
-  await pressButtons(...Array(5).fill(NO_DANGER_LABEL));
+  await pressButtons(...Array(6).fill(NO_DANGER_LABEL));
   expect(getBannerHeading()).toHaveTextContent('Al médico hoy');
   await pressControl('radio', 'Bebé');
 

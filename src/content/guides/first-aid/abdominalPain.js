@@ -136,7 +136,10 @@ export default {
       illustrationId: 'abdominal-pain-check-doctor',
       choices: [
         { label: { es: 'Fiebre y piel u ojos amarillos', en: 'Fever and yellow skin or eyes' }, stepId: 'go-to-hospital' },
-        ...createFeverReferralChoices({ noStepId: 'rest' }),
+        ...createFeverReferralChoices({
+          noStepId: 'rest',
+          feverLabel: { es: 'Fiebre, sin color amarillo', en: 'Fever, with no yellowing' },
+        }),
       ],
     },
     INFECTION_RISK_STEP,

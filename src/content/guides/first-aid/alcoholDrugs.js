@@ -1,4 +1,5 @@
 import { CALL_STEP, CHECK_BREATHING_STEP, NORMAL_BREATHING_CHOICE } from './shared-steps/assessmentSteps';
+import { LOW_SUGAR_CHOICE } from './shared-steps/causeChoices';
 import { CONTINUE_TO_CPR, START_CPR_CHOICE } from './shared-steps/deteriorationChoices';
 import {
   createDangerChoices,
@@ -8,6 +9,7 @@ import {
   WORSENING_CHOICE,
 } from './shared-steps/outcomeChoices';
 import { CALL_NOW_STEP, DOCTOR_TODAY_STEP, WAIT_FOR_HELP_STEP, WATCH_AT_HOME_STEP } from './shared-steps/outcomeSteps';
+import { QUESTION_TITLES } from './shared-steps/questionTitles';
 import { UNRESPONSIVE_CHOICE } from './shared-steps/referralChoices';
 import { ROLL_ONTO_SIDE_STEP } from './shared-steps/rollOntoSideStep';
 
@@ -147,7 +149,7 @@ export default {
     {
       id: 'check-signs',
       type: 'question',
-      title: { es: '¿Tiene alguna de estas señales?', en: 'Do they have any of these signs?' },
+      title: QUESTION_TITLES.signs,
       text: {
         es: 'Respira lento o a pausas. Tiene la piel muy pálida o los labios azules. Ha convulsionado o no para de vomitar. Está confuso, alucina, apenas puede hablar o no se tiene en pie.',
         en: 'Slow breathing, or pauses. Very pale skin or blue lips. They have had a fit, or keep vomiting. They are confused or hallucinating, can barely speak or cannot stand.',
@@ -158,10 +160,10 @@ export default {
     {
       id: 'check-more-signs',
       type: 'question',
-      title: { es: '¿Y alguna de estas?', en: 'Or any of these?' },
+      title: QUESTION_TITLES.moreSigns,
       text: {
-        es: 'Tiene el cuerpo muy caliente o rígido. Le duele el pecho o el corazón le va muy rápido. Se ha golpeado la cabeza o le duele mucho.',
-        en: 'Their body is very hot or rigid. They have chest pain or a racing heart. They have hit their head, or it hurts badly.',
+        es: 'Tiene el cuerpo muy caliente o rígido. Dolor o presión en el pecho, o el corazón le va muy rápido. Vomita sangre. Se ha golpeado la cabeza o le duele mucho.',
+        en: 'Their body is very hot or rigid. Chest pain or pressure, or a racing heart. They vomit blood. They have hit their head, or it hurts badly.',
       },
       illustrationId: 'alcohol-drugs-check-more-signs',
       choices: [
@@ -173,10 +175,10 @@ export default {
     {
       id: 'check-risk',
       type: 'question',
-      title: { es: '¿Es alguno de estos casos?', en: 'Does any of these apply?' },
+      title: QUESTION_TITLES.cases,
       text: {
-        es: 'Es menor de edad. Ha mezclado drogas, o alcohol con drogas, calmantes o pastillas para dormir. Lo ha tomado para hacerse daño.',
-        en: 'They are under 18. They mixed drugs, or alcohol with drugs, sedatives or sleeping pills. They took it to harm themselves.',
+        es: 'Es menor de edad. Usa insulina. Ha tomado opioides o éxtasis líquido, o no sabes qué. Ha mezclado drogas, o alcohol con drogas, calmantes o pastillas para dormir. Lo ha tomado para hacerse daño.',
+        en: 'They are under 18. They use insulin. They took opioids or liquid ecstasy, or you do not know what. They mixed drugs, or alcohol with drugs, sedatives or sleeping pills. They took it to harm themselves.',
       },
       illustrationId: 'alcohol-drugs-check-risk',
       choices: createDangerChoices({ noStepId: 'check-doctor' }),
@@ -184,7 +186,7 @@ export default {
     {
       id: 'check-doctor',
       type: 'question',
-      title: { es: 'Por último, ¿algo de esto?', en: 'Lastly, any of these?' },
+      title: QUESTION_TITLES.last,
       text: {
         es: 'Ya se le ha pasado el efecto, pero aún vomita. Puede estar embarazada. Bebe mucho a diario y tiembla al dejarlo.',
         en: 'It has worn off, but they still vomit. They may be pregnant. They drink heavily every day and shake on stopping.',
@@ -245,7 +247,7 @@ export default {
       nextGuideId: 'heatstroke',
       nextStepId: 'wet-and-fan',
     },
-    { ...CALL_NOW_STEP, text: CALL_TEXT },
+    { ...CALL_NOW_STEP, text: CALL_TEXT, choices: [LOW_SUGAR_CHOICE] },
     {
       ...WAIT_FOR_HELP_STEP,
       text: {

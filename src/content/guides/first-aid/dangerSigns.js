@@ -1,6 +1,14 @@
-import { createDangerChoices, DANGER_SIGN_CHOICE, NO_DANGER_CHOICE, UNSURE_CHOICE } from './shared-steps/outcomeChoices';
-import { CALL_NOW_STEP, DOCTOR_TODAY_STEP, WAIT_FOR_HELP_STEP } from './shared-steps/outcomeSteps';
-import { UNRESPONSIVE_CHOICE } from './shared-steps/referralChoices';
+import { HEART_ATTACK_CHOICE } from './shared-steps/causeChoices';
+import {
+  createDangerChoices,
+  createReferralChoices,
+  DANGER_SIGN_CHOICE,
+  NO_DANGER_CHOICE,
+  UNSURE_CHOICE,
+} from './shared-steps/outcomeChoices';
+import { CALL_NOW_STEP, DOCTOR_TODAY_STEP, HOSPITAL_NOW_STEP, WAIT_FOR_HELP_STEP } from './shared-steps/outcomeSteps';
+import { QUESTION_TITLES } from './shared-steps/questionTitles';
+import { SEIZURE_CHOICE, UNRESPONSIVE_CHOICE } from './shared-steps/referralChoices';
 
 /** For a user who cannot name the problem. It has no home care outcome, because general questions rule out no illness. */
 export default {
@@ -61,7 +69,7 @@ export default {
       illustrationId: 'danger-signs-check-response',
       choices: [
         UNRESPONSIVE_CHOICE,
-        { label: { es: 'Convulsiona', en: 'A seizure' }, guideId: 'seizure' },
+        SEIZURE_CHOICE,
         { label: { es: 'Sangra por una herida', en: 'Bleeding from a wound' }, guideId: 'severe-bleeding' },
         { ...UNSURE_CHOICE, label: { es: 'Sangra sin herida, o tengo dudas', en: 'Other bleeding, or not sure' } },
         { ...NO_DANGER_CHOICE, stepId: 'check-breathing' },
@@ -88,12 +96,12 @@ export default {
       type: 'question',
       title: { es: '¿Dolor de pecho, cara torcida o brazo débil?', en: 'Chest pain, a drooping face or a weak arm?' },
       text: {
-        es: 'Pídele que sonría, suba los brazos y diga una frase. Hablar raro también cuenta, aunque ya se le haya pasado.',
-        en: 'Ask them to smile, raise both arms and say a sentence. Odd speech counts too, even if it has passed.',
+        es: 'Pídele que sonría, suba los brazos y diga una frase. Hablar raro, ver doble o perder vista también cuentan, aunque ya se le haya pasado.',
+        en: 'Ask them to smile, raise both arms and say a sentence. Odd speech, double vision or loss of sight counts too, even if it has passed.',
       },
       illustrationId: 'danger-signs-check-chest-and-face',
       choices: [
-        { label: { es: 'Dolor o presión en el pecho', en: 'Chest pain or pressure' }, guideId: 'heart-attack' },
+        HEART_ATTACK_CHOICE,
         { label: { es: 'Cara, brazo o habla', en: 'Face, arm or speech' }, guideId: 'stroke', stepId: 'call' },
         UNSURE_CHOICE,
         { ...NO_DANGER_CHOICE, stepId: 'check-appearance' },
@@ -104,8 +112,8 @@ export default {
       type: 'question',
       title: { es: '¿Ves alguna de estas señales?', en: 'Do you see any of these signs?' },
       text: {
-        es: 'Confusión o mucho sueño. Piel gris, fría o sudorosa. Manchas que no se borran al apretar. Fiebre con el cuello rígido. Un dolor muy fuerte.',
-        en: 'Confusion or drowsiness. Grey, cold or clammy skin. Spots that do not fade when pressed. Fever with a stiff neck. Very bad pain.',
+        es: 'Confusión o mucho sueño. Piel gris, fría o sudorosa. Manchas que no se borran al apretar. Fiebre con el cuello rígido. Un dolor muy fuerte. Vomita y tiene diabetes, o su aliento huele a fruta.',
+        en: 'Confusion or drowsiness. Grey, cold or clammy skin. Spots that do not fade when pressed. Fever with a stiff neck. Very bad pain. Vomiting with diabetes, or fruity breath.',
       },
       illustrationId: 'danger-signs-check-appearance',
       choices: createDangerChoices({ noStepId: 'check-history' }),
@@ -128,7 +136,7 @@ export default {
         en: 'A faint or a hard blow. They swallowed or breathed something toxic. Blood in their vomit, or black stools. Bleeding or pain, if they may be pregnant.',
       },
       illustrationId: 'danger-signs-check-history',
-      choices: createDangerChoices({ noStepId: 'see-doctor' }),
+      choices: createDangerChoices({ noStepId: 'check-hospital' }),
       ageVariants: {
         child: {
           text: {
@@ -144,6 +152,18 @@ export default {
         },
       },
     },
+    {
+      id: 'check-hospital',
+      type: 'question',
+      title: QUESTION_TITLES.last,
+      text: {
+        es: 'Fiebre con defensas bajas, embarazo o un parto reciente. Le duele un testículo. Le duele la barriga abajo, a su derecha. Lleva 12 horas sin orinar; un niño, 8.',
+        en: 'A fever with weak immunity, pregnancy or a recent birth. A testicle hurts. Their belly hurts low on their right. No urine for 12 hours, or 8 in a child.',
+      },
+      illustrationId: 'danger-signs-check-hospital',
+      choices: createReferralChoices({ yesStepId: 'go-to-hospital', noStepId: 'see-doctor' }),
+    },
+    HOSPITAL_NOW_STEP,
     {
       ...DOCTOR_TODAY_STEP,
       title: { es: 'Aun así, puede ser grave', en: 'It can still be serious' },

@@ -1,6 +1,8 @@
 import { LOW_SUGAR_CHOICE } from './shared-steps/causeChoices';
+import { createFeverReferralChoices, INFECTION_RISK_STEP } from './shared-steps/infectionSteps';
 import { createReferralChoices, DANGER_SIGN_CHOICE, NO_DANGER_CHOICE, UNSURE_CHOICE } from './shared-steps/outcomeChoices';
 import { CALL_NOW_STEP, DOCTOR_TODAY_STEP, HOSPITAL_NOW_STEP, WAIT_FOR_HELP_STEP, WATCH_AT_HOME_STEP } from './shared-steps/outcomeSteps';
+import { QUESTION_TITLES } from './shared-steps/questionTitles';
 import { UNRESPONSIVE_CHOICE } from './shared-steps/referralChoices';
 
 export default {
@@ -71,7 +73,7 @@ export default {
     {
       id: 'check-signs',
       type: 'question',
-      title: { es: '¿Tiene alguna de estas señales?', en: 'Do they have any of these signs?' },
+      title: QUESTION_TITLES.signs,
       text: {
         es: 'Con una sola, llama al {emergencyNumber}. Confusión o mucho sueño. Respira hondo o rápido. Su aliento huele a fruta. Vomita o le duele la tripa.',
         en: 'For any one, call {emergencyNumber}. Confusion or drowsiness. Deep or fast breathing. Fruity breath. Vomiting or belly pain.',
@@ -120,7 +122,7 @@ export default {
     {
       id: 'check-risk',
       type: 'question',
-      title: { es: '¿Se da alguno de estos casos?', en: 'Does any of these apply?' },
+      title: QUESTION_TITLES.cases,
       text: {
         es: 'Al medir otra vez marca 300 o más, que con decimales es 16. Su insulina no se lo baja, o no le queda. Está embarazada. No sabía que tenía diabetes.',
         en: 'A second reading is 300 or more, which is 16 on the decimal scale. Their insulin is not lowering it, or has run out. They are pregnant. They have no known diabetes.',
@@ -131,7 +133,7 @@ export default {
     {
       id: 'check-symptoms',
       type: 'question',
-      title: { es: '¿Le pasa algo de esto?', en: 'Is any of this true?' },
+      title: QUESTION_TITLES.symptoms,
       text: {
         es: 'Tiene fiebre, náuseas o cetonas. Bebe y orina mucho, o es un niño que vuelve a mojar la cama. Lleva días con el azúcar alto, o no le queda insulina. Está embarazada.',
         en: 'Fever, nausea or ketones. Drinking and urinating a lot, or a child wetting the bed again. High sugar for days, or no insulin left. They are pregnant.',
@@ -139,11 +141,13 @@ export default {
       illustrationId: 'hyperglycaemia-check-symptoms',
       choices: [
         { label: { es: 'Sí, tiene cetonas', en: 'Yes, they have ketones' }, stepId: 'check-ketones' },
-        { label: { es: 'Sí, otra de estas cosas', en: 'Yes, another of these' }, stepId: 'see-doctor' },
-        UNSURE_CHOICE,
-        { ...NO_DANGER_CHOICE, stepId: 'drink-water' },
+        ...createFeverReferralChoices({
+          noStepId: 'drink-water',
+          feverLabel: { es: 'Fiebre, sin cetonas que yo sepa', en: 'Fever, with no known ketones' },
+        }),
       ],
     },
+    INFECTION_RISK_STEP,
     {
       ...CALL_NOW_STEP,
       text: {

@@ -8,6 +8,7 @@ import {
   WORSENING_CHOICE,
 } from './shared-steps/outcomeChoices';
 import { CALL_NOW_STEP, DOCTOR_TODAY_STEP, HOSPITAL_NOW_STEP, WAIT_FOR_HELP_STEP, WATCH_AT_HOME_STEP } from './shared-steps/outcomeSteps';
+import { QUESTION_TITLES } from './shared-steps/questionTitles';
 import { UNRESPONSIVE_CHOICE } from './shared-steps/referralChoices';
 
 export default {
@@ -71,7 +72,7 @@ export default {
     {
       id: 'check-signs',
       type: 'question',
-      title: { es: '¿Tiene alguna de estas señales?', en: 'Do they have any of these signs?' },
+      title: QUESTION_TITLES.signs,
       text: {
         es: 'Con una sola, llama al {emergencyNumber}. Dolor o presión en el pecho. Le falta el aire. Mareo, sudor frío o desmayo. Confusión. Mientras lo miras, que se siente o se tumbe.',
         en: 'For any one, call {emergencyNumber}. Chest pain or pressure. Breathlessness. Dizziness, a cold sweat or fainting. Confusion. While you check, have them sit or lie down.',
@@ -82,7 +83,7 @@ export default {
     {
       id: 'check-risk',
       type: 'question',
-      title: { es: '¿Se da alguno de estos casos?', en: 'Does any of these apply?' },
+      title: QUESTION_TITLES.cases,
       text: {
         es: 'Padece del corazón, o su desfibrilador implantado ha dado una descarga. Empezó de golpe haciendo ejercicio. Ha tomado cocaína, otros estimulantes o demasiadas pastillas.',
         en: 'They have heart disease, or their implanted defibrillator has fired. It began abruptly during exercise. They took cocaine, other stimulants or too many pills.',
@@ -153,7 +154,7 @@ export default {
     {
       id: 'check-history',
       type: 'question',
-      title: { es: '¿Le pasa algo de esto?', en: 'Is any of this true?' },
+      title: QUESTION_TITLES.symptoms,
       text: {
         es: 'Duró varios minutos, o le pasa a menudo. El pulso es irregular, pasa de 100 o no llega a 50. Un familiar murió de repente siendo joven. Está embarazada o es una persona mayor.',
         en: 'It lasted several minutes, or happens often. The pulse is irregular, over 100 or under 50. A relative died suddenly when young. They are pregnant or elderly.',

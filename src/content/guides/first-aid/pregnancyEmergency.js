@@ -8,14 +8,9 @@ import {
   UNSURE_CHOICE,
   WORSENING_CHOICE,
 } from './shared-steps/outcomeChoices';
-import { CALL_NOW_STEP, DOCTOR_TODAY_STEP, HOSPITAL_NOW_STEP, WAIT_FOR_HELP_STEP } from './shared-steps/outcomeSteps';
+import { appendPatientAdvice, CALL_NOW_STEP, DOCTOR_TODAY_STEP, HOSPITAL_NOW_STEP, WAIT_FOR_HELP_STEP } from './shared-steps/outcomeSteps';
 import { QUESTION_TITLES } from './shared-steps/questionTitles';
-
-const SEIZURE_CHOICE = {
-  label: { es: 'Convulsiona', en: 'A seizure' },
-  spokenPrompt: { es: 'Si convulsiona, toca ese botón', en: 'If she has a seizure, tap that button' },
-  stepId: 'call-seizure',
-};
+import { SEIZURE_CALL_CHOICE, SEIZURE_CALL_STEP } from './shared-steps/seizureCallStep';
 
 const CORD_CHOICE = {
   label: { es: 'Asoma el cordón', en: 'The cord is showing' },
@@ -111,7 +106,7 @@ export default {
         en: 'For any one, call {emergencyNumber}. Blood soaks a pad within an hour. Bad belly pain. Breathlessness. Chest pain or pressure. Dizziness or fainting.',
       },
       illustrationId: 'pregnancy-emergency-check-signs',
-      choices: [DANGER_SIGN_CHOICE, SEIZURE_CHOICE, CORD_CHOICE, BIRTH_CHOICE, { ...NO_DANGER_CHOICE, stepId: 'check-pain' }],
+      choices: [DANGER_SIGN_CHOICE, SEIZURE_CALL_CHOICE, CORD_CHOICE, BIRTH_CHOICE, { ...NO_DANGER_CHOICE, stepId: 'check-pain' }],
     },
     {
       id: 'check-pain',
@@ -209,24 +204,20 @@ export default {
     },
     {
       ...WAIT_FOR_HELP_STEP,
-      text: {
+      text: appendPatientAdvice({
         es: 'No le des comida ni bebida. Pide a alguien que abra la puerta y busque su cartilla del embarazo. Si empeora, vuelve a llamar.',
         en: 'Give no food or drink. Ask someone to open the door and find her maternity notes. If she gets worse, call again.',
-      },
+      }),
       illustrationId: 'pregnancy-emergency-watch',
-      choices: [ADULT_CPR_CHOICE, { ...RECOVERY_POSITION_CHOICE, ageGroup: 'adult' }, SEIZURE_CHOICE],
+      choices: [ADULT_CPR_CHOICE, { ...RECOVERY_POSITION_CHOICE, ageGroup: 'adult' }, SEIZURE_CALL_CHOICE],
       relatedGuideIds: ['childbirth'],
     },
     {
-      ...CALL_NOW_STEP,
-      id: 'call-seizure',
+      ...SEIZURE_CALL_STEP,
       text: {
         es: 'Pon el altavoz. Di que convulsiona y que está embarazada o dio a luz hace poco. No la sujetes. Cuando pare, si respira normal, ponla sobre su lado izquierdo.',
         en: 'Use the speaker. Say she is having a seizure and is pregnant or recently gave birth. Do not hold her down. When it stops, if she breathes normally, roll her onto her left side.',
       },
-      durationSeconds: 4,
-      nextGuideId: 'seizure',
-      nextStepId: 'clear-hazards',
     },
     {
       id: 'note-waters',

@@ -89,7 +89,10 @@ export default {
       illustrationId: 'spider-bite-check-doctor',
       choices: [
         { label: { es: 'Llaga que crece, o mancha de violín', en: 'A growing sore, or a violin mark' }, stepId: 'go-to-hospital' },
-        ...createFeverReferralChoices({ noStepId: 'wash' }),
+        ...createFeverReferralChoices({
+          noStepId: 'wash',
+          feverLabel: { es: 'Fiebre, sin llaga ni mancha de violín', en: 'Fever, with no sore or violin mark' },
+        }),
       ],
     },
     INFECTION_RISK_STEP,

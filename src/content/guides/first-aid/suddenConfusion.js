@@ -1,7 +1,7 @@
-import { CARBON_MONOXIDE_CHOICE, HEAD_BLOW_CHOICE } from './shared-steps/causeChoices';
-import { DANGER_SIGN_CHOICE, NO_DANGER_CHOICE } from './shared-steps/outcomeChoices';
+import { CARBON_MONOXIDE_CHOICE, HEAD_BLOW_CHOICE, HEATSTROKE_COOLING_CHOICE } from './shared-steps/causeChoices';
 import { CALL_NOW_STEP, WAIT_FOR_HELP_STEP } from './shared-steps/outcomeSteps';
 import { UNRESPONSIVE_CHOICE } from './shared-steps/referralChoices';
+import { createStrokeCheckStep } from './shared-steps/strokeCheckStep';
 
 const NO_OR_UNKNOWN_LABEL = { es: 'No, o no lo sé', en: 'No, or I do not know' };
 
@@ -92,32 +92,19 @@ export default {
         { label: NO_OR_UNKNOWN_LABEL, stepId: 'check-stroke' },
       ],
     },
-    {
-      id: 'check-stroke',
-      type: 'question',
-      title: { es: '¿Cara torcida, brazo débil o habla rara?', en: 'A drooping face, weak arm or odd speech?' },
-      text: {
-        es: 'Pídele que sonría, que levante los dos brazos y que repita una frase.',
-        en: 'Ask them to smile, raise both arms and repeat a sentence.',
-      },
-      illustrationId: 'sudden-confusion-check-stroke',
-      choices: [
-        { ...DANGER_SIGN_CHOICE, guideId: 'stroke' },
-        { label: NO_DANGER_CHOICE.label, stepId: 'check-cause' },
-      ],
-    },
+    createStrokeCheckStep({ noStepId: 'check-cause' }),
     {
       id: 'check-cause',
       type: 'question',
       title: { es: '¿Le ha pasado algo más?', en: 'Has anything else happened?' },
       text: {
-        es: 'Cuenta al {emergencyNumber} si puede haber tomado pastillas, alcohol, drogas o un tóxico, o si está embarazada.',
-        en: 'Tell {emergencyNumber} if they may have taken pills, alcohol, drugs or a poison, or are pregnant.',
+        es: 'Cuenta al {emergencyNumber} si tiene fiebre o una infección, si puede haber tomado pastillas, alcohol, drogas o un tóxico, o si está embarazada.',
+        en: 'Tell {emergencyNumber} if they have a fever or an infection, may have taken pills, alcohol, drugs or a poison, or are pregnant.',
       },
       illustrationId: 'sudden-confusion-check-cause',
       relatedGuideIds: ['poisoning'],
       choices: [
-        { label: { es: 'Ha pasado mucho calor', en: 'They have been very hot' }, guideId: 'heatstroke', stepId: 'move-to-shade' },
+        HEATSTROKE_COOLING_CHOICE,
         { label: { es: 'Ha pasado mucho frío', en: 'They have been very cold' }, guideId: 'hypothermia' },
         { label: { es: 'Tiene fiebre o una infección', en: 'A fever or an infection' }, stepId: 'orient' },
         HEAD_BLOW_CHOICE,

@@ -32,12 +32,15 @@ export const HEART_ATTACK_CHOICE = {
   guideId: 'heart-attack',
 };
 
-/** For use after the danger questions, because `heat-exhaustion` can end in home care. */
-export const HEAT_EXHAUSTION_CHOICE = { label: { es: 'Ha pasado mucho calor', en: 'They have been very hot' }, guideId: 'heat-exhaustion' };
+/** A no to the last danger question, because `heat-exhaustion` can end in home care. */
+export const HEAT_EXHAUSTION_CHOICE = {
+  label: { es: 'No, pero ha pasado mucho calor', en: 'No, but they have been very hot' },
+  guideId: 'heat-exhaustion',
+};
 
 /** For use once the emergency call is made. */
 export const HEATSTROKE_COOLING_CHOICE = {
-  label: HEAT_EXHAUSTION_CHOICE.label,
+  label: { es: 'Ha pasado mucho calor', en: 'They have been very hot' },
   spokenPrompt: {
     es: 'Si ha pasado mucho calor, hay que enfriarle ya: toca ese botón',
     en: 'If they have been very hot, they need cooling now: tap that button',

@@ -1,8 +1,9 @@
 import { HEATSTROKE_COOLING_CHOICE } from './causeChoices';
 import { createDangerChoices, createReferralChoices, DANGER_SIGN_CHOICE, NO_DANGER_CHOICE, UNSURE_CHOICE } from './outcomeChoices';
-import { CALL_NOW_STEP, WAIT_FOR_HELP_STEP } from './outcomeSteps';
+import { appendPatientAdvice, CALL_NOW_STEP, WAIT_FOR_HELP_STEP } from './outcomeSteps';
 import { QUESTION_TITLES } from './questionTitles';
 import { SEIZURE_CHOICE, UNRESPONSIVE_CHOICE } from './referralChoices';
+import { SEIZURE_CALL_CHOICE, SEIZURE_CALL_STEP } from './seizureCallStep';
 
 const HEATSTROKE_CHOICE = {
   label: { es: 'Empezó tras mucho calor o ejercicio', en: 'It began after heat or exercise' },
@@ -40,7 +41,13 @@ export const createInfectionDangerSteps = ({ noStepId, exitChoices = [] }) => [
       en: 'For any one, call {emergencyNumber}. Confused or hard to wake. Very fast or laboured breathing. Grey, bluish or mottled skin, or purple spots. A stiff neck, or light hurts.',
     },
     illustrationId: 'sepsis-meningitis-check-signs',
-    choices: [DANGER_SIGN_CHOICE, SEIZURE_CHOICE, HEATSTROKE_CHOICE, ...exitChoices, { ...NO_DANGER_CHOICE, stepId: 'check-more-signs' }],
+    choices: [
+      DANGER_SIGN_CHOICE,
+      SEIZURE_CALL_CHOICE,
+      HEATSTROKE_CHOICE,
+      ...exitChoices,
+      { ...NO_DANGER_CHOICE, stepId: 'check-more-signs' },
+    ],
   },
   {
     id: 'check-more-signs',
@@ -87,11 +94,11 @@ export const INFECTION_RISK_STEP = {
 
 /**
  * The answers to a question that lists fever among the signs for a doctor. With a risk factor a fever needs the hospital, so the guide
- * must have `INFECTION_RISK_STEP`.
+ * must have `INFECTION_RISK_STEP`. `feverLabel` must exclude any more urgent answer that the question adds.
  */
-export const createFeverReferralChoices = ({ noStepId }) => [
-  { label: { es: 'Sí, tiene fiebre', en: 'Yes, a fever' }, stepId: INFECTION_RISK_STEP.id },
-  { label: { es: 'Sí, pero sin fiebre', en: 'Yes, but no fever' }, stepId: 'see-doctor' },
+export const createFeverReferralChoices = ({ noStepId, feverLabel = { es: 'Sí, tiene fiebre', en: 'Yes, a fever' } }) => [
+  { label: feverLabel, stepId: INFECTION_RISK_STEP.id },
+  { label: { es: 'Sí, otra de estas cosas', en: 'Yes, another of these' }, stepId: 'see-doctor' },
   UNSURE_CHOICE,
   { ...NO_DANGER_CHOICE, stepId: noStepId },
 ];
@@ -131,12 +138,19 @@ export const INFECTION_CALL_STEPS = [
   },
   {
     ...WAIT_FOR_HELP_STEP,
-    text: {
+    text: appendPatientAdvice({
       es: 'No le des comida ni bebida. Si empeora, vuelve a llamar. Aunque le baje la fiebre, necesita el hospital. Pregunta allí si quienes conviven necesitan tratamiento.',
       en: 'Give no food or drink. If they get worse, call again. They need hospital even if the fever drops. Ask there whether close contacts need treatment.',
-    },
+    }),
     illustrationId: 'shock-watch-breathing',
     choices: [...WAIT_FOR_HELP_STEP.choices, SEIZURE_CHOICE],
     ageVariants: { infant: { illustrationId: 'watch-child-upright' } },
+  },
+  {
+    ...SEIZURE_CALL_STEP,
+    text: {
+      es: 'No le sujetes. Pon el altavoz. Di que convulsiona y que tiene fiebre o una infección.',
+      en: 'Do not hold them down. Use the speaker. Say they are having a seizure, with a fever or an infection.',
+    },
   },
 ];

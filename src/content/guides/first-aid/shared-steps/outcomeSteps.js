@@ -16,14 +16,20 @@ export const CALL_NOW_STEP = {
   nextStepId: 'wait-for-help',
 };
 
+/** Appends to `text`, which addresses a helper, the instruction for a user who is the patient. */
+export const appendPatientAdvice = (text) => ({
+  es: `${text.es} Si te pasa a ti, no cuelgues y, si puedes, deja la puerta abierta.`,
+  en: `${text.en} If it is you, stay on the line and unlock the door if possible.`,
+});
+
 export const WAIT_FOR_HELP_STEP = {
   id: 'wait-for-help',
   type: 'continuous',
   title: { es: 'Quédate y vigila cómo respira', en: 'Stay and watch their breathing' },
-  text: {
+  text: appendPatientAdvice({
     es: 'No le des comida ni bebida. Pide a alguien que abra la puerta y reúna sus medicinas. Si empeora, vuelve a llamar.',
     en: 'Give no food or drink. Ask someone to open the door and gather their medicines. If they get worse, call again.',
-  },
+  }),
   illustrationId: 'watch-seated-person',
   phoneLineIds: ['emergency'],
   choices: [START_CPR_CHOICE, RECOVERY_POSITION_CHOICE],
@@ -35,8 +41,8 @@ export const HOSPITAL_NOW_STEP = {
   outcome: 'hospital',
   title: { es: 'Id ya a urgencias', en: 'Leave for the emergency department' },
   text: {
-    es: 'Que no conduzca. Llevad sus medicinas y su tarjeta sanitaria. Si no tenéis cómo ir, llama al {emergencyNumber}.',
-    en: 'They must not drive. Take their medicines and health card. If you have no way to get there, call {emergencyNumber}.',
+    es: 'Que no conduzca; si te pasa a ti, pide que te lleven. Llevad sus medicinas y su tarjeta sanitaria. Si no tenéis cómo ir, llama al {emergencyNumber}.',
+    en: 'They must not drive; if it is you, ask for a lift. Take their medicines and health card. If you have no way to get there, call {emergencyNumber}.',
   },
   illustrationId: 'go-to-hospital',
   choices: [WORSENING_CHOICE],
