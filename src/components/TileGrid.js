@@ -52,8 +52,8 @@ const styles = StyleSheet.create({
   illustration: { borderRadius: RADIUS.md },
   inlineIllustration: { width: TOUCH_TARGET.regular },
   label: { flexShrink: 1 },
-  // The label also takes the tile's padding, so that a word of 11 letters fits on a 360-point screen.
-  denseLabel: { alignSelf: 'stretch', marginHorizontal: -SPACING.xs, textAlign: 'center' },
+  // The label takes half of the tile's padding, so that a word of 11 letters fits on a 360-point screen.
+  denseLabel: { alignSelf: 'stretch', marginHorizontal: -SPACING.xs / 2, textAlign: 'center' },
 });
 
 export default TileGrid;

@@ -21,6 +21,18 @@ export const FIRE_NODE = createBranch({
           isUrgent: true,
         },
         {
+          label: { es: 'Fuego abajo, o no sé en qué piso', en: 'Fire below, or floor unknown' },
+          icon: 'arrow-down-bold',
+          target: { guideId: 'house-fire', stepId: 'stay-in' },
+          isUrgent: true,
+        },
+        {
+          label: { es: 'Fuego en un piso de arriba, salida sin humo', en: 'Fire in a flat above, exit clear' },
+          icon: 'arrow-up-bold',
+          target: { guideId: 'house-fire', stepId: 'stairs' },
+          isUrgent: true,
+        },
+        {
           label: { es: 'Arde una sartén', en: 'A pan is on fire' },
           icon: 'pot-steam',
           target: { guideId: 'house-fire', stepId: 'oil-lid' },
@@ -39,17 +51,6 @@ export const FIRE_NODE = createBranch({
           isUrgent: true,
         },
         {
-          label: { es: 'Ha respirado humo', en: 'Breathed in smoke' },
-          icon: 'smoke',
-          target: { guideId: 'smoke-inhalation' },
-          isUrgent: true,
-        },
-        {
-          label: { es: 'Fuego en otro piso', en: 'Fire in another flat' },
-          icon: 'office-building',
-          target: { guideId: 'house-fire', stepId: 'floor-check' },
-        },
-        {
           label: { es: 'Batería hinchada', en: 'A swollen battery' },
           icon: 'battery-alert-variant-outline',
           target: { guideId: 'battery-fire' },
@@ -57,7 +58,7 @@ export const FIRE_NODE = createBranch({
       ],
     },
     {
-      title: { es: 'Incendio en el monte: estoy…', en: 'Wildfire: I am…' },
+      title: { es: 'Incendio forestal', en: 'Wildfire' },
       layout: 'dense',
       nodes: [
         {

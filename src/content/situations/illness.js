@@ -37,6 +37,30 @@ export const ILLNESS_NODE = createMedicalBranch({
       ],
     },
     {
+      title: { es: 'Embarazo', en: 'Pregnancy' },
+      layout: 'inline',
+      nodes: [
+        { label: { es: 'Está de parto', en: 'Giving birth' }, icon: 'baby', target: { guideId: 'childbirth' }, isUrgent: true },
+        {
+          label: { es: 'Embarazada: sangre o dolor fuerte', en: 'Pregnant: blood or bad pain' },
+          icon: 'human-pregnant',
+          target: { guideId: 'pregnancy-emergency', stepId: 'call' },
+          isUrgent: true,
+        },
+        {
+          label: { es: 'Asoma el cordón', en: 'The cord is showing' },
+          icon: 'alert',
+          target: { guideId: 'childbirth', stepId: 'cord-first' },
+          isUrgent: true,
+        },
+        {
+          label: { es: 'Otro problema del embarazo', en: 'Other pregnancy problem' },
+          icon: 'human-pregnant',
+          target: { guideId: 'pregnancy-emergency' },
+        },
+      ],
+    },
+    {
       title: { es: 'Fiebre, dolor o vómitos', en: 'Fever, pain or vomiting' },
       layout: 'inline',
       nodes: [
@@ -68,30 +92,6 @@ export const ILLNESS_NODE = createMedicalBranch({
           isUrgent: true,
         },
         { label: { es: 'Vómitos o diarrea', en: 'Vomiting or diarrhoea' }, icon: 'toilet', target: { guideId: 'dehydration' } },
-      ],
-    },
-    {
-      title: { es: 'Embarazo', en: 'Pregnancy' },
-      layout: 'inline',
-      nodes: [
-        { label: { es: 'Está de parto', en: 'Giving birth' }, icon: 'baby', target: { guideId: 'childbirth' }, isUrgent: true },
-        {
-          label: { es: 'Embarazada: sangre o dolor fuerte', en: 'Pregnant: blood or bad pain' },
-          icon: 'human-pregnant',
-          target: { guideId: 'pregnancy-emergency', stepId: 'call' },
-          isUrgent: true,
-        },
-        {
-          label: { es: 'Asoma el cordón', en: 'The cord is showing' },
-          icon: 'alert',
-          target: { guideId: 'childbirth', stepId: 'cord-first' },
-          isUrgent: true,
-        },
-        {
-          label: { es: 'Otro problema del embarazo', en: 'Other pregnancy problem' },
-          icon: 'human-pregnant',
-          target: { guideId: 'pregnancy-emergency' },
-        },
       ],
     },
     {
