@@ -124,7 +124,7 @@ export const OTHER_PRESENTATIONS = [
     'Le cuesta respirar > No lo sé > No, nada de esto > Sí, por otra causa, o tengo dudas',
     'danger-signs/call',
   ],
-  ['feverish newborn', 'Malestar, fiebre, parto > Fiebre > Tiene menos de 3 meses', 'fever/go-to-hospital'],
+  ['feverish newborn', 'Malestar, fiebre, parto > Fiebre > No, pero tiene menos de 3 meses', 'fever/go-to-hospital'],
   ['feverish and hard to wake', 'Malestar, fiebre, parto > Fiebre > Sí, o tengo dudas', 'fever/call'],
   ['croup with stridor at rest', 'Le cuesta respirar > Niño con tos de perro > Sí, o tengo dudas', 'croup/call'],
   ['mild croup', 'Le cuesta respirar > Niño con tos de perro > No, nada de esto > No, nada de esto', 'croup/hold-upright'],
@@ -136,12 +136,12 @@ export const OTHER_PRESENTATIONS = [
   ['blood in the stools, and dizzy', 'Sangra > Sangre en heces u orina > Sí, o tengo dudas', 'internal-bleeding/call'],
   [
     'diarrhoea and no urine for 12 hours',
-    'Malestar, fiebre, parto > Vómitos o diarrea > No, nada de esto > No, nada de esto > Sí',
+    'Malestar, fiebre, parto > Vómitos o diarrea > No, nada de esto > No, nada de esto > No, nada de esto > No, nada de esto > Sí',
     'dehydration/go-to-hospital',
   ],
   [
     'pain low on the right of the belly',
-    'Malestar, fiebre, parto > Otro dolor de tripa > No, nada de esto > No, nada de esto > No, nada de esto > Sí',
+    'Malestar, fiebre, parto > Otro dolor de tripa > No, nada de esto > No, nada de esto > No, nada de esto > No, nada de esto > Sí',
     'abdominal-pain/go-to-hospital',
   ],
   [

@@ -46,6 +46,23 @@ export const DANGER_NODE = createBranch({
       ],
     },
     {
+      title: { es: 'Sin cobertura', en: 'No signal' },
+      layout: 'inline',
+      nodes: [
+        {
+          label: { es: 'No consigo llamar a emergencias', en: 'I cannot reach the emergency services' },
+          icon: 'phone-off',
+          target: { guideId: 'emergency-call', stepId: 'no-coverage' },
+          isUrgent: true,
+        },
+        {
+          label: { es: 'Sin noticias, ni puedo avisar a los míos', en: 'No news, and I cannot reach my family' },
+          icon: 'radio',
+          target: { guideId: 'radio-communication' },
+        },
+      ],
+    },
+    {
       title: { es: 'Sin luz', en: 'No power' },
       layout: 'inline',
       nodes: [
@@ -83,23 +100,6 @@ export const DANGER_NODE = createBranch({
           label: { es: 'Luz roja, que no deslumbra', en: 'A red light that does not dazzle' },
           icon: 'weather-night',
           target: { toolId: 'red-light' },
-        },
-      ],
-    },
-    {
-      title: { es: 'Sin cobertura', en: 'No signal' },
-      layout: 'inline',
-      nodes: [
-        {
-          label: { es: 'No consigo llamar a emergencias', en: 'I cannot reach the emergency services' },
-          icon: 'phone-off',
-          target: { guideId: 'emergency-call', stepId: 'no-coverage' },
-          isUrgent: true,
-        },
-        {
-          label: { es: 'Sin noticias, ni puedo avisar a los míos', en: 'No news, and I cannot reach my family' },
-          icon: 'radio',
-          target: { guideId: 'radio-communication' },
         },
       ],
     },
