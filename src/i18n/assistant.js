@@ -65,23 +65,10 @@ export default {
     es: 'El asistente no ha podido responder. Cierra otras apps y prueba otra vez.',
     en: 'The assistant could not answer. Close other apps and try again.',
   },
-  searchResults: { es: 'Resultados de la búsqueda', en: 'Search results' },
-  bestResult: { es: 'Puede ayudarte', en: 'This may help' },
-  spokenResult: { es: 'Primer resultado: {title}.', en: 'First result: {title}.' },
-  emergencyTitle: { es: 'Si está pasando ahora, llama', en: 'If it is happening now, call' },
-  spokenEmergency: {
-    es: 'Si está pasando ahora, llama al {emergencyNumber} y abre la guía: {title}.',
-    en: 'If it is happening now, call {emergencyNumber} and open the guide: {title}.',
-  },
   refusalTitle: { es: 'Amparo no da dosis de medicamentos', en: 'Amparo does not give medicine doses' },
   refusal: {
     es: 'Dependen de la persona y de cada producto. Mira el prospecto o pregunta a tu médico o en la farmacia.',
     en: 'They depend on the person and on each product. Read the leaflet, or ask your doctor or pharmacist.',
   },
   searchLeaflets: { es: 'Buscar otro medicamento', en: 'Find another medicine' },
-  supportTitle: { es: 'Hay ayuda ahora mismo', en: 'There is help right now' },
-  support: {
-    es: 'Si tú u otra persona pensáis en el suicidio, habla con alguien. El 024 es gratuito y confidencial, y atiende a cualquier hora.',
-    en: 'If you or someone else is thinking about suicide, talk to someone. In Spain, 024 is free, confidential and always open.',
-  },
 };

@@ -1,29 +1,29 @@
 import { StyleSheet } from 'react-native';
+import { ASSISTANT_MODEL_PACK_ID } from '../../config/packs';
 import { MAX_FIXED_BAR_FONT_SCALE, SPACING } from '../../config/theme';
+import { createReply } from '../../helpers/assistant/reply';
 import Card from '../Card';
+import PackOffer from '../packs/PackOffer';
+import FreeHelp from '../search/FreeHelp';
+import QueryResolution from '../search/QueryResolution';
 import Text from '../Text';
 import AnswerProgress from './AnswerProgress';
 import CitedAnswer from './CitedAnswer';
 import DosageRefusal from './DosageRefusal';
-import ResultSection from './ResultSection';
-import SearchFallback from './SearchFallback';
-import UrgentHelp from './UrgentHelp';
+import FallbackBanner from './FallbackBanner';
 
 /** A longer or larger question would push the call button off the screen. */
 const MAX_QUESTION_LINE_COUNT = 3;
 
-const Exchange = ({ exchange: { question, assessment, progress, outcome }, onCancel, onRetry }) => {
-  const isAlreadyShown = ({ entry, passage }) =>
-    passage ? passage.text === outcome?.passages?.[0].text : assessment.emergencyTargets.some(({ guideId }) => guideId === entry.id);
-  const bestResults = assessment.searchResults.slice(0, 1).filter((result) => !isAlreadyShown(result));
-  const hasSearchFallback = Boolean(outcome) && !['answer', 'refusal'].includes(outcome.type);
+const Exchange = ({ exchange, onCancel, onRetry }) => {
+  const { question, assessment, progress, outcome } = exchange;
+  const { resolution, passages, fallbackReason } = createReply(exchange);
 
-  const renderOutcome = () => {
-    if (!outcome) return progress && <AnswerProgress progress={progress} onCancel={onCancel} />;
-    if (outcome.type === 'refusal') return assessment.leaflet && <DosageRefusal leaflet={assessment.leaflet} />;
-    if (outcome.type === 'answer') return <CitedAnswer passages={outcome.passages} />;
-    return <SearchFallback outcome={outcome} searchResults={assessment.searchResults} onRetry={onRetry} />;
-  };
+  const notice = assessment.leaflet ? (
+    <DosageRefusal leaflet={assessment.leaflet} />
+  ) : (
+    fallbackReason && <FallbackBanner reason={fallbackReason} onRetry={onRetry} />
+  );
 
   return (
     <>
@@ -32,10 +32,11 @@ const Exchange = ({ exchange: { question, assessment, progress, outcome }, onCan
           {question}
         </Text>
       </Card>
-      {assessment.emergencyTargets.length > 0 && <UrgentHelp assessment={assessment} />}
-      {/* Search's first result precedes the outcome, so that neither a slow model nor a poor selection hides it. */}
-      {!hasSearchFallback && bestResults.length > 0 && <ResultSection titleKey="assistant.bestResult" results={bestResults} />}
-      {renderOutcome()}
+      <QueryResolution key={question} resolution={resolution} notice={notice} />
+      {!outcome && progress && <AnswerProgress progress={progress} onCancel={onCancel} />}
+      {passages.length > 0 && <CitedAnswer passages={passages} />}
+      {!resolution.hasGuide && resolution.triage.urgency === 'none' && <FreeHelp titleKey="search.urgentHelp" />}
+      {fallbackReason === 'noModel' && <PackOffer packId={ASSISTANT_MODEL_PACK_ID} />}
     </>
   );
 };

@@ -14,9 +14,9 @@ const SearchResults = ({ results }) => {
       {results.length === 0 && (
         <View>
           <Text role="heading" variant="heading">
-            {translate('search.noResultsTitle')}
+            {translate('search.noGuideTitle')}
           </Text>
-          <Text color="textMuted">{translate('search.noResultsMessage')}</Text>
+          <Text color="textMuted">{translate('search.rephrase')}</Text>
         </View>
       )}
       {results.map((result) => (

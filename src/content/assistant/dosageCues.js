@@ -58,6 +58,13 @@ export const HABITUAL_INTAKE_VERBS = [
   '(?<!se )toman?|(tomo|(?<!(can|should|do) )i take) MEDICINE|tomando|llevan?|usan?|tratamiento|takes|(is|am|im) (on|taking)|uses|used',
 ];
 
+export const PAST_INTAKE_VERBS = [
+  'tomad[oa]s?|tragad[oa]s?|comido|bebido|ingerido|cogido|vaci[oa]|dado|puesto|metido|inyectado|pinchado|mezclado',
+  'zampado|zampo|chupan?do|masticado|mordisqueado|esnifado|(llevo|ya (van|lleva))(?= \\w+ MEDICINE)|popped|downed|chewed|snorted',
+  'tome|se (\\w+ )?(tomo|trago|comio|bebio|puso|metio)|(abuel[oa]|padre|madre|hij[oa]|nin[oa]) tomo|trague|bebi|ingirio|ingeri|le (di|dio|dimos|puse)|me puse|mezcle|acab\\w+ de (tomar|tragar|comer|beber|dar)\\w*',
+  'took|taken|swallowed|ate|eaten|drank|drunk|ingested|gave|given|injected|mixed|got into|empty|(has|have|ive) had',
+];
+
 /** Asks for the technique. */
 export const TECHNIQUE_QUESTIONS = [
   '(como|donde) (se |le |me |l[oa] ){0,2}(pon|us|inyect|pinch|clav|aplic|funcion)\\w+',

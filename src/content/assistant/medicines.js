@@ -69,13 +69,3 @@ export const SUBSTANCE_STEMS = splitWords(`
   (ala|i|o)pril sartan olol dipin semid th?iazid statin parin xaban gatran formin gliptin gliflozin glutid
   th?ason nis(ol)?on sonid [^s]terol lukast afil [uix]mab tinib
 `);
-
-/** A question about one of these medicines implies the emergency that it treats. The keys are guide ids. */
-export const RESCUE_MEDICINES = {
-  anaphylaxis: splitWords('adrenalina epinefrina epi epipen altellus jext anapen emerade autoinyector autoinjector'),
-  asthma: splitWords('salbutamol albuterol terbutalina ventolin terbasmin inhalador inhaler'),
-  'heart-attack': splitWords('nitroglicerina nitro gtn cafinitrina vernies trinispray'),
-  hypoglycaemia: splitWords('glucagon glucagen baqsimi'),
-  'opioid-overdose': splitWords('naloxona nyxoid narcan'),
-  seizure: splitWords('stesolid buccolam'),
-};

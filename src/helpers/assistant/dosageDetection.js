@@ -1,5 +1,4 @@
 import * as cues from '../../content/assistant/dosageCues';
-import { PAST_INTAKE_VERBS } from '../../content/assistant/riskCues';
 import { ANY_MEDICINE_PATTERN, compileCues, MEDICINE_PATTERN } from './cuePatterns';
 
 const DOSE_TERM_PATTERN = compileCues(cues.DOSE_TERMS);
@@ -7,7 +6,7 @@ const QUANTITY_QUESTION_PATTERN = compileCues(cues.QUANTITY_QUESTIONS);
 const QUANTITY_MENTION_PATTERN = compileCues([...cues.DOSE_TERMS, ...cues.QUANTITY_MENTIONS]);
 const QUANTITY_IDIOM_PATTERN = compileCues(cues.QUANTITY_IDIOMS, 'g');
 const INTAKE_QUESTION_PATTERN = compileCues(cues.INTAKE_QUESTIONS);
-const INTAKE_REPORT_PATTERN = compileCues([...cues.HABITUAL_INTAKE_VERBS, ...PAST_INTAKE_VERBS]);
+const INTAKE_REPORT_PATTERN = compileCues([...cues.HABITUAL_INTAKE_VERBS, ...cues.PAST_INTAKE_VERBS]);
 const TECHNIQUE_PATTERN = compileCues(cues.TECHNIQUE_QUESTIONS);
 const PROPOSAL_PATTERN = compileCues(cues.PROPOSAL_CUES);
 const STORAGE_PATTERN = compileCues(cues.STORAGE_TOPICS);

@@ -1,35 +1,22 @@
-import { getGuide } from '../guides/guideLookup';
+import { listResolutionSentences } from '../search/resolutionSentences';
 import { terminateSentence } from '../text/sentence';
+import { createReply } from './reply';
 
-const listUrgentSentences = ({ isSuicideRisk, emergencyTargets: [target] }, { localize, translate }) => {
-  if (!target) return [];
-  const callSentence = translate('assistant.spokenEmergency', { title: localize(getGuide(target.guideId).title) });
-  return isSuicideRisk ? [translate('assistant.supportTitle'), translate('assistant.support'), callSentence] : [callSentence];
+const listNoticeKeys = ({ leaflet }, fallbackReason) => {
+  if (leaflet) return ['assistant.refusalTitle', 'assistant.refusal'];
+  return fallbackReason ? [`assistant.${fallbackReason}`] : [];
 };
 
-const listOutcomeSentences = ({ assessment, outcome }, { localize, translate }) => {
-  if (!outcome || assessment.isSuicideRisk) return [];
-  const resultSentences = assessment.searchResults
-    .slice(0, 1)
-    .filter(({ entry }) => entry.id !== outcome.passages?.[0].entry.id)
-    .map(({ entry }) => translate('assistant.spokenResult', { title: localize(entry.title) }));
+const listPassageSentences = ({ entry, title, text }, { localize, translate }) => [
+  ...(title ? [localize(title)] : []),
+  localize(text),
+  translate('assistant.citation', { title: localize(entry.title) }),
+];
 
-  if (outcome.type === 'refusal') return [translate('assistant.refusalTitle'), translate('assistant.refusal'), ...resultSentences];
-  if (outcome.type !== 'answer') return [translate(`assistant.${outcome.type}`), ...resultSentences];
-  const passageSentences = outcome.passages.flatMap(({ entry, title, text }) => [
-    ...(title ? [localize(title)] : []),
-    localize(text),
-    translate('assistant.citation', { title: localize(entry.title) }),
-  ]);
-  return [...resultSentences, ...passageSentences];
+/** What the voice and the screen reader say for `exchange`: the screen's content, in its order. */
+export const formatSpokenReply = (exchange, translator) => {
+  const { resolution, passages, fallbackReason } = createReply(exchange);
+  const noticeSentences = listNoticeKeys(exchange.assessment, fallbackReason).map((key) => translator.translate(key));
+  const passageSentences = passages.flatMap((passage) => listPassageSentences(passage, translator));
+  return [...listResolutionSentences(resolution, translator, noticeSentences), ...passageSentences].map(terminateSentence).join(' ');
 };
-
-/** True if the reply to `exchange` names or quotes a covert guide. */
-export const isCovertExchange = ({ assessment: { emergencyTargets, searchResults }, outcome }) =>
-  [...emergencyTargets, ...[...searchResults.slice(0, 1), ...(outcome?.passages ?? [])].map(({ entry }) => entry.target)].some(
-    ({ guideId }) => getGuide(guideId)?.isCovert
-  );
-
-/** What is said aloud for `exchange`. Before it has an outcome, that is only the emergency advice, or an empty string. */
-export const formatSpokenReply = (exchange, translator) =>
-  [...listUrgentSentences(exchange.assessment, translator), ...listOutcomeSentences(exchange, translator)].map(terminateSentence).join(' ');

@@ -6,7 +6,7 @@ import { TOOLS } from '../../content/tools';
 import { getCoverIllustrationId } from '../guides/guideLookup';
 import { listGuidePassages } from './guidePassages';
 
-const createGuideEntry = (guide) => ({
+export const createGuideEntry = (guide) => ({
   type: 'guide',
   id: guide.id,
   category: guide.category,

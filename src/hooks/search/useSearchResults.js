@@ -11,7 +11,7 @@ export const useSearchResults = (query) => {
 
   const outcome = results[0]
     ? translate('search.firstResult', { title: localize(results[0].entry.title) })
-    : translate('search.noResultsTitle');
+    : translate('search.noGuideTitle');
   useAnnouncement(searchedQuery && outcome);
 
   return { searchedQuery, results };

@@ -70,11 +70,11 @@ export const createAssistant = ({ errorLog, isDeviceSupported, loadModel }) => {
      * to `{ type: 'failure', error }`, or to a `type` of 'noAnswer', 'refusal', 'unsupported', 'noModel', 'cancelled' or 'timeout'.
      */
     answerQuestion: async (request) => {
-      const { isRefused, isSuicideRisk, searchText } = assessQuestion(request.question, request.language);
-      if (isRefused || isSuicideRisk) return { type: 'refusal' };
+      const { isRefused, triage } = assessQuestion(request.question, request.language);
+      if (isRefused || triage.isSuicideRisk) return { type: 'refusal' };
       if (!isDeviceSupported()) return { type: 'unsupported' };
       if (!request.modelUri) return { type: 'noModel' };
-      const passages = searchPassages(searchText, request.language, CANDIDATE_PASSAGE_COUNT);
+      const passages = searchPassages(`${request.question} `, request.language, CANDIDATE_PASSAGE_COUNT);
       return passages.length > 0 ? selectPassages(passages, request) : { type: 'noAnswer' };
     },
     /** Frees the model once the requests before it have ended. */

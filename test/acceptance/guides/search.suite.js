@@ -86,7 +86,7 @@ describe('paid user', () => {
 
   test('offers the call button and the decision tree when nothing matches', async () => {
     await searchFor('xqzwv');
-    expect(queryHeading('Sin resultados')).toBeOnTheScreen();
+    expect(queryHeading('No hay una guía para esto')).toBeOnTheScreen();
     expect(listButtonLabels()).toEqual(expect.arrayContaining(['Llamar al 112', '¿Qué te pasa?']));
   });
 

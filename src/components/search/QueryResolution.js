@@ -1,0 +1,35 @@
+import { createResolutionLayout } from '../../helpers/search/resolutionLayout';
+import { useTranslation } from '../../hooks/useTranslation';
+import PhoneLineButton from '../emergency-call/PhoneLineButton';
+import Text from '../Text';
+import CallCard from './CallCard';
+import ResultList from './ResultList';
+import SupportCard from './SupportCard';
+import UncertainResults from './UncertainResults';
+
+/** Shows a result of `resolveQuery` in Search and Ask. `notice` follows what is urgent. `listResolutionSentences` is its spoken form. */
+const QueryResolution = ({ resolution, notice }) => {
+  const { translate } = useTranslation();
+  const layout = createResolutionLayout(resolution);
+
+  return (
+    <>
+      {layout.isGuideMissing && (
+        <Text role="heading" variant="heading">
+          {translate('search.noGuideTitle')}
+        </Text>
+      )}
+      {layout.callUrgency && <CallCard urgency={layout.callUrgency} />}
+      <ResultList results={layout.urgentResults} />
+      {layout.hasPoisonLine && <PhoneLineButton phoneLineId="poison" />}
+      {layout.supportResult && <SupportCard result={layout.supportResult} hasEmergencyCall={!layout.callUrgency} />}
+      {notice}
+      <ResultList results={layout.listedResults} />
+      {layout.uncertainResults.length > 0 && (
+        <UncertainResults results={layout.uncertainResults} isCollapsible={layout.callUrgency === 'emergency'} />
+      )}
+    </>
+  );
+};
+
+export default QueryResolution;

@@ -1,0 +1,33 @@
+import { useState } from 'react';
+import { useTranslation } from '../../hooks/useTranslation';
+import Button from '../Button';
+import Section from '../Section';
+import ResultList from './ResultList';
+
+/** Results that only share words with the query. With `isCollapsible`, they are hidden until the user asks. */
+const UncertainResults = ({ results, isCollapsible }) => {
+  const { translate } = useTranslation();
+  const [isExpanded, setIsExpanded] = useState(false);
+
+  return (
+    <>
+      {isCollapsible && (
+        <Button
+          variant="tonal"
+          size="small"
+          icon={isExpanded ? 'chevron-up' : 'chevron-down'}
+          label={translate('search.otherResults')}
+          aria-expanded={isExpanded}
+          onPress={() => setIsExpanded(!isExpanded)}
+        />
+      )}
+      {(isExpanded || !isCollapsible) && (
+        <Section title={translate('search.uncertainResults')}>
+          <ResultList results={results} />
+        </Section>
+      )}
+    </>
+  );
+};
+
+export default UncertainResults;
