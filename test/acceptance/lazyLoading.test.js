@@ -17,7 +17,7 @@ jest.mock('../../assets/geodata/provinces.json', () => mockModule('provinces', '
 jest.mock('../../assets/geodata/towns.json', () => mockModule('towns', '../../assets/geodata/towns.json'));
 jest.mock('../../assets/search/en.json', () => mockModule('en', '../../assets/search/en.json'));
 jest.mock('../../assets/search/es.json', () => mockModule('es', '../../assets/search/es.json'));
-jest.mock('minisearch', () => mockModule('minisearch'));
+jest.mock('stemr', () => mockModule('stemr'));
 jest.mock('react-native-qrcode-svg', () => mockModule('react-native-qrcode-svg'));
 jest.mock('zod', () => mockModule('zod'));
 
@@ -43,10 +43,10 @@ test('evaluates the search engine and each index only when a query needs them', 
 
   await typeQuery('q');
   await typeQuery('quemad');
-  expect(mockEvaluatedNames).toEqual(['minisearch', 'es']);
+  expect(mockEvaluatedNames).toEqual(['stemr', 'es']);
 
   await typeQuery('earthquake');
-  expect(mockEvaluatedNames).toEqual(['minisearch', 'es', 'en']);
+  expect(mockEvaluatedNames).toEqual(['stemr', 'es', 'en']);
 });
 
 test('evaluates the QR library only when a code is shown', async () => {

@@ -7,18 +7,18 @@ export const ENGLISH_LEXICON = {
     am is are was were be been being have has had having do does did doing will would shall should can could may might must
     get gets got getting go goes going gone went keeps seems looks think need needs just now very really too also still all
     some someone somebody something any anyone anything person people please hello hi thanks urgent which who why when because like
+    father mother dad mum mom grandfather grandmother grandpa grandma grandad granny husband wife man woman lady guy adult
+    boyfriend girlfriend partner friend mate neighbour neighbor brother sister uncle aunt colleague coworker
   `,
   negations: `no not never without cannot can't isn't aren't wasn't won't doesn't don't didn't hasn't haven't couldn't unable barely hardly`,
   clauseBoundaries: 'and but although if what how',
   weakWords:
-    'want put make take give feel use see know out off up down over lot much big small little bad suddenly where two three long many touch help',
+    'want put make take give feel use see know out off up down over lot much big small little bad suddenly where two three long many touch help child baby',
   techniqueWords:
     'tourniquet compressions pads electrodes aspirin inhaler spacer injector naloxone glucagon sling beacon V16 helmet extinguisher polaris cassiopeia',
   detailQuestionPattern: /^(how (long|much|many|often|deep|fast)|where|which|should|can (i|you|we))\b/,
   durationQuestionPattern: /\bhow (long|many (seconds|minutes|hours))\b/,
-  ingestionPattern:
-    /(?<!\b(not|never|hasnt|havent) )\b(ate|eaten|(is|was|were|been|s?hes?|him|her) eating|(swallow|chew|lick|suck|nibbl)(ed|ing)|tasted|drank|ingested|in(to)? (his|her|their|my) mouth)\b/,
-  unstemmedWords: 'lightning lighter inhaler',
+  unstemmedWords: 'lightning lighter inhaler teething',
   rewrites: [
     { pattern: /\b(not|isnt),(?=[a-z]+ing\b)/g, replacement: '$1 ' },
     { pattern: /\b(dont know|not sure|can ?no?t tell|cant tell) (if|whether)(?= (\w+ ){1,3}breathing)/g, replacement: 'not' },
@@ -27,13 +27,9 @@ export const ENGLISH_LEXICON = {
     { pattern: /\b((?:can|should|do) (?:i|you|he|she|we)|to) take\b/g, replacement: '$1' },
     { pattern: /\bpush(ing)?(?= (on )?(the|their|his|her) (centre|chest))/g, replacement: 'compressions' },
   ],
-  ageWords: {
-    adult: `father mother dad mum mom grandfather grandmother grandpa grandma grandad granny husband wife man woman lady guy adult
-      boyfriend girlfriend partner friend mate neighbour neighbor brother sister uncle aunt colleague coworker`,
-    child: 'child children kid kids son daughter boy girl toddler grandson granddaughter teenager',
-    infant: 'baby babies infant infants newborn',
-  },
   synonyms: [
+    'child children kid kids son daughter boy girl toddler grandson granddaughter teenager',
+    'baby babies infant infants newborn',
     'car vehicle van',
     'phone mobile cellphone telephone',
     'fridge refrigerator',
@@ -76,7 +72,7 @@ export const ENGLISH_LEXICON = {
     'stuck trapped',
     'strike struck',
     'foot feet',
-    'child children',
+    'tooth teeth',
     'allergy allergic',
     'epilepsy epileptic',
     'asthma asthmatic',

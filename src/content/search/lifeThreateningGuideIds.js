@@ -45,9 +45,3 @@ export const LIFE_THREATENING_GUIDE_IDS = [
   'unresponsive',
   'wildfire',
 ];
-
-/** Guides for a person who does not respond or breathe. They are reported as an emergency however strongly the cause matches. */
-export const UNRESPONSIVE_GUIDE_IDS = ['cpr', 'cpr-child', 'cpr-infant', 'unresponsive'];
-
-/** Answers a call for help that names no situation. It is not listed above, so that it never outranks the guide for one. */
-export const CALL_GUIDE_ID = 'emergency-call';

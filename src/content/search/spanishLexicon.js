@@ -1,12 +1,3 @@
-/** Regular expressions for folded text. "Come" and the infinitives are absent, because they ask whether a plant is edible. */
-const INGESTION_VERBS = [
-  '(com|beb|mord|lam|ing[ei]r)(i|io|ido|imos|ieron|iendo\\w*)',
-  '(tragu?|chup|mastic|mastiqu|mordisque|prob|tom|cen|merend|desayun)(e|o|ad?o|amos|aron|ando\\w*)(?! (una |unas )?fotos?| el sol)',
-  'chupa|mastica|muerde|mordisquea',
-  'acab\\w+ de (comer|tragar|beber|chupar|masticar|morder|probar|tomar)\\w*',
-  '(met|llev|pus|puest)\\w+ (\\w+ ){0,5}(en|a) la boca',
-];
-
 /** Each string is a list of words separated by white space. docs/search.md describes the fields. */
 export const SPANISH_LEXICON = {
   stopWords: `
@@ -19,12 +10,14 @@ export const SPANISH_LEXICON = {
     debo debe debería deberíamos acaba acabo acaban creo parece dice necesito necesita quisiera consigo consigue logro logra
     ya muy más tan también aún todavía ahora ahorita hoy ayer bien así pues entonces porque cuando mientras casi bastante poco nada
     cuál quién hola favor porfa gracias urgente pasa pasó pasado caso cosa persona gente van xq
+    padre madre papá mamá abuelo abuela abuelito abuelita marido esposo esposa mujer hombre señor señora anciano anciana adulto
+    novio novia pareja amigo amiga vecino vecina hermano hermana tío tía suegro suegra compañero compañera
   `,
   negations: 'no ni sin nunca tampoco apenas',
   clauseBoundaries: 'y pero aunque que si como para',
   weakWords: `
     quiero quiere voy va vamos ido dar dado dio queda lleva poner echar usar ver veo saber todo mucho después antes repente encima grande pequeño
-    cuánto dónde dos tres forma manera sitio mal fuerte echo echa tiempo tocar ayuda socorro
+    cuánto dónde dos tres forma manera sitio mal fuerte echo echa tiempo tocar ayuda socorro niño bebé
   `,
   techniqueWords: `
     torniquete compresiones insuflaciones parches electrodos aspirina inhalador espaciadora autoinyector naloxona glucagón cabestrillo
@@ -32,11 +25,10 @@ export const SPANISH_LEXICON = {
   `,
   detailQuestionPattern: /^(a |cada |de |en |por )?(cuant[oa]s?|donde|cual|puedo|debo|se puede)\b/,
   durationQuestionPattern: /\bcuant[oa]s? (tiempo|rato|duran?|aguantan?|segundos|minutos|horas)\b/,
-  ingestionPattern: new RegExp(`(?<!\\b(no|nunca) ((se|me|l[oa]s?|h?a|he|han|hemos) ){0,3})\\b(${INGESTION_VERBS.join('|')})\\b`),
   unstemmedWords: `
     acera araña bala barrio baya bebé brazo calle cara casa cerro cinta comida dana gasa helada kit labio lata lava lejía llama mano mar
     mora moto palo pared parto pecho pelo pez pieza pila piña pus radio rata rayo rosa sal savia sed seta sierra sol sueño tejo vena zona
-    mate morado morada inhalador socorrista ahogamiento ahogado ahogada
+    callo pita ronquido mate morado morada inhalador socorrista ahogamiento ahogado ahogada
   `,
   rewrites: [
     { pattern: /([aio])\1\b/g, replacement: '$1' },
@@ -50,21 +42,18 @@ export const SPANISH_LEXICON = {
       replacement: 'ahoga',
     },
     { pattern: /\b(sient[oe]|not[oa]) (muy |como |un poco )?ahogad[oa]\b/g, replacement: 'cuesta respirar' },
+    // In the present tense, being crushed or squeezed is a sensation. The injury is reported in the past.
+    { pattern: /\b(aplast|estruj|pis)(an?|ando|aran?|asen?)(?= el (pecho|torax|corazon))/g, replacement: 'opresion' },
     { pattern: /\b(no|apenas) (pued[eo]n?|podemos|podia|consigue|consigo|logra) respirar/g, replacement: 'cuesta respirar' },
     { pattern: /(?<!no (?:ha )?)\b(dejado|dejo) de\b/g, replacement: 'no' },
     { pattern: /\b(pued[eo]|deb[eo]|que) tomar\w*/g, replacement: '$1' },
     { pattern: /\b(respiraciones|ventilaciones|soplidos)\b/g, replacement: 'insuflaciones' },
     { pattern: /\b(golpes|golpecitos|palmadas) (en la espalda|entre los omoplatos)/g, replacement: '$& interescapulares' },
-    { pattern: /\b(hundir|hundirle|hundo) el pecho/g, replacement: 'hunde compresiones' },
+    { pattern: /\b(hundir|hundirle|hundo) el pecho/g, replacement: 'compresiones pecho' },
   ],
-  ageWords: {
-    adult: `padre madre papá mamá abuelo abuela abuelito abuelita marido esposo esposa mujer hombre señor señora anciano anciana adulto
-      novio novia pareja amigo amiga vecino vecina hermano hermana tío tía suegro suegra compañero compañera`,
-    child:
-      'niño niña niños niñas hijo hija hijos hijito hijita nene nena crío cría peque chiquillo chiquilla chamaco chamaca nieto nieta infantil adolescente',
-    infant: 'bebé bebés bebito bebita beba bb lactante lactantes guagua nacido nacida neonato',
-  },
   synonyms: [
+    'niño niña niños niñas hijo hija hijos hijito hijita nene nena crío cría peque chiquillo chiquilla chamaco chamaca nieto nieta infantil adolescente',
+    'bebé bebés bebito bebita beba bb lactante lactantes guagua nacido nacida neonato',
     'coche carro auto automóvil vehículo camioneta furgoneta',
     'móvil celular celu teléfono',
     'nevera frigorífico frigo refrigerador refri heladera',

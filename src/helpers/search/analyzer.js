@@ -11,7 +11,7 @@ const createWordSet = (...wordLists) => new Set(wordLists.flatMap(tokenizeText))
 
 export const negateTerm = (term) => `!${term}`;
 
-export const hasEitherPolarity = (terms, term) => terms.includes(term) || terms.includes(negateTerm(term));
+export const removeNegation = (term) => term.replace('!', '');
 
 /** Turns text into index terms, for the index builder and the query parser. `synonymPairs` are `[stem, canonicalStem]`. */
 export const createAnalyzer = (language, synonymPairs) => {
@@ -19,7 +19,7 @@ export const createAnalyzer = (language, synonymPairs) => {
   const negations = createWordSet(lexicon.negations);
   const clauseBoundaries = createWordSet(lexicon.clauseBoundaries);
   const unstemmedWords = createWordSet(lexicon.unstemmedWords);
-  const stopWords = createWordSet(lexicon.stopWords, lexicon.negations, lexicon.clauseBoundaries, lexicon.ageWords.adult);
+  const stopWords = createWordSet(lexicon.stopWords, lexicon.negations, lexicon.clauseBoundaries);
   const canonicalStems = new Map(synonymPairs);
 
   /** The marker keeps an unstemmed word apart from an equal stem: "mar" from the stem of "mareado". */
@@ -59,6 +59,6 @@ export const createAnalyzer = (language, synonymPairs) => {
     return contentWords;
   };
 
-  const { detailQuestionPattern, durationQuestionPattern, ingestionPattern } = lexicon;
-  return { stopWords, detailQuestionPattern, durationQuestionPattern, ingestionPattern, getTerm, listTokens, listContentWords };
+  const { detailQuestionPattern, durationQuestionPattern } = lexicon;
+  return { stopWords, detailQuestionPattern, durationQuestionPattern, getTerm, listTokens, listContentWords };
 };

@@ -1,5 +1,4 @@
 import { ARTICLES, GUIDES } from '../../content/guides';
-import { WILD_PLANTS_CATEGORY } from '../../content/guides/wild-plants';
 import { PLANTS } from '../../content/plants';
 import { LIFE_THREATENING_GUIDE_IDS } from '../../content/search/lifeThreateningGuideIds';
 import { TOOLS } from '../../content/tools';
@@ -15,7 +14,6 @@ export const createGuideEntry = (guide) => ({
   keywords: guide.keywords,
   illustrationId: getCoverIllustrationId(guide),
   isLifeThreatening: LIFE_THREATENING_GUIDE_IDS.includes(guide.id),
-  isAboutPoisonousPlant: guide.category === WILD_PLANTS_CATEGORY.id,
   target: { guideId: guide.id },
   listPassages: () => listGuidePassages(guide),
 });
@@ -33,7 +31,7 @@ const createToolEntry = ({ id, title, keywords, icon }) => ({
 });
 
 /** The edible part is not a passage: an excerpt would show it without the expert-identification warning. */
-const createPlantEntry = ({ id, name, scientificName, otherNames, illustrationId, use, traits, hazard }) => ({
+const createPlantEntry = ({ id, name, scientificName, otherNames, illustrationId, traits, hazard }) => ({
   type: 'plant',
   id,
   category: 'plants',
@@ -42,7 +40,6 @@ const createPlantEntry = ({ id, name, scientificName, otherNames, illustrationId
   keywords: otherNames,
   illustrationId,
   isLifeThreatening: false,
-  isAboutPoisonousPlant: use === 'avoid',
   target: { plantId: id },
   listPassages: () =>
     [...traits.map((text) => ({ type: 'trait', text })), ...(hazard ? [{ type: 'hazard', text: hazard }] : [])].map((passage) => ({

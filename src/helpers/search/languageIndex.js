@@ -1,19 +1,23 @@
-import MiniSearch from 'minisearch';
-import { createAgeGroupDetector } from './ageGroup';
+import { memoizeByKey } from '../collections/memoizeByKey';
 import { createAnalyzer } from './analyzer';
-import { ENTRY_INDEX_OPTIONS, PASSAGE_INDEX_OPTIONS } from './indexOptions';
+import { findValue } from './sortedTable';
 import { createVocabulary } from './vocabulary';
 
-/** Restores what `npm run build:search-index` wrote for `language`. */
-export const deserializeIndex = (serializedIndex, language) => {
-  const analyzer = createAnalyzer(language, serializedIndex.synonymPairs);
+// Hermes destructures an array through an iterator, which is several times slower than indexing.
+const parsePosting = (row) => ({ entryIndex: row[0], passageIndexes: row[1], phraseIndexes: row[2] ?? [], isRelated: row[3] === 1 });
+
+/** Gives access to what `npm run build:search-index` wrote for `language`. Postings are parsed when a query first needs them. */
+export const openIndex = ({ synonymPairs, weakTerms, documents, vocabulary, postingsByTerm, uncoveredPhrasesByTerm }, language) => {
+  const analyzer = createAnalyzer(language, synonymPairs);
+  const getPostings = memoizeByKey((term) => (findValue(postingsByTerm, term) ?? []).map(parsePosting));
 
   return {
     analyzer,
-    weakTerms: new Set(serializedIndex.weakTerms),
-    detectAgeGroup: createAgeGroupDetector(language),
-    vocabulary: createVocabulary(serializedIndex.vocabulary, analyzer),
-    entryIndex: MiniSearch.loadJS(serializedIndex.entries, ENTRY_INDEX_OPTIONS),
-    passageIndex: MiniSearch.loadJS(serializedIndex.passages, PASSAGE_INDEX_OPTIONS),
+    documents,
+    weakTerms: new Set(weakTerms),
+    vocabulary: createVocabulary(vocabulary, analyzer),
+    getPostings,
+    listUncoveredPhrases: (firstTerm) => findValue(uncoveredPhrasesByTerm, firstTerm) ?? [],
+    getInverseFrequency: (term) => Math.log(1 + documents.length / (1 + getPostings(term).length)),
   };
 };

@@ -1,24 +1,28 @@
-const loadSerializedIndex = (language) =>
+import { triageText } from '../triage/triage';
+
+const loadIndexData = (language) =>
   language === 'es' ? require('../../../assets/search/es.json') : require('../../../assets/search/en.json');
 
 let searchEngine;
 
 const loadSearchEngine = () => {
-  searchEngine ??= require('./searchEngine').createSearchEngine(require('./entries').listEntries(), loadSerializedIndex);
+  searchEngine ??= require('./searchEngine').createSearchEngine(require('./entries').listEntries(), loadIndexData);
   return searchEngine;
 };
 
-// In each function, `text` may be in either language. `language`, the app's, decides when `text` fits both equally.
-
 /**
- * Returns `{ entry, score, passage, matchedWords, target, isDescribed }`, the best first. `passage` is null when `target` is the start
- * of the entry. `matchedWords` are the folded content words that the query matches, for highlighting. `isDescribed` is true when
- * `text` contains a whole keyword phrase that describes the entry's situation.
+ * Returns `{ entry, score, coverage, passage, matchedWords, target, isDescribed }`, the best first. `text` may be in either language;
+ * `language`, the app's, decides when it fits both equally.
+ * - `coverage`: the share of `text` that the entry explains, to compare with `MIN_COVERAGE`
+ * - `passage`: null when `target` is the start of the entry
+ * - `matchedWords`: the folded content words that `text` matches, for highlighting
+ * - `isDescribed`: whether `text` contains a whole keyword phrase that describes the entry's situation
  */
-export const searchEntries = (text, language) => loadSearchEngine().searchEntries(text, language);
+export const searchEntries = (text, language) => loadSearchEngine().searchEntries(text, language, triageText(text, language).ageGroup);
+
+/** False while `text` has only stop words, weak words and a word in progress ("mi hijo se ha atr"): too early to say "no guide". */
+export const hasFinishedWord = (text, language) => loadSearchEngine().hasFinishedWord(text, language);
 
 /** Returns distinct `{ id, type, title?, text, target, entry, score }` passages of the best entries, the best first. */
-export const searchPassages = (text, language, maxPassageCount) => loadSearchEngine().searchPassages(text, language, maxPassageCount);
-
-/** Returns `{ entry, target }` for the life-threatening situation or the call for help in `text`, or null. */
-export const findEmergency = (text, language) => loadSearchEngine().findEmergency(text, language);
+export const searchPassages = (text, language, maxPassageCount) =>
+  loadSearchEngine().searchPassages(text, language, triageText(text, language).ageGroup, maxPassageCount);
