@@ -5,7 +5,8 @@
  *   lips|tongue         either
  *   swallowed then toy  the second directly after the first
  *   bleeding !nose      the second is not close to the first; after a +, it is nowhere in the text
- *   no:breathe          denied ("no respira"); poor:breathe also accepts "le cuesta respirar"
+ *   no:breathe          "no respira"; cannot:breathe is "no puede respirar" or "le cuesta", and poor:breathe is either
+ *   past:stroke         "tuvo un ictus hace años"
  *   metres>=2, age<1    a number; `age` is in years
  * Any other concept counts only where the text affirms it of the present.
  */
@@ -13,15 +14,15 @@
 /** Each sign raises the alarm. The order is that of treatment: the first guide with a sign comes first, so a guide can appear twice. */
 export const EMERGENCY_SIGNS = [
   // Causes that must be removed before resuscitation, or that change it.
-  ['strangulation', ['hanged + !joking', 'ligature neck + !labour|reassurance']],
+  ['strangulation', ['hanged|neckGrab + !joking', 'ligature neck + !labour|reassurance']],
   [
     'drowning',
     [
       'drowning + !food|flood|asthma|cough|anxiety|minorAilment',
       'drowning|suffocating|submerged + bodyOfWater + !vehicle|flood|reassurance',
       'drowning|submerged + bodyOfWater + breathingTrouble|alteredMind',
-      'rescued|fell|found bodyOfWater + notBreathing|unresponsive|breathingTrouble|floppy',
-      'sweptAway + bodyOfWater + !vehicle|flood',
+      'rescued|fell|found bodyOfWater + notBreathing|unresponsive|breathingTrouble|floppy|foaming|no:move|drowsy',
+      'sweptAway + bodyOfWater|submerged + !vehicle|flood',
     ],
   ],
   [
@@ -36,17 +37,18 @@ export const EMERGENCY_SIGNS = [
   [
     'choking',
     [
-      'choking + !reassurance|smoke|allergy|swollen',
-      'choking + breathingTrouble|notBreathing + !smoke|allergy|swollen',
+      'choking + !reassurance|smoke|hives|swollen',
+      'choking + breathingTrouble|notBreathing + !smoke|hives|swollen',
       'stuck throat + airwayBlocked',
       'suffocating food|smallObject|eating + !allergy|swollen|hives',
       'eating|swallowed|smallObject|stuck + poor:breathe|cyanosis|apnoea + !allergy|hives|swollen|toxin|medicine|chestPain',
-      'eating|swallowed|smallObject|stuck|food + inability then poor:cough|poor:makeSound',
-      'inability then poor:cough + poor:speak|poor:breathe|poor:makeSound',
-      'food + poor:cough|poor:makeSound + poor:breathe|cyanosis|blue + !fever',
+      'eating|swallowed|smallObject|stuck|food + cannot:cough|cannot:makeSound',
+      'cannot:cough + poor:speak|poor:breathe|poor:makeSound|cyanosis|throat',
+      'food|smallObject throat + airwayBlocked|breathless + !allergyTrigger|swollen|closing',
+      'food|smallObject|mouth|eating + poor:makeSound|silent + poor:breathe|breathless|cyanosis|blue + !fever|fit|inhaler',
     ],
   ],
-  ['opioid-overdose', ['opioid + alteredMind|breathingTrouble|notBreathing|overdosed|agonalBreathing', 'naloxone + alteredMind']],
+  ['opioid-overdose', ['opioid + alteredMind|breathingTrouble|notBreathing|overdosed|agonalBreathing|snoring', 'naloxone + alteredMind']],
   ['cpr', ['notBreathing']],
 
   // A place that must be left.
@@ -91,7 +93,7 @@ export const EMERGENCY_SIGNS = [
     [
       'amputated limb|finger|ear + !reassurance',
       'amputated + powerTool|bleeding + !reassurance',
-      'amputated + !bodyPart|unknownWord',
+      'amputated + !unknownWord',
       'detached finger|limb + powerTool|weapon|wound|explosion + !reassurance',
     ],
   ],
@@ -119,6 +121,7 @@ export const EMERGENCY_SIGNS = [
     [
       'pregnant|postpartum + severePain|blurredVision|collapse|heavyBleeding',
       'pregnant + bleeding !nose|tooth|finger',
+      'pregnant + spotting + pain|much|dizzy',
       'pregnant + poor:move|poor:feel|no:baby',
       'pregnant + injury + !reassurance',
     ],
@@ -142,7 +145,7 @@ export const EMERGENCY_SIGNS = [
       'eye blow|wound|explosion|powerTool + visionLoss|bleeding',
     ],
   ],
-  ['head-injury', ['injury + bleeding ear']],
+  ['head-injury', ['injury + bleeding ear', 'injury + earFluid']],
   [
     'nosebleed',
     [
@@ -155,13 +158,14 @@ export const EMERGENCY_SIGNS = [
     [
       'heavyBleeding + !nose|period|tooth|resolved',
       'bleeding gushing + !nose|period',
-      'bleeding + persistent + !nose|period|tooth|slight|reassurance',
-      'stabbed + !pain|reassurance',
-      'stabbed + bleeding|weapon',
+      'bleeding|wound + persistent + !nose|period|tooth|slight|reassurance',
+      'stabbed + !pain|slight|finger|reassurance',
+      'stabbed + bleeding|weapon + !slight|finger',
       'embedded weapon|largeSharpObject + trunk|neck|leg|arm + !reassurance',
       'wound|bleeding + powerTool + !slight|reassurance',
+      'gushing + anticoagulant + !nose',
       'wound deep neck|belly|wrist|leg',
-      'wound|bleeding + suicideSignal + wrist|bleeding',
+      'wound|bleeding + suicideSignal + wrist|bleeding|deep',
       'organs protruding',
     ],
   ],
@@ -171,12 +175,14 @@ export const EMERGENCY_SIGNS = [
     'anaphylaxis',
     [
       'anaphylaxis|airwaySwelling',
-      'allergyTrigger + breathingTrouble|airwaySwelling + !asthma|asthmaAttack|inhaler|feverish|infection',
+      'allergyTrigger + breathingTrouble + !asthma|asthmaAttack|inhaler|feverish|infection',
       'allergy|allergicReaction|hives + collapse',
-      'allergyTrigger + swollen|hives|rash + breathingTrouble|wheeze|dizzy|hoarse|poor:swallow|vomiting|floppy',
+      'allergyTrigger + swollen|hives|rash|itching + breathingTrouble|wheeze|dizzy|hoarse|poor:swallow|vomiting|floppy',
       'swollen face|mouth|eye|neck|lips|tongue + breathingTrouble|wheeze',
       'allergen|stung + swollen face|mouth|throat + !tooth|slight|reassurance',
       'allergicReaction severe',
+      'adrenaline + took|worsening|ineffective|persistent + !reassurance',
+      'stung insect + dizzy|hoarse|wheeze|poor:swallow + !mosquito|reassurance',
       'allergy + stung insect + !slight|reassurance',
       'allergy + intake allergen + !reassurance',
     ],
@@ -206,7 +212,8 @@ export const EMERGENCY_SIGNS = [
     [
       'hypothermia + !reassurance',
       'coldExposure + alteredMind|speechLoss|unsteady + !strokeSign|headBlow',
-      'cold|snow + cessation then no:shivering',
+      'temperature|cold number>=25 number<35 + person + !reassurance',
+      'cessation then no:shivering + !feverish|reassurance',
     ],
   ],
   [
@@ -232,6 +239,7 @@ export const EMERGENCY_SIGNS = [
       'fracture head + !reassurance',
     ],
   ],
+  ['alcohol-drugs', ['drug + hot + stiff|alteredMind + !seizure']],
   ['seizure', ['fit', 'epilepsy + jerking|collapse|shivering|minutes>=5']],
   ['snake-bite', ['snake + bitten|stung|swollen']],
   [
@@ -255,7 +263,7 @@ export const EMERGENCY_SIGNS = [
   [
     'blunt-trauma',
     [
-      'crushed + trunk|leg|vehicle + !chestPain|reassurance',
+      'crushInjury + trunk|leg|vehicle|heavyObject + !chestPain|reassurance',
       'injury + trunk + breathingTrouble|shockSign',
       'injury + belly stiff|severePain',
       'injury + urinate bleeding',
@@ -268,6 +276,7 @@ export const EMERGENCY_SIGNS = [
       'chestPain + arm|breathingTrouble|dizzy|severePain + !asthma|asthmaAttack|inhaler|touching|minorAilment',
       'chestPain + !cough|touching|exertion|minorAilment|injury|asthma|asthmaAttack|inhaler|sprain|burningFeeling|sunburn',
       'chest pressure + exertion + !asthma|inhaler|touching|reassurance',
+      'pressure !bodyPart + arm + !injuryEvent|wound|bleeding|reassurance',
       'pain|pressure|numb jaw|arm + coldSweat|breathless|shockSign + !injury|pregnant',
       'pain|pressure jaw + arm|pressure|sweating + !injury|tooth|reassurance',
       'burningFeeling|pressure + coldSweat',
@@ -291,8 +300,8 @@ export const EMERGENCY_SIGNS = [
       'feverish + nonBlanching|stiffNeck|grey|floppy|confused|unresponsive|lightSensitivity',
       'feverish + rash blue|black',
       'feverish + drowsy !slight + !reassurance',
-      'infection + confused|drowsy|grey',
-      'infection + feverish + racingHeart|no:urinate',
+      'infection + confused|drowsy|grey + !itching',
+      'infection|shivering + feverish + racingHeart|no:urinate',
       'fontanelle swollen',
       'stiffNeck + lightSensitivity',
     ],
@@ -324,7 +333,11 @@ export const EMERGENCY_SIGNS = [
   ],
   [
     'older-person-fall',
-    ['fell|onGround + age>=65 + poor:lift|poor:stand|poor:move|hip|head|deformed', 'fell|onGround + poor:lift !limb + adult'],
+    [
+      'fell|onGround + age>=65 + poor:lift|poor:stand|poor:move|hip|head|deformed',
+      'fell|onGround + poor:lift !limb + adult',
+      'onGround + hip pain',
+    ],
   ],
   ['fractures-sprains', ['bone protruding', 'fracture deep|hip', 'deformed limb + injury|fracture + !reassurance']],
   ['spine-injury', ['fallFromHeight + !slight|reassurance']],
@@ -344,25 +357,22 @@ export const EMERGENCY_SIGNS = [
       'sexualAssault',
       'threat + !suicideSignal|reassurance',
       'assault + weapon|hiding|bleeding|callForHelp|screaming|adult + !mammal|insect|reassurance',
-      'weapon + hiding',
+      'weapon + hiding + adult',
     ],
   ],
   ['agitation', ['agitated + person + !young|mammal|reassurance', 'agitated + weapon']],
   ['sudden-confusion', ['confused + !joking', 'poor:recognize + sudden|age>=65']],
-  [
-    'insect-sting',
-    ['stung mouth|tongue|throat + insect', 'stung|assault + swarm + !reassurance', 'stung number>=10 + !reassurance|itching'],
-  ],
+  ['insect-sting', ['stung mouth|tongue|throat + insect', 'stung|assault + swarm + !reassurance', 'stung number>=10 + !mosquito']],
   ['scorpion-sting', ['scorpion + young|vomiting|dizzy|sweating|drooling']],
   ['spider-bite', ['dangerousSpider + bitten|stung', 'spider + severePain|sweating|vomiting']],
   ['jellyfish-sting', ['jellyfish + dizzy|vomiting']],
   ['processionary-caterpillar', ['caterpillar + swallowed|mouth|tongue']],
   ['animal-bite', ['mammal + bitten|assault + deep|detached|face|neck|severe + !slight|reassurance']],
   ['snow', ['snow + trapped']],
-  ['lost-outdoors', ['lost + outdoors|snow', 'lost + !unknownWord|complaint|person']],
+  ['lost-outdoors', ['lost + outdoors|snow|darkness', 'lost + !unknownWord|complaint|person']],
 
   // A name alone ranks below every described sign, because it may be the writer's guess or the person's history.
-  ['heart-attack', ['heartAttack + !reassurance']],
+  ['heart-attack', ['heartAttack + !reassurance', 'past:heartAttack + pain|pressure !bodyPart']],
   ['stroke', ['stroke + !reassurance', 'limbWeakness + arm|hand + !injury|pain|sprain|fracture|cold|snow|exertion|stiff|reassurance']],
   ['sepsis-meningitis', ['sepsis + !reassurance']],
   ['shock', ['shock + !electrocuted|anaphylaxis|minorAilment|reassurance']],
@@ -379,7 +389,7 @@ export const LIFE_SAVING_SIGNS = [
   ['cpr', ['cpr']],
   ['severe-bleeding', ['tourniquet|stopBleeding', 'tied ligature + leg|arm']],
   ['recovery-position', ['recoveryPosition']],
-  ['anaphylaxis', ['adrenaline']],
+  ['anaphylaxis', ['adrenaline + !reassurance']],
   ['opioid-overdose', ['naloxone']],
   ['hypoglycaemia', ['glucagon']],
   ['seizure', ['seizureMedicine']],
@@ -405,7 +415,7 @@ export const COMPLAINT_SIGNS = [
   ['dental-injury', ['tooth blow|fracture']],
   ['wounds', ['wound|graze limb|finger']],
   ['older-person-fall', ['fell + age>=65']],
-  ['fractures-sprains', ['fracture|sprain limb|finger', 'fell + injured|limb']],
+  ['fractures-sprains', ['fracture|sprain limb|finger', 'fell + injured', 'fell + limb pain|swollen']],
   ['fainting', ['fainted']],
   ['dehydration', ['diarrhoea|dehydrated|foodPoisoning']],
   ['mild-allergy', ['hives|allergicReaction']],

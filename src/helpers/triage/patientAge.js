@@ -1,7 +1,7 @@
 import { hasConcept } from './scopes';
 
 const ADULT_AGE_YEARS = 19;
-const UNITS_PER_YEAR = { ageYears: 1, ageMonths: 12, ageWeeks: 52, ageDays: 365 };
+const UNITS_PER_YEAR = { ageYears: 1, predicateNumber: 1, ageMonths: 12, ageWeeks: 52, ageDays: 365 };
 
 /** The age that signs compare when the text states none. */
 const ASSUMED_AGE_YEARS = { newborn: 0.1, baby: 0.5, child: 6, teenager: 15, olderAdult: 80, adult: 40 };
@@ -24,11 +24,17 @@ const findPatientIndex = (terms) => {
   return index;
 };
 
+/** An age in years that comes well before the patient is the writer's own. A bare number is an age only in "my mum is 86". */
+const isPatientAge = (term, patientOffset) =>
+  hasConcept(term, 'ageMonths', 'ageWeeks', 'ageDays') ||
+  (hasConcept(term, 'ageYears') && patientOffset >= -1) ||
+  (hasConcept(term, 'predicateNumber') && patientOffset === 1);
+
 /** Returns `{ years, ageGroup, isAgeAssumed }`. "Mi hijo" gives 'child' but can be a baby or an adult, so that age is assumed. */
 export const findPatientAge = (terms) => {
   if (terms.some((term) => hasConcept(term, 'pregnant', 'contractions'))) return { years: ASSUMED_AGE_YEARS.adult, ageGroup: 'adult' };
   const patientIndex = findPatientIndex(terms);
-  const ageTerm = terms.find((term, index) => index >= patientIndex - 1 && term.value !== undefined && findKey(UNITS_PER_YEAR, term));
+  const ageTerm = terms.find((term, index) => isPatientAge(term, index - patientIndex));
   const years = ageTerm
     ? ageTerm.value / UNITS_PER_YEAR[findKey(UNITS_PER_YEAR, ageTerm)]
     : ASSUMED_AGE_YEARS[findKey(ASSUMED_AGE_YEARS, terms[patientIndex]) ?? 'adult'];

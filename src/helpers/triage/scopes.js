@@ -29,7 +29,10 @@ const continuesList = (terms, index) =>
     terms.slice(index + 2, index + MAX_ALTERNATIVE_DISTANCE + 1).some((term) => hasConcept(term, 'alternative')));
 
 const passesNegation = (term, nextTerm) =>
-  isOnly(term, 'bodyPart') || isOnly(term, 'degree') || (hasConcept(term, 'took', 'swallowed') && hasConcept(nextTerm, 'substance'));
+  isOnly(term, 'bodyPart') ||
+  isOnly(term, 'degree') ||
+  (hasConcept(term, 'feel') && hasConcept(nextTerm, 'symptom')) ||
+  (hasConcept(term, 'took', 'swallowed') && hasConcept(nextTerm, 'substance'));
 
 /**
  * Returns 'present', 'absent' or 'impaired' for each term. A negation or an inability applies to the next term, and passes through body
@@ -77,7 +80,8 @@ const listPastIndexes = (terms, clauseIndexes) =>
 const listHypotheticalFlags = (terms) => {
   const isReport = (term) => hasConcept(term, 'now') || (term.isPossessed && hasConcept(term, 'person', 'bodyPart'));
   const isComplaint = (term) => hasConcept(term, 'symptom', 'injuryEvent', 'ability');
-  if (terms.some((term) => hasConcept(term, 'preparation')) && !terms.some(isComplaint)) return terms.map(() => true);
+  const hasTerm = (concept) => terms.some((term) => hasConcept(term, concept));
+  if (hasTerm('curiosity') || (hasTerm('preparation') && !terms.some(isComplaint))) return terms.map(() => true);
 
   let hasReported = false;
   let isHypothetical = false;

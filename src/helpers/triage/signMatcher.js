@@ -4,7 +4,7 @@ import { memoizeByKey } from '../collections/memoizeByKey';
 /** In content words. */
 const MAX_DISTANCE = 4;
 
-const KEY_PREFIXES = { present: [''], impaired: ['poor:'], absent: ['no:', 'poor:'] };
+const KEY_PREFIXES = { present: [''], impaired: ['cannot:', 'poor:'], absent: ['no:', 'poor:'] };
 const NO_TERMS = [];
 
 const COMPARISON_PATTERN = /^(\w+)([<>]=?)([\d.]+)$/;
@@ -29,6 +29,8 @@ export const parseSign = memoizeByKey((sign) =>
   )
 );
 
+const listKeyPrefixes = ({ polarity, isPast }) => (isPast && polarity === 'present' ? ['past:'] : isPast ? [] : KEY_PREFIXES[polarity]);
+
 const isNear = (anchor, term, isNext) =>
   anchor.clauseIndex === term.clauseIndex &&
   (isNext ? term.position === anchor.position + 1 : Math.abs(term.position - anchor.position) <= MAX_DISTANCE);
@@ -38,7 +40,7 @@ export const createSignMatcher = (terms, ageYears) => {
   const termsBySelector = new Map([['age', [{ value: ageYears }]]]);
   terms.forEach((term) =>
     term.concepts.forEach((concept) =>
-      KEY_PREFIXES[term.polarity].forEach((prefix) =>
+      listKeyPrefixes(term).forEach((prefix) =>
         termsBySelector.set(prefix + concept, (termsBySelector.get(prefix + concept) ?? NO_TERMS).concat(term))
       )
     )

@@ -25,7 +25,7 @@ const classifyUrgency = (hasReportedSign, hasSign, isSuicideRisk) => {
     };
   }
 
-  const isAboutEmergency = hasSign('generalQuestion|preparation') && !hasSign('preparation + hazard');
+  const isAboutEmergency = hasSign('generalQuestion|preparation|curiosity') && !hasSign('preparation|curiosity + hazard');
   const questionGuideIds = [...actionGuideIds, ...(isAboutEmergency ? listGuideIds(EMERGENCY_SIGNS, hasSign) : [])];
   if (questionGuideIds.length > 0) return { urgency: 'lifeSavingQuestion', guideIds: questionGuideIds };
 
@@ -41,10 +41,9 @@ const createTarget = (guideId, { ageGroup, isAgeAssumed }) => {
 export const decideTriage = (text, language) => {
   const terms = markScopes(readTerms(text, language));
   const age = findPatientAge(terms);
-  const presentTerms = terms.filter((term) => !term.isPast);
-  const reportedTerms = presentTerms.filter((term) => !term.isHypothetical);
-  const hasSign = createSignMatcher(presentTerms, age.years);
-  const hasReportedSign = reportedTerms.length === presentTerms.length ? hasSign : createSignMatcher(reportedTerms, age.years);
+  const reportedTerms = terms.filter((term) => !term.isHypothetical);
+  const hasSign = createSignMatcher(terms, age.years);
+  const hasReportedSign = reportedTerms.length === terms.length ? hasSign : createSignMatcher(reportedTerms, age.years);
 
   const isSuicideRisk = hasSign('suicideSignal');
   const excludedGuideIds = listGuideIds(CONTRADICTING_SIGNS, hasSign);

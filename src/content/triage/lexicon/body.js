@@ -19,7 +19,10 @@ export const BODY_PARTS = {
     en: `throat, windpipe, airway, tonsil, back of throat`,
   },
   neck: { es: `cuello, nuca, cervical, pescuezo, yugular, carotida`, en: `neck, jugular` },
-  chest: { es: `pecho, torax, toracico, esternon, pectoral, pulmon`, en: `chest, breastbone, sternum, lung, thorax` },
+  chest: {
+    es: `pecho, torax, toracico, esternon, pectoral, pulmon`,
+    en: `chest, breastbone, sternum, lung, thorax, standing|stood|sat|sitting|holding|grabbed|gripping|grabbing chest`,
+  },
   ribs: { es: `costilla, costado, clavicula`, en: `rib, ribcage, flank, collarbone` },
   heart: { es: `corazon, cardiaco`, en: `heart, cardiac` },
   back: {
@@ -66,7 +69,7 @@ export const ABILITIES = {
   },
   wake: { es: `despiert*, despert*, espabil*, reanimarl*`, en: `wake*, waking, woke, woken, awake*, rouse, rousing, stir*` },
   move: {
-    es: `muev*, mover*, menea*, movia, movio, movido, moviendo*, movimiento, movilidad`,
+    es: `muev*, mover*, menea*, movia, movio, movido, moviendo*, movimiento, movilidad, cerrar|abrir|cierra la mano`,
     en: `move, moving, moved, movement, use, wiggle`,
   },
   lift: {
@@ -110,9 +113,13 @@ export const MEASUREMENTS = {
     en: `sugar, glucose, glucometer, blood sugar|glucose, bg, mmol`,
   },
   bloodPressure: { es: `tension, presion arterial|alta|baja, hipertens*`, en: `blood pressure, bp, hypertens*` },
+  oxygenLevel: {
+    es: `saturacion, satura*, oximetro, pulsioximetro, aparato|aparatito del dedo, oxigeno en|a|al|de`,
+    en: `saturation, sats, oximeter, oxygen level|is|at|reading, spo`,
+  },
   temperature: { es: `temperatura, termometro`, en: `temp, thermometer, body temperature` },
   stool: {
-    es: `heces, caca, deposicion*, defec*, cag*, popo, excremento, de vientre, recto, rectal, culo`,
-    en: `stool, poo, poop*, pooing, faeces, feces, bowel movement, rectum, rectal, bottom, bum, back passage`,
+    es: `heces, caca, deposicion*, defec*, cag*, popo, excremento, de vientre, recto, rectal, culo, vater, inodoro, retrete`,
+    en: `stool, poo, poop*, pooing, faeces, feces, bowel movement, rectum, rectal, bottom, bum, back passage, toilet, loo`,
   },
 };

@@ -17,7 +17,8 @@ export const DIAGNOSES = {
   allergicReaction: { es: `reaccion alergica, ataque de alergia`, en: `allergic reaction` },
   seizure: {
     es: `convuls*, ataque|crisis epilep*|convulsiv*, le dando|dado|dio un ataque`,
-    en: `seizure, seizing, convuls*, fitting, a|another|epileptic fit, having fits`,
+    en: `seizure, seizing, convuls*, fitting, a|another|epileptic fit, having fits, second|third|first fit, had|having fit,
+      fit last*|stop*`,
   },
   asthmaAttack: { es: `ataque|crisis asma*, le dando|dado|dio ataque de asma, broncoespasmo`, en: `asthma* attack` },
   choking: {
@@ -49,13 +50,17 @@ export const DIAGNOSES = {
 
 /** Lasting facts about a person. They count even when the text places them in the past. */
 export const HISTORY = {
-  diabetes: { es: `diabet*, insulina, metformina`, en: `diabet*, insulin, metformin, type # diabet*, type one` },
+  diabetes: {
+    es: `diabet*, insulina, metformina, dexcom, sensor de glucosa`,
+    en: `diabet*, insulin, metformin, type # diabet*, type one, type #, dexcom, t1d`,
+  },
   asthma: { es: `asma, asmatic*`, en: `asthma*` },
   allergy: { es: `alergi*`, en: `allerg*` },
   epilepsy: { es: `epilep*`, en: `epilep*` },
   heartDisease: {
-    es: `cardiopat*, marcapasos, stent, bypass, insuficiencia cardiaca, enfermo|problema|operado|padece|delicado|mal del|de corazon`,
-    en: `heart condition|disease|problem|failure|trouble|surgery, pacemaker, stent, bypass, bad heart`,
+    es: `cardiopat*, marcapasos, stent, bypass, insuficiencia cardiaca, enfermo|problema|operado|padece|delicado|mal del|de corazon,
+      otro infarto`,
+    en: `heart condition|disease|problem|failure|trouble|surgery, pacemaker, stent, bypass, bad heart, another|previous heart attack`,
   },
   anticoagulant: {
     es: `anticoagul*, sintrom, warfarina, eliquis, xarelto, heparina, pradaxa, apixaban`,
@@ -73,7 +78,9 @@ export const HISTORY = {
       midwife, missed period, not|is|im|shes|she due, overdue, # weeks with`,
   },
   postpartum: {
-    es: `posparto, postparto, cesarea, di|dio|dado a luz hace, puerperio, despues del parto`,
-    en: `postpartum, caesarean, c section, after giving birth, gave birth # day|week, gave birth last`,
+    es: `posparto, postparto, cesarea, di|dio|dado a luz hace, puerperio, despues del parto, tuve|tuvo|tenido bebe|nino hace,
+      pari|pario hace, recien parida, cuarentena`,
+    en: `postpartum, caesarean, c section, after giving birth, gave birth # day|week, gave birth last, had baby # day|week, had baby last,
+      since birth of`,
   },
 };

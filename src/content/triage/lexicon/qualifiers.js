@@ -42,10 +42,10 @@ export const MANNERS = {
     es: `no para|paro|paran|parado|deja|dejo|dejado|cesa de,
       no para|paran|parado|cesa|cede|corta|quita|pasa|calma|mejora|baja|detiene|alivia|remite, no se le|me va, sin parar|cesar|control,
       no puedo|puede|podemos|consigo|conseguimos|logro|manera|forma parar*|cortar*|dejar|detener*|frenar*|controlar*, continuamente,
-      constante*, incontrolabl*, una y otra vez, todo el rato`,
+      constante*, incontrolabl*, una y otra vez, todo el rato, no consigo|conseguimos|logro|manera|forma que pare|deje`,
     en: `wont|not|doesnt|cant|cannot|hasnt|isnt|didnt|couldnt stop*|ease|easing|settl*|improv*|slow*|control|shift*,
       wont|not|doesnt|hasnt|isnt away|better, non stop, nonstop, constant*, continuous*, uncontrollabl*, over and over, repeatedly,
-      no better`,
+      no better, cant get|make stop`,
   },
   worsening: { es: `empeor*, cada vez mas|peor|menos, va a mas|peor, por momentos`, en: `worse, worsening, more and more, less and less` },
   unprecedented: {
@@ -67,11 +67,16 @@ export const MANNERS = {
       lo|la echo|echado|expulso|expulsado|escupio|escupido|saco|sacamos|saque, desperto|despertado enseguida|momento|rapido,
       tan normal|tranquilo|contento|pancho|feliz, como si nada, esta|estoy|estamos|encuentro|encuentra|siento bien|perfectamente,
       ya|ahora|hoy bien|mejor|normal|perfect*|consciente|despierto|fenomenal|genial, ya no sangra|duele|tose, paro en|solo|enseguida,
-      ya se fue|quito`,
+      ya se fue|quito, ya respiro|hablo|trago`,
     en: `fine|ok|okay|better|alright|normal|awake now|again, now fine|ok|okay|better|alright|normal|awake|happy, recovered,
       came|come round, coughed|spat it up|out, back to normal, is|im|am|seems|feel|feels|hes|shes|are|he|she fine|ok|okay|alright,
       it passed|cleared, went|gone away, all clear, perfectly|absolutely fine|happy, stopped after|now|quickly, already stopped,
-      stopped bleeding, bleeding stopped, fading`,
+      stopped bleeding, bleeding stopped, fading, stopped by|on itself|own, fine since`,
+  },
+  chronic: {
+    es: `llevo|lleva anos|meses|semanas, llevo|lleva # ano|mes|semana, desde hace ano|mes|semana|tiempo, desde hace # ano|mes|semana,
+      cronico, como siempre, de siempre, como otras veces, de vez en cuando, a veces`,
+    en: `for years|months|weeks|ages, for # year|month|week, chronic, long standing|term, usual, sometimes, occasionally`,
   },
   selfCareQuestion: {
     es: `que me|le pongo|echo|tomo|unto, que puedo|podria poner*|echar*|tomar*|dar*|comer, que le doy, que crema|pomada|jarabe,
@@ -89,10 +94,9 @@ export const MANNERS = {
   },
   actingWell: {
     es: `esta|sigue|siguio|ahora jugando|riendo*|bailando|saltando|merendando|contento, juega, se rie,
-      comido|cenado|come|duerme|dormido|bebe|bebo bien|normal, puedo|puede andar|caminar|apoyar*|mover*,
-      mueve|muevo|doblo bien|todo|perfectamente, viendo tele|dibujos ahora, tiene hambre|apetito`,
+      comido|cenado|come|duerme|dormido|bebe|bebo bien|normal, viendo tele|dibujos ahora, tiene hambre|apetito`,
     en: `hes|shes|is|he|she|now|back|still playing|laughing|smiling|giggling, playing happily|now, running around,
-      eating|drinking|feeding fine|normally|well, can walk|move|bend, feel|feels well|normal|great, keeping|kept water|fluids|down`,
+      eating|drinking|feeding fine|normally|well, feel|feels well|normal|great, keeping|kept water|fluids|down`,
   },
   normally: {
     es: `bien, normal, normalmente, normalidad, perfectamente, correctamente`,
@@ -115,7 +119,7 @@ export const MANNERS = {
     es: `bajo, bajisimo, bajito, bajad*, bajon*, bajando, por los suelos`,
     en: `low, lower than, dropped, dropping, crashing, plummet*`,
   },
-  deep: { es: `profund*, hondo, abiert*, hasta el hueso`, en: `deep*, gaping, wide|split|sliced|ripped open, to the bone` },
+  deep: { es: `profund*, hondo, abiert*, hasta el hueso`, en: `deep*, gaping, wide|split|sliced|ripped open, to the bone, ripped, torn` },
   everywhere: {
     es: `todo el cuerpo, medio cuerpo, cuerpo entero, por todas partes, por todos lados, extiend*, extendi*, generalizad*`,
     en: `everywhere, all over, whole|entire|half body, spreading, widespread, head to toe`,
@@ -140,7 +144,8 @@ export const MANNERS = {
 
 /** The number that `#` matches is the value that a sign compares. */
 export const QUANTITIES = {
-  number: { es: `#, # grado`, en: `#, # degree` },
+  number: { es: `#, # grado`, en: `#, # degree, is #` },
+  predicateNumber: { es: ``, en: `is #` },
   ageYears: {
     es: `# ano|anito|anos|anyos`,
     en: `# year|yr old, # yo, aged|age #, # year|yr, he|she|hes|shes|im|who|am|whos #, he|she|who is #`,

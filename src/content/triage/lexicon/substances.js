@@ -13,15 +13,16 @@ export default {
   dose: { es: `dosis, gramo, cuanto tomar`, en: `dose, dosage, gram, much take` },
   excess: {
     es: `demasiad*, punado, de mas, mas de la cuenta, doble, triple, todas las|sus|mis, todos los|sus|mis, de una vez|sentada, a la vez,
-      en vez|lugar de`,
-    en: `too many|much, handful, bunch, double, triple, twice, all his|her|my|the|their, at once, in one go, instead of`,
+      en vez|lugar de, de toda la semana, de todo el mes, de varios|dos|tres dias`,
+    en: `too many|much, handful, bunch, double, triple, twice, all his|her|my|the|their, at once, in one go, instead of, weeks|days worth,
+      whole week`,
   },
   container: {
     es: `caja, bote, frasco, blister, envase, botella, tableta, pastillero, tarro, tubo`,
     en: `box, bottle, packet, pack, strip, blister pack, jar, tub`,
   },
   empty: { es: `vacio, vaciado`, en: `empty, emptied` },
-  missing: { es: `falta, faltan, abierto, destapado, no encuentro|aparece`, en: `missing, open, opened, lid off, cant find` },
+  missing: { es: `falta, faltan, abierto, destapado`, en: `missing, open, opened, lid off` },
   opioid: {
     es: `heroina, fentanilo, morfina, metadona, oxicodona, tramadol, codeina, tapentadol, buprenorfina, opioide, opiaceo, opio, zaldiar,
       adolonta, durogesic, oxycontin, jeringuilla, jeringa, chutad*, chute, metido|metio|pinchado|fumado caballo,
@@ -31,9 +32,10 @@ export default {
   },
   drug: {
     es: `droga, drogad*, drogaron, cocaina, coca, farlopa, extasis, mdma, eme, speed, anfeta*, metanfetamina, ketamina, keta, ghb, lsd,
-      tripi, tusi, popper, porro, marihuana, cannabis, hachis, burundanga, colocad*, discoteca, rave, festival`,
+      tripi, tusi, popper, porro, marihuana, cannabis, hachis, burundanga, colocad*, discoteca, rave, festival, pastis, pasti, pirula,
+      fumado algo, setas alucinogenas, gas de la risa, oxido nitroso`,
     en: `drug, drugged, cocaine, coke, ecstasy, mdma, molly, speed, amphetamine, meth, ketamine, ket, ghb, lsd, popper, weed, cannabis,
-      edible, spice, stoned, club, nightclub, rave, festival`,
+      edible, spice, stoned, club, nightclub, rave, festival, pink|party pill, dancing for hours, pingers, laughing gas, nitrous, shrooms`,
   },
   spiked: {
     es: `echado|echaron|metido|metieron|puesto|pusieron en bebida|copa|vaso, sumision quimica`,
@@ -42,10 +44,10 @@ export default {
   alcohol: {
     es: `alcohol*, borrach*, ebrio, pedo, botellon, cubata, copas, chupito, vodka, whisky, ron, ginebra, tequila, cerveza, licor,
       bebido|bebio|bebiendo mucho|muchisimo|demasiado|tanto, de tanto beber, de vino, calimocho, curda, melopea, tajada,
-      tomado mucho trago`,
+      tomado mucho trago, jagger, jager*, anis, orujo, aguardiente, mezcal, pisco, cubalibre, litrona, ciego de`,
     en: `alcohol*, drunk, wasted, hammered, booze, vodka, whisky, whiskey, rum, gin, tequila, beer, wine, shots, binge,
       drank|drunk|drinking much|lot|loads|heavily, drank|drunk too much, too much to drink, been drinking, paralytic, legless, pints,
-      sangria`,
+      sangria, jager*, sambuca, cider, prosecco, cocktails, stag|hen do, pub|bar crawl, spirits, out drinking`,
   },
   poison: {
     es: `veneno*, toxico, matarrata, raticida, insecticida, pesticida, herbicida, plaguicida, fitosanitario, sulfato, anticongelante,
@@ -91,14 +93,14 @@ export default {
       chicle, piruleta, chupachups, polo, helado, flan, natilla, yogur*, queso, quesito, mantequilla, leche, biberon, bibe, teta, toma,
       papilla, potito, pure, sopa, caldo, crema de, agua, zumo, jugo, batido, refresco, cocacola, coca cola, colacao, suero, infusion,
       manzanilla, fruta, manzana, pera, platano, banana, naranja, mandarina, uva, fresa, cereza, sandia, melon, ciruela, pina, mango,
-      limon, aceituna, pepita, pipa, semilla, hueso de, verdura, ensalada, tomate, zanahoria, patata, papas, guisante, maiz, palomita,
-      lenteja, garbanzo, judia, frijol, arroz, paella, pasta, macarron, espagueti, fideo, pizza, hamburguesa, salchicha, carne, filete,
-      pollo, jamon, chorizo, pescado, atun, merluza, espina, tortilla, croqueta, empanada, taco, arepa, mayonesa, salsa, picante, miel,
+      limon, aceituna, pepita, pipa, semilla, verdura, ensalada, tomate, zanahoria, patata, papas, guisante, maiz, palomita, lenteja,
+      garbanzo, judia, frijol, arroz, paella, pasta, macarron, espagueti, fideo, pizza, hamburguesa, salchicha, carne, filete, pollo,
+      jamon, chorizo, pescado, atun, merluza, espina, tortilla, croqueta, empanada, taco, arepa, mayonesa, salsa, picante, miel,
       mermelada, hielo, cafe, kebab, sushi, cacahuete, mani, nuez, nueces, fruto seco, almendra, avellana, marisco, gamba, huevo, kiwi,
       melocoton, lasana, canelon*, cocido, fabada, gazpacho, guiso, estofado, potaje, albondiga, embutido, salchichon, mortadela, lomo,
       pavo, ternera, cerdo, salmon, sardina, pulpo, calamar, mejillon, brocoli, pepino, cebolla, ajo, pimiento, lechuga, aguacate, higo,
       datil, pasa, mora, arandano, frambuesa, gusanito, turron, polvoron, nocilla, nutella, petit suisse, actimel, aquarius, horchata,
-      gelatina, bistec, solomillo, costilla de cerdo, chuleta, caramelito`,
+      gelatina, bistec, solomillo, costilla de cerdo, chuleta, caramelito, hueso de aceituna|cereza|fruta|melocoton|ciruela|pollo, fiambre`,
     en: `food, meal, dinner, breakfast, lunch, supper, tea, snack, plate, sandwich, bread, toast, biscuit, cookie, cracker, cereal,
       porridge, cake, pudding, dessert, doughnut, chocolate, sweet, sweetie, candy, chewing gum, lolly, lollipop, ice cream|cube, yogurt,
       yoghurt, cheese, butter, milk, formula, puree, soup, water, juice, squash, smoothie, soda, cola, lemonade, fluid, fruit, apple,
@@ -118,7 +120,9 @@ export default {
   adrenaline: createBilingualEntry(
     `adrenalina, adrenaline, epinefrina, epinephrine, epi, epipen, altellus, jext, anapen, emerade, autoinyector, autoinjector, auto injector`
   ),
-  inhaler: createBilingualEntry(`salbutamol, albuterol, terbutalina, ventolin, terbasmin, inhalador, inhaler, blue inhaler, puffer`),
+  inhaler: createBilingualEntry(
+    `salbutamol, albuterol, terbutalina, ventolin, terbasmin, inhalador, inhaler, blue inhaler, puffer, puff, reliever, spacer`
+  ),
   nitrate: createBilingualEntry(`nitroglicerina, nitroglycerin, nitro, gtn, cafinitrina, vernies, trinispray`),
   glucagon: createBilingualEntry(`glucagon, glucagen, baqsimi`),
   naloxone: createBilingualEntry(`naloxona, naloxone, nyxoid, narcan`),

@@ -11,8 +11,9 @@ export const HAZARDS = {
   wildfire: { es: `incendio|fuego forestal`, en: `wildfire, bushfire, forest|wild|bush|grass fire` },
   smoke: { es: `humo, humareda, humea*, hollin, tizn*`, en: `smoke, smoky, smoking, soot*, smoulder*` },
   explosion: {
-    es: `explosion, bomba, deflagracion, explota, exploto, explotad*, explotando, explotar*`,
-    en: `explosion, explod*, blast, blew|blown up, bomb`,
+    es: `explosion, bomba, deflagracion, explota, exploto, explotad*, explotando, explotar*,
+      reventado|revento petardo|cohete|bombona|olla, petardo reventad*|revento|estall*`,
+    en: `explosion, explod*, blast, blew|blown up, bomb, firework went|gone off`,
   },
   gas: { es: `gas, butano, propano, bombona, huevo podrido`, en: `gas, butane, propane, rotten egg` },
   leak: {
@@ -33,14 +34,17 @@ export const HAZARDS = {
   flood: {
     es: `inund*, riada, crecida, desbord*, dana, torrent*, aneg*, tromba, agua sub*|entra*|lleg*, sub*|entra|entrando el agua,
       entra|entrando agua, entra|entrando mucha agua, agua por|hasta cintura|rodilla|cuello|pecho|ventanilla, llen* de agua,
-      agua arrastr*|lleva|llevando|llevado|llevo coche|carro|furgoneta, rambla, calle es un rio, coche flot*`,
+      agua arrastr*|lleva|llevando|llevado|llevo coche|carro|furgoneta, rambla, calle es un rio, coche flot*,
+      agua mueve|moviendo|cubre|cubriendo|tapa|rodea|llega|llegando, agua dentro|hasta|por coche|casa|techo|ventanas,
+      subido|subidos al techo|tejado agua, rio sali* de cauce|madre, barranco viene|baja, viene mucha agua, metro de agua`,
     en: `flood*, water rising|coming|pouring|rushing, rising water, burst banks, torrent, water up to, filling with water, car floating,
-      street river, water getting|reach* in|door|window|waist`,
+      street river, water getting|reach* in|door|window|waist, water rose|risen|reached|inside, river rising|overflow*, filling up,
+      underpass`,
   },
   earthquake: {
     es: `terremoto, seismo, sismo, temblor de tierra, tiembla|temblando suelo|tierra|casa|edificio,
       suelo|tierra|casa|edificio tiembla|temblando|mueve|moviendo, temblo, mueven|mueve lamparas|paredes|edificio, se mueve todo,
-      un temblor`,
+      un temblor, ha temblado, temblando todo`,
     en: `earthquake, quake, aftershock, ground|building|house|everything shaking, building|hotel|house|ground|everything shook`,
   },
   tsunami: {
@@ -59,15 +63,18 @@ export const HAZARDS = {
     es: `nieve, nevad*, nevando, ventisca, intemperie, bajo cero, agua helada`,
     en: `snow*, blizzard, sleet, through ice, below zero, in the cold`,
   },
+  darkness: { es: `de noche, anochec*, oscurec*, a oscuras, sin cobertura`, en: `dark, nightfall, no signal` },
   heat: {
-    es: `calor, calorazo, sol, solazo, bochorno, invernadero, sauna, vendimi*, asfalt*, agosto, a pleno sol, ola de calor`,
-    en: `heat, heatwave, sun, hot day|car|weather, sauna, sunbath*, scorching, sweltering, no shade, sun hat, in the sun`,
+    es: `calor, calorazo, sol, solazo, bochorno, invernadero, sauna, vendimi*, asfalt*, agosto, a pleno sol, ola de calor,
+      pleno julio|verano`,
+    en: `heat, heatwave, sun, hot day|car|weather, sauna, sunbath*, scorching, sweltering, no shade, sun hat, in the sun, midday sun`,
   },
   powerLine: {
     es: `cable electrico|luz|tension|pelado|suelto|caido, alta tension, tendido electrico, catenaria, enchufe, cuadro electrico,
-      los plomos, diferencial, cables, electricidad, transformador, habiendo corriente, con corriente`,
+      los plomos, diferencial, cables, electricidad, transformador, habiendo corriente, con corriente, cuadro de luces|luz,
+      pegado al|a cable|enchufe|cuadro|valla|maquina|lavadora, farola, torre electrica, linea electrica`,
     en: `power line|cable, live wire|cable, high voltage, socket, mains, pylon, wiring, wires, fuse box, electrics, electricity,
-      still live, plug`,
+      still live, plug, overhead line|cable, electric fence|cable|wire|panel`,
   },
   powerCut: {
     es: `apagon, corte de luz, ido|fue|cortado|sin|no luz|electricidad|corriente, sin|poca bateria, acaba*|agota*|queda bateria,
@@ -96,29 +103,35 @@ export const PLACES = {
   },
   bodyOfWater: {
     es: `piscina, alberca, pileta, mar, playa, rio, lago, pantano, embalse, banera, tina, balsa, canal, acequia, pozo, estanque, ola,
-      orilla, corriente, del|al agua, en el agua, nadando`,
+      orilla, corriente, del|al agua, en el agua, nadando, corriente|rio|mar|ola|resaca arrastr*|lleva|llevando|llevado|llevo`,
     en: `pool, sea, ocean, beach, river, lake, reservoir, bath, bathtub, pond, canal, wave, shore, current, the water, swimming, swimmer,
-      hot tub`,
+      hot tub, dragged|pulled|carried sea, out to sea, rip current|tide, riptide`,
   },
   height: {
     es: `tejado, techo, azotea, andamio, balcon, ventana, terraza, arbol, altura, acantilado, barranco, precipicio, puente, caballo,
       escalera, primer|segundo|tercer|cuarto|quinto piso|planta, un segundo|tercero|quinto, muro, escalando, litera, cornisa, viaducto,
-      al vacio`,
+      al vacio, atico, grua, mirador, cambiador, trona`,
     en: `roof, rooftop, scaffold*, balcony, window, tree, height, cliff, ravine, bridge, horse, ladder, stairs, staircase,
-      first|second|third|fourth floor, storey, climbing, bunk, ledge`,
+      first|second|third|fourth floor, storey, climbing, bunk, ledge, multi storey, overpass, changing table, high chair, climbing frame`,
   },
   shaft: {
     es: `pozo, zanja, sima, hueco del ascensor, grieta, alcantarilla, silo`,
     en: `a well, shaft, trench, crevasse, manhole, sinkhole`,
   },
+  railway: { es: `vias, via del tren|metro, anden`, en: `tracks, railway, train line|track, platform` },
 };
 
 export const OBJECTS = {
   vehicle: {
     es: `coche, carro, auto, vehiculo, moto, motorista, motociclista, camion*, furgoneta, autobus, bus, tractor, trafico, carretera,
-      autovia, autopista, ciclista, cuneta, tren, quitamiedos, mediana, airbag, parabrisas, capo, paso de cebra|peatones`,
+      autovia, autopista, ciclista, cuneta, tren, quitamiedos, mediana, airbag, parabrisas, capo, paso de cebra|peatones, nacional, arcen,
+      rotonda, semaforo, patinete, quad, trailer`,
     en: `car, vehicle, motorbike, motorcycl*, moped, biker, lorry, truck, van, bus, coach, tractor, traffic, road, motorway, highway,
-      cyclist, train, quad, bonnet, windscreen, airbag, ditch, dual carriageway`,
+      cyclist, train, quad, bonnet, windscreen, airbag, ditch, dual carriageway, zebra crossing, roundabout, hard shoulder, scooter`,
+  },
+  boat: {
+    es: `barco, barca, velero, lancha, patera, cayuco, kayak, piragua, colchoneta, embarcacion`,
+    en: `boat, yacht, dinghy, kayak, canoe, paddleboard, lilo, inflatable`,
   },
   batteryDevice: {
     es: `patinete, movil, celular, portatil, cargador, bici|bicicleta electrica`,
@@ -131,6 +144,11 @@ export const OBJECTS = {
   powerTool: {
     es: `motosierra, radial, amoladora, sierra, desbrozadora, cortacesped, maquina, picadora, prensa`,
     en: `chainsaw, grinder, circular|table|power saw, mower, lawnmower, machine, machinery, propeller`,
+  },
+  heavyObject: {
+    es: `viga, muro, pared, armario, mueble, estanteria, comoda, arbol, tronco, roca, palet, carretilla, tractor, remolque, porton,
+      porteria, televisor, grua, toro mecanico, andamio`,
+    en: `beam, wall, wardrobe, dresser, bookcase, tree, boulder, pallet, forklift, tractor, trailer, gate, goalpost, crane`,
   },
   largeSharpObject: {
     es: `hierro, barra, varilla, ferralla, palo, estaca, rama, cristal, vidrio, reja, valla, flecha, arpon, tijera, destornillador`,
@@ -145,6 +163,7 @@ export const OBJECTS = {
     es: `avisp*, abej*, velutina, mosquito, tabano, hormiga, insecto, bicho, pulga, chinche, zancudo`,
     en: `wasp, bee, hornet, mosquito, mozzie, horsefly, ant, insect, bug, flea, midge, bedbug`,
   },
+  mosquito: { es: `mosquito, zancudo, pulga, chinche`, en: `mosquito, mozzie, flea, midge, bedbug` },
   swarm: { es: `enjambre, avispero, colmena, panal, nido`, en: `swarm*, nest, hive` },
   scorpion: { es: `escorpion, alacran`, en: `scorpion` },
   spider: { es: `arana, tarantula`, en: `spider, tarantula` },
