@@ -25,6 +25,7 @@ export const FINDINGS = {
   cyanosis: [
     'blue|grey lips|face|mouth|tongue + !blow|food',
     'blue lips + !blow|reassurance',
+    'blue finger + breathe|cough',
     'blue !bodyPart|rash|swollen + !blow|fell|sprain|limb|finger|bruise|rash|reassurance|inhaler',
   ],
   breathingTrouble: [
@@ -87,7 +88,7 @@ export const FINDINGS = {
     'swollen throat + !pain|minorAilment|fever',
   ],
   allergyTrigger: ['allergy|allergicReaction|allergen|stung|hives|insect|adrenaline|caterpillar'],
-  racingHeart: ['palpitations', 'heart|pulse fast|abnormal', 'heart|pulse number>130'],
+  racingHeart: ['palpitations', 'heart|pulse fast|abnormal', 'heart|pulse + number>130 number<260 + !bloodPressure|sugar'],
   highSugar: [
     'hyperglycaemia',
     'ketones + !batteryDevice',
@@ -105,18 +106,19 @@ export const FINDINGS = {
     'runOver',
     'crash + vehicle',
     'crash + several + trapped|injured',
-    'fell|blow + vehicle + injured|unconscious|onGround|no:move',
+    'fell|blow|crushed|overhead + vehicle + injured|several|unconscious|poor:respond|onGround|no:move + !heavyObject',
+    'vehicle onGround|injured',
   ],
   fallFromHeight: ['fell height', 'fell + metres>=2|imperialFeet>=6'],
   headBlow: [
-    'blow head',
+    'blow head !no:blow',
     'fell + head + !no:blow',
     'fell + vomiting + drowsy',
-    'fallFromHeight + confused|drowsy|vomiting',
+    'fallFromHeight|crash + confused|drowsy|vomiting|pupils',
     'wound|bleeding head',
   ],
   burnInjury: ['burn !sunburn|building', 'hotSubstance + spilled|fell|overhead|blister|charred', 'fire|explosion|poison + charred'],
-  heatExposure: ['heat', 'hot + exertion|drySkin', 'drySkin + number>=38'],
+  heatExposure: ['heat', 'hot + exertion|drySkin|vehicle', 'drySkin + number>=38'],
   coldExposure: ['snow', 'outdoors + lost + unsteady|shivering', 'cold + outdoors|shivering|no:shivering|bodyOfWater + !feverish|diabetes'],
 
   intake: ['swallowed|took'],
@@ -124,6 +126,7 @@ export const FINDINGS = {
   overdosed: [
     'overdose !intent',
     'intake excess|much|several|container|accidentally medicine|dose|opioid !pain|mammal|inhaler',
+    'swallowed container + medicine',
     'intake then number>=5 + medicine + !inhaler',
     'intake then number>=10 !food|alcohol|inhaler',
     'excess medicine + diabetes',
@@ -139,8 +142,6 @@ export const FINDINGS = {
     'swallowed medicine|toxin + young',
     'swallowed accidentally + young + !reassurance',
     'intake medicine olderAdult|adult + young',
-    'missing|empty + medicine|toxin|battery + young + !reassurance|fever',
-    'medicine|toxin|battery + mouth|found|grabbed + young + !reassurance|fever',
   ],
   poisoned: [
     'overdosed|nonFoodIngestion',

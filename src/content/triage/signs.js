@@ -30,7 +30,7 @@ export const EMERGENCY_SIGNS = [
     [
       'electrocuted + !slight|reassurance|minorAilment|vehicle',
       'electrocuted|powerLine + collapse|notBreathing|burn|chestPain|racingHeart|jerking|onGround',
-      'powerLine fell',
+      'powerLine fell|height|vehicle',
     ],
   ],
   ['cpr', ['notBreathing + unresponsive|collapsed + !opioid']],
@@ -79,8 +79,16 @@ export const EMERGENCY_SIGNS = [
       'burnInjury + blister large|much + !sunburn|heat',
     ],
   ],
-  ['wildfire', ['wildfire', 'fire|smoke + outdoors + !feverish|burn|sunburn|reassurance']],
-  ['house-fire', ['fire building + !feverish|burn|reassurance', 'smoke building|much|black + !slight|reassurance', 'fire + smoke|trapped']],
+  ['wildfire', ['wildfire', 'fire|smoke + outdoors + !feverish|burn|sunburn|reassurance', 'fire + smoke + outdoors']],
+  [
+    'house-fire',
+    [
+      'fire building + !feverish|burn|reassurance',
+      'smoke building|much|black + !slight|reassurance',
+      'fire + smoke|trapped',
+      'fire + building + !bodyPart|feverish|burn|reassurance',
+    ],
+  ],
   ['tsunami', ['tsunami']],
   ['earthquake', ['earthquake + !bodyPart', 'earthquake + structuralCollapse|trapped|building']],
   ['flood', ['flood + !bleeding|ear|eye|nose', 'sweptAway vehicle']],
@@ -140,7 +148,7 @@ export const EMERGENCY_SIGNS = [
     'eye-injury',
     [
       'eye embedded|stabbed',
-      'eye caustic',
+      'eye caustic + !slight|reassurance',
       'eye|blurredVision + caustic|poison + spilled + !reassurance',
       'eye blow|wound|explosion|powerTool + visionLoss|bleeding',
     ],
@@ -220,6 +228,7 @@ export const EMERGENCY_SIGNS = [
     'spine-injury',
     [
       'injury + limb poor:feel',
+      'injury + poor:move|poor:feel no:leg|no:foot',
       'injury + limb poor:move|paralysed|numb + neck|back|dived|fallFromHeight',
       'fallFromHeight|roadAccident|dived + neck|back + !reassurance',
       'injury + neck pain + numb|severePain',
@@ -311,6 +320,7 @@ export const EMERGENCY_SIGNS = [
     'severe-headache',
     ['headache + unbearable + !reassurance|minorAilment', 'headache + sudden + severePain', 'headache + confused|stiffNeck + severePain'],
   ],
+  ['poisoning', ['medicine|toxin|battery missing|empty|mouth|found + young + !reassurance|fever|inhaler']],
   ['unresponsive', ['unresponsive', 'collapsed + !reassurance']],
   ['anaphylaxis', ['allergyTrigger + collapse']],
   [
@@ -377,7 +387,13 @@ export const EMERGENCY_SIGNS = [
   ['sepsis-meningitis', ['sepsis + !reassurance']],
   ['shock', ['shock + !electrocuted|anaphylaxis|minorAilment|reassurance']],
   ['hypoglycaemia', ['lowSugar + !slight|reassurance']],
-  ['poisoning', ['poisoning + !reassurance']],
+  [
+    'poisoning',
+    [
+      'poisoning + !reassurance',
+      'medicine|toxin|battery + missing|empty|mouth|found|grabbed + young + !reassurance|fever|injury|agitated|inhaler|vehicle',
+    ],
+  ],
   ['house-fire', ['fire + !complaint|outdoors|lightFire|urinate']],
   ['unresponsive', ['dying person + !suicideSignal|speak|unknownWord']],
 ];

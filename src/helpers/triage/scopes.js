@@ -29,7 +29,7 @@ const continuesList = (terms, index) =>
     terms.slice(index + 2, index + MAX_ALTERNATIVE_DISTANCE + 1).some((term) => hasConcept(term, 'alternative')));
 
 const passesNegation = (term, nextTerm) =>
-  isOnly(term, 'bodyPart') ||
+  (isOnly(term, 'bodyPart') && !hasConcept(nextTerm, 'ability')) ||
   isOnly(term, 'degree') ||
   (hasConcept(term, 'feel') && hasConcept(nextTerm, 'symptom')) ||
   (hasConcept(term, 'took', 'swallowed') && hasConcept(nextTerm, 'substance'));

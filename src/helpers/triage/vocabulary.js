@@ -6,7 +6,7 @@ import { createSpellingCorrector, findMisspelledWord } from './spelling';
 
 const MIN_PREFIX_LENGTH = 3;
 const MIN_INFLECTED_LENGTH = 4;
-const SPANISH_SUFFIX_PATTERN = /(?<=...)(it|ill|isim)(?=[ao]$)/;
+const SPANISH_SUFFIX_PATTERN = /(?<=...)(ecit|it|ill|isim)(?=[ao]$)/;
 
 export const getStopWords = memoizeByKey((language) => new Set(splitWords(STOP_WORDS[language])));
 
@@ -37,6 +37,9 @@ const indexLexicon = (language) => {
   return { conceptsByForm, phrasesByForm, forms };
 };
 
+/** Speech drops the d of a participle: "se ha caío", "morao". */
+const restoreParticiple = (word) => word.replace(/([ai])(os?)$/, '$1d$2');
+
 const getMasculine = (word) => (word.endsWith('a') ? `${word.slice(0, -1)}o` : word);
 
 /** The word, its possible singulars and, in Spanish, its masculine and its form without a diminutive or superlative. */
@@ -45,7 +48,7 @@ const listBaseForms = (word, language) => {
   const singular = word.endsWith('s') ? word.slice(0, -1) : word;
   const forms = [word, singular, word.endsWith('es') ? word.slice(0, -2) : word];
   if (language !== 'es') return forms;
-  const plain = singular.replace(SPANISH_SUFFIX_PATTERN, '').replace(/ao$/, 'ado');
+  const plain = singular.replace(SPANISH_SUFFIX_PATTERN, '');
   return [...forms, getMasculine(singular), plain, getMasculine(plain)];
 };
 
@@ -100,8 +103,9 @@ const createVocabulary = (language) => {
   return memoizeByKey((word) => {
     const value = Number(numbersByWord.get(word) ?? word.replace(',', '.'));
     if (!Number.isNaN(value)) return [createToken(word, ['#', word], value)];
-    const listedForms = findForms(word);
-    if (listedForms.length > 0) return [createToken(word, listedForms)];
+    const spelling = language === 'es' && findForms(word).length === 0 ? restoreParticiple(word) : word;
+    const listedForms = findForms(spelling);
+    if (listedForms.length > 0) return [createToken(spelling, listedForms)];
     const vitalWord = findMisspelledWord(word, vitalWords);
     if (vitalWord) return [createToken(word, findForms(vitalWord))];
     correctSpelling ??= createSpellingCorrector([...forms], language);

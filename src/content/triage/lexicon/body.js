@@ -5,7 +5,10 @@ export const BODY_PARTS = {
       ceja, cuero cabelludo`,
     en: `head, skull, forehead, temple, scalp, headache, migraine, eyebrow, back of head`,
   },
-  face: { es: `cara, carita, rostro, facial, mejilla, cachete, sonrisa, comisura`, en: `face, facial, cheek, smile` },
+  face: {
+    es: `cara, carita, rostro, facial, mejilla, cachete, sonrisa, comisura, media cara|boca, mitad cara|boca`,
+    en: `face, facial, cheek, smile, half face|mouth|smile`,
+  },
   eye: { es: `ojo, ojito, ocular, parpado, cornea`, en: `eye, eyeball, eyelid, cornea` },
   ear: { es: `oido, oreja, otitis`, en: `ear, earache` },
   nose: { es: `nariz, nasal, narices, epistaxis`, en: `nose, nostril, nasal, nosebleed` },
@@ -63,9 +66,9 @@ export const ABILITIES = {
   },
   respond: {
     es: `respond*, respuesta, reaccion*, contest*, consciente, conciente, conocimiento, consciencia, conciencia, vuelve|volver en si,
-      abre|abrir los ojos, senales de vida`,
+      abre|abrir los ojos, senales de vida, atiende, rebulle`,
     en: `respond*, responsive, response, react, reacting, answer*, conscious, consciousness, come|coming round|around, open* eyes,
-      sign of life`,
+      sign of life, alert`,
   },
   wake: { es: `despiert*, despert*, espabil*, reanimarl*`, en: `wake*, waking, woke, woken, awake*, rouse, rousing, stir*` },
   move: {
@@ -87,7 +90,7 @@ export const ABILITIES = {
     en: `speak*, speech, talk*, word, sentence, say|finish|find|form word|sentence, get words`,
   },
   makeSound: {
-    es: `llor*, llanto, hace|emite|sale|hacer ruido|sonido, sale voz, gritar, ruido, sonido`,
+    es: `llor*, llanto, hace|emite|sale|hacer ruido|sonido, sale voz, gritar, ruido, sonido, rompe a llorar`,
     en: `cry, crying, cries, make|making sound|noise, sound, noise`,
   },
   swallow: { es: `tragar, traga, trago saliva, deglut*, pasar saliva`, en: `swallow, swallowing` },

@@ -2,16 +2,17 @@
 export const INJURY_EVENTS = {
   fell: {
     es: `caido, caida, cayo, cai, cae, caer*, cayeron, caimos, cayendo, callo de|por|al, resbal*, tropez*, precipit*, despen*, rodado,
-      rodo, rodando, se callo, se ha tirado de|desde`,
-    en: `fell, fall, fallen, falling, slipped, tripped, tumbl*, thrown from|off, came|come off, went over handlebars|bonnet, thrown`,
+      rodo, rodando, se callo, se ha tirado de|desde, costalazo, guarrazo, talegazo, zaparrazo, azoto, desbarranc*`,
+    en: `fell, fall, fallen, falling, slipped, tripped, tumbl*, thrown from|off, came|come off, went over handlebars|bonnet, thrown,
+      wiped out, took a spill, bucked off`,
   },
   blow: {
     es: `golp*, porrazo, trompazo, tortazo, hostia, ostia, leche contra, castanazo, batacazo, trastazo, cabezazo, patada, punetazo,
       codazo, rodillazo, pelotazo, balonazo, pedrada, coz, trauma*, impact*, dado|dio|di|pego|pegado|pegue contra,
       se|me dado|dio|di|pego|pegue en|con, madrazo, trancazo, chichon, conmocion, coscorron, descalabr*, se abierto|abrio cabeza, desnuc*,
-      manillar`,
+      manillar, chingadazo, guamazo, cocazo, mamporro, topetazo, garrotazo, se pego, me pegue, embist*, lenazo`,
     en: `hit, hitting, bang*, bump*, knock*, blow, struck, smack*, whack*, bash*, kick*, punch*, smashed, cracked, slammed, trauma,
-      impact, landed on, concuss*, headbutt*, stubbed, handlebar, knocked out|unconscious`,
+      impact, landed on, concuss*, headbutt*, stubbed, handlebar, knocked out|unconscious, whacked, clocked, tackled, beaned`,
   },
   dived: {
     es: `tirado|tiro|tire|lanzo|lanzado|salto de cabeza, zambull*, un clavado`,
@@ -79,7 +80,7 @@ export const INJURY_EVENTS = {
   },
   labour: {
     es: `parto, pariendo, parir, parido, dando|dar|dado|dio a luz, naciendo, nacer, ha nacido, nacio, nace, coronando, cordon umbilical,
-      sale|salido|asoma|cuelga cordon`,
+      sale|salido|asoma|cuelga cordon, dolores de parto`,
     en: `labour, labor, giving|given|gave|give birth, childbirth, crowning, being|been|just born, deliver* baby, baby coming, umbilical,
       cord hanging|showing|come|coming`,
   },
@@ -139,8 +140,7 @@ export const ACTIONS = {
       not|hasnt come|coming|surfac* up`,
   },
   sweptAway: {
-    es: `se lo|la|los|nos|me lleva|llevado|llevo|llevando,
-      arrastra|arrastrado|arrastrando|arrastro|lleva|llevando|llevado|llevo corriente|agua|rio|riada|mar|ola|resaca,
+    es: `arrastra|arrastrado|arrastrando|arrastro|lleva|llevando|llevado|llevo corriente|agua|rio|riada|mar|ola|resaca,
       corriente|agua|rio|riada|mar|ola|resaca arrastr*|lleva|llevando|llevado|llevo`,
     en: `swept, washed|carried|dragged|pulled away, rip current|tide, riptide, out to sea, dragged|pulled|carried sea`,
   },
@@ -152,17 +152,21 @@ export const ACTIONS = {
   },
   lost: {
     es: `me|nos|estoy|estamos|se perdido|perdi|perdimos|perdio, ^ perdido, extraviad*, no encuentro|encontramos camino|sendero|salida,
-      no se|sabemos volver, no se|sabemos donde estoy|estamos, desaparecid*, no se|sabemos como volver|bajar|salir, sin encontrar camino,
-      desorientado en, nos hemos desviado, no aparece, no ha vuelto`,
-    en: `im|am|are|were|got|is|we lost, ^ lost, lost way|path|trail, cant find way|path|trail, gone|is|went missing, dont know where i|we,
-      no idea where, wandered off, cant find him|her, hasnt come back`,
+      no se|sabemos volver, no se|sabemos donde estoy|estamos, no se|sabemos como volver|bajar|salir, sin encontrar camino,
+      desorientado en, nos hemos desviado`,
+    en: `im|am|are|were|got|is|we lost, ^ lost, lost way|path|trail, cant find way|path|trail, dont know where i|we, no idea where`,
+  },
+  missingPerson: {
+    es: `desaparecid*, no aparece, no ha vuelto|regresado, no lo|la encuentro|encontramos, se ha escapado de`,
+    en: `gone|is|went|been missing, wandered off, hasnt come back|home, cant find him|her`,
   },
   crash: {
     es: `accidente, choque, colision*, volcad*, volco, vuelta de campana, salido|salio de la carretera|via, siniestro, empotr*, estamp*,
       embesti*, coche|camion|moto dado|chocado, se han dado, de frente contra, chocad*, choco, chocar*, chocamos, chocan, estrellad*,
-      estrello, estrellar*, contra quitamiedos|arbol|muro|farola|coche|camion|mediana, frontal`,
+      estrello, estrellar*, contra quitamiedos|arbol|muro|farola|coche|camion|mediana, frontal, volte*, volcadura, prensad*,
+      se dio vuelta, carambola, hostia con coche|moto, pina con coche|moto`,
     en: `accident, crash, crashed, collision, collided, overturned, flipped, rolled over, pile up, pileup, off the road, head on, wreck,
-      hit tree|wall|van|car|lorry|barrier, on its roof|side`,
+      hit tree|wall|van|car|lorry|barrier, on its roof|side, t boned, rear ended, rollover, totaled, totalled, ejected`,
   },
   runOver: {
     es: `atropell*, arroll*, pillado|pillo|llevado|golpeado|dado un coche|camion|autobus|carro|tren`,
@@ -190,23 +194,25 @@ export const ACTIONS = {
       someone|somebody inside|in my|our|the house|flat`,
   },
   publicViolence: {
-    es: `tiroteo, balacera, disparando, disparos, tiros, atentado, terrorista, secuestr*, rapt*, a la fuerza, rehen`,
+    es: `tiroteo, balacera, disparando, disparos, tiros, atentado, terrorista, secuestr*, rapt*, a la fuerza, rehen,
+      se lo|la llevo|llevaron|llevado`,
     en: `is|are|someone|man shooting, gunman, gunfire, gunshots, shots fired, terrorist, kidnap*, abduct*, hostage`,
   },
   hiding: { es: `escondid*, encerrad*, tengo miedo, tengo mucho miedo`, en: `hiding, locked myself, scared, terrified` },
   callForHelp: {
     es: `socorro, auxilio, sos, ambulancia, ^ ayuda ., ^ ayuda por favor ., ayuda urgente|rapido, ayudenme, ^ ayudame .,
       es una emergencia, ^ emergencia ., vengan, venid, que venga alguien, manden, ^ urgente ., rescate, llamen, llama al 112,
-      necesito ayuda ya|urgente, necesito medico, necesitamos ayuda, bomberos, policia`,
+      necesito ayuda ya|urgente, necesito medico, necesitamos ayuda, bomberos, policia, que vengan, una uvi, samur`,
     en: `sos, ambulance, ^ help ., ^ please help ., ^ help please ., ^ somebody|someone|need help ., send help|someone,
       is|its|it an emergency, ^ emergency ., come quick*, hurry, need help urgently|now|fast, help quick*, need rescu*, mayday,
-      need doctor|police|paramedic, call police, we need help`,
+      need doctor|police|paramedic, call police, we need help, paramedic, emt, ems, call 911|999|112, 911, 999`,
   },
 };
 
 export const LIFE_SAVING_ACTIONS = {
   cpr: {
-    es: `rcp, reanim*, resucit*, masaje cardiaco, compresiones, boca a boca, insuflacion*, ventilaciones, respiracion* de rescate`,
+    es: `rcp, reanim*, resucit*, masaje cardiaco, compresiones, boca a boca, insuflacion*, ventilaciones, respiracion* de rescate,
+      masaje del corazon|pecho, respiracion artificial|boca`,
     en: `cpr, resuscitat*, compressions, chest compression, mouth to mouth, rescue breath, kiss of life`,
   },
   inProgress: { es: `estoy|estamos|estan|esta haciendo*`, en: `im|am|are|were|is|we doing|giving|performing` },
@@ -221,8 +227,12 @@ export const LIFE_SAVING_ACTIONS = {
   tourniquet: { es: `torniquete`, en: `tourniquet` },
   tied: { es: `atad*, ate, atar, ato, amarr*, afloj*`, en: `tied, tie, loosen*, strapped` },
   stopBleeding: {
-    es: `parar|paro|para|detener|detengo|cortar|corto|frenar|taponar|controlar hemorragia|sangrado`,
+    es: `parar|paro|para|detener|detengo|cortar|corto|frenar|taponar|controlar hemorragia|sangrado,
+      ataj*|corta|detiene|frena|controla hemorragia|sangrado`,
     en: `stop|control bleed*|haemorrhage, pack wound`,
   },
-  recoveryPosition: { es: `posicion|postura lateral|seguridad|recuperacion, pls`, en: `recovery position` },
+  recoveryPosition: {
+    es: `posicion|postura lateral|seguridad|recuperacion, pls, poner|colocar|pone|coloca|pongo persona|alguien costado|lado`,
+    en: `recovery position, roll|put someone|person side`,
+  },
 };

@@ -1,6 +1,7 @@
 export const HAZARDS = {
   fire: {
-    es: `fuego, incendi*, llamas, llamarada, en llama, ardiendo, arde, arder, ardio, prendid*, prendio, se quema|quemando|queman`,
+    es: `fuego, incendi*, llamas, llamarada, en llama, ardiendo, arde, arder, ardio, prendid*, prendio, se quema|quemando|queman, candela,
+      lumbre, pegado fuego, fogata descontrolada`,
     en: `fire, flame, blaze, ablaze, alight, burning, on fire, caught fire`,
   },
   lightFire: {
@@ -15,9 +16,13 @@ export const HAZARDS = {
       reventado|revento petardo|cohete|bombona|olla, petardo reventad*|revento|estall*`,
     en: `explosion, explod*, blast, blew|blown up, bomb, firework went|gone off`,
   },
-  gas: { es: `gas, butano, propano, bombona, huevo podrido`, en: `gas, butane, propane, rotten egg` },
+  gas: {
+    es: `gas, butano, propano, bombona, huevo podrido, garrafa de gas, pipeta, balon de gas, cilindro de gas`,
+    en: `gas, butane, propane, rotten egg`,
+  },
   leak: {
-    es: `fuga, escape, olor*, oler, oliendo, peste, apesta, derrame, vertido, nube, silb*, sise*, huele, huelen, huelo, olia`,
+    es: `fuga, escape, olor*, oler, oliendo, peste, apesta, derrame, vertido, nube, silb*, sise*, huele, huelen, huelo, olia, pierde,
+      perdiendo, se sale|escapa, tufo`,
     en: `leak*, smell*, stink*, reek*, hiss*, spill, cloud, odour`,
   },
   tanker: {
@@ -66,8 +71,9 @@ export const HAZARDS = {
   darkness: { es: `de noche, anochec*, oscurec*, a oscuras, sin cobertura`, en: `dark, nightfall, no signal` },
   heat: {
     es: `calor, calorazo, sol, solazo, bochorno, invernadero, sauna, vendimi*, asfalt*, agosto, a pleno sol, ola de calor,
-      pleno julio|verano`,
-    en: `heat, heatwave, sun, hot day|car|weather, sauna, sunbath*, scorching, sweltering, no shade, sun hat, in the sun, midday sun`,
+      pleno julio|verano, la calor, solano, canicula, resolana, insolad*`,
+    en: `heat, heatwave, sun, hot day|car|weather, sauna, sunbath*, scorching, sweltering, no shade, sun hat, in the sun, midday sun,
+      hot rental|parked car, left in car`,
   },
   powerLine: {
     es: `cable electrico|luz|tension|pelado|suelto|caido, alta tension, tendido electrico, catenaria, enchufe, cuadro electrico,
@@ -91,28 +97,33 @@ export const HAZARDS = {
 export const PLACES = {
   building: {
     es: `casa, piso, edificio, cocina, habitacion, cuarto, salon, dormitorio, vivienda, departamento, apartamento, portal, rellano,
-      escalera, pasillo, garaje, sotano, local, hotel, puerta, sarten, campana, cortina, colchon, sofa, horno`,
+      escalera, pasillo, garaje, sotano, local, hotel, puerta, sarten, campana, cortina, colchon, sofa, horno, salita, sala, comedor,
+      cortijo, nave, cuadra, recamara, cochera, trastero, desvan, chalet, caravana, enaguas, mesa camilla, tienda, bar, bloque, techo`,
     en: `house, home, flat, building, kitchen, room, bedroom, apartment, hallway, corridor, landing, stairwell, garage, basement, hotel,
-      door, pan, curtain, mattress, sofa, oven, upstairs, downstairs`,
+      door, pan, curtain, mattress, sofa, oven, upstairs, downstairs, condo, cabin, trailer, caravan, villa, airbnb, lounge, attic, shed,
+      dryer, stove`,
   },
   outdoors: {
     es: `monte, montana, bosque, campo, sierra, pinar, pino, matorral, ladera, sender*, ruta, barranco, cerro, pasto, rastrojo, maleza,
-      urbanizacion, excursion, niebla, cumbre, arboles, vegetacion`,
+      urbanizacion, excursion, niebla, cumbre, arboles, vegetacion, olivar, dehesa, pastizal, potrero, coto, maizal, trigal`,
     en: `mountain*, forest, wood, woodland, countryside, hill*, field, scrub, trail, hike, hiking, ravine, trees, fog, ridge, valley,
-      campsite, brush`,
+      campsite, brush, brushland, canyon, gorge, moor, summit, backcountry`,
   },
   bodyOfWater: {
-    es: `piscina, alberca, pileta, mar, playa, rio, lago, pantano, embalse, banera, tina, balsa, canal, acequia, pozo, estanque, ola,
-      orilla, corriente, del|al agua, en el agua, nadando, corriente|rio|mar|ola|resaca arrastr*|lleva|llevando|llevado|llevo`,
+    es: `piscina, alberca, pileta, mar, playa, rio, lago, pantano, embalse, banera, tina, balsa, canal, acequia, estanque, ola, orilla,
+      corriente, del|al agua, en el agua, nadando, corriente|rio|mar|ola|resaca arrastr*|lleva|llevando|llevado|llevo, aljibe, pilon,
+      presa, poza, laguna, charca, arroyo, cala, cubeta, balde, barreno`,
     en: `pool, sea, ocean, beach, river, lake, reservoir, bath, bathtub, pond, canal, wave, shore, current, the water, swimming, swimmer,
-      hot tub, dragged|pulled|carried sea, out to sea, rip current|tide, riptide`,
+      hot tub, dragged|pulled|carried sea, out to sea, rip current|tide, riptide, creek, jacuzzi, tub, cove, surf, bucket, lagoon`,
   },
   height: {
     es: `tejado, techo, azotea, andamio, balcon, ventana, terraza, arbol, altura, acantilado, barranco, precipicio, puente, caballo,
       escalera, primer|segundo|tercer|cuarto|quinto piso|planta, un segundo|tercero|quinto, muro, escalando, litera, cornisa, viaducto,
-      al vacio, atico, grua, mirador, cambiador, trona`,
+      al vacio, atico, grua, mirador, cambiador, trona, lo alto, higuera, pajar, remolque, tapia, barda, escalera de mano, terraplen,
+      mula, burro, yegua`,
     en: `roof, rooftop, scaffold*, balcony, window, tree, height, cliff, ravine, bridge, horse, ladder, stairs, staircase,
-      first|second|third|fourth floor, storey, climbing, bunk, ledge, multi storey, overpass, changing table, high chair, climbing frame`,
+      first|second|third|fourth floor, storey, climbing, bunk, ledge, multi storey, overpass, changing table, high chair, climbing frame,
+      deck, loft, attic, flight of`,
   },
   shaft: {
     es: `pozo, zanja, sima, hueco del ascensor, grieta, alcantarilla, silo`,
@@ -125,9 +136,11 @@ export const OBJECTS = {
   vehicle: {
     es: `coche, carro, auto, vehiculo, moto, motorista, motociclista, camion*, furgoneta, autobus, bus, tractor, trafico, carretera,
       autovia, autopista, ciclista, cuneta, tren, quitamiedos, mediana, airbag, parabrisas, capo, paso de cebra|peatones, nacional, arcen,
-      rotonda, semaforo, patinete, quad, trailer`,
+      rotonda, semaforo, patinete, quad, trailer, camioneta, troca, combi, micro, colectivo, amoto, amotillo, ciclomotor, curva,
+      todoterreno, taxi`,
     en: `car, vehicle, motorbike, motorcycl*, moped, biker, lorry, truck, van, bus, coach, tractor, traffic, road, motorway, highway,
-      cyclist, train, quad, bonnet, windscreen, airbag, ditch, dual carriageway, zebra crossing, roundabout, hard shoulder, scooter`,
+      cyclist, train, quad, bonnet, windscreen, airbag, ditch, dual carriageway, zebra crossing, roundabout, hard shoulder, scooter,
+      minivan, suv, semi, atv, pickup, freeway, interstate, taxi, buggy, intersection, rv, camper`,
   },
   boat: {
     es: `barco, barca, velero, lancha, patera, cayuco, kayak, piragua, colchoneta, embarcacion`,
@@ -142,8 +155,10 @@ export const OBJECTS = {
     en: `knife, knives, gun, shotgun, weapon, armed, machete, axe, blade, rifle, pistol, razor`,
   },
   powerTool: {
-    es: `motosierra, radial, amoladora, sierra, desbrozadora, cortacesped, maquina, picadora, prensa`,
-    en: `chainsaw, grinder, circular|table|power saw, mower, lawnmower, machine, machinery, propeller`,
+    es: `motosierra, radial, amoladora, sierra, desbrozadora, cortacesped, maquina, picadora, prensa, toma de fuerza, cosechadora,
+      motocultor, mula mecanica, empacadora, trituradora, cortadora, rotaflex, esmeril, fresadora, torno, tronzadora, sinfin, helice`,
+    en: `chainsaw, grinder, circular|table|power saw, mower, lawnmower, machine, machinery, propeller, auger, chipper, log splitter,
+      nail gun, hedge trimmer, slicer, skill saw`,
   },
   heavyObject: {
     es: `viga, muro, pared, armario, mueble, estanteria, comoda, arbol, tronco, roca, palet, carretilla, tractor, remolque, porton,
@@ -158,7 +173,10 @@ export const OBJECTS = {
     es: `cuerda, soga, cordon, cable, cinturon, correa, bufanda, lazo, panuelo`,
     en: `rope, noose, cord, string, belt, strap, scarf, ligature`,
   },
-  snake: { es: `serpiente, vibora, culebra, ofidio`, en: `snake, viper, adder, snakebite` },
+  snake: {
+    es: `serpiente, vibora, culebra, ofidio, bicha, cascabel, aspid`,
+    en: `snake, viper, adder, snakebite, rattlesnake, rattler, copperhead`,
+  },
   insect: {
     es: `avisp*, abej*, velutina, mosquito, tabano, hormiga, insecto, bicho, pulga, chinche, zancudo`,
     en: `wasp, bee, hornet, mosquito, mozzie, horsefly, ant, insect, bug, flea, midge, bedbug`,

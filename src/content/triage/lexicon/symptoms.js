@@ -26,19 +26,21 @@ export default {
       sofocand*, no puede|puedo acabar|terminar frase, no acaba|termina frase, no le|me da el aire, no alcanza aire, se fatiga,
       hambre de aire, aleteo nasal, respira* fuerte|hondo|profundo|esfuerzo|dificultad, no entra nada de aire, tirar|tirando del aire,
       palabras sueltas, se ahoga al hablar, como por una pajita, no puede tumbarse, no puede ni tumbarse, aire no llega|entra|pasa,
-      no le llega, falta de aire, resopla*, grune`,
+      no le llega, falta de aire, resopla*, grune, respira* jalones|tirones|trompicones|golpes|duras, acez*, se asfixia, sin respiro,
+      le falta el fuelle, aire corto, taquipnea, hipoxia, desatur*`,
     en: `breathless*, short|shortness|out of breath, not|isnt breathing properly|well|right|normally, enough air, gasp*, panting,
       suffocat*, dyspn*, respiratory distress, laboured, labored, fighting|struggling for air|breath, no air, cant finish sentence,
       cant get air, breathing hard|heavily|deep|deeply, deep breathing, nostrils flar*, grunting, starved of air, through a straw,
-      air wont, cant lie flat, only say # word, single words, rattl*`,
+      air wont, cant lie flat, only say # word, single words, breathing problem|difficult*|trouble|issue, cant catch breath, tripod*,
+      tachypn*, hypoxi*, desat*, no can breathe, missing air, lack of air`,
   },
   apnoea: {
     es: `no mueve|sube|levanta|hincha pecho|barriga|tripa, pecho|barriga no mueve|sube|levanta, no sale|salga|echa|suelta aire,
       no noto|siento|oigo aliento|aire, no noto|siento que salga|eche|coja aire, sin signos vitales, no le late,
-      no encuentro|encontramos|noto|siento pulso|latido|respiracion`,
+      no encuentro|encontramos|noto|siento pulso|latido|respiracion, apnea, no alienta, no resuella, no echa vaho`,
     en: `chest not|isnt|doesnt|stopped moving|rising|move|rise, chest not|isnt going up, no air coming,
       cant|cannot|dont feel|hear|see breath*|pulse|heartbeat, cant|cannot|dont see chest moving|rising, no breaths,
-      cant|cannot find pulse|heartbeat`,
+      cant|cannot find pulse|heartbeat, apnoea, apnea, pulseless`,
   },
   suffocating: { es: `ahoga, ahogan, ahogando*, ahogaba`, en: `` },
   agonalBreathing: {
@@ -81,16 +83,19 @@ export default {
     es: `empapado en|de sudor, suda, sudo, sudan, sudando, sudaba, sudad*, sudar, sudor*, transpirando, transpira`,
     en: `perspir*, drenched|soaked|dripping|pouring in|with sweat, sweat, sweaty, sweating, sweated`,
   },
-  coldSweat: { es: `sud* frio, frio y sud*|pegajoso|humedo, pegajoso`, en: `cold sweat*, clammy, cold and sweaty` },
+  coldSweat: {
+    es: `sud* frio, frio y sud*|pegajoso|humedo, pegajoso, trasud*, diaforesis`,
+    en: `cold sweat*, clammy, cold and sweaty, diaphore*`,
+  },
   cold: { es: `frio, helad*, congelad*, congeland*, aterido, gelid*`, en: `cold, freezing, frozen, icy, chilled` },
   hot: { es: `caliente, ardiendo, hirviendo, arde, quema`, en: `hot, burning up|hot, boiling, roasting, overheat*` },
   drySkin: {
     es: `piel seca, seco y caliente, caliente y seco, ya no suda, no suda, dejado de sudar`,
-    en: `dry skin, skin dry, hot and dry, not|stopped|isnt sweating`,
+    en: `dry skin, skin dry, hot and dry, not|stopped|isnt sweating, bone dry`,
   },
   fever: {
-    es: `fiebre, fiebron, febril, calentura, decima, febricula, destemplad*, ardiendo de|en fiebre`,
-    en: `fever*, febrile, temperature, pyrexia`,
+    es: `fiebre, fiebron, febril, calentura, decima, febricula, destemplad*, ardiendo de|en fiebre, calenturon, fiebrecilla, febrada`,
+    en: `fever*, febrile, temperature, pyrexia, running temp`,
   },
   shivering: { es: `tirit*, escalofrio, tembl*, tiembl*`, en: `shiver*, chills, rigor, trembl*, shaky, shaking, shakes, tremor` },
   jerking: {
@@ -121,14 +126,14 @@ export default {
   unconscious: {
     es: `inconscien*, inconcien*, incoscien*, sin sentido, inerte, en coma, no vuelve, ko, noquead*,
       grito|llamo|hablo|muevo|sacudo|pellizco|zarandeo y nada, no hace nada ., como muerto, no da senales, no abre ojos, no se entera,
-      no viene en si, ido del todo, sin conocimiento, no se|sabemos si respir*`,
+      no viene en si, ido del todo, sin conocimiento, no se|sabemos si respir*, traspuesto, esta|quedado|quedo privado`,
     en: `unconscious*, unresponsive, out cold, lifeless, coma, comatose, motionless, not|hasnt|wont|isnt come|coming round|around|to,
       wont|not|isnt|doesnt open* eyes, shaking|shouting and nothing, not with us, completely out,
-      dont|not|cant know|sure|tell if|whether breathing`,
+      dont|not|cant know|sure|tell if|whether breathing, lost the conscience, no conscience, without conscience`,
   },
   fainted: {
     es: `desmay*, desvanec*, perd*|pierd* conocimiento|consciencia|conciencia|sentido, sincope, lipotimia, soponcio, patatus, yuyu,
-      jamacuco, vahido, se privo`,
+      jamacuco, se privo`,
     en: `fainted, fainting, faints, passed|passing|passes out, blacked|blacking out, lost|losing|loss|lose consciousness,
       knocked out|unconscious, syncope`,
   },
@@ -163,7 +168,7 @@ export default {
       thinks shes|hes|she|he in|at|back, talking to people who`,
   },
   dizzy: {
-    es: `mare*, vertigo, da|dando vueltas, voy|va a desmayar, casi me|se desmay*, punto de desmay*, aturd*`,
+    es: `mare*, vertigo, da|dando vueltas, voy|va a desmayar, casi me|se desmay*, punto de desmay*, aturd*, atarantad*, turulat*, vahido`,
     en: `dizz*, lightheaded*, light headed, faint, woozy, vertigo, spinning, giddy, nearly|almost fainted|passed, pass out`,
   },
   unsteady: {
@@ -191,9 +196,9 @@ export default {
   paralysed: {
     es: `paraliz*, paralis*, hemiple*, sin|no fuerza, perd*|pierd*|falta|ido|fue fuerza,
       no le|me responde|responden|obedece|obedecen el|la|las|los, arrastra, inmovil, muerto, se le|me cae|caen todo|cosas,
-      brazo caido|colgando|tonto, cae el brazo, como un trapo`,
+      brazo caido|colgando|tonto, cae el brazo, como un trapo, hemipares*, baldad*, tullid*`,
     en: `paraly*, no|lost|losing|loss strength|power|use|feeling, dragging, useless, hanging, dead, keeps dropping, gave way, wont work,
-      floppy`,
+      floppy, hemipar*, hemipleg*`,
   },
   weak: {
     es: `debil*, flojera, flojo, sin fuerzas, decaid*, agotad*, exhaust*, cansad*, cansancio, fatig*`,
@@ -220,9 +225,9 @@ export default {
   gushing: {
     es: `chorro, chorre*, borboton*, charco, empap*, desangr*, a presion|mares|raudales, arteria*, femoral, como grifo|fuente, cala,
       calando, calado, brota*, a golpes, sale sin parar, reventado|revento variz|vena, variz reventado|revento, no para ni apretando,
-      variz reventad*, sangra como`,
+      variz reventad*, sangra como, a canos, como un cerdo|cochino|marrano, reguero, sangrerio, sangradera`,
     en: `spurt*, gush*, pouring, pumping, squirt*, spray*, pool of, puddle, soak*, arter*, femoral, streaming, flooding, blood everywhere,
-      through towel|bandage|shirt, bloodbath, blood pooling`,
+      through towel|bandage|shirt, bloodbath, blood pooling, running onto|down floor, dripping on floor`,
   },
   dressing: { es: `toalla, trapo, venda, gasa, camiseta, compresa, pano`, en: `towel, bandage, cloth, gauze, shirt, tshirt, pad` },
   haemorrhage: {
@@ -233,8 +238,9 @@ export default {
   coffeeGrounds: { es: `poso|borra de cafe, como cafe`, en: `coffee ground|granule, ground coffee` },
   green: { es: `verde, verdos*`, en: `green*` },
   vomiting: {
-    es: `vomit*, devolv*, devuelv*, devuelto, potando, potado, arroj*, guacare*`,
-    en: `vomit*, throw*|threw up, puk*, being|been|was sick, spew*, bringing|brought up`,
+    es: `vomit*, devolv*, devuelv*, devuelto, potando, potado, arroj*, guacare*, arrojando, vomitona, deponiendo,
+      echando la pota|papilla|bilis, volver el estomago`,
+    en: `vomit*, throw*|threw up, puk*, being|been|was sick, spew*, bringing|brought up, barf*, hurling, emesis`,
   },
   nausea: { es: `nausea*, arcada, ganas de vomitar|devolver, revuelto, asco`, en: `nause*, queasy, feel|feels|feeling|felt sick, retch*` },
   diarrhoea: {
@@ -272,7 +278,8 @@ export default {
   itching: { es: `pica, pican, picor*, picazon, comezon, rasc*`, en: `itch*` },
   palpitations: {
     es: `palpitacion*, taquicardia, arritmia, bradicardia, vuelco, extrasistole, corazon sale|salir|aleteando|loco, se me sale corazon`,
-    en: `palpitation, tachycardia, arrhythmia, flutter*, skip* beat, heart thumping|jumping, heart crazy|mad|haywire`,
+    en: `palpitation, tachycardia, arrhythmia, flutter*, skip* beat, heart thumping|jumping, heart crazy|mad|haywire, heart took off,
+      afib, a fib, svt`,
   },
   anxiety: {
     es: `ansiedad, ansios*, panico, angusti*, agobi*, hiperventil*, ataque|crisis de ansiedad|panico|nervios|angustia, estres*, nervios,
@@ -281,8 +288,10 @@ export default {
   },
   agitated: {
     es: `agresiv*, violent*, fuera de si|control, brote psicotico, psicosis, psicotic*, paranoi*, oye|escucha voces,
-      rompiendo|destrozando todo|cosas|casa|muebles, como loco, enloquec*, muy agitado|alterado, descontrolad*`,
-    en: `aggressiv*, violent, psychosis, psychotic, paranoi*, hearing voices, smashing, out of control, berserk, agitated, manic, raging`,
+      rompiendo|destrozando todo|cosas|casa|muebles, como loco, enloquec*, muy agitado|alterado, descontrolad*, malo de los nervios,
+      esquizofren*, ido la cabeza|olla, endemoniad*, trastornad*, hecho una fiera`,
+    en: `aggressiv*, violent, psychosis, psychotic, paranoi*, hearing voices, smashing, out of control, berserk, agitated, manic, raging,
+      schizophren*, off his|her meds, trashing`,
   },
   wound: {
     es: `herida, heridita, corte, cortecito, cortad*, me|se corto|corte|cortan, tajo, raja, rajad*, rajo, brecha, desgarro, laceracion,
@@ -296,7 +305,7 @@ export default {
   },
   injured: {
     es: `herido, heridos, malherido, lesion*, lastim*, hecho|hice|hizo dano, victima, accidentado`,
-    en: `injur*, wounded, casualt*, hurt myself|himself|herself, is|are|badly|people|someone hurt`,
+    en: `injur*, wounded, casualt*, hurt myself|himself|herself, is|are|badly|people|someone hurt, hurt bad|badly, hes|shes hurt`,
   },
   bruise: { es: `moraton*, moreton*, cardenal, hematoma, chichon, magull*, un morado, contusion*`, en: `bruis*, black eye, egg on` },
   blister: { es: `ampoll*`, en: `blister*` },
