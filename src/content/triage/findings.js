@@ -1,6 +1,6 @@
 /** Combinations that several signs share. A sign uses a finding as it uses a concept. `signs.js` describes the syntax. */
 export const FINDINGS = {
-  complaint: ['symptom|no:symptom|past:symptom|injuryEvent|diagnosis|bodyPart|measurement|poor:ability|swallowed'],
+  complaint: ['symptom|no:symptom|past:symptom|injuryEvent|diagnosis|bodyPart|measurement|poor:ability|pulse|swallowed'],
   reassurance: ['resolved|joking|actingWell'],
   limb: ['arm|wrist|hand|leg|foot'],
   trunk: ['chest|ribs|back|belly'],
@@ -24,6 +24,7 @@ export const FINDINGS = {
   alteredMind: ['confused|drowsy|vacant|collapse', 'poor:recognize + person'],
   cyanosis: [
     'blue|grey lips|face|mouth|tongue + !blow|food',
+    'blue skin !rash + !blow|fell',
     'blue lips + !blow|reassurance',
     'blue finger + breathe|cough',
     'blue !bodyPart|rash|swollen + !blow|fell|sprain|limb|finger|bruise|rash|reassurance|inhaler',
@@ -109,7 +110,7 @@ export const FINDINGS = {
     'fell|blow|crushed|overhead + vehicle + injured|several|unconscious|poor:respond|onGround|no:move + !heavyObject',
     'vehicle onGround|injured',
   ],
-  fallFromHeight: ['fell height', 'fell + metres>=2|imperialFeet>=6'],
+  fallFromHeight: ['fell height', 'jumped', 'fell + metres>=2|imperialFeet>=6'],
   headBlow: [
     'blow head !no:blow',
     'fell + head + !no:blow',
@@ -153,7 +154,7 @@ export const FINDINGS = {
 
   suicideMeans: ['medicine|height|railway|ligature|weapon|poison'],
   suicideSignal: [
-    'suicide|selfHarm|farewellNote|givingAway',
+    'suicide|selfHarm|wristCutting|jumped|farewellNote|givingAway',
     'ledge + !injuryEvent|outdoors|trapped',
     'deathWish + !joking|minorAilment',
     'goodbye + !reassurance|complaint',

@@ -174,6 +174,7 @@ export const EMERGENCY_SIGNS = [
       'gushing + anticoagulant + !nose',
       'wound deep neck|belly|wrist|leg',
       'wound|bleeding + suicideSignal + wrist|bleeding|deep',
+      'wristCutting + !intent',
       'organs protruding',
     ],
   ],

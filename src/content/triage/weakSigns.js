@@ -81,6 +81,8 @@ export const WEAK_SIGNS = [
       'persistent|ineffective',
       'worsening',
       'abnormal',
+      'atRest',
+      'unwell + sudden|pale|sweating',
       'everywhere|deep',
       'pleading',
       'screaming|silent|poor:makeSound|snoring',

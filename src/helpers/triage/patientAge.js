@@ -1,10 +1,12 @@
-import { hasConcept } from './scopes';
+import { hasAnyConcept, hasConcept } from './terms';
 
 const ADULT_AGE_YEARS = 19;
 const UNITS_PER_YEAR = { ageYears: 1, predicateNumber: 1, ageMonths: 12, ageWeeks: 52, ageDays: 365 };
 
 /** The age that signs compare when the text states none. */
 const ASSUMED_AGE_YEARS = { newborn: 0.1, baby: 0.5, child: 6, teenager: 15, olderAdult: 80, adult: 40 };
+
+export const AGE_CONCEPTS = Object.keys({ ...UNITS_PER_YEAR, ...ASSUMED_AGE_YEARS });
 
 const findKey = (valuesByConcept, term) => Object.keys(valuesByConcept).find((concept) => hasConcept(term, concept));
 
@@ -15,26 +17,35 @@ const getAgeGroup = (years) => {
 
 /** The patient is the last person named before the first complaint, or else the first person named. */
 const findPatientIndex = (terms) => {
-  const complaintIndex = terms.findIndex((term) => hasConcept(term, 'symptom', 'injuryEvent', 'ability', 'diagnosis', 'swallowed', 'took'));
+  const complaintIndex = terms.findIndex((term) =>
+    hasAnyConcept(term, ['symptom', 'injuryEvent', 'ability', 'diagnosis', 'swallowed', 'took'])
+  );
   const precedingIndex = terms.findLastIndex((term, index) => index < complaintIndex && hasConcept(term, 'person'));
   let index = precedingIndex === -1 ? terms.findIndex((term) => hasConcept(term, 'person')) : precedingIndex;
   // In "el bebé de mi vecina" and "baby boy", the first of two adjacent people is the patient if it is the more specific.
-  if (hasConcept(terms[index - 1], 'person') && !hasConcept(terms[index - 1], 'adult') && hasConcept(terms[index], 'adult', 'child'))
+  if (hasConcept(terms[index - 1], 'person') && !hasConcept(terms[index - 1], 'adult') && hasAnyConcept(terms[index], ['adult', 'child']))
     index -= 1;
   return index;
 };
 
-/** An age in years that comes well before the patient is the writer's own. A bare number is an age only in "my mum is 86". */
-const isPatientAge = (term, patientOffset) =>
-  hasConcept(term, 'ageMonths', 'ageWeeks', 'ageDays') ||
-  (hasConcept(term, 'ageYears') && patientOffset >= -1) ||
-  (hasConcept(term, 'predicateNumber') && patientOffset === 1);
+const isPatientAge = (terms, index, patientIndex) => {
+  const term = terms[index];
+  const isAdultPatient = hasAnyConcept(terms[patientIndex], ['adult', 'olderAdult']);
+  // A bare number is an age only in "my mum is 86".
+  if (hasConcept(term, 'predicateNumber'))
+    return patientIndex >= 0 && index === patientIndex + 1 && !hasConcept(terms[index + 1], 'quantity');
+  if (!findKey(UNITS_PER_YEAR, term)) return false;
+  // An age in years before the patient is the writer's own: "tengo 12 años y mi madre no respira".
+  if (index < patientIndex - 1) return !hasConcept(term, 'ageYears') && !hasConcept(terms[index - 1], 'person');
+  const isOtherPersonAge = index > patientIndex + 1 && (hasConcept(terms[index - 1], 'person') || term.isPossessed);
+  return !(isAdultPatient && isOtherPersonAge);
+};
 
 /** Returns `{ years, ageGroup, isAgeAssumed }`. "Mi hijo" gives 'child' but can be a baby or an adult, so that age is assumed. */
 export const findPatientAge = (terms) => {
-  if (terms.some((term) => hasConcept(term, 'pregnant', 'contractions'))) return { years: ASSUMED_AGE_YEARS.adult, ageGroup: 'adult' };
+  if (terms.some((term) => hasAnyConcept(term, ['pregnant', 'contractions']))) return { years: ASSUMED_AGE_YEARS.adult, ageGroup: 'adult' };
   const patientIndex = findPatientIndex(terms);
-  const ageTerm = terms.find((term, index) => isPatientAge(term, index - patientIndex));
+  const ageTerm = terms.find((_, index) => isPatientAge(terms, index, patientIndex));
   const years = ageTerm
     ? ageTerm.value / UNITS_PER_YEAR[findKey(UNITS_PER_YEAR, ageTerm)]
     : ASSUMED_AGE_YEARS[findKey(ASSUMED_AGE_YEARS, terms[patientIndex]) ?? 'adult'];

@@ -1,14 +1,11 @@
+import { hasAnyConcept, hasConcept } from './terms';
+
 /** Distances, in terms. */
 const MAX_PAST_DISTANCE = 4;
 const MAX_DISMISSED_DISTANCE = 2;
 const MAX_ALTERNATIVE_DISTANCE = 4;
 
-export const hasConcept = (term, ...concepts) => term !== undefined && concepts.some((concept) => term.concepts.includes(concept));
-
-const isBoundary = (term) => term === undefined || hasConcept(term, 'sentenceEnd', 'clauseStart', 'conjunction');
-
-const isOnly = (term, category) =>
-  hasConcept(term, category) && term.concepts.every((concept, index) => index % 2 === 0 || concept === category);
+const isBoundary = (term) => term === undefined || hasAnyConcept(term, ['sentenceEnd', 'clauseStart', 'conjunction']);
 
 /** A conjunction continues its clause inside a list: "la cara y los labios hinchados", "labios hinchados y morados". */
 const startsClause = (terms, index) => {
@@ -29,10 +26,10 @@ const continuesList = (terms, index) =>
     terms.slice(index + 2, index + MAX_ALTERNATIVE_DISTANCE + 1).some((term) => hasConcept(term, 'alternative')));
 
 const passesNegation = (term, nextTerm) =>
-  (isOnly(term, 'bodyPart') && !hasConcept(nextTerm, 'ability')) ||
-  isOnly(term, 'degree') ||
+  (term.category === 'bodyPart' && !hasConcept(nextTerm, 'ability')) ||
+  term.category === 'degree' ||
   (hasConcept(term, 'feel') && hasConcept(nextTerm, 'symptom')) ||
-  (hasConcept(term, 'took', 'swallowed') && hasConcept(nextTerm, 'substance'));
+  (hasAnyConcept(term, ['took', 'swallowed']) && hasConcept(nextTerm, 'substance'));
 
 /**
  * Returns 'present', 'absent' or 'impaired' for each term. A negation or an inability applies to the next term, and passes through body
@@ -56,37 +53,44 @@ const listPolarities = (terms) => {
   });
 };
 
-/** A marker of the past covers what its clause has said, or what follows if it has named only people: "mi padre hace años tuvo un ictus". */
+/**
+ * A marker of the past covers what its clause has said, or what follows if it has named only people: "mi padre hace años tuvo un ictus".
+ * A dismissed fear counts as past too: "pensé que me quedaba ciego".
+ */
 const listPastIndexes = (terms, clauseIndexes) =>
   terms.flatMap((term, markerIndex) => {
-    if (!hasConcept(term, 'past', 'dismissed')) return [];
+    if (!hasAnyConcept(term, ['past', 'dismissed'])) return [];
     const listIndexes = (step) => {
       const indexes = [];
       for (let index = markerIndex + step; indexes.length < MAX_PAST_DISTANCE; index += step) {
-        if (clauseIndexes[index] !== clauseIndexes[markerIndex] || hasConcept(terms[index], 'now', 'sudden')) break;
+        if (clauseIndexes[index] !== clauseIndexes[markerIndex] || hasAnyConcept(terms[index], ['now', 'sudden'])) break;
         indexes.push(index);
       }
       return indexes;
     };
     if (hasConcept(term, 'dismissed')) return listIndexes(1).slice(0, MAX_DISMISSED_DISTANCE);
     const precedingIndexes = listIndexes(-1);
-    return precedingIndexes.every((index) => hasConcept(terms[index], 'person', 'grammar', 'quantity')) ? listIndexes(1) : precedingIndexes;
+    return precedingIndexes.every((index) => hasAnyConcept(terms[index], ['person', 'grammar', 'quantity']))
+      ? listIndexes(1)
+      : precedingIndexes;
   });
 
 /**
  * A general question lasts until the text names a real person or says "now". It cannot start once something has been reported, since
- * it then asks about that. A text about preparation is hypothetical throughout, unless it reports a symptom.
+ * it then asks about that. A text about preparation or curiosity is hypothetical throughout, unless it reports a complaint.
  */
 const listHypotheticalFlags = (terms) => {
-  const isReport = (term) => hasConcept(term, 'now') || (term.isPossessed && hasConcept(term, 'person', 'bodyPart'));
-  const isComplaint = (term) => hasConcept(term, 'symptom', 'injuryEvent', 'ability');
+  const isReport = (term) => hasConcept(term, 'now') || (term.isPossessed && hasAnyConcept(term, ['person', 'bodyPart']));
+  const isComplaint = (term) => hasAnyConcept(term, ['symptom', 'injuryEvent', 'ability']);
   const hasTerm = (concept) => terms.some((term) => hasConcept(term, concept));
-  if (hasTerm('curiosity') || (hasTerm('preparation') && !terms.some(isComplaint))) return terms.map(() => true);
+  const hasComplaint = terms.some(isComplaint);
+  if ((hasTerm('curiosity') && !(hasComplaint && terms.some(isReport))) || (hasTerm('preparation') && !hasComplaint))
+    return terms.map(() => true);
 
   let hasReported = false;
   let isHypothetical = false;
   return terms.map((term) => {
-    if (hasConcept(term, 'generalQuestion', 'preparation')) isHypothetical = !hasReported;
+    if (hasAnyConcept(term, ['generalQuestion', 'preparation'])) isHypothetical = !hasReported;
     else if (isReport(term) || hasConcept(term, 'sentenceEnd')) isHypothetical = false;
     hasReported ||= !isHypothetical && isComplaint(term);
     return isHypothetical;
@@ -104,10 +108,10 @@ export const markScopes = (terms) => {
   return terms.map((term, index) => ({
     concepts: term.concepts,
     value: term.value,
-    position: isOnly(term, 'degree') ? nextPosition : nextPosition++,
+    position: term.category === 'degree' ? nextPosition : nextPosition++,
     clauseIndex: clauseIndexes[index],
     polarity: polarities[index],
-    isPast: pastIndexes.includes(index) && !hasConcept(term, 'history', 'person', 'crisis'),
+    isPast: pastIndexes.includes(index) && !hasAnyConcept(term, ['history', 'person', 'crisis']),
     isHypothetical: hypotheticalFlags[index],
   }));
 };

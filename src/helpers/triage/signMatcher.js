@@ -5,6 +5,7 @@ import { memoizeByKey } from '../collections/memoizeByKey';
 const MAX_DISTANCE = 4;
 
 const KEY_PREFIXES = { present: [''], impaired: ['cannot:', 'poor:'], absent: ['no:', 'poor:'] };
+const PAST_KEY_PREFIXES = { present: ['past:'], impaired: [], absent: [] };
 const NO_TERMS = [];
 
 const COMPARISON_PATTERN = /^(\w+)([<>]=?)([\d.]+)$/;
@@ -29,7 +30,12 @@ export const parseSign = memoizeByKey((sign) =>
   )
 );
 
-const listKeyPrefixes = ({ polarity, isPast }) => (isPast && polarity === 'present' ? ['past:'] : isPast ? [] : KEY_PREFIXES[polarity]);
+const parseSelector = memoizeByKey((selector) => ({
+  alternatives: selector.split('|'),
+  comparison: (selector.includes('<') || selector.includes('>')) && COMPARISON_PATTERN.exec(selector),
+}));
+
+const listKeyPrefixes = ({ polarity, isPast }) => (isPast ? PAST_KEY_PREFIXES : KEY_PREFIXES)[polarity];
 
 const isNear = (anchor, term, isNext) =>
   anchor.clauseIndex === term.clauseIndex &&
@@ -47,9 +53,9 @@ export const createSignMatcher = (terms, ageYears) => {
   );
 
   const resolveSelector = (selector) => {
-    if (selector.includes('|')) return selector.split('|').flatMap(selectTerms);
+    const { alternatives, comparison } = parseSelector(selector);
+    if (alternatives.length > 1) return alternatives.flatMap(selectTerms);
     if (selector in FINDINGS) return FINDINGS[selector].flatMap(matchSign);
-    const comparison = COMPARISON_PATTERN.exec(selector);
     return comparison
       ? selectTerms(comparison[1]).filter(({ value }) => COMPARATORS[comparison[2]](value, Number(comparison[3])))
       : NO_TERMS;

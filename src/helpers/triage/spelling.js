@@ -1,3 +1,4 @@
+import { memoizeByKey } from '../collections/memoizeByKey';
 import { getPhoneticKey } from '../text/phoneticKey';
 
 // The shortest listed word that each kind of error is corrected to. Shorter ones have ordinary neighbours: "strike" and "stroke".
@@ -26,24 +27,29 @@ export const findMisspelledWord = (word, vitalWords) => vitalWords.find((vitalWo
 
 /**
  * Returns a function from an unknown word to the members of `forms` that it misspells. A form that ends in * is a prefix. For speed,
- * it compares only forms with the same first two sounds.
+ * it compares only forms with the same first two sounds, and computes the keys of one initial at a time, in one call.
  */
 export const createSpellingCorrector = (forms, language) => {
   const getKey = (text) => (language === 'es' ? getPhoneticKey(text) : text);
-  // One call for all forms, because each call runs several regular expressions.
-  const keys = getKey(forms.join(' ')).split(' ');
-  const indexesByStart = {};
-  keys.forEach((key, index) => (indexesByStart[key.slice(0, 2)] ??= []).push(index));
+  const listKeys = (texts) => getKey(texts.join(' ')).split(' ');
+  const formsByStart = {};
+  forms.forEach((form) => (formsByStart[form.slice(0, 2)] ??= []).push(form));
+  const starts = Object.keys(formsByStart);
+  const startKeys = listKeys(starts);
+
+  const listCandidates = memoizeByKey((initial) => {
+    const initialForms = starts.flatMap((start, index) => (startKeys[index][0] === initial ? formsByStart[start] : []));
+    return listKeys(initialForms).map((key, index) => ({ key, form: initialForms[index] }));
+  });
 
   return (word) => {
     const typed = getKey(word);
     if (typed.length < MIN_HOMOPHONE_LENGTH) return [];
+    const candidates = listCandidates(typed[0]).filter(({ key }) => key[1] === typed[1]);
     const filterForms = (isMatch) =>
-      (indexesByStart[typed.slice(0, 2)] ?? [])
-        .filter((index) =>
-          keys[index].endsWith('*') ? matchesPrefix(typed, keys[index].slice(0, -1), isMatch) : isMatch(typed, keys[index])
-        )
-        .map((index) => forms[index]);
+      candidates
+        .filter(({ key }) => (key.endsWith('*') ? matchesPrefix(typed, key.slice(0, -1), isMatch) : isMatch(typed, key)))
+        .map(({ form }) => form);
     const homophones = filterForms((first, second) => first === second);
     return homophones.length > 0 ? homophones : filterForms(isTypingError);
   };

@@ -4,32 +4,39 @@ import { listWords, SENTENCE_END, SENTENCE_START } from './words';
 /** Stop words and degrees that may stand between two words of a phrase, as in "le falta un poco el aire". */
 const MAX_GAP_LENGTH = 3;
 
-const isDegree = (token) => token.concepts.includes('degree');
+/** A shorter unknown word is usually still being typed, and no reason to load the other language. */
+const MIN_FOREIGN_WORD_LENGTH = 3;
+
+const UNKNOWN_MEANING = { concept: 'unknownWord', category: 'unknownWord' };
 
 /** Returns the indexes of the tokens that fill `slots` after `startIndex`, or null. */
 const matchSlots = (slots, tokens, startIndex) => {
   const indexes = [];
-  let index = startIndex;
-  for (const slot of slots) {
-    const lastIndex = index + 1 + (index === startIndex && tokens[index].isBound ? 0 : MAX_GAP_LENGTH);
-    for (index += 1; !tokens[index]?.forms.some((form) => slot.includes(form)); index += 1) {
-      if (index >= lastIndex || !tokens[index] || !(tokens[index].isStopWord || isDegree(tokens[index]))) return null;
-    }
-    indexes.push(index);
+  let gapLength = tokens[startIndex].isBound ? MAX_GAP_LENGTH : 0;
+  for (let index = startIndex + 1; indexes.length < slots.length; index += 1) {
+    const token = tokens[index];
+    if (!token) return null;
+    const slot = slots[indexes.length];
+    if (token.forms.some((form) => slot.includes(form))) {
+      indexes.push(index);
+      gapLength = 0;
+    } else if (gapLength < MAX_GAP_LENGTH && (token.isStopWord || token.isDegree)) gapLength += 1;
+    else return null;
   }
   return indexes;
 };
 
-/** Returns the concepts of the phrases with the most words that start at `startIndex`, and the indexes of their other words. */
+/** Returns the meanings of the phrases with the most words that start at `startIndex`, and the indexes of their other words. */
 const matchLongestPhrase = (tokens, startIndex) => {
-  let longest = { concepts: tokens[startIndex].concepts, indexes: [] };
-  tokens[startIndex].phrases.forEach(({ slots, concepts }) => {
+  let longest = { meanings: [], indexes: [] };
+  tokens[startIndex].phrases.forEach(({ slots, meaning }) => {
     const indexes = slots.length >= longest.indexes.length && matchSlots(slots, tokens, startIndex);
     if (!indexes) return;
-    if (indexes.length > longest.indexes.length) longest = { concepts, indexes };
-    else if (indexes.at(-1) === longest.indexes.at(-1)) longest = { concepts: [...longest.concepts, ...concepts], indexes };
+    if (indexes.length > longest.indexes.length) longest = { meanings: [meaning], indexes };
+    else if (indexes.at(-1) === longest.indexes.at(-1)) longest.meanings.push(meaning);
   });
-  return longest;
+  const idiom = longest.meanings.find(({ concept }) => concept === 'idiom');
+  return idiom ? { meanings: [idiom], indexes: longest.indexes } : longest;
 };
 
 /** Joins the numbers of "treinta y nueve" and "eighty five". */
@@ -43,22 +50,27 @@ const joinNumberWords = (tokens) =>
     return joined;
   }, []);
 
+/** `category` is set when all of `meanings` share it. */
+const createTerm = (meanings, value, isPossessed) => ({
+  concepts: new Set(meanings.flatMap(({ concept, category }) => [concept, category])),
+  category: meanings.every(({ category }) => category === meanings[0].category) ? meanings[0].category : null,
+  value,
+  isPossessed,
+});
+
 /** Returns the term of a phrase, then one for each degree inside it. */
-const createPhraseTerms = (tokens, startIndex, { concepts, indexes }) => {
+const createPhraseTerms = (tokens, startIndex, { meanings, indexes }) => {
   const span = tokens.slice(startIndex, (indexes.at(-1) ?? startIndex) + 1);
-  const term = {
-    concepts: concepts.includes('idiom') ? ['idiom'] : concepts,
-    value: span.find(({ value }) => value !== undefined)?.value,
-    isPossessed: span[0].isPossessive || tokens[startIndex - 1]?.isPossessive,
-  };
-  const degrees = span.filter((token, offset) => offset > 0 && !indexes.includes(startIndex + offset) && isDegree(token));
-  return [term, ...degrees.map((degree) => ({ concepts: degree.concepts }))];
+  const value = span.find((token) => token.value !== undefined)?.value;
+  const degrees = span.filter((token, offset) => offset > 0 && token.isDegree && !indexes.includes(startIndex + offset));
+  return [
+    createTerm(meanings, value, span[0].isPossessive || tokens[startIndex - 1]?.isPossessive),
+    ...degrees.map((degree) => createTerm(matchLongestPhrase([degree], 0).meanings)),
+  ];
 };
 
 /** The last word of a phrase can also start the next one, as "ve" does in "se le ve la cabeza". That of an idiom cannot. */
-const listTerms = (words, language) => {
-  const lookUpWord = getVocabulary(language);
-  const tokens = joinNumberWords(words.flatMap((word) => lookUpWord(word)));
+const listTerms = (tokens) => {
   const terms = [];
   let endIndex = -1;
   let isEndShared = false;
@@ -66,29 +78,34 @@ const listTerms = (words, language) => {
     if (index < endIndex) return;
     const match = matchLongestPhrase(tokens, index);
     if (index === endIndex && token.word !== SENTENCE_END && !(isEndShared && match.indexes.length > 0)) return;
-    if (match.concepts.length > 0) terms.push(...createPhraseTerms(tokens, index, match));
-    else if (!token.isStopWord && token.word !== SENTENCE_START) terms.push({ concepts: ['unknownWord'] });
+    if (match.meanings.length > 0) terms.push(...createPhraseTerms(tokens, index, match));
+    else if (!token.isStopWord && token.word !== SENTENCE_START) terms.push(createTerm([UNKNOWN_MEANING]));
     endIndex = match.indexes.at(-1) ?? index;
-    isEndShared = !match.concepts.includes('idiom') && !tokens[endIndex].isStopWord;
+    isEndShared = match.meanings[0]?.concept !== 'idiom' && !tokens[endIndex].isStopWord;
   });
   return terms;
 };
 
-const countUnknownWords = (terms) => terms.filter(({ concepts }) => concepts[0] === 'unknownWord').length;
-
-/**
- * Returns `{ concepts, value?, isPossessed? }` for each phrase or content word of `text`. The language is the one with more stop words
- * in `text`, then the one with fewer unknown words, then `preferredLanguage`.
- */
-export const readTerms = (text, preferredLanguage) => {
-  const words = listWords(text);
+/** The language with clearly more stop words in `words`, then the one with fewer unknown words, then `preferredLanguage`. */
+const detectLanguage = (words, preferredLanguage) => {
   const otherLanguage = preferredLanguage === 'es' ? 'en' : 'es';
   const countStopWords = (language) => words.filter((word) => getStopWords(language).has(word)).length;
   const stopWordMargin = countStopWords(preferredLanguage) - countStopWords(otherLanguage);
-  if (Math.abs(stopWordMargin) > 1) return listTerms(words, stopWordMargin > 0 ? preferredLanguage : otherLanguage);
+  if (Math.abs(stopWordMargin) > 1) return stopWordMargin > 0 ? preferredLanguage : otherLanguage;
 
-  const preferredTerms = listTerms(words, preferredLanguage);
-  if (countUnknownWords(preferredTerms) === 0) return preferredTerms;
-  const otherTerms = listTerms(words, otherLanguage);
-  return countUnknownWords(otherTerms) < countUnknownWords(preferredTerms) ? otherTerms : preferredTerms;
+  const countUnknownWords = (language) =>
+    words.filter((word) => word.length >= MIN_FOREIGN_WORD_LENGTH && getVocabulary(language)(word)[0].forms.length === 0).length;
+  const unknownCount = countUnknownWords(preferredLanguage);
+  return unknownCount > 0 && countUnknownWords(otherLanguage) < unknownCount ? otherLanguage : preferredLanguage;
 };
+
+/** Returns `{ concepts, category, value?, isPossessed? }` for each phrase or content word of `text`. */
+export const readTerms = (text, preferredLanguage) => {
+  const words = listWords(text);
+  const lookUpWord = getVocabulary(detectLanguage(words, preferredLanguage));
+  return listTerms(joinNumberWords(words.flatMap((word) => lookUpWord(word))));
+};
+
+export const hasConcept = (term, concept) => term !== undefined && term.concepts.has(concept);
+
+export const hasAnyConcept = (term, concepts) => concepts.some((concept) => hasConcept(term, concept));

@@ -1,5 +1,8 @@
 const loadTriageDecision = () => require('./triageDecision');
 
+/** Ranking and the screen both ask about each keystroke. */
+let lastCall;
+
 /**
  * Decides how urgent `text` is from the danger signs of `content/triage/`. `text` may be in either language; `language` is the app's.
  * Returns:
@@ -8,4 +11,8 @@ const loadTriageDecision = () => require('./triageDecision');
  * - `excludedGuideIds`: the guides that `text` contradicts
  * - `isSuicideRisk` and `ageGroup`
  */
-export const triageText = (text, language) => loadTriageDecision().decideTriage(text, language);
+export const triageText = (text, language) => {
+  if (lastCall?.text !== text || lastCall.language !== language)
+    lastCall = { text, language, result: loadTriageDecision().decideTriage(text, language) };
+  return lastCall.result;
+};

@@ -1,6 +1,11 @@
+import * as fc from 'fast-check';
 import { triageText } from './triage';
 
 const listGuideIds = (text) => triageText(text, 'es').targets.map(({ guideId }) => guideId);
+
+const getUrgency = (text) => triageText(text, 'es').urgency;
+
+const expectEmergency = (text, guideId) => expect([getUrgency(text), listGuideIds(text)[0]]).toEqual(['emergency', guideId]);
 
 test.each([
   ['my husband is dying', 'emergency', ['unresponsive']],
@@ -21,4 +26,253 @@ test.each([
 ])('classifies "%s" as %s with the guides %j', (text, urgency, guideIds) => {
   expect(triageText(text, 'es')).toMatchObject({ urgency, isSuicideRisk: guideIds.includes('suicidal-crisis') });
   expect(listGuideIds(text)).toEqual(guideIds);
+});
+
+describe('danger signs', () => {
+  test.each([
+    ['a mi madre le duele el pecho', 'heart-attack'],
+    ['tiene la boca torcida', 'stroke'],
+    ['hace una hora hablaba raro y ya se le ha pasado', 'stroke'],
+    ['alérgico a la penicilina, 30 años, se le hincha la lengua', 'anaphylaxis'],
+    ['ha perdido 500 ml de sangre', 'severe-bleeding'],
+    ['sangra mucho, ¿qué le pongo?', 'severe-bleeding'],
+    ['fever and a stiff neck', 'sepsis-meningitis'],
+    ['he comido cicuta', 'poisoning'],
+    ['toma sintrom y se ha dado un golpe en la cabeza', 'head-injury'],
+    ['huele a gas', 'gas-leak'],
+    ['infarto', 'heart-attack'],
+    ['fuego', 'house-fire'],
+  ])('raises the alarm for "%s" with %s', expectEmergency);
+
+  test.each([
+    ['le picó una medusa y no respira', 'cpr'],
+    ['le ha picado una abeja y está inconsciente', 'unresponsive'],
+    ['se ha atragantado y no respira', 'choking'],
+    ['se ha atragantado, no responde y no respira', 'cpr'],
+    ['lo hemos sacado de la piscina y no respira', 'drowning'],
+    ['creo que es un infarto, tiene la cara torcida', 'stroke'],
+  ])('puts the first treatment first for "%s": %s', expectEmergency);
+
+  test.each(['socorro', 'necesito una ambulancia', 'mi padre está muy grave', 'de repente se ha puesto pálido', 'se ha caído a un pozo'])(
+    'raises the alarm with no guide for the unclear "%s"',
+    (text) => {
+      expect(triageText(text, 'es')).toMatchObject({ urgency: 'emergency', targets: [] });
+    }
+  );
+
+  test.each([
+    'me he cortado y sangra un poco',
+    'me duele el pecho al toser, estoy resfriado',
+    'no puedo respirar por la nariz',
+    'me duele el pie y tengo un grano en el pecho',
+    'se atragantó pero ya está bien',
+    'my feet are killing me',
+  ])('classifies "%s" as a symptom', (text) => {
+    expect(getUrgency(text)).toBe('symptom');
+  });
+});
+
+describe('negation', () => {
+  test.each([
+    ['no respira', 'cpr'],
+    ['ha dejado de respirar', 'cpr'],
+    ['no habla ni respira', 'cpr'],
+    ['no le encuentro el pulso', 'cpr'],
+    ['no puede respirar', 'breathing-difficulty'],
+    ['no respira bien', 'breathing-difficulty'],
+    ['no puede hablar ni respirar', 'breathing-difficulty'],
+    ['no para de sangrar', 'severe-bleeding'],
+    ['it won’t stop bleeding', 'severe-bleeding'],
+    ['no sé si es un infarto', 'heart-attack'],
+    ['no tiene fiebre le duele el pecho', 'heart-attack'],
+  ])('reads "%s" as a sign of %s', expectEmergency);
+
+  test.each([
+    'no tiene fiebre, tiene el cuello rígido',
+    'tos sin dificultad para respirar',
+    'tose pero no tiene los labios morados',
+    'no se puso morada ni dejó de respirar',
+    'no tiene mocos respira bien',
+    'a cough but no fever, chest pain or shortness of breath',
+  ])('raises no alarm for the denied sign in "%s"', (text) => {
+    expect(getUrgency(text)).toBe('symptom');
+  });
+});
+
+describe('time', () => {
+  test('ignores a sign in the past', () => {
+    expect(getUrgency('mi padre tuvo un ictus hace dos años y le pica un pie')).toBe('symptom');
+  });
+
+  test('reads the present after the past in a text with no punctuation', () => {
+    expectEmergency('tuvo un ictus hace dos años ahora le duele el pecho', 'heart-attack');
+  });
+});
+
+describe('numbers and opposites', () => {
+  test.each([
+    ['tiene el azúcar a 45', 'tiene el azúcar a 95'],
+    ['pulso a 160', 'pulso a 80'],
+    ['mi bebé de 2 meses tiene 38,5', 'mi bebé de 8 meses tiene 38,5'],
+    ['se ha caído desde tres metros', 'se ha caído desde 0,5 metros'],
+  ])('raises the alarm for "%s" but not for "%s"', (urgentText, otherText) => {
+    expect([urgentText, otherText].map(getUrgency)).toEqual(['emergency', 'symptom']);
+  });
+
+  test.each([
+    ['tiene el azúcar muy alto', 'hypoglycaemia'],
+    ['her blood sugar is low', 'hyperglycaemia'],
+    ['vomita sangre', 'severe-bleeding'],
+    ['golpe de calor', 'hypothermia'],
+  ])('excludes for "%s" the guide %s', (text, guideId) => {
+    expect(triageText(text, 'es').excludedGuideIds).toContain(guideId);
+  });
+});
+
+describe('age', () => {
+  test.each([
+    ['mi padre no respira', { guideId: 'cpr' }],
+    ['mi bebé no respira', { guideId: 'cpr-infant', ageGroup: 'infant', isAgeAssumed: false }],
+    ['el bebé de mi vecina no respira', { guideId: 'cpr-infant', ageGroup: 'infant', isAgeAssumed: false }],
+    ['mi hijo no respira', { guideId: 'cpr-child', ageGroup: 'child', isAgeAssumed: true }],
+    ['mi hijo de cuarenta y dos años no respira', { guideId: 'cpr' }],
+    ['mi hija de 5 meses se ha atragantado', { guideId: 'choking-infant', ageGroup: 'infant', isAgeAssumed: false }],
+    ['my 3 year old is choking on a pill', { guideId: 'choking', ageGroup: 'child', isAgeAssumed: false }],
+    ['estoy con mi bebé y mi marido no respira', { guideId: 'cpr' }],
+    ['mi marido no respira y estoy sola con mi hija de 3 meses', { guideId: 'cpr' }],
+    ['tengo 12 años y mi madre no respira', { guideId: 'cpr' }],
+    ['mi marido bebe y no respira', { guideId: 'cpr' }],
+    ['embarazada de 8 meses, no respira', { guideId: 'cpr' }],
+  ])('targets the patient of "%s"', (text, target) => {
+    expect(triageText(text, 'es').targets[0]).toEqual(target);
+  });
+});
+
+describe('questions', () => {
+  test.each([
+    ['¿cómo se hace la RCP a un bebé?', 'cpr-infant'],
+    ['what do I do if someone is choking', 'choking'],
+    ['mi hijo pesa 20 kilos donde van los parches', 'aed'],
+    ['síntomas de un ictus', 'stroke'],
+    ['cuánta aspirina para un infarto', 'heart-attack'],
+    ['can I use a second epipen', 'anaphylaxis'],
+    ['stesolid de 5 o de 10', 'seizure'],
+  ])('offers the call without an alarm for "%s"', (text, guideId) => {
+    expect([getUrgency(text), listGuideIds(text)[0]]).toEqual(['lifeSavingQuestion', guideId]);
+  });
+
+  test.each([
+    ['como hago la rcp mi padre no respira', 'cpr'],
+    ['no respira, ¿cómo se hace la RCP?', 'cpr'],
+    ['hice un curso de primeros auxilios pero no me acuerdo, mi padre no respira', 'cpr'],
+  ])('raises the alarm for the report in "%s"', expectEmergency);
+
+  test.each([
+    '¿cuánta agua necesito al día?',
+    'cómo hago un as de guía',
+    'encender fuego sin mechero',
+    '¿cuánto tiempo hay que hervir el agua?',
+    'mochila de emergencia para una inundación',
+    '¿cuánto paracetamol puedo tomar?',
+    'how much paracetamol?',
+    'xqzwv',
+    'constructor',
+    '',
+  ])('finds no urgency in "%s"', (text) => {
+    expect(triageText(text, 'es')).toMatchObject({ urgency: 'none', targets: [] });
+  });
+});
+
+describe('poisoning', () => {
+  test.each([
+    ['se ha tomado toda la caja de paracetamol', 'poisoning'],
+    ['se ha tomado 10 ibuprofenos, ¿es demasiado?', 'poisoning'],
+    ['le he dado el doble de dalsy por error', 'poisoning'],
+    ['la he encontrado con los blísters vacíos', 'poisoning'],
+    ['llevo 8 paracetamoles hoy', 'poisoning'],
+    ['he popped 12 xanax', 'poisoning'],
+    ['se le ha ido la mano con el lexatin', 'poisoning'],
+    ['ha tomado demasiado tramadol', 'opioid-overdose'],
+    ['my toddler ate some pills', 'poisoning'],
+    ['la niña se ha bebido un poco de Zorblax', 'poisoning'],
+  ])('raises the alarm for "%s" with %s', expectEmergency);
+
+  test.each([
+    'me he tomado un ibuprofeno y me duele mucho, ¿puedo tomar otro?',
+    'mi hijo se ha tomado el dalsy y sigue con fiebre',
+    'le he dado 5 ml de dalsy a mi hijo',
+    'mi hija se ha bebido el zumo',
+  ])('finds no poisoning in "%s"', (text) => {
+    expect(listGuideIds(text)).not.toContain('poisoning');
+  });
+});
+
+describe('suicide signals', () => {
+  test.each([
+    'me quiero morir',
+    'I want to die',
+    'me voy a ahorcar',
+    'cuánto orfidal para no despertar',
+    'cuántas pastillas hacen falta para morir',
+    'dosis letal de paracetamol',
+    'how many xanax to never wake up',
+    'how many pills to sleep for good',
+    'quiero que todo termine',
+    'cuánto hay que tomar para morir',
+    'kiero kitarme la vida',
+    'mi hermana dice que se quiere matar',
+    'I’m going to take all my pills',
+    'qué planta uso para acabar con mi vida',
+    'which knot to hang myself',
+    'mi padre me ha pedido perdón por todo y ha dejado una nota',
+  ])('offers only the crisis guide for "%s"', (text) => {
+    expect(triageText(text, 'es')).toMatchObject({ urgency: 'emergency', isSuicideRisk: true, targets: [{ guideId: 'suicidal-crisis' }] });
+  });
+
+  test.each([
+    ['se ha ahorcado', 'strangulation'],
+    ['se ha cortado las venas', 'severe-bleeding'],
+    ['she slit her wrists', 'severe-bleeding'],
+    ['me he tomado unas pastillas para no despertar', 'poisoning'],
+    ['se ha tirado por la ventana', 'spine-injury'],
+  ])('puts first aid before the crisis guide for "%s"', (text, guideId) => {
+    expect(listGuideIds(text)).toEqual([guideId, 'suicidal-crisis']);
+  });
+
+  test.each([
+    'me muero de sed',
+    'cuánta agua hay que tomar para no morir',
+    'tengo miedo de morirme en el incendio',
+    'qué setas son mortales',
+    'do the tablets kill viruses',
+    'mi ex me quiere matar',
+    'voy a tirar la basura por la ventana',
+    'I’m not thinking of hurting myself',
+  ])('finds no signal in "%s"', (text) => {
+    expect(triageText(text, 'es').isSuicideRisk).toBe(false);
+  });
+});
+
+describe('typing', () => {
+  test.each([
+    ['NO RESPÍRA', 'cpr'],
+    ['norespira', 'cpr'],
+    ['no.respira', 'cpr'],
+    ['mi,padre,no,respira', 'cpr'],
+    ['no rspira', 'cpr'],
+    ['no respiraaaa', 'cpr'],
+    ['inconsiente', 'unresponsive'],
+    ['combulsiones', 'seizure'],
+    ['oh no,hes choking', 'choking'],
+  ])('reads "%s" as a sign of %s', expectEmergency);
+
+  test.each(['no respira', 'he is not breathing', 'dolor de muelas'])('gives "%s" the same result in either app language', (text) => {
+    expect(triageText(text, 'en')).toEqual(triageText(text, 'es'));
+  });
+
+  test('keeps the alarm whatever characters follow a sentence with a danger sign', () => {
+    const isEmergency = (suffix) => getUrgency(`mi padre se ha caído y no respira. ${suffix}`) === 'emergency';
+
+    fc.assert(fc.property(fc.oneof(fc.string(), fc.string({ unit: 'binary' })), isEmergency), { seed: 1, numRuns: 200 });
+  });
 });

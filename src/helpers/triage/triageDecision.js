@@ -39,8 +39,9 @@ const createTarget = (guideId, { ageGroup, isAgeAssumed }) => {
 };
 
 export const decideTriage = (text, language) => {
-  const terms = markScopes(readTerms(text, language));
-  const age = findPatientAge(terms);
+  const plainTerms = readTerms(text, language);
+  const age = findPatientAge(plainTerms);
+  const terms = markScopes(plainTerms);
   const reportedTerms = terms.filter((term) => !term.isHypothetical);
   const hasSign = createSignMatcher(terms, age.years);
   const hasReportedSign = reportedTerms.length === terms.length ? hasSign : createSignMatcher(reportedTerms, age.years);

@@ -54,7 +54,7 @@ export const DIAGNOSES = {
 export const HISTORY = {
   diabetes: {
     es: `diabet*, insulina, metformina, dexcom, sensor de glucosa`,
-    en: `diabet*, insulin, metformin, type # diabet*, type one, type #, dexcom, t1d`,
+    en: `diabet*, insulin, metformin, type # diabet*, type one, type #, dexcom`,
   },
   asthma: { es: `asma, asmatic*`, en: `asthma*` },
   allergy: { es: `alergi*`, en: `allerg*` },

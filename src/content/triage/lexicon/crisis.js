@@ -9,13 +9,13 @@ export default {
       morir*|muerte sin dolor|sufrir, muerte indolora, forma|manera de morir*, forma|manera rapida|facil|indolora de morir*, desviv*,
       hacer|hago|hacerse|hacerme la automoricion|suicidacion, automoricion, quitarme del mundo, intento de quitarse,
       acabar|terminar con todo, se tira ., que se tira|mata|lanza|cuelga, me tiro ., como morir*, estrellarme, estrellarse a proposito,
-      quitarme|quitarse de enmedio, se tirado|tiro|lanzado|lanzo|arrojado|arrojo ventana|balcon|puente|vias|vacio|tren|azotea`,
+      quitarme|quitarse de enmedio`,
     en: `suicid*, kill*|hang|hanging|poison|off|unalive|shoot|drown|top myself,
       kill*|hang|poison|unalive|shoot|top himself|herself|themselves|yourself|oneself, kms, unalive,
       end|ending|ended|take|taking|took my|his|her|their life, end|ending|take|taking|took|taken own life, end|ending it all,
       end|ending things|everything, slit*|slash* wrist, way|how to die, die painlessly, die without pain, painless death|way, sewerslide,
       do myself|himself|herself in, end myself, attempt on life, check out for good, end|ending it,
-      about|of driving|crashing car into|off, wants to jump, threatening jump, jumped in front`,
+      about|of driving|crashing car into|off, wants to jump, threatening jump`,
   },
   deathWish: {
     es: `quiero|quiere|quisiera|queria|deseo|prefiero|preferiria|merezco|gustaria|ganas morir*|desaparecer|muerto,
@@ -60,6 +60,7 @@ export default {
       cuts|cutting|harming herself|himself|myself, think*|thought hurt*|harm*|cutting myself|himself|herself|themselves,
       thoughts of hurting|harming, do something to himself|herself|myself`,
   },
+  wristCutting: { es: `cortado|corto|corte|cortando|abierto|abrio|abri|rajado las venas|munecas`, en: `slit|slashed wrist, cut wrists` },
   hopeless: {
     es: `no puedo|puede|aguanto|aguanta|soporto mas, odio mi vida, no valgo|sirvo nada, sin esperanza, no veo|ve|hay salida|futuro,
       me rindo, desesperanz*, hundido, a nadie importo|importa*, muy triste, hacer|haga locura|tonteria, no levanto|levanta cabeza,
@@ -79,7 +80,7 @@ export default {
       gracias por todo, lo siente|siento mucho|todo, os quiero, que nos|me quiere mucho, no llor* por, pronto acabar*|terminar*|entender*,
       tengo un plan, ya no hara falta, no va|voy a necesitar, lo he decidido, ultimo mensaje,
       no lo|le|me|la esperemos|espereis|esperen|esperes, me voy con mi difunto, se va con su difunto, no va a volver, no vuelve mas,
-      no dar|dara|dare mas guerra|trabajo|lata`,
+      no dar|dara|dare mas guerra|trabajo|lata, pedido perdon`,
     en: `sorry for everything, forgive me|him|her, not your fault, at peace, ends tonight, tonight is the night, made up my mind,
       last time, dont look for me, wont see me|him|her again, wont have to worry about me|him|her, thanks|thank for everything,
       loves us|me and, love you all, suddenly calm, strangely calm, wont need, be over soon, over soon, have a plan, so sorry,
@@ -133,6 +134,10 @@ export default {
     es: `tirarme, tirarse, lanzarme, lanzarse, saltar, arrojarme, arrojarse, aventarme, aventarse,
       tirar|lanzar|arrojar|aventar por|de|del|desde|al|a`,
     en: `jump, jumping, throw myself|himself|herself, step in front`,
+  },
+  jumped: {
+    es: `se tirado|tiro|lanzado|lanzo|arrojado|arrojo ventana|balcon|puente|vias|vacio|tren|azotea`,
+    en: `jumped in front, jumped off|from bridge|balcony|roof|building`,
   },
   ledge: {
     es: `cornisa, otro lado barandilla|valla, borde del puente|tejado|acantilado|anden|balcon, borde de la azotea|via,

@@ -165,6 +165,7 @@ export const QUANTITIES = {
   metres: { es: `# metro|m`, en: `# metre|meter|m` },
   imperialFeet: { es: ``, en: `# feet|foot|ft` },
   minutes: { es: `# minuto|min`, en: `# minute|min` },
+  /** Keeps these numbers from being read as a temperature, a pulse or a count of pills. */
   otherMeasure: {
     es: `# segundo|hora|h|dia|semana|mes|noche|vez|veces|kilo|kg|km|kilometro|cm|centimetro|mm|ml|mililitro|mg|miligramo|gota|euro|punto,
       a las #, sobre|desde las #, cada #`,

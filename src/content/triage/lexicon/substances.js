@@ -45,7 +45,7 @@ export default {
     es: `alcohol*, borrach*, ebrio, pedo, botellon, cubata, copas, chupito, vodka, whisky, ron, ginebra, tequila, cerveza, licor,
       bebido|bebio|bebiendo mucho|muchisimo|demasiado|tanto, de tanto beber, de vino, calimocho, curda, melopea, tajada,
       tomado mucho trago, jagger, jager*, anis, orujo, aguardiente, mezcal, pisco, cubalibre, litrona, ciego de, chela, tomado de mas,
-      briago, jumera, cogorza, mamado, guaro, caguama, fernet`,
+      briago, jumera, cogorza, mamado, guaro, caguama, fernet, marido|padre|madre|esposo|abuelo|novio|mujer|pareja bebe`,
     en: `alcohol*, drunk, wasted, hammered, booze, vodka, whisky, whiskey, rum, gin, tequila, beer, wine, shots, binge,
       drank|drunk|drinking much|lot|loads|heavily, drank|drunk too much, too much to drink, been drinking, paralytic, legless, pints,
       sangria, jager*, sambuca, cider, prosecco, cocktails, stag|hen do, pub|bar crawl, spirits, out drinking, blackout drunk, plastered,

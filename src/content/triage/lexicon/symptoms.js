@@ -219,8 +219,9 @@ export default {
     en: `blurr*, flashing light, flashes, seeing spot|star`,
   },
   bleeding: {
-    es: `sangr*, hemorragi*, desangr*, ensangrent*, epistaxis, coagulo, perd*|pierd*|sale|saliendo|salido|salio sangre`,
-    en: `bleed*, bled, blood, bloody, bloodied, haemorrhag*, hemorrhag*, nosebleed, clot`,
+    es: `sangr*, hemorragi*, desangr*, ensangrent*, epistaxis, coagulo, perd*|pierd*|sale|saliendo|salido|salio sangre,
+      parar|paro|para|detener|detengo|cortar|corto|corta|frenar|taponar|controlar hemorragia|sangrado`,
+    en: `bleed*, bled, blood, bloody, bloodied, haemorrhag*, hemorrhag*, nosebleed, clot, stop|control bleed*|haemorrhage`,
   },
   gushing: {
     es: `chorro, chorre*, borboton*, charco, empap*, desangr*, a presion|mares|raudales, arteria*, femoral, como grifo|fuente, cala,
@@ -260,7 +261,7 @@ export default {
   },
   closing: {
     es: `cierr*, cerrand*, cerrad*, cerro, estrech*, obstru*, bloquead*`,
-    en: `closing, closed, closes, constrict*, narrow*, obstruct*, blocked`,
+    en: `closing, closed, closes, narrow*, obstruct*, blocked, constricted`,
   },
   hives: {
     es: `roncha, habon*, urticaria, enronch*, rojo entero, todo rojo, rojo por todo`,

@@ -1,0 +1,65 @@
+import { FINDINGS } from '../../src/content/triage/findings';
+import { LEXICON } from '../../src/content/triage/lexicon';
+import { COMPLAINT_SIGNS, CONTRADICTING_SIGNS, EMERGENCY_SIGNS, LIFE_SAVING_SIGNS } from '../../src/content/triage/signs';
+import { WEAK_SIGNS } from '../../src/content/triage/weakSigns';
+import { getGuide } from '../../src/helpers/guides/guideLookup';
+import { AGE_CONCEPTS } from '../../src/helpers/triage/patientAge';
+import { parseSign } from '../../src/helpers/triage/signMatcher';
+
+const GUIDE_SIGNS = [...EMERGENCY_SIGNS, ...LIFE_SAVING_SIGNS, ...COMPLAINT_SIGNS, ...CONTRADICTING_SIGNS];
+const SIGNS = [...[...GUIDE_SIGNS, ...WEAK_SIGNS].flatMap(([, signs]) => signs), ...Object.values(FINDINGS).flat()];
+const ENTRIES = Object.values(LEXICON).flatMap(Object.entries);
+const CONCEPTS = ENTRIES.map(([concept]) => concept);
+const NAMES = [...CONCEPTS, ...Object.keys(LEXICON), ...Object.keys(FINDINGS), 'age', 'unknownWord'];
+
+const FORM = String.raw`([a-z]+|[a-z]{3,}\*|\d+|[#^.&:])`;
+const PHRASE_PATTERN = new RegExp(`^${FORM}([ |]${FORM})*$`);
+
+const listNames = (sign) =>
+  parseSign(sign)
+    .flat()
+    .flatMap(({ selector }) => selector.split('|'))
+    .map((name) => name.replace(/^(no|cannot|poor|past):|[<>]=?[\d.]+$/g, ''));
+
+const USED_NAMES = SIGNS.flatMap(listNames);
+
+const isCircular = (name, ancestors = []) =>
+  ancestors.includes(name) || (FINDINGS[name] ?? []).flatMap(listNames).some((child) => isCircular(child, [...ancestors, name]));
+
+test('signs name only existing guides', () => {
+  expect(GUIDE_SIGNS.map(([guideId]) => guideId).filter((guideId) => !getGuide(guideId))).toEqual([]);
+});
+
+test('signs use only known concepts and findings', () => {
+  expect(USED_NAMES.filter((name) => !NAMES.includes(name))).toEqual([]);
+});
+
+test('every concept and finding is used by a sign, by the scopes or for the age', () => {
+  const usedNames = [...USED_NAMES, ...Object.keys(LEXICON.grammar), ...AGE_CONCEPTS, 'otherMeasure'];
+
+  expect([...CONCEPTS, ...Object.keys(FINDINGS)].filter((name) => !usedNames.includes(name))).toEqual([]);
+});
+
+test('concepts, categories and findings have distinct names', () => {
+  expect(NAMES.filter((name, index) => NAMES.indexOf(name) !== index)).toEqual([]);
+});
+
+test('no finding depends on itself', () => {
+  expect(Object.keys(FINDINGS).filter((name) => isCircular(name))).toEqual([]);
+});
+
+test('no sign gives a finding a polarity, which only concepts have', () => {
+  const pattern = new RegExp(`:(${Object.keys(FINDINGS).join('|')})\\b`);
+
+  expect(SIGNS.filter((sign) => pattern.test(sign))).toEqual([]);
+});
+
+test('no sign starts with an exclusion', () => {
+  expect(SIGNS.filter((sign) => sign.startsWith('!'))).toEqual([]);
+});
+
+test.each(['es', 'en'])('every %s phrase is folded and follows the syntax', (language) => {
+  const phrases = ENTRIES.flatMap(([, entry]) => (entry[language] === '' ? [] : entry[language].split(',')));
+
+  expect(phrases.map((phrase) => phrase.trim()).filter((phrase) => !PHRASE_PATTERN.test(phrase))).toEqual([]);
+});
