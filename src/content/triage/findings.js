@@ -154,7 +154,7 @@ export const FINDINGS = {
 
   suicideMeans: ['medicine|height|railway|ligature|weapon|poison'],
   suicideSignal: [
-    'suicide|selfHarm|wristCutting|jumped|farewellNote|givingAway',
+    'suicide|suicideAttempt|selfHarm|wristCutting|jumped|farewellNote|givingAway',
     'ledge + !injuryEvent|outdoors|trapped',
     'deathWish + !joking|minorAilment',
     'goodbye + !reassurance|complaint',

@@ -17,20 +17,17 @@ const sumWeakSigns = (hasSign) => WEAK_SIGNS.reduce((total, [weight, signs]) => 
 const classifyUrgency = (hasReportedSign, hasSign, isSuicideRisk) => {
   const emergencyGuideIds = listGuideIds(EMERGENCY_SIGNS, hasReportedSign);
   const actionGuideIds = listGuideIds(LIFE_SAVING_SIGNS, hasSign);
-  if (emergencyGuideIds.length > 0 || isSuicideRisk || sumWeakSigns(hasReportedSign) >= MIN_EMERGENCY_WEIGHT) {
-    const guideIds = [...emergencyGuideIds, ...actionGuideIds];
-    return {
-      urgency: 'emergency',
-      guideIds: isSuicideRisk && guideIds.length === 0 ? listGuideIds(COMPLAINT_SIGNS, hasReportedSign) : guideIds,
-    };
+  const complaintGuideIds = listGuideIds(COMPLAINT_SIGNS, hasReportedSign);
+  if (emergencyGuideIds.length > 0 || isSuicideRisk) {
+    return { urgency: 'emergency', guideIds: [...emergencyGuideIds, ...actionGuideIds, ...complaintGuideIds] };
   }
+  if (sumWeakSigns(hasReportedSign) >= MIN_EMERGENCY_WEIGHT) return { urgency: 'emergency', guideIds: actionGuideIds };
 
   const isAboutEmergency = hasSign('generalQuestion|preparation|curiosity') && !hasSign('preparation|curiosity + hazard');
   const questionGuideIds = [...actionGuideIds, ...(isAboutEmergency ? listGuideIds(EMERGENCY_SIGNS, hasSign) : [])];
   if (questionGuideIds.length > 0) return { urgency: 'lifeSavingQuestion', guideIds: questionGuideIds };
 
-  const guideIds = listGuideIds(COMPLAINT_SIGNS, hasReportedSign);
-  return { urgency: guideIds.length > 0 || hasReportedSign('complaint') ? 'symptom' : 'none', guideIds };
+  return { urgency: complaintGuideIds.length > 0 || hasReportedSign('complaint') ? 'symptom' : 'none', guideIds: complaintGuideIds };
 };
 
 const createTarget = (guideId, { ageGroup, isAgeAssumed }) => {

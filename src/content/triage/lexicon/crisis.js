@@ -17,6 +17,12 @@ export default {
       do myself|himself|herself in, end myself, attempt on life, check out for good, end|ending it,
       about|of driving|crashing car into|off, wants to jump, threatening jump`,
   },
+  suicideAttempt: {
+    es: `intentado|intento|intente suicid*|matarme|matarse|quitarse|quitarme, se|me intentado|intento|intente suicidar|matar|quitar,
+      se suicidado|suicido, quitado|quito la vida, acaba de suicid*`,
+    en: `suicide attempt, attempted|committed suicide, tried kill*|hang|drown myself|himself|herself|themselves,
+      killed himself|herself|themselves`,
+  },
   deathWish: {
     es: `quiero|quiere|quisiera|queria|deseo|prefiero|preferiria|merezco|gustaria|ganas morir*|desaparecer|muerto,
       me|se quiero|quiere|queria morir, ojala muriera|muera|muerto, ojala no despert*|nacido|exist*, mejor muerto, mejor sin mi|el|ella,
