@@ -17,6 +17,7 @@ test.each([
   ['expo-speech', '-', 'textToSpeech.shutdown()'],
   ['expo-speech-recognition', '-', 'Log.d("ExpoSpeechService", message)'],
   ['llama.rn', '-', 'LOG_INFO'],
+  ['llama.rn', '+', 'embd.clear();'],
   ['react-native-maps', '+', '[self prepareMapView]'],
   ['react-native-maps', '-', 'tileCache MISS for'],
   ['react-native-maps', '-', 'tile cache MISS for'],
