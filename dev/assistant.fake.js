@@ -2,31 +2,31 @@ import { createAssistant } from '../src/services/assistant/createAssistant';
 import { waitForDuration } from './waitForDuration';
 
 export const MODEL_LOAD_DURATION_MS = 1200;
-export const GENERATION_DURATION_MS = 1500;
+export const QUESTION_EMBEDDING_DURATION_MS = 300;
 
 const LOAD_FRACTIONS = [0.25, 0.5, 0.75, 1];
 
-/** Like a constrained model, it selects only passage numbers that the schema of `request` allows. */
-const createResponseText = (request, mode) => {
-  if (mode === 'malformed') return 'Take two tablets.';
-  const numbers = request.response_format.json_schema.schema.properties.passages.items.enum;
-  return JSON.stringify({ passages: { answering: numbers.slice(0, 2), lastPassage: numbers.slice(-1), noAnswer: [] }[mode] });
-};
+const SIMILAR_EMBEDDING = [1, 0];
+const UNRELATED_EMBEDDING = [0, 1];
+
+/** Vectors then last only while the model is loaded. */
+export const NULL_VECTOR_STORAGE = { readText: async () => null, writeText: async () => {} };
 
 /**
- * Replaces only the model, so the dosage refusal, the timeout and cancellation are the app's own. The canned answer cites the first two
- * passages. `mode` is 'answering', 'lastPassage', 'noAnswer', 'malformed', 'unsupported', 'loadFailure' or 'stalled'.
+ * Replaces only the model, so the dosage refusal, the ranking, the timeout and cancellation are the app's own. By default it finds no
+ * text similar to a question, which leaves search's order. `mode` is 'answering', 'unsupported', 'loadFailure' or 'stalled'.
  */
 export const createFakeAssistantService = ({ errorLog, packs }) => {
   let mode = 'answering';
-  let interruptGeneration;
+  let similarPhrases = [];
 
-  const generateText = (request) =>
-    new Promise((resolve) => {
-      service.requests.push(request);
-      interruptGeneration = () => resolve('{"passages":[');
-      if (mode !== 'stalled') setTimeout(() => resolve(createResponseText(request, mode)), GENERATION_DURATION_MS);
-    });
+  const embedText = async (text) => {
+    if (!text.startsWith('query: '))
+      return similarPhrases.some((phrase) => text.includes(phrase)) ? SIMILAR_EMBEDDING : UNRELATED_EMBEDDING;
+    do await waitForDuration(QUESTION_EMBEDDING_DURATION_MS);
+    while (mode === 'stalled');
+    return SIMILAR_EMBEDDING;
+  };
 
   const loadModel = async (modelUri, onProgress) => {
     service.loadCount += 1;
@@ -39,8 +39,7 @@ export const createFakeAssistantService = ({ errorLog, packs }) => {
     service.isModelLoaded = true;
 
     return {
-      generateText,
-      stopGeneration: async () => interruptGeneration?.(),
+      embedText,
       release: async () => {
         service.isModelLoaded = false;
       },
@@ -48,12 +47,15 @@ export const createFakeAssistantService = ({ errorLog, packs }) => {
   };
 
   const service = {
-    ...createAssistant({ errorLog, isDeviceSupported: () => mode !== 'unsupported', loadModel }),
-    requests: [],
+    ...createAssistant({ errorLog, isDeviceSupported: () => mode !== 'unsupported', loadModel, vectorStorage: NULL_VECTOR_STORAGE }),
     loadCount: 0,
     isModelLoaded: false,
     setMode: (value) => {
       mode = value;
+    },
+    /** Call before the model loads. An entry or passage that contains one of `phrases` is then similar to every question. */
+    setSimilarPhrases: (phrases) => {
+      similarPhrases = phrases;
     },
   };
 

@@ -1,4 +1,4 @@
-import { ASSISTANT_MODEL_PACK_ID, PLANT_MODEL_PACK_ID } from '../src/config/packs';
+import { ASSISTANT_MODEL_PACK_ID, OBSOLETE_ASSISTANT_PACK_ID, PLANT_MODEL_PACK_ID } from '../src/config/packs';
 import { MAP_REGIONS } from '../src/content/mapRegions';
 
 const MAP_PACK_BYTES = {
@@ -18,9 +18,13 @@ const MAP_PACKS = MAP_REGIONS.filter(({ id }) => id in MAP_PACK_BYTES).map(({ id
   sizeBytes: MAP_PACK_BYTES[id],
 }));
 
+const ASSISTANT_TITLE = { es: 'Asistente', en: 'Assistant' };
+
+export const OBSOLETE_ASSISTANT_PACK = { id: OBSOLETE_ASSISTANT_PACK_ID, kind: 'model', title: ASSISTANT_TITLE, sizeBytes: 1_110_000_000 };
+
 /** What the fake host publishes: `{ id, kind, title, sizeBytes }`. */
 export const FAKE_PACKS = [
   { id: PLANT_MODEL_PACK_ID, kind: 'model', title: { es: 'Reconocimiento de plantas', en: 'Plant recognition' }, sizeBytes: 5_100_000 },
-  { id: ASSISTANT_MODEL_PACK_ID, kind: 'model', title: { es: 'Asistente', en: 'Assistant' }, sizeBytes: 1_110_000_000 },
+  { id: ASSISTANT_MODEL_PACK_ID, kind: 'model', title: ASSISTANT_TITLE, sizeBytes: 132_000_000 },
   ...MAP_PACKS,
 ];

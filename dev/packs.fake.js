@@ -76,6 +76,8 @@ export const createFakePacksService = ({ network }) => {
     requestedFileNames,
     /** Call before the app mounts. A `version` other than the published one makes the app offer an update. */
     installPack: (packId, version = entriesById.get(packId).version) => installEntry(createEntry(entriesById.get(packId), version)),
+    /** Call before the app mounts. `pack` has the shape of an element of FAKE_PACKS. */
+    installUnlistedPack: (pack) => installEntry(createEntry(pack, '1')),
     /** Adds or replaces a pack on the host. `pack` has the shape of an element of FAKE_PACKS. */
     publishPack: (pack, version = '1') => void entriesById.set(pack.id, createEntry(pack, version)),
     /** `mode` is 'working', 'none' (a build without a host), or a key of FAILURE_STEP_BY_HOST_MODE. */

@@ -11,10 +11,8 @@ export const ASSISTANT_CONTROLS = [
     label: 'Assistant',
     options: {
       answering: 'Answers',
-      noAnswer: 'Finds no answer',
       unsupported: 'Unsupported phone',
       loadFailure: 'Fails to load',
-      malformed: 'Violates the schema',
       stalled: 'Stalls',
     },
     applyValue: ({ assistant }, value) => assistant.setMode(value),

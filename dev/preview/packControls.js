@@ -1,4 +1,4 @@
-import { FAKE_PACKS } from '../packCatalogue';
+import { FAKE_PACKS, OBSOLETE_ASSISTANT_PACK } from '../packCatalogue';
 
 const CAPACITY_BYTES = { ample: 24_000_000_000, low: 600_000_000, full: 50_000_000 };
 
@@ -6,9 +6,10 @@ export const PACK_CONTROLS = [
   {
     id: 'packs',
     label: 'Preinstalled packs',
-    options: { none: 'None', installed: 'All', outdated: 'All, outdated' },
+    options: { none: 'None', installed: 'All', outdated: 'All, outdated', obsolete: 'Obsolete assistant' },
     applyValue: ({ packs }, value) => {
-      if (value !== 'none') FAKE_PACKS.forEach(({ id }) => packs.installPack(id, value === 'outdated' ? '0' : undefined));
+      if (value === 'obsolete') packs.installUnlistedPack(OBSOLETE_ASSISTANT_PACK);
+      else if (value !== 'none') FAKE_PACKS.forEach(({ id }) => packs.installPack(id, value === 'outdated' ? '0' : undefined));
     },
     requiresRestart: true,
   },

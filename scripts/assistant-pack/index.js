@@ -1,6 +1,5 @@
 import fs from 'node:fs';
 import path from 'node:path';
-import { text as readText } from 'node:stream/consumers';
 import { pipeline } from 'node:stream/promises';
 import { parseArgs } from 'node:util';
 import { ASSISTANT_MODEL_PACK_ID } from '../../src/config/packs';
@@ -8,11 +7,7 @@ import { PACKS_DIRECTORY, publishPack } from '../packs/publishPack';
 import { resolveArgumentPath } from '../utils/paths';
 import { runCommand } from '../utils/runCommand';
 import { runInTemporaryDirectory } from '../utils/runInTemporaryDirectory';
-
-/** Qwen3-1.7B (Apache-2.0), as quantised by llama.cpp's maintainers. */
-const DEFAULT_MODEL_URL = 'https://huggingface.co/ggml-org/Qwen3-1.7B-GGUF/resolve/main/Qwen3-1.7B-Q4_K_M.gguf';
-
-const GGUF_MAGIC = 'GGUF';
+import { validateModelFile } from './validateModelFile';
 
 const downloadModel = async (url, outputDirectory) => {
   console.log(`Downloading ${url}`);
@@ -24,11 +19,12 @@ const downloadModel = async (url, outputDirectory) => {
 };
 
 const buildAssistantPack = async () => {
-  const { model } = parseArgs({ options: { model: { type: 'string', default: DEFAULT_MODEL_URL } } }).values;
+  const { model } = parseArgs({ options: { model: { type: 'string' } } }).values;
+  if (!model) throw new Error('Usage: npm run build:assistant-pack -- --model <path or URL of a GGUF file>. See docs/assistant.md.');
+
   await runInTemporaryDirectory(async (temporaryDirectory) => {
     const sourcePath = /^https?:/.test(model) ? await downloadModel(model, temporaryDirectory) : resolveArgumentPath(model);
-    const magic = await readText(fs.createReadStream(sourcePath, { end: GGUF_MAGIC.length - 1 }));
-    if (magic !== GGUF_MAGIC) throw new Error(`--model "${model}" is not a GGUF file`);
+    await validateModelFile(sourcePath);
 
     const entry = await publishPack({
       id: ASSISTANT_MODEL_PACK_ID,

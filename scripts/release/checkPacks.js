@@ -7,7 +7,7 @@ import { readCatalogueEntries } from '../packs/publishPack';
 
 const BUILD_COMMANDS_BY_MODEL_PACK_ID = {
   [PLANT_MODEL_PACK_ID]: 'npm run build:plant-pack',
-  [ASSISTANT_MODEL_PACK_ID]: 'npm run build:assistant-pack',
+  [ASSISTANT_MODEL_PACK_ID]: 'npm run build:assistant-pack -- --model <file.gguf>',
 };
 
 const MAP_BUILD_COMMAND = 'npm run build:map-pack -- --region <id> --extract <file.osm.pbf> [--sea <water_polygons.shp>]';

@@ -5,7 +5,7 @@ import { CATALOGUE_FILE_NAME } from '../../src/config/packs';
 import { MAP_REGIONS } from '../../src/content/mapRegions';
 import { checkPacks } from './checkPacks';
 
-const PACK_IDS = ['plant-model', 'assistant-model', ...MAP_REGIONS.map(({ id }) => id)];
+const PACK_IDS = ['plant-model', 'assistant-embedding-model', ...MAP_REGIONS.map(({ id }) => id)];
 const PACK_CONTENT = 'content';
 
 let packsDirectory;
@@ -40,7 +40,7 @@ test('accepts both models and every map region', () => {
 
 test.each([
   ['plant-model', 'npm run build:plant-pack'],
-  ['assistant-model', 'npm run build:assistant-pack'],
+  ['assistant-embedding-model', 'npm run build:assistant-pack -- --model <file.gguf>'],
 ])('reports a missing %s with its build command', (packId, expectedCommand) => {
   writePacksExcept(packId);
 

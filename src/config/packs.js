@@ -1,5 +1,11 @@
 export const PLANT_MODEL_PACK_ID = 'plant-model';
-export const ASSISTANT_MODEL_PACK_ID = 'assistant-model';
+export const ASSISTANT_MODEL_PACK_ID = 'assistant-embedding-model';
+
+/** The text-generation model that earlier versions of the app downloaded. */
+export const OBSOLETE_ASSISTANT_PACK_ID = 'assistant-model';
+
+/** An obsolete pack is never loaded or downloaded, and installing its replacement deletes it. */
+export const OBSOLETE_PACK_IDS_BY_REPLACEMENT_ID = { [ASSISTANT_MODEL_PACK_ID]: OBSOLETE_ASSISTANT_PACK_ID };
 
 export const CATALOGUE_FILE_NAME = 'catalogue.json';
 

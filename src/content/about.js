@@ -42,6 +42,13 @@ export const ABOUT_SECTIONS = [
     },
   },
   {
+    title: { es: 'El asistente', en: 'The assistant' },
+    text: {
+      es: 'Tu pregunta se compara con las guías en el móvil, con el modelo multilingual-e5-small (© Microsoft Corporation, licencia MIT). El modelo solo elige fragmentos: no escribe nada.',
+      en: 'Your question is compared with the guides on the phone by the multilingual-e5-small model (© Microsoft Corporation, MIT licence). The model only chooses passages: it writes nothing.',
+    },
+  },
+  {
     title: { es: 'Datos y créditos', en: 'Data and credits' },
     text: {
       es: 'Municipios: Instituto Geográfico Nacional, a través de es-atlas (CC BY 4.0). Poblaciones: GeoNames (CC BY 4.0). Mapas: colaboradores de OpenStreetMap (ODbL 1.0) y los registros que se citan al pie del mapa. Fronteras: country-coder (ISC). Números de emergencia: libphonenumber (Apache 2.0). Nombres de países: Unicode CLDR. Iconos: Material Design Icons (Apache 2.0).',

@@ -41,6 +41,7 @@ export default {
   readAloud: { es: 'Leer la respuesta', en: 'Read the answer aloud' },
   stopReading: { es: 'Parar la voz', en: 'Stop the voice' },
   loading: { es: 'Preparando el asistente…', en: 'Starting the assistant…' },
+  indexing: { es: 'Leyendo las guías. La próxima vez será más rápido…', en: 'Reading the guides. Next time will be quicker…' },
   selecting: { es: 'Buscando la respuesta en las guías…', en: 'Looking for the answer in the guides…' },
   answerTitle: { es: 'Esto dicen las guías', en: 'What the guides say' },
   citation: { es: 'Fuente: {title}', en: 'Source: {title}' },
@@ -49,7 +50,6 @@ export default {
     es: 'Una IA ha elegido estos fragmentos y puede equivocarse: abre la guía para ver todos los pasos.',
     en: 'An AI chose these passages and can be wrong: open the guide to see every step.',
   },
-  noAnswer: { es: 'El asistente no ha encontrado la respuesta en las guías.', en: 'The assistant did not find the answer in the guides.' },
   unsupported: {
     es: 'Este móvil no tiene potencia suficiente para el asistente, así que Amparo busca tu pregunta en las guías.',
     en: 'This phone is not powerful enough for the assistant, so Amparo searches the guides for your question.',
@@ -58,6 +58,10 @@ export default {
   noModel: {
     es: 'El asistente no está descargado, así que Amparo busca tu pregunta en las guías.',
     en: 'The assistant is not downloaded, so Amparo searches the guides for your question.',
+  },
+  obsoleteModel: {
+    es: 'El asistente que descargaste ya no se usa. Descarga el nuevo: ocupa mucho menos y el antiguo se borra solo.',
+    en: 'The assistant you downloaded is no longer used. Download the new one: it takes far less space, and the old one is then deleted.',
   },
   cancelled: { es: 'Respuesta cancelada.', en: 'The answer was cancelled.' },
   timeout: { es: 'El asistente ha tardado demasiado.', en: 'The assistant took too long.' },

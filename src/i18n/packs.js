@@ -23,6 +23,7 @@ export default {
   verifying: { es: 'Comprobando el archivo…', en: 'Checking the file…' },
   ready: { es: 'Funciona sin conexión · {size}', en: 'Works offline · {size}' },
   updateAvailable: { es: 'Hay una versión nueva · {size}', en: 'A new version is available · {size}' },
+  obsolete: { es: 'Versión antigua, ya no se usa · {size}', en: 'Old version, no longer used · {size}' },
   download: { es: 'Descargar', en: 'Download' },
   update: { es: 'Actualizar', en: 'Update' },
   deleteTitle: { es: '¿Borrar «{title}»?', en: 'Delete “{title}”?' },

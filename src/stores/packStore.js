@@ -1,5 +1,6 @@
 import pTimeout from 'p-timeout';
 import { createStore } from 'zustand';
+import { OBSOLETE_PACK_IDS_BY_REPLACEMENT_ID } from '../config/packs';
 import { DEVICE_TIMEOUT_MS } from '../config/timeouts';
 import { deleteMapPack, listMapPacks, saveMapPack } from '../db/mapPackRepository';
 import { runOnline } from './runOnline';
@@ -59,6 +60,14 @@ export const createPackStore = ({ errorLog, network, packs }, database) => {
       }
     };
 
+    const deleteReplacedPack = async (replacementId) => {
+      const packId = OBSOLETE_PACK_IDS_BY_REPLACEMENT_ID[replacementId];
+      if (!get().installedPacksById[packId]) return;
+      await get()
+        .deletePack(packId)
+        .catch((error) => errorLog.recordError('packs.deletePack', error));
+    };
+
     const runDownload = async (entry, signal) => {
       const record = createRecord(entry, 'downloading');
       const onProgress = (receivedBytes) => {
@@ -73,6 +82,7 @@ export const createPackStore = ({ errorLog, network, packs }, database) => {
         const installedPack = await runOnline(network, () => packs.downloadPack(entry, { signal, onProgress }));
         set({ installedPacksById: { ...get().installedPacksById, [entry.id]: installedPack } });
         resetRecord(entry.id);
+        await deleteReplacedPack(entry.id);
       } catch (error) {
         if (!signal.aborted && error.reason !== 'offline') errorLog.recordError('packs.downloadPack', error);
         if (signal.aborted) resetRecord(entry.id);

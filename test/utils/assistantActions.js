@@ -1,5 +1,5 @@
 import { fireEvent, screen } from '@testing-library/react-native';
-import { GENERATION_DURATION_MS, MODEL_LOAD_DURATION_MS } from '../../dev/assistant.fake';
+import { MODEL_LOAD_DURATION_MS, QUESTION_EMBEDDING_DURATION_MS } from '../../dev/assistant.fake';
 import { ASSISTANT_MODEL_PACK_ID } from '../../src/config/packs';
 import { advanceTime, createTestServices, pressButton, pressControl, renderApp } from './renderApp';
 
@@ -19,4 +19,4 @@ export const sendQuestion = async (question) => {
   await pressButton('Enviar pregunta');
 };
 
-export const waitForAnswer = () => advanceTime(MODEL_LOAD_DURATION_MS + GENERATION_DURATION_MS);
+export const waitForAnswer = () => advanceTime(MODEL_LOAD_DURATION_MS + QUESTION_EMBEDDING_DURATION_MS);

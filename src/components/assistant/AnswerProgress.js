@@ -8,9 +8,11 @@ import ProgressBar from '../ProgressBar';
 import Spinner from '../Spinner';
 import Text from '../Text';
 
+const MESSAGE_KEYS_BY_STAGE = { loading: 'assistant.loading', indexing: 'assistant.indexing', selecting: 'assistant.selecting' };
+
 const AnswerProgress = ({ progress: { stage, fraction }, onCancel }) => {
   const { translate } = useTranslation();
-  const message = translate(stage === 'loading' ? 'assistant.loading' : 'assistant.selecting');
+  const message = translate(MESSAGE_KEYS_BY_STAGE[stage]);
   useAnnouncement(message);
 
   return (
@@ -19,7 +21,7 @@ const AnswerProgress = ({ progress: { stage, fraction }, onCancel }) => {
         <Spinner />
         <Text style={styles.message}>{message}</Text>
       </View>
-      {stage === 'loading' && <ProgressBar progress={fraction} />}
+      {fraction !== undefined && <ProgressBar progress={fraction} />}
       <Button variant="outline" size="small" label={translate('common.cancel')} onPress={onCancel} />
     </Card>
   );

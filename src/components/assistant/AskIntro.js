@@ -1,4 +1,4 @@
-import { ASSISTANT_MODEL_PACK_ID } from '../../config/packs';
+import { ASSISTANT_MODEL_PACK_ID, OBSOLETE_ASSISTANT_PACK_ID } from '../../config/packs';
 import { PAID_FEATURES } from '../../config/paidFeatures';
 import { EXAMPLE_QUESTIONS } from '../../content/assistant/examples';
 import { useServices } from '../../context/ServicesContext';
@@ -14,13 +14,14 @@ const AskIntro = ({ onAsk }) => {
   const { assistant } = useServices();
   const { localize, translate } = useTranslation();
   const pack = usePack(ASSISTANT_MODEL_PACK_ID);
+  const obsoletePack = usePack(OBSOLETE_ASSISTANT_PACK_ID);
 
   const renderAvailability = () => {
     if (!assistant.isDeviceSupported()) return <Banner icon="information-outline" message={translate('assistant.unsupported')} />;
     if (!pack?.fileUri) {
       return (
         <>
-          <Banner icon="information-outline" message={translate('assistant.noModel')} />
+          <Banner icon="information-outline" message={translate(obsoletePack ? 'assistant.obsoleteModel' : 'assistant.noModel')} />
           <PackOffer packId={ASSISTANT_MODEL_PACK_ID} description={translate('assistant.intro')} />
         </>
       );

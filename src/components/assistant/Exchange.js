@@ -2,10 +2,13 @@ import { StyleSheet } from 'react-native';
 import { ASSISTANT_MODEL_PACK_ID } from '../../config/packs';
 import { MAX_FIXED_BAR_FONT_SCALE, SPACING } from '../../config/theme';
 import { createReply } from '../../helpers/assistant/reply';
+import { useTranslation } from '../../hooks/useTranslation';
 import Card from '../Card';
 import PackOffer from '../packs/PackOffer';
 import FreeHelp from '../search/FreeHelp';
 import QueryResolution from '../search/QueryResolution';
+import ResultList from '../search/ResultList';
+import Section from '../Section';
 import Text from '../Text';
 import AnswerProgress from './AnswerProgress';
 import CitedAnswer from './CitedAnswer';
@@ -16,8 +19,9 @@ import FallbackBanner from './FallbackBanner';
 const MAX_QUESTION_LINE_COUNT = 3;
 
 const Exchange = ({ exchange, onCancel, onRetry }) => {
+  const { translate } = useTranslation();
   const { question, assessment, progress, outcome } = exchange;
-  const { resolution, passages, fallbackReason } = createReply(exchange);
+  const { resolution, passages, relatedResults, fallbackReason } = createReply(exchange);
 
   const notice = assessment.leaflet ? (
     <DosageRefusal leaflet={assessment.leaflet} />
@@ -35,6 +39,11 @@ const Exchange = ({ exchange, onCancel, onRetry }) => {
       <QueryResolution key={question} resolution={resolution} notice={notice} />
       {!outcome && progress && <AnswerProgress progress={progress} onCancel={onCancel} />}
       {passages.length > 0 && <CitedAnswer passages={passages} />}
+      {relatedResults.length > 0 && (
+        <Section title={translate('search.otherResults')}>
+          <ResultList results={relatedResults} />
+        </Section>
+      )}
       {!resolution.hasGuide && resolution.triage.urgency === 'none' && <FreeHelp titleKey="search.urgentHelp" />}
       {fallbackReason === 'noModel' && <PackOffer packId={ASSISTANT_MODEL_PACK_ID} />}
     </>

@@ -14,7 +14,8 @@ import PackFailure from './PackFailure';
 /** From this size on, the card recommends Wi-Fi. */
 const LARGE_PACK_BYTES = 100_000_000;
 
-const getStatusKey = ({ state, progress, hasUpdate, sizeBytes }) => {
+const getStatusKey = ({ state, progress, hasUpdate, isObsolete, sizeBytes }) => {
+  if (isObsolete) return 'packs.obsolete';
   if (state === 'downloading') return progress === 1 ? 'packs.verifying' : 'packs.downloading';
   if (hasUpdate) return 'packs.updateAvailable';
   if (state === 'ready') return 'packs.ready';
@@ -37,7 +38,7 @@ const PackCard = ({ packId, description }) => {
             {translate(getStatusKey(pack), { size: formatByteCount(pack.sizeBytes, language), percent: Math.round(pack.progress * 100) })}
           </Text>
         </View>
-        {pack.fileUri !== null && !isLargeText && <Icon name="check-circle" color="primary" />}
+        {pack.fileUri !== null && !pack.isObsolete && !isLargeText && <Icon name="check-circle" color="primary" />}
       </View>
       {description && <Text>{description}</Text>}
       {pack.state === 'downloading' && <ProgressBar progress={pack.progress} />}

@@ -1,37 +1,43 @@
-import { getGuide } from '../guides/guideLookup';
 import { isCovertResolution } from '../search/resolutionLayout';
 
-const FALLBACK_RESULT_COUNT = 3;
+const SHOWN_RESULT_COUNT = 3;
 
-/** In an emergency, a passage of a guide that no danger sign supports would be a guess. */
-const listShownPassages = ({ triage, results }, { passages = [] } = {}) =>
-  triage.urgency === 'emergency'
-    ? passages.filter((passage) => results.some(({ entry, isSupported }) => isSupported && entry.id === passage.entry.id))
-    : passages;
+/** "There is no guide" already says what 'noAnswer' would. */
+const UNREPORTED_OUTCOME_TYPES = ['answer', 'noAnswer', 'refusal'];
 
-/** Returns the outcome's type if it says why the model gave no answer. "There is no guide" already says what 'noAnswer' would. */
-const getFallbackReason = (outcome, hasGuide) => {
-  const unreportedTypes = ['answer', 'refusal', ...(hasGuide ? [] : ['noAnswer'])];
-  return !outcome || unreportedTypes.includes(outcome.type) ? null : outcome.type;
+/** Returns the outcome's type if it says why the model gave no answer. */
+const getFallbackReason = (outcome) => (!outcome || UNREPORTED_OUTCOME_TYPES.includes(outcome.type) ? null : outcome.type);
+
+/** The guides that triage supports always stay. Search's first result stands in while the model works. */
+const listShownResults = ({ results, hasGuide }, outcome) => {
+  const pendingResultCount = hasGuide ? 1 : 0;
+  const resultCount = outcome ? SHOWN_RESULT_COUNT : pendingResultCount;
+  return (outcome?.results ?? results).filter(({ isSupported }, rank) => isSupported || rank < resultCount);
 };
 
 /**
- * Returns `{ resolution, passages, fallbackReason }`: what Ask shows and says. The guides that triage supports always stay. Search's
- * first result stands in while the model works, and its first three when there is no answer. Only then can a guide be missing.
+ * Returns `{ resolution, passages, relatedResults, fallbackReason }`: what Ask shows and says. `relatedResults` follow the passages,
+ * except in an emergency, where `resolution` collapses them. A guide can be missing only once there is an outcome.
  */
 export const createReply = ({ assessment, outcome }) => {
-  const passages = listShownPassages(assessment, outcome);
-  const isUnanswered = Boolean(outcome) && passages.length === 0;
-  const pendingResultCount = !outcome && assessment.hasGuide ? 1 : 0;
+  const { triage } = assessment;
+  const passages = outcome?.passages ?? [];
   const isQuoted = ({ passage }) => passages.some(({ text }) => text.es === passage?.text.es);
+  const shownResults = listShownResults(assessment, outcome).map((result) => (isQuoted(result) ? { ...result, passage: null } : result));
+  const isAbovePassages = ({ isSupported }) => isSupported || passages.length === 0 || triage.urgency === 'emergency';
 
-  const results = assessment.results
-    .filter(({ isSupported }, rank) => isSupported || rank < (isUnanswered ? FALLBACK_RESULT_COUNT : pendingResultCount))
-    .map((result) => (isQuoted(result) ? { ...result, passage: null } : result));
-  const hasGuide = assessment.hasGuide || assessment.isRefused || !isUnanswered;
-  return { resolution: { triage: assessment.triage, results, hasGuide }, passages, fallbackReason: getFallbackReason(outcome, hasGuide) };
+  return {
+    resolution: {
+      triage,
+      results: shownResults.filter(isAbovePassages),
+      hasGuide: assessment.hasGuide || assessment.isRefused || !outcome,
+    },
+    passages,
+    relatedResults: shownResults.slice(1).filter((result) => !isAbovePassages(result)),
+    fallbackReason: getFallbackReason(outcome),
+  };
 };
 
-/** True if `exchange` is about a covert guide, or quotes one. */
+/** True if `exchange` is about a covert guide, or shows one. */
 export const isCovertExchange = ({ assessment, outcome }) =>
-  isCovertResolution(assessment) || Boolean(outcome?.passages?.some(({ entry }) => getGuide(entry.id)?.isCovert));
+  isCovertResolution(assessment) || isCovertResolution({ results: outcome?.results ?? [] });

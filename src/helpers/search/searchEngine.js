@@ -16,7 +16,7 @@ const PASSAGE_ENTRY_COUNT = 4;
 const UNMATCHED_PASSAGE_RELEVANCE = 0.5;
 
 /** "Mi hijo" gives 'child' but can be a baby or an adult, so the player still offers the age. */
-const applyAgeGroup = (target, ageGroup) =>
+export const applyAgeGroup = (target, ageGroup) =>
   target.guideId && ageGroup !== 'adult' ? { ...target, ageGroup, isAgeAssumed: ageGroup === 'child' } : target;
 
 /** `loadIndexData(language)` runs at most once for each language, when a query first needs it. */
