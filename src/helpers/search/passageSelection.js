@@ -27,7 +27,7 @@ export const listDescribedHits = (match) =>
 const countOccurrences = ({ posting }, passageIndex) => posting.passageIndexes.filter((index) => index === passageIndex).length;
 
 /** Returns `{ passageIndex, score }` for each passage with a word of `query`, the best first. */
-export const rankPassages = (match, passages, query) => {
+const rankPassages = (match, passages, query) => {
   const describedHits = listDescribedHits(match);
   const scoreHit = (hit, passageIndex) => {
     const frequency = countOccurrences(hit, passageIndex);

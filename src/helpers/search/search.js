@@ -22,7 +22,3 @@ export const searchEntries = (text, language) => loadSearchEngine().searchEntrie
 
 /** False while `text` has only stop words, weak words and a word in progress ("mi hijo se ha atr"): too early to say "no guide". */
 export const hasFinishedWord = (text, language) => loadSearchEngine().hasFinishedWord(text, language);
-
-/** Returns distinct `{ id, type, title?, text, target, entry, score }` passages of the best entries, the best first. */
-export const searchPassages = (text, language, maxPassageCount) =>
-  loadSearchEngine().searchPassages(text, language, triageText(text, language).ageGroup, maxPassageCount);

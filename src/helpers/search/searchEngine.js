@@ -3,17 +3,12 @@ import { memoizeByKey } from '../collections/memoizeByKey';
 import { SEARCH_LANGUAGES } from './analyzer';
 import { measureCoverage } from './coverage';
 import { openIndex } from './languageIndex';
-import { listDescribedHits, rankPassages, selectPassage } from './passageSelection';
+import { listDescribedHits, selectPassage } from './passageSelection';
 import { parseQuery } from './queryParser';
 import { compareByScore, rankEntries } from './ranking';
 
 /** Of the best score. */
 const MIN_SCORE_RATIO = 0.2;
-
-const PASSAGE_ENTRY_COUNT = 4;
-
-/** Lets the opening passages of a relevant guide rank although they share no word with the query. */
-const UNMATCHED_PASSAGE_RELEVANCE = 0.5;
 
 /** "Mi hijo" gives 'child' but can be a baby or an adult, so the player still offers the age. */
 export const applyAgeGroup = (target, ageGroup) =>
@@ -53,23 +48,5 @@ export const createSearchEngine = (entries, loadIndexData) => {
     });
   };
 
-  const searchPassages = (text, language, ageGroup, maxPassageCount) => {
-    const { query, rankedMatches } = rankText(text, language, ageGroup);
-
-    return rankedMatches
-      .slice(0, PASSAGE_ENTRY_COUNT)
-      .flatMap(({ match, score }) => {
-        const hits = rankPassages(match, getPassages(match.entry), query);
-        return getPassages(match.entry).map((passage, passageIndex) => {
-          const hit = hits.find((candidate) => candidate.passageIndex === passageIndex);
-          const relevance = (hit ? hit.score / hits[0].score : 0) + UNMATCHED_PASSAGE_RELEVANCE / Math.sqrt(passageIndex + 1);
-          return { ...passage, id: `${match.entry.id}/${passageIndex}`, entry: match.entry, score: score ** 2 * relevance };
-        });
-      })
-      .sort(compareByScore)
-      .filter((passage, index, passages) => passages.findIndex(({ text: other }) => other.es === passage.text.es) === index)
-      .slice(0, maxPassageCount);
-  };
-
-  return { searchEntries, searchPassages, hasFinishedWord: (text, language) => parseText(text, language).query.hasFinishedWord };
+  return { searchEntries, hasFinishedWord: (text, language) => parseText(text, language).query.hasFinishedWord };
 };
