@@ -5,7 +5,7 @@ import { measureCoverage } from './coverage';
 import { openIndex } from './languageIndex';
 import { listDescribedHits, selectPassage } from './passageSelection';
 import { parseQuery } from './queryParser';
-import { compareByScore, rankEntries } from './ranking';
+import { rankEntries } from './ranking';
 
 /** Of the best score. */
 const MIN_SCORE_RATIO = 0.2;
