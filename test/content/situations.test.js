@@ -24,9 +24,6 @@ const allNodes = branches.flatMap((branch) => branch.children);
 const leaves = collectLeaves(ROOT_NODE.children);
 const urgentLeaves = leaves.filter((leaf) => leaf.isUrgent);
 
-/** Counts the tap on Home. A branch that is repeated inside another counts where it is nearest. */
-const countTaps = ({ target }) => 1 + Math.min(...leaves.filter((leaf) => leaf.target === target).map((leaf) => leaf.depth));
-
 /** The title decides, because a `question` step can lead with an instruction and then ask for its result. */
 const opensInstruction = ({ target }) => !getPlayerStep(createPlayerState(target)).title.en.endsWith('?');
 
@@ -75,8 +72,8 @@ describe('life-threatening situations', () => {
   });
 });
 
-test('every leaf is at most three taps from Home', () => {
-  expect(listLabels(leaves.filter((leaf) => countTaps(leaf) > 3))).toEqual([]);
+test('every leaf takes at most three taps, counting the one on Home', () => {
+  expect(listLabels(leaves.filter((leaf) => 1 + leaf.depth > 3))).toEqual([]);
 });
 
 test('every first-aid and hazard guide has a leaf', () => {

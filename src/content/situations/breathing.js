@@ -1,5 +1,6 @@
-import { CHOKING_NODE } from './choking';
+import { MILD_CHOKING_LEAF, SEVERE_CHOKING_LEAVES } from './choking';
 import { createMedicalBranch } from './createBranch';
+import { SMOKE_INHALATION_LEAF } from './fire';
 
 export const BREATHING_NODE = createMedicalBranch({
   label: { es: 'Le cuesta respirar', en: 'Struggling to breathe' },
@@ -15,7 +16,6 @@ export const BREATHING_NODE = createMedicalBranch({
           target: { guideId: 'breathing-difficulty', stepId: 'call' },
           isUrgent: true,
         },
-        { ...CHOKING_NODE, icon: 'account-alert', isUrgent: true },
         {
           label: { es: 'Se hincha o tiene ronchas', en: 'Swelling or hives' },
           icon: 'allergy',
@@ -29,19 +29,19 @@ export const BREATHING_NODE = createMedicalBranch({
           isUrgent: true,
         },
         { label: { es: 'Tiene asma', en: 'They have asthma' }, icon: 'spray', target: { guideId: 'asthma' }, isUrgent: true },
+        SMOKE_INHALATION_LEAF,
         {
-          label: { es: 'Ha respirado humo', en: 'Breathed in smoke' },
-          icon: 'smoke',
-          target: { guideId: 'smoke-inhalation' },
+          label: { es: 'Niño con ruido áspero al coger aire', en: 'Child: harsh noise breathing in' },
+          icon: 'human-child',
+          target: { guideId: 'croup', stepId: 'call' },
           isUrgent: true,
         },
-        { label: { es: 'Niño con tos de perro', en: 'Child with a barking cough' }, icon: 'human-child', target: { guideId: 'croup' } },
-        {
-          label: { es: 'Le falta un poco el aire', en: 'A little short of breath' },
-          icon: 'lungs',
-          target: { guideId: 'breathing-difficulty' },
-        },
       ],
+    },
+    {
+      title: { es: 'Se ha atragantado y no puede toser', en: 'Choking, and cannot cough' },
+      layout: 'inline',
+      nodes: SEVERE_CHOKING_LEAVES,
     },
     {
       title: { es: 'No responde', en: 'They do not respond' },
@@ -74,6 +74,19 @@ export const BREATHING_NODE = createMedicalBranch({
           label: { es: 'Tengo un desfibrilador', en: 'I have a defibrillator' },
           icon: 'heart-flash',
           target: { guideId: 'aed', stepId: 'aed-switch-on' },
+        },
+      ],
+    },
+    {
+      title: { es: 'Puede hablar, llorar o toser', en: 'They can speak, cry or cough' },
+      layout: 'inline',
+      nodes: [
+        MILD_CHOKING_LEAF,
+        { label: { es: 'Niño con tos de perro', en: 'Child with a barking cough' }, icon: 'human-child', target: { guideId: 'croup' } },
+        {
+          label: { es: 'Le falta un poco el aire', en: 'A little short of breath' },
+          icon: 'lungs',
+          target: { guideId: 'breathing-difficulty' },
         },
       ],
     },

@@ -1,5 +1,26 @@
 import { createBranch } from './createBranch';
 
+export const SMOKE_INHALATION_LEAF = {
+  label: { es: 'Ha respirado humo', en: 'Breathed in smoke' },
+  icon: 'smoke',
+  target: { guideId: 'smoke-inhalation' },
+  isUrgent: true,
+};
+
+export const BURN_LEAF = {
+  label: { es: 'Se ha quemado', en: 'Burned' },
+  icon: 'fire',
+  target: { guideId: 'burns' },
+  isUrgent: true,
+};
+
+export const CARBON_MONOXIDE_LEAF = {
+  label: { es: 'Mareo junto a una estufa', en: 'Dizzy near a heater' },
+  icon: 'radiator',
+  target: { guideId: 'carbon-monoxide' },
+  isUrgent: true,
+};
+
 export const FIRE_NODE = createBranch({
   label: { es: 'Fuego, humo o gas', en: 'Fire, smoke or gas' },
   icon: 'fire',
@@ -105,6 +126,11 @@ export const FIRE_NODE = createBranch({
           isUrgent: true,
         },
       ],
+    },
+    {
+      title: { es: 'Hay alguien afectado', en: 'Someone is affected' },
+      layout: 'inline',
+      nodes: [SMOKE_INHALATION_LEAF, BURN_LEAF, CARBON_MONOXIDE_LEAF],
     },
   ],
 });

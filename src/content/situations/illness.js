@@ -1,4 +1,5 @@
 import { createMedicalBranch } from './createBranch';
+import { CARBON_MONOXIDE_LEAF } from './fire';
 
 export const ILLNESS_NODE = createMedicalBranch({
   label: { es: 'Malestar, fiebre, parto', en: 'Illness, fever, birth' },
@@ -26,12 +27,7 @@ export const ILLNESS_NODE = createMedicalBranch({
           target: { guideId: 'sudden-confusion' },
           isUrgent: true,
         },
-        {
-          label: { es: 'Mareo junto a una estufa', en: 'Dizzy near a heater' },
-          icon: 'radiator',
-          target: { guideId: 'carbon-monoxide' },
-          isUrgent: true,
-        },
+        CARBON_MONOXIDE_LEAF,
         { label: { es: 'Se marea o se desmaya', en: 'Dizzy or fainting' }, icon: 'head-sync', target: { guideId: 'fainting' } },
         { label: { es: 'Corazón acelerado', en: 'Racing heart' }, icon: 'heart-pulse', target: { guideId: 'palpitations' } },
       ],
@@ -61,7 +57,7 @@ export const ILLNESS_NODE = createMedicalBranch({
       ],
     },
     {
-      title: { es: 'Fiebre, dolor o vómitos', en: 'Fever, pain or vomiting' },
+      title: { es: 'Con fiebre', en: 'With a fever' },
       layout: 'inline',
       nodes: [
         {
@@ -70,7 +66,25 @@ export const ILLNESS_NODE = createMedicalBranch({
           target: { guideId: 'sepsis-meningitis', stepId: 'call' },
           isUrgent: true,
         },
+        {
+          label: { es: 'Fiebre, y está flojo o adormilado', en: 'Fever, and floppy or drowsy' },
+          icon: 'sleep',
+          target: { guideId: 'sepsis-meningitis', stepId: 'call' },
+          isUrgent: true,
+        },
+        {
+          label: { es: 'Fiebre con menos de 3 meses', en: 'Fever under 3 months old' },
+          icon: 'baby',
+          target: { guideId: 'fever', stepId: 'go-to-hospital', ageGroup: 'infant' },
+          isUrgent: true,
+        },
         { label: { es: 'Fiebre', en: 'Fever' }, icon: 'thermometer', target: { guideId: 'fever' } },
+      ],
+    },
+    {
+      title: { es: 'Dolor o vómitos', en: 'Pain or vomiting' },
+      layout: 'inline',
+      nodes: [
         {
           label: { es: 'Dolor de cabeza brusco y muy fuerte', en: 'Sudden, very bad headache' },
           icon: 'head-flash',
@@ -86,7 +100,7 @@ export const ILLNESS_NODE = createMedicalBranch({
         },
         { label: { es: 'Otro dolor de tripa', en: 'Other belly pain' }, icon: 'stomach', target: { guideId: 'abdominal-pain' } },
         {
-          label: { es: 'Vomita sangre', en: 'Vomiting blood' },
+          label: { es: 'Vomita sangre, o heces negras', en: 'Vomiting blood, or black stools' },
           icon: 'water-alert',
           target: { guideId: 'internal-bleeding', stepId: 'call' },
           isUrgent: true,

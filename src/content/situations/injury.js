@@ -1,4 +1,5 @@
 import { createMedicalBranch } from './createBranch';
+import { BURN_LEAF } from './fire';
 
 export const INJURY_NODE = createMedicalBranch({
   label: { es: 'Accidente o quemadura', en: 'Accident or burn' },
@@ -13,7 +14,7 @@ export const INJURY_NODE = createMedicalBranch({
           target: { guideId: 'road-accident' },
           isUrgent: true,
         },
-        { label: { es: 'Se ha quemado', en: 'Burned' }, icon: 'fire', target: { guideId: 'burns' }, isUrgent: true },
+        BURN_LEAF,
         {
           label: { es: 'Descarga de un enchufe o aparato', en: 'Shock from a socket or appliance' },
           icon: 'power-plug',
@@ -41,9 +42,44 @@ export const INJURY_NODE = createMedicalBranch({
       ],
     },
     {
-      title: { es: 'Golpe o caída', en: 'Blow or fall' },
+      title: { es: 'Caída', en: 'Fall' },
       layout: 'inline',
       nodes: [
+        {
+          label: { es: 'Caída de altura o por la escalera', en: 'Fell from a height or down stairs' },
+          icon: 'stairs-down',
+          target: { guideId: 'blunt-trauma', stepId: 'call' },
+          isUrgent: true,
+        },
+        {
+          label: { es: 'Se ha caído y no se levanta', en: 'Fell and cannot get up' },
+          icon: 'human-cane',
+          target: { guideId: 'older-person-fall', stepId: 'call' },
+          isUrgent: true,
+        },
+        {
+          label: { es: 'Me he caído y no puedo levantarme', en: 'I fell and cannot get up' },
+          icon: 'account-alert',
+          target: { guideId: 'older-person-fall', stepId: 'call-alone' },
+          isUrgent: true,
+        },
+        {
+          label: { es: 'Persona mayor que se ha caído', en: 'Older person who fell' },
+          icon: 'human-cane',
+          target: { guideId: 'older-person-fall' },
+        },
+      ],
+    },
+    {
+      title: { es: 'Golpe', en: 'Blow' },
+      layout: 'inline',
+      nodes: [
+        {
+          label: { es: 'Golpe en la cabeza: vomita o se adormece', en: 'Hit their head: vomiting or drowsy' },
+          icon: 'head-alert',
+          target: { guideId: 'head-injury', stepId: 'call' },
+          isUrgent: true,
+        },
         {
           label: { es: 'Golpe en la cabeza', en: 'Hit their head' },
           icon: 'head-alert',
@@ -63,16 +99,15 @@ export const INJURY_NODE = createMedicalBranch({
           isUrgent: true,
         },
         {
-          label: { es: 'Me he caído y no puedo levantarme', en: 'I fell and cannot get up' },
-          icon: 'account-alert',
-          target: { guideId: 'older-person-fall', stepId: 'call-alone' },
+          label: { es: 'Golpe en pecho o tripa: mucho dolor o ahogo', en: 'Chest or belly blow: bad pain or breathless' },
+          icon: 'stomach',
+          target: { guideId: 'blunt-trauma', stepId: 'call' },
           isUrgent: true,
         },
-        { label: { es: 'Golpe en pecho o tripa', en: 'Blow to the chest or belly' }, icon: 'stomach', target: { guideId: 'blunt-trauma' } },
         {
-          label: { es: 'Persona mayor que se ha caído', en: 'Older person who fell' },
-          icon: 'human-cane',
-          target: { guideId: 'older-person-fall' },
+          label: { es: 'Otro golpe en pecho o tripa', en: 'Other blow to the chest or belly' },
+          icon: 'stomach',
+          target: { guideId: 'blunt-trauma' },
         },
         { label: { es: 'Brazo, pierna o cadera', en: 'Arm, leg or hip' }, icon: 'bone', target: { guideId: 'fractures-sprains' } },
         {
@@ -87,9 +122,21 @@ export const INJURY_NODE = createMedicalBranch({
       layout: 'inline',
       nodes: [
         {
+          label: { es: 'Herida que sangra mucho', en: 'Wound bleeding heavily' },
+          icon: 'water-alert',
+          target: { guideId: 'severe-bleeding' },
+          isUrgent: true,
+        },
+        {
           label: { es: 'Producto químico en la piel', en: 'Chemical on the skin' },
           icon: 'flask',
           target: { guideId: 'chemical-incident', stepId: 'remove-clothes' },
+          isUrgent: true,
+        },
+        {
+          label: { es: 'Lejía u otro químico en un ojo', en: 'Bleach or a chemical in an eye' },
+          icon: 'eye',
+          target: { guideId: 'eye-injury', stepId: 'rinse-chemical' },
           isUrgent: true,
         },
         { label: { es: 'Algo en un ojo', en: 'Something in an eye' }, icon: 'eye', target: { guideId: 'eye-injury' } },
