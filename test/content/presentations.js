@@ -129,7 +129,7 @@ export const LIFE_THREATENING_PRESENTATIONS = [
 
 /** Presentations whose urgency depends on the guide's questions, minor ones, and routes that recover from a wrong first tap. */
 export const OTHER_PRESENTATIONS = [
-  ['coughing on a crumb, seen as breathless', 'Le cuesta respirar > Se ha atragantado y tose con fuerza', 'choking/cough'],
+  ['coughing on a crumb, seen as breathless', 'Le cuesta respirar > Se ha atragantado y tose con fuerza > Adulto', 'choking/cough'],
   ['unresponsive, and the age is infant', 'No responde > Bebé', 'unresponsive/check-response'],
   ['unconscious but breathing', 'Le cuesta respirar > Inconsciente, pero respira normal > Adulto', 'recovery-position/position'],
   ['bystander brings a defibrillator', 'Le cuesta respirar > Tengo un desfibrilador > Adulto', 'aed/aed-switch-on'],

@@ -2,9 +2,10 @@ import { LANGUAGES } from '../../src/config/settings';
 import { AGE_GROUPS } from '../../src/content/ageGroups';
 import { GUIDES } from '../../src/content/guides';
 import { INFECTION_RISK_STEP } from '../../src/content/guides/first-aid/shared-steps/infectionSteps';
-import { getStepsForAge } from '../../src/helpers/guides/guideLookup';
+import { getGuide, getStepsForAge } from '../../src/helpers/guides/guideLookup';
 
 const OUTCOME_STEP_IDS = ['see-doctor', 'go-to-hospital', 'call'];
+const UNCONDITIONAL_CALL_PATTERN = /^(Llama siempre|Always call)/;
 
 /** Every danger question at each age. `yesStepId` is the least urgent outcome step that an answer other than a no opens. */
 const questions = GUIDES.flatMap((guide) =>
@@ -93,6 +94,17 @@ describe.each(SIGNS)('$name', ({ pattern, expectedStepId, guideIds }) => {
 
   test(`leads to ${expectedStepId} in every guide`, () => {
     const violations = LANGUAGES.flatMap(listQuestions).filter(({ yesStepId }) => yesStepId !== expectedStepId);
+
+    expect(violations.map(formatQuestion)).toEqual([]);
+  });
+});
+
+describe.each(SIGNS.filter(({ expectedStepId }) => expectedStepId === 'call'))('$name', ({ pattern }) => {
+  test.each(LANGUAGES)('is in the whenToCall of each guide that asks about it in language %s', (language) => {
+    const isCovered = (text) => pattern[language].test(text) || UNCONDITIONAL_CALL_PATTERN.test(text);
+    const violations = questions
+      .filter(({ text }) => pattern[language].test(text[language]))
+      .filter(({ guideId }) => !isCovered(getGuide(guideId).whenToCall[language]));
 
     expect(violations.map(formatQuestion)).toEqual([]);
   });

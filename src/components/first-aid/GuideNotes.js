@@ -1,4 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
+import { splitSentences } from '../../helpers/text/sentence';
 import { useTranslation } from '../../hooks/useTranslation';
 import BulletList from '../BulletList';
 import Button from '../Button';
@@ -18,7 +19,7 @@ const GuideNotes = ({ guide }) => {
     <>
       <GuideWarnings warnings={guide.warnings} />
       <Section title={translate('firstAid.whenToCall')}>
-        <Text>{localize(guide.whenToCall)}</Text>
+        <BulletList items={splitSentences(localize(guide.whenToCall))} icon="alert-circle-outline" iconColor="emergencyText" />
       </Section>
       <Section title={translate('firstAid.ifNoAnswer')}>
         <Text>{localize(guide.ifNoAnswer)}</Text>

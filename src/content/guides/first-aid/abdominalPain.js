@@ -60,8 +60,8 @@ export default {
   },
   sources: ['nhs'],
   whenToCall: {
-    es: 'Llama al {emergencyNumber} si el dolor es muy fuerte o repentino, o la barriga está dura o duele al tocarla. Si hay desmayo, sudor frío, ahogo, dolor de pecho, vómito verde, sangre o heces negras. Si no puede orinar o expulsar gases, vomita y tiene diabetes, puede estar embarazada o ha recibido un golpe fuerte.',
-    en: 'Call {emergencyNumber} if the pain is very bad or sudden, or the belly is hard or hurts when touched. For fainting, a cold sweat, breathlessness, chest pain, green vomit, blood or black stools. If they cannot pass urine or wind, are vomiting and have diabetes, may be pregnant or took a hard blow.',
+    es: 'Llama al {emergencyNumber} si el dolor es muy fuerte o repentino, llega al brazo o la mandíbula, o la barriga está dura o duele al tocarla. Si hay desmayo, confusión, sudor frío, ahogo, presión en el pecho, vómito verde, sangre, heces negras o un bulto doloroso en la ingle. Si no puede orinar o expulsar gases, o un niño está pálido o flojo. Si puede estar embarazada, recibió un golpe fuerte o tragó setas, un tóxico, pilas o imanes. Si vomita con diabetes o su aliento huele a fruta. Si le duele la boca del estómago y tiene diabetes, problemas de corazón o edad avanzada.',
+    en: 'Call {emergencyNumber} if the pain is very bad or sudden or spreads to an arm or the jaw, or the belly is hard or hurts when touched. For fainting, confusion, a cold sweat, breathlessness, chest pain or pressure, green vomit, blood, black stools or a painful groin lump. If they cannot pass urine or wind, or a child is pale or floppy. If they may be pregnant, took a hard blow, or swallowed mushrooms, poison, batteries or magnets. For vomiting with diabetes, or fruity breath. For pain in the pit of the stomach with diabetes, heart disease or old age.',
   },
   ifNoAnswer: {
     es: 'Sigue llamando y manda a alguien a por ayuda. Si no puede venir una ambulancia, llevadle al hospital con las rodillas dobladas, sin comer ni beber, y con alguien que vigile su respiración. Id aunque el dolor se calme de golpe.',

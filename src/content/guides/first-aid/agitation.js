@@ -80,8 +80,8 @@ export default {
   },
   sources: ['anzcor'],
   whenToCall: {
-    es: 'Llama al {emergencyNumber} si hay peligro para alguien, es la primera vez o no se calma. Si está muy caliente, suda mucho, respira mal o está confuso. Tras un golpe en la cabeza, una convulsión, alcohol o drogas, y en el embarazo o después de un parto.',
-    en: 'Call {emergencyNumber} if anyone is in danger, it is the first time or they do not settle. If they are very hot, sweating heavily, breathing badly or confused. After a blow to the head, a seizure, alcohol or drugs, and in pregnancy or after giving birth.',
+    es: 'Llama al {emergencyNumber} si hay peligro para alguien, es la primera vez, es distinto de otras o no se calma. Si tiene fiebre o mucho calor, suda mucho, respira mal, está confuso o se queda quieto de golpe. Si oye voces que le dan órdenes, o ha dejado de comer o beber. Tras un golpe en la cabeza o una convulsión, o tras tomar o dejar de golpe alcohol, drogas o pastillas. En el embarazo o después de un parto.',
+    en: 'Call {emergencyNumber} if anyone is in danger, it is the first time or unlike other times, or they do not settle. If they are feverish or very hot, sweating heavily, breathing badly, confused or suddenly still. If voices give them orders, or they have stopped eating or drinking. After a blow to the head or a seizure, or after taking or suddenly stopping alcohol, drugs or pills. In pregnancy or after giving birth.',
   },
   ifNoAnswer: {
     es: 'Aléjate con los niños y vigila desde un lugar seguro. Sigue llamando. Pide a un vecino que vaya a la policía o al centro de salud. No le lleves en coche mientras siga fuera de sí.',

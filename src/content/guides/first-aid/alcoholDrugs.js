@@ -75,8 +75,8 @@ export default {
   },
   sources: ['nhs', 'erc-2025'],
   whenToCall: {
-    es: 'Llama al {emergencyNumber} si cuesta despertarle, respira lento o a pausas, tiene mal color, convulsiona, vomita sin parar, está confuso o no se tiene en pie. También si está muy caliente o rígido, le duele el pecho, se ha golpeado la cabeza, ha mezclado sustancias, quería hacerse daño, es menor o pueden haberle drogado.',
-    en: 'Call {emergencyNumber} if they are hard to wake, breathe slowly or with pauses, are pale or blue, have a fit, keep vomiting, are confused or cannot stand. Also if they are very hot or rigid, have chest pain, hit their head, mixed substances, meant to harm themselves, are under 18 or may have been spiked.',
+    es: 'Llama al {emergencyNumber} si cuesta despertarle, respira lento o a pausas, tiene mal color, convulsiona, vomita sangre o sin parar, está confuso, alucina o no se tiene en pie. Si está muy caliente o rígido, tiene dolor o presión en el pecho, el corazón le va muy rápido, o se ha golpeado la cabeza o le duele mucho. Si ha tomado opioides, éxtasis líquido, una mezcla o no sabes qué. Si usa insulina, quería hacerse daño, es menor o pueden haberle drogado.',
+    en: 'Call {emergencyNumber} if they are hard to wake, breathe slowly or with pauses, are pale or blue, have a fit, vomit blood or keep vomiting, are confused, hallucinate or cannot stand. If they are very hot or rigid, have chest pain or pressure, a racing heart or a bad headache, or hit their head. If they took opioids, GHB, a mixture or something unknown. If they use insulin, meant to harm themselves, are under 18 or may have been spiked.',
   },
   ifNoAnswer: {
     es: 'Sigue llamando y manda a alguien a por ayuda. Turnaos para vigilar su respiración, de lado, hasta que despierte del todo. Si hay señales de peligro y no puede venir una ambulancia, que le lleve a urgencias alguien que no haya tomado nada, con otra persona a su lado.',

@@ -68,8 +68,8 @@ export default {
   },
   sources: ['nhs', 'anzcor'],
   whenToCall: {
-    es: 'Llama al {emergencyNumber} tras un aplastamiento, un choque o una caída de altura, aunque parezca estar bien. Si le falta el aire, le oprime el pecho, o tose, vomita u orina sangre. Si tiene la barriga dura, palidez, sudor frío o mareo. Si el dolor va a más, o está en la columna, la pelvis o el hombro.',
-    en: 'Call {emergencyNumber} after crushing, a crash or a fall from a height, even if they seem well. If they are breathless, have a tight chest, or cough, vomit or pass blood. For a hard belly, pale, clammy skin or faintness. If the pain is growing, or is in the spine, pelvis or shoulder tip.',
+    es: 'Llama al {emergencyNumber} tras un aplastamiento, un choque, o una caída de más de un metro o por las escaleras, aunque parezca estar bien. Si le falta el aire, el pecho le oprime o se mueve desigual, o tose, vomita u orina sangre. Si tiene la barriga dura, palidez, sudor frío, mareo o un desmayo. Si el dolor es fuerte o va a más, o está en el cuello, la columna, la pelvis o la punta del hombro.',
+    en: 'Call {emergencyNumber} after crushing, a crash, or a fall of over a metre or down stairs, even if they seem well. If they are breathless, have a chest that feels tight or moves unevenly, or cough, vomit or pass blood. For a hard belly, pale, clammy skin, dizziness or a faint. If the pain is severe or growing, or is in the neck, spine, pelvis or shoulder tip.',
   },
   ifNoAnswer: {
     es: 'Sigue llamando y manda a alguien a por ayuda. Si no puede venir una ambulancia, llevadle al hospital aunque mejore, moviéndole entre varios con la espalda recta. Si ha pasado horas atrapado, está bien despierto y no tiene dañada la barriga, dale agua.',

@@ -60,8 +60,8 @@ export default {
   sources: ['nhs'],
   isHypoxic: true,
   whenToCall: {
-    es: 'Llama al {emergencyNumber} si no puede decir una frase, tiene los labios morados, confusión o dolor de pecho. Si empezó de golpe, le pasa en reposo, tose sangre o tiene una pierna hinchada. Si a un niño se le hunden las costillas, hace pausas, está flojo o no puede comer.',
-    en: 'Call {emergencyNumber} if they cannot say a sentence, or have blue lips, confusion or chest pain. If it began suddenly or happens at rest, they cough blood or one leg is swollen. If a child’s ribs pull in, their breathing pauses, or they are floppy or cannot feed.',
+    es: 'Llama al {emergencyNumber} si le falta aire para hablar o llorar, tiene los labios morados, confusión, agotamiento, sudor frío o mareo. Si hay dolor o presión en el pecho, el brazo o la mandíbula. Si empezó de golpe, le pasa en reposo o al tumbarse, hace un ruido áspero al coger aire, tose sangre o espuma, o tiene una pierna hinchada. Si a un niño se le hunden las costillas, respira muy rápido, con quejidos o pausas, está flojo o no puede comer.',
+    en: 'Call {emergencyNumber} if they lack the breath to speak or cry, or have blue lips, confusion, exhaustion, a cold sweat or dizziness. For chest pain or pressure, or pain in an arm or the jaw. If it began suddenly or happens at rest or lying down, breathing in sounds harsh, they cough blood or froth, or one leg is swollen. If a child’s ribs pull in, they breathe very fast, grunt or pause, or they are floppy or cannot feed.',
   },
   ifNoAnswer: {
     es: 'Sigue llamando y manda a alguien a por ayuda. Si no puede venir una ambulancia, llevadle al coche en una silla, sin que camine. Que viaje al hospital sin tumbarse, con alguien que vigile su respiración.',

@@ -37,8 +37,8 @@ export default {
   sources: ['nhs', 'st-john'],
   isHypoxic: true,
   whenToCall: {
-    es: 'Llama al {emergencyNumber} si hace ruido al coger aire estando tranquilo, se le hunden las costillas o respira con pausas. Si babea y no traga, o no puede hablar ni beber. Si está morado, muy pálido, muy agitado o adormilado. Si quien hace ese ruido es un adulto.',
-    en: 'Call {emergencyNumber} for a harsh noise breathing in while calm, ribs pulling in or pauses in breathing. If they drool and cannot swallow, or cannot talk or drink. If they are blue, very pale, very agitated or drowsy. If it is an adult who makes that noise.',
+    es: 'Llama al {emergencyNumber} si hace ruido al coger aire estando tranquilo, se le hunden las costillas, o respira muy rápido o con pausas. Si babea y no traga, o no puede hablar ni beber. Si está morado, muy pálido, muy agitado, demasiado quieto o adormilado. Si empezó de golpe comiendo o jugando. Si quien hace ese ruido es un adulto.',
+    en: 'Call {emergencyNumber} for a harsh noise breathing in while calm, ribs pulling in, or breathing that is very fast or pauses. If they drool and cannot swallow, or cannot talk or drink. If they are blue, very pale, very agitated, too still or drowsy. If it began suddenly while eating or playing. If it is an adult who makes that noise.',
   },
   ifNoAnswer: {
     es: 'Sigue llamando. Si no puede venir una ambulancia, llevadlo al hospital en su silla del coche, con la ventanilla algo abierta y alguien a su lado. Si hace menos ruido pero tiene más sueño, está peor.',

@@ -45,8 +45,8 @@ export default {
   },
   sources: ['nhs', 'erc-2025'],
   whenToCall: {
-    es: 'Llama al {emergencyNumber} si no responde, convulsiona, sangra mucho o le cuesta respirar. Si le duele el pecho, se le tuerce la cara, pierde fuerza o habla raro. Si tiene confusión, la piel gris, manchas que no se borran o un dolor muy fuerte. Y siempre que dudes.',
-    en: 'Call {emergencyNumber} if they do not respond, have a seizure, bleed heavily or struggle to breathe. For chest pain, a drooping face, weakness or odd speech. For confusion, grey skin, spots that do not fade or very bad pain. And whenever you are unsure.',
+    es: 'Llama al {emergencyNumber} si no responde, convulsiona, sangra mucho, le cuesta respirar o se le hincha la garganta. Si le duele el pecho, se le tuerce la cara, pierde fuerza o vista, ve doble o habla raro. Si tiene confusión, mucho sueño, la piel gris, manchas que no se borran, fiebre con el cuello rígido o un dolor muy fuerte. Si vomita sangre o con diabetes, tiene heces negras o su aliento huele a fruta. Tras un desmayo, un golpe fuerte o un tóxico. Si hay sangrado o dolor en un posible embarazo. Si un bebé está flojo, no come o llora raro. Y siempre que dudes.',
+    en: 'Call {emergencyNumber} if they do not respond, have a seizure, bleed heavily, struggle to breathe or have a swelling throat. For chest pain, a drooping face, weakness, lost or double vision or odd speech. For confusion, drowsiness, grey skin, spots that do not fade, fever with a stiff neck or very bad pain. For vomiting blood or with diabetes, black stools or fruity breath. After a faint, a hard blow or a poison. For bleeding or pain in a possible pregnancy. If a baby is floppy, not feeding or crying oddly. And whenever you are unsure.',
   },
   ifNoAnswer: {
     es: 'Sigue llamando. Que una persona se quede y otra vaya a un centro de salud, a la policía o a los bomberos. Si no puede venir una ambulancia, llevadle al hospital: una persona conduce y otra vigila su respiración.',

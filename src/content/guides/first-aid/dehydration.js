@@ -64,8 +64,8 @@ export default {
   },
   sources: ['nhs', 'who'],
   whenToCall: {
-    es: 'Llama al {emergencyNumber} si hay confusión, desmayo, mucho sueño, piel fría o con manchas, o respira rápido. Si el vómito es verde, marrón o con sangre, o las heces son negras. Si hay dolor de pecho, dolor fuerte de barriga o cabeza, o cuello rígido. Si vomita con diabetes, tras un golpe o tras tomar setas o un tóxico.',
-    en: 'Call {emergencyNumber} for confusion, fainting, drowsiness, cold or blotchy skin, or fast breathing. If vomit is green, brown or bloody, or stools are black. For chest pain, bad belly or head pain, or a stiff neck. If they vomit with diabetes, after a blow, or after wild mushrooms or poison.',
+    es: 'Llama al {emergencyNumber} si hay confusión, desmayo, flojedad, mucho sueño, piel fría o con manchas, o respira rápido o muy hondo. Si hay vómito verde, marrón o con sangre, o heces negras. Si hay dolor o presión en el pecho, cuello rígido, o dolor fuerte de barriga, cabeza o testículo. Si no se tiene en pie, ve doble o habla raro. Si le duele la barriga y puede estar embarazada. Si su aliento huele a fruta, o lleva días bebiendo y orinando mucho. Si vomita con diabetes, tras un golpe, o tras tragar setas, un tóxico, demasiadas pastillas, pilas o imanes.',
+    en: 'Call {emergencyNumber} for confusion, fainting, floppiness, drowsiness, cold or blotchy skin, or fast or very deep breathing. For green, brown or bloody vomit, or black stools. For chest pain or pressure, a stiff neck, or bad pain in the belly, head or a testicle. If they cannot stand, see double or speak oddly. For belly pain if they may be pregnant. For fruity breath, or days of drinking and urinating a lot. If they vomit with diabetes, after a blow, or after swallowing wild mushrooms, poison, too many pills, batteries or magnets.',
   },
   ifNoAnswer: {
     es: 'Sigue llamando. Si no puede venir una ambulancia, llevadle al hospital. Solo si está bien despierto, sin sangre, vómito verde ni dolor fuerte, dale suero oral a sorbos. Si no hay: 1 litro de agua potable, 6 cucharaditas rasas de azúcar y media de sal. Mide bien: más sal es peligrosa. A un bebé, su leche.',

@@ -1,5 +1,5 @@
 import { LEAFLET_SEARCH_URL } from '../../assistant/leaflets';
-import { createInfectionDangerSteps, INFECTION_CALL_STEPS } from './shared-steps/infectionSteps';
+import { createInfectionDangerSteps, INFECTION_CALL_STEPS, INFECTION_WHEN_TO_CALL } from './shared-steps/infectionSteps';
 import { createReferralChoices, WORSENING_CHOICE } from './shared-steps/outcomeChoices';
 import { DOCTOR_TODAY_STEP, HOSPITAL_NOW_STEP, WATCH_AT_HOME_STEP } from './shared-steps/outcomeSteps';
 import { QUESTION_TITLES } from './shared-steps/questionTitles';
@@ -63,8 +63,8 @@ export default {
   },
   sources: ['nhs', 'sepsis-trust'],
   whenToCall: {
-    es: 'Llama al {emergencyNumber} si tiene confusión, cuesta despertarle, convulsiona o respira mal. Si tiene el cuello rígido, la piel gris o manchas que no se borran. Si un bebé está flojo o llora raro. Con menos de 3 meses, o con quimioterapia, id ya al hospital aunque parezca estar bien.',
-    en: 'Call {emergencyNumber} if they are confused, hard to wake, having a seizure or struggling to breathe. For a stiff neck, grey skin or spots that do not fade. If a baby is floppy or crying oddly. Under 3 months old, or on chemotherapy, go to hospital now even if they look well.',
+    es: `${INFECTION_WHEN_TO_CALL.es} Con menos de 3 meses, o con quimioterapia, id ya al hospital aunque parezca estar bien.`,
+    en: `${INFECTION_WHEN_TO_CALL.en} Under 3 months old, or on chemotherapy, go to hospital now even if they look well.`,
   },
   ifNoAnswer: {
     es: 'Con una señal de peligro, menos de 3 meses o las defensas bajas, llevadle ya al hospital y seguid llamando por el camino. Si no, anota su temperatura, lo que bebe y cuándo orina, y busca un centro de salud abierto.',

@@ -51,8 +51,8 @@ export default {
   },
   sources: ['nhs'],
   whenToCall: {
-    es: 'Llama al {emergencyNumber} si vomita o tose más que unos hilos de sangre, el vómito parece posos de café o las heces son negras o muy sangrientas. Con cualquier cantidad, si no para, hay mareo, palidez, confusión, ahogo o dolor, toma anticoagulantes, padece del hígado, puede estar embarazada o ha tenido un golpe o una operación.',
-    en: 'Call {emergencyNumber} if they vomit or cough more than streaks of blood, vomit looks like coffee grounds, or stools are black or very bloody. For any amount, if it does not stop, they are faint, pale, confused, breathless or in pain, take blood thinners, have liver disease, may be pregnant, or had a blow or an operation.',
+    es: 'Llama al {emergencyNumber} si vomita o tose más que unos hilos de sangre, el vómito parece posos de café, o hay heces negras o con mucha sangre. Con cualquier cantidad, si no para o hay coágulos, mareo, palidez, sudor frío, confusión, ahogo, el corazón acelerado, dolor de barriga, o dolor o presión en el pecho. También si se encuentra mal, toma anticoagulantes, padece del hígado o de la sangre, puede estar embarazada, pudo tragar una pila o un tóxico, o ha tenido un golpe o una operación.',
+    en: 'Call {emergencyNumber} if they vomit or cough more than streaks of blood, vomit looks like coffee grounds, or they pass black or very bloody stools. For any amount, if it does not stop, or with clots, faintness, pale or clammy skin, confusion, breathlessness, a racing heart, belly pain, or chest pain or pressure. Also if they feel unwell, take blood thinners, have a liver or blood disease, may be pregnant, may have swallowed a battery or poison, or had a blow or an operation.',
   },
   ifNoAnswer: {
     es: 'Sigue llamando y manda a alguien a por ayuda. Si no puede venir una ambulancia, llevadle al hospital aunque haya dejado de sangrar. Que no camine hasta el coche. Una persona conduce y otra vigila su respiración.',

@@ -47,8 +47,8 @@ export default {
   },
   sources: ['nhs'],
   whenToCall: {
-    es: 'Llama al {emergencyNumber} si se le hinchan los labios, la lengua o la garganta, le cuesta respirar o tragar, se marea o vomita. Si tiene autoinyector, úsalo antes. Llama también si las manchas no se borran al apretar, se extienden deprisa o forman ampollas, o si ya tuvo una reacción grave.',
-    en: 'Call {emergencyNumber} if their lips, tongue or throat swell, they struggle to breathe or swallow, or they feel faint or vomit. If they have an auto-injector, use it first. Call too if the rash does not fade when pressed, spreads fast or blisters, or they have had a severe reaction before.',
+    es: 'Llama al {emergencyNumber} si se le hinchan los labios, la lengua o la garganta, le cuesta respirar o tragar, o tiene pitos, tos continua o ronquera. Si se marea, está pálido, flojo o adormilado, vomita o le duele mucho la barriga. Si tiene autoinyector, úsalo antes. Llama también si las manchas no se borran al apretar o se extienden deprisa, hay ampollas, piel que se pela o llagas en la boca, ya tuvo una reacción grave o es un bebé con fiebre.',
+    en: 'Call {emergencyNumber} if their lips, tongue or throat swell, they struggle to breathe or swallow, or they wheeze, keep coughing or are hoarse. If they are faint, pale, floppy or drowsy, vomit or have bad belly pain. If they have an auto-injector, use it first. Call too if the rash does not fade when pressed or spreads fast, for blisters, peeling skin or mouth sores, if they have had a severe reaction before, or for a baby with a fever.',
   },
   ifNoAnswer: {
     es: 'Ten a mano su autoinyector y, si dudas, úsalo. Sigue llamando y manda a alguien a un centro de salud o a una farmacia. Si no puede venir una ambulancia, llevadle al hospital sin que camine, con alguien que vigile su respiración.',

@@ -59,8 +59,8 @@ export default {
   },
   sources: ['nhs'],
   whenToCall: {
-    es: 'Llama al {emergencyNumber} si no puede levantarse, se ha golpeado la cabeza o le duele el cuello, la espalda o la cadera. Si se desmayó, le duele el pecho, se ahoga, tiene confusión, la cara torcida o un brazo débil, o habla raro. Si lleva más de una hora en el suelo.',
-    en: 'Call {emergencyNumber} if they cannot get up, hit their head, or have neck, back or hip pain. For a faint, chest pain, breathlessness, confusion, a drooping face, a weak arm or odd speech. If they have been on the floor for over an hour.',
+    es: 'Llama al {emergencyNumber} si no puede levantarse, se ha golpeado la cabeza, le duele el cuello, la espalda o la cadera, o tiene una pierna más corta o girada. Si tiene dolor o presión en el pecho, ahogo, confusión, mucho sueño, vómitos o dolor de cabeza. Si tiene la cara torcida o un brazo débil, habla raro, ve doble o todo le da vueltas. Si se desmayó, no recuerda la caída, cayó por las escaleras o desde una altura, o puede llevar más de una hora en el suelo.',
+    en: 'Call {emergencyNumber} if they cannot get up, hit their head, have neck, back or hip pain, or one leg is shorter or turned. For chest pain or pressure, breathlessness, confusion, drowsiness, vomiting or a headache. For a drooping face, a weak arm, odd speech, double vision or spinning. If they fainted, do not remember the fall, fell down stairs or from a height, or may have been on the floor for over an hour.',
   },
   ifNoAnswer: {
     es: 'Sigue llamando y avisa a un vecino. Aísla su cuerpo del suelo sin moverle la pierna, mantenle seco y acolcha sus talones. Si la espera dura horas y está bien despierto, dale sorbos de agua. Si no puede venir nadie, movedle entre varios, tumbado y con las piernas juntas y acolchadas.',

@@ -55,8 +55,8 @@ export default {
   },
   sources: ['nhs'],
   whenToCall: {
-    es: 'Llama al {emergencyNumber} si hay dolor de pecho, ahogo, mareo, desmayo o confusión. Si padece del corazón, empezó de golpe haciendo ejercicio o tomó drogas o demasiadas pastillas. Si un adulto en reposo tiene más de 130 latidos por minuto, o no pasa de 40. Si un niño está pálido, suda, respira rápido o no come.',
-    en: 'Call {emergencyNumber} for chest pain, breathlessness, dizziness, fainting or confusion. If they have heart disease, it began abruptly during exercise, or they took drugs or too many pills. If a resting adult has over 130 beats a minute, or 40 or fewer. If a child is pale, sweaty, breathing fast or not feeding.',
+    es: 'Llama al {emergencyNumber} si hay dolor o presión en el pecho, ahogo, sudor frío, mareo, desmayo o confusión. Si padece del corazón, su desfibrilador implantado ha dado una descarga, empezó de golpe haciendo ejercicio o tomó drogas o demasiadas pastillas. Si un adulto en reposo tiene más de 130 latidos por minuto, no pasa de 40 o no puedes contarlos. Si un niño sigue con el corazón disparado en reposo, está pálido o muy decaído, suda, respira rápido o no come.',
+    en: 'Call {emergencyNumber} for chest pain or pressure, breathlessness, a cold sweat, dizziness, fainting or confusion. If they have heart disease, their implanted defibrillator gave a shock, it began abruptly during exercise, or they took drugs or too many pills. If a resting adult has over 130 beats a minute, 40 or fewer, or you cannot count them. If a child’s heart keeps racing at rest, or they are pale, listless, sweaty, breathing fast or not feeding.',
   },
   ifNoAnswer: {
     es: 'Mantén a la persona en reposo y acompañada. Manda a alguien a por ayuda y un desfibrilador, y sigue llamando. Si no puede venir una ambulancia, llévala al hospital, con alguien que vigile su respiración.',

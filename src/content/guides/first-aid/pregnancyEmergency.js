@@ -79,8 +79,8 @@ export default {
   },
   sources: ['nhs'],
   whenToCall: {
-    es: 'Llama al {emergencyNumber} si sangra mucho, o en rojo desde la semana 20. Si hay dolor fuerte, en un lado o en el hombro, mareo, ahogo o convulsiones. Si asoma el cordón o empuja. Si tiene un fuerte dolor de cabeza, ve mal o se hincha de golpe, también tras el parto.',
-    en: 'Call {emergencyNumber} for heavy bleeding, or any red blood from week 20. For severe, one-sided or shoulder pain, faintness, breathlessness or a seizure. If the cord shows or she is pushing. For a bad headache, vision changes or sudden swelling, also after the birth.',
+    es: 'Llama al {emergencyNumber} si sangra mucho, con coágulos, o en rojo desde la semana 20. Si hay dolor fuerte, en un lado, bajo las costillas o en el hombro, o la barriga está dura todo el rato. Si hay dolor o presión en el pecho, mareo, ahogo o convulsiones. Si asoma el cordón o empuja. Si tiene un fuerte dolor de cabeza o confusión, ve mal, se hincha de golpe, o su tensión alta llega a 160 o la baja a 110, también tras el parto.',
+    en: 'Call {emergencyNumber} for heavy bleeding, clots, or any red blood from week 20. For pain that is severe, on one side, under the ribs or in the shoulder, or a belly that stays hard. For chest pain or pressure, faintness, breathlessness or a seizure. If the cord shows or she is pushing. For a bad headache, confusion, vision changes, sudden swelling, or blood pressure that reaches 160 (upper) or 110 (lower), also after the birth.',
   },
   ifNoAnswer: {
     es: 'Sigue llamando y manda a alguien a por ayuda. Si no puede venir una ambulancia, llevadla a un hospital con maternidad, sobre su lado izquierdo: una persona conduce y otra la vigila. Si asoma el cordón, ponle cojines bajo las caderas.',

@@ -1,4 +1,9 @@
-import { createInfectionDangerSteps, INFECTION_CALL_STEPS, INFECTION_RISK_STEP } from './shared-steps/infectionSteps';
+import {
+  createInfectionDangerSteps,
+  INFECTION_CALL_STEPS,
+  INFECTION_RISK_STEP,
+  INFECTION_WHEN_TO_CALL,
+} from './shared-steps/infectionSteps';
 import { DOCTOR_TODAY_STEP, HOSPITAL_NOW_STEP } from './shared-steps/outcomeSteps';
 
 /** It has no home care outcome, because early sepsis or meningitis can show none of the danger signs. */
@@ -46,8 +51,8 @@ export default {
   },
   sources: ['nhs', 'sepsis-trust'],
   whenToCall: {
-    es: 'Llama al {emergencyNumber} si tiene confusión, cuesta despertarle, convulsiona o respira muy rápido. Si tiene el cuello rígido, la piel gris o manchas que no se borran. Si no orina, o tiene tiritona o dolor extremos. Si un bebé está flojo, no come o llora raro. Puede no haber fiebre.',
-    en: 'Call {emergencyNumber} if they are confused, hard to wake, having a seizure or breathing very fast. For a stiff neck, grey skin or spots that do not fade. For no urine, or extreme shivering or pain. If a baby is floppy, not feeding or crying oddly. There may be no fever.',
+    es: `${INFECTION_WHEN_TO_CALL.es} Puede no haber fiebre.`,
+    en: `${INFECTION_WHEN_TO_CALL.en} There may be no fever.`,
   },
   ifNoAnswer: {
     es: 'Salid ya hacia el hospital: en casa no tiene tratamiento. Una persona conduce, y otra vigila su respiración y sigue llamando. Si el hospital queda lejos, id al centro de salud abierto más cercano.',

@@ -58,8 +58,8 @@ export default {
   },
   sources: ['nhs'],
   whenToCall: {
-    es: 'Llama al {emergencyNumber} si empezó de golpe o es el peor de su vida, aunque se pase. Si pierde fuerza, habla, vista o equilibrio. Si hay confusión, desmayo, convulsión, cuello rígido, manchas o un ojo rojo. Si empezó tras un golpe o un esfuerzo, toma anticoagulantes, está embarazada o acaba de dar a luz.',
-    en: 'Call {emergencyNumber} if it began suddenly or is their worst ever, even if it fades. If they lose strength, speech, sight or balance. For confusion, fainting, a seizure, a stiff neck, a rash or a red eye. If it followed a blow or exertion, or they take blood thinners, are pregnant or recently gave birth.',
+    es: 'Llama al {emergencyNumber} si empezó de golpe o es el peor de su vida, aunque se pase. Si se le tuerce la cara, se le duerme un lado, ve doble o pierde fuerza, habla, vista o equilibrio. Si hay confusión, mucho sueño, desmayo, convulsión, cuello rígido, manchas, un ojo rojo que duele, o fiebre y le molesta la luz. Si empezó tras un golpe, un esfuerzo o drogas, toma anticoagulantes, está embarazada o dio a luz en las últimas 6 semanas.',
+    en: 'Call {emergencyNumber} if it began suddenly or is their worst ever, even if it fades. If their face droops, one side goes numb, they see double, or they lose strength, speech, sight or balance. For confusion, drowsiness, fainting, a seizure, a stiff neck, a rash, a painful red eye, or fever with dislike of light. If it followed a blow, exertion or drugs, or they take blood thinners, are pregnant or gave birth in the last 6 weeks.',
   },
   ifNoAnswer: {
     es: 'Sigue llamando y manda a alguien a por ayuda. Si no puede venir una ambulancia, llevadle ya al hospital, sin que haga esfuerzos y con la cabeza en alto. Una persona conduce y otra vigila su respiración.',

@@ -39,8 +39,8 @@ export default {
   },
   sources: ['mayo-clinic'],
   whenToCall: {
-    es: 'Llama al {emergencyNumber} si le cuesta respirar, se le hincha la garganta o se marea. Si tiene dolor muy fuerte, calambres, dolor de pecho o de barriga, mucho sudor, vómitos, orina oscura o piel amarilla. También si era una viuda negra, una araña exótica o ha sido fuera de Europa.',
-    en: 'Call {emergencyNumber} if they struggle to breathe, their throat swells or they feel faint. For severe pain, cramps, chest or belly pain, heavy sweating, vomiting, dark urine or yellow skin. Also if it was a black widow or an exotic spider, or it happened outside Europe.',
+    es: 'Llama al {emergencyNumber} si le cuesta respirar, se le hincha la lengua o la garganta, o se marea. Si tiene dolor muy fuerte, calambres, dolor o presión en el pecho, dolor de barriga, ronchas por todo el cuerpo, mucho sudor, temblores, vómitos, orina oscura o piel amarilla. También si era una viuda negra, una araña exótica o ha sido fuera de Europa.',
+    en: 'Call {emergencyNumber} if they struggle to breathe, their tongue or throat swells or they feel faint. For severe pain, cramps, chest pain or pressure, belly pain, hives all over, heavy sweating, shaking, vomiting, dark urine or yellow skin. Also if it was a black widow or an exotic spider, or it happened outside Europe.',
   },
   ifNoAnswer: {
     es: 'Lava la picadura, pon frío envuelto en un paño y mantén a la persona en reposo. Sigue llamando. Si hay señales de peligro y no puede venir una ambulancia, llevadle al hospital, con alguien que vigile su respiración.',

@@ -78,8 +78,8 @@ export default {
   },
   sources: ['equality-ministry', 'interior-ministry', 'nhs'],
   whenToCall: {
-    es: 'Llama al {emergencyNumber} si hay peligro ahora, armas, amenazas de muerte, heridas, presión en el cuello o una agresión sexual reciente. El 016 de España orienta a mujeres y a su entorno, pero no sustituye a esa llamada. Puede quedar en el registro del móvil: bórralo.',
-    en: 'Call {emergencyNumber} for danger now, weapons, death threats, wounds, pressure on the neck or a recent sexual assault. In Spain, 016 advises women and those close to them, but does not replace that call. It can stay in the phone’s call log: delete it.',
+    es: 'Llama al {emergencyNumber} si hay peligro ahora, armas, amenazas de muerte, heridas, presión en el cuello, un golpe en la cabeza, un desmayo, ahogo, dolor fuerte o una agresión sexual reciente. El 016 de España orienta a mujeres y a su entorno, pero no sustituye a esa llamada. Puede quedar en el registro del móvil: bórralo.',
+    en: 'Call {emergencyNumber} for danger now, weapons, death threats, wounds, pressure on the neck, a blow to the head, a faint, breathlessness, bad pain or a recent sexual assault. In Spain, 016 advises women and those close to them, but does not replace that call. It can stay in the phone’s call log: delete it.',
   },
   ifNoAnswer: {
     es: 'Sigue llamando y ve adonde haya gente: la casa de un vecino, una tienda, una farmacia, un centro de salud o una comisaría. Pide que llamen por ti. Si no puedes salir, pide ayuda por una ventana.',

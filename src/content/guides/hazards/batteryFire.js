@@ -73,8 +73,8 @@ export default {
   },
   sources: ['uk-us-fire-services'],
   whenToCall: {
-    es: 'Llama al {emergencyNumber}, ya lejos de la batería, si echa humo o llamas, silba, huele raro o quema, aunque después parezca apagada. También si alguien ha respirado el humo y tiene tos, ronquera, ahogo o mareo, o es un niño o una embarazada.',
-    en: 'Call {emergencyNumber}, once away from the battery, if it smokes, burns, hisses, smells odd or is very hot, even if it then seems to go out. Also if someone breathed the smoke and is coughing, hoarse, breathless or dizzy, or is a child or pregnant.',
+    es: 'Llama al {emergencyNumber}, ya lejos de la batería, si echa humo o llamas, silba, huele raro, quema o se hincha por momentos, aunque después parezca apagada. También si alguien ha respirado el humo y tiene tos, ronquera, ahogo, dolor de pecho, mareo, vómitos, confusión, u hollín o quemaduras en la cara, o es un niño o una embarazada.',
+    en: 'Call {emergencyNumber}, once away from the battery, if it smokes, burns, hisses, smells odd, is very hot or keeps swelling, even if it then seems to go out. Also if someone breathed the smoke and is coughing, hoarse, breathless, dizzy, vomiting or confused, has chest pain, has soot or burns on the face, or is a child or pregnant.',
   },
   ifNoAnswer: {
     es: 'Quédate fuera, donde el viento no te traiga el humo. Sigue llamando y manda a alguien a los bomberos o a la policía. Avisa a los vecinos por el telefonillo. No vuelvas a entrar.',

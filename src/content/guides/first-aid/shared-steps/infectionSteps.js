@@ -154,3 +154,8 @@ export const INFECTION_CALL_STEPS = [
     },
   },
 ];
+
+export const INFECTION_WHEN_TO_CALL = {
+  es: 'Llama al {emergencyNumber} si tiene confusión, habla raro, cuesta despertarle, se desmaya, convulsiona o respira muy rápido o mal. Si tiene el cuello rígido, no soporta la luz, o tiene la piel gris o manchas que no se borran. Si babea y no traga, no orina, tiene dolor o presión en el pecho, tiritona o dolor extremos, o empeora muy deprisa. Si un niño o un bebé está flojo o muy frío, o vomita sin parar. Si un bebé no come, llora raro o tiene abultada la parte blanda de la cabeza.',
+  en: 'Call {emergencyNumber} if they are confused, speak oddly, are hard to wake, faint, have a seizure, or breathe very fast or badly. For a stiff neck, dislike of light, grey skin or spots that do not fade. If they drool and cannot swallow, pass no urine, have chest pain or pressure or extreme shivering or pain, or get worse very fast. If a child or baby is floppy or very cold, or keeps vomiting. If a baby is not feeding, cries oddly or has a bulging soft spot.',
+};
