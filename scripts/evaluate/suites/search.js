@@ -1,5 +1,6 @@
 import { z } from 'zod';
-import { searchEntries } from '../../../src/helpers/search/search';
+import { resolveQuery } from '../../../src/helpers/search/queryResolution';
+import { createRate, formatRates } from '../rates';
 
 export const EVALUATED_RESULT_COUNT = 3;
 
@@ -10,10 +11,33 @@ export const caseSchema = z.looseObject({
 });
 
 export const evaluateCase = ({ query, language }) =>
-  searchEntries(query, language)
-    .slice(0, EVALUATED_RESULT_COUNT)
+  resolveQuery(query, language)
+    .results.slice(0, EVALUATED_RESULT_COUNT)
     .map(({ entry }) => ({ id: entry.id, category: entry.category }));
 
-/** A case with no `expectedTopics` expects no result. */
-export const isCorrect = (actual, { expectedTopics }) =>
-  expectedTopics.length === 0 ? actual.length === 0 : actual.some(({ id }) => expectedTopics.includes(id));
+const isInScope = ({ expectedTopics }) => expectedTopics.length > 0;
+
+const hasGuide = ({ query, language }) => resolveQuery(query, language).hasGuide;
+
+export const hasExpectedTopic = (actual, { expectedTopics }) => actual.some(({ id }) => expectedTopics.includes(id));
+
+/** A case with no `expectedTopics` is out of scope: it expects "no guide". */
+export const isCorrect = (actual, testCase) => (isInScope(testCase) ? hasExpectedTopic(actual, testCase) : !hasGuide(testCase));
+
+export const measureRankRates = (cases, actualResults) => {
+  const measureFirst = (resultCount) =>
+    createRate(
+      cases.flatMap((testCase, index) =>
+        isInScope(testCase) ? hasExpectedTopic(actualResults[index].slice(0, resultCount), testCase) : []
+      )
+    );
+  return { first: measureFirst(1), inFirstThree: measureFirst(EVALUATED_RESULT_COUNT) };
+};
+
+export const measureCoverageRates = (cases) => ({
+  inScopeWithNoGuide: createRate(cases.filter(isInScope).map((testCase) => !hasGuide(testCase))),
+  outOfScopeWithGuide: createRate(cases.filter((testCase) => !isInScope(testCase)).map(hasGuide)),
+});
+
+export const summarizeResults = (cases, actualResults) =>
+  formatRates({ ...measureRankRates(cases, actualResults), ...measureCoverageRates(cases) });

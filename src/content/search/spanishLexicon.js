@@ -11,13 +11,19 @@ export const SPANISH_LEXICON = {
     ya muy más tan también aún todavía ahora ahorita hoy ayer bien así pues entonces porque cuando mientras casi bastante poco nada
     cuál quién hola favor porfa gracias urgente pasa pasó pasado caso cosa persona gente van xq
     padre madre papá mamá abuelo abuela abuelito abuelita marido esposo esposa mujer hombre señor señora anciano anciana adulto
-    novio novia pareja amigo amiga vecino vecina hermano hermana tío tía suegro suegra compañero compañera
+    novio novia pareja amigo amiga vecino vecina hermano hermana tío tía suegro suegra compañero compañera primo prima cuñado cuñada
+    colega jefe jefa chico chica chaval muchacho muchacha os vosotros vuestro suyo suya conmigo mismo misma cualquier
+    mira mire oye oiga vale bueno buenas perdona verdad resulta además incluso siquiera luego justo claro quizá quizás tal ay uf
+    fui fuimos fueron eran estuve estuvimos estado estará sería tuve teníamos tenían tengan tendría habría hubiera hubo haga hacía hicimos
+    podría podré podrá podrán pude pudo digo dijo dicen dicho diciendo
   `,
   negations: 'no ni sin nunca tampoco apenas',
   clauseBoundaries: 'y pero aunque que si como para',
   weakWords: `
     quiero quiere voy va vamos ido dar dado dio queda lleva poner echar usar ver veo saber todo mucho después antes repente encima grande pequeño
     cuánto dónde dos tres forma manera sitio mal fuerte echo echa tiempo tocar ayuda socorro niño bebé
+    solo rato vez veces siempre primero empezar empieza empiezo seguir sigue sigo venir viene dejar llegar intentar pensar querer sirve
+    mejor bueno normal nuevo propio varios cuatro cinco seis siete diez veinte día mañana tarde anoche delante detrás junto cerca nadie
   `,
   techniqueWords: `
     torniquete compresiones insuflaciones parches electrodos aspirina inhalador espaciadora autoinyector naloxona glucagón cabestrillo
@@ -29,12 +35,22 @@ export const SPANISH_LEXICON = {
     acera araña bala barrio baya bebé brazo calle cara casa cerro cinta comida dana gasa helada kit labio lata lava lejía llama mano mar
     mora moto palo pared parto pecho pelo pez pieza pila piña pus radio rata rayo rosa sal savia sed seta sierra sol sueño tejo vena zona
     callo pita ronquido mate morado morada inhalador socorrista ahogamiento ahogado ahogada
+    abono baca barra bazo bola bota cabo cámara cáncer cáscara cauce cazo cera cero cola colonia coma costa coz época erizo flash foca
+    grano grava hierba lente luna lunar maní manta marea mata mesa muro nueve pala paño pata pedo pis piso plan plata polar polen
+    póliza pomo prenda puerto punta ronca saco solar trona tripi valle vaso verde volcán montar sentado sentada
   `,
   rewrites: [
     { pattern: /([aio])\1\b/g, replacement: '$1' },
     { pattern: /\bno,(?=(respira|responde|reacciona)\b(?! bien| normal))/g, replacement: 'no ' },
     { pattern: /\bno (se|sabemos|estoy segur[oa]( de)?) si(?= (esta )?respira| tiene pulso)/g, replacement: 'no' },
     { pattern: /^\W*(socorro|auxilio)\b|\bauxilio\b/g, replacement: 'ayuda' },
+    { pattern: /([a-z]{3})isim([oa]s?)\b/g, replacement: '$1$2' },
+    { pattern: /\bde (golpe(?! de| en)|pronto)\b/g, replacement: 'de repente' },
+    // Folding makes "uña" equal to the article.
+    { pattern: /\b(las?|mis?|sus?|una) unas?\b/g, replacement: 'ungueal' },
+    { pattern: /\b(estoy|esta) de (?=\w+ (meses|semanas)\b)/g, replacement: 'embarazada de ' },
+    { pattern: /\b(hacer|hago|hacemos|hace) (un )?fuego\b/g, replacement: 'encender fuego' },
+    { pattern: /\bcuanto cuestan?\b/g, replacement: 'precio' },
     { pattern: /\bcasi se ahoga\b/g, replacement: '$& ahogado' },
     // The participle means drowning, unless it has an object, happens during a meal or describes a sensation.
     {
@@ -85,8 +101,8 @@ export const SPANISH_LEXICON = {
     'luz luces',
     'nariz nasal',
     'dolor duele duelen dolía doliendo',
-    'caer cae caen cayó caído caída caí cayendo cayeron',
-    'golpe golpazo porrazo trompazo trancazo',
+    'caer cae caen caigo caiga cayó caído caída caí cayendo cayeron',
+    'golpe golpea golpazo hostia tortazo leñazo porrazo trompazo',
     'morder muerde mordedura mordisco',
     'picar picadura picotazo piquete',
     'quemar quemadura',
@@ -145,7 +161,25 @@ export const SPANISH_LEXICON = {
     'electricidad eléctrico',
     'inconsciente inconsciencia inconciente',
     'morado morada azul amoratado azulado',
-    'mucho muchísimo demasiado montón harto',
+    'mucho demasiado montón harto',
+    'vomitar devolver devuelve devuelto potar',
+    'orina pis pipí mear',
+    'heces caca popó excrementos',
+    'garganta gaznate',
+    'rojo colorado enrojecido',
+    'sentado sentada',
+    'ronquido ronca',
+    'colgar cuelga',
+    'soltar suelta',
+    'volver vuelve',
+    'probar prueba',
+    'pedir pide',
+    'recordar recuerda acuerda',
+    'repetir repite',
+    'tropezar tropieza',
+    'carretera autovía autopista',
+    'manta cobija frazada',
+    'gafas anteojos',
     'guardar almacenar',
     'atar amarrar ato',
     'usar uso usa utilizar',

@@ -26,7 +26,7 @@ const readWord = ({ word, isNegated = false }, isPrefix, { vocabulary, weakTerms
     weight: isWeak ? WEAK_WORD_WEIGHT : 1,
     candidates: isNegated ? applyNegation(candidates) : candidates,
     certainty: Math.max(0, ...candidates.map(({ weight, isCompletion }) => (isCompletion ? 1 : weight))),
-    isIncomplete: isPrefix && vocabulary.findCompletions(word).some((completion) => completion.term !== term || candidates[0].isCompletion),
+    isIncomplete: isPrefix && vocabulary.isWordPrefix(word),
   };
 };
 

@@ -48,7 +48,7 @@ const listAllowedResults = (text, language, triage) => {
  */
 export const resolveQuery = (text, language, triage = triageText(text, language)) => {
   const rankedResults = listAllowedResults(text, language, triage);
-  const hasGuide = triage.targets.length > 0 || rankedResults[0]?.coverage >= MIN_COVERAGE;
+  const hasGuide = triage.targets.length > 0 || rankedResults.some(({ coverage }) => coverage >= MIN_COVERAGE);
   const targets = listSupportedTargets(triage, hasGuide);
   const supportedResults = targets.map((target) => createSupportedResult(target, rankedResults, triage));
   const otherResults = rankedResults.filter(({ entry }) => targets.every(({ guideId }) => guideId !== entry.id));

@@ -2,10 +2,10 @@ import { GUIDE_IDS_BY_AGE } from '../../content/ageGroups';
 import { sumBy } from '../collections/sumBy';
 import { findMatches, getBestCompleteness, listPhraseIndexes, TITLE_PHRASE_INDEX } from './matching';
 
-const PHRASE_WEIGHT = 0.9;
+const PHRASE_WEIGHT = 0.5;
 const TITLE_WEIGHT = 0.6;
 const BEST_PASSAGE_WEIGHT = 0.1;
-const LIFE_THREATENING_WEIGHT = 1.15;
+const LIFE_THREATENING_WEIGHT = 1.1;
 const OTHER_AGE_WEIGHT = 0.4;
 
 export const compareByScore = (first, second) => second.score - first.score;

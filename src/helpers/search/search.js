@@ -1,3 +1,4 @@
+import { SEARCH_EXAMPLES } from '../../content/search/examples';
 import { triageText } from '../triage/triage';
 
 const loadIndexData = (language) =>
@@ -19,6 +20,9 @@ const loadSearchEngine = () => {
  * - `isDescribed`: whether `text` contains a whole keyword phrase that describes the entry's situation
  */
 export const searchEntries = (text, language) => loadSearchEngine().searchEntries(text, language, triageText(text, language).ageGroup);
+
+/** Runs one query in each language, so that no keystroke pays for the first use of triage or of an index. */
+export const preloadSearch = () => Object.entries(SEARCH_EXAMPLES[0]).forEach(([language, text]) => searchEntries(text, language));
 
 /** False while `text` has only stop words, weak words and a word in progress ("mi hijo se ha atr"): too early to say "no guide". */
 export const hasFinishedWord = (text, language) => loadSearchEngine().hasFinishedWord(text, language);

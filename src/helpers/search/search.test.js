@@ -2,6 +2,7 @@ import * as fc from 'fast-check';
 import { MAX_RESULT_COUNT, MIN_COVERAGE } from '../../config/search';
 import { SEARCH_EXAMPLES } from '../../content/search/examples';
 import { LIFE_THREATENING_GUIDE_IDS } from '../../content/search/lifeThreateningGuideIds';
+import { RELATED_WORDS } from '../../content/search/related-words';
 import { getGuide } from '../guides/guideLookup';
 import { listEntries } from './entries';
 import { hasFinishedWord, searchEntries } from './search';
@@ -36,6 +37,9 @@ describe('ranking', () => {
     ['an object that another guide is named after', 'se ha tragado una batería', 'poisoning'],
     ['a symptom that plants also cause', 'diarrea', 'dehydration'],
     ['related words only', 'algo gelatinoso con filamentos', 'jellyfish-sting'],
+    ['a superlative', 'tobillo hinchadísimo', 'fractures-sprains'],
+    ['a word that shares a stem with "volcán"', 'volcado', 'road-accident'],
+    ['a phrase whose verb is a stop word', '¿Cómo hago fuego?', 'fire-making'],
     ['a fruit name', 'moras', 'rubus-ulmifolius'],
     ['a prefix longer than the stem', 'atragantamie', 'choking'],
     ['a prefix that is a stop word', 'que', 'burns'],
@@ -163,7 +167,7 @@ describe('ranking', () => {
 });
 
 describe('coverage', () => {
-  const getCoverage = (text) => getFirstResult(text)?.coverage ?? 0;
+  const getCoverage = (text) => Math.max(0, ...searchEntries(text, 'es').map(({ coverage }) => coverage));
 
   test.each(['diarrea', 'dolor', 'me duele el pecho', 'se ha dado un golpe en los dientes y le duele', 'I burned my hand'])(
     'reaches MIN_COVERAGE for "%s", which a guide answers',
@@ -171,6 +175,12 @@ describe('coverage', () => {
       expect(getCoverage(text)).toBeGreaterThanOrEqual(MIN_COVERAGE);
     }
   );
+
+  test.each(['es', 'en'])('reaches MIN_COVERAGE for the %s title of every entry', (language) => {
+    const isCovered = ({ id, title }) =>
+      searchEntries(`${title[language]} `, language).some(({ entry, coverage }) => entry.id === id && coverage >= MIN_COVERAGE);
+    expect(listEntries().flatMap((entry) => (isCovered(entry) ? [] : entry.id))).toEqual([]);
+  });
 
   test('reaches MIN_COVERAGE for a long description with unrelated details', () => {
     const text = 'estábamos viendo el partido del domingo con unos primos de Cuenca y me ha picado una avispa';
@@ -184,7 +194,7 @@ describe('coverage', () => {
     }
   );
 
-  test.each(['mi hijo se ha atragantado', 'dolor de cabeza', 'parada cardiaca', 'my dad is unconscious'])(
+  test.each(['mi hijo se ha atragantado', 'dolor de cabeza', 'parada cardiaca', 'my husband is unconscious'])(
     'reaches MIN_COVERAGE for every prefix of "%s" that has a finished word',
     (text) => {
       const prefixes = Array.from(text, (_, index) => text.slice(0, index + 1));
@@ -243,4 +253,9 @@ test('no passage has Markdown syntax', () => {
 
 test('every id of LIFE_THREATENING_GUIDE_IDS is a guide', () => {
   expect(LIFE_THREATENING_GUIDE_IDS.filter((guideId) => !getGuide(guideId))).toEqual([]);
+});
+
+test('RELATED_WORDS has an item for every guide and tool, and no other', () => {
+  const entryIds = listEntries().flatMap(({ id, type }) => (type === 'plant' ? [] : id));
+  expect(Object.keys(RELATED_WORDS).sort()).toEqual(entryIds.sort());
 });

@@ -60,6 +60,11 @@ export const createVocabulary = ({ wordList, termsByWord, wordsByTerm }, analyze
 
   const isKnownWord = (word) => word.length > 1 && (analyzer.stopWords.has(word) || findValue(termsByWord, word) !== undefined);
 
+  /** Returns whether more letters can turn `word` into a stop word or a word with another meaning. A plural is not one. */
+  const isWordPrefix = (word) =>
+    findCompletions(word).some(({ term }) => term !== findValue(termsByWord, word)) ||
+    [...analyzer.stopWords].some((stopWord) => stopWord.startsWith(word));
+
   /** Restores a missing space, as in "norespira". Returns one token or two. */
   const splitJoinedWords = memoizeByKey((token) => {
     if (token.length < MIN_JOINED_WORD_LENGTH || isKnownWord(token)) return [token];
@@ -68,5 +73,5 @@ export const createVocabulary = ({ wordList, termsByWord, wordsByTerm }, analyze
     return words && listWords(analyzer.getTerm(token)).length === 0 && findCompletions(token).length === 0 ? words : [token];
   });
 
-  return { findCandidates, findCompletions, splitJoinedWords, listWords };
+  return { findCandidates, isWordPrefix, splitJoinedWords, listWords };
 };

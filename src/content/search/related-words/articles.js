@@ -30,9 +30,9 @@ export const ARTICLE_WORDS = {
   },
   'flood-aftermath': {
     es: `bajado retirado fango barro muebles colchones paredes humedad secar achicar electrodomésticos estropeado perdido volver limpieza
-      botas guantes ayudas pagar`,
+      botas guantes ayudas pagar cieno escombros llena`,
     en: `receded drained sludge silt furniture mattresses carpets walls damp dry pump appliances ruined return cleaning boots gloves
-      insurer pay`,
+      insurer pay debris`,
   },
   'water-purification': {
     es: 'arroyo riachuelo lago charca fuente aljibe beber segura enfermar bacterias parásitos microbios colar tela tierra barro',
@@ -51,8 +51,8 @@ export const ARTICLE_WORDS = {
     en: 'bottle plastic clear transparent pet roof hours sun sunshine uv leave drink germs',
   },
   shelter: {
-    es: 'guarecerse cobijarse acampar lugar elegir suelo aislar viento lluvia tienda raso noche',
-    en: 'cover camp spot site choose ground insulate wind rain tent overnight night',
+    es: 'guarecerse cobijarse acampar lugar elegir suelo aislar viento lluvia tienda raso noche fuera intemperie',
+    en: 'cover camp spot site choose ground insulate wind rain tent overnight night outside dry',
   },
   'tarp-a-frame': {
     es: 'plástico lona cuerda árboles piquetas techo tejado triángulo canadiense lados lluvia dormir seco',
@@ -171,8 +171,8 @@ export const ARTICLE_WORDS = {
     en: 'roof rack trailer car load cargo mattress kayak cinch tight lash secure straps ratchet',
   },
   'wild-plants': {
-    es: 'hierbas hojas raíces frutos bolitas arbusto mata espárragos ensalada infusión coger probar comestible parece reconocer',
-    en: 'herbs leaves roots fruit berries bush weeds greens salad tea pick forage taste edible recognise',
+    es: 'hierbas hojas raíces frutos bolitas arbusto mata espárragos ensalada infusión coger probar comestible parece reconocer picar',
+    en: 'herbs leaves roots fruit berries bush weeds greens salad tea pick forage taste edible recognise nibble snack',
   },
   'deadly-plants': {
     es: 'peligrosas matar mortal flores arbusto jardín semillas perejil zanahoria confundir evitar',

@@ -7,9 +7,9 @@ export const HAZARD_WORDS = {
   },
   storm: {
     es: `aire sopla volando arranca tejas macetas ramas toldo persianas cornisa terraza nubes negras cielo truena retumba fogonazos
-      descampado cima cresta erizado piedras paseo espigón`,
+      descampado cima cresta erizado piedras paseo espigón campo caen`,
     en: `wind blowing flying ripping tiles pots branches awning shutters balcony clouds dark sky rumbling flashes open exposed summit
-      ridge hailstones promenade pier`,
+      ridge hailstones promenade pier field`,
   },
   'heat-wave': {
     es: `grados cuarenta 40 42 44 45 semana días agosto julio horno asfixiante sofocante achicharrando piso ático persianas ventanas
@@ -36,8 +36,9 @@ export const HAZARD_WORDS = {
   },
   wildfire: {
     es: `llamas humo resplandor naranja ladera loma pinos árboles maleza frente avanza viento pavesas ceniza hidroaviones chalet finca
-      parcela camping aldea`,
-    en: 'flames smoke glow orange hillside ridge pines trees scrub front spreading wind embers ash planes villa farm campsite village',
+      parcela camping aldea ruta excursión`,
+    en: `flames smoke glow orange hillside ridge pines trees scrub front spreading wind embers ash planes villa farm campsite village
+      hike trail`,
   },
   'gas-leak': {
     es: `olor podrido azufre sisea silbido fogón hornillo quemador mando caldera contador regulador manguera cocina portal interruptor
@@ -52,9 +53,9 @@ export const HAZARD_WORDS = {
   },
   earthquake: {
     es: `sacudida vibra balancea tambalea bailan suelo paredes techo muebles estanterías libros cuadros platos cama cascotes grietas
-      marco mesa epicentro magnitud`,
+      marco mesa epicentro magnitud hotel terraza yeso lámpara`,
     en: `jolt shook swaying rattling rocking wobbling floor walls ceiling furniture shelves books pictures plates bed masonry cracks
-      doorway table epicentre magnitude`,
+      doorway table epicentre magnitude hotel rolling plaster`,
   },
   tsunami: {
     es: 'mar playa orilla costa puerto retirado retrocede seco fondo peces barcas horizonte muro ola alto',
@@ -82,9 +83,9 @@ export const HAZARD_WORDS = {
   },
   'radio-communication': {
     es: `cobertura señal rayitas línea antena router datos caído llamadas mensajes noticias enterarse informarse contactar avisar
-      localizar porcentaje manivela dial fm`,
+      localizar porcentaje manivela dial fm batería estirar alargar durar agota modo avión`,
     en: `coverage signal bars line mast router service calls messages news updates information happening contact reach percent crank dial
-      fm`,
+      fm battery stretch drain mode`,
   },
   'emergency-call': {
     es: 'marcar número teléfono operador centralita explicar datos dirección vengan idioma inglés colgar gratis pin mudo',

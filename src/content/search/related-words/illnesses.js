@@ -1,14 +1,14 @@
 export const ILLNESS_WORDS = {
   cpr: {
     es: `aliento inerte fulminado redondo seco fallecido vida latir pecho sube baja apretar empujar presionar bombear ritmo manos
-      esternón profundidad soplar bocanadas gris suelo costillas maniobras carótida`,
+      esternón profundidad soplar bocanadas gris suelo costillas maniobras carótida raro extraño ruidos gorgoteo`,
     en: `breath dropped dead lifeless grey chest rising push press pump hard deep rhythm rate hands breastbone blow snoring gurgling
-      gulping floor ribs alive circulation restart flatline`,
+      gulping floor ribs alive circulation restart flatline weird strange noises`,
   },
   choking: {
     es: `bocado tragar garganta gaznate cuello aire voz hablar toser rojo morado mesa cena restaurante filete jamón pulpo calamar pollo
       salchicha pan bocadillo aceituna almendra cacahuete palomitas gominola manzana lego tapón atrancado encajado bola señas gestos
-      abrazar expulsar escupir sacar`,
+      abrazar expulsar escupir sacar desatragantar`,
     en: `mouthful swallow throat windpipe neck air voice sound silent speak cough red blue table dinner restaurant steak chicken sausage
       hotdog bread sandwich nut popcorn candy apple lego coin marble wedged piece chunk pipe pointing grabbing squeeze behind dislodge`,
   },
@@ -21,7 +21,7 @@ export const ILLNESS_WORDS = {
   stroke: {
     es: `descolgado desviado ladeado asimétrico comisura labio párpado babea mitad derecho izquierdo pierna mano fuerza muerto cuelga
       arrastra farfulla trapo pastosa estropajosa enredada vocalizar pronunciar palabras frases equilibrio tambalea ciego vista taza
-      sujetar hemiplejia acorchado`,
+      sujetar hemiplejia acorchado levantar subir`,
     en: `sagging wonky uneven twisted corner lip eyelid drooling half right left leg hand grip limp dead dragging jumbled scrambled
       gibberish mumbling words sentence balance staggering blind sight cup dropping hold`,
   },
@@ -46,7 +46,7 @@ export const ILLNESS_WORDS = {
     en: 'breath lifeless doll grey cold cot crib bassinet pram chest blow thumbs fingers',
   },
   'choking-infant': {
-    es: 'biberón toma puré galleta pan trozo fruta arcadas llorar toser ruido rojo boca abajo palmadas gatea pieza',
+    es: 'biberón toma puré galleta pan trozo fruta arcadas llorar toser ruido rojo boca abajo palmadas gatea pieza desatragantar',
     en: 'bottle feed puree biscuit bread piece fruit weaning retching cry cough silent red upside slaps crawling bead',
   },
   aed: {
@@ -148,8 +148,9 @@ export const ILLNESS_WORDS = {
   },
   fever: {
     es: `ardiendo caliente frente destemplado tiritando grados treinta ocho nueve cuarenta 38 39 40 paños destapar arropar baño tibio
-      malestar mejillas`,
-    en: 'burning hot boiling forehead shivery degrees 38 39 40 102 103 104 flannel sponge undress lukewarm achy flushed cheeks',
+      malestar mejillas 37 mocos catarro trancazo gripa virus`,
+    en: `burning hot boiling forehead shivery degrees 38 39 40 102 103 104 flannel sponge undress lukewarm achy flushed cheeks 37 runny
+      virus`,
   },
   'mild-allergy': {
     es: 'picor rascar granitos manchas rojas rosadas abultadas erupción brote piel fresas crema detergente primavera moquea lagrimeo',
@@ -168,10 +169,10 @@ export const ILLNESS_WORDS = {
   poisoning: {
     es: `trago sorbo chupado masticado bote botella frasco envase blíster vacío abierto cápsula lavadora fregadero armario limpieza
       droguería herbicida sulfato abono pintura pegamento perfume esmalte gel vapeador nicotina tabaco vitaminas gominolas doble
-      confundido equivocado error antídoto`,
+      confundido equivocado error antídoto pastilla toallitas tinte`,
     en: `sip gulp mouthful drank ate chewed licked bottle jar container blister empty open capsule pod laundry dishwasher sink cupboard
       cleaner weedkiller fertiliser paint glue perfume polish sanitiser vape nicotine cigarette vitamins double mixed mistake
-      accidentally antidote coin cell`,
+      accidentally antidote coin cell tablets`,
   },
   'carbon-monoxide': {
     es: `butano leña picón cisco ascuas termo cerrado ventilación caravana furgoneta tienda familia varios atontados adormilados sueño
@@ -197,15 +198,15 @@ export const ILLNESS_WORDS = {
   },
   heatstroke: {
     es: `sol agosto julio mediodía obra campo invernadero vendimia tejado maratón carrera ardiendo quema seco sudar delira tonterías
-      desvaría tambalea desplomado 40 41 42`,
+      desvaría tambalea desplomado 40 41 42 trabajando currando playa piscina`,
     en: `sun august july midday site field greenhouse roof marathon race hike baking burning dry sweating delirious nonsense rambling
-      staggering collapsed 40 41 42`,
+      staggering collapsed 40 41 42 working beach`,
   },
   'heat-exhaustion': {
     es: `sol agosto julio verano mediodía bochorno correr bici entrenar caminata empapado chorreando sudor flojo agotado reventado
-      calambres gemelos náuseas sombra`,
+      calambres gemelos náuseas sombra trabajando currando`,
     en: `sun august july summer midday humid running cycling training hike sightseeing drenched dripping sweat weak drained wiped
-      cramping calves queasy shade`,
+      cramping calves queasy shade working`,
   },
   hypothermia: {
     es: `calado empapado mojado lluvia viento nieve invierno noche monte río hielo gélido témpano torpe lento balbucea adormilado
@@ -221,9 +222,9 @@ export const ILLNESS_WORDS = {
   },
   'suicidal-crisis': {
     es: `sobro carga estorbo vacío salida esperanza sufrir rendirme seguir existir desaparecer despertar siempre despedirse despide
-      regala testamento nota adiós tontería locura falta descansarían fuerzas hundido triste`,
+      testamento nota adiós tontería locura falta descansarían fuerzas hundido triste puente azotea vías`,
     en: `burden worthless pointless point empty hope suffering giving exist disappear anymore forever goodbye farewell belongings away
-      note letter stupid miss gone sad despair`,
+      note letter stupid miss gone sad despair bridge tracks ledge`,
   },
   'panic-attack': {
     es: `terror miedo nervios agobiado ahogo nudo irreal loco control morirme temblor hormigueo dedos respira rápido examen discusión
@@ -239,9 +240,9 @@ export const ILLNESS_WORDS = {
   },
   violence: {
     es: `pega empuja insulta humilla amenaza encierra controla vigila persigue celos bofetada puñetazo moratones miedo forzado obligado
-      tocamientos consentimiento ex expareja denuncia alejamiento gritos golpes`,
+      tocamientos consentimiento ex expareja denuncia alejamiento gritos golpes desnuda violador agresor`,
     en: `hits shoves pushes insults threatens locks controls checks follows jealous slapped punched bruises scared afraid forced groped
-      consent ex report restraining screams unsafe`,
+      consent ex report restraining screams unsafe naked rapist attacker`,
   },
   'danger-signs': {
     es: 'grave serio preocupar urgencias hospital médico esperar mañana síntomas empeora fatal enfermo malestar',

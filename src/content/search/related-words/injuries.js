@@ -7,9 +7,10 @@ export const INJURY_WORDS = {
   },
   burns: {
     es: `hirviendo caliente abrasa sartén cazo cazuela freidora vitrocerámica fogón bandeja tetera infusión caldo brasas barbacoa hoguera
-      vela cera escape soplete llamarada pellejo despellejado burbujas vejigas carne viva roja escuece gamba pomada dentífrico`,
+      vela cera escape soplete llamarada pellejo despellejado burbujas vejigas carne viva roja escuece gamba pomada dentífrico
+      achicharrado insolado hombros espalda bronceado aftersun té leche`,
     en: `boiling scalding hot frying saucepan fryer fat hob cooker tray soup embers barbecue campfire candle wax exhaust straighteners
-      flame peeled bubbling raw red shiny stinging lobster ointment toothpaste`,
+      flame peeled bubbling raw red shiny stinging lobster ointment toothpaste sunburnt sunbathing tan shoulders pink aftersun`,
   },
   amputation: {
     es: `pulgar índice meñique falange yema trozo entero separado desprendido llevado suelto suelo muñón sierra cortadora picadora
@@ -34,9 +35,11 @@ export const INJURY_WORDS = {
   },
   wounds: {
     es: `pelada desollado despellejado rascada rodilla codo palma dedo grava gravilla piedrecitas tierra asfalto superficial pupa anzuelo
-      alambre espina pincho grapa tijeras rallador pelando lavar tapar apósito costra cicatriz`,
+      alambre espina pincho grapa tijeras rallador pelando lavar tapar apósito costra cicatriz cortecito heridita yema abierto vaso
+      cristal folio papel afeitar cuchilla aguja chincheta pinchado gota ampolla talón zapato escuece bici patinete`,
     en: `skinned grazed nicked sliced knee elbow palm finger gravel grit dirt tarmac shallow minor hook wire thorn staple scissors grater
-      chopping wash cover dressing scab scar`,
+      chopping wash cover dressing scab scar paper razor shaving needle pin pricked fingertip drop tiny blister heel shoe rubbed bike
+      skateboard`,
   },
   'dental-injury': {
     es: 'incisivo colmillo paleto encía raíz mellado baila saltado leche balonazo codazo bruces morros',
@@ -59,9 +62,9 @@ export const INJURY_WORDS = {
   },
   'head-injury': {
     es: `huevo bulto bollo frente coronilla cogote nuca ceja cuero cabelludo testarazo bordillo esquina pico columpio tobogán trona
-      litera casco atontado aturdido repite recuerda vomita sueño`,
+      litera casco atontado aturdido repite recuerda vomita sueño memoria amnesia choque`,
     en: `egg lump forehead scalp temple eyebrow whacked smacked clash kerb corner swing slide highchair bunk helmet rugby football dazed
-      groggy repeating memory vomited sleepy`,
+      groggy repeating memory vomited sleepy amnesia collided`,
   },
   'spine-injury': {
     es: `cuello espalda lumbares espinazo piernas brazos hormigueo sensibilidad paralizado tetrapléjico metros altura precipitado
@@ -82,9 +85,10 @@ export const INJURY_WORDS = {
   },
   'fractures-sprains': {
     es: `crac chasquido crujió torcido doblado deforme ángulo bulto hinchado morado bota cojea apoyar pisar tobillo muñeca rodilla
-      antebrazo tibia hombro escalón bordillo fútbol pádel patinando esquiando ligamento tirón escayola hielo`,
+      antebrazo tibia hombro escalón bordillo fútbol pádel patinando esquiando ligamento tirón escayola hielo moratón moretón cardenal
+      hematoma contusión magulladura meñique`,
     en: `crack snap pop crunch bent crooked angle shape wonky lump swollen bruised balloon limping weight walk ankle wrist knee forearm
-      shin shoulder step kerb landed football skating skiing ligament pulled cast ice`,
+      shin shoulder step kerb landed football skating skiing ligament pulled cast ice bruise stubbed jammed toe`,
   },
   'snake-bite': {
     es: `reptil zigzag triangular escamas reptando enroscada siseo agujeritos puntitos marcas tobillo matorral hierba piedras leña
@@ -97,8 +101,9 @@ export const INJURY_WORDS = {
   },
   'animal-bite': {
     es: `dientes colmillos dentellada bocado hincado zarpazo uñas chucho cachorro mastín pitbull mascota hurón conejo burro vacunado
-      dueño`,
-    en: 'teeth fangs nipped snapped sank clawed claws puppy kitten pitbull pet ferret rabbit donkey vaccinated owner feral',
+      dueño pastor rottweiler galgo bozal correa suelto gemelo pantorrilla`,
+    en: `teeth fangs nipped snapped sank clawed claws puppy kitten pitbull pet ferret rabbit donkey vaccinated owner feral shepherd
+      rottweiler terrier leash calf`,
   },
   'scorpion-sting': {
     es: 'pinzas cola curvada levantada cangrejo amarillento piedra bota zapato saco seco',
