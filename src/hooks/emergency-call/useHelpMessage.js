@@ -17,5 +17,5 @@ export const useHelpMessage = ({ draft, initialPosition }) => {
     return createHelpSms({ draft, positionSms: positionText?.getSmsText(), isForEmergencyService }, translator);
   };
 
-  return { location, positionText, getSmsBody };
+  return { location, getSmsBody };
 };

@@ -10,6 +10,7 @@ import Screen from '../../components/Screen';
 import SectionBoundary from '../../components/SectionBoundary';
 import Text from '../../components/Text';
 import { SMS_RECIPIENT_FIELD } from '../../config/forms/helpMessageForm';
+import { useAppStore } from '../../context/StoresContext';
 import { parseSmsRecipient } from '../../helpers/emergency-call/smsRecipient';
 import { useEmergencyNumber } from '../../hooks/emergency-call/useEmergencyNumber';
 import { useHelpMessage } from '../../hooks/emergency-call/useHelpMessage';
@@ -22,6 +23,7 @@ const HelpMessageRecipientScreen = ({ navigation, route }) => {
   const { draft } = route.params;
   const { translate } = useTranslation();
   const { countryCode } = useEmergencyNumber();
+  const simCountryCode = useAppStore('country', (country) => country.simCountryCode);
   const { location, getSmsBody } = useHelpMessage(route.params);
   const composeSms = useSmsComposer('helpMessage.smsFailed');
   const scrollViewRef = useRef(null);
@@ -33,7 +35,7 @@ const HelpMessageRecipientScreen = ({ navigation, route }) => {
   const sendMessage = (phoneNumber) => composeSms(getSmsBody(phoneNumber), phoneNumber);
 
   const submitNumber = () => {
-    const { number, errorKey } = parseSmsRecipient(numberText, countryCode);
+    const { number, errorKey } = parseSmsRecipient(numberText, countryCode, simCountryCode);
     if (number) return sendMessage(number);
     scrollViewRef.current?.scrollTo({ y: fieldOffset, animated: false });
     return setInput({ numberText, error: translate(errorKey) });
@@ -53,6 +55,7 @@ const HelpMessageRecipientScreen = ({ navigation, route }) => {
           {translate('helpMessage.noPosition')}
         </Text>
       )}
+      <LocationHint location={location} />
       <SectionBoundary source="emergencyCall.SmsRecipientList">
         <SmsRecipientList onSelect={sendMessage} />
       </SectionBoundary>
@@ -66,7 +69,6 @@ const HelpMessageRecipientScreen = ({ navigation, route }) => {
         />
       </View>
       <Text color="textMuted">{translate('helpMessage.recipientHint')}</Text>
-      <LocationHint location={location} />
       <HelpMessagePreview
         body={getSmsBody()}
         onShow={() => navigation.navigate('HelpMessageDisplay', { draft, initialPosition: location.position })}

@@ -100,6 +100,35 @@ describe('SMS', () => {
     expect(linking.composedMessages[0].body).toMatch(/^SOS: llama al 15 por mí/);
   });
 
+  test("goes to a number typed in the national format of a visitor's SIM", async () => {
+    const services = createLocatedServices(POSITIONS.paiporta);
+    services.locale.setLocale({ simCountryCode: 'FR' });
+    await openHelpMessage(services);
+    await sendToNumber('06 12 34 56 78');
+
+    expect(services.linking.composedMessages[0].phoneNumber).toBe('+33612345678');
+  });
+
+  test('of a second use contains nothing of the first', async () => {
+    const { linking } = await openHelpMessage();
+    await togglePhrases('Fuego');
+    await sendToNumber('612345678');
+    await pressButtons('Volver', 'Volver', 'No puedo hablar u oír');
+    await togglePhrases('Ambulancia');
+    await sendToNumber('712345678');
+
+    expect(linking.composedMessages[1].body.split('\n')[1]).toBe('Necesito una ambulancia.');
+  });
+
+  test('contains the position once the permission is granted on the recipient screen', async () => {
+    const services = createTestServices();
+    services.location.setPosition(POSITIONS.paiporta);
+    await openHelpMessage(services);
+    await pressButtons('Enviar SMS', 'Permitir ubicación', 'Elegir en mi agenda');
+
+    expect(services.linking.composedMessages[0].body).toContain('39.42814, -0.41765');
+  });
+
   test.each(FAULT_MODES.flatMap((faultMode) => ['database', 'location'].map((serviceName) => [faultMode, serviceName])))(
     'goes to a typed number with a %s %s service',
     async (faultMode, serviceName) => {
