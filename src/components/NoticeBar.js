@@ -20,8 +20,8 @@ const NoticeBar = () => {
   return (
     <Card color={notice.isSuccess ? 'primarySurface' : 'warningSurface'} style={styles.bar}>
       <View style={styles.content}>
-        <AlertText style={styles.message}>{notice.message}</AlertText>
-        {notice.action && <Button size="small" variant="warning" label={notice.action.label} onPress={runAction} />}
+        <AlertText style={styles.message}>{translate(notice.messageKey, notice.values)}</AlertText>
+        {notice.action && <Button size="small" variant="warning" label={translate(notice.action.labelKey)} onPress={runAction} />}
       </View>
       <IconButton icon="close" label={translate('common.dismiss')} onPress={dismissNotice} />
     </Card>

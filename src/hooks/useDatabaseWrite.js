@@ -1,10 +1,10 @@
 import { useStores } from '../context/StoresContext';
-import { useFailureAdvice } from './useFailureAdvice';
+import { useNotice } from './useNotice';
 
 /** Returns `runWrite(write)`, which runs `write(connection)` in a transaction and resolves to whether it was saved. A failure is shown. */
 export const useDatabaseWrite = () => {
   const { database } = useStores();
-  const reportFailure = useFailureAdvice();
+  const { reportFailure } = useNotice();
 
   return async (write) => {
     try {

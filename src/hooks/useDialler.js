@@ -1,12 +1,12 @@
 import { useServices } from '../context/ServicesContext';
 import { useAppStore } from '../context/StoresContext';
-import { useFailureNotice } from './useFailureNotice';
+import { useNotice } from './useNotice';
 
 /** Returns `dialNumber(number)`, which opens the dialler or says that the device cannot call. `number` may hold spaces. */
 export const useDialler = () => {
   const { linking } = useServices();
   const recordCall = useAppStore('incidentRecorder', (state) => state.recordCall);
-  const reportFailure = useFailureNotice();
+  const { reportFailure } = useNotice();
 
   return (number) =>
     linking.dialNumber(number.replaceAll(' ', '')).then(

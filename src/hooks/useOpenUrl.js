@@ -1,10 +1,10 @@
 import { useServices } from '../context/ServicesContext';
-import { useFailureNotice } from './useFailureNotice';
+import { useNotice } from './useNotice';
 
 /** Returns `openUrl(url)`, which shows a notice when the device cannot open it. */
 export const useOpenUrl = () => {
   const { linking } = useServices();
-  const reportFailure = useFailureNotice();
+  const { reportFailure } = useNotice();
 
   return (url) => linking.openUrl(url).catch((error) => reportFailure('linking.openUrl', error, 'common.linkFailed'));
 };

@@ -1,12 +1,12 @@
 import { useServices } from '../context/ServicesContext';
 import { tokenizeName } from '../helpers/text/nameTokens';
 import { useExclusiveTask } from './useExclusiveTask';
-import { useFailureAdvice } from './useFailureAdvice';
+import { useNotice } from './useNotice';
 
 /** `createHtml` returns the document or a promise of it. `title` names the file and may be user text. A failure is shown. */
 export const usePdf = (title, createHtml) => {
   const { pdf } = useServices();
-  const reportFailure = useFailureAdvice();
+  const { reportFailure } = useNotice();
   const { runTask } = useExclusiveTask();
 
   const outputPdf = async (outputDocument) => {

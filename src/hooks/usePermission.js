@@ -2,8 +2,7 @@ import pTimeout from 'p-timeout';
 import { useEffect, useState } from 'react';
 import { DEVICE_TIMEOUT_MS, URGENT_TIMEOUT_MS } from '../config/timeouts';
 import { useServices } from '../context/ServicesContext';
-import { useAppStore } from '../context/StoresContext';
-import { useTranslation } from './useTranslation';
+import { useNotice } from './useNotice';
 
 /** A permission that cannot be read or requested is treated as blocked, which leaves the system settings as the way to grant it. */
 const FAILED_PERMISSION = { isGranted: false, canAskAgain: false, isApproximate: false, hasFailed: true };
@@ -16,8 +15,7 @@ const FAILED_PERMISSION = { isGranted: false, canAskAgain: false, isApproximate:
  */
 export const usePermission = (name, isActive = true) => {
   const { appState, errorLog, permissions } = useServices();
-  const { translate } = useTranslation();
-  const showNotice = useAppStore('notice', (state) => state.showNotice);
+  const { showNotice } = useNotice();
   const [permission, setPermission] = useState(null);
 
   useEffect(() => {
@@ -51,7 +49,7 @@ export const usePermission = (name, isActive = true) => {
     if (canPrompt) return promptForPermission();
     return pTimeout(permissions.openSystemSettings(), { milliseconds: DEVICE_TIMEOUT_MS }).catch((error) => {
       errorLog.recordError('permissions.openSystemSettings', error);
-      showNotice({ message: translate('common.systemSettingsFailed') });
+      showNotice('common.systemSettingsFailed');
     });
   };
 

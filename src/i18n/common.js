@@ -1,5 +1,6 @@
 export default {
   tabPosition: { es: 'pestaña {position} de {tabCount}', en: 'tab {position} of {tabCount}' },
+  composedText: { es: '{text}', en: '{text}' },
   goBack: { es: 'Volver', en: 'Go back' },
   close: { es: 'Cerrar', en: 'Close' },
   dismiss: { es: 'Cerrar aviso', en: 'Dismiss message' },

@@ -7,7 +7,7 @@ test.each([
   { isSuccess: false, expectedDurationMs: 15000 },
 ])('a notice with isSuccess $isSuccess lasts $expectedDurationMs ms', ({ isSuccess, expectedDurationMs }) => {
   const store = createNoticeStore();
-  store.getState().showNotice({ message: 'Message', isSuccess });
+  store.getState().showNotice('userData.deleted', { isSuccess });
 
   jest.advanceTimersByTime(expectedDurationMs - 1);
   expect(store.getState().notice).not.toBeNull();

@@ -1,5 +1,5 @@
 import { useServices } from '../../context/ServicesContext';
-import { useFailureNotice } from '../../hooks/useFailureNotice';
+import { useNotice } from '../../hooks/useNotice';
 import { useTranslation } from '../../hooks/useTranslation';
 import Button from '../Button';
 import Card from '../Card';
@@ -10,7 +10,7 @@ import Text from '../Text';
 const HelpMessagePreview = ({ body, onShow }) => {
   const { textSharing } = useServices();
   const { translate } = useTranslation();
-  const reportFailure = useFailureNotice();
+  const { reportFailure } = useNotice();
 
   const shareMessage = () =>
     textSharing.shareText(body).catch((error) => reportFailure('textSharing.shareText', error, 'helpMessage.shareFailed'));

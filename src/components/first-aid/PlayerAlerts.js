@@ -13,12 +13,13 @@ const PlayerAlerts = ({ cprSession, isVoicePaused, isSoundExpected }) => {
   const requestConfirmation = useConfirmation();
   const isFocused = useIsFocused();
   const pauseMessage = translate('firstAid.pausedByCall');
+  const noticeMessage = notice && translate(notice.messageKey, notice.values);
 
-  const showFullMessage = async ({ message, action }) => {
+  const showFullMessage = async (message, action) => {
     const texts = {
       title: translate('guidePlayer.noticeTitle'),
       message,
-      confirmLabel: action?.label,
+      confirmLabel: action && translate(action.labelKey),
       cancelLabel: translate('common.dismiss'),
     };
     if (await requestConfirmation(texts)) action.onPress();
@@ -26,17 +27,15 @@ const PlayerAlerts = ({ cprSession, isVoicePaused, isSoundExpected }) => {
 
   const openNotice = () => {
     dismissNotice();
-    showFullMessage(notice);
+    showFullMessage(noticeMessage, notice.action);
   };
 
   return (
     <>
       {cprSession && <MetronomeSoundAlert tickStore={cprSession.tickStore} />}
-      {isVoicePaused && (
-        <HeaderAlert icon="phone-in-talk" message={pauseMessage} onPress={() => showFullMessage({ message: pauseMessage })} />
-      )}
+      {isVoicePaused && <HeaderAlert icon="phone-in-talk" message={pauseMessage} onPress={() => showFullMessage(pauseMessage)} />}
       {isSoundExpected && <HeaderVolumeHint />}
-      {notice && isFocused && <HeaderAlert icon="alert-outline" message={notice.message} onPress={openNotice} />}
+      {notice && isFocused && <HeaderAlert icon="alert-outline" message={noticeMessage} onPress={openNotice} />}
     </>
   );
 };

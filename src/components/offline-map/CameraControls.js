@@ -1,7 +1,7 @@
 import { StyleSheet } from 'react-native';
 import { MAX_ZOOM, MIN_ZOOM } from '../../config/offlineMap';
 import { SPACING } from '../../config/theme';
-import { useAppStore } from '../../context/StoresContext';
+import { useNotice } from '../../hooks/useNotice';
 import { useTranslation } from '../../hooks/useTranslation';
 import Card from '../Card';
 import IconButton from '../IconButton';
@@ -12,14 +12,14 @@ const PROVIDER_MARK_HEIGHT = 28;
 /** `camera` is a result of useMapCamera, and `location` of useLocation. */
 const CameraControls = ({ camera: { viewport, moveCamera, centerOnPosition }, location: { status, requestPermission } }) => {
   const { translate } = useTranslation();
-  const showNotice = useAppStore('notice', (state) => state.showNotice);
+  const { showNotice } = useNotice();
 
   const zoomBy = (levelCount) => moveCamera(viewport, viewport.zoom + levelCount);
 
   const requestPosition = () => {
     centerOnPosition();
     if (['denied', 'blocked', 'checkFailed'].includes(status)) requestPermission();
-    else if (status !== 'ready' && status !== 'checking') showNotice({ message: translate(`location.${status}`) });
+    else if (status !== 'ready' && status !== 'checking') showNotice(`location.${status}`);
   };
 
   return (

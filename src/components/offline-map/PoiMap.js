@@ -12,6 +12,7 @@ import { useMapLocation } from '../../hooks/offline-map/useMapLocation';
 import { usePoiClusters } from '../../hooks/offline-map/usePoiClusters';
 import { useRecordingLines } from '../../hooks/offline-map/useRecordingLines';
 import { useDatabaseQuery } from '../../hooks/useDatabaseQuery';
+import { useNotice } from '../../hooks/useNotice';
 import { useTheme } from '../../hooks/useTheme';
 import { useTranslation } from '../../hooks/useTranslation';
 import EmptyState from '../EmptyState';
@@ -29,7 +30,7 @@ const PoiMap = ({ targetPoi }) => {
   const translator = useTranslation();
   const visibleKinds = useAppStore('map', (state) => state.visibleKinds);
   const toggleKind = useAppStore('map', (state) => state.toggleKind);
-  const showNotice = useAppStore('notice', (state) => state.showNotice);
+  const { showNotice } = useNotice();
   const location = useMapLocation();
   const camera = useMapCamera(location, targetPoi);
   const tiles = useMapTiles(camera.viewport);
@@ -41,8 +42,10 @@ const PoiMap = ({ targetPoi }) => {
     ...(clusterQuery.data ?? []).map((cluster) => ({ ...createClusterMarker(cluster, translator), onPress: () => openCluster(cluster) })),
     ...meetingPoints
       .filter(({ lat }) => lat !== null)
-      .map((meetingPoint) => createMeetingPointMarker(meetingPoint, translator))
-      .map((marker) => ({ ...marker, onPress: () => showNotice({ message: marker.label }) })),
+      .map((meetingPoint) => ({
+        ...createMeetingPointMarker(meetingPoint, translator),
+        onPress: () => showNotice('offlineMap.meetingPoint', { values: meetingPoint }),
+      })),
     targetPoi && { ...createTargetMarker(targetPoi, translator), onPress: () => navigation.navigate('Poi', { poiId: targetPoi.id }) },
   ].filter(Boolean);
 

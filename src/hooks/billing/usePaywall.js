@@ -1,7 +1,7 @@
 import { useIsFocused, useNavigation } from '@react-navigation/native';
 import { useEffect, useEffectEvent, useState } from 'react';
 import { useAppStore } from '../../context/StoresContext';
-import { useTranslation } from '../useTranslation';
+import { useNotice } from '../useNotice';
 import { useProducts } from './useProducts';
 import { usePurchaseFlow } from './usePurchaseFlow';
 
@@ -9,8 +9,7 @@ import { usePurchaseFlow } from './usePurchaseFlow';
 export const usePaywall = () => {
   const navigation = useNavigation();
   const isFocused = useIsFocused();
-  const { translate } = useTranslation();
-  const showNotice = useAppStore('notice', (state) => state.showNotice);
+  const { showNotice } = useNotice();
   const activePlanId = useAppStore('entitlement', (state) => (state.isUnlocked ? state.plan : null));
   const [initialPlanId] = useState(activePlanId);
   const [selectedPlanId, selectPlan] = useState(null);
@@ -19,7 +18,7 @@ export const usePaywall = () => {
 
   const isComplete = purchaseFlow.outcome === 'unlocked' || (activePlanId !== null && activePlanId !== initialPlanId);
   const closePaywall = useEffectEvent(() => {
-    showNotice({ message: translate('billing.unlocked'), isSuccess: true });
+    showNotice('billing.unlocked', { isSuccess: true });
     navigation.goBack();
   });
   useEffect(() => {

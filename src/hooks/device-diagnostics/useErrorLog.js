@@ -5,7 +5,7 @@ import { useServices } from '../../context/ServicesContext';
 import { formatFilenameTime } from '../../helpers/dates/timeFormat';
 import { formatErrorReport } from '../../helpers/errors/errorReport';
 import { useExclusiveTask } from '../useExclusiveTask';
-import { useFailureAdvice } from '../useFailureAdvice';
+import { useNotice } from '../useNotice';
 
 /** On Android, `Version` is the API level. Only Android reports its brand and model. */
 const describeDevice = ({ OS, Version, constants }) => [OS, Version, constants?.Brand, constants?.Model].filter(Boolean).join(' ');
@@ -13,7 +13,7 @@ const describeDevice = ({ OS, Version, constants }) => [OS, Version, constants?.
 /** `shareReport` opens the share sheet with a file that holds exactly `reportText`. A failure is shown. */
 export const useErrorLog = () => {
   const { clock, errorLog, files } = useServices();
-  const reportFailure = useFailureAdvice();
+  const { reportFailure } = useNotice();
   const { runTask } = useExclusiveTask();
   const entries = useSyncExternalStore(errorLog.subscribe, errorLog.listEntries);
   const reportText = formatErrorReport({ appVersion: packageManifest.version, deviceDescription: describeDevice(Platform), entries });

@@ -6,6 +6,7 @@ import { useAppStore } from '../../context/StoresContext';
 import { advancesAfterSpeech } from '../../helpers/first-aid/playerStep';
 import { formatSpokenStep } from '../../helpers/first-aid/spokenStep';
 import { useIsSilenced } from '../useIsSilenced';
+import { useNotice } from '../useNotice';
 import { useTranslation } from '../useTranslation';
 
 /**
@@ -16,8 +17,7 @@ export const useReadAloud = (player) => {
   const { step, isVoiceOn, setIsVoiceOn, finishSpeech } = player;
   const { callState } = useServices();
   const speakStep = useAppStore('speech', (state) => (step.cprPhase === 'compressions' ? state.speakSentences : state.speakText));
-  const showNotice = useAppStore('notice', (state) => state.showNotice);
-  const { translate } = useTranslation();
+  const { showNotice } = useNotice();
   const spokenText = formatSpokenStep(player, useTranslation({ isSpoken: true }));
   const isFocused = useIsFocused();
   const isSilenced = useIsSilenced();
@@ -29,7 +29,7 @@ export const useReadAloud = (player) => {
 
   const handleFailure = useEffectEvent((result) => {
     // A notice, because a permanent banner would cover the step that the user must now read.
-    showNotice({ message: translate(SPEECH_FAILURE_MESSAGE_KEYS[result]) });
+    showNotice(SPEECH_FAILURE_MESSAGE_KEYS[result]);
     if (result === 'unavailable') setIsVoiceOn(false);
   });
 

@@ -1,8 +1,8 @@
 import { useNavigation, usePreventRemove } from '@react-navigation/native';
 import { useRef } from 'react';
-import { useAppStore } from '../../context/StoresContext';
 import { useConfirmation } from '../useConfirmation';
 import { useDatabaseWrite } from '../useDatabaseWrite';
+import { useNotice } from '../useNotice';
 import { useTranslation } from '../useTranslation';
 
 /**
@@ -14,7 +14,7 @@ export const useFormCommit = (isDirty) => {
   const { translate } = useTranslation();
   const requestConfirmation = useConfirmation();
   const runWrite = useDatabaseWrite();
-  const dismissNotice = useAppStore('notice', (state) => state.dismissNotice);
+  const { dismissNotice } = useNotice();
   const statusRef = useRef('editing');
 
   const confirmDiscard = () =>

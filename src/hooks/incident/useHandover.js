@@ -4,7 +4,7 @@ import { useAppStore } from '../../context/StoresContext';
 import { describeHandover, formatHandoverText } from '../../helpers/incident/handover';
 import { isActive } from '../../helpers/incident/lifecycle';
 import { createTranslator } from '../../i18n/translator';
-import { useFailureNotice } from '../useFailureNotice';
+import { useNotice } from '../useNotice';
 import { useSpeech } from '../useSpeech';
 import { useTranslation } from '../useTranslation';
 import { useIncidentTime } from './useIncidentTime';
@@ -15,7 +15,7 @@ export const useHandover = (incident) => {
   const incidents = useAppStore('incident', (state) => state.incidents);
   const [language, setLanguage] = useState(useTranslation().language);
   const { speechStatus, startSpeech, stopSpeech } = useSpeech();
-  const reportFailure = useFailureNotice();
+  const { reportFailure } = useNotice();
   const time = useIncidentTime(isActive(incident));
   const translator = createTranslator(language);
   const handover = describeHandover(incident, incidents, time, translator);

@@ -7,6 +7,7 @@ import { formatPerson } from '../../helpers/incident/entryText';
 import { listPendingAlerts } from '../../helpers/incident/timers';
 import { selectHasPendingAlert } from '../../stores/incident/incidentStore';
 import { selectIsSilenced } from '../../stores/silenceStore';
+import { useNotice } from '../useNotice';
 import { useTranslation } from '../useTranslation';
 import { useWakeLock } from '../useWakeLock';
 import { useIncidentTime } from './useIncidentTime';
@@ -24,7 +25,7 @@ export const useTimerAlerts = () => {
   const hasPendingAlert = useAppStore('incident', selectHasPendingAlert);
   const areAlertsHeld = useAppStore('incidentRecorder', (state) => state.areAlertsHeld);
   const speakText = useAppStore('speech', (state) => state.speakText);
-  const showNotice = useAppStore('notice', (state) => state.showNotice);
+  const { showNotice } = useNotice();
   const isSilenced = useAppStore('silence', selectIsSilenced);
   const abortControllerRef = useRef(null);
   const translator = useTranslation();
@@ -38,7 +39,7 @@ export const useTimerAlerts = () => {
   }, [isSilenced]);
 
   const emitAlert = (incident, timer) => {
-    if (isSilenced) return showNotice({ message: formatAlert(incident, timer, translator) });
+    if (isSilenced) return showNotice('common.composedText', { values: { text: formatAlert(incident, timer, translator) } });
     haptics.playImpact('heavy');
     return speakText(formatAlert(incident, timer, spokenTranslator), abortControllerRef.current.signal);
   };

@@ -5,6 +5,7 @@ import { useAppStore } from '../../context/StoresContext';
 import { getFailureAdvice } from '../../helpers/errors/failureCause';
 import { findMapRegion } from '../../helpers/map-packs/regionLookup';
 import { getViewportBounds, hasOverlap } from '../../helpers/map-packs/tileGrid';
+import { useNotice } from '../useNotice';
 import { useTranslation } from '../useTranslation';
 
 /**
@@ -16,10 +17,10 @@ export const useMapTiles = ({ lat, lon, latDelta, lonDelta, zoom }) => {
   const { translate } = useTranslation();
   const { revision, damagedPacks, cacheError, loadTiles } = useAppStore('mapTiles');
   const installedPacksById = useAppStore('packs', (state) => state.installedPacksById);
-  const showNotice = useAppStore('notice', (state) => state.showNotice);
+  const { showNotice } = useNotice();
   const hasCacheFailure = cacheError !== null;
   const reportCacheFailure = useEffectEvent(() =>
-    showNotice({ message: translate('mapPacks.cacheFailure', { advice: getFailureAdvice(cacheError, translate) }) })
+    showNotice('mapPacks.cacheFailure', { values: { advice: getFailureAdvice(cacheError, translate) } })
   );
 
   useEffect(() => {

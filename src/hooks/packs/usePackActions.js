@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import { useStores } from '../../context/StoresContext';
 import { useConfirmation } from '../useConfirmation';
-import { useFailureAdvice } from '../useFailureAdvice';
+import { useNotice } from '../useNotice';
 import { useTranslation } from '../useTranslation';
 
 /** `pack` comes from usePack or usePacks. `startDownload` also retries and updates. */
@@ -10,7 +10,7 @@ export const usePackActions = (pack) => {
   const { entitlement, packCatalogue, packs } = useStores();
   const { localize, translate } = useTranslation();
   const requestConfirmation = useConfirmation();
-  const reportFailure = useFailureAdvice();
+  const { reportFailure } = useNotice();
 
   return {
     startDownload: async () => {

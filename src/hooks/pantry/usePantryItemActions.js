@@ -1,12 +1,10 @@
 import { AccessibilityInfo } from 'react-native';
-import { useAppStore } from '../../context/StoresContext';
 import { changePantryItemQuantity, deletePantryItem, savePantryItem } from '../../db/pantryItemRepository';
 import { useDatabaseWrite } from '../useDatabaseWrite';
-import { useTranslation } from '../useTranslation';
+import { useNotice } from '../useNotice';
 
 export const usePantryItemActions = (item) => {
-  const { translate } = useTranslation();
-  const showNotice = useAppStore('notice', (state) => state.showNotice);
+  const { showNotice } = useNotice();
   const runWrite = useDatabaseWrite();
 
   const changeQuantity = async (delta) => {
@@ -18,7 +16,7 @@ export const usePantryItemActions = (item) => {
 
   const deleteItem = async () => {
     if (!(await runWrite((connection) => deletePantryItem(connection, item.id)))) return;
-    showNotice({ message: translate('pantry.deleted', item), action: { label: translate('common.undo'), onPress: restoreItem } });
+    showNotice('pantry.deleted', { values: item, action: { labelKey: 'common.undo', onPress: restoreItem } });
   };
 
   return { changeQuantity, deleteItem };

@@ -4,14 +4,14 @@ import { useState } from 'react';
 import { DEVICE_TIMEOUT_MS } from '../../config/timeouts';
 import { useServices } from '../../context/ServicesContext';
 import { useAppStore } from '../../context/StoresContext';
-import { useFailureAdvice } from '../useFailureAdvice';
+import { useNotice } from '../useNotice';
 
 /** `access` is a result of useLocationAccess. `isRefused` is true from an attempt without precise location until that is resolved. */
 export const useRecordingStart = (access) => {
   const navigation = useNavigation();
   const { location, permissions } = useServices();
   const startRecording = useAppStore('tracking', (state) => state.startRecording);
-  const reportFailure = useFailureAdvice();
+  const { reportFailure } = useNotice();
   const [wasRefused, setWasRefused] = useState(false);
 
   const hasPreciseLocation = async () => {

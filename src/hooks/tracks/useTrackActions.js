@@ -5,22 +5,22 @@ import { listTrackPoints } from '../../db/trackRepository';
 import { createGpxFile } from '../../helpers/tracks/gpx';
 import { useConfirmation } from '../useConfirmation';
 import { useExclusiveTask } from '../useExclusiveTask';
-import { useFailureAdvice } from '../useFailureAdvice';
+import { useNotice } from '../useNotice';
 import { useTranslation } from '../useTranslation';
 
 /** Failures are shown. */
 export const useTrackActions = (track) => {
   const navigation = useNavigation();
   const { files } = useServices();
-  const { database, notice, tracking } = useStores();
+  const { database, tracking } = useStores();
   const { translate } = useTranslation();
   const requestConfirmation = useConfirmation();
-  const reportFailure = useFailureAdvice();
+  const { showNotice, reportFailure } = useNotice();
   const { runTask } = useExclusiveTask();
 
   const stopRecording = async () => {
     const savedTrack = await tracking.getState().stopRecording(track.id);
-    if (!savedTrack) notice.getState().showNotice({ message: translate('tracks.discarded') });
+    if (!savedTrack) showNotice('tracks.discarded');
     if (!navigation.isFocused()) return;
     if (savedTrack) navigation.navigate('TrackForm', { track: savedTrack, isNew: true });
     else navigation.goBack();

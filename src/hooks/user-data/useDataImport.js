@@ -6,9 +6,8 @@ import { ExportFileError } from '../../helpers/user-data/ExportFileError';
 import { importSnapshot, pickSnapshot } from '../../stores/user-data/importData';
 import { useConfirmation } from '../useConfirmation';
 import { useExclusiveTask } from '../useExclusiveTask';
-import { useFailureAdvice } from '../useFailureAdvice';
+import { useNotice } from '../useNotice';
 import { useTranslation } from '../useTranslation';
-import { useOutcomeNotice } from './useOutcomeNotice';
 
 /** The last picked file sets either `snapshot` or `errorMessage`. `runningTaskName` is 'pick', 'import' or null. */
 export const useDataImport = (onImported) => {
@@ -16,8 +15,7 @@ export const useDataImport = (onImported) => {
   const stores = useStores();
   const { translate } = useTranslation();
   const requestConfirmation = useConfirmation();
-  const showOutcome = useOutcomeNotice();
-  const reportFailure = useFailureAdvice();
+  const { showNotice, reportFailure } = useNotice();
   const { runningTaskName, runTask } = useExclusiveTask();
   const [{ snapshot, errorMessage }, setPickResult] = useState({});
 
@@ -36,8 +34,8 @@ export const useDataImport = (onImported) => {
   const replaceData = () =>
     importSnapshot(stores, snapshot).then(
       () => {
-        if (stores.settings.getState().hasSaveFailed) showOutcome('settings.saveFailed');
-        else showOutcome('userData.imported', { isSuccess: true });
+        if (stores.settings.getState().hasSaveFailed) showNotice('settings.saveFailed');
+        else showNotice('userData.imported', { isSuccess: true });
         onImported();
       },
       (error) => reportFailure('userData.importSnapshot', error, 'userData.importFailed')

@@ -6,9 +6,8 @@ import { deleteAllData } from '../../stores/user-data/deleteAllData';
 import { exportData } from '../../stores/user-data/exportData';
 import { useConfirmation } from '../useConfirmation';
 import { useExclusiveTask } from '../useExclusiveTask';
-import { useFailureAdvice } from '../useFailureAdvice';
+import { useNotice } from '../useNotice';
 import { useTranslation } from '../useTranslation';
-import { useOutcomeNotice } from './useOutcomeNotice';
 
 /** `runningTaskName` is 'export', 'delete' or null. Failures are shown. */
 export const useUserDataActions = () => {
@@ -16,22 +15,22 @@ export const useUserDataActions = () => {
   const stores = useStores();
   const { translate } = useTranslation();
   const requestConfirmation = useConfirmation();
-  const showOutcome = useOutcomeNotice();
-  const reportFailure = useFailureAdvice();
+  const { showNotice, reportFailure } = useNotice();
   const { runningTaskName, runTask } = useExclusiveTask();
 
   const shareExport = async () => {
     try {
       await exportData(services, stores);
     } catch (error) {
-      if (error instanceof ExportFileError) stores.notice.getState().showNotice({ message: formatExportFileError(error, translate) });
+      if (error instanceof ExportFileError)
+        showNotice('common.composedText', { values: { text: formatExportFileError(error, translate) } });
       else reportFailure('userData.exportData', error, 'userData.exportFailed');
     }
   };
 
   const deleteData = async () => {
     const isSuccess = await deleteAllData(services, stores);
-    showOutcome(isSuccess ? 'userData.deleted' : 'userData.deleteFailed', { isSuccess });
+    showNotice(isSuccess ? 'userData.deleted' : 'userData.deleteFailed', { isSuccess });
   };
 
   const requestDeletion = async () => {

@@ -1,18 +1,18 @@
 import FormScreen from '../../components/forms/FormScreen';
 import { KIT_ITEM_FIELDS } from '../../config/forms/kitItemForm';
-import { useAppStore } from '../../context/StoresContext';
 import { deleteKitItem, saveKitItem } from '../../db/kitItemRepository';
+import { useNotice } from '../../hooks/useNotice';
 import { useTranslation } from '../../hooks/useTranslation';
 
 /** `route.params` holds the `item` to edit, or the `listId` of a new one. */
 const KitItemFormScreen = ({ navigation, route }) => {
   const { item, listId } = route.params;
   const { translate } = useTranslation();
-  const showNotice = useAppStore('notice', (state) => state.showNotice);
+  const { showNotice } = useNotice();
 
   const closeForm = (savedItem) => {
     // A new item is appended, often below the visible rows.
-    if (!item) showNotice({ message: translate('kits.itemAdded', savedItem), isSuccess: true });
+    if (!item) showNotice('kits.itemAdded', { values: savedItem, isSuccess: true });
     navigation.goBack();
   };
 

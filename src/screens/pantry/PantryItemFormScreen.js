@@ -1,20 +1,20 @@
 import FormScreen from '../../components/forms/FormScreen';
 import { PANTRY_ITEM_FIELDS } from '../../config/forms/pantryItemForm';
 import { useServices } from '../../context/ServicesContext';
-import { useAppStore } from '../../context/StoresContext';
 import { deletePantryItem, savePantryItem } from '../../db/pantryItemRepository';
+import { useNotice } from '../../hooks/useNotice';
 import { useTranslation } from '../../hooks/useTranslation';
 
 /** `route.params` may hold the `item` to edit, or the `scannedDate` of a new one. */
 const PantryItemFormScreen = ({ navigation, route }) => {
   const { clock } = useServices();
   const { translate } = useTranslation();
-  const showNotice = useAppStore('notice', (state) => state.showNotice);
+  const { showNotice } = useNotice();
   const { item, scannedDate } = route.params ?? {};
 
   const closeForm = (savedItem) => {
     // A new item may sort below the visible rows.
-    if (!item) showNotice({ message: translate('pantry.added', savedItem), isSuccess: true });
+    if (!item) showNotice('pantry.added', { values: savedItem, isSuccess: true });
     navigation.goBack();
   };
 
