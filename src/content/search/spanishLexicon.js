@@ -9,7 +9,7 @@ export const SPANISH_LEXICON = {
     hacer hago haces hace hacemos hacen hizo hice hecho haciendo hacerle poder puedo puedes puede podemos pueden podía pueda
     debo debe debería deberíamos acaba acabo acaban creo parece dice necesito necesita quisiera consigo consigue logro logra
     ya muy más tan también aún todavía ahora ahorita hoy ayer bien así pues entonces porque cuando mientras casi bastante poco nada
-    cuál quién hola favor porfa gracias urgente pasa pasó pasado caso cosa persona gente van xq
+    cuál quién hola favor porfa gracias urgente pasa pasó pasado caso cosa persona gente van xq pq mu na nomás allá comadre compadre doctor doctora disculpe
     padre madre papá mamá abuelo abuela abuelito abuelita marido esposo esposa mujer hombre señor señora anciano anciana adulto
     novio novia pareja amigo amiga vecino vecina hermano hermana tío tía suegro suegra compañero compañera primo prima cuñado cuñada
     colega jefe jefa chico chica chaval muchacho muchacha os vosotros vuestro suyo suya conmigo mismo misma cualquier
@@ -18,7 +18,7 @@ export const SPANISH_LEXICON = {
     podría podré podrá podrán pude pudo digo dijo dicen dicho diciendo
   `,
   negations: 'no ni sin nunca tampoco apenas',
-  clauseBoundaries: 'y pero aunque que si como para',
+  clauseBoundaries: 'y pero aunque que si como para pa',
   weakWords: `
     quiero quiere voy va vamos ido dar dado dio queda lleva poner echar usar ver veo saber todo mucho después antes repente encima grande pequeño
     cuánto dónde dos tres forma manera sitio mal fuerte echo echa tiempo tocar ayuda socorro niño bebé
@@ -31,6 +31,7 @@ export const SPANISH_LEXICON = {
   `,
   detailQuestionPattern: /^(a |cada |de |en |por )?(cuant[oa]s?|donde|cual|puedo|debo|se puede)\b/,
   durationQuestionPattern: /\bcuant[oa]s? (tiempo|rato|duran?|aguantan?|segundos|minutos|horas)\b/,
+  diminutivePattern: /(ec)?(it|ill|ic)(?=[oa]s?$)/,
   unstemmedWords: `
     acera araña bala barrio baya bebé brazo calle cara casa cerro cinta comida dana gasa helada kit labio lata lava lejía llama mano mar
     mora moto palo pared parto pecho pelo pez pieza pila piña pus radio rata rayo rosa sal savia sed seta sierra sol sueño tejo vena zona
@@ -44,6 +45,7 @@ export const SPANISH_LEXICON = {
     { pattern: /\bno,(?=(respira|responde|reacciona)\b(?! bien| normal))/g, replacement: 'no ' },
     { pattern: /\bno (se|sabemos|estoy segur[oa]( de)?) si(?= (esta )?respira| tiene pulso)/g, replacement: 'no' },
     { pattern: /^\W*(socorro|auxilio)\b|\bauxilio\b/g, replacement: 'ayuda' },
+    { pattern: /\b(?!bilbao|cacao|bacalao)([a-z]+a)o(s?)\b/g, replacement: '$1do$2' },
     { pattern: /([a-z]{3})isim([oa]s?)\b/g, replacement: '$1$2' },
     { pattern: /\bde (golpe(?! de| en)|pronto)\b/g, replacement: 'de repente' },
     // Folding makes "uña" equal to the article.
@@ -68,8 +70,8 @@ export const SPANISH_LEXICON = {
     { pattern: /\b(hundir|hundirle|hundo) el pecho/g, replacement: 'compresiones pecho' },
   ],
   synonyms: [
-    'niño niña niños niñas hijo hija hijos hijito hijita nene nena crío cría peque chiquillo chiquilla chamaco chamaca nieto nieta infantil adolescente',
-    'bebé bebés bebito bebita beba bb lactante lactantes guagua nacido nacida neonato',
+    'niño niña niños niñas hijo hija hijos hijito hijita nene nena crío cría peque chiquillo chiquilla chamaco chamaca pibe chavo zagal nieto nieta infantil adolescente',
+    'bebé bebés criatura bebito bebita beba bb lactante lactantes guagua nacido nacida neonato',
     'coche carro auto automóvil vehículo camioneta furgoneta',
     'móvil celular celu teléfono',
     'nevera frigorífico frigo refrigerador refri heladera',
@@ -79,10 +81,10 @@ export const SPANISH_LEXICON = {
     'garaje cochera parking estacionamiento aparcamiento',
     'casa vivienda hogar departamento apartamento',
     'monte montaña cerro sierra',
-    'hoguera fogata lumbre',
+    'hoguera fogata lumbre candela',
     'cerilla fósforo',
     'mechero encendedor',
-    'cuerda soga mecate',
+    'cuerda soga mecate guita cordel cabuya piola',
     'grifo canilla',
     'váter inodoro retrete wc excusado',
     'seta hongo champiñón',
@@ -180,6 +182,18 @@ export const SPANISH_LEXICON = {
     'carretera autovía autopista',
     'manta cobija frazada',
     'gafas anteojos',
+    'alumbrar aluzar',
+    'fresa frutilla',
+    'melocotón durazno',
+    'zumo jugo',
+    'ducha regadera',
+    'acera banqueta',
+    'cubo balde cubeta',
+    'gasolina nafta bencina',
+    'conducir manejar',
+    'autobús bus colectivo',
+    'zapato zapatilla alpargata sandalia chancla',
+    'mejilla cachete',
     'guardar almacenar',
     'atar amarrar ato',
     'usar uso usa utilizar',

@@ -29,6 +29,8 @@ export const createAnalyzer = (language, synonymPairs) => {
     return canonicalStems.get(stem) ?? stem;
   };
 
+  const removeDiminutive = (word) => word.replace(lexicon.diminutivePattern, '');
+
   /** Rewrites separate what stemming would merge: "cannot breathe" from "not breathing", and "can I take" from "took". */
   const applyRewrites = (text) =>
     lexicon.rewrites.reduce((rewritten, { pattern, replacement }) => rewritten.replace(pattern, replacement), text);
@@ -60,5 +62,5 @@ export const createAnalyzer = (language, synonymPairs) => {
   };
 
   const { detailQuestionPattern, durationQuestionPattern } = lexicon;
-  return { stopWords, detailQuestionPattern, durationQuestionPattern, getTerm, listTokens, listContentWords };
+  return { stopWords, detailQuestionPattern, durationQuestionPattern, getTerm, removeDiminutive, listTokens, listContentWords };
 };

@@ -37,6 +37,8 @@ describe('ranking', () => {
     ['an object that another guide is named after', 'se ha tragado una batería', 'poisoning'],
     ['a symptom that plants also cause', 'diarrea', 'dehydration'],
     ['related words only', 'algo gelatinoso con filamentos', 'jellyfish-sting'],
+    ['a diminutive', 'tobillito', 'fractures-sprains'],
+    ['a participle as it is spoken', 'se ha atragantao', 'choking'],
     ['a superlative', 'tobillo hinchadísimo', 'fractures-sprains'],
     ['a word that shares a stem with "volcán"', 'volcado', 'road-accident'],
     ['a phrase whose verb is a stop word', '¿Cómo hago fuego?', 'fire-making'],

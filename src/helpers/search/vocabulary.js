@@ -47,14 +47,17 @@ export const createVocabulary = ({ wordList, termsByWord, wordsByTerm }, analyze
     return createCandidates(nearestWords, { weight: CORRECTION_WEIGHT ** minDistance });
   });
 
+  /** Returns the term of an inflection or diminutive that the content lacks, such as "dedito". */
+  const findInflectedTerm = (word) =>
+    [word, analyzer.removeDiminutive(word)].map(analyzer.getTerm).find((term) => listWords(term).length > 0);
+
   /** Returns the `{ term, weight, isCompletion? }` readings of `word`, the most certain first. An exact match has weight 1. */
   const findCandidates = (word, isPrefix) => {
     const exactTerm = findValue(termsByWord, word);
     if (exactTerm) return [{ term: exactTerm, weight: 1 }];
-    const term = analyzer.getTerm(word);
+    const term = findInflectedTerm(word);
     const completions = isPrefix ? findCompletions(word) : [];
-    const isInflection = listWords(term).length > 0 && completions[0]?.term !== term;
-    if (isInflection) return [{ term, weight: INFLECTION_WEIGHT }, ...completions];
+    if (term && completions[0]?.term !== term) return [{ term, weight: INFLECTION_WEIGHT }, ...completions];
     return completions.length > 0 ? completions : findCorrections(word);
   };
 
@@ -70,7 +73,7 @@ export const createVocabulary = ({ wordList, termsByWord, wordsByTerm }, analyze
     if (token.length < MIN_JOINED_WORD_LENGTH || isKnownWord(token)) return [token];
     const splits = Array.from(token, (_, index) => [token.slice(0, index), token.slice(index)]);
     const words = splits.find((parts) => parts.every(isKnownWord));
-    return words && listWords(analyzer.getTerm(token)).length === 0 && findCompletions(token).length === 0 ? words : [token];
+    return words && !findInflectedTerm(token) && findCompletions(token).length === 0 ? words : [token];
   });
 
   return { findCandidates, isWordPrefix, splitJoinedWords, listWords };

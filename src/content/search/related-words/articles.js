@@ -25,21 +25,23 @@ export const ARTICLE_WORDS = {
     en: 'flush cistern toilet poo pee waste bucket bags litter shower hygiene hands wipes smell clean sewage',
   },
   'warmth-without-heating': {
-    es: 'piso casa helada congelando radiadores caldera averiada rota grados invierno mantas edredón capas ropa habitación rendijas bolsa',
-    en: 'flat house freezing chilly radiators boiler broken degrees winter blankets duvet layers clothes room draughts bottle',
+    es: `piso casa helada congelando radiadores caldera averiada rota grados invierno mantas edredón capas ropa habitación rendijas bolsa
+      arrecido aterido leña butano`,
+    en: 'flat house freezing chilly radiators boiler broken degrees winter blankets duvet layers clothes room draughts bottle furnace',
   },
   'flood-aftermath': {
     es: `bajado retirado fango barro muebles colchones paredes humedad secar achicar electrodomésticos estropeado perdido volver limpieza
       botas guantes ayudas pagar cieno escombros llena`,
     en: `receded drained sludge silt furniture mattresses carpets walls damp dry pump appliances ruined return cleaning boots gloves
-      insurer pay debris`,
+      insurer pay debris drywall soaked`,
   },
   'water-purification': {
     es: 'arroyo riachuelo lago charca fuente aljibe beber segura enfermar bacterias parásitos microbios colar tela tierra barro',
     en: 'stream creek lake pond spring tank drink safe ill germs bacteria parasites bugs strain cloth muddy murky',
   },
   'water-storage': {
-    es: 'garrafas botellas bidón depósito envases litros reserva trastero cambiar renovar caduca familia semana',
+    es: `garrafas botellas bidón depósito envases litros reserva trastero cambiar renovar caduca familia semana cacharros tinaja tinaco
+      cubeta cortes`,
     en: 'jugs bottles jerrycan tank barrels litres gallons reserve stock replace rotate expire family week',
   },
   'water-finding': {
@@ -75,7 +77,7 @@ export const ARTICLE_WORDS = {
     en: 'dig shovel hole pit burrow blocks blizzard whiteout ski night',
   },
   'shade-shelter': {
-    es: 'sol solazo taparse cubrirse secarral llano árido desierto árbol tela sábana mediodía abrasador',
+    es: 'sol solazo taparse cubrirse secarral llano árido desierto árbol tela sábana mediodía abrasador sombrajo chamizo',
     en: 'sun blazing beating cover barren plain arid desert treeless cloth sheet midday scorching',
   },
   'emergency-bivouac': {
@@ -83,11 +85,12 @@ export const ARTICLE_WORDS = {
     en: 'night unplanned benighted overnight dawn morning rucksack blanket foil silver space bag sit mountain descend',
   },
   'fire-rules': {
-    es: 'multar sanción permitido ley normativa autorización asar chuletas paella parrilla camping rastrojos poda verano parque merendero',
-    en: 'fine fined allowed permitted law illegal ban permit grill bbq stove stubble prunings summer park picnic',
+    es: `multar sanción permitido ley normativa autorización asar chuletas paella parrilla camping rastrojos poda verano parque merendero
+      seprona guarda forestal denunciar`,
+    en: 'fine fined allowed permitted law illegal ban permit grill bbq stove stubble prunings summer park picnic ranger ticket',
   },
   'fire-making': {
-    es: 'prender palitos ramitas troncos piñas colocar apilar orden montar llama soplar apaga mantener',
+    es: 'prender palitos ramitas troncos piñas colocar apilar orden montar llama soplar apaga mantener armar',
     en: 'start build twigs sticks logs kindling cones lay stack arrange flame blaze blow',
   },
   'fire-extinguishing': {
@@ -115,8 +118,8 @@ export const ARTICLE_WORDS = {
     en: 'stripes bars lines paint painted blazes cross rock post trunk green piles stacked cairn waymarks mean',
   },
   'reading-terrain': {
-    es: 'líneas marrones juntas plano desnivel empinado cresta collado valle barranco ladera cortado precipicio descender',
-    en: 'lines brown close together elevation steep ridge saddle valley gully ravine slope cliff descend downhill',
+    es: 'líneas marrones juntas plano desnivel empinado cresta collado valle barranco ladera cortado precipicio descender cañada quebrada',
+    en: 'lines brown close together elevation steep ridge saddle valley gully ravine slope cliff descend downhill canyon',
   },
   knots: {
     es: 'cuerda atar lazada cabo chicote principiante básico suelte deshacer',
@@ -155,7 +158,7 @@ export const ARTICLE_WORDS = {
     en: 'cord climb ascend fixed slide lock grip grab weight loaded friction',
   },
   'sheet-bend': {
-    es: 'unir juntar empalmar gorda gruesa fina delgada diferentes distintas corta llega',
+    es: 'unir juntar empalmar gorda gruesa fina delgada diferentes distintas corta llega añadir',
     en: 'join connect together thick thin different sizes thickness short longer reach',
   },
   'double-fishermans-knot': {
@@ -179,8 +182,9 @@ export const ARTICLE_WORDS = {
     en: 'dangerous kill lethal flowers shrub garden seeds parsley carrot mistake avoid',
   },
   'wild-mushrooms': {
-    es: 'sombrero láminas anillo volva pie níscalos boletus cesta roble encina pinar otoño cocinar cogido',
-    en: 'cap gills ring stem stalk chanterelle porcini basket oak pine autumn cook fry picked foraged',
+    es: `sombrero láminas anillo volva pie níscalos boletus cesta roble encina pinar otoño cocinar cogido gurumelos rovellones
+      senderuelas colmenillas rebozuelos perretxikos`,
+    en: 'cap gills ring stem stalk chanterelle porcini basket oak pine autumn cook fry picked foraged morels',
   },
   'plant-skin-contact': {
     es: `podando desbrozando jardín rozado hojas mata leche jugo higuera cactus pelillos espinas zarza manchas ampollas ronchas picor
@@ -197,7 +201,7 @@ export const ARTICLE_WORDS = {
     en: 'blink flashing strobe flash phone automatic spot distance night',
   },
   whistle: {
-    es: 'sonido suene agudo oigan gritar voz afónico escombros atención',
+    es: 'sonido suene agudo oigan gritar voz afónico escombros atención pitar chiflar',
     en: 'sound loud shrill hear shout yell voice rubble attention',
   },
   morse: {

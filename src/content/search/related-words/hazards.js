@@ -7,7 +7,7 @@ export const HAZARD_WORDS = {
   },
   storm: {
     es: `aire sopla volando arranca tejas macetas ramas toldo persianas cornisa terraza nubes negras cielo truena retumba fogonazos
-      descampado cima cresta erizado piedras paseo espigón campo caen`,
+      descampado cima cresta erizado piedras paseo espigón campo caen tronada nublado chaparrón`,
     en: `wind blowing flying ripping tiles pots branches awning shutters balcony clouds dark sky rumbling flashes open exposed summit
       ridge hailstones promenade pier field`,
   },
@@ -19,14 +19,14 @@ export const HAZARD_WORDS = {
   },
   snow: {
     es: `copos blanca cuajado puerto carretera parados atascados patina resbala ruedas quitanieves motor escape sal tejado tuberías
-      filomena temperaturas cero`,
+      filomena temperaturas cero metro aldea pueblo puerta`,
     en: 'flakes white whiteout drifts pass road stranded stuck skidding slippery tyres plough engine exhaust grit roof pipes minus',
   },
   'house-fire': {
     es: `llamas prendido ardiendo humo campana freidora horno tostadora colchón sofá vela regleta chispas pasillo escalera puerta pomo
-      caliente ventana balcón bloque planta tapa`,
+      caliente ventana balcón bloque planta tapa chimenea vigas tejado pajar`,
     en: `flames blaze alight burning smoke hood fryer oven toaster mattress sofa candle socket sparks hallway corridor stairs door handle
-      hot window balcony block floor lid hotel`,
+      hot window balcony block floor lid hotel chimney attic dryer`,
   },
   'battery-fire': {
     es: `móvil tableta portátil patinete vapeador cargador cargando enchufado abombado deformado hinchado caliente quema sisea
@@ -36,9 +36,9 @@ export const HAZARD_WORDS = {
   },
   wildfire: {
     es: `llamas humo resplandor naranja ladera loma pinos árboles maleza frente avanza viento pavesas ceniza hidroaviones chalet finca
-      parcela camping aldea ruta excursión`,
+      parcela camping aldea ruta excursión dehesa pasto rastrojo cereal ardiendo`,
     en: `flames smoke glow orange hillside ridge pines trees scrub front spreading wind embers ash planes villa farm campsite village
-      hike trail`,
+      hike trail field brush canyon`,
   },
   'gas-leak': {
     es: `olor podrido azufre sisea silbido fogón hornillo quemador mando caldera contador regulador manguera cocina portal interruptor
@@ -92,8 +92,9 @@ export const HAZARD_WORDS = {
     en: 'dial ring number phone operator dispatcher explain details address language english spanish speak hang free pin',
   },
   'lost-outdoors': {
-    es: 'camino senda sendero ruta volver regresar vueltas círculos igual árboles despistado separado grupo noche niebla gps setas paseo',
-    en: 'path track trail route back way circles same trees wandered separated group dusk mist gps walk idea',
+    es: `camino senda sendero ruta volver regresar vueltas círculos igual árboles despistado separado grupo noche niebla gps setas paseo
+      vereda trocha`,
+    en: 'path track trail route back way circles same trees wandered separated group dusk mist gps walk idea backcountry',
   },
   'distress-signals': {
     es: `vean oigan localicen encuentren buscando buscan equipo avioneta dron barco lejos brazos agitar gestos reflejo destellos letras

@@ -33,7 +33,7 @@ export const ILLNESS_WORDS = {
   },
   unresponsive: {
     es: `llamo grito zarandeo sacudo meneo muevo pellizco tortas bofetadas caso espabila inmóvil quieto tendido tieso frito grogui ojos
-      cerrados sofá sillón cama banco acera portal encontrado traspuesto`,
+      cerrados sofá sillón cama banco acera portal encontrado traspuesto atiende tronco privado`,
     en: `shouting calling shaking nudging pinching slapping stir still limp floppy sprawled eyes shut closed sofa armchair bed bench
       pavement doorway found unrousable comatose`,
   },
@@ -42,7 +42,7 @@ export const ILLNESS_WORDS = {
     en: 'breath lifeless limp chest blue blow push',
   },
   'cpr-infant': {
-    es: 'aliento inerte blando muñeco trapo gris frío cuna moisés carrito pecho soplar pulgares dedos',
+    es: 'aliento inerte blando muñeco trapo gris frío cuna moisés carrito pecho soplar pulgares dedos lacio días semanas',
     en: 'breath lifeless doll grey cold cot crib bassinet pram chest blow thumbs fingers',
   },
   'choking-infant': {
@@ -51,7 +51,7 @@ export const ILLNESS_WORDS = {
   },
   aed: {
     es: `caja maletín aparato máquina vitrina armario pared verde corazón rayo pegatinas pegar palas cables botón voz analiza
-      polideportivo estación vello`,
+      polideportivo estación vello descarga ayuntamiento plaza farmacia`,
     en: `box case device machine cabinet wall green heart bolt stickers sticky paddles wires button voice analysing zap gym station hairy
       restart`,
   },
@@ -63,8 +63,9 @@ export const ILLNESS_WORDS = {
   },
   strangulation: {
     es: `cuello garganta soga cinturón cable correa sábana pañuelo collar lazo enrollado enredado enganchado apretar viga colgando
-      descolgar asfixiar ronco`,
-    en: 'neck throat noose belt cable strap lead sheet string necklace wrapped tangled caught squeezed tight beam dangling choked hoarse',
+      descolgar asfixiar ronco manos voz`,
+    en: `neck throat noose belt cable strap lead sheet string necklace wrapped tangled caught squeezed tight beam dangling choked hoarse
+      hands voice raspy`,
   },
   seizure: {
     es: `tirones botes brincos patalea agita tiembla tieso agarrotado arqueado mandíbula dientes apretados baba espumarajos ojos vueltos
@@ -92,13 +93,13 @@ export const ILLNESS_WORDS = {
   },
   hypoglycaemia: {
     es: `temblor sudor hambre pálido raro irritable borracho ayunas desayunar cenar saltado pinchado unidades sensor medidor marca zumo
-      caramelo dulce refresco metformina bajo 40 50 60`,
+      caramelo dulce refresco metformina bajo 40 50 60 cuarenta cincuenta tira`,
     en: `shaky sweat hungry pale odd irritable drunk fasting breakfast lunch missed injected units sensor monitor reading juice sweets
       candy cola jittery 40 50 60`,
   },
   hyperglycaemia: {
     es: `diabético sed bebe orinar pis mear aliento acetona manzana dulzón adelgaza somnoliento vomita medidor glucómetro sensor marca
-      disparado 300 350 400 450 500 hi`,
+      disparado 300 350 400 450 500 hi trescientos cuatrocientos quinientos tira`,
     en: `diabetic thirst drinking urinating wee breath acetone pear varnish sweet drowsy vomiting meter monitor sensor reading soaring
       300 350 400 450 500`,
   },
@@ -110,8 +111,9 @@ export const ILLNESS_WORDS = {
   },
   'sudden-confusion': {
     es: `tonterías disparates incoherente perdido despistado conoce nombres recuerda olvida repite fecha año alucina visiones bichos raro
-      cabeza trastornado`,
-    en: 'gibberish incoherent lost forgetful names remember repeating date year hallucinating seeing things strange acting odd vacant',
+      cabeza trastornado chochea lúcido`,
+    en: `gibberish incoherent lost forgetful names remember repeating date year hallucinating seeing things strange acting odd vacant
+      lucid past`,
   },
   palpitations: {
     es: `corazón late latidos galopa desbocado aletea mariposas salta golpea bombea descompasado ritmo pulsaciones reloj reposo sentado
@@ -121,7 +123,7 @@ export const ILLNESS_WORDS = {
   },
   dehydration: {
     es: `devolver vomitona arcadas retiene tolera suelto descompuesto cagando deposiciones váter baño líquido aguada mayonesa ensaladilla
-      marisco mejillones ostras salmonela lágrimas pañal seco pis sorbos aquarius`,
+      marisco mejillones ostras salmonela lágrimas pañal seco pis sorbos aquarius empacho cursos`,
     en: `sick retching keep fluids runs runny loose stools toilet ends liquid gastro poisoning dodgy seafood mussels oysters salmonella
       tears nappy diaper dry wee sips electrolytes`,
   },
@@ -153,7 +155,8 @@ export const ILLNESS_WORDS = {
       virus`,
   },
   'mild-allergy': {
-    es: 'picor rascar granitos manchas rojas rosadas abultadas erupción brote piel fresas crema detergente primavera moquea lagrimeo',
+    es: `picor rascar granitos manchas rojas rosadas abultadas erupción brote piel fresas crema detergente primavera moquea lagrimeo
+      verdugones piquiña rasquiña`,
     en: 'itch scratching bumps blotches patches red pink raised rash skin strawberries cream detergent spring runny watery',
   },
   'pregnancy-emergency': {
@@ -176,9 +179,9 @@ export const ILLNESS_WORDS = {
   },
   'carbon-monoxide': {
     es: `butano leña picón cisco ascuas termo cerrado ventilación caravana furgoneta tienda familia varios atontados adormilados sueño
-      cabeza mareo náuseas hollín invierno`,
+      cabeza mareo náuseas hollín invierno camilla faldas modorra`,
     en: `butane stove burner wood coals closed ventilation caravan camper tent family both groggy drowsy sleepy headache dizzy sick soot
-      winter`,
+      winter propane`,
   },
   'smoke-inhalation': {
     es: 'humareda llamas incendio fuego tose carraspea garganta negro mocos saliva tiznado cejas chamuscadas ronco rescatado',
@@ -192,13 +195,13 @@ export const ILLNESS_WORDS = {
   },
   'alcohol-drugs': {
     es: `copas cubatas chupitos cervezas vino vodka ron whisky ginebra tequila litrona pedo ciego cogorza mona tajada tomado fiesta
-      discoteca festival rayas coca farlopa speed pirula tripi hachís fumado galleta vomita tambalea`,
+      discoteca festival rayas coca farlopa speed pirula tripi hachís fumado galleta vomita tambalea mota guaro aguardiente mezcal`,
     en: `drinks shots pints beers wine vodka rum whisky gin tequila booze wasted hammered smashed plastered party club festival rave stag
-      lines coke molly speed acid weed edible brownie stoned vomiting staggering`,
+      lines coke molly speed acid weed edible brownie stoned vomiting staggering gummies thc tipsy liquor`,
   },
   heatstroke: {
     es: `sol agosto julio mediodía obra campo invernadero vendimia tejado maratón carrera ardiendo quema seco sudar delira tonterías
-      desvaría tambalea desplomado 40 41 42 trabajando currando playa piscina`,
+      desvaría tambalea desplomado 40 41 42 trabajando currando playa piscina segando cosecha era solanera`,
     en: `sun august july midday site field greenhouse roof marathon race hike baking burning dry sweating delirious nonsense rambling
       staggering collapsed 40 41 42 working beach`,
   },
@@ -240,12 +243,12 @@ export const ILLNESS_WORDS = {
   },
   violence: {
     es: `pega empuja insulta humilla amenaza encierra controla vigila persigue celos bofetada puñetazo moratones miedo forzado obligado
-      tocamientos consentimiento ex expareja denuncia alejamiento gritos golpes desnuda violador agresor`,
+      tocamientos consentimiento ex expareja denuncia alejamiento gritos golpes desnuda violador agresor maltrata dinero pensión quita`,
     en: `hits shoves pushes insults threatens locks controls checks follows jealous slapped punched bruises scared afraid forced groped
-      consent ex report restraining screams unsafe naked rapist attacker`,
+      consent ex report restraining screams unsafe naked rapist attacker money passport`,
   },
   'danger-signs': {
-    es: 'grave serio preocupar urgencias hospital médico esperar mañana síntomas empeora fatal enfermo malestar',
-    en: 'serious worry worried emergency hospital doctor wait tomorrow symptoms worse awful ill poorly',
+    es: 'grave serio preocupar urgencias hospital médico esperar mañana síntomas empeora fatal enfermo malestar ambulatorio guardia',
+    en: 'serious worry worried emergency hospital doctor wait tomorrow symptoms worse awful ill poorly er clinic care',
   },
 };

@@ -1,16 +1,17 @@
 export const INJURY_WORDS = {
   'severe-bleeding': {
     es: `chorro chorrea brota mana borbotones empapa cala charco trapo toalla camiseta paño presionar apretar cinturón muslo ingle muñeca
-      antebrazo femoral variz rajado raja cristal cuchillo radial motosierra toro`,
+      antebrazo femoral variz rajado raja cristal cuchillo radial motosierra toro hoz guadaña hacha machete`,
     en: `spurt squirting pumping pulsing streaming soaking soaked pool puddle cloth towel shirt pressure press belt thigh groin wrist
-      forearm femoral varicose sliced ripped glass knife grinder chainsaw`,
+      forearm femoral varicose sliced ripped glass knife grinder chainsaw machete axe`,
   },
   burns: {
     es: `hirviendo caliente abrasa sartén cazo cazuela freidora vitrocerámica fogón bandeja tetera infusión caldo brasas barbacoa hoguera
       vela cera escape soplete llamarada pellejo despellejado burbujas vejigas carne viva roja escuece gamba pomada dentífrico
-      achicharrado insolado hombros espalda bronceado aftersun té leche`,
+      achicharrado insolado hombros espalda bronceado aftersun té leche estufa leña brasero lumbre comal`,
     en: `boiling scalding hot frying saucepan fryer fat hob cooker tray soup embers barbecue campfire candle wax exhaust straighteners
-      flame peeled bubbling raw red shiny stinging lobster ointment toothpaste sunburnt sunbathing tan shoulders pink aftersun`,
+      flame peeled bubbling raw red shiny stinging lobster ointment toothpaste sunburnt sunbathing tan shoulders pink aftersun grill
+      skillet radiator`,
   },
   amputation: {
     es: `pulgar índice meñique falange yema trozo entero separado desprendido llevado suelto suelo muñón sierra cortadora picadora
@@ -31,15 +32,16 @@ export const INJURY_WORDS = {
     es: `párpado pestaña lentilla pupila vista borroso lagrimea llora parpadear esquirla chispa serrín polvo cemento yeso rama soldar
       amoladora espray limpiador corcho pelotazo enjuagar`,
     en: `eyelid eyeball lash lens vision blurry watering streaming blink shard spark sawdust cement branch twig welding grinder spray
-      splashed cork flush`,
+      splashed cork flush strimmer flung flew debris`,
   },
   wounds: {
     es: `pelada desollado despellejado rascada rodilla codo palma dedo grava gravilla piedrecitas tierra asfalto superficial pupa anzuelo
       alambre espina pincho grapa tijeras rallador pelando lavar tapar apósito costra cicatriz cortecito heridita yema abierto vaso
-      cristal folio papel afeitar cuchilla aguja chincheta pinchado gota ampolla talón zapato escuece bici patinete`,
+      cristal folio papel afeitar cuchilla aguja chincheta pinchado gota ampolla talón zapato escuece bici patinete puntilla tachuela
+      púas oxidado mohoso suela`,
     en: `skinned grazed nicked sliced knee elbow palm finger gravel grit dirt tarmac shallow minor hook wire thorn staple scissors grater
       chopping wash cover dressing scab scar paper razor shaving needle pin pricked fingertip drop tiny blister heel shoe rubbed bike
-      skateboard`,
+      skateboard rusty barbed tack`,
   },
   'dental-injury': {
     es: 'incisivo colmillo paleto encía raíz mellado baila saltado leche balonazo codazo bruces morros',
@@ -51,9 +53,9 @@ export const INJURY_WORDS = {
   },
   'road-accident': {
     es: `coche camión autobús cuneta arcén quitamiedos mediana curva rotonda cruce frontal alcance empotrado estampado embestido campana
-      conductor copiloto ocupantes parabrisas chaleco señalizar patinete cebra`,
+      conductor copiloto ocupantes parabrisas chaleco señalizar patinete cebra chofer camino volantazo tractor`,
     en: `car lorry truck bus ditch shoulder barrier bend roundabout junction rear smashed ploughed rolled skidded driver passenger
-      windscreen vest scooter crossing rider`,
+      windscreen vest scooter crossing rider semi suv totaled interstate intersection`,
   },
   'electric-shock': {
     es: `corriente cable voltios chispa fogonazo pegado despedido sacudida latigazo cuadro bombilla lámpara taladro lavadora alargador
@@ -73,15 +75,15 @@ export const INJURY_WORDS = {
   },
   'older-person-fall': {
     es: `yaya yayo viejito mayor octogenario ochenta noventa 80 85 90 andador bastón pasillo alfombra ducha suelo levantar incorporar
-      cadera residencia tropezado escurrido`,
+      cadera residencia tropezado escurrido viejita regadera bañera`,
     en: `nan nana gran pensioner frail old eighty ninety 80 85 90 walker frame stick hallway rug shower floor lift pick hip tripped
-      slipped`,
+      slipped tub`,
   },
   'blunt-trauma': {
     es: `costado costillas barriga bazo hígado riñón moratón cardenal hematoma marca volante manillar rodillazo codazo pelotazo embestida
-      vaca viga palé muro remolque aprisionado`,
+      vaca viga palé muro remolque aprisionado topetazo carnero cabra mula burro`,
     en: `side ribs belly spleen liver kidney bruise bruising mark steering wheel handlebars kneed tackled slammed cow beam pallet wall
-      trailer squashed`,
+      trailer squashed ram goat`,
   },
   'fractures-sprains': {
     es: `crac chasquido crujió torcido doblado deforme ángulo bulto hinchado morado bota cojea apoyar pisar tobillo muñeca rodilla
@@ -114,7 +116,8 @@ export const INJURY_WORDS = {
     en: 'web cobweb eight legs hairy black brown attic shed woodpile necrosis',
   },
   'jellyfish-sting': {
-    es: 'transparente gelatina gelatinoso bolsa violeta filamentos hilos rozó nadando baño playa latigazo líneas marcas escuece quema',
+    es: `transparente gelatina gelatinoso bolsa violeta filamentos hilos rozó nadando baño playa latigazo líneas marcas escuece quema
+      pegado`,
     en: 'transparent clear jelly blob bag purple threads strands brushed swimming snorkelling beach lash lines streaks welts burning',
   },
   'weever-sting': {
