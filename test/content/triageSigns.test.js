@@ -15,11 +15,11 @@ const NAMES = [...CONCEPTS, ...Object.keys(LEXICON), ...Object.keys(FINDINGS), '
 const FORM = String.raw`([a-z]+|[a-z]{3,}\*|\d+|[#^.&:])`;
 const PHRASE_PATTERN = new RegExp(`^${FORM}([ |]${FORM})*$`);
 
-const listNames = (sign) =>
-  parseSign(sign)
-    .flat()
-    .flatMap(({ selector }) => selector.split('|'))
-    .map((name) => name.replace(/^(no|cannot|poor|past):|[<>]=?[\d.]+$/g, ''));
+const listNames = (sign) => {
+  const { groups, unlessSelector = [] } = parseSign(sign);
+  const selectors = groups.flat().map(({ selector }) => selector).concat(unlessSelector);
+  return selectors.flatMap((selector) => selector.split('|')).map((name) => name.replace(/^(no|cannot|poor|past):|[<>]=?[\d.]+$/g, ''));
+};
 
 const USED_NAMES = SIGNS.flatMap(listNames);
 

@@ -37,7 +37,7 @@ const isPatientAge = (terms, index, patientIndex) => {
   if (!findKey(UNITS_PER_YEAR, term)) return false;
   // An age in years before the patient is the writer's own: "tengo 12 años y mi madre no respira".
   if (index < patientIndex - 1) return !hasConcept(term, 'ageYears') && !hasConcept(terms[index - 1], 'person');
-  const isOtherPersonAge = index > patientIndex + 1 && (hasConcept(terms[index - 1], 'person') || term.isPossessed);
+  const isOtherPersonAge = index > patientIndex + 1 && hasConcept(terms[index - 1], 'person');
   return !(isAdultPatient && isOtherPersonAge);
 };
 

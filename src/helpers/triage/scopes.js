@@ -2,8 +2,10 @@ import { hasAnyConcept, hasConcept } from './terms';
 
 /** Distances, in terms. */
 const MAX_PAST_DISTANCE = 4;
-const MAX_DISMISSED_DISTANCE = 2;
 const MAX_ALTERNATIVE_DISTANCE = 4;
+
+/** In dictation, one of these is often where the present starts: "le operaron hace un mes no puede respirar". */
+const PRESENT_CONCEPTS = ['now', 'sudden', 'negation', 'inability'];
 
 const isBoundary = (term) => term === undefined || hasAnyConcept(term, ['sentenceEnd', 'clauseStart', 'conjunction']);
 
@@ -34,6 +36,7 @@ const passesNegation = (term, nextTerm) =>
 /**
  * Returns 'present', 'absent' or 'impaired' for each term. A negation or an inability applies to the next term, and passes through body
  * parts and degrees: "no tiene los labios morados". A denied inability affirms, and "ni" and "or" repeat the previous polarity.
+ * A trailing negation applies to the term before it: "fiebre no tiene pero…".
  */
 const listPolarities = (terms) => {
   let pending = 'present';
@@ -46,11 +49,22 @@ const listPolarities = (terms) => {
     else if (hasConcept(term, 'inability')) pending = polarity === 'absent' ? 'present' : 'impaired';
     else {
       if (!passesNegation(term, terms[index + 1])) pending = 'present';
-      return polarity;
+      return hasConcept(terms[index + 1], 'trailingNegation') ? 'absent' : polarity;
     }
     previous = { polarity: pending, index };
     return polarity;
   });
+};
+
+/** Returns the indexes that a marker reaches in the direction `step`. Going forward, it stops at the first thing that happened. */
+const listReachedIndexes = (terms, clauseIndexes, markerIndex, step) => {
+  const indexes = [];
+  for (let index = markerIndex + step; indexes.length < MAX_PAST_DISTANCE; index += step) {
+    if (clauseIndexes[index] !== clauseIndexes[markerIndex] || hasAnyConcept(terms[index], PRESENT_CONCEPTS)) break;
+    indexes.push(index);
+    if (step > 0 && hasAnyConcept(terms[index], ['diagnosis', 'history', 'symptom', 'injuryEvent'])) break;
+  }
+  return indexes;
 };
 
 /**
@@ -60,49 +74,16 @@ const listPolarities = (terms) => {
 const listPastIndexes = (terms, clauseIndexes) =>
   terms.flatMap((term, markerIndex) => {
     if (!hasAnyConcept(term, ['past', 'dismissed'])) return [];
-    const listIndexes = (step) => {
-      const indexes = [];
-      for (let index = markerIndex + step; indexes.length < MAX_PAST_DISTANCE; index += step) {
-        if (clauseIndexes[index] !== clauseIndexes[markerIndex] || hasAnyConcept(terms[index], ['now', 'sudden'])) break;
-        indexes.push(index);
-      }
-      return indexes;
-    };
-    if (hasConcept(term, 'dismissed')) return listIndexes(1).slice(0, MAX_DISMISSED_DISTANCE);
-    const precedingIndexes = listIndexes(-1);
-    return precedingIndexes.every((index) => hasAnyConcept(terms[index], ['person', 'grammar', 'quantity']))
-      ? listIndexes(1)
-      : precedingIndexes;
+    const precedingIndexes = hasConcept(term, 'past') ? listReachedIndexes(terms, clauseIndexes, markerIndex, -1) : [];
+    const isLeading = precedingIndexes.every((index) => hasAnyConcept(terms[index], ['person', 'grammar', 'quantity']));
+    return isLeading ? listReachedIndexes(terms, clauseIndexes, markerIndex, 1) : precedingIndexes;
   });
 
-/**
- * A general question lasts until the text names a real person or says "now". It cannot start once something has been reported, since
- * it then asks about that. A text about preparation or curiosity is hypothetical throughout, unless it reports a complaint.
- */
-const listHypotheticalFlags = (terms) => {
-  const isReport = (term) => hasConcept(term, 'now') || (term.isPossessed && hasAnyConcept(term, ['person', 'bodyPart']));
-  const isComplaint = (term) => hasAnyConcept(term, ['symptom', 'injuryEvent', 'ability']);
-  const hasTerm = (concept) => terms.some((term) => hasConcept(term, concept));
-  const hasComplaint = terms.some(isComplaint);
-  if ((hasTerm('curiosity') && !(hasComplaint && terms.some(isReport))) || (hasTerm('preparation') && !hasComplaint))
-    return terms.map(() => true);
-
-  let hasReported = false;
-  let isHypothetical = false;
-  return terms.map((term) => {
-    if (hasAnyConcept(term, ['generalQuestion', 'preparation'])) isHypothetical = !hasReported;
-    else if (isReport(term) || hasConcept(term, 'sentenceEnd')) isHypothetical = false;
-    hasReported ||= !isHypothetical && isComplaint(term);
-    return isHypothetical;
-  });
-};
-
-/** Adds `position`, `clauseIndex`, `polarity`, `isPast` and `isHypothetical` to each term. A degree shares the next term's position. */
+/** Adds `position`, `clauseIndex`, `polarity` and `isPast` to each term. A degree shares the next term's position. */
 export const markScopes = (terms) => {
   const clauseIndexes = listClauseIndexes(terms);
   const polarities = listPolarities(terms);
   const pastIndexes = listPastIndexes(terms, clauseIndexes);
-  const hypotheticalFlags = listHypotheticalFlags(terms);
   let nextPosition = 0;
 
   return terms.map((term, index) => ({
@@ -112,6 +93,5 @@ export const markScopes = (terms) => {
     clauseIndex: clauseIndexes[index],
     polarity: polarities[index],
     isPast: pastIndexes.includes(index) && !hasAnyConcept(term, ['history', 'person', 'crisis']),
-    isHypothetical: hypotheticalFlags[index],
   }));
 };

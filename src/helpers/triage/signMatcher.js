@@ -16,19 +16,17 @@ const COMPARATORS = {
   '>=': (value, limit) => value >= limit,
 };
 
-/** Returns the groups of `sign`, each a list of `{ selector, isExcluded, isNext }`. `content/triage/signs.js` describes the syntax. */
-export const parseSign = memoizeByKey((sign) =>
-  sign.split(' + ').map((group) =>
-    group
-      .split(' ')
-      .map((word, index, words) => ({
-        selector: word[0] === '!' ? word.slice(1) : word,
-        isExcluded: word[0] === '!',
-        isNext: words[index - 1] === 'then',
-      }))
-      .filter(({ selector }) => selector !== 'then')
-  )
-);
+const parseGroup = (group) =>
+  group
+    .split(' ')
+    .map((word, index, words) => ({ selector: word.replace('!', ''), isExcluded: word[0] === '!', isNext: words[index - 1] === 'then' }))
+    .filter(({ selector }) => selector !== 'then');
+
+/** Each of `groups` is a list of `{ selector, isExcluded, isNext }`. `content/triage/signs.js` describes the syntax. */
+export const parseSign = memoizeByKey((sign) => {
+  const [conditions, unlessSelector] = sign.split(' unless ');
+  return { groups: conditions.split(' + ').map(parseGroup), unlessSelector };
+});
 
 const parseSelector = memoizeByKey((selector) => ({
   alternatives: selector.split('|'),
@@ -72,13 +70,17 @@ export const createSignMatcher = (terms, ageYears) => {
       )
     );
 
+  const isGroupSatisfied = (conditions) =>
+    conditions[0].isExcluded ? matchGroup(conditions).length === 0 : matchGroup(conditions).length > 0;
+
   /** Returns the matches of the first group, which are where a finding stands in the text. */
   const matchSign = (sign) => {
-    const groups = parseSign(sign);
+    const { groups, unlessSelector } = parseSign(sign);
     const anchors = matchGroup(groups[0]);
-    const isMatch =
-      anchors.length > 0 && groups.every((group, index) => index === 0 || matchGroup(group).length > 0 !== group[0].isExcluded);
-    return isMatch ? anchors : NO_TERMS;
+    if (anchors.length === 0 || !groups.slice(1).every(isGroupSatisfied)) return NO_TERMS;
+    return unlessSelector
+      ? anchors.filter((anchor) => !selectTerms(unlessSelector).some((term) => term.position > anchor.position))
+      : anchors;
   };
 
   return (sign) => matchSign(sign).length > 0;

@@ -51,11 +51,11 @@ const joinNumberWords = (tokens) =>
   }, []);
 
 /** `category` is set when all of `meanings` share it. */
-const createTerm = (meanings, value, isPossessed) => ({
+const createTerm = (meanings, value, followsReportWord) => ({
   concepts: new Set(meanings.flatMap(({ concept, category }) => [concept, category])),
   category: meanings.every(({ category }) => category === meanings[0].category) ? meanings[0].category : null,
   value,
-  isPossessed,
+  followsReportWord,
 });
 
 /** Returns the term of a phrase, then one for each degree inside it. */
@@ -64,7 +64,7 @@ const createPhraseTerms = (tokens, startIndex, { meanings, indexes }) => {
   const value = span.find((token) => token.value !== undefined)?.value;
   const degrees = span.filter((token, offset) => offset > 0 && token.isDegree && !indexes.includes(startIndex + offset));
   return [
-    createTerm(meanings, value, span[0].isPossessive || tokens[startIndex - 1]?.isPossessive),
+    createTerm(meanings, value, span[0].isReportWord || tokens[startIndex - 1]?.isReportWord),
     ...degrees.map((degree) => createTerm(matchLongestPhrase([degree], 0).meanings)),
   ];
 };
@@ -81,7 +81,7 @@ const listTerms = (tokens) => {
     if (match.meanings.length > 0) terms.push(...createPhraseTerms(tokens, index, match));
     else if (!token.isStopWord && token.word !== SENTENCE_START) terms.push(createTerm([UNKNOWN_MEANING]));
     endIndex = match.indexes.at(-1) ?? index;
-    isEndShared = match.meanings[0]?.concept !== 'idiom' && !tokens[endIndex].isStopWord;
+    isEndShared = match.meanings[0]?.concept !== 'idiom' && !tokens[endIndex].isBound;
   });
   return terms;
 };
@@ -99,7 +99,7 @@ const detectLanguage = (words, preferredLanguage) => {
   return unknownCount > 0 && countUnknownWords(otherLanguage) < unknownCount ? otherLanguage : preferredLanguage;
 };
 
-/** Returns `{ concepts, category, value?, isPossessed? }` for each phrase or content word of `text`. */
+/** Returns `{ concepts, category, value?, followsReportWord? }` for each phrase or content word of `text`. */
 export const readTerms = (text, preferredLanguage) => {
   const words = listWords(text);
   const lookUpWord = getVocabulary(detectLanguage(words, preferredLanguage));

@@ -1,6 +1,7 @@
 import { GUIDE_IDS_BY_AGE } from '../../content/ageGroups';
 import { COMPLAINT_SIGNS, CONTRADICTING_SIGNS, EMERGENCY_SIGNS, LIFE_SAVING_SIGNS } from '../../content/triage/signs';
 import { MIN_EMERGENCY_WEIGHT, WEAK_SIGNS } from '../../content/triage/weakSigns';
+import { isGeneralQuestion } from './generalQuestion';
 import { findPatientAge } from './patientAge';
 import { markScopes } from './scopes';
 import { createSignMatcher } from './signMatcher';
@@ -13,21 +14,24 @@ const listGuideIds = (signsByGuide, hasSign) => signsByGuide.filter((entry) => e
 
 const sumWeakSigns = (hasSign) => WEAK_SIGNS.reduce((total, [weight, signs]) => total + weight * signs.filter(hasSign).length, 0);
 
-/** `hasReportedSign` reads what the text says is happening. `hasSign` also reads its general questions. */
-const classifyUrgency = (hasReportedSign, hasSign, isSuicideRisk) => {
-  const emergencyGuideIds = listGuideIds(EMERGENCY_SIGNS, hasReportedSign);
+const classifyReport = (hasSign) => {
+  const emergencyGuideIds = listGuideIds(EMERGENCY_SIGNS, hasSign);
   const actionGuideIds = listGuideIds(LIFE_SAVING_SIGNS, hasSign);
-  const complaintGuideIds = listGuideIds(COMPLAINT_SIGNS, hasReportedSign);
-  if (emergencyGuideIds.length > 0 || isSuicideRisk) {
+  const complaintGuideIds = listGuideIds(COMPLAINT_SIGNS, hasSign);
+  if (emergencyGuideIds.length > 0 || hasSign('suicideSignal')) {
     return { urgency: 'emergency', guideIds: [...emergencyGuideIds, ...actionGuideIds, ...complaintGuideIds] };
   }
-  if (sumWeakSigns(hasReportedSign) >= MIN_EMERGENCY_WEIGHT) return { urgency: 'emergency', guideIds: actionGuideIds };
+  if (sumWeakSigns(hasSign) >= MIN_EMERGENCY_WEIGHT) return { urgency: 'emergency', guideIds: actionGuideIds };
+  if (actionGuideIds.length > 0) return { urgency: 'lifeSavingQuestion', guideIds: actionGuideIds };
+  return { urgency: complaintGuideIds.length > 0 || hasSign('complaint') ? 'symptom' : 'none', guideIds: complaintGuideIds };
+};
 
-  const isAboutEmergency = hasSign('generalQuestion|preparation|curiosity') && !hasSign('preparation|curiosity + hazard');
-  const questionGuideIds = [...actionGuideIds, ...(isAboutEmergency ? listGuideIds(EMERGENCY_SIGNS, hasSign) : [])];
-  if (questionGuideIds.length > 0) return { urgency: 'lifeSavingQuestion', guideIds: questionGuideIds };
-
-  return { urgency: complaintGuideIds.length > 0 || hasReportedSign('complaint') ? 'symptom' : 'none', guideIds: complaintGuideIds };
+/** Preparing for a hazard needs no call. */
+const classifyQuestion = (hasSign) => {
+  const emergencyGuideIds = hasSign('preparation|curiosity + hazard') ? [] : listGuideIds(EMERGENCY_SIGNS, hasSign);
+  const guideIds = [...listGuideIds(LIFE_SAVING_SIGNS, hasSign), ...emergencyGuideIds];
+  if (guideIds.length > 0) return { urgency: 'lifeSavingQuestion', guideIds };
+  return { urgency: hasSign('complaint + !wildPlant') ? 'symptom' : 'none', guideIds };
 };
 
 const createTarget = (guideId, { ageGroup, isAgeAssumed }) => {
@@ -36,16 +40,13 @@ const createTarget = (guideId, { ageGroup, isAgeAssumed }) => {
 };
 
 export const decideTriage = (text, language) => {
-  const plainTerms = readTerms(text, language);
-  const age = findPatientAge(plainTerms);
-  const terms = markScopes(plainTerms);
-  const reportedTerms = terms.filter((term) => !term.isHypothetical);
-  const hasSign = createSignMatcher(terms, age.years);
-  const hasReportedSign = reportedTerms.length === terms.length ? hasSign : createSignMatcher(reportedTerms, age.years);
+  const terms = readTerms(text, language);
+  const age = findPatientAge(terms);
+  const hasSign = createSignMatcher(markScopes(terms), age.years);
 
   const isSuicideRisk = hasSign('suicideSignal');
+  const { urgency, guideIds } = isGeneralQuestion(terms) && !isSuicideRisk ? classifyQuestion(hasSign) : classifyReport(hasSign);
   const excludedGuideIds = listGuideIds(CONTRADICTING_SIGNS, hasSign);
-  const { urgency, guideIds } = classifyUrgency(hasReportedSign, hasSign, isSuicideRisk);
   const firstAidGuideIds = [...new Set(guideIds)].filter((guideId) => !excludedGuideIds.includes(guideId)).slice(0, MAX_TARGET_COUNT);
   const targets = [...firstAidGuideIds, ...(isSuicideRisk ? [SUICIDE_GUIDE_ID] : [])].map((guideId) => createTarget(guideId, age));
 

@@ -1,5 +1,5 @@
 import { splitWords } from '../../content/assistant/splitWords';
-import { BOUND_WORDS, JOINED_WORDS, NUMBER_WORDS, POSSESSIVES, STOP_WORDS, VITAL_WORDS } from '../../content/triage/lexicon/functionWords';
+import { BOUND_WORDS, JOINED_WORDS, NUMBER_WORDS, REPORT_WORDS, STOP_WORDS, VITAL_WORDS } from '../../content/triage/lexicon/functionWords';
 import { memoizeByKey } from '../collections/memoizeByKey';
 import { createLexiconIndex } from './lexiconIndex';
 import { createSpellingCorrector, findMisspelledWord } from './spelling';
@@ -10,8 +10,8 @@ const SPANISH_SUFFIX_PATTERN = /(?<=...)(ecit|it|ill|isim)(?=[ao]$)/;
 
 export const getStopWords = memoizeByKey((language) => new Set(splitWords(STOP_WORDS[language])));
 
-/** Speech drops the d of a participle: "se ha caío", "morao". */
-const restoreParticiple = (word) => word.replace(/([ai])(os?)$/, '$1d$2');
+/** Speech drops the d of a participle ("se ha caío", "morao"), and chat writes x for ch ("pexo"). */
+const restoreStandardSpelling = (word) => word.replace(/([ai])(os?)$/, '$1d$2').replace('x', 'ch');
 
 const getMasculine = (word) => (word.endsWith('a') ? `${word.slice(0, -1)}o` : word);
 
@@ -30,7 +30,7 @@ const listBaseForms = (word, language) => {
 
 /**
  * Returns `lookUpWord(word)`, which gives one token, or two for a missing space. A token is
- * `{ word, forms, phrases, value?, isStopWord, isDegree, isBound, isPossessive }`, where `phrases` are those that it can start.
+ * `{ word, forms, phrases, value?, isStopWord, isDegree, isBound, isReportWord }`, where `phrases` are those that it can start.
  */
 const createVocabulary = (language) => {
   const { forms, listPhrases } = createLexiconIndex(language);
@@ -38,7 +38,7 @@ const createVocabulary = (language) => {
   const boundWords = splitWords(BOUND_WORDS[language]);
   const joinedWords = splitWords(JOINED_WORDS[language]);
   const vitalWords = splitWords(VITAL_WORDS[language]);
-  const possessives = splitWords(POSSESSIVES[language]);
+  const reportWords = splitWords(REPORT_WORDS[language]);
   const numbersByWord = new Map(splitWords(NUMBER_WORDS[language]).map((pair) => pair.split(':')));
   let correctSpelling;
 
@@ -74,7 +74,7 @@ const createVocabulary = (language) => {
     isStopWord: stopWords.has(word),
     isDegree: hasCategory(wordForms, 'degree'),
     isBound: boundWords.includes(word),
-    isPossessive: possessives.includes(word),
+    isReportWord: reportWords.includes(word),
   });
 
   /** Ordinary words also consist of two listed words, so one of the two must be a symptom or an ability. */
@@ -93,7 +93,7 @@ const createVocabulary = (language) => {
     const value = Number(numbersByWord.get(word) ?? word.replace(',', '.'));
     if (!Number.isNaN(value)) return [createToken(word, ['#', word], value)];
     let token = createToken(word);
-    if (token.forms.length === 0 && language === 'es') token = createToken(restoreParticiple(word));
+    if (token.forms.length === 0 && language === 'es') token = createToken(restoreStandardSpelling(word));
     if (token.forms.length === 0) token = createToken(word, findCorrectedForms(word));
     return token.forms.length > 0 ? [token] : splitJoinedWords(word);
   });

@@ -15,7 +15,10 @@ export const BODY_PARTS = {
   mouth: { es: `boca, boquita, paladar`, en: `mouth, palate` },
   lips: { es: `labio, morro`, en: `lip` },
   tongue: { es: `lengua, campanilla, uvula`, en: `tongue, uvula` },
-  tooth: { es: `diente, muela, encia, dental, paleta, empaste, colmillo`, en: `tooth, teeth, gum, dental, toothache, filling, molar` },
+  tooth: {
+    es: `diente, muela, encia, dental, paleta, empaste, colmillo`,
+    en: `tooth, teeth, gum, dental, toothache, filling, molar, tooth|teeth knocked out, knocked out tooth|teeth`,
+  },
   jaw: { es: `mandibula, quijada, barbilla, menton`, en: `jaw, chin` },
   throat: {
     es: `garganta, glotis, traquea, laringe, via aerea|respiratoria, amigdala`,
@@ -24,7 +27,7 @@ export const BODY_PARTS = {
   neck: { es: `cuello, nuca, cervical, pescuezo, yugular, carotida`, en: `neck, jugular` },
   chest: {
     es: `pecho, torax, toracico, esternon, pectoral, pulmon`,
-    en: `chest, breastbone, sternum, lung, thorax, standing|stood|sat|sitting|holding|grabbed|gripping|grabbing chest`,
+    en: `chest, breastbone, sternum, lung, thorax, standing|stood|sat|sitting|holding|grabbed|gripping|grabbing chest, breast`,
   },
   ribs: { es: `costilla, costado, clavicula`, en: `rib, ribcage, flank, collarbone` },
   heart: { es: `corazon, cardiaco`, en: `heart, cardiac` },
@@ -61,8 +64,9 @@ export const BODY_PARTS = {
 /** What a healthy person does. Signs use these with `no:` or `poor:`. */
 export const ABILITIES = {
   breathe: {
-    es: `respir*, coger|tomar|coge|agarrar|jalar aire, resuell*, inspirar, ventila`,
-    en: `breath*, catch* breath, get|getting air|breath, take breath`,
+    es: `coger|tomar|coge|agarrar|jalar aire, resuell*, inspirar, ventila, respira, respiro, respirar, respiran, respirando, respiraba,
+      respire, respiracion, respiramos, respirara`,
+    en: `catch* breath, get|getting air|breath, take breath, breath, breathe, breathing, breathin`,
   },
   respond: {
     es: `respond*, respuesta, reaccion*, contest*, consciente, conciente, conocimiento, consciencia, conciencia, vuelve|volver en si,

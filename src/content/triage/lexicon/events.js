@@ -12,7 +12,8 @@ export const INJURY_EVENTS = {
       se|me dado|dio|di|pego|pegue en|con, madrazo, trancazo, chichon, conmocion, coscorron, descalabr*, se abierto|abrio cabeza, desnuc*,
       manillar, chingadazo, guamazo, cocazo, mamporro, topetazo, garrotazo, se pego, me pegue, embist*, lenazo`,
     en: `hit, hitting, bang*, bump*, knock*, blow, struck, smack*, whack*, bash*, kick*, punch*, smashed, cracked, slammed, trauma,
-      impact, landed on, concuss*, headbutt*, stubbed, handlebar, knocked out|unconscious, whacked, clocked, tackled, beaned`,
+      impact, landed on, concuss*, headbutt*, stubbed, handlebar, knocked out|unconscious, whacked, clocked, tackled, beaned,
+      tooth|teeth knocked out, knocked out tooth|teeth`,
   },
   dived: {
     es: `tirado|tiro|tire|lanzo|lanzado|salto de cabeza, zambull*, un clavado`,
@@ -29,8 +30,9 @@ export const INJURY_EVENTS = {
   stabbed: {
     es: `apunal*, punalada, navajazo, cuchillada, acuchill*, machetazo, disparo, dispararon, han disparado, balazo, balead*, balearon,
       un tiro, bala, arma blanca, cornada, cornead*, empalad*, escopetazo, pinchado con navaja|cuchillo,
-      clavado|clavaron|clavo|metido cuchillo|navaja, cogido|pillado toro, le|lo|la han pinchado|rajado, lo picaron|pincharon`,
-    en: `stab, stabbed, stabbing, knifed, been|was|got shot, shot in, gunshot, bullet, gored, impaled, glassed`,
+      clavado|clavaron|clavo|metido cuchillo|navaja, cogido|pillado toro, le|lo|la han pinchado|rajado, lo picaron|pincharon,
+      tiro en pecho|cabeza|barriga`,
+    en: `stab, stabbed, stabbing, knifed, been|was|got shot, shot in, gunshot, bullet, gored, impaled, glassed, knife wound`,
   },
   embedded: {
     es: `incrust*, atraves*, atravies*, perfor*, ensartad*, hincad*, clavad*, clavar*, me|se|le clavo|clave`,
@@ -39,8 +41,11 @@ export const INJURY_EVENTS = {
   stuck: { es: `atasc*, atravesad*, atranc*, encajad*, quedado|quedo en la, atorad*`, en: `stuck, lodged, stuck in, caught in, wedged` },
   amputated: {
     es: `amput*, cercen*, mutil*, de cuajo, seccionad*, secciono, colgando de un hilo, le falta|faltan # dedos, le falta un dedo,
-      cortad*|corto|corte dedo entero, cortad*|corto|llevado|llevo trozo|pedazo|punta|medio dedo`,
-    en: `amputat*, severed, cut|chopped|sliced|torn|ripped|blown|sawn|sawed|bitten|taken|hanging off, clean off, hanging by thread|skin`,
+      cortad*|corto|corte dedo entero, cortad*|corto|llevado|llevo trozo|pedazo|punta|medio dedo,
+      arranc* dedo|mano|brazo|pierna|pie|oreja, mocho|volo|volado dedo|mano, dedo|mano|brazo|pierna|pie|oreja arrancad*,
+      dedo|oreja colgando`,
+    en: `amputat*, severed, cut|chopped|sliced|torn|ripped|blown|sawn|sawed|bitten|taken|hanging off, clean off, hanging by thread|skin,
+      finger|fingertip|thumb|toe came off`,
   },
   detached: {
     es: `arranc*, llevado, se llevo, volado, volo, colgando, separad*, desprendid*, en el suelo, en hielo, perdido, le falta, separado,
@@ -60,11 +65,12 @@ export const INJURY_EVENTS = {
   electrocuted: {
     es: `electrocu*, descarga, calambrazo, corrientazo, dado|dio|dando|paso|pasado la corriente, pegado enchufe|cable|corriente,
       alcanz*|caido|cayo|partido rayo, rayo alcanz*|caido|cayo, toques electricos, chispazo, latigazo electrico, salido|salio despedido,
-      se quedado|quedo pegado, secador banera, calambre con|al enchufe|lavadora|cable|nevera|secador|termo|lampara|enchufar, dio la luz`,
+      se quedado|quedo pegado, secador banera, calambre con|al enchufe|lavadora|cable|nevera|secador|termo|lampara|enchufar, dio la luz,
+      choque electrico, quemadura electrica`,
     en: `electrocut*, electric* shock, shock from|off, shocked by, zapped, struck|hit lightning, lightning struck|strike|hit,
-      thrown across`,
+      thrown across, electrical burn`,
   },
-  bitten: { es: `mord*, muerd*`, en: `bite, bitten, biting, bit me|him|her|my|his|by|the, maul*, savaged` },
+  bitten: { es: `mord*, muerd*`, en: `bite, bitten, biting, bit me|him|her|my|his|by|the, maul*, savaged, snakebite` },
   stung: { es: `picad*, pico, picaron, picotazo, piquete, aguijon*, comido|comieron vivo`, en: `sting, stung, stinger, eaten alive` },
   hanged: {
     es: `ahorcad*, ahorco, ahorcamiento, ahorcando*, se colgado|colgo,
@@ -74,15 +80,16 @@ export const INJURY_EVENTS = {
       hanging in garage|shed|bedroom|room|loft|bathroom`,
   },
   neckGrab: {
-    es: `estrangul*, agarr*|cogi*|apret*|apriet* del|por|el cuello, me ahorco|ahorcado|ahorcando, intent* ahorcarla|ahogarme|asfixiarme`,
+    es: `estrangul*, agarr*|cogi*|apret*|apriet* del|por|el cuello, me ahorco|ahorcado|ahorcando, intent* ahorcarla|ahogarme|asfixiarme,
+      mataleon`,
     en: `strangulat*, throttl*, choked me|her, hands round|around|on neck|throat, grabbed by neck|throat, strangled, strangling,
-      tried to strangle`,
+      tried to strangle, chokehold`,
   },
   labour: {
     es: `parto, pariendo, parir, parido, dando|dar|dado|dio a luz, naciendo, nacer, ha nacido, nacio, nace, coronando, cordon umbilical,
-      sale|salido|asoma|cuelga cordon, dolores de parto`,
+      sale|salido|asoma|cuelga cordon, dolores de parto, va a tener bebe|nino`,
     en: `labour, labor, giving|given|gave|give birth, childbirth, crowning, being|been|just born, deliver* baby, baby coming, umbilical,
-      cord hanging|showing|come|coming`,
+      cord hanging|showing|come|coming, having the|her baby`,
   },
   contractions: {
     es: `contraccion*, roto|rompi*|rompe aguas|bolsa|fuente`,
@@ -103,7 +110,7 @@ export const ACTIONS = {
       mordisque*, lamid*, lamio, dado|dio trago|sorbo|buche, acaba|acabo de tragar*|beber*|comer*, metido|metio en la boca,
       se comiendo|bebiendo, tomo|tomado|bebio trago|sorbo, mordido|mordio capsula|pastilla, se echado|echo a la boca`,
     en: `swallowed, ingest*, ate, eaten, drank, has|have|ive|had|just drunk, chewed, chewing, sucked, licked, got into, gulped, downed,
-      swig*, sip, sipped, mouthful, bit|bitten into, put|had something mouth`,
+      swig*, sip, sipped, mouthful, bit|bitten into, put|had something mouth, has|have eat|drink|swallow`,
   },
   took: {
     es: `tomad*, tomo, tome, tomaron, bebido, bebio, bebi, comido, comio, comi, comimos, comieron, cenado, cenamos, le dado|di|dimos,
@@ -151,9 +158,9 @@ export const ACTIONS = {
     en: `trapped, stranded, stuck, stuck in, locked|shut in, cant|cannot get out|down, cant escape|leave, surrounded, snowed in`,
   },
   lost: {
-    es: `me|nos|estoy|estamos|se perdido|perdi|perdimos|perdio, ^ perdido, extraviad*, no encuentro|encontramos camino|sendero|salida,
+    es: `me|nos|estoy|estamos|se perdido|perdi|perdimos|perdio, extraviad*, no encuentro|encontramos camino|sendero|salida,
       no se|sabemos volver, no se|sabemos donde estoy|estamos, no se|sabemos como volver|bajar|salir, sin encontrar camino,
-      desorientado en, nos hemos desviado`,
+      desorientado en, nos hemos desviado, ^ perdido en, ^ perdido ., ^ perdidos`,
     en: `im|am|are|were|got|is|we lost, ^ lost, lost way|path|trail, cant find way|path|trail, dont know where i|we, no idea where`,
   },
   missingPerson: {
@@ -163,23 +170,23 @@ export const ACTIONS = {
   crash: {
     es: `accidente, choque, colision*, volcad*, volco, vuelta de campana, salido|salio de la carretera|via, siniestro, empotr*, estamp*,
       embesti*, coche|camion|moto dado|chocado, se han dado, de frente contra, chocad*, choco, chocar*, chocamos, chocan, estrellad*,
-      estrello, estrellar*, contra quitamiedos|arbol|muro|farola|coche|camion|mediana, frontal, volte*, volcadura, prensad*,
-      se dio vuelta, carambola, hostia con coche|moto, pina con coche|moto`,
+      estrello, estrellar*, contra quitamiedos|arbol|muro|farola|coche|camion|mediana, frontal, volcadura, prensad*, se dio vuelta,
+      carambola, hostia con coche|moto, pina con coche|moto, se volteo|volteado`,
     en: `accident, crash, crashed, collision, collided, overturned, flipped, rolled over, pile up, pileup, off the road, head on, wreck,
       hit tree|wall|van|car|lorry|barrier, on its roof|side, t boned, rear ended, rollover, totaled, totalled, ejected`,
   },
   runOver: {
     es: `atropell*, arroll*, pillado|pillo|llevado|golpeado|dado un coche|camion|autobus|carro|tren`,
     en: `run|ran|knocked over|down by, run|ran over, hit|struck|knocked by car|van|lorry|truck|bus|train|motorbike, knocked off bike,
-      car|van|lorry|truck|bus hit`,
+      car|van|lorry|truck|bus hit, cyclist|pedestrian|biker|motorcyclist knocked|hit|down`,
   },
   assault: {
     es: `paliza, golpiza, agred*, agresion, agresor, maltrat*, golpeando*, me|la golpea|golpeo|golpearon, atacando, atacaron, violencia,
       pelea, asalt*, me|nos|la|le pega|pegando|pegado|pego|pegaron|pegan, pegando|pega a su|mi|una, pegandole, pegandome, han|ha atacado,
-      atraco, atracad*, atracando`,
+      atraco, atracad*, atracando, malos tratos`,
     en: `beating me|her|him|up|my, beat|beats me|her|him|up, beaten, hitting me|her|him|my, he hit|hits|punched|kicked me,
       husband|boyfriend|partner|ex|dad|wife hit|hits|punched|kicked me, assault*, attacking, abus*, violence, mugged,
-      attacked by|me|her|him|us, been|was|being attacked, a fight`,
+      attacked by|me|her|him|us, been|was|being attacked, a fight, hits my`,
   },
   sexualAssault: {
     es: `violad*, violacion, violaron, violo, violar*, violando, agresion|abuso sexual, abusad*, abusaron, me forzado|forzo`,

@@ -6,7 +6,7 @@ export const STOP_WORDS = {
     puede puedo queda quedado quedo quedando puesto pone ponen poniendo puso pusieron nota noto notado parece lleva llevo llevamos sigue
     sigo siguen encuentro encuentra da dan dado dando dio va van ido anda viene empezado empieza empezo acaba acabo acaban pues bueno
     hola mira mire oye oiga vale tambien aun todavia asi mas medio algo algun alguna bastante super re totalmente completamente demas otro otra
-    aqui ahi alli desde hasta hacia sobre zona parte derecho derecha izquierdo izquierda hecho hizo hice echa echo echando presenta sufre pal d x ta toy sta tb mu che oiga fijese pos traigo trae`,
+    aqui ahi alli desde hasta hacia sobre zona parte derecho derecha izquierdo izquierda hecho hizo hice echa echo echando presenta sufre pal d s m t x ta toy sta tb mu che oiga fijese pos traigo trae`,
   en: `the a an my his her their our your its it he she they we i you him them me us im ive id hes shes theyre weve is are am was were be been
     being has have had having do does did of in on at to for from with by into onto that this these those there theres some any very so
     really quite all got get gets getting gotten go goes going gone went keeps keep kept seems seem seemed looks look looking looked like
@@ -17,7 +17,7 @@ export const STOP_WORDS = {
 /** A phrase that starts with one of these allows no word after it, so that "de golpe" does not match "de un golpe". */
 export const BOUND_WORDS = {
   es: '^ a al de del en el un una por con para mi es como',
-  en: '^ a an the in on of to at by for as he she hes shes im am who is was were it all',
+  en: '^ a an the in on of to at by for as he she hes shes im am who is was were it all out',
 };
 
 /** Short words that are often typed with no space after them, as in "norespira". */
@@ -29,8 +29,11 @@ export const VITAL_WORDS = {
   en: 'breathe breathing bleeding seizure',
 };
 
-/** A person or body part after one of these is a real one, which ends a general question. */
-export const POSSESSIVES = { es: 'mi mis nuestro nuestra', en: 'my our' };
+/** What follows one of these is about a real person, which ends a general question. */
+export const REPORT_WORDS = {
+  es: 'mi mis nuestro nuestra le ha han he esta estoy tengo',
+  en: 'my our his her he she it hes shes its im turning going gone',
+};
 
 export const NUMBER_WORDS = {
   es: `dos:2 tres:3 cuatro:4 cinco:5 seis:6 siete:7 ocho:8 nueve:9 diez:10 once:11 doce:12 trece:13 catorce:14 quince:15 dieciseis:16

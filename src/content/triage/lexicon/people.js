@@ -3,7 +3,10 @@ export default {
     es: `recien nacido, neonato, bebe|hijo|nino de un mes, bebe de dias|semanas, bebe de una semana, mes y medio`,
     en: `newborn, new born, neonate, one|a month|week old`,
   },
-  baby: { es: `bebe, bebito, beba, bb, lactante, guagua, bebecito, wawa, criaturita`, en: `baby, babies, infant, bub` },
+  baby: {
+    es: `bebe, bebito, beba, bb, lactante, guagua, bebecito, wawa, criaturita, feto`,
+    en: `baby, babies, infant, bub, fetus, foetus`,
+  },
   child: {
     es: `nino, ninito, hijo, hijito, nene, nena, crio, peque, mi|el|la pequeno|pequena, chiquillo, chiquitin, chamaco, nieto, nietito,
       sobrino, criatura, pibe, chavito, escuincle, alumno, infantil, hermanito, ahijado, bebe de un ano|anito, de un ano|anito,
@@ -23,7 +26,8 @@ export default {
     en: `father, mother, dad, daddy, mum, mom, mummy, husband, hubby, wife, man, woman, lady, adult, boyfriend, girlfriend, partner,
       friend, mate, neighbour, neighbor, brother, sister, uncle, aunt, auntie, cousin, colleague, coworker, boss, guy, bloke, lad,
       flatmate, roommate, housemate, customer, someone, somebody, person, ex, driver, buddy, fiance, fiancee, stepdad, stepmom, stepmum,
-      patient, guest, passenger, stranger, worker, resident, bro, sis, mam, missus, teacher, coach, hiker`,
+      patient, guest, passenger, stranger, worker, resident, bro, sis, mam, missus, teacher, coach, hiker,
+      husband|boyfriend|partner|ex|dad|wife hit|hits|punched|kicked me, he hit|hits|punched|kicked me`,
   },
   olderAdult: {
     es: `abuelo, abuelito, abu, yayo, anciano, bisabuelo, viejito, persona|senor|senora|hombre|mujer|vecino|madre|padre mayor,

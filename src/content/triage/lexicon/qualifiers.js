@@ -89,7 +89,7 @@ export const MANNERS = {
       que me recomiend*|aconsej*, lo dejo asi, aloe, pomada, sabila, arnica, se cura|quita|pasa|va solo,
       cuanto tarda en curar*|irse|quitarse, algo para`,
     en: `what put on, what can|should take|give|use, any cream|tips|remedy|remedies, what|which cream, home remedy|remedies,
-      how clean|soothe|ease|rid, is that|this|it normal, pharmacy, chemist, over the counter, plaster, aftersun, after sun,
+      how clean|soothe|ease|rid, is that|this|it normal, pharmacy, chemist, over the counter, plaster, aftersun,
       can still swim|fly|go|drink|walk, ok|okay to, worth seeing|going, gp appointment, just want|wondering|checking, ice or heat,
       can use cream|cortisone|ice, can put, should ice|cover|pop|strap|wrap|bandage, neosporin, band aid, bandaid, aloe, ointment,
       hydrocortisone, cortisone cream, savlon, sudocrem, what helps, anything for, best thing for, how long take heal`,
@@ -132,7 +132,7 @@ export const MANNERS = {
   },
   oneSide: {
     es: `un lado, lado derecho|izquierdo, de lado, medio cuerpo|lado, parte derecha|izquierda del cuerpo, una mano|pierna, un brazo,
-      brazo y|ni pierna, pierna y|ni brazo, media cara|boca|lengua, mitad cara|cuerpo|boca, hemipares*`,
+      brazo y|ni pierna, pierna y|ni brazo, media cara|boca|lengua, mitad cara|cuerpo|boca, hemipares*, hemicuerpo`,
     en: `one|left|right side, one sided, one arm|leg|hand, arm and|or leg, half face|body|mouth|smile, hemipar*`,
   },
   atRest: { es: `en reposo, sin hacer nada, sin moverme|moverse`, en: `at rest, resting, sitting still` },

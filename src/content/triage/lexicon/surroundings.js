@@ -6,8 +6,11 @@ export const HAZARDS = {
   },
   lightFire: {
     es: `hacer|hago|hace|encender|enciendo|enciende|prender|prendo|mantener|iniciar fuego|hoguera|fogata,
-      fuego sin|con mechero|cerillas|pedernal|lena|palos, al fuego`,
-    en: `make|making|light|lighting|start|build|building fire|campfire, fire without|starter|lighting, campfire`,
+      fuego sin|con mechero|cerillas|pedernal|lena|palos, al fuego, hacer|hago|encender lumbre, fuego para|frotando,
+      fuego con lupa|lluvia|nieve|gafas|pila|piedras, fuego de campamento, fuego en la nieve, prohibido fuego`,
+    en: `fire without|starter|lighting, campfire, make|making|light|lighting|start|build fire|campfire, building a fire,
+      fire ban|steel|permit|pit, burning permit, fire keep warm, fire in|on rain|snow|wet, fire with magnifying|flint|sticks|glasses,
+      get a flame, tinder, kindling`,
   },
   wildfire: { es: `incendio|fuego forestal`, en: `wildfire, bushfire, forest|wild|bush|grass fire` },
   smoke: { es: `humo, humareda, humea*, hollin, tizn*`, en: `smoke, smoky, smoking, soot*, smoulder*` },
@@ -17,18 +20,21 @@ export const HAZARDS = {
     en: `explosion, explod*, blast, blew|blown up, bomb, firework went|gone off`,
   },
   gas: {
-    es: `gas, butano, propano, bombona, huevo podrido, garrafa de gas, pipeta, balon de gas, cilindro de gas`,
-    en: `gas, butane, propane, rotten egg`,
+    es: `gas, butano, propano, bombona, huevo podrido, garrafa de gas, pipeta, balon de gas, cilindro de gas, gas abierto, perdida de gas`,
+    en: `gas, butane, propane, rotten egg, left gas on`,
   },
   leak: {
     es: `fuga, escape, olor*, oler, oliendo, peste, apesta, derrame, vertido, nube, silb*, sise*, huele, huelen, huelo, olia, pierde,
-      perdiendo, se sale|escapa, tufo`,
-    en: `leak*, smell*, stink*, reek*, hiss*, spill, cloud, odour`,
+      perdiendo, se sale|escapa, tufo, escapando, gas abierto, nube toxica|amarillo|verde|naranja,
+      escape|fuga|vertido|accidente toxico|quimico|nuclear, perdida de gas`,
+    en: `leak*, smell*, stink*, reek*, hiss*, spill, cloud, odour, escaping, left gas on, toxic|yellow|green|orange cloud,
+      chemical|nuclear leak|spill|accident|incident`,
   },
   tanker: {
     es: `cisterna, fabrica, petroquimica, planta quimica|nuclear, refineria, poligono, central nuclear,
-      nube toxica|amarillo|verde|naranja, mercancias peligrosas`,
-    en: `tanker, factory, chemical|nuclear plant, refinery, toxic|yellow|green|orange cloud, industrial`,
+      nube toxica|amarillo|verde|naranja, mercancias peligrosas, escape|fuga|vertido|accidente toxico|quimico|nuclear`,
+    en: `tanker, factory, chemical|nuclear plant, refinery, toxic|yellow|green|orange cloud, industrial,
+      chemical|nuclear leak|spill|accident|incident`,
   },
   carbonMonoxide: { es: `monoxido, detector|alarma de co`, en: `monoxide, co alarm|detector` },
   combustionSource: {
@@ -53,8 +59,9 @@ export const HAZARDS = {
     en: `earthquake, quake, aftershock, ground|building|house|everything shaking, building|hotel|house|ground|everything shook`,
   },
   tsunami: {
-    es: `tsunami, maremoto, mar retir*, ola gigante, mar ido|metido atras|adentro, retir* el mar`,
-    en: `tsunami, tidal|giant wave, sea reced*|retreat*|pulled, sea gone|sucked|drawn out|back, sea suddenly pulled|gone|receded`,
+    es: `tsunami, maremoto, mar retir*, ola gigante, mar ido|metido atras|adentro, retir* el mar, sunami, mar retroced*`,
+    en: `tsunami, tidal|giant wave, sea reced*|retreat*|pulled, sea gone|sucked|drawn out|back, sea suddenly pulled|gone|receded,
+      sea pulling back`,
   },
   eruption: { es: `volcan, volcanic*, lava, erupcion volcan*`, en: `volcan*, lava, erupt*` },
   structuralCollapse: {
@@ -112,7 +119,8 @@ export const PLACES = {
   bodyOfWater: {
     es: `piscina, alberca, pileta, mar, playa, rio, lago, pantano, embalse, banera, tina, balsa, canal, acequia, estanque, ola, orilla,
       corriente, del|al agua, en el agua, nadando, corriente|rio|mar|ola|resaca arrastr*|lleva|llevando|llevado|llevo, aljibe, pilon,
-      presa, poza, laguna, charca, arroyo, cala, cubeta, balde, barreno`,
+      presa, poza, laguna, charca, arroyo, cala, cubeta, balde, barreno,
+      arrastra|arrastrado|arrastrando|arrastro|lleva|llevando|llevado|llevo corriente|rio|mar|ola|resaca`,
     en: `pool, sea, ocean, beach, river, lake, reservoir, bath, bathtub, pond, canal, wave, shore, current, the water, swimming, swimmer,
       hot tub, dragged|pulled|carried sea, out to sea, rip current|tide, riptide, creek, jacuzzi, tub, cove, surf, bucket, lagoon`,
   },

@@ -27,7 +27,7 @@ export default {
       hambre de aire, aleteo nasal, respira* fuerte|hondo|profundo|esfuerzo|dificultad, no entra nada de aire, tirar|tirando del aire,
       palabras sueltas, se ahoga al hablar, como por una pajita, no puede tumbarse, no puede ni tumbarse, aire no llega|entra|pasa,
       no le llega, falta de aire, resopla*, grune, respira* jalones|tirones|trompicones|golpes|duras, acez*, se asfixia, sin respiro,
-      le falta el fuelle, aire corto, taquipnea, hipoxia, desatur*`,
+      le falta el fuelle, aire corto, taquipnea, hipoxia, desatur*, no respiro`,
     en: `breathless*, short|shortness|out of breath, not|isnt breathing properly|well|right|normally, enough air, gasp*, panting,
       suffocat*, dyspn*, respiratory distress, laboured, labored, fighting|struggling for air|breath, no air, cant finish sentence,
       cant get air, breathing hard|heavily|deep|deeply, deep breathing, nostrils flar*, grunting, starved of air, through a straw,
@@ -37,10 +37,11 @@ export default {
   apnoea: {
     es: `no mueve|sube|levanta|hincha pecho|barriga|tripa, pecho|barriga no mueve|sube|levanta, no sale|salga|echa|suelta aire,
       no noto|siento|oigo aliento|aire, no noto|siento que salga|eche|coja aire, sin signos vitales, no le late,
-      no encuentro|encontramos|noto|siento pulso|latido|respiracion, apnea, no alienta, no resuella, no echa vaho`,
+      no encuentro|encontramos|noto|siento pulso|latido|respiracion, apnea, no alienta, no resuella, no echa vaho,
+      sin senales|signos de vida, pulso no tiene|hay|noto|encuentro`,
     en: `chest not|isnt|doesnt|stopped moving|rising|move|rise, chest not|isnt going up, no air coming,
       cant|cannot|dont feel|hear|see breath*|pulse|heartbeat, cant|cannot|dont see chest moving|rising, no breaths,
-      cant|cannot find pulse|heartbeat, apnoea, apnea, pulseless`,
+      cant|cannot find pulse|heartbeat, apnoea, apnea, pulseless, no sign of life, cot|crib death`,
   },
   suffocating: { es: `ahoga, ahogan, ahogando*, ahogaba`, en: `` },
   agonalBreathing: {
@@ -48,7 +49,7 @@ export default {
     en: `agonal, gurgl*, like a fish, occasional|odd gasp, gasping noise|sound, gasp every, gasps now and`,
   },
   snoring: { es: `ronquido, ronca, roncando`, en: `snoring, snore, snorting` },
-  wheeze: { es: `pito, pitido, pita, silbido, silba*, sibilanc*`, en: `wheez*, whistl*` },
+  wheeze: { es: `pito, pitido, pita, silbido, sibilanc*, silba, silban, silbando`, en: `wheez*, whistling, whistles` },
   stridor: {
     es: `estridor, ruido al|cuando respir*|coger|inspirar|tomar, ruido agudo|aspero, ruido raro|extrano|feo al|cuando respir*|coger`,
     en: `stridor, noisy breathing, high pitched|harsh|rasping|squeak* noise|sound, high pitched noise|sound,
@@ -71,7 +72,7 @@ export default {
   },
   blue: {
     es: `morado, moradito, azul*, amoratad*, cianosis, cianotic*, violeta, lila, morao, unas moradas|azules, granate`,
-    en: `blue, bluish, blueish, purple, cyanos*, cyanotic`,
+    en: `blue, bluish, blueish, purple, cyanos*, cyanotic, violet`,
   },
   pale: { es: `palid*, blanco, blanquisimo, sin color, como papel|pared|cera, livido`, en: `pale, white, pallor, pasty, drained, waxy` },
   grey: {
@@ -100,7 +101,7 @@ export default {
   shivering: { es: `tirit*, escalofrio, tembl*, tiembl*`, en: `shiver*, chills, rigor, trembl*, shaky, shaking, shakes, tremor` },
   jerking: {
     es: `espasmo, movimientos raros|bruscos|involuntarios, se agita, tiembla*|temblando todo el cuerpo, tiembla* entero,
-      dando botes|saltos|tirones, sacudida, se sacude, sacudiendose`,
+      dando botes|saltos|tirones, sacudida, se sacude, sacudiendose, tiembla|temblando en el suelo|piso, brinco, brinquito`,
     en: `jerk*, twitch*, spasm*, thrash*, flailing, shaking all over, shaking violently|uncontrollably, body shaking`,
   },
   eyesRolled: {
@@ -124,9 +125,10 @@ export default {
     en: `floppy, limp, rag doll, ragdoll`,
   },
   unconscious: {
-    es: `inconscien*, inconcien*, incoscien*, sin sentido, inerte, en coma, no vuelve, ko, noquead*,
-      grito|llamo|hablo|muevo|sacudo|pellizco|zarandeo y nada, no hace nada ., como muerto, no da senales, no abre ojos, no se entera,
-      no viene en si, ido del todo, sin conocimiento, no se|sabemos si respir*, traspuesto, esta|quedado|quedo privado`,
+    es: `inconscien*, inconcien*, incoscien*, sin sentido, inerte, en coma, ko, noquead*,
+      grito|llamo|hablo|muevo|sacudo|pellizco|zarandeo y nada, no hace nada ., como muerto, no abre ojos, no se entera, no viene en si,
+      ido del todo, sin conocimiento, no se|sabemos si respir*, traspuesto, esta|quedado|quedo privado, no vuelve .,
+      no da senales de vida, no se esta moviendo|despertando, no quiere despertar*`,
     en: `unconscious*, unresponsive, out cold, lifeless, coma, comatose, motionless, not|hasnt|wont|isnt come|coming round|around|to,
       wont|not|isnt|doesnt open* eyes, shaking|shouting and nothing, not with us, completely out,
       dont|not|cant know|sure|tell if|whether breathing, lost the conscience, no conscience, without conscience`,
@@ -143,7 +145,8 @@ export default {
     en: `collaps*, keeled, slumped, dropped to floor|ground, crumpled, hes|shes|he|she dropped, went down, dropped like`,
   },
   onGround: {
-    es: `tirado, tendido, en el suelo|piso, en la acera|calle|calzada, no se levanta, tumbado en suelo|calle, en el anden|cesped|asfalto`,
+    es: `tirado, tendido, en el suelo|piso, en la acera|calle|calzada, no se levanta, tumbado en suelo|calle, en el anden|cesped|asfalto,
+      tiembla|temblando en el suelo|piso`,
     en: `on the floor|ground|pavement, kitchen|bathroom|bedroom floor, lying in street|road, face down, lying there,
       on the tiles|grass|road|street`,
   },
@@ -151,9 +154,10 @@ export default {
     es: `somnolien*, somnolenc*, sonolient*, adormilad*, amodorrad*, aletargad*, letargi*, atontad*, grogui, aturdid*,
       se duerme|durmiendo, muy dormido, medio dormido, mucho sueno, quiere dormir*, cierran los ojos, apagadito, muy apagado|decaido,
       semiinconsciente, semiconsciente, queda|quedando dormido, obnubilad*, entra sueno, se me duerme|apaga, se apaga|apagando,
-      cuesta mantener* despierto, zombi, medio ido, no se mantiene despierto`,
+      cuesta mantener* despierto, zombi, medio ido, no se mantiene despierto, bajo nivel conciencia, estupor*`,
     en: `drows*, sleepy, letharg*, groggy, dazed, listless, drifting, in and out, keeps falling asleep, nodding off, semi conscious,
-      semiconscious, out of it, sluggish, cant stay|keep awake, cant keep eyes open, eyes keep closing, wants to sleep, fading fast`,
+      semiconscious, out of it, sluggish, cant stay|keep awake, cant keep eyes open, eyes keep closing, wants to sleep, fading fast,
+      reduced|decreased consciousness, obtunded`,
   },
   confused: {
     es: `confus*, confundid*, desorient*, delir*, desvari*, incoheren*, alucin*, no sabe donde|quien|dia|llama,
@@ -165,7 +169,7 @@ export default {
     en: `confus*, disorient*, deliri*, incoheren*, hallucinat*, muddled, rambling, doesnt|not|dont know where|who,
       doesnt|not know what day|year, not|isnt|doesnt making|make sense, making|makes no sense, nonsense, talking rubbish,
       seeing things|people, same question, repeating himself|herself, doesnt know me|us, thinks its #, not with it, talking gibberish,
-      thinks shes|hes|she|he in|at|back, talking to people who`,
+      thinks shes|hes|she|he in|at|back, talking to people who, altered mental`,
   },
   dizzy: {
     es: `mare*, vertigo, da|dando vueltas, voy|va a desmayar, casi me|se desmay*, punto de desmay*, aturd*, atarantad*, turulat*, vahido`,
@@ -183,13 +187,15 @@ export default {
       scrambled`,
   },
   drooping: {
-    es: `torcid*, tuerc*, torcio, torciendo, descolgad*, desviad*, desvia, ladead*, chueco, enchuec*, virad*, colgando, doblad*, asimetri*`,
+    es: `torcid*, tuerc*, torcio, torciendo, descolgad*, desviad*, desvia, ladead*, chueco, enchuec*, virad*, colgando, doblad*,
+      asimetri*, desviacion`,
     en: `droop*, lopsided, crooked, wonky, twisted, sagg*, uneven, slack, asymmetr*`,
   },
   facialDroop: {
     es: `cara|boca|labio|comisura caido, le|me caido|cae|cayo|cayendo cara|boca|labio|lado|media|mitad,
       tiene|tengo caido cara|boca|labio|lado|media|mitad, cae|sale|escapa|caer cafe|agua|comida|baba|saliva|sopa lado, sonrie lado,
-      boca de|hacia|para lado, mueve|levanta|sube media boca|cara, solo sonrie|mueve|levanta lado`,
+      boca de|hacia|para lado, mueve|levanta|sube media boca|cara, solo sonrie|mueve|levanta lado, cara|boca|comisura caida,
+      tiene|tengo caida cara|boca|media|mitad`,
     en: `face|mouth|smile fallen|dropped, face dropped, side face dropped|fallen, dribbling one side, only half smile|face|mouth,
       smile only side`,
   },
@@ -221,7 +227,8 @@ export default {
   bleeding: {
     es: `sangr*, hemorragi*, desangr*, ensangrent*, epistaxis, coagulo, perd*|pierd*|sale|saliendo|salido|salio sangre,
       parar|paro|para|detener|detengo|cortar|corto|corta|frenar|taponar|controlar hemorragia|sangrado`,
-    en: `bleed*, bled, blood, bloody, bloodied, haemorrhag*, hemorrhag*, nosebleed, clot, stop|control bleed*|haemorrhage`,
+    en: `bleed*, bled, blood, bloody, bloodied, haemorrhag*, hemorrhag*, nosebleed, clot, stop|control bleed*|haemorrhage,
+      blood everywhere|pooling, bleeding out|death`,
   },
   gushing: {
     es: `chorro, chorre*, borboton*, charco, empap*, desangr*, a presion|mares|raudales, arteria*, femoral, como grifo|fuente, cala,
@@ -349,20 +356,20 @@ export default {
       athlete foot, dandruff, lice, nits, insomnia, hangover, hungover, hiccup*, bloat*, cystitis, uti, thrush, sinus*, tonsillitis,
       eczema, dermatitis, psoriasis, bunion, sciatica, arthritis, covid, chickenpox, hay fever, hayfever, pollen, irritat*, teething,
       chesty, prickly heat, heat rash, menopaus*, ingrown, static, jet lag, jab, vaccin*, nappy|diaper rash, travel|car|sea|motion sick*,
-      tickly, chapped, chaf*, doms, trapped wind|nerve, stitch`,
+      tickly, chapped, chaf*, doms, trapped wind|nerve, stitch, bad|smelly breath`,
   },
   infection: {
     es: `infec*, pus, supur*, neumonia, pulmonia, absceso, flemon, bronquiolitis, bronquitis, herida huele`,
     en: `infect*, pus, oozing, pneumonia, abscess, cellulitis, bronchiolitis, bronchitis`,
   },
   period: { es: `regla, menstru*, periodo`, en: `period, menstrua*` },
-  spotting: { es: `perdidas, manchando, manchado, mancho`, en: `spotting` },
+  spotting: { es: `perdidas, manchando, manchado, mancho, amenaza de aborto, aborto`, en: `spotting, miscarr*` },
   earFluid: { es: `liquido|agua oido|oreja, liquido claro|transparente`, en: `fluid|liquid ear, clear fluid|liquid` },
   dying: {
     es: `se muere|muriendo|murio, muriendose, me muero|muriendo, se me|nos va ., va|voy a morir, agoniz*, moribund*,
       esta|parece|este muerto, ha muerto, fallecid*, sin vida, cadaver, se esta yendo, me voy morir, creo que muerto`,
     en: `dying, going|gonna|about die, is|hes|shes|he|she|looks|be dead, has|just died, losing him|her, slipping away, dead body,
-      think hes|shes|he|she gone|dead, not going to make it`,
+      think hes|shes|he|she gone|dead, not going to make it, feel like im|am dying`,
   },
   screaming: {
     es: `grit*, chill*, quejido, gime, gimiendo, gemido, alarido, llanto agudo|raro|debil, inconsolable`,
