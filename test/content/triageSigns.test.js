@@ -17,7 +17,10 @@ const PHRASE_PATTERN = new RegExp(`^${FORM}([ |]${FORM})*$`);
 
 const listNames = (sign) => {
   const { groups, unlessSelector = [] } = parseSign(sign);
-  const selectors = groups.flat().map(({ selector }) => selector).concat(unlessSelector);
+  const selectors = groups
+    .flat()
+    .map(({ selector }) => selector)
+    .concat(unlessSelector);
   return selectors.flatMap((selector) => selector.split('|')).map((name) => name.replace(/^(no|cannot|poor|past):|[<>]=?[\d.]+$/g, ''));
 };
 

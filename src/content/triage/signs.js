@@ -41,7 +41,8 @@ export const EMERGENCY_SIGNS = [
       'choking + !smoke|hives|swollen unless reassurance',
       'choking + breathingTrouble|notBreathing + !smoke|hives|swollen',
       'stuck throat + airwayBlocked',
-      'suffocating food|smallObject|eating + !allergy|swollen|hives',
+      'suffocating then food|smallObject|eating + !allergyTrigger|swollen',
+      'eating|swallowed + suffocating + !allergyTrigger|swollen|toxin',
       'eating|swallowed|smallObject|stuck + poor:breathe|cyanosis|apnoea + !allergy|hives|swollen|toxin|medicine|chestPain',
       'eating|swallowed|smallObject|stuck|food + cannot:cough|cannot:makeSound',
       'cannot:cough + poor:speak|poor:breathe|poor:makeSound|cyanosis|throat',
@@ -49,8 +50,15 @@ export const EMERGENCY_SIGNS = [
       'food|smallObject|mouth|eating + poor:makeSound|silent + poor:breathe|breathless|cyanosis|blue + !fever|fit|inhaler',
     ],
   ],
-  ['opioid-overdose', ['opioid + alteredMind|breathingTrouble|notBreathing|overdosed|agonalBreathing|snoring', 'naloxone + alteredMind']],
-  ['cpr', ['notBreathing']],
+  [
+    'opioid-overdose',
+    [
+      'opioid + alteredMind|breathingTrouble|notBreathing|overdosed|agonalBreathing|snoring',
+      'naloxone + alteredMind',
+      'syringe + unresponsive|notBreathing + !young|diabetes',
+    ],
+  ],
+  ['cpr', ['notBreathing', 'cyanosis + unresponsive + !breathe|poor:breathe|fit|alcohol|drug']],
 
   // A place that must be left.
   [
@@ -75,7 +83,8 @@ export const EMERGENCY_SIGNS = [
     'smoke-inhalation',
     [
       'smoke inhaled|swallowed|poisoning|breathingTrouble + !slight unless reassurance',
-      'smoke|fire + rescued|hoarse + cough|breathingTrouble|alteredMind|hoarse unless reassurance',
+      'smoke nose|mouth|face + fire|breathingTrouble',
+      'smoke|fire + rescued|hoarse|fireOut + cough|breathingTrouble|alteredMind|hoarse unless reassurance',
     ],
   ],
   [
@@ -91,10 +100,10 @@ export const EMERGENCY_SIGNS = [
   [
     'house-fire',
     [
-      'fire building + !feverish|burn unless reassurance',
+      'fire building + !feverish|burn|fireOut unless reassurance',
       'smoke building|much|black + !slight unless reassurance',
       'fire + smoke|trapped',
-      'fire + building + !bodyPart|feverish|burn unless reassurance',
+      'fire + building + !bodyPart|feverish|burn|fireOut unless reassurance',
     ],
   ],
   ['tsunami', ['tsunami']],
@@ -148,7 +157,7 @@ export const EMERGENCY_SIGNS = [
     'internal-bleeding',
     [
       'internalBleeding|vomitingBlood',
-      'cough bleeding !slight|nose|tooth + !breathless|tooth',
+      'cough bleeding !slight|nose|tooth + !breathingTrouble|tooth',
       'stool black unless reassurance',
       'stool heavyBleeding',
       'stool bleeding + shockSign|dizzy|anticoagulant',
@@ -216,15 +225,16 @@ export const EMERGENCY_SIGNS = [
       'sugar number<55 unless resolved',
       'diabetes + alteredMind|coldSweat|fit|agitated + !chestPain|strokeSign|feverish|infection|jaw|breathingTrouble|pain',
       'diabetes + unresponsive',
-      'diabetes + sweating + shivering|speechLoss|abnormal + !chestPain|jaw|pain',
+      'diabetes + sweating + shivering + !pain|feverish',
+      'diabetes + sweating|shivering|pale + speechLoss|unsteady|abnormal + !chestPain|jaw|pain',
     ],
   ],
   [
     'heatstroke',
     [
       'heatstroke unless reassurance',
-      'heatExposure + confused|unresponsive|fit|collapsed|drySkin|speechLoss + !strokeSign|fever unless reassurance',
-      'heat + alteredMind + hot|number>=40',
+      'heatExposure + confused|fit|drySkin|speechLoss + !strokeSign|fever unless reassurance',
+      'heatExposure + alteredMind + hot|drySkin|exertion|number>=38',
       'heat + vehicle + young + trapped|alteredMind|floppy',
     ],
   ],
@@ -234,6 +244,8 @@ export const EMERGENCY_SIGNS = [
       'hypothermia unless reassurance',
       'coldExposure + alteredMind|speechLoss|unsteady + !strokeSign|headBlow',
       'temperature|cold number>=25 number<35 + person unless reassurance',
+      'cold|shivering + speak slow',
+      'cold + gushing + !bleeding|sweating|wound',
       'cessation then no:shivering + !feverish unless reassurance',
     ],
   ],
@@ -286,7 +298,8 @@ export const EMERGENCY_SIGNS = [
     'blunt-trauma',
     [
       'crushInjury + trunk|leg|vehicle|heavyObject + !chestPain unless reassurance',
-      'injury + trunk + breathingTrouble|shockSign',
+      'injury trunk + breathingTrouble|shockSign',
+      'injury + trunk pain + breathingTrouble|shockSign + !arm|jaw',
       'injury + belly stiff|severePain',
       'injury + urinate bleeding',
     ],
@@ -301,7 +314,8 @@ export const EMERGENCY_SIGNS = [
       'pressure !bodyPart + arm + !injuryEvent|wound|bleeding unless reassurance',
       'pain|pressure|numb jaw|arm + coldSweat|breathless|shockSign + !injury|pregnant',
       'pain|pressure jaw + arm|pressure|sweating + !injury|tooth unless reassurance',
-      'burningFeeling|pressure + coldSweat',
+      'burningFeeling + coldSweat',
+      'pressure !bodyPart + coldSweat + arm|jaw|neck|nausea',
       'nitrate + persistent|ineffective',
     ],
   ],
@@ -310,7 +324,7 @@ export const EMERGENCY_SIGNS = [
     [
       'asthmaAttack + !slight unless resolved',
       'asthma|inhaler + breathingTrouble|poor:speak',
-      'inhaler + ineffective|persistent unless reassurance',
+      'inhaler + ineffective|persistent|worsening unless reassurance',
       'asthma|inhaler|no:inhaler + wheeze + !slight unless reassurance',
     ],
   ],
@@ -384,7 +398,7 @@ export const EMERGENCY_SIGNS = [
       'sexualAssault',
       'threat + !suicideSignal unless reassurance',
       'assault + weapon|hiding|bleeding|callForHelp|screaming|adult + !mammal|insect unless reassurance',
-      'weapon + hiding + adult',
+      'weapon + hiding + adult + !suicideSignal',
     ],
   ],
   ['agitation', ['agitated + person + !young|mammal unless reassurance', 'agitated + weapon']],
@@ -395,6 +409,7 @@ export const EMERGENCY_SIGNS = [
   ['jellyfish-sting', ['jellyfish + dizzy|vomiting']],
   ['processionary-caterpillar', ['caterpillar + swallowed|mouth|tongue']],
   ['animal-bite', ['mammal + bitten|assault + deep|detached|face|neck|severe + !slight unless reassurance']],
+  ['older-person-fall', ['onGround + age>=65 unless reassurance']],
   ['snow', ['snow + trapped']],
   ['lost-outdoors', ['lost + outdoors|snow|darkness', 'lost + !unknownWord|complaint|person']],
 
@@ -404,7 +419,7 @@ export const EMERGENCY_SIGNS = [
     'stroke',
     ['stroke unless reassurance', 'limbWeakness + arm|hand + !injury|pain|sprain|fracture|cold|snow|exertion|stiff unless reassurance'],
   ],
-  ['sepsis-meningitis', ['sepsis unless reassurance']],
+  ['sepsis-meningitis', ['sepsis|nonBlanching unless reassurance']],
   ['shock', ['shock + !electrocuted|anaphylaxis|minorAilment unless reassurance']],
   ['hypoglycaemia', ['lowSugar + !slight unless reassurance']],
   [
@@ -450,7 +465,7 @@ export const COMPLAINT_SIGNS = [
   ['frostbite', ['frostbite']],
   ['head-injury', ['blow head']],
   ['dental-injury', ['tooth blow|fracture']],
-  ['wounds', ['wound|graze limb|finger']],
+  ['wounds', ['wound|graze limb|finger', 'graze + fell']],
   ['older-person-fall', ['fell + age>=65']],
   ['fractures-sprains', ['fracture|sprain limb|finger', 'fell + injured', 'fell + limb pain|swollen']],
   ['blunt-trauma', ['blow chest|ribs|belly']],
@@ -467,7 +482,13 @@ export const COMPLAINT_SIGNS = [
 export const CONTRADICTING_SIGNS = [
   ['hypoglycaemia', ['highSugar + !lowSugar']],
   ['hyperglycaemia', ['lowSugar + !highSugar']],
-  ['severe-bleeding', ['vomitingBlood|internalBleeding + !wound|stabbed|injury', 'cough|stool|urinate bleeding + !wound|stabbed|injury']],
+  [
+    'severe-bleeding',
+    [
+      'vomitingBlood|internalBleeding|pregnant|postpartum + !wound|stabbed|injury|limb',
+      'cough|stool|urinate bleeding + !wound|stabbed|injury',
+    ],
+  ],
   ['wounds', ['vomitingBlood|internalBleeding + !wound|injury', 'bleeding gushing']],
   ['mild-allergy', ['anaphylaxis|airwaySwelling', 'allergyTrigger + breathingTrouble|collapse']],
   ['hypothermia', ['heatstroke|heat|fever + !cold|snow|hypothermia']],

@@ -27,6 +27,9 @@ const continuesList = (terms, index) =>
   (hasConcept(terms[index], 'comma') &&
     terms.slice(index + 2, index + MAX_ALTERNATIVE_DISTANCE + 1).some((term) => hasConcept(term, 'alternative')));
 
+/** "No veo" denies a thing, not a verb: "sangre no le veo respira bien". */
+const isNegation = (term, nextTerm) => hasConcept(term, 'negation') || (hasConcept(term, 'notSeen') && !hasConcept(nextTerm, 'ability'));
+
 const passesNegation = (term, nextTerm) =>
   (term.category === 'bodyPart' && !hasConcept(nextTerm, 'ability')) ||
   term.category === 'degree' ||
@@ -44,7 +47,7 @@ const listPolarities = (terms) => {
   return terms.map((term, index) => {
     const polarity = pending;
     if (continuesList(terms, index) && index - previous.index <= MAX_ALTERNATIVE_DISTANCE) pending = previous.polarity;
-    else if (hasConcept(term, 'negation')) pending = 'absent';
+    else if (isNegation(term, terms[index + 1])) pending = 'absent';
     else if (hasConcept(term, 'cessation')) pending = polarity === 'absent' ? 'present' : 'absent';
     else if (hasConcept(term, 'inability')) pending = polarity === 'absent' ? 'present' : 'impaired';
     else {

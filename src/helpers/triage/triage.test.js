@@ -36,6 +36,8 @@ describe('danger signs', () => {
     ['alérgico a la penicilina, 30 años, se le hincha la lengua', 'anaphylaxis'],
     ['ha perdido 500 ml de sangre', 'severe-bleeding'],
     ['sangra mucho, ¿qué le pongo?', 'severe-bleeding'],
+    ['el niño está bien pero mi mujer sangra mucho', 'severe-bleeding'],
+    ['building on fire', 'house-fire'],
     ['fever and a stiff neck', 'sepsis-meningitis'],
     ['he comido cicuta', 'poisoning'],
     ['toma sintrom y se ha dado un golpe en la cabeza', 'head-injury'],
@@ -84,6 +86,8 @@ describe('negation', () => {
     ['no para de sangrar', 'severe-bleeding'],
     ['it won’t stop bleeding', 'severe-bleeding'],
     ['no sé si es un infarto', 'heart-attack'],
+    ['fiebre no tiene le cuesta respirar', 'breathing-difficulty'],
+    ['no se esta inconsciente', 'unresponsive'],
     ['no tiene fiebre le duele el pecho', 'heart-attack'],
   ])('reads "%s" as a sign of %s', expectEmergency);
 
@@ -93,6 +97,7 @@ describe('negation', () => {
     'tose pero no tiene los labios morados',
     'no se puso morada ni dejó de respirar',
     'no tiene mocos respira bien',
+    'a cough, not breathless',
     'a cough but no fever, chest pain or shortness of breath',
   ])('raises no alarm for the denied sign in "%s"', (text) => {
     expect(getUrgency(text)).toBe('symptom');
@@ -104,9 +109,12 @@ describe('time', () => {
     expect(getUrgency('mi padre tuvo un ictus hace dos años y le pica un pie')).toBe('symptom');
   });
 
-  test('reads the present after the past in a text with no punctuation', () => {
-    expectEmergency('tuvo un ictus hace dos años ahora le duele el pecho', 'heart-attack');
-  });
+  test.each([
+    ['tuvo un ictus hace dos años ahora le duele el pecho', 'heart-attack'],
+    ['hace dos semanas le operaron no puede respirar', 'breathing-difficulty'],
+    ['history of angina chest pain for 20 minutes', 'heart-attack'],
+    ['pensaba que estaba dormido no respira', 'cpr'],
+  ])('reads the present after the past in the unpunctuated "%s" as %s', expectEmergency);
 });
 
 describe('numbers and opposites', () => {
@@ -164,6 +172,9 @@ describe('questions', () => {
   test.each([
     ['como hago la rcp mi padre no respira', 'cpr'],
     ['no respira, ¿cómo se hace la RCP?', 'cpr'],
+    ['cuanto tarda la ambulancia no respira', 'cpr'],
+    ['is it a stroke her face is drooping', 'stroke'],
+    ['how do i stop the bleeding its spurting', 'severe-bleeding'],
     ['hice un curso de primeros auxilios pero no me acuerdo, mi padre no respira', 'cpr'],
   ])('raises the alarm for the report in "%s"', expectEmergency);
 
@@ -235,6 +246,7 @@ describe('suicide signals', () => {
     ['she slit her wrists', 'severe-bleeding'],
     ['me he tomado unas pastillas para no despertar', 'poisoning'],
     ['se ha tirado por la ventana', 'spine-injury'],
+    ['se ha intentado suicidar', 'danger-signs'],
   ])('puts first aid before the crisis guide for "%s"', (text, guideId) => {
     expect(listGuideIds(text)).toEqual([guideId, 'suicidal-crisis']);
   });

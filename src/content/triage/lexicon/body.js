@@ -45,7 +45,8 @@ export const BODY_PARTS = {
   hand: { es: `mano, manita, palma`, en: `hand, palm` },
   finger: {
     es: `dedo, dedito, pulgar, menique, yema, falange, nudillo, indice, dedo de mano|pie`,
-    en: `finger, fingertip, thumb, toe, pinky, knuckle, nail, toenail`,
+    en: `finger, fingertip, thumb, toe, pinky, knuckle, nail, toenail,
+      took|taken|cut|chopped|torn|ripped|sliced|blown|bitten finger|fingertip|thumb|toe|hand|arm|leg|foot|ear off`,
   },
   hip: { es: `cadera, pelvis, femur`, en: `hip, pelvis, femur, thigh bone` },
   leg: {
@@ -90,8 +91,9 @@ export const ABILITIES = {
   },
   feel: { es: `siente, siento, sentir, sensibilidad`, en: `feel, sensation` },
   speak: {
-    es: `habl*, vocaliz*, pronunci*, palabra, frase, expresar*, decir|dice|salen|sale|encuentra palabra|frase, articula, articular`,
-    en: `speak*, speech, talk*, word, sentence, say|finish|find|form word|sentence, get words`,
+    es: `habl*, vocaliz*, pronunci*, palabra, frase, expresar*, decir|dice|salen|sale|encuentra palabra|frase, articula, articular,
+      decir nombre`,
+    en: `speak*, speech, talk*, word, sentence, say|finish|find|form word|sentence, get words, say name`,
   },
   makeSound: {
     es: `llor*, llanto, hace|emite|sale|hacer ruido|sonido, sale voz, gritar, ruido, sonido, rompe a llorar`,
@@ -122,7 +124,7 @@ export const MEASUREMENTS = {
   bloodPressure: { es: `tension, presion arterial|alta|baja, hipertens*`, en: `blood pressure, bp, hypertens*` },
   oxygenLevel: {
     es: `saturacion, satura*, oximetro, pulsioximetro, aparato|aparatito del dedo, oxigeno en|a|al|de`,
-    en: `saturation, sats, oximeter, oxygen level|is|at|reading, spo`,
+    en: `saturation, sats, oximeter, oxygen level|is|at|reading, spo, finger thing|clip|monitor`,
   },
   temperature: { es: `temperatura, termometro`, en: `temp, thermometer, body temperature` },
   stool: {

@@ -1,7 +1,7 @@
 /** Emergencies that people call by name. */
 export const DIAGNOSES = {
   cardiacArrest: {
-    es: `paro|parada cardi*|respiratori*, en parada, un paro, parado|paro el corazon, corazon parado, muerte subita`,
+    es: `paro|parada cardi*|respiratori*, en parada, un paro, parado|paro el corazon, corazon parado, muerte subita, para el corazon`,
     en: `cardiac|respiratory arrest, heart stopped, flatlin*`,
   },
   heartAttack: {
@@ -18,8 +18,9 @@ export const DIAGNOSES = {
   seizure: {
     es: `convuls*, ataque|crisis epilep*|convulsiv*, le dando|dado|dio un ataque, alferecia, le dan|dando|dado|dieron ataques,
       ataque de temblores, telele`,
-    en: `seizure, seizing, convuls*, fitting, a|another|epileptic fit, having fits, second|third|first fit, had|having fit,
-      fit last*|stop*, grand mal, tonic clonic, epilepticus, epilep* attack, seized, siezure`,
+    en: `seizure, seizing, convuls*, a|another|epileptic fit, having fits, second|third|first fit, had|having fit, fit last*|stop*,
+      grand mal, tonic clonic, epilepticus, epilep* attack, seized, siezure,
+      hes|shes|he|she|is|been|started|still|and|keeps|baby|child|son|daughter fitting, fitting for|again|now|., ^ fitting`,
   },
   asthmaAttack: { es: `ataque|crisis asma*, le dando|dado|dio ataque de asma, broncoespasmo`, en: `asthma* attack` },
   choking: {
@@ -60,8 +61,10 @@ export const HISTORY = {
     en: `diabet*, insulin, metformin, type # diabet*, type one, type #, dexcom`,
   },
   asthma: { es: `asma, asmatic*`, en: `asthma*` },
+  lungDisease: { es: `epoc, enfisema, fibrosis pulmonar, bronquitico`, en: `copd, emphysema, lung disease|condition` },
   allergy: { es: `alergi*`, en: `allerg*` },
   epilepsy: { es: `epilep*`, en: `epilep*` },
+  dementia: { es: `alzheimer, demencia`, en: `alzheimer*, dementia` },
   heartDisease: {
     es: `cardiopat*, marcapasos, stent, bypass, insuficiencia cardiaca, enfermo|problema|operado|padece|delicado|mal del|de corazon,
       otro infarto`,

@@ -30,9 +30,9 @@ export const MANNERS = {
       grit*|chill*|rabia* de|del dolor, el peor, de mi|su vida, nunca dolido|sentido, como nunca, me|se muero|muere|muriendo de|del dolor,
       estall*, va a explotar|reventar, como punalada|cuchillo|cuchillada|martillazo|trueno|mazazo|hachazo|explosion, dolor mas fuerte,
       partiera*, rompiera* por dentro, martillazo, llora*|llorando de|del dolor`,
-    en: `unbearabl*, excruciating, agony, agoniz*, agonis*, worst, writhing, doubled, scream* in|with pain, tearing, ripping,
+    en: `unbearabl*, excruciating, agony, agoniz*, agonis*, writhing, doubled, scream* in|with pain, tearing, ripping,
       cant stand|bear|take pain, never felt|had anything|pain, thunderclap, like hammer|explosion, like hit|kicked|stabbed,
-      ten out of ten, never known pain, rolling pain`,
+      ten out of ten, never known pain, rolling pain, worst pain|headache|ever`,
   },
   sudden: {
     es: `de repente|pronto|golpe, derrepente, derepente, repentin*, subit*, brusc*, de la nada, de un momento otro, fulminante,
@@ -48,7 +48,10 @@ export const MANNERS = {
       wont|not|doesnt|hasnt|isnt away|better, non stop, nonstop, constant*, continuous*, uncontrollabl*, over and over, repeatedly,
       no better, cant get|make stop`,
   },
-  worsening: { es: `empeor*, cada vez mas|peor|menos, va a mas|peor, por momentos`, en: `worse, worsening, more and more, less and less` },
+  worsening: {
+    es: `empeor*, cada vez mas|peor|menos, va a mas|peor, por momentos, esta peor`,
+    en: `worse, worsening, more and more, less and less`,
+  },
   unprecedented: {
     es: `nunca visto asi, nunca pasado, no es el|ella mismo, no parece el|ella, nunca asi`,
     en: `never seen him|her, never happened, not himself|herself`,
@@ -69,7 +72,7 @@ export const MANNERS = {
       tan normal|tranquilo|contento|pancho|feliz, como si nada, esta|estoy|estamos|encuentro|encuentra|siento bien|perfectamente,
       ya|ahora|hoy bien|mejor|normal|perfect*|consciente|despierto|fenomenal|genial, ya no sangra|duele|tose, paro en|solo|enseguida,
       ya se fue|quito, ya respiro|hablo|trago, hoy estupendo|fenomenal|divinamente, esta|estoy estupendo|divinamente, lo|la eche,
-      ya ni sale|duele|sangra, como nuevo`,
+      ya ni sale|duele|sangra, como nuevo, esta normal`,
     en: `fine|ok|okay|better|alright|normal|awake now|again, now fine|ok|okay|better|alright|normal|awake|happy, recovered,
       came|come round, coughed|spat it up|out, back to normal, is|im|am|seems|feel|feels|hes|shes|are|he|she fine|ok|okay|alright,
       it passed|cleared, went|gone away, all clear, perfectly|absolutely fine|happy, stopped after|now|quickly, already stopped,
@@ -92,7 +95,8 @@ export const MANNERS = {
       how clean|soothe|ease|rid, is that|this|it normal, pharmacy, chemist, over the counter, plaster, aftersun,
       can still swim|fly|go|drink|walk, ok|okay to, worth seeing|going, gp appointment, just want|wondering|checking, ice or heat,
       can use cream|cortisone|ice, can put, should ice|cover|pop|strap|wrap|bandage, neosporin, band aid, bandaid, aloe, ointment,
-      hydrocortisone, cortisone cream, savlon, sudocrem, what helps, anything for, best thing for, how long take heal`,
+      hydrocortisone, cortisone cream, savlon, sudocrem, what helps, anything for, best thing for, how long take heal, should tape,
+      what clean`,
   },
   joking: {
     es: `jaja*, jeje*, xd, lol, no es nada, nada grave, sin importancia`,

@@ -25,11 +25,12 @@ export default {
   missing: { es: `falta, faltan, abierto, destapado`, en: `missing, open, opened, lid off` },
   opioid: {
     es: `heroina, fentanilo, morfina, metadona, oxicodona, tramadol, codeina, tapentadol, buprenorfina, opioide, opiaceo, opio, zaldiar,
-      adolonta, durogesic, oxycontin, jeringuilla, jeringa, chutad*, chute, metido|metio|pinchado|fumado caballo,
-      pupila puntito|alfiler|diminuto|pequeno, aguja en brazo`,
+      adolonta, durogesic, oxycontin, chutad*, chute, metido|metio|pinchado|fumado caballo, pupila puntito|alfiler|diminuto|pequeno,
+      aguja en brazo`,
     en: `heroin, fentanyl, morphine, methadone, oxycodone, oxy, oxycontin, tramadol, codeine, cocodamol, buprenorphine, opioid, opiate,
-      vicodin, percocet, oramorph, syringe, needle, pinpoint, tiny pupil, pupil tiny|pin*, smack`,
+      vicodin, percocet, oramorph, pinpoint, tiny pupil, pupil tiny|pin*, smack`,
   },
+  syringe: { es: `jeringuilla, jeringa, aguja`, en: `syringe, needle` },
   drug: {
     es: `droga, drogad*, drogaron, cocaina, coca, farlopa, extasis, mdma, eme, speed, anfeta*, metanfetamina, ketamina, keta, ghb, lsd,
       tripi, tusi, popper, porro, marihuana, cannabis, hachis, burundanga, colocad*, discoteca, rave, festival, pastis, pasti, pirula,
@@ -74,8 +75,8 @@ export default {
   },
   battery: { es: `pila, bateria, iman, imanes, litio, powerbank`, en: `battery, batteries, magnet, lithium, power bank, powerbank` },
   smallObject: {
-    es: `moneda, canica, juguete, pieza, lego, boton, tapon, bolita, globo, objeto, tornillo, alfiler, imperdible, chincheta, trozo,
-      pedazo, cacho`,
+    es: `moneda, canica, juguete, pieza, lego, boton, tapon, bolita, objeto, tornillo, alfiler, imperdible, chincheta, trozo, pedazo,
+      cacho`,
     en: `coin, marble, toy, lego, button, bead, cap, object, screw, pin, piece, chunk`,
   },
   wildPlant: {

@@ -10,8 +10,9 @@ export const HAZARDS = {
       fuego con lupa|lluvia|nieve|gafas|pila|piedras, fuego de campamento, fuego en la nieve, prohibido fuego`,
     en: `fire without|starter|lighting, campfire, make|making|light|lighting|start|build fire|campfire, building a fire,
       fire ban|steel|permit|pit, burning permit, fire keep warm, fire in|on rain|snow|wet, fire with magnifying|flint|sticks|glasses,
-      get a flame, tinder, kindling`,
+      get a flame, tinder, kindling, blaze|fire going, twigs`,
   },
+  fireOut: { es: `apague, apagado, apagamos, apagaron, extinguido`, en: `out now, extinguished, we|they|he|ive|weve put it out` },
   wildfire: { es: `incendio|fuego forestal`, en: `wildfire, bushfire, forest|wild|bush|grass fire` },
   smoke: { es: `humo, humareda, humea*, hollin, tizn*`, en: `smoke, smoky, smoking, soot*, smoulder*` },
   explosion: {
@@ -43,14 +44,15 @@ export const HAZARDS = {
     en: `brazier, heater, boiler, stove, fireplace, wood|log burner, generator, engine|car running, exhaust, charcoal, furnace, gas fire`,
   },
   flood: {
-    es: `inund*, riada, crecida, desbord*, dana, torrent*, aneg*, tromba, agua sub*|entra*|lleg*, sub*|entra|entrando el agua,
-      entra|entrando agua, entra|entrando mucha agua, agua por|hasta cintura|rodilla|cuello|pecho|ventanilla, llen* de agua,
+    es: `inund*, riada, crecida, desbord*, dana, torrent*, aneg*, tromba, sub*|entra|entrando el agua, entra|entrando agua,
+      entra|entrando mucha agua, agua por|hasta cintura|rodilla|cuello|pecho|ventanilla, llen* de agua,
       agua arrastr*|lleva|llevando|llevado|llevo coche|carro|furgoneta, rambla, calle es un rio, coche flot*,
       agua mueve|moviendo|cubre|cubriendo|tapa|rodea|llega|llegando, agua dentro|hasta|por coche|casa|techo|ventanas,
-      subido|subidos al techo|tejado agua, rio sali* de cauce|madre, barranco viene|baja, viene mucha agua, metro de agua`,
+      subido|subidos al techo|tejado agua, rio sali* de cauce|madre, barranco viene|baja, viene mucha agua, metro de agua,
+      agua sube|subiendo|subido|entra|entrando|entrado|llega|llegando`,
     en: `flood*, water rising|coming|pouring|rushing, rising water, burst banks, torrent, water up to, filling with water, car floating,
       street river, water getting|reach* in|door|window|waist, water rose|risen|reached|inside, river rising|overflow*, filling up,
-      underpass`,
+      underpass, water over|above seats|wheels|knees|waist|doors|bonnet|windows`,
   },
   earthquake: {
     es: `terremoto, seismo, sismo, temblor de tierra, tiembla|temblando suelo|tierra|casa|edificio,
@@ -73,14 +75,14 @@ export const HAZARDS = {
   },
   snow: {
     es: `nieve, nevad*, nevando, ventisca, intemperie, bajo cero, agua helada`,
-    en: `snow*, blizzard, sleet, through ice, below zero, in the cold`,
+    en: `snow*, blizzard, sleet, through ice, below zero, in the cold, whiteout`,
   },
   darkness: { es: `de noche, anochec*, oscurec*, a oscuras, sin cobertura`, en: `dark, nightfall, no signal` },
   heat: {
     es: `calor, calorazo, sol, solazo, bochorno, invernadero, sauna, vendimi*, asfalt*, agosto, a pleno sol, ola de calor,
-      pleno julio|verano, la calor, solano, canicula, resolana, insolad*`,
+      pleno julio|verano, la calor, solano, canicula, resolana, insolad*, ventilador, sin|no aire acondicionado, piso|casa|atico sin aire`,
     en: `heat, heatwave, sun, hot day|car|weather, sauna, sunbath*, scorching, sweltering, no shade, sun hat, in the sun, midday sun,
-      hot rental|parked car, left in car`,
+      hot rental|parked car, left in car, no air conditioning|con, aircon broke*`,
   },
   powerLine: {
     es: `cable electrico|luz|tension|pelado|suelto|caido, alta tension, tendido electrico, catenaria, enchufe, cuadro electrico,
@@ -92,7 +94,7 @@ export const HAZARDS = {
   powerCut: {
     es: `apagon, corte de luz, ido|fue|cortado|sin|no luz|electricidad|corriente, sin|poca bateria, acaba*|agota*|queda bateria,
       bateria acaba*|agota*`,
-    en: `power cut|outage|out|off|gone|failure, blackout, no power|electricity, battery running|low`,
+    en: `power cut|outage|out|off|gone|failure, blackout, no power|electricity, battery running|low, electricity|electric went|gone|off`,
   },
   lifeSupport: {
     es: `respirador, concentrador, maquina|botella|bombona|aparato de oxigeno, con|usa|necesita|depende oxigeno, ventilacion mecanica,
@@ -105,7 +107,8 @@ export const PLACES = {
   building: {
     es: `casa, piso, edificio, cocina, habitacion, cuarto, salon, dormitorio, vivienda, departamento, apartamento, portal, rellano,
       escalera, pasillo, garaje, sotano, local, hotel, puerta, sarten, campana, cortina, colchon, sofa, horno, salita, sala, comedor,
-      cortijo, nave, cuadra, recamara, cochera, trastero, desvan, chalet, caravana, enaguas, mesa camilla, tienda, bar, bloque, techo`,
+      cortijo, nave, cuadra, recamara, cochera, trastero, desvan, chalet, caravana, enaguas, mesa camilla, tienda, bar, bloque, techo,
+      casa de campo|pueblo`,
     en: `house, home, flat, building, kitchen, room, bedroom, apartment, hallway, corridor, landing, stairwell, garage, basement, hotel,
       door, pan, curtain, mattress, sofa, oven, upstairs, downstairs, condo, cabin, trailer, caravan, villa, airbnb, lounge, attic, shed,
       dryer, stove`,
@@ -122,7 +125,8 @@ export const PLACES = {
       presa, poza, laguna, charca, arroyo, cala, cubeta, balde, barreno,
       arrastra|arrastrado|arrastrando|arrastro|lleva|llevando|llevado|llevo corriente|rio|mar|ola|resaca`,
     en: `pool, sea, ocean, beach, river, lake, reservoir, bath, bathtub, pond, canal, wave, shore, current, the water, swimming, swimmer,
-      hot tub, dragged|pulled|carried sea, out to sea, rip current|tide, riptide, creek, jacuzzi, tub, cove, surf, bucket, lagoon`,
+      hot tub, dragged|pulled|carried sea, out to sea, rip current|tide, riptide, creek, jacuzzi, tub, cove, surf, bucket, lagoon,
+      deep|shallow end`,
   },
   height: {
     es: `tejado, techo, azotea, andamio, balcon, ventana, terraza, arbol, altura, acantilado, barranco, precipicio, puente, caballo,
@@ -144,8 +148,8 @@ export const OBJECTS = {
   vehicle: {
     es: `coche, carro, auto, vehiculo, moto, motorista, motociclista, camion*, furgoneta, autobus, bus, tractor, trafico, carretera,
       autovia, autopista, ciclista, cuneta, tren, quitamiedos, mediana, airbag, parabrisas, capo, paso de cebra|peatones, nacional, arcen,
-      rotonda, semaforo, patinete, quad, trailer, camioneta, troca, combi, micro, colectivo, amoto, amotillo, ciclomotor, curva,
-      todoterreno, taxi`,
+      rotonda, semaforo, quad, trailer, camioneta, troca, combi, micro, colectivo, amoto, amotillo, ciclomotor, curva, todoterreno, taxi,
+      en|del patinete`,
     en: `car, vehicle, motorbike, motorcycl*, moped, biker, lorry, truck, van, bus, coach, tractor, traffic, road, motorway, highway,
       cyclist, train, quad, bonnet, windscreen, airbag, ditch, dual carriageway, zebra crossing, roundabout, hard shoulder, scooter,
       minivan, suv, semi, atv, pickup, freeway, interstate, taxi, buggy, intersection, rv, camper`,

@@ -27,31 +27,33 @@ export default {
       hambre de aire, aleteo nasal, respira* fuerte|hondo|profundo|esfuerzo|dificultad, no entra nada de aire, tirar|tirando del aire,
       palabras sueltas, se ahoga al hablar, como por una pajita, no puede tumbarse, no puede ni tumbarse, aire no llega|entra|pasa,
       no le llega, falta de aire, resopla*, grune, respira* jalones|tirones|trompicones|golpes|duras, acez*, se asfixia, sin respiro,
-      le falta el fuelle, aire corto, taquipnea, hipoxia, desatur*, no respiro`,
+      le falta el fuelle, aire corto, taquipnea, hipoxia, desatur*, no respiro, mete|meten pecho|costillas|tripa dentro|adentro,
+      queja respiracion|respirar`,
     en: `breathless*, short|shortness|out of breath, not|isnt breathing properly|well|right|normally, enough air, gasp*, panting,
       suffocat*, dyspn*, respiratory distress, laboured, labored, fighting|struggling for air|breath, no air, cant finish sentence,
       cant get air, breathing hard|heavily|deep|deeply, deep breathing, nostrils flar*, grunting, starved of air, through a straw,
       air wont, cant lie flat, only say # word, single words, breathing problem|difficult*|trouble|issue, cant catch breath, tripod*,
-      tachypn*, hypoxi*, desat*, no can breathe, missing air, lack of air`,
+      tachypn*, hypoxi*, desat*, no can breathe, missing air, lack of air, only get|say|manage one|few word, only get|say|manage # word`,
   },
   apnoea: {
     es: `no mueve|sube|levanta|hincha pecho|barriga|tripa, pecho|barriga no mueve|sube|levanta, no sale|salga|echa|suelta aire,
       no noto|siento|oigo aliento|aire, no noto|siento que salga|eche|coja aire, sin signos vitales, no le late,
       no encuentro|encontramos|noto|siento pulso|latido|respiracion, apnea, no alienta, no resuella, no echa vaho,
-      sin senales|signos de vida, pulso no tiene|hay|noto|encuentro`,
+      sin senales|signos de vida, pulso no tiene|hay|noto|encuentro, no veo|vemos|ve|oigo|oye|noto|nota respirar`,
     en: `chest not|isnt|doesnt|stopped moving|rising|move|rise, chest not|isnt going up, no air coming,
       cant|cannot|dont feel|hear|see breath*|pulse|heartbeat, cant|cannot|dont see chest moving|rising, no breaths,
-      cant|cannot find pulse|heartbeat, apnoea, apnea, pulseless, no sign of life, cot|crib death`,
+      cant|cannot find pulse|heartbeat, apnoea, apnea, pulseless, no sign of life, cot|crib death, no air going`,
   },
   suffocating: { es: `ahoga, ahogan, ahogando*, ahogaba`, en: `` },
   agonalBreathing: {
     es: `boque*, bocanada, estertor*, agonic*, gorgot*, como un pez, cada mucho`,
-    en: `agonal, gurgl*, like a fish, occasional|odd gasp, gasping noise|sound, gasp every, gasps now and`,
+    en: `agonal, gurgl*, like a fish, occasional|odd gasp, gasping noise|sound, gasps now and, gasp|snort|breath every, snort`,
   },
   snoring: { es: `ronquido, ronca, roncando`, en: `snoring, snore, snorting` },
-  wheeze: { es: `pito, pitido, pita, silbido, sibilanc*, silba, silban, silbando`, en: `wheez*, whistling, whistles` },
+  wheeze: { es: `pito, pitido, silbido, sibilanc*, silba, silban, silbando, le|me pita, pecho pita`, en: `wheez*, whistling, whistles` },
   stridor: {
-    es: `estridor, ruido al|cuando respir*|coger|inspirar|tomar, ruido agudo|aspero, ruido raro|extrano|feo al|cuando respir*|coger`,
+    es: `estridor, ruido al|cuando respir*|coger|inspirar|tomar, ruido agudo|aspero, ruido raro|extrano|feo al|cuando respir*|coger,
+      respira* con ruido`,
     en: `stridor, noisy breathing, high pitched|harsh|rasping|squeak* noise|sound, high pitched noise|sound,
       funny|strange|weird|odd noise breath*, noise when breath*`,
   },
@@ -68,7 +70,7 @@ export default {
   drooling: { es: `babe*, cae la baba`, en: `drool*, dribbl*` },
   hoarse: {
     es: `ronco, ronquera, afonic*, afonia, voz ronca|tomada|rara, voz cambiado|cambiando, cambiado|cambia voz`,
-    en: `hoarse*, croaky, raspy, lost voice, voice funny|changed|weird|strange`,
+    en: `hoarse*, croaky, raspy, lost voice, voice funny|changed|weird|strange, voice gone, husky`,
   },
   blue: {
     es: `morado, moradito, azul*, amoratad*, cianosis, cianotic*, violeta, lila, morao, unas moradas|azules, granate`,
@@ -91,7 +93,7 @@ export default {
   cold: { es: `frio, helad*, congelad*, congeland*, aterido, gelid*`, en: `cold, freezing, frozen, icy, chilled` },
   hot: { es: `caliente, ardiendo, hirviendo, arde, quema`, en: `hot, burning up|hot, boiling, roasting, overheat*` },
   drySkin: {
-    es: `piel seca, seco y caliente, caliente y seco, ya no suda, no suda, dejado de sudar`,
+    es: `piel seca, seco y caliente, caliente y seco, ya no suda, no suda, dejado de sudar, ni siquiera suda, ni suda`,
     en: `dry skin, skin dry, hot and dry, not|stopped|isnt sweating, bone dry`,
   },
   fever: {
@@ -101,7 +103,7 @@ export default {
   shivering: { es: `tirit*, escalofrio, tembl*, tiembl*`, en: `shiver*, chills, rigor, trembl*, shaky, shaking, shakes, tremor` },
   jerking: {
     es: `espasmo, movimientos raros|bruscos|involuntarios, se agita, tiembla*|temblando todo el cuerpo, tiembla* entero,
-      dando botes|saltos|tirones, sacudida, se sacude, sacudiendose, tiembla|temblando en el suelo|piso, brinco, brinquito`,
+      dando botes|saltos|tirones, sacudida, se sacude, sacudiendose, tiembla|temblando en el suelo|piso, brinco, brinquito, a tirones`,
     en: `jerk*, twitch*, spasm*, thrash*, flailing, shaking all over, shaking violently|uncontrollably, body shaking`,
   },
   eyesRolled: {
@@ -145,8 +147,9 @@ export default {
     en: `collaps*, keeled, slumped, dropped to floor|ground, crumpled, hes|shes|he|she dropped, went down, dropped like`,
   },
   onGround: {
-    es: `tirado, tendido, en el suelo|piso, en la acera|calle|calzada, no se levanta, tumbado en suelo|calle, en el anden|cesped|asfalto,
-      tiembla|temblando en el suelo|piso`,
+    es: `tendido, en el suelo|piso, en la acera|calle|calzada, no se levanta, tumbado en suelo|calle, en el anden|cesped|asfalto,
+      tiembla|temblando en el suelo|piso,
+      esta|estaba|encontrado|encontre|hay|quedado|sigue|hombre|senor|senora|persona|mujer|chico|chica tirado, tirado en`,
     en: `on the floor|ground|pavement, kitchen|bathroom|bedroom floor, lying in street|road, face down, lying there,
       on the tiles|grass|road|street`,
   },
@@ -242,7 +245,7 @@ export default {
     es: `hemorragia, perd*|pierd* # ml|litro sangre`,
     en: `haemorrhag*, hemorrhag*, bleeding out|death, lost|losing # ml|litre|pint blood`,
   },
-  black: { es: `negr*, alquitran*, petroleo, melena`, en: `black*, tar, tarry, melaena, melena` },
+  black: { es: `negr*, alquitran*, petroleo, melena`, en: `tar, tarry, melaena, melena, black, blackish, blackened` },
   coffeeGrounds: { es: `poso|borra de cafe, como cafe`, en: `coffee ground|granule, ground coffee` },
   green: { es: `verde, verdos*`, en: `green*` },
   vomiting: {
@@ -255,7 +258,10 @@ export default {
     es: `diarrea*, descompuest*, descomposicion, cagalera, gastroenteritis, colitis, caca liquida|blanda`,
     en: `diarr*, the runs, gastro*, stomach|tummy bug, loose|watery stool|poo, upset stomach|tummy`,
   },
-  dehydrated: { es: `deshidrat*, ojo hundido, sin lagrima, boca seca`, en: `dehydrat*, sunken eye, eye sunken, no tears, dry mouth` },
+  dehydrated: {
+    es: `deshidrat*, ojo hundido, sin lagrima, boca seca, mollera|fontanela hundid*, panal seco`,
+    en: `dehydrat*, sunken eye, eye sunken, no tears, dry mouth, dry nappy|nappies|diaper, sunken fontanel*|soft`,
+  },
   thirst: { es: `sed, sediento`, en: `thirst*` },
   ketones: {
     es: `acetona, cetona, cetoacidosis, afrutad*, aliento|huele|olor fruta|manzana|dulce|dulzon, aliento quitaesmalte|disolvente`,
@@ -263,7 +269,8 @@ export default {
   },
   swollen: {
     es: `hinch*, inflam*, edema, abultad*, abombad*, como globo|bota|pelota, inflad*, bulto, labios|lengua enorme|gigante|gordo|doble,
-      inchad*, incha, inchan, inchando, inchazon, como monstruo|pan|tomate, desfigurad*, deformada la cara`,
+      inchad*, incha, inchan, inchando, inchazon, como monstruo|pan|tomate, desfigurad*, deformada la cara, como un globo|pan|monstruo,
+      como una bota|pelota|morcilla, como morcillas`,
     en: `swell*, swollen, puff*, balloon*, inflam*, lump, lips|tongue huge|massive|enormous|thick|big|fat, tongue too big, bulge, bulging`,
   },
   closing: {
@@ -276,12 +283,14 @@ export default {
   },
   rash: {
     es: `mancha, manchita, sarpullido, salpullido, erupcion, granito, puntito, punto rojo|morado, pintita, exantema, rojez, rojeces`,
-    en: `rash, spot, blotch, dot, pinprick, mark`,
+    en: `rash, spot, blotch, dot, pinprick, mark, spots|rash stay*`,
   },
   nonBlanching: {
     es: `petequia, purpura, no desaparec*|borran|aclaran|blanquean,
-      no van|quitan|quita|va al|cuando|con|si apret*|apriet*|presion*|estir*|vaso|pasar, prueba del vaso`,
-    en: `petechia*, purpur*, non blanching, dont|doesnt|not|wont|didnt|isnt|arent fade|fading|disappear*|blanch*, glass|tumbler test`,
+      no van|quitan|quita|va al|cuando|con|si apret*|apriet*|presion*|estir*|vaso|pasar, prueba del vaso,
+      siguen|quedan al|con apretar*|vaso`,
+    en: `petechia*, purpur*, non blanching, dont|doesnt|not|wont|didnt|isnt|arent fade|fading|disappear*|blanch*, glass|tumbler test,
+      spots|rash stay*, still see|visible|show* glass, still see|visible|show* through|under glass`,
   },
   itching: { es: `pica, pican, picor*, picazon, comezon, rasc*`, en: `itch*` },
   palpitations: {
@@ -355,8 +364,8 @@ export default {
       sneez*, constipat*, piles, haemorrhoid, hemorrhoid, stye, conjunctivitis, pink eye, ulcer, cold sore, acne, pimple, wart, verruca,
       athlete foot, dandruff, lice, nits, insomnia, hangover, hungover, hiccup*, bloat*, cystitis, uti, thrush, sinus*, tonsillitis,
       eczema, dermatitis, psoriasis, bunion, sciatica, arthritis, covid, chickenpox, hay fever, hayfever, pollen, irritat*, teething,
-      chesty, prickly heat, heat rash, menopaus*, ingrown, static, jet lag, jab, vaccin*, nappy|diaper rash, travel|car|sea|motion sick*,
-      tickly, chapped, chaf*, doms, trapped wind|nerve, stitch, bad|smelly breath`,
+      chesty, prickly heat, heat rash, menopaus*, ingrown, static, jet lag, jab, nappy|diaper rash, travel|car|sea|motion sick*, tickly,
+      chapped, chaf*, doms, trapped wind|nerve, stitch, bad|smelly breath, vaccine, vaccinat*`,
   },
   infection: {
     es: `infec*, pus, supur*, neumonia, pulmonia, absceso, flemon, bronquiolitis, bronquitis, herida huele`,
