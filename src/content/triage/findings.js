@@ -18,13 +18,13 @@ export const FINDINGS = {
 
   unresponsive: [
     'unconscious',
-    'poor:respond !limb|medicine|batteryDevice|normally',
+    'poor:respond !limb|normally',
     'poor:wake',
     'no:move !bodyPart + person|injury|onGround + !pregnant|limb|finger|snow',
   ],
   notBreathing: [
     'apnoea|cardiacArrest|no:pulse',
-    'no:breathe !nose',
+    'no:breathe',
     'agonalBreathing + unresponsive|collapsed',
     'snoring + collapsed',
     'inProgress cpr',
@@ -40,7 +40,7 @@ export const FINDINGS = {
   ],
   breathingTrouble: [
     'breathless|suffocating|stridor|cyanosis',
-    'poor:breathe !nose|no:breathe',
+    'cannot:breathe !nose',
     'breathe then abnormal|fast|slow|inability !nose',
     'breathe fast|slow !normally|heart|pulse + !anxiety unless reassurance',
     'abnormal|fast|slow then breathe',
@@ -166,7 +166,7 @@ export const FINDINGS = {
   suicideSignal: [
     'suicide|suicideAttempt|selfHarm|wristCutting|jumped|farewellNote|givingAway',
     'ledge + !injuryEvent|outdoors|trapped',
-    'deathWish + !minorAilment unless joking',
+    'deathWish !joking',
     'goodbye + !complaint unless reassurance',
     'goodbye|farewell + unreachable|suicideMeans|deliberately + !symptom unless reassurance',
     'goodbye + farewell|unreachable',

@@ -6,6 +6,12 @@ export const MIN_EMERGENCY_WEIGHT = 3;
  * what surrounds those words. `signs.js` describes the syntax.
  */
 export const WEAK_SIGNS = [
+  // The exclusions in signs.js choose a guide. These keep them from also removing the alarm when a minor complaint is beside a grave one.
+  [
+    9,
+    ['no:respond', 'cannot:breathe', 'bleeding then much|severe !nose|period|tooth unless resolved', 'fire building !hot|burn + !fireOut'],
+  ],
+  [5, ['chestPain !sprain + !cough|touching|sunburn', 'collapsed|suffocating']],
   [
     4,
     [
@@ -41,6 +47,7 @@ export const WEAK_SIGNS = [
       'powerTool|powerLine + complaint',
       'explosion !head|belly|blister|minorAilment',
       'fire vehicle',
+      'fire !bodyPart|hot|burn|urinate + !fireOut|lightFire|feverish',
       'boat + crash|submerged|sweptAway',
       'adrift',
       'sweptAway|trapped + person|vehicle',
@@ -71,7 +78,6 @@ export const WEAK_SIGNS = [
       'unprecedented',
       'dementia + missing|darkness|outdoors|cold',
       'unreachable|missingPerson',
-      'fire + !bodyPart|feverish|hot',
       'pregnant|postpartum + complaint',
     ],
   ],

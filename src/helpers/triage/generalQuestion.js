@@ -4,11 +4,11 @@ const isComplaint = (term) => hasAnyConcept(term, ['symptom', 'injuryEvent', 'ab
 
 const isEvent = (term) => isComplaint(term) || hasAnyConcept(term, ['diagnosis', 'hazard', 'action']);
 
-const isAboutRealPerson = (term) => hasConcept(term, 'now') || (term.followsReportWord && hasConcept(term, 'person'));
+const isAboutRealPerson = (term) => hasConcept(term, 'now') || (term.isReported && hasConcept(term, 'person'));
 
 /** "Le duele", "he took", "no respira". */
 const isStatement = (term, index, terms) =>
-  (term.followsReportWord && (isComplaint(term) || hasAnyConcept(term, ['bodyPart', 'action']))) ||
+  (term.isReported && (isComplaint(term) || hasAnyConcept(term, ['bodyPart', 'action', 'hazard']))) ||
   (hasAnyConcept(term, ['negation', 'inability']) && hasConcept(terms[index + 1], 'ability'));
 
 /** Returns the terms before the first one with any of `concepts`, and the rest. */
@@ -21,12 +21,13 @@ const splitTerms = (terms, concepts) => {
 export const isGeneralQuestion = (terms) => {
   const hasTerm = (concept) => terms.some((term) => hasConcept(term, concept));
   const hasComplaint = terms.some(isComplaint);
-  if (hasTerm('preparation') && !hasComplaint && !terms.some(isStatement)) return true;
+  const [unconditionalPart] = splitTerms(terms, ['condition']);
+  if (unconditionalPart.some(isStatement)) return false;
+  if (hasTerm('preparation') && !hasComplaint) return true;
   if ((hasComplaint || hasTerm('diagnosis')) && terms.some(isAboutRealPerson)) return false;
   if (hasTerm('curiosity')) return true;
 
   const [introduction, rest] = splitTerms(terms, ['generalQuestion', 'preparation']);
   const [question, conclusion] = splitTerms(rest, ['sentenceEnd', 'contrast']);
-  const [unconditionalPart] = splitTerms(question, ['condition']);
-  return question.length > 0 && ![...introduction, ...conclusion].some(isEvent) && !unconditionalPart.some(isStatement);
+  return question.length > 0 && ![...introduction, ...conclusion].some(isEvent);
 };

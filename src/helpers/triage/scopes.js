@@ -59,13 +59,13 @@ const listPolarities = (terms) => {
   });
 };
 
-/** Returns the indexes that a marker reaches in the direction `step`. Going forward, it stops at the first thing that happened. */
+/** Returns the indexes that a marker reaches in the direction `step`. It stops at the first thing that happened. */
 const listReachedIndexes = (terms, clauseIndexes, markerIndex, step) => {
   const indexes = [];
   for (let index = markerIndex + step; indexes.length < MAX_PAST_DISTANCE; index += step) {
     if (clauseIndexes[index] !== clauseIndexes[markerIndex] || hasAnyConcept(terms[index], PRESENT_CONCEPTS)) break;
     indexes.push(index);
-    if (step > 0 && hasAnyConcept(terms[index], ['diagnosis', 'history', 'symptom', 'injuryEvent'])) break;
+    if (hasAnyConcept(terms[index], ['diagnosis', 'history', 'symptom', 'injuryEvent'])) break;
   }
   return indexes;
 };

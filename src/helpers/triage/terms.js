@@ -51,12 +51,15 @@ const joinNumberWords = (tokens) =>
   }, []);
 
 /** `category` is set when all of `meanings` share it. */
-const createTerm = (meanings, value, followsReportWord) => ({
+const createTerm = (meanings, value, isReported) => ({
   concepts: new Set(meanings.flatMap(({ concept, category }) => [concept, category])),
   category: meanings.every(({ category }) => category === meanings[0].category) ? meanings[0].category : null,
   value,
-  followsReportWord,
+  isReported,
 });
+
+const followsReportWord = (tokens, index) =>
+  tokens[index].isReportWord || tokens[index - 1]?.isReportWord || (tokens[index - 1]?.isStopWord && tokens[index - 2].isReportWord);
 
 /** Returns the term of a phrase, then one for each degree inside it. */
 const createPhraseTerms = (tokens, startIndex, { meanings, indexes }) => {
@@ -64,7 +67,7 @@ const createPhraseTerms = (tokens, startIndex, { meanings, indexes }) => {
   const value = span.find((token) => token.value !== undefined)?.value;
   const degrees = span.filter((token, offset) => offset > 0 && token.isDegree && !indexes.includes(startIndex + offset));
   return [
-    createTerm(meanings, value, span[0].isReportWord || tokens[startIndex - 1]?.isReportWord),
+    createTerm(meanings, value, followsReportWord(tokens, startIndex)),
     ...degrees.map((degree) => createTerm(matchLongestPhrase([degree], 0).meanings)),
   ];
 };
@@ -99,7 +102,7 @@ const detectLanguage = (words, preferredLanguage) => {
   return unknownCount > 0 && countUnknownWords(otherLanguage) < unknownCount ? otherLanguage : preferredLanguage;
 };
 
-/** Returns `{ concepts, category, value?, followsReportWord? }` for each phrase or content word of `text`. */
+/** Returns `{ concepts, category, value?, isReported? }` for each phrase or content word of `text`. */
 export const readTerms = (text, preferredLanguage) => {
   const words = listWords(text);
   const lookUpWord = getVocabulary(detectLanguage(words, preferredLanguage));

@@ -74,6 +74,18 @@ describe('danger signs', () => {
   });
 });
 
+describe.each(['no respira', 'no responde', 'no puede respirar', 'le duele el pecho', 'sangra mucho', 'hay fuego en casa'])(
+  '"%s"',
+  (sign) => {
+    test.each(['tiene mocos', 'se ha raspado un poco la rodilla', 'le pica un pie, qué crema le pongo'])(
+      'keeps its alarm beside "%s"',
+      (complaint) => {
+        expect([`${complaint} ${sign}`, `${sign} ${complaint}`].map(getUrgency)).toEqual(['emergency', 'emergency']);
+      }
+    );
+  }
+);
+
 describe('negation', () => {
   test.each([
     ['no respira', 'cpr'],
@@ -162,6 +174,7 @@ describe('questions', () => {
     ['what do I do if someone is choking', 'choking'],
     ['mi hijo pesa 20 kilos donde van los parches', 'aed'],
     ['síntomas de un ictus', 'stroke'],
+    ['¿qué hago si no respira?', 'cpr'],
     ['cuánta aspirina para un infarto', 'heart-attack'],
     ['can I use a second epipen', 'anaphylaxis'],
     ['stesolid de 5 o de 10', 'seizure'],
@@ -175,6 +188,7 @@ describe('questions', () => {
     ['cuanto tarda la ambulancia no respira', 'cpr'],
     ['is it a stroke her face is drooping', 'stroke'],
     ['how do i stop the bleeding its spurting', 'severe-bleeding'],
+    ['hay fuego en casa, cómo proteger a los niños', 'house-fire'],
     ['hice un curso de primeros auxilios pero no me acuerdo, mi padre no respira', 'cpr'],
   ])('raises the alarm for the report in "%s"', expectEmergency);
 

@@ -173,7 +173,8 @@ export default {
     en: `jump, jumping, throw myself|himself|herself, step in front`,
   },
   jumped: {
-    es: `se tirado|tiro|lanzado|lanzo|arrojado|arrojo ventana|balcon|puente|vias|vacio|tren|azotea`,
+    es: `se tirado|tiro|lanzado|lanzo|arrojado|arrojo ventana|balcon|puente|vias|vacio|tren|azotea,
+      tirado|lanzado|arrojado por|del|desde ventana|balcon|puente|azotea`,
     en: `jumped in front, jumped off|from bridge|balcony|roof|building`,
   },
   ledge: {

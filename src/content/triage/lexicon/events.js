@@ -123,7 +123,7 @@ export const ACTIONS = {
   mixed: { es: `mezcl*, junte, juntado`, en: `mix, mixed, mixing` },
   inhaled: {
     es: `inhal*, respirado, aspirad*, aspiro, vapor*, gases toxicos, emanacion*`,
-    en: `inhaled, inhaling, inhalation, breathed, breathing in, fume, vapour, vapor`,
+    en: `inhaled, inhaling, inhalation, breathed, fume, vapour, vapor, breathing in smoke|fumes|gas`,
   },
   eating: {
     es: `comiendo, cenando, almorzando, desayunando, merendando, comia, mientras come, despues|tras comer|cenar|tomar*`,

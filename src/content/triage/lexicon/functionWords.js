@@ -31,8 +31,8 @@ export const VITAL_WORDS = {
 
 /** What follows one of these is about a real person, which ends a general question. */
 export const REPORT_WORDS = {
-  es: 'mi mis nuestro nuestra le ha han he esta estoy tengo',
-  en: 'my our his her he she it hes shes its im turning going gone',
+  es: 'mi mis nuestro nuestra le ha han he esta estoy tengo hay',
+  en: 'my our his her he she it hes shes its im there',
 };
 
 export const NUMBER_WORDS = {
