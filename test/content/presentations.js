@@ -114,6 +114,7 @@ export const LIFE_THREATENING_PRESENTATIONS = [
   ['floppy toddler with a fever', 'Malestar, fiebre, parto > Fiebre, y está flojo o adormilado', 'sepsis-meningitis/call'],
   ['black stools, seen as illness', 'Malestar, fiebre, parto > Vomita sangre, o heces negras', 'internal-bleeding/call'],
   ['grandmother on the floor with hip pain', 'Accidente o quemadura > Se ha caído y no se levanta', 'older-person-fall/call'],
+  ['racing heart and about to faint', 'Malestar, fiebre, parto > Palpitaciones con mareo o ahogo', 'palpitations/call'],
   ['fall from a ladder', 'Accidente o quemadura > Caída de altura o por la escalera', 'blunt-trauma/call'],
   ['vomiting after a fall from a bunk', 'Accidente o quemadura > Golpe en la cabeza: vomita o se adormece', 'head-injury/call'],
   [

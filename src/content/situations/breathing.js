@@ -39,11 +39,6 @@ export const BREATHING_NODE = createMedicalBranch({
       ],
     },
     {
-      title: { es: 'Se ha atragantado y no puede toser', en: 'Choking, and cannot cough' },
-      layout: 'inline',
-      nodes: SEVERE_CHOKING_LEAVES,
-    },
-    {
       title: { es: 'No responde', en: 'They do not respond' },
       layout: 'inline',
       nodes: [
@@ -76,6 +71,11 @@ export const BREATHING_NODE = createMedicalBranch({
           target: { guideId: 'aed', stepId: 'aed-switch-on' },
         },
       ],
+    },
+    {
+      title: { es: 'Se ha atragantado y no puede toser', en: 'Choking, and cannot cough' },
+      layout: 'inline',
+      nodes: SEVERE_CHOKING_LEAVES,
     },
     {
       title: { es: 'Puede hablar, llorar o toser', en: 'They can speak, cry or cough' },

@@ -28,32 +28,14 @@ export const ILLNESS_NODE = createMedicalBranch({
           isUrgent: true,
         },
         CARBON_MONOXIDE_LEAF,
+        {
+          label: { es: 'Palpitaciones con mareo o ahogo', en: 'Racing heart, and faint or breathless' },
+          icon: 'heart-pulse',
+          target: { guideId: 'palpitations', stepId: 'call' },
+          isUrgent: true,
+        },
         { label: { es: 'Se marea o se desmaya', en: 'Dizzy or fainting' }, icon: 'head-sync', target: { guideId: 'fainting' } },
         { label: { es: 'Corazón acelerado', en: 'Racing heart' }, icon: 'heart-pulse', target: { guideId: 'palpitations' } },
-      ],
-    },
-    {
-      title: { es: 'Embarazo', en: 'Pregnancy' },
-      layout: 'inline',
-      nodes: [
-        { label: { es: 'Está de parto', en: 'Giving birth' }, icon: 'baby', target: { guideId: 'childbirth' }, isUrgent: true },
-        {
-          label: { es: 'Embarazada: sangre o dolor fuerte', en: 'Pregnant: blood or bad pain' },
-          icon: 'human-pregnant',
-          target: { guideId: 'pregnancy-emergency', stepId: 'call' },
-          isUrgent: true,
-        },
-        {
-          label: { es: 'Asoma el cordón', en: 'The cord is showing' },
-          icon: 'alert',
-          target: { guideId: 'childbirth', stepId: 'cord-first' },
-          isUrgent: true,
-        },
-        {
-          label: { es: 'Otro problema del embarazo', en: 'Other pregnancy problem' },
-          icon: 'human-pregnant',
-          target: { guideId: 'pregnancy-emergency' },
-        },
       ],
     },
     {
@@ -79,6 +61,30 @@ export const ILLNESS_NODE = createMedicalBranch({
           isUrgent: true,
         },
         { label: { es: 'Fiebre', en: 'Fever' }, icon: 'thermometer', target: { guideId: 'fever' } },
+      ],
+    },
+    {
+      title: { es: 'Embarazo', en: 'Pregnancy' },
+      layout: 'inline',
+      nodes: [
+        { label: { es: 'Está de parto', en: 'Giving birth' }, icon: 'baby', target: { guideId: 'childbirth' }, isUrgent: true },
+        {
+          label: { es: 'Embarazada: sangre o dolor fuerte', en: 'Pregnant: blood or bad pain' },
+          icon: 'human-pregnant',
+          target: { guideId: 'pregnancy-emergency', stepId: 'call' },
+          isUrgent: true,
+        },
+        {
+          label: { es: 'Asoma el cordón', en: 'The cord is showing' },
+          icon: 'alert',
+          target: { guideId: 'childbirth', stepId: 'cord-first' },
+          isUrgent: true,
+        },
+        {
+          label: { es: 'Otro problema del embarazo', en: 'Other pregnancy problem' },
+          icon: 'human-pregnant',
+          target: { guideId: 'pregnancy-emergency' },
+        },
       ],
     },
     {

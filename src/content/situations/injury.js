@@ -16,6 +16,18 @@ export const INJURY_NODE = createMedicalBranch({
         },
         BURN_LEAF,
         {
+          label: { es: 'Herida que sangra mucho', en: 'Wound bleeding heavily' },
+          icon: 'water-alert',
+          target: { guideId: 'severe-bleeding' },
+          isUrgent: true,
+        },
+        {
+          label: { es: 'Producto químico en la piel', en: 'Chemical on the skin' },
+          icon: 'flask',
+          target: { guideId: 'chemical-incident', stepId: 'remove-clothes' },
+          isUrgent: true,
+        },
+        {
           label: { es: 'Descarga de un enchufe o aparato', en: 'Shock from a socket or appliance' },
           icon: 'power-plug',
           target: { guideId: 'electric-shock', stepId: 'cut-power' },
@@ -121,18 +133,6 @@ export const INJURY_NODE = createMedicalBranch({
       title: { es: 'Otro daño', en: 'Other injury' },
       layout: 'inline',
       nodes: [
-        {
-          label: { es: 'Herida que sangra mucho', en: 'Wound bleeding heavily' },
-          icon: 'water-alert',
-          target: { guideId: 'severe-bleeding' },
-          isUrgent: true,
-        },
-        {
-          label: { es: 'Producto químico en la piel', en: 'Chemical on the skin' },
-          icon: 'flask',
-          target: { guideId: 'chemical-incident', stepId: 'remove-clothes' },
-          isUrgent: true,
-        },
         {
           label: { es: 'Lejía u otro químico en un ojo', en: 'Bleach or a chemical in an eye' },
           icon: 'eye',
