@@ -30,11 +30,15 @@ const importZones = [
     message: 'A layer imports only itself and the layers after it in LAYERS.',
   })),
   {
-    target: ['./App.js', ...LAYERS.filter((layer) => layer !== 'services').map(getLayerPath)],
+    target: ['./App.js', './registerApp.js', ...LAYERS.filter((layer) => layer !== 'services').map(getLayerPath)],
     from: './src/services',
     message: 'Only the entry points import services. Take them as an argument or from useServices().',
   },
-  { target: ['./src', './App.js', './index.js'], from: ['./dev', './test', './scripts'], message: 'Production code imports no tooling.' },
+  {
+    target: ['./src', './App.js', './index.js', './registerApp.js'],
+    from: ['./dev', './test', './scripts'],
+    message: 'Production code imports no tooling.',
+  },
 ];
 
 const deviceLibraries = {
@@ -73,7 +77,7 @@ module.exports = defineConfig([
   globalIgnores(['android', 'ios', 'build', '**/.expo', 'dev/public']),
   expoConfig,
   {
-    files: ['src/**', 'App.js', 'index.js'],
+    files: ['src/**', 'App.js', 'index.js', 'registerApp.js'],
     ignores: TEST_FILES,
     rules: {
       'import/no-restricted-paths': ['error', { zones: importZones }],

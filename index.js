@@ -1,13 +1,8 @@
-import { registerRootComponent } from 'expo';
-import App from './App';
-import { createDatabase } from './src/db/database';
+import { registerApp } from './registerApp';
 import { createDeviceServices } from './src/services/createDeviceServices';
 import { recordUncaughtErrors } from './src/services/recordUncaughtErrors';
-import { registerTrackRecordingTask } from './src/tasks/trackRecording';
 
-export const services = createDeviceServices();
-const database = createDatabase(services.database);
+const services = createDeviceServices();
 
 recordUncaughtErrors(services.errorLog);
-registerTrackRecordingTask(services, database);
-registerRootComponent(() => <App services={services} database={database} />);
+registerApp(services);

@@ -4,6 +4,5 @@ import { Platform } from 'react-native';
 if (Platform.OS === 'web') {
   require('./preview');
 } else {
-  const { services } = require('../index');
-  require('./installFakeBilling').installFakeBilling(services);
+  require('./device');
 }

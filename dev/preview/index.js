@@ -1,9 +1,6 @@
 import { createNavigationContainerRef } from '@react-navigation/native';
-import { registerRootComponent } from 'expo';
 import { createRoot } from 'react-dom/client';
-import App from '../../App';
-import { createDatabase } from '../../src/db/database';
-import { registerTrackRecordingTask } from '../../src/tasks/trackRecording';
+import { registerApp } from '../../registerApp';
 import { saveSampleData } from '../sample-data';
 import { GENERATED_DATA_SIZES, saveGeneratedData } from '../sample-data/generatedData';
 import { saveGeneratedIncident, saveSampleIncidents } from '../sample-data/incidents';
@@ -49,11 +46,9 @@ const startPreview = async () => {
   stubAccessibilityFocus();
   synchronizeControls(services);
   showLightIndicators(services);
-  const database = createDatabase(services.database);
-  registerTrackRecordingTask(services, database);
   // Scripts open a screen through it.
   window.navigationRef = createNavigationContainerRef();
-  registerRootComponent(() => <App services={services} database={database} navigationRef={window.navigationRef} />);
+  registerApp(services, window.navigationRef);
   if (new URLSearchParams(window.location.search).get('panel') !== 'hidden') renderControlPanel();
 };
 

@@ -1,7 +1,7 @@
 import { registerDevMenuItems } from 'expo-dev-client';
 import { createEntitlementStore } from '../src/stores/entitlementStore';
 import { createFakeServices } from './createFakeServices';
-import { installFakeBilling } from './installFakeBilling';
+import { createDevMenuBilling } from './devMenuBilling';
 
 jest.mock('expo', () => ({ reloadAppAsync: jest.fn() }));
 jest.mock('expo-dev-client', () => ({ registerDevMenuItems: jest.fn() }));
@@ -12,8 +12,8 @@ let services;
 const selectMenuItem = (name) => registerDevMenuItems.mock.lastCall[0].find((item) => item.name === name).callback();
 
 beforeEach(() => {
-  services = { ...createFakeServices({ sqlite3: global.sqlite3, isOnline: true }), billing: null };
-  installFakeBilling(services);
+  const deviceServices = Object.freeze({ ...createFakeServices({ sqlite3: global.sqlite3, isOnline: true }), billing: null });
+  services = { ...deviceServices, billing: createDevMenuBilling(deviceServices) };
 });
 
 test('a plan item sets the entitlement of the next launch', () => {

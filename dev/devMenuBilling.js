@@ -11,13 +11,12 @@ const createAccountStorage = () => {
   return { getItem: (key) => storage.getItemSync(key), setItem: (key, value) => storage.setItemSync(key, value) };
 };
 
-/** Replaces `services.billing` with the fake and adds its controls to the developer menu. Must run before the app mounts. */
-export const installFakeBilling = (services) => {
+/** Returns the fake billing service, and adds its controls to the developer menu. */
+export const createDevMenuBilling = (services) => {
   const billing = createFakeBillingService(services, createAccountStorage());
-  services.billing = billing;
 
   const restartWithPreset = (presetId) => {
-    applyEntitlementPreset(services, presetId);
+    applyEntitlementPreset({ ...services, billing }, presetId);
     reloadAppAsync();
   };
   const menuItems = [
@@ -26,4 +25,5 @@ export const installFakeBilling = (services) => {
     ...Object.entries(BILLING_EVENTS).map(([methodName, label]) => [`Store event: ${label}`, billing[methodName]]),
   ];
   registerDevMenuItems(menuItems.map(([name, callback]) => ({ name, callback, shouldCollapse: true })));
+  return billing;
 };
