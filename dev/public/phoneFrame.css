@@ -24,6 +24,11 @@ body {
   scrollbar-width: none;
 }
 
+/* A long press selects no label on a phone. */
+#root [role='button'] {
+  user-select: none;
+}
+
 /* React Navigation's web font stack starts with system-ui, which on Linux is much wider than a phone's font. */
 [style*='system-ui'] {
   font-family: var(--system-font) !important;

@@ -43,7 +43,7 @@ const styles = StyleSheet.create({
     padding: SPACING.sm,
   },
   row: { flexDirection: 'row', minHeight: TOUCH_TARGET.emergency + SPACING.xl },
-  label: { flexShrink: 1, textAlign: 'center', userSelect: 'none' },
+  label: { flexShrink: 1, textAlign: 'center' },
 });
 
 export default MainControl;
