@@ -7,7 +7,6 @@ import { useStepAnnouncement } from '../../hooks/first-aid/useStepAnnouncement';
 import { useStepLayout } from '../../hooks/first-aid/useStepLayout';
 import { useStepSwipe } from '../../hooks/first-aid/useStepSwipe';
 import { useStepTransitionStyle } from '../../hooks/first-aid/useStepTransitionStyle';
-import { useMeasuredHeight } from '../../hooks/useMeasuredHeight';
 import { useTranslation } from '../../hooks/useTranslation';
 import Illustration from '../Illustration';
 import OutcomeBanner from '../outcomes/OutcomeBanner';
@@ -22,8 +21,7 @@ const SHORT_TEXT_PROPS = { maxFontSizeMultiplier: 1 };
 const StepView = ({ player, cprSession, viewportHeight, isReadingAloud, children }) => {
   const { localize } = useTranslation();
   const { step } = player;
-  const [bannerHeight, onBannerLayout] = useMeasuredHeight();
-  const layout = useStepLayout(step, viewportHeight - (step.outcome ? bannerHeight + SPACING.sm : 0));
+  const layout = useStepLayout(step, viewportHeight);
   const swipeGesture = useStepSwipe(player);
   const transitionStyle = useStepTransitionStyle(player);
   const headingRef = useStepAnnouncement(player, isReadingAloud);
@@ -33,7 +31,7 @@ const StepView = ({ player, cprSession, viewportHeight, isReadingAloud, children
   return (
     <GestureDetector gesture={swipeGesture}>
       <Animated.View style={[styles.step, transitionStyle]}>
-        {step.outcome && <OutcomeBanner step={step} headingRef={headingRef} onLayout={onBannerLayout} />}
+        {step.outcome && <OutcomeBanner step={step} headingRef={headingRef} onLayout={layout.onBannerLayout} />}
         <Text
           ref={step.outcome ? null : headingRef}
           testID="stepTitle"

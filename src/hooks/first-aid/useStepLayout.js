@@ -8,18 +8,21 @@ import { useTranslation } from '../useTranslation';
 export const useStepLayout = (step, viewportHeight) => {
   const { localize } = useTranslation();
   const width = useWindowDimensions().width - 2 * SPACING.lg;
+  const [bannerHeight, onBannerLayout] = useMeasuredHeight();
   const [titleHeight, onTitleLayout] = useMeasuredHeight();
   const [textHeight, onTextLayout] = useMeasuredHeight();
   const [toolsHeight, onToolsLayout] = useMeasuredHeight();
   const panelSize = getPanelSize(step);
-  const freeHeight = viewportHeight - titleHeight - textHeight - toolsHeight - 4 * SPACING.sm;
+  const height = viewportHeight - (step.outcome ? bannerHeight + SPACING.sm : 0);
+  const freeHeight = height - titleHeight - textHeight - toolsHeight - 4 * SPACING.sm;
 
   return {
     ...getMediaHeights({ freeHeight, width, panelSize }),
     panelSize,
     width,
     // The panel carries the instruction in far larger type, so the title leaves it the room.
-    maxTitleFontScale: panelSize ? 1 : getMaxTitleFontScale(localize(step.title), { width, height: viewportHeight }),
+    maxTitleFontScale: panelSize ? 1 : getMaxTitleFontScale(localize(step.title), { width, height }),
+    onBannerLayout,
     onTitleLayout,
     onTextLayout,
     onToolsLayout,
