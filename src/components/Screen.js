@@ -1,4 +1,5 @@
-import { useIsFocused } from '@react-navigation/native';
+import { useIsFocused, useScrollToTop } from '@react-navigation/native';
+import { useRef } from 'react';
 import { KeyboardAvoidingView, ScrollView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { SPACING } from '../config/theme';
@@ -26,13 +27,16 @@ const Screen = ({
   const { colors } = useTheme();
   const insets = useSafeAreaInsets();
   const isFocused = useIsFocused();
+  const defaultScrollViewRef = useRef(null);
+  const scrollRef = scrollViewRef ?? defaultScrollViewRef;
+  useScrollToTop(scrollRef);
 
   return (
     <View style={[styles.fill, { backgroundColor: colors.background, paddingTop: insets.top, paddingBottom: isTab ? 0 : insets.bottom }]}>
       <KeyboardAvoidingView behavior="padding" style={styles.fill}>
         <ScreenHeader title={title} isTab={isTab} isModal={isModal} action={headerAction} alerts={headerAlerts} />
         {isScrollable ? (
-          <ScrollView ref={scrollViewRef} contentContainerStyle={styles.content} keyboardShouldPersistTaps="handled">
+          <ScrollView ref={scrollRef} contentContainerStyle={styles.content} keyboardShouldPersistTaps="handled">
             {children}
           </ScrollView>
         ) : (

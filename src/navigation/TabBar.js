@@ -24,13 +24,19 @@ const TabBar = ({ state, descriptors, navigation, insets }) => {
       ? { role: 'button', 'aria-valuetext': translate('common.tabPosition', { position: index + 1, tabCount: state.routes.length }) }
       : { role: 'tab' };
 
+  const pressTab = (route) => {
+    const event = navigation.emit({ type: 'tabPress', target: route.key, canPreventDefault: true });
+    if (event.defaultPrevented) return;
+    navigation.navigate(route.name, descriptors[route.key].options.preservesParams ? route.params : undefined);
+  };
+
   return (
     <View
       role="tablist"
       style={[styles.bar, { backgroundColor: colors.surface, borderColor: colors.border, paddingBottom: insets.bottom }]}
     >
       {state.routes.map((route, index) => {
-        const { title, icon, preservesParams } = descriptors[route.key].options;
+        const { title, icon } = descriptors[route.key].options;
         const isSelected = index === state.index;
         const color = isSelected ? 'primary' : 'textMuted';
         return (
@@ -41,7 +47,7 @@ const TabBar = ({ state, descriptors, navigation, insets }) => {
             aria-selected={isSelected}
             accessibilityShowsLargeContentViewer
             accessibilityLargeContentTitle={title}
-            onPress={() => navigation.navigate(route.name, preservesParams ? route.params : undefined)}
+            onPress={() => pressTab(route)}
             style={styles.tab}
           >
             <Icon name={icon} color={color} />
