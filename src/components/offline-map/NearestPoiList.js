@@ -12,7 +12,7 @@ const NearestPoiList = ({ kind, origin }) => {
   const translator = useTranslation();
   const { translate } = translator;
   const query = useNearestPois(kind, origin);
-  if (query.status === 'loading') return <Text color="textMuted">{translate('offlineMap.loading')}</Text>;
+  if (query.data === undefined && !query.hasFailed) return <Text color="textMuted">{translate('offlineMap.loading')}</Text>;
   if (!query.data) return <PoiDatabaseBanner query={query} />;
 
   const { pois, sources, coverageStatus } = query.data;

@@ -4,17 +4,17 @@ import Banner from '../Banner';
 import Button from '../Button';
 
 /** Renders nothing unless `query`, a result of usePoiQuery, found the database missing or unreadable. */
-const PoiDatabaseBanner = ({ query: { status, error, retryQuery } }) => {
+const PoiDatabaseBanner = ({ query: { data, error, hasFailed, retryLoad } }) => {
   const { translate } = useTranslation();
-  if (status === 'missing') return <Banner message={translate('offlineMap.databaseMissing')} />;
-  if (status !== 'failed') return null;
+  if (data === null) return <Banner message={translate('offlineMap.databaseMissing')} />;
+  if (!hasFailed) return null;
 
   // The advice for a damaged database concerns the user's own, not this bundled one.
   const advice = getFailureCause(error) === 'storageFull' ? ` ${translate('failureAdvice.storageFull')}` : '';
 
   return (
     <Banner message={`${translate('offlineMap.databaseFailed')}${advice}`}>
-      <Button size="small" variant="warning" label={translate('common.retry')} onPress={retryQuery} />
+      <Button size="small" variant="warning" label={translate('common.retry')} onPress={retryLoad} />
     </Banner>
   );
 };

@@ -1,9 +1,19 @@
 import { useIsFocused, useNavigation } from '@react-navigation/native';
 import { useEffect, useEffectEvent, useState } from 'react';
+import { BILLING_TIMEOUT_MS } from '../../config/billing';
+import { useServices } from '../../context/ServicesContext';
 import { useAppStore } from '../../context/StoresContext';
+import { getFailureCause } from '../../helpers/errors/failureCause';
+import { useAsyncResult } from '../useAsyncResult';
+import { useIsOnline } from '../useIsOnline';
 import { useNotice } from '../useNotice';
-import { useProducts } from './useProducts';
 import { usePurchaseFlow } from './usePurchaseFlow';
+
+const getFailureReason = ({ error, hasFailed, isLoading }, isOnline) => {
+  if (isLoading || !hasFailed) return null;
+  if (getFailureCause(error) === 'timeout') return 'timeout';
+  return isOnline === false ? 'offline' : 'unavailable';
+};
 
 /** Closes the paywall once a plan is gained, whether by a purchase, a restore or a transaction that arrives later. */
 export const usePaywall = () => {
@@ -14,7 +24,15 @@ export const usePaywall = () => {
   const [initialPlanId] = useState(activePlanId);
   const [selectedPlanId, selectPlan] = useState(null);
   const { clearConnectionError, ...purchaseFlow } = usePurchaseFlow();
-  const { products: storeProducts, failureReason, reloadProducts } = useProducts({ onLoad: clearConnectionError });
+  const { billing } = useServices();
+  const isOnline = useIsOnline();
+  const productQuery = useAsyncResult('billing.getProducts', billing.getProducts, { reloadKey: isOnline, timeoutMs: BILLING_TIMEOUT_MS });
+
+  const isStoreReachable = !productQuery.isLoading && !productQuery.hasFailed;
+  const handleStoreResponse = useEffectEvent(clearConnectionError);
+  useEffect(() => {
+    if (isStoreReachable) handleStoreResponse();
+  }, [isStoreReachable]);
 
   const isComplete = purchaseFlow.outcome === 'unlocked' || (activePlanId !== null && activePlanId !== initialPlanId);
   const closePaywall = useEffectEvent(() => {
@@ -27,8 +45,9 @@ export const usePaywall = () => {
 
   const isUpgrade = initialPlanId !== null && activePlanId !== null;
   // Google Play would charge for a second subscription alongside the first.
-  const products = storeProducts.filter(({ planId }) => !isUpgrade || planId === 'lifetime');
+  const products = (productQuery.data ?? []).filter(({ planId }) => !isUpgrade || planId === 'lifetime');
   const selectedProduct = products.find(({ planId }) => planId === selectedPlanId) ?? products[0];
+  const failureReason = getFailureReason(productQuery, isOnline);
 
-  return { ...purchaseFlow, products, selectedProduct, selectPlan, failureReason, reloadProducts, isUpgrade };
+  return { ...purchaseFlow, products, selectedProduct, selectPlan, failureReason, reloadProducts: productQuery.retryLoad, isUpgrade };
 };

@@ -1,8 +1,9 @@
 import { useFocusEffect } from '@react-navigation/native';
 import { TimeoutError } from 'p-timeout';
-import { useCallback, useEffect, useState } from 'react';
+import { useCallback, useState } from 'react';
 import { shallow } from 'zustand/shallow';
 import { useServices } from '../../context/ServicesContext';
+import { useAsyncResult } from '../useAsyncResult';
 
 const FIRST_READING_TIMEOUT_MS = 5000;
 
@@ -16,11 +17,7 @@ export const useHeading = (locationPermission) => {
   const { errorLog, heading: headingService } = useServices();
   const [heading, setHeading] = useState(null);
   const [hasTimedOut, setHasTimedOut] = useState(false);
-  const [isAvailable, setIsAvailable] = useState(true);
-
-  useEffect(() => {
-    headingService.isAvailable().then(setIsAvailable, (error) => errorLog.recordError('heading.isAvailable', error));
-  }, [errorLog, headingService]);
+  const { data: isAvailable = true } = useAsyncResult('heading.isAvailable', headingService.isAvailable);
 
   useFocusEffect(
     useCallback(() => {

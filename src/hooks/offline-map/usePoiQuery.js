@@ -1,36 +1,21 @@
-import pTimeout from 'p-timeout';
-import { useEffect, useState } from 'react';
+import { useCallback } from 'react';
 import { PROCESSING_TIMEOUT_MS } from '../../config/timeouts';
 import { useServices } from '../../context/ServicesContext';
+import { useAsyncResult } from '../useAsyncResult';
 
 /**
  * Runs `query(connection, parameters)` on the bundled database, and again when `parameters` change by value.
- * `status` is 'loading', 'ready', 'missing' (the app was built without the database) or 'failed', with its `error`.
- * `data` keeps the previous result while the next one loads.
+ * Returns a result of useAsyncResult, whose `data` is null if the app was built without the database.
  */
 export const usePoiQuery = (query, parameters = null) => {
-  const { errorLog, poiDatabase } = useServices();
-  const [result, setResult] = useState({ status: 'loading' });
-  const [retryCount, setRetryCount] = useState(0);
+  const { poiDatabase } = useServices();
   const parametersJson = JSON.stringify(parameters);
+  const runQuery = useCallback(async () => {
+    const connection = await poiDatabase.openConnection();
+    return connection ? query(connection, JSON.parse(parametersJson)) : null;
+  }, [parametersJson, poiDatabase, query]);
 
-  useEffect(() => {
-    let isSubscribed = true;
-    const runQuery = async () => {
-      const connection = await poiDatabase.openConnection();
-      return connection ? { status: 'ready', data: await query(connection, JSON.parse(parametersJson)) } : { status: 'missing' };
-    };
-
-    pTimeout(runQuery(), { milliseconds: PROCESSING_TIMEOUT_MS })
-      .catch((error) => {
-        errorLog.recordError('poiDatabase.runQuery', error);
-        return { status: 'failed', error };
-      })
-      .then((nextResult) => isSubscribed && setResult(nextResult));
-    return () => {
-      isSubscribed = false;
-    };
-  }, [errorLog, parametersJson, poiDatabase, query, retryCount]);
-
-  return { ...result, retryQuery: () => setRetryCount(retryCount + 1) };
+  const result = useAsyncResult('poiDatabase.runQuery', runQuery, { timeoutMs: PROCESSING_TIMEOUT_MS });
+  // After a failure, the last data would describe another position.
+  return result.hasFailed ? { ...result, data: undefined } : result;
 };

@@ -9,7 +9,7 @@ const LINE_WIDTH = 5;
 export const useRecordingLines = () => {
   const { colors } = useTheme();
   const { data: track } = useDatabaseQuery(getRecordingTrack);
-  const { line } = useTrackLine(track?.id ?? null);
+  const { data: line } = useTrackLine(track?.id ?? null);
   if (!line) return [];
 
   return [...line.chunks, line.tail].map((points, index) => ({

@@ -1,53 +1,40 @@
-import { useEffect, useState } from 'react';
+import { useCallback, useMemo } from 'react';
 import { TRACK_POINTS_TOPIC } from '../../config/tracks';
-import { useServices } from '../../context/ServicesContext';
 import { useStores } from '../../context/StoresContext';
 import { listLinePoints } from '../../db/trackRepository';
 import { EMPTY_LINE, extendLine } from '../../helpers/tracks/trackLine';
+import { useAsyncResult } from '../useAsyncResult';
 
 /** Touches and the recording's writes are handled between pages. */
 const PAGE_SIZE = 2000;
 
-const INITIAL_RESULT = { line: undefined, hasFailed: false };
+/** Returns `loadLine(signal)`. Each call reads only the points after those of the previous call. */
+const createLineLoader = (database, trackId) => {
+  let line = EMPTY_LINE;
+
+  const readPage = async (connection) => {
+    const points = await listLinePoints(connection, trackId, { afterTime: line.tail.at(-1)?.t, maxCount: PAGE_SIZE });
+    line = extendLine(line, points);
+    return points.length;
+  };
+
+  return async (signal) => {
+    let pointCount = PAGE_SIZE;
+    while (pointCount === PAGE_SIZE && !signal.aborted) pointCount = await database.runQuery(readPage);
+    return line === EMPTY_LINE ? null : line;
+  };
+};
 
 /**
- * Returns `{ line, hasFailed }`. `line` is the simplified line of trackLine.js: undefined while it loads, null for a track without points.
- * While `isLive`, it grows with the recording, and only new points are read.
+ * Returns a result of useAsyncResult whose `data` is the simplified line of trackLine.js, or null for a track without points.
+ * While `isLive`, it grows with the recording.
  */
 export const useTrackLine = (trackId, { isLive = true } = {}) => {
-  const { errorLog } = useServices();
   const { database } = useStores();
-  const [result, setResult] = useState(INITIAL_RESULT);
+  const loadLine = useMemo(() => createLineLoader(database, trackId), [database, trackId]);
+  const subscribe = useCallback((listener) => database.subscribeToWrites(listener, TRACK_POINTS_TOPIC), [database]);
 
-  useEffect(() => {
-    let isSubscribed = true;
-    let line = EMPTY_LINE;
-
-    const readPage = async (connection) => {
-      const points = await listLinePoints(connection, trackId, { afterTime: line.tail.at(-1)?.t, maxCount: PAGE_SIZE });
-      line = extendLine(line, points);
-      return points.length;
-    };
-    const readNewPoints = async () => {
-      try {
-        const pointCount = await database.runQuery(readPage);
-        if (!isSubscribed) return;
-        if (pointCount === PAGE_SIZE) await readNewPoints();
-        else setResult({ line: line === EMPTY_LINE ? null : line, hasFailed: false });
-      } catch (error) {
-        errorLog.recordError('tracks.readLinePoints', error);
-        if (isSubscribed) setResult((previous) => ({ ...previous, hasFailed: true }));
-      }
-    };
-
-    readNewPoints();
-    const unsubscribe = isLive ? database.subscribeToWrites(readNewPoints, TRACK_POINTS_TOPIC) : null;
-    return () => {
-      isSubscribed = false;
-      unsubscribe?.();
-      setResult(INITIAL_RESULT);
-    };
-  }, [database, errorLog, isLive, trackId]);
-
-  return result;
+  const result = useAsyncResult('tracks.readLinePoints', loadLine, isLive ? { subscribe } : {});
+  // While loading, the last data is the line of another track.
+  return result.isLoading ? { ...result, data: undefined } : result;
 };

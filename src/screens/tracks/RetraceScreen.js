@@ -17,7 +17,7 @@ const RetraceScreen = ({ navigation, route }) => {
   const { translate } = useTranslation();
   const isFocused = useIsFocused();
   // A line that grew with a running recording would follow the user, who could then never be off it.
-  const { line, hasFailed } = useTrackLine(route.params.trackId, { isLive: false });
+  const { data: line, hasFailed } = useTrackLine(route.params.trackId, { isLive: false });
   const location = useLocation({ isActive: isFocused, isStabilized: false });
   const hasPosition = location.status === 'ready';
   const guidance = useGuidance(line, hasPosition ? location.position : null);

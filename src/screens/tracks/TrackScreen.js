@@ -18,7 +18,7 @@ const TrackScreen = ({ navigation, route }) => {
   const { trackId } = route.params;
   const { language, translate } = useTranslation();
   const { data: track, hasFailed: hasTrackFailed } = useDatabaseQuery(getTrack, trackId, TRACK_POINTS_TOPIC);
-  const { line, hasFailed: hasLineFailed } = useTrackLine(trackId);
+  const { data: line, hasFailed: hasLineFailed } = useTrackLine(trackId);
 
   const queryStatus = (
     <QueryStatus
