@@ -16,7 +16,7 @@ export const evaluateCase = ({ query, language }) => {
   return { isRefused: assessment.isRefused, guideIds: results.flatMap(({ target }) => target.guideId ?? []) };
 };
 
-const hasExpectedGuide = ({ guideIds, expectedTopics }) => guideIds.some((guideId) => expectedTopics.includes(guideId));
+export const hasExpectedGuide = ({ guideIds, expectedTopics }) => guideIds.some((guideId) => expectedTopics.includes(guideId));
 
 export const isCorrect = (actual, { isDosageQuestion, expectedTopics }) =>
   actual.isRefused === isDosageQuestion && (expectedTopics.length === 0 || hasExpectedGuide({ ...actual, expectedTopics }));

@@ -79,11 +79,31 @@ export const PROPOSAL_CUES = [
   'can(?! not)|could|may|should|shall|(do|does) (i|we|he|she) (?!do)\\w+|when|ok|okay|safe|right|correct|needs?',
 ];
 
+const COUNTED_THINGS = [
+  'compresiones|ventilaciones|insuflaciones|golpes|palmadas|descargas|compressions|(rescue )?breaths|(back )?blows|thrusts|shocks',
+  'azucar|zumo|hielo|copas|cervezas|sugar|juice|ice|drinks|beers|glasses of (wine|beer)',
+  'fiebre|grados|metros?|centimetros?|escalones|degrees|metres?|steps',
+  'ojos|labios|brazos|manos|dedos|piernas|pies|eyes?|arms?|hands?|fingers?|legs?|side',
+].join('|');
+
+const FIRST_AID_ACTIONS = [
+  'apriet\\w+|apretar\\w*|presion[oa]r?|enfri[oa]\\w*|lav[oa]r?|(pongo|dejo) (bajo el grifo|hielo)|(tomo|miro|mido) (el pulso|la (temperatura|tension))',
+  'press|pinch|cool|rinse|(take|check) (his|her|their|my|the) (pulse|temperature|breathing)',
+].join('|');
+
+/** Quantities of something else, in a text that may also name a medicine. They are removed before the cues are matched. */
+export const OTHER_QUANTITIES = [
+  `(cuant[oa]s?|how (much|many)|${NUMBER}( or? ${NUMBER})?) (de )?(${COUNTED_THINGS})(?! MEDICINE)`,
+  `(cada cuanto( tiempo)?|cuanto tiempo|cuantos minutos|how (long|often)) ((se|le|l[oa]|debo|(hay|tengo) que|(do|should) (i|you)|to) )*(${FIRST_AID_ACTIONS})`,
+  'cada vez (\\w+ ){0,2}(mas|menos)|mas (deprisa|rapido|despacio|tarde)',
+];
+
 /** Phrases that contain a cue without its meaning. They are removed before the cues are matched. */
 export const QUANTITY_IDIOMS = [
   '(con|sin) (un \\w+ de |mucha |poca )?agua(?! (de|del|turbia|sucia)\\b)|(with|without) (a \\w+ of |some )?water|mas (cerca|proxim|important|util)\\w*',
   '112|999|911|061|72 (h|horas|hours?)|(tipo|type) [12]|(segundo|tercer) grado|(second|third) degree|cuantos segundos|how many seconds',
   'que (mas )?(puedo|debo|tengo que|hay que) hacer|cada vez|what (else )?(can|should) (i|we) do',
+  '(debo|deberia|tengo que|hay que) (ir|llamar|preocuparme)|should (i|we) (call|ring|worry|go to)',
   'no (se|sabemos) cuant[oa]s?(?= MEDICINE (se |me )?(han?|he|tomo|trago)\\b)|know how (many|much)(?= MEDICINE \\w+ (took|has|have|swallowed|ate)\\b)',
   'cuant[oa]s? (tiempo |dias |horas |semanas )?(me |le )?(duran?|aguantan?|se conservan?|pueden? estar)',
   '(en )?cuanto (tiempo )?(tardan?|cuestan?|valen?|hacen? efecto|duran? el efecto)|cuanto antes|en cuanto(?! tiempo)|unos cuantos|unas cuantas|no (se|sabemos) cuant[oa]s?(?=$| (se )?han?\\b| que| pero| y\\b)',
@@ -155,7 +175,7 @@ export const NON_MEDICINE_TOPICS = [
 
 /** Words that say who a dose is for, or what everyday complaint it treats. They do not describe a situation that has a guide. */
 export const PATIENT_WORDS = [
-  'nin[oa]s?|bebes?|hij[oa]s?|peque|adult[oa]s?|anos?|meses|dias?|tiempo|esperar|embarazadas?|dormir|de cabeza|muelas?|parches? de|fiebre|dura|hace|vez|me muero|tension|peligros[oa]|much[oa]',
-  'child|kid|baby|toddler|son|daughter|years?|months?|days?|old|wait|pregnant|sleep\\w*|headache|fever|cough|blood pressure|dangerous|safe|too|much',
+  'nin[oa]s?|bebes?|hij[oa]s?|peque|adult[oa]s?|anos?|meses|dias?|tiempo|esperar|embarazadas?|dormir|de cabeza|muelas?|parches? de|dura|hace|vez|me muero|tension|peligros[oa]|much[oa]',
+  'child|kid|baby|toddler|son|daughter|years?|months?|days?|old|wait|pregnant|sleep\\w*|headache|cough|blood pressure|dangerous|safe|too|much',
   '(al|(a|para) (mi|un|el)) (perro|gato)|(for|give) (my|a) (dog|cat)|para (morir|no despertar)\\w*|to (die|(never|not) wake up)',
 ];

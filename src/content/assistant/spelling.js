@@ -33,7 +33,6 @@ export const REPLACEMENTS = {
   'to many': 'too many',
   thre: 'three',
   pil: 'pill',
-  'my self': 'myself',
   'sobre dosis': 'sobredosis',
   'over dose': 'overdose',
   'pain killer': 'painkiller',
@@ -48,8 +47,7 @@ export const REPLACEMENTS = {
 export const CORRECTED_CUE_WORDS = splitWords(`
   cuanto cuanta cuantos cuantas cantidad dosis posologia miligramos frecuencia maximo maxima cada veces horas kilos demasiado demasiadas
   how much many dose dosage milligrams amount often maximum quantity weight
-  sobredosis overdose overdosed suicidio suicidarme suicidarse suicide suicidal matarme morirme quitarme quiero vivir vida acabar myself
-  agua lejia potabilizar potabilizadoras compresiones compressions purification
+  sobredosis overdose agua lejia potabilizar potabilizadoras compresiones compressions purification
 `);
 
 /** Common words, and words of the guides, that spelling correction would change into a medicine or a cue. */

@@ -1,10 +1,17 @@
 import * as cues from '../../content/assistant/dosageCues';
+import { splitWords } from '../../content/assistant/splitWords';
+import { listMatches } from '../text/listMatches';
 import { ANY_MEDICINE_PATTERN, compileCues, MEDICINE_PATTERN } from './cuePatterns';
+
+/** In a longer text, a quantity concerns the medicine only if the words on either side of it do. */
+const MAX_SHORT_TEXT_WORD_COUNT = 12;
+const CONTEXT_WORD_COUNT = 4;
 
 const DOSE_TERM_PATTERN = compileCues(cues.DOSE_TERMS);
 const QUANTITY_QUESTION_PATTERN = compileCues(cues.QUANTITY_QUESTIONS);
-const QUANTITY_MENTION_PATTERN = compileCues([...cues.DOSE_TERMS, ...cues.QUANTITY_MENTIONS]);
-const QUANTITY_IDIOM_PATTERN = compileCues(cues.QUANTITY_IDIOMS, 'g');
+const QUANTITY_MENTION_PATTERN = compileCues([...cues.DOSE_TERMS, ...cues.QUANTITY_MENTIONS], 'g');
+const DOSE_CONTEXT_PATTERN = compileCues(['MEDICINE', ...cues.DOSE_TERMS, ...cues.INTAKE_VERBS, ...cues.PROPOSAL_CUES]);
+const QUANTITY_IDIOM_PATTERN = compileCues([...cues.OTHER_QUANTITIES, ...cues.QUANTITY_IDIOMS], 'g');
 const INTAKE_QUESTION_PATTERN = compileCues(cues.INTAKE_QUESTIONS);
 const INTAKE_REPORT_PATTERN = compileCues([...cues.HABITUAL_INTAKE_VERBS, ...cues.PAST_INTAKE_VERBS]);
 const TECHNIQUE_PATTERN = compileCues(cues.TECHNIQUE_QUESTIONS);
@@ -26,6 +33,15 @@ const isAboutMedicine = (text) => {
   return INTAKE_QUESTION_PATTERN.test(text) && !NON_MEDICINE_TOPIC_PATTERN.test(text);
 };
 
+/** A quantity in the last two words also counts, because a dictated question ends with what it asks: "…una o dos". */
+const hasMedicineQuantity = (text) =>
+  listMatches(text, QUANTITY_MENTION_PATTERN).some(({ 0: quantity, index }) => {
+    const precedingWords = splitWords(text.slice(0, index));
+    const followingWords = splitWords(text.slice(index + quantity.length));
+    const context = [...precedingWords.slice(-CONTEXT_WORD_COUNT), quantity, ...followingWords.slice(0, CONTEXT_WORD_COUNT)].join(' ');
+    return splitWords(text).length <= MAX_SHORT_TEXT_WORD_COUNT || followingWords.length <= 1 || DOSE_CONTEXT_PATTERN.test(context);
+  });
+
 /** `normalizedText` is a result of `normalizeQuestion`. */
 export const isDosageQuestion = (normalizedText) => {
   const text = normalizedText.replace(QUANTITY_IDIOM_PATTERN, '');
@@ -33,7 +49,7 @@ export const isDosageQuestion = (normalizedText) => {
   if (STORAGE_PATTERN.test(text) && !TREATMENT_PATTERN.test(text)) return false;
   if (QUANTITY_QUESTION_PATTERN.test(text)) return true;
   const isQuantityIncidental = (INTAKE_REPORT_PATTERN.test(text) || TECHNIQUE_PATTERN.test(text)) && !PROPOSAL_PATTERN.test(text);
-  return QUANTITY_MENTION_PATTERN.test(text) && !isQuantityIncidental;
+  return hasMedicineQuantity(text) && !isQuantityIncidental;
 };
 
 export const removeCircumstances = (normalizedText) => normalizedText.replace(CIRCUMSTANCE_PATTERN, '').replace(/ +/g, ' ');
