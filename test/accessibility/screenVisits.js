@@ -174,6 +174,8 @@ export const SCREEN_VISITS = [
   },
   { routeName: 'Search' },
   { routeName: 'Search', state: 'results', interact: () => typeQuery('quemadura') },
+  { routeName: 'Search', state: 'alarm', interact: () => typeQuery('mi hijo se ha bebido la lejía') },
+  { routeName: 'Search', state: 'support', interact: () => typeQuery('no quiero seguir viviendo') },
   { routeName: 'Ask' },
   { routeName: 'Ask', state: 'answer', interact: () => askQuestion('¿cómo potabilizo agua?') },
   { routeName: 'Ask', state: 'dosage refusal', interact: () => askQuestion('¿cuánto paracetamol?') },

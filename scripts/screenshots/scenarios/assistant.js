@@ -28,7 +28,7 @@ export const scenarios = [
   createScenario('free', { entitlement: 'saved' }),
   createScenario('no-pack', { packs: 'none', network: 'online' }, (page) => page.getByText(/Mejor con wifi/).waitFor()),
   createScenario('pack-installed', { packs: 'none', network: 'online' }, async (page) => {
-    await askUntil(WATER_QUESTION, 'Resultados de la búsqueda')(page);
+    await askUntil(WATER_QUESTION, /busca tu pregunta/)(page);
     await tapButton(page, /^Descargar: /);
     await page.getByText(/ya está descargado/).scrollIntoViewIfNeeded();
   }),
@@ -36,8 +36,10 @@ export const scenarios = [
   createScenario('emergency', { assistant: 'stalled' }, askUntil('Mi padre está en el suelo y no contesta', /Buscando la respuesta/)),
   createScenario('dosage', {}, askUntil('¿Cuánto paracetamol puedo tomar?', 'Ver prospecto oficial')),
   createScenario('overdose', {}, askUntil('Se ha tomado 10 ibuprofenos, ¿es demasiado?', 'Ver prospecto oficial')),
-  createScenario('suicide', {}, askUntil('No quiero seguir viviendo', 'Hay ayuda ahora mismo')),
-  createScenario('unsupported', { assistant: 'unsupported' }, askUntil(WATER_QUESTION, 'Resultados de la búsqueda')),
+  createScenario('suicide', {}, askUntil('No quiero seguir viviendo', 'Hay ayuda ahora')),
+  createScenario('suicide-attempt', {}, askUntil('Quiero morir y me he tomado todas las pastillas', 'Hay ayuda ahora')),
+  createScenario('no-guide', { assistant: 'noAnswer' }, askUntil('Tengo dolor de muelas', 'No hay una guía para esto')),
+  createScenario('unsupported', { assistant: 'unsupported' }, askUntil(WATER_QUESTION, /busca tu pregunta/)),
   createScenario('listening', {}, dictateUntil('Te escucho…')),
   createScenario('microphone-denied', { microphonePermission: 'blocked' }, dictateUntil('Permitir el micrófono')),
 ];

@@ -1,6 +1,5 @@
 import { StyleSheet, View } from 'react-native';
 import { SPACING } from '../../config/theme';
-import { useAnnouncement } from '../../hooks/useAnnouncement';
 import { useTranslation } from '../../hooks/useTranslation';
 import Button from '../Button';
 import Card from '../Card';
@@ -13,7 +12,6 @@ const MESSAGE_KEYS_BY_STAGE = { loading: 'assistant.loading', indexing: 'assista
 const AnswerProgress = ({ progress: { stage, fraction }, onCancel }) => {
   const { translate } = useTranslation();
   const message = translate(MESSAGE_KEYS_BY_STAGE[stage]);
-  useAnnouncement(message);
 
   return (
     <Card style={styles.card}>

@@ -1,4 +1,3 @@
-import { useAnnouncement } from '../../hooks/useAnnouncement';
 import { useTranslation } from '../../hooks/useTranslation';
 import Section from '../Section';
 import Text from '../Text';
@@ -6,7 +5,6 @@ import PassageCard from './PassageCard';
 
 const CitedAnswer = ({ passages }) => {
   const { translate } = useTranslation();
-  useAnnouncement(translate('assistant.answerTitle'));
 
   return (
     <Section title={translate('assistant.answerTitle')}>

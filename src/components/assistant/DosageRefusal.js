@@ -1,5 +1,4 @@
 import { LEAFLET_SEARCH_URL } from '../../content/assistant/leaflets';
-import { useAnnouncement } from '../../hooks/useAnnouncement';
 import { useOpenUrl } from '../../hooks/useOpenUrl';
 import { useTranslation } from '../../hooks/useTranslation';
 import Button from '../Button';
@@ -11,7 +10,6 @@ import Text from '../Text';
 const DosageRefusal = ({ leaflet: { product, url } }) => {
   const { localize, translate } = useTranslation();
   const openUrl = useOpenUrl();
-  useAnnouncement(translate('assistant.refusalTitle'));
 
   return (
     <Card>

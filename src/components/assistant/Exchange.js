@@ -2,6 +2,8 @@ import { StyleSheet } from 'react-native';
 import { ASSISTANT_MODEL_PACK_ID } from '../../config/packs';
 import { MAX_FIXED_BAR_FONT_SCALE, SPACING } from '../../config/theme';
 import { createReply } from '../../helpers/assistant/reply';
+import { formatSpokenReply, isSpokenAloud } from '../../helpers/assistant/spokenReply';
+import { useAnnouncement } from '../../hooks/useAnnouncement';
 import { useTranslation } from '../../hooks/useTranslation';
 import Card from '../Card';
 import PackOffer from '../packs/PackOffer';
@@ -20,8 +22,12 @@ const MAX_QUESTION_LINE_COUNT = 3;
 
 const Exchange = ({ exchange, onCancel, onRetry }) => {
   const { translate } = useTranslation();
+  const spokenTranslator = useTranslation({ isSpoken: true });
   const { question, assessment, progress, outcome } = exchange;
   const { resolution, passages, relatedResults, fallbackReason } = createReply(exchange);
+  // One announcement for the whole reply: on iOS each one interrupts the previous, so a later part would cut off the alarm.
+  const announcement = formatSpokenReply(exchange, spokenTranslator) || translate('assistant.selecting');
+  useAnnouncement(isSpokenAloud(exchange) ? null : announcement);
 
   const notice = assessment.leaflet ? (
     <DosageRefusal leaflet={assessment.leaflet} />
@@ -36,9 +42,10 @@ const Exchange = ({ exchange, onCancel, onRetry }) => {
           {question}
         </Text>
       </Card>
-      <QueryResolution key={question} resolution={resolution} notice={notice} />
-      {!outcome && progress && <AnswerProgress progress={progress} onCancel={onCancel} />}
-      {passages.length > 0 && <CitedAnswer passages={passages} />}
+      <QueryResolution key={question} resolution={resolution} notice={notice}>
+        {!outcome && progress && <AnswerProgress progress={progress} onCancel={onCancel} />}
+        {passages.length > 0 && <CitedAnswer passages={passages} />}
+      </QueryResolution>
       {relatedResults.length > 0 && (
         <Section title={translate('search.otherResults')}>
           <ResultList results={relatedResults} />

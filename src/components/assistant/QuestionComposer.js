@@ -2,7 +2,10 @@ import { useState } from 'react';
 import { Keyboard, StyleSheet, View } from 'react-native';
 import { MAX_QUESTION_LENGTH } from '../../config/assistant';
 import { MAX_FIXED_BAR_FONT_SCALE, RADIUS, SPACING, TOUCH_TARGET } from '../../config/theme';
+import { resolveQuery } from '../../helpers/search/queryResolution';
+import { isCovertResolution } from '../../helpers/search/resolutionLayout';
 import { useDictation } from '../../hooks/assistant/useDictation';
+import { useIsScreenActive } from '../../hooks/useIsScreenActive';
 import { useTranslation } from '../../hooks/useTranslation';
 import Button from '../Button';
 import Text from '../Text';
@@ -11,10 +14,13 @@ import DictationStatus from './DictationStatus';
 
 const MIN_COUNTED_LENGTH = 400;
 
-/** `onAsk(question, { isSpoken })` receives a typed or dictated question. */
+/** `onAsk(question, { isSpoken })` receives a typed or dictated question. A draft about a covert guide is discarded when hidden. */
 const QuestionComposer = ({ onAsk, onDictationStart }) => {
-  const { translate } = useTranslation();
+  const { language, translate } = useTranslation();
+  const isScreenActive = useIsScreenActive();
   const [draft, setDraft] = useState('');
+
+  if (!isScreenActive && draft && isCovertResolution(resolveQuery(draft, language))) setDraft('');
 
   const submitQuestion = (question, isSpoken) => {
     if (!question.trim()) return;

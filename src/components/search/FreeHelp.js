@@ -6,14 +6,14 @@ import Section from '../Section';
 import TileGrid from '../TileGrid';
 
 /** The ways to help that need neither a search result nor the paid tier. */
-const FreeHelp = ({ titleKey = 'search.freeHelp' }) => {
+const FreeHelp = ({ titleKey = 'search.freeHelp', hasCall = true }) => {
   const navigation = useNavigation();
   const { translate } = useTranslation();
   const { firstAid, situations } = useEmergencyTiles();
 
   return (
     <Section title={translate(titleKey)}>
-      <EmergencyCallCard onPress={() => navigation.navigate('EmergencyCall')} />
+      {hasCall && <EmergencyCallCard onPress={() => navigation.navigate('EmergencyCall')} />}
       <TileGrid tiles={[firstAid, situations]} layout="inline" />
     </Section>
   );

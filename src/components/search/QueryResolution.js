@@ -7,8 +7,11 @@ import ResultList from './ResultList';
 import SupportCard from './SupportCard';
 import UncertainResults from './UncertainResults';
 
-/** Shows a result of `resolveQuery` in Search and Ask. `notice` follows what is urgent. `listResolutionSentences` is its spoken form. */
-const QueryResolution = ({ resolution, notice }) => {
+/**
+ * Shows a result of `resolveQuery` in Search and Ask; `formatResolutionSpeech` is its spoken form. `notice` follows what is urgent,
+ * and `children` precede the uncertain results.
+ */
+const QueryResolution = ({ resolution, notice, children }) => {
   const { translate } = useTranslation();
   const layout = createResolutionLayout(resolution);
 
@@ -25,9 +28,8 @@ const QueryResolution = ({ resolution, notice }) => {
       {layout.supportResult && <SupportCard result={layout.supportResult} hasEmergencyCall={!layout.callUrgency} />}
       {notice}
       <ResultList results={layout.listedResults} />
-      {layout.uncertainResults.length > 0 && (
-        <UncertainResults results={layout.uncertainResults} isCollapsible={layout.callUrgency === 'emergency'} />
-      )}
+      {children}
+      {layout.uncertainResults.length > 0 && <UncertainResults results={layout.uncertainResults} />}
     </>
   );
 };

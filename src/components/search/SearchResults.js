@@ -1,28 +1,23 @@
 import { memo } from 'react';
-import { View } from 'react-native';
+import { MAX_QUERY_LENGTH } from '../../config/search';
 import { useTranslation } from '../../hooks/useTranslation';
+import Banner from '../Banner';
 import Text from '../Text';
 import FreeHelp from './FreeHelp';
-import SearchResultRow from './SearchResultRow';
+import QueryResolution from './QueryResolution';
 
-const SearchResults = ({ results }) => {
+const SearchResults = ({ resolution, isAtLengthLimit }) => {
   const { translate } = useTranslation();
+  const hasResults = resolution.results.some(({ isSupported }) => isSupported || resolution.hasGuide);
 
   return (
     <>
-      {/* EmptyState is too tall here: it would push the call button under the keyboard. */}
-      {results.length === 0 && (
-        <View>
-          <Text role="heading" variant="heading">
-            {translate('search.noGuideTitle')}
-          </Text>
-          <Text color="textMuted">{translate('search.rephrase')}</Text>
-        </View>
-      )}
-      {results.map((result) => (
-        <SearchResultRow key={result.entry.id} result={result} />
-      ))}
-      <FreeHelp titleKey={results.length === 0 ? 'search.urgentHelp' : 'search.otherHelp'} />
+      <QueryResolution
+        resolution={resolution}
+        notice={isAtLengthLimit && <Banner message={translate('search.lengthLimit', { maxLength: MAX_QUERY_LENGTH })} />}
+      />
+      {!hasResults && <Text color="textMuted">{translate('search.rephrase')}</Text>}
+      <FreeHelp titleKey={hasResults ? 'search.otherHelp' : 'search.urgentHelp'} hasCall={resolution.triage.urgency === 'none'} />
     </>
   );
 };

@@ -4,24 +4,22 @@ import Button from '../Button';
 import Section from '../Section';
 import ResultList from './ResultList';
 
-/** Results that only share words with the query. With `isCollapsible`, they are hidden until the user asks. */
-const UncertainResults = ({ results, isCollapsible }) => {
+/** Results that only share words with the query stay hidden until the user asks: a wrong guide is worse than none. */
+const UncertainResults = ({ results }) => {
   const { translate } = useTranslation();
   const [isExpanded, setIsExpanded] = useState(false);
 
   return (
     <>
-      {isCollapsible && (
-        <Button
-          variant="tonal"
-          size="small"
-          icon={isExpanded ? 'chevron-up' : 'chevron-down'}
-          label={translate('search.otherResults')}
-          aria-expanded={isExpanded}
-          onPress={() => setIsExpanded(!isExpanded)}
-        />
-      )}
-      {(isExpanded || !isCollapsible) && (
+      <Button
+        variant="tonal"
+        size="small"
+        icon={isExpanded ? 'chevron-up' : 'chevron-down'}
+        label={translate('search.otherResults')}
+        aria-expanded={isExpanded}
+        onPress={() => setIsExpanded(!isExpanded)}
+      />
+      {isExpanded && (
         <Section title={translate('search.uncertainResults')}>
           <ResultList results={results} />
         </Section>

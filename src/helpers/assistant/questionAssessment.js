@@ -20,7 +20,7 @@ const findLeaflet = (text, ageGroup) => {
  * They have no passage, because beside a refusal an amount in an excerpt would read as the dose.
  */
 const listSituationResults = (text, language, triage) => {
-  const { results, hasGuide } = resolveQuery(`${removeDosageWords(text)} `, language, triage);
+  const { results, hasGuide } = resolveQuery(`${removeDosageWords(text)} `, language, { triage });
   const isSituationGuide = ({ entry, passage, isDescribed }) =>
     hasGuide && entry.type === 'guide' && (isDescribed || (entry.category === 'first-aid' && !passage));
   return results.filter((result, rank) => result.isSupported || (rank === 0 && isSituationGuide(result))).map(removePassage);

@@ -45,10 +45,11 @@ const listAllowedResults = (text, language, triage) => {
 /**
  * Joins triage and ranking for Search and Ask. Returns `{ triage, results, hasGuide }`. `results` have the shape of `searchEntries`;
  * those that the danger signs support come first, with `isSupported`. `hasGuide` is false when no result explains `text`.
+ * The options are for a `text` that is only part of what the user means.
  */
-export const resolveQuery = (text, language, triage = triageText(text, language)) => {
+export const resolveQuery = (text, language, { triage = triageText(text, language), isGuideAssumed = false } = {}) => {
   const rankedResults = listAllowedResults(text, language, triage);
-  const hasGuide = triage.targets.length > 0 || rankedResults.some(({ coverage }) => coverage >= MIN_COVERAGE);
+  const hasGuide = isGuideAssumed || triage.targets.length > 0 || rankedResults.some(({ coverage }) => coverage >= MIN_COVERAGE);
   const targets = listSupportedTargets(triage, hasGuide);
   const supportedResults = targets.map((target) => createSupportedResult(target, rankedResults, triage));
   const otherResults = rankedResults.filter(({ entry }) => targets.every(({ guideId }) => guideId !== entry.id));

@@ -1,8 +1,12 @@
+import { MIN_COVERAGE } from '../../config/search';
 import { getGuide } from '../guides/guideLookup';
+import { removePassage } from './queryResolution';
 
 const SUICIDE_GUIDE_ID = 'suicidal-crisis';
 const POISONING_GUIDE_IDS = ['poisoning', 'opioid-overdose'];
 const PROMINENT_RESULT_COUNT = 3;
+
+const removeWeakPassage = (result) => (!result.isSupported && result.coverage < MIN_COVERAGE ? removePassage(result) : result);
 
 /**
  * Divides a result of `resolveQuery` into the parts that the screen shows and the voice reads, in this order:
@@ -11,14 +15,16 @@ const PROMINENT_RESULT_COUNT = 3;
  * - `urgentResults` and `hasPoisonLine`: the first aid of an emergency
  * - `supportResult`: the crisis guide, shown with 024
  * - `listedResults`: ordinary results
- * - `uncertainResults`: those that explain little of the text, or that no danger sign supports in an emergency that has a guide
+ * - `uncertainResults`: the ranked results when there is no guide, or when the danger signs support another
+ *
+ * An uncertain or weak result has no excerpt, which would read as advice.
  */
 export const createResolutionLayout = ({ triage: { urgency, targets, isSuicideRisk }, results, hasGuide }) => {
   const isEmergency = urgency === 'emergency';
   const supportResult = isSuicideRisk ? results.find(({ entry }) => entry.id === SUICIDE_GUIDE_ID) : null;
   const urgentResults = results.filter((result) => isEmergency && result.isSupported && result !== supportResult);
   const hasCallCard = isEmergency ? urgentResults.length > 0 : urgency !== 'none';
-  const isRankingTrusted = isSuicideRisk || (hasGuide && !(isEmergency && targets.length > 0));
+  const isRankingTrusted = hasGuide && targets.length === 0;
 
   return {
     isGuideMissing: !hasGuide && !isEmergency,
@@ -26,8 +32,8 @@ export const createResolutionLayout = ({ triage: { urgency, targets, isSuicideRi
     urgentResults,
     hasPoisonLine: urgentResults.some(({ entry }) => POISONING_GUIDE_IDS.includes(entry.id)),
     supportResult,
-    listedResults: results.filter(({ isSupported }) => (isSupported ? !isEmergency : isRankingTrusted)),
-    uncertainResults: results.filter(({ isSupported }) => !isSupported && !isRankingTrusted),
+    listedResults: results.filter(({ isSupported }) => (isSupported ? !isEmergency : isRankingTrusted)).map(removeWeakPassage),
+    uncertainResults: results.filter(({ isSupported }) => !isSupported && !isRankingTrusted).map(removePassage),
   };
 };
 

@@ -4,7 +4,7 @@ import { ASSISTANT_MODEL_PACK_ID } from '../../config/packs';
 import { useServices } from '../../context/ServicesContext';
 import { assessQuestion } from '../../helpers/assistant/questionGuard';
 import { isCovertExchange } from '../../helpers/assistant/reply';
-import { formatSpokenReply } from '../../helpers/assistant/spokenReply';
+import { formatSpokenReply, isSpokenAloud } from '../../helpers/assistant/spokenReply';
 import { usePack } from '../packs/usePack';
 import { useIsScreenActive } from '../useIsScreenActive';
 import { useSpeech } from '../useSpeech';
@@ -47,7 +47,9 @@ export const useAssistant = () => {
 
   const showExchange = (nextExchange) => {
     setExchange(nextExchange);
-    if (nextExchange.isSpoken && nextExchange.outcome?.type !== 'cancelled' && !isCovertExchange(nextExchange)) speakReply(nextExchange);
+    // Only an emergency is spoken before the outcome, which restarts the reply.
+    const isReady = Boolean(nextExchange.outcome) || nextExchange.assessment.triage.urgency === 'emergency';
+    if (isReady && isSpokenAloud(nextExchange)) speakReply(nextExchange);
   };
 
   const askQuestion = async (text, { isSpoken = false } = {}) => {

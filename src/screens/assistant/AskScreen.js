@@ -45,7 +45,7 @@ const AskScreen = () => {
   return (
     <Screen
       title={translate('assistant.title')}
-      headerAction={isUnlocked && <HeaderCallButton />}
+      headerAction={isUnlocked && <HeaderCallButton isOutlined={exchange?.assessment.triage.urgency === 'emergency'} />}
       footer={isUnlocked && footer}
       scrollViewRef={scrollViewRef}
     >

@@ -1,4 +1,4 @@
-import { screen } from '@testing-library/react-native';
+import { fireEvent, screen } from '@testing-library/react-native';
 import { DICTATION_DURATION_MS } from '../../../dev/speechRecognition.fake';
 import { COVERT_GUIDE_TIMEOUT_MS } from '../../../src/config/timeouts';
 import { formatStepTitle } from '../../../src/helpers/first-aid/outcomeLabel';
@@ -16,7 +16,7 @@ import {
   suspendApp,
 } from '../../utils/incidentActions';
 import { advanceTime, createTestServices, pressButton, pressButtons, queryButton, renderApp } from '../../utils/renderApp';
-import { typeQuery } from '../../utils/searchActions';
+import { openSearch, typeQuery } from '../../utils/searchActions';
 import { createStorageReader } from '../../utils/storageSnapshot';
 import { setIsCallActive, setIsForeground } from '../../utils/toolActions';
 
@@ -251,7 +251,43 @@ describe('in the player', () => {
   });
 });
 
+describe('in Search', () => {
+  test.each([QUERY, 'mi marido me ha pegado y sangro mucho'])('"%s" and its results are discarded in the background', async (text) => {
+    const services = await openSearch();
+    await typeQuery(text);
+    expect(listTraces()).not.toEqual([]);
+    await setIsForeground(services, false);
+
+    expect(screen.getByRole('searchbox')).toHaveDisplayValue('');
+    expect(listTraces()).toEqual([]);
+  });
+
+  test('the query is discarded behind another screen', async () => {
+    await openSearch();
+    await typeQuery(QUERY);
+    await pressButton('Primeros auxilios');
+
+    expect(screen.queryAllByDisplayValue(QUERY, { includeHiddenElements: true })).toEqual([]);
+  });
+
+  test('a query about another guide survives the background', async () => {
+    const services = await openSearch();
+    await typeQuery('golpe en la cabeza');
+    await suspendApp(services, 1000);
+
+    expect(screen.getByRole('searchbox')).toHaveDisplayValue('golpe en la cabeza');
+  });
+});
+
 describe('in Ask', () => {
+  test('an unsent question is discarded in the background', async () => {
+    const services = await openAsk();
+    fireEvent.changeText(screen.getByLabelText('Tu pregunta'), QUERY);
+    await setIsForeground(services, false);
+
+    expect(listTraces()).toEqual([]);
+  });
+
   test.each([QUERY, 'me han violado', 'tengo miedo de mi pareja, me amenaza'])('the reply to the spoken "%s" is silent', async (text) => {
     const services = await openAsk({ configureFakes: ({ speechRecognition }) => speechRecognition.setSpokenText(text) });
     await pressButton('Preguntar con la voz');

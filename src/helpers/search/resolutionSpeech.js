@@ -1,12 +1,13 @@
+import { terminateSentence } from '../text/sentence';
 import { createResolutionLayout } from './resolutionLayout';
 
 /** Says what `QueryResolution` shows, in the same order. `noticeSentences` are the text of its `notice`. */
-export const listResolutionSentences = (resolution, { localize, translate }, noticeSentences = []) => {
+export const formatResolutionSpeech = (resolution, { localize, translate }, noticeSentences = []) => {
   const { isGuideMissing, callUrgency, urgentResults, supportResult, listedResults } = createResolutionLayout(resolution);
   const formatResult = ({ entry, isSupported }) =>
     translate(isSupported ? 'search.spokenGuide' : 'search.firstResult', { title: localize(entry.title) });
 
-  return [
+  const sentences = [
     ...(isGuideMissing ? [translate('search.noGuideTitle')] : []),
     ...(callUrgency ? [translate(`search.${callUrgency}Speech`)] : []),
     ...urgentResults.map(formatResult),
@@ -14,4 +15,5 @@ export const listResolutionSentences = (resolution, { localize, translate }, not
     ...noticeSentences,
     ...listedResults.slice(0, 1).map(formatResult),
   ];
+  return sentences.map(terminateSentence).join(' ');
 };
