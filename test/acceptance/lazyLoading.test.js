@@ -2,8 +2,8 @@ import { render } from '@testing-library/react-native';
 import App from '../../App';
 import { createLocatedServices, POSITIONS } from '../utils/emergencyCallActions';
 import { createSampleServices, openFamilyTab } from '../utils/familyActions';
-import { advanceTime, pressButton, pressButtons, renderApp } from '../utils/renderApp';
-import { openSearch, typeQuery } from '../utils/searchActions';
+import { advanceTime, createTestServices, pressButton, pressButtons, renderApp } from '../utils/renderApp';
+import { openSearch } from '../utils/searchActions';
 
 const mockEvaluatedNames = [];
 
@@ -37,16 +37,18 @@ test("evaluates no lazy module for Home's first frame, the borders after it, and
   expect(mockEvaluatedNames).toEqual(['borders', 'towns', 'provinces']);
 });
 
-test('evaluates the search engine and each index only when a query needs them', async () => {
-  await openSearch();
+test('evaluates no search index for a free user', async () => {
+  await openSearch(createTestServices());
+  await advanceTime(0);
+
   expect(mockEvaluatedNames).toEqual([]);
+});
 
-  await typeQuery('q');
-  await typeQuery('quemad');
-  expect(mockEvaluatedNames).toEqual(['stemr', 'es']);
+test('evaluates the search engine and both indexes when Search opens', async () => {
+  await openSearch();
+  await advanceTime(0);
 
-  await typeQuery('earthquake');
-  expect(mockEvaluatedNames).toEqual(['stemr', 'es', 'en']);
+  expect(mockEvaluatedNames.sort()).toEqual(['en', 'es', 'stemr']);
 });
 
 test('evaluates the QR library only when a code is shown', async () => {

@@ -2,6 +2,7 @@ import { useEffect, useRef } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import { MAX_QUERY_LENGTH } from '../../config/search';
 import { SPACING } from '../../config/theme';
+import { preloadSearch } from '../../helpers/search/search';
 import { useTranslation } from '../../hooks/useTranslation';
 import SearchField from '../SearchField';
 import SearchResults from './SearchResults';
@@ -11,6 +12,12 @@ import SearchSuggestions from './SearchSuggestions';
 const SearchPanel = ({ search: { query, setQuery, submitQuery, resolution, hasLayoutShifted } }) => {
   const { translate } = useTranslation();
   const scrollViewRef = useRef(null);
+
+  useEffect(() => {
+    // The timeout lets the first frame be drawn before the work.
+    const timeout = setTimeout(preloadSearch, 0);
+    return () => clearTimeout(timeout);
+  }, []);
 
   useEffect(() => {
     scrollViewRef.current.scrollTo({ y: 0, animated: false });

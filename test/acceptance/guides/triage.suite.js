@@ -110,9 +110,9 @@ describe.each([
 
   test('says first that a symptom has no guide, then offers the call and the danger signs', async () => {
     await submitText('dolor de muelas');
-    const [_screenTitle, firstHeading] = screen.getAllByRole('heading');
+    const headingBelowTitle = screen.getAllByRole('heading')[1];
 
-    expect(firstHeading).toHaveTextContent(NO_GUIDE_TITLE);
+    expect(headingBelowTitle).toHaveTextContent(NO_GUIDE_TITLE);
     expect(queryButton(CALL_LABEL)).toBeOnTheScreen();
     expect(listShownIds()[0]).toBe('danger-signs');
     expect(getLastAnnouncement()).toMatch(/^No hay una guía para esto\. Si es urgente, llama al uno.*Guía: Señales de peligro\.$/);
