@@ -1,7 +1,20 @@
+import { memoizeByKey } from '../collections/memoizeByKey';
 import { listEntries } from '../search/entries';
 import { selectAnswerPassages } from './answerPassages';
-import { formatEntryText, formatPassageText } from './embeddingTexts';
-import { fuseResults } from './resultFusion';
+import { listEntryTexts } from './embeddingTexts';
+import { computeMean, fuseResults, isRankedByModel } from './resultFusion';
+
+const ENTRIES = listEntries().filter(isRankedByModel);
+
+const getEntryTexts = memoizeByKey((language) => ENTRIES.map((entry) => listEntryTexts(entry, language)));
+
+/** Resolves to the mean cosine of the texts of each of ENTRIES. */
+const computeEntryCosines = async (language, computeCosines) => {
+  const allTexts = getEntryTexts(language).flat();
+  const cosines = await computeCosines(language, allTexts);
+  const cosinesByText = new Map(allTexts.map((text, index) => [text, cosines[index]]));
+  return getEntryTexts(language).map((texts) => computeMean(texts.map((text) => cosinesByText.get(text))));
+};
 
 /**
  * Resolves to `{ type: 'answer', results, passages }`, or to `{ type: 'noAnswer', results }` when no guide fits. `results` replace those
@@ -9,15 +22,11 @@ import { fuseResults } from './resultFusion';
  * each text with the question.
  */
 export const retrieveAnswer = async (resolution, language, computeCosines) => {
-  const entries = listEntries();
-  const entryTexts = entries.map((entry) => formatEntryText(entry, language));
-  const results = fuseResults(resolution, entries, await computeCosines(language, entryTexts));
+  const results = fuseResults(resolution, ENTRIES, await computeEntryCosines(language, computeCosines));
+  // Search's coverage separates out-of-scope questions; the cosines do not.
   if (!resolution.hasGuide) return { type: 'noAnswer', results };
 
-  const [{ entry, isSupported }] = results;
   // With no target, the supported result is the danger-sign questionnaire, which is to be answered and not quoted.
-  const passages = isSupported && resolution.triage.targets.length === 0 ? [] : entry.listPassages();
-  const passageTexts = passages.map((passage) => formatPassageText(passage, language));
-  const cosines = await computeCosines(`${language}-${entry.id}`, passageTexts);
-  return { type: 'answer', results, passages: selectAnswerPassages(results[0], passages, cosines) };
+  const isQuestionnaire = results[0].isSupported && resolution.triage.targets.length === 0;
+  return { type: 'answer', results, passages: isQuestionnaire ? [] : await selectAnswerPassages(results[0], language, computeCosines) };
 };

@@ -1,5 +1,6 @@
 import { getGuide } from '../guides/guideLookup';
 import { listEntries } from '../search/entries';
+import { selectAnswerPassages } from './answerPassages';
 import { retrieveAnswer } from './answerRetrieval';
 
 const ENTRIES = listEntries();
@@ -57,6 +58,15 @@ describe('results', () => {
     expect(listEntryIds(answer)).not.toContain(entryId);
   });
 
+  test.each([
+    [['solanum-nigrum', 'wild-plants'], 'wild-plants'],
+    [['wild-plants', 'solanum-nigrum'], 'solanum-nigrum'],
+  ])('keep the rank of the plant in %j when %s is similar', async (entryIds, similarId) => {
+    const answer = await retrieveWith({ results: entryIds.map((entryId) => createResult(entryId)), similarPhrase: getSummary(similarId) });
+
+    expect(listEntryIds(answer).slice(0, 2)).toEqual(entryIds);
+  });
+
   test('do not promote the guide of another age group', async () => {
     const results = [createResult('choking-infant')];
     const answer = await retrieveWith({ results, triage: { ageGroup: 'infant' }, similarPhrase: getSummary('choking') });
@@ -99,6 +109,20 @@ describe('passages', () => {
     const { text } = listPassages('stroke', 'step').at(-1);
 
     expect(listTexts(await retrieveWith({ results: [createResult('stroke')], similarPhrase: text.es }))).not.toContain(text.es);
+  });
+
+  test('cite the guide at the age of the result', async () => {
+    const { passages } = await retrieveWith({ results: [createResult('burns', { target: { guideId: 'burns', ageGroup: 'infant' } })] });
+
+    expect(passages.map(({ target }) => target.ageGroup)).toEqual(['infant', 'infant', 'infant']);
+  });
+
+  test('exist for every guide and plant', async () => {
+    const entries = ENTRIES.filter(({ type }) => type !== 'tool');
+    const computeCosines = async (_cacheKey, texts) => texts.map(() => 0);
+    const answers = await Promise.all(entries.map(({ id }) => selectAnswerPassages(createResult(id), 'en', computeCosines)));
+
+    expect(answers.map(([passage]) => passage?.entry.id)).toEqual(entries.map(({ id }) => id));
   });
 
   test('are empty for a tool', async () => {

@@ -6,9 +6,10 @@ import { applyAgeGroup } from '../search/searchEngine';
 /** Search's best score counts as this many standard deviations of the cosine. */
 const LEXICAL_WEIGHT = 3;
 
+export const computeMean = (values) => values.reduce((sum, value) => sum + value, 0) / values.length;
+
 /** E5's cosines all lie near 0.8, so only their spread carries information. */
 const standardizeValues = (values) => {
-  const computeMean = (terms) => terms.reduce((sum, term) => sum + term, 0) / terms.length;
   const mean = computeMean(values);
   const standardDeviation = Math.sqrt(computeMean(values.map((value) => (value - mean) ** 2)));
   return values.map((value) => (standardDeviation > 0 ? (value - mean) / standardDeviation : 0));
@@ -16,6 +17,9 @@ const standardizeValues = (values) => {
 
 /** The model cannot tell a baby's guide from the adult's. */
 const isForAgeGroup = ({ id }, ageGroup) => !hasAgeSpecificGuides(id) || resolveCursor({ guideId: id }, ageGroup).guideId === id;
+
+/** The model confuses species with similar names, such as "mora" and the poisonous "hierba mora". */
+export const isRankedByModel = ({ type }) => type !== 'plant';
 
 const createUnrankedResult = (entry, ageGroup) => ({
   entry,
@@ -27,7 +31,7 @@ const createUnrankedResult = (entry, ageGroup) => ({
 
 /**
  * Ranks `entries` by their `cosines` with the question and by the scores in `results`, which come from `resolveQuery`.
- * The results that `triage` supports stay first, and an entry that it excludes never appears.
+ * A plant or a result that `triage` supports keeps its rank, and an entry that `triage` excludes never appears.
  */
 export const fuseResults = ({ triage, results }, entries, cosines) => {
   const resultsById = new Map(results.map((result) => [result.entry.id, result]));
@@ -42,5 +46,8 @@ export const fuseResults = ({ triage, results }, entries, cosines) => {
     })
     .filter(({ entry, isSupported }) => !isSupported && isEntryAllowed(entry, triage))
     .sort(compareByScore);
-  return [...results.filter(({ isSupported }) => isSupported), ...fusedResults];
+  results.forEach((result, rank) => {
+    if (result.isSupported || !isRankedByModel(result.entry)) fusedResults.splice(rank, 0, result);
+  });
+  return fusedResults;
 };

@@ -1,5 +1,5 @@
 /** Each batch is stored, so a kill loses at most this many vectors. */
-export const BATCH_TEXT_COUNT = 20;
+export const BATCH_TEXT_COUNT = 30;
 
 /**
  * The vectors of content texts for the model at `modelUri`. A vector is stored under its exact text, so an edited guide misses the
