@@ -1,3 +1,4 @@
+import { MIN_COVERAGE } from '../../config/search';
 import { memoizeByKey } from '../collections/memoizeByKey';
 import { listEntries } from '../search/entries';
 import { selectAnswerPassages } from './answerPassages';
@@ -16,6 +17,9 @@ const computeEntryCosines = async (language, computeCosines) => {
   return getEntryTexts(language).map((texts) => computeMean(texts.map((text) => cosinesByText.get(text))));
 };
 
+/** A guide that explains little of the question is only listed. So is the danger-sign questionnaire, which is supported with no target. */
+const isQuotable = ({ isSupported, coverage }, { targets }) => (isSupported ? targets.length > 0 : coverage >= MIN_COVERAGE);
+
 /**
  * Resolves to `{ type: 'answer', results, passages }`, or to `{ type: 'noAnswer', results }` when no guide fits. `results` replace those
  * of `resolution`, and `passages` belong to the first; a tool has none. `computeCosines(cacheKey, texts)` resolves to the cosine of
@@ -26,7 +30,6 @@ export const retrieveAnswer = async (resolution, language, computeCosines) => {
   // Search's coverage separates out-of-scope questions; the cosines do not.
   if (!resolution.hasGuide) return { type: 'noAnswer', results };
 
-  // With no target, the supported result is the danger-sign questionnaire, which is to be answered and not quoted.
-  const isQuestionnaire = results[0].isSupported && resolution.triage.targets.length === 0;
-  return { type: 'answer', results, passages: isQuestionnaire ? [] : await selectAnswerPassages(results[0], language, computeCosines) };
+  const passages = isQuotable(results[0], resolution.triage) ? await selectAnswerPassages(results[0], language, computeCosines) : [];
+  return { type: 'answer', results, passages };
 };

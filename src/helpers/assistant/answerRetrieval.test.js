@@ -18,6 +18,7 @@ const listTexts = ({ passages }) => passages.map(({ text }) => text.es);
 const createResult = (entryId, fields) => ({
   entry: getEntry(entryId),
   score: 1,
+  coverage: 1,
   passage: null,
   target: getEntry(entryId).target,
   ...fields,
@@ -123,6 +124,12 @@ describe('passages', () => {
     const answers = await Promise.all(entries.map(({ id }) => selectAnswerPassages(createResult(id), 'en', computeCosines)));
 
     expect(answers.map(([passage]) => passage?.entry.id)).toEqual(entries.map(({ id }) => id));
+  });
+
+  test('are empty for a guide that explains little of the question', async () => {
+    const results = [createResult('burns', { coverage: 0.1, score: 2 }), createResult('wounds')];
+
+    expect((await retrieveWith({ results })).passages).toEqual([]);
   });
 
   test('are empty for a tool', async () => {
