@@ -27,6 +27,7 @@ export const scenarios = [
   createScenario('start'),
   createScenario('free', { entitlement: 'saved' }),
   createScenario('no-pack', { packs: 'none', network: 'online' }, (page) => page.getByText(/Mejor con wifi/).waitFor()),
+  createScenario('obsolete-pack', { packs: 'obsolete', network: 'online' }, (page) => page.getByText(/Mejor con wifi/).waitFor()),
   createScenario('pack-installed', { packs: 'none', network: 'online' }, async (page) => {
     await askUntil(WATER_QUESTION, /busca tu pregunta/)(page);
     await tapButton(page, /^Descargar: /);

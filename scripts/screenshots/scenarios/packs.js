@@ -20,5 +20,6 @@ export const scenarios = [
   createScenario('downloading', { entitlement: 'paid', packHost: 'stalled' }, downloadUntil(/Descargando: 44/)),
   createScenario('storage-full', { entitlement: 'paid', storage: 'full' }, downloadUntil(/Libera/)),
   createScenario('outdated', { entitlement: 'paid', packs: 'outdated' }, (page) => page.getByText(/libres en este móvil/).waitFor()),
+  createScenario('obsolete', { entitlement: 'paid', packs: 'obsolete' }, (page) => page.getByText(/libres en este móvil/).waitFor()),
   createScenario('no-host', { entitlement: 'paid', packHost: 'none' }),
 ];
