@@ -4,11 +4,6 @@ const SELECT_TRACKS = `
     id IN (SELECT track_id FROM track_recordings) AS is_recording
   FROM tracks`;
 
-/** One string, because the binding converts each value of each row. json_object would round a REAL to 15 digits; 17 keep it exact. */
-const SELECT_LINE_POINTS = `
-  SELECT group_concat(format('{"lat":%!.17g,"lon":%!.17g,"t":%d,"distanceM":%!.17g}', lat, lon, t, distance_m) ORDER BY t) AS points
-  FROM (SELECT * FROM track_points WHERE track_id = ? AND t > ? ORDER BY t LIMIT ?)`;
-
 const parseRow = (row) => ({
   id: row.id,
   name: row.name,
@@ -58,7 +53,9 @@ export const listTrackPoints = (connection, trackId) =>
   connection.getAllAsync('SELECT lat, lon, alt, t FROM track_points WHERE track_id = ? ORDER BY t', [trackId]);
 
 /** Oldest first, as `{ lat, lon, t, distanceM }`. By default, every point: SQLite treats a negative LIMIT as none. */
-export const listLinePoints = async (connection, trackId, { afterTime = Number.MIN_SAFE_INTEGER, maxCount = -1 } = {}) => {
-  const { points } = await connection.getFirstAsync(SELECT_LINE_POINTS, [trackId, afterTime, maxCount]);
-  return JSON.parse(`[${points ?? ''}]`);
-};
+export const listLinePoints = (connection, trackId, { afterTime = Number.MIN_SAFE_INTEGER, maxCount = -1 } = {}) =>
+  connection.getAllAsync('SELECT lat, lon, t, distance_m AS distanceM FROM track_points WHERE track_id = ? AND t > ? ORDER BY t LIMIT ?', [
+    trackId,
+    afterTime,
+    maxCount,
+  ]);

@@ -2,7 +2,6 @@ import { createFakeDatabaseService } from '../../dev/database.fake';
 import { createDatabase } from './database';
 import { insertTrack, insertTrackPoint, listLinePoints } from './trackRepository';
 
-/** Most coordinates need 16 or 17 digits, and the longitudes cross 0, where SQLite writes an exponent. */
 const POINTS = Array.from({ length: 50 }, (_, index) => ({
   lat: 39 + index / 7001,
   lon: (index - 25) / 70001,

@@ -192,12 +192,11 @@ describe('with 30,000 points', () => {
   });
 
   test('a new point is the only one that is read', async () => {
-    const getFirstAsync = jest.spyOn(await services.database.openConnection(), 'getFirstAsync');
+    const getAllAsync = jest.spyOn(await services.database.openConnection(), 'getAllAsync');
     jest.setSystemTime(Date.now() + 5000);
     await moveToOffset([0, 330010]);
 
-    const results = await Promise.all(getFirstAsync.mock.results.map(({ value }) => value));
-    const points = results.flatMap((row) => JSON.parse(`[${row?.points ?? ''}]`));
-    expect(new Set(points.map((point) => point.t))).toEqual(new Set([Date.now()]));
+    const results = await Promise.all(getAllAsync.mock.results.map(({ value }) => value));
+    expect(new Set(results.flat().flatMap((row) => row.t ?? []))).toEqual(new Set([Date.now()]));
   });
 });
