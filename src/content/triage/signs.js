@@ -55,7 +55,7 @@ export const EMERGENCY_SIGNS = [
     [
       'opioid + alteredMind|breathingTrouble|notBreathing|overdosed|agonalBreathing|snoring',
       'naloxone + alteredMind',
-      'syringe + unresponsive|notBreathing + !young|diabetes',
+      'syringe + unresponsive|notBreathing|breathingTrouble + !young|diabetes',
     ],
   ],
   ['cpr', ['notBreathing', 'cyanosis + unresponsive + !breathe|poor:breathe|fit|alcohol|drug']],
@@ -129,6 +129,7 @@ export const EMERGENCY_SIGNS = [
       'stabbed chest|ribs|back + bleeding|weapon|hole',
       'embedded|deep chest|ribs|back + weapon|largeSharpObject|wound',
       'hole chest|ribs',
+      'hole + breathingTrouble + !stung|bitten',
       'wound chest + !slight unless reassurance',
     ],
   ],
@@ -234,7 +235,7 @@ export const EMERGENCY_SIGNS = [
     [
       'heatstroke unless reassurance',
       'heatExposure + confused|fit|drySkin|speechLoss + !strokeSign|fever unless reassurance',
-      'heatExposure + alteredMind + hot|drySkin|exertion|number>=38',
+      'heatExposure + alteredMind + hot|drySkin|exertion|number>=38 + !chestPain',
       'heat + vehicle + young + trapped|alteredMind|floppy',
     ],
   ],
@@ -242,7 +243,7 @@ export const EMERGENCY_SIGNS = [
     'hypothermia',
     [
       'hypothermia unless reassurance',
-      'coldExposure + alteredMind|speechLoss|unsteady + !strokeSign|headBlow',
+      'coldExposure + alteredMind|speechLoss|unsteady + !strokeSign|headBlow|blow',
       'temperature|cold number>=25 number<35 + person unless reassurance',
       'cold|shivering + speak slow',
       'cold + gushing + !bleeding|sweating|wound',
@@ -253,7 +254,9 @@ export const EMERGENCY_SIGNS = [
     'spine-injury',
     [
       'injury + limb poor:feel',
-      'injury + poor:move|poor:feel no:leg|no:foot',
+      'injury + poor:move|poor:feel no:leg|no:foot|no:arm',
+      'poor:feel neck',
+      'dived + poor:move',
       'injury + limb poor:move|paralysed|numb + neck|back|dived|fallFromHeight',
       'fallFromHeight|roadAccident|dived + neck|back unless reassurance',
       'injury|crash + neck pain + !slight unless reassurance',
@@ -339,6 +342,7 @@ export const EMERGENCY_SIGNS = [
       'infection + confused|drowsy|grey + !itching',
       'infection|shivering + feverish + racingHeart|no:urinate',
       'fontanelle swollen',
+      'stiffNeck|lightSensitivity + rash|confused',
       'stiffNeck + lightSensitivity',
     ],
   ],
@@ -362,7 +366,13 @@ export const EMERGENCY_SIGNS = [
       'pulse then number<=40',
     ],
   ],
-  ['breathing-difficulty', ['breathingTrouble unless reassurance', 'breathingTrouble + !minorAilment|exertion unless resolved|joking']],
+  [
+    'breathing-difficulty',
+    [
+      'breathingTrouble + !collapse|onGround|injury|weapon|drug|syringe unless reassurance',
+      'breathingTrouble + actingWell + !minorAilment|exertion|resolved',
+    ],
+  ],
   [
     'abdominal-pain',
     [
@@ -380,7 +390,10 @@ export const EMERGENCY_SIGNS = [
       'onGround + hip pain',
     ],
   ],
-  ['fractures-sprains', ['bone protruding', 'fracture deep|hip', 'deformed limb + injury|fracture unless reassurance']],
+  [
+    'fractures-sprains',
+    ['bone protruding', 'fracture deep|hip', 'fracture + protruding skin', 'deformed limb + injury|fracture unless reassurance'],
+  ],
   ['spine-injury', ['fallFromHeight + !slight unless reassurance']],
   ['dehydration', ['vomiting|diarrhoea + dehydrated|no:urinate + alteredMind|floppy']],
   [
@@ -402,7 +415,14 @@ export const EMERGENCY_SIGNS = [
     ],
   ],
   ['agitation', ['agitated + person + !young|mammal unless reassurance', 'agitated + weapon']],
-  ['sudden-confusion', ['confused unless joking', 'poor:recognize + sudden|age>=65', 'remember|poor:remember sudden']],
+  [
+    'sudden-confusion',
+    [
+      'confused + !heat|hot|exertion|rash|shivering|toxin|drug|injury|breathingTrouble|coldExposure unless joking',
+      'poor:recognize + sudden|age>=65',
+      'remember|poor:remember sudden',
+    ],
+  ],
   ['insect-sting', ['stung mouth|tongue|throat + insect', 'stung|assault + swarm unless reassurance', 'stung number>=10 + !mosquito']],
   ['scorpion-sting', ['scorpion + young|vomiting|dizzy|sweating|drooling']],
   ['spider-bite', ['dangerousSpider + bitten|stung', 'spider + severePain|sweating|vomiting']],
@@ -431,7 +451,7 @@ export const EMERGENCY_SIGNS = [
   ],
   ['house-fire', ['fire + !complaint|outdoors|lightFire|urinate']],
   ['danger-signs', ['suicideAttempt + !past']],
-  ['unresponsive', ['dying person + !suicideSignal|speak|unknownWord']],
+  ['unresponsive', ['dying person + !suicideSignal|speak|unknownWord|pleading']],
 ];
 
 /** Asking for one of these actions offers the call without an alarm. */

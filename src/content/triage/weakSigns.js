@@ -11,7 +11,15 @@ export const WEAK_SIGNS = [
     9,
     ['no:respond', 'cannot:breathe', 'bleeding then much|severe !nose|period|tooth unless resolved', 'fire building !hot|burn + !fireOut'],
   ],
-  [5, ['chestPain !sprain + !cough|touching|sunburn', 'collapsed|suffocating']],
+  [
+    5,
+    [
+      'chestPain !sprain + !cough|touching|sunburn',
+      'collapsed|suffocating',
+      'confused unless joking',
+      'breathingTrouble + collapse|onGround|injury|weapon|drug|syringe',
+    ],
+  ],
   [
     4,
     [
@@ -96,6 +104,8 @@ export const WEAK_SIGNS = [
       'screaming|silent|poor:makeSound|snoring',
       'hiding',
       'person + unknownWord',
+      'person|bodyPart|inability + unknownWord + !minorContext',
+      'bodyPart + unknownWord + !minorContext|pain',
       'found + person',
       'age<1|age>=65 + symptom|abnormal|poor:ability',
       'anticoagulant|heartDisease|diabetes|immunosuppressed|epilepsy|allergy|asthma|lungDisease',

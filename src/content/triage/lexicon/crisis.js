@@ -49,7 +49,8 @@ export default {
       ya no estare|estara, no estare aqui, cuando ya no este, nadie notaria|daria cuenta, a nadie importaria, le da igual morir*|vivir,
       me da igual morir*|vivir, da lo mismo vivir|morir*, no me importaria morir*, para que sigo|seguir,
       que sentido tiene vivir|seguir|todo, descansar de una vez, desaparecer para siempre, apagarme, no tengo fuerzas para vivir|seguir,
-      estorbo a todos, sere una carga, cargar conmigo, librar* de mi, manana no estar*`,
+      estorbo a todos, sere una carga, cargar conmigo, librar* de mi, manana no estar*, deje|dejen|dejemos irse|irme,
+      por que no se|me muerto, no me he muerto`,
     en: `want|wants|wanna|wanted|ready|deserve die|dead|disappear, wish|wishes dead|die, wish never born, wish wasnt|werent alive|here,
       better off dead|without, no|any reason|point live|living|alive, no|any reason|point going|carrying|go on,
       dont|doesnt|cant see point living|life|anymore|anything, dont|doesnt|cant see point going|carrying on, nothing to live for,
@@ -66,7 +67,8 @@ export default {
       deserve better mum|mother|dad|father, be gone by|before|when, wont be around, wont be here, wont see tomorrow|morning, when im gone,
       after im gone, nobody would notice, dont care if die|live, what the point anymore|living, cant keep going|living,
       cant face another day, make it stop forever, not worth it anymore, rid of me, only way out, see no way out, not wake up tomorrow,
-      hope dont wake, world without me, no future, done with life, not going to be problem|burden, wont have to put up`,
+      hope dont wake, world without me, no future, done with life, not going to be problem|burden, wont have to put up,
+      finish his|her|my life, stop to live, no want live, not want live, let him|her|me die`,
   },
   selfHarm: {
     es: `autolesi*, me|se hago|hace|haciendo cortes, quiero|quiere|ganas|pienso|pensando|voy|para cortarme|cortarse|lastimarme,
@@ -180,8 +182,8 @@ export default {
   ledge: {
     es: `cornisa, otro lado barandilla|valla, borde del puente|tejado|acantilado|anden|balcon, borde de la azotea|via,
       subido|sentado|encaramado barandilla|pretil|alfeizar|puente`,
-    en: `ledge, edge of bridge|roof|cliff|platform|balcony, wrong|other side railing|barrier, climb* over railing|barrier,
-      standing|sitting on bridge|tracks|railing`,
+    en: `edge of bridge|roof|cliff|platform|balcony, wrong|other side railing|barrier, climb* over railing|barrier,
+      standing|sitting on bridge|tracks|railing, window ledge, ledge of`,
   },
   toTake: { es: `tomar, tomarme*, tomarse*, tomarl*, tragarme*, tragarse*, beberme*, beberse*`, en: `take, taking` },
   lethal: {

@@ -10,7 +10,8 @@ export const INJURY_EVENTS = {
     es: `golp*, porrazo, trompazo, tortazo, hostia, ostia, leche contra, castanazo, batacazo, trastazo, cabezazo, patada, punetazo,
       codazo, rodillazo, pelotazo, balonazo, pedrada, coz, trauma*, impact*, dado|dio|di|pego|pegado|pegue contra,
       se|me dado|dio|di|pego|pegue en|con, madrazo, trancazo, chichon, conmocion, coscorron, descalabr*, se abierto|abrio cabeza, desnuc*,
-      manillar, chingadazo, guamazo, cocazo, mamporro, topetazo, garrotazo, se pego, me pegue, embist*, lenazo`,
+      manillar, chingadazo, guamazo, cocazo, mamporro, topetazo, garrotazo, se pego, me pegue, embist*, lenazo,
+      pegado|pego un viaje|golpe|leche`,
     en: `hit, hitting, bang*, bump*, knock*, blow, struck, smack*, whack*, bash*, kick*, punch*, smashed, cracked, slammed, trauma,
       impact, landed on, concuss*, headbutt*, stubbed, handlebar, knocked out|unconscious, whacked, clocked, tackled, beaned,
       tooth|teeth knocked out, knocked out tooth|teeth`,
@@ -31,7 +32,7 @@ export const INJURY_EVENTS = {
     es: `apunal*, punalada, navajazo, cuchillada, acuchill*, machetazo, disparo, dispararon, han disparado, balazo, balead*, balearon,
       un tiro, bala, arma blanca, cornada, cornead*, empalad*, escopetazo, pinchado con navaja|cuchillo,
       clavado|clavaron|clavo|metido cuchillo|navaja, cogido|pillado toro, le|lo|la han pinchado|rajado, lo picaron|pincharon,
-      tiro en pecho|cabeza|barriga`,
+      tiro en pecho|cabeza|barriga, botellazo, han pinchado`,
     en: `stab, stabbed, stabbing, knifed, been|was|got shot, shot in, gunshot, bullet, gored, impaled, glassed, knife wound`,
   },
   embedded: {
@@ -120,6 +121,7 @@ export const ACTIONS = {
       inyect*, pinchado, metido, metio, esnif*, consumi*, fumad*, acaba|acabo de tomar*|dar*, le puesto|puse|pusimos`,
     en: `took, taken, popped, gave, given, inject*, snort*, smoked, used, shot up`,
   },
+  eatOrDrink: { es: `comer, come, beber, tragar`, en: `eat, eats, drink, drinks, swallow, eating, drinking` },
   mixed: { es: `mezcl*, junte, juntado`, en: `mix, mixed, mixing` },
   inhaled: {
     es: `inhal*, respirado, aspirad*, aspiro, vapor*, gases toxicos, emanacion*`,
@@ -145,16 +147,20 @@ export const ACTIONS = {
   rescued: { es: `sacad*, sacamos, sacaron, saque, sacar*, rescatad*`, en: `pulled, dragged, rescued, fished` },
   submerged: {
     es: `fondo, flot*, sumergid*, hundi*, hunde, bajo|debajo agua, no sale, no puede|consigue salir|volver del agua|mar|orilla,
-      no sabe nadar, trag* agua, trag* mucha agua, boca abajo en`,
+      no sabe nadar, trag* agua, trag* mucha agua, boca abajo en, no ha salido, no salio, no vuelve a salir`,
     en: `bottom of, floating, submerged, underwater, under water, went|going|gone under, face down, sank, sinking, cant swim,
-      not|hasnt come|coming|surfac* up`,
+      not|hasnt come|coming|surfac* up, goes under, head under, hasnt surfaced, very far`,
   },
   sweptAway: {
     es: `arrastra|arrastrado|arrastrando|arrastro|lleva|llevando|llevado|llevo corriente|agua|rio|riada|mar|ola|resaca,
       corriente|agua|rio|riada|mar|ola|resaca arrastr*|lleva|llevando|llevado|llevo`,
     en: `swept, washed|carried|dragged|pulled away, rip current|tide, riptide, out to sea, dragged|pulled|carried sea`,
   },
-  adrift: { es: `a la deriva, mar adentro, naufrag*, zozobr*, se aleja`, en: `adrift, drifting out, capsiz*, blown out` },
+  adrift: {
+    es: `a la deriva, mar adentro, naufrag*, zozobr*, se aleja, perdido remo|remos, no podemos|puedo volver orilla|playa|costa,
+      viento de tierra`,
+    en: `adrift, drifting out, capsiz*, blown out, lost paddle|oar, cant get back shore|beach, offshore wind`,
+  },
   trapped: {
     es: `atrapad*, encerrad*, no puedo|podemos|puede|pueden salir|bajar|escapar, aislad*, incomunicad*, rodead*, rodea, bloquead*,
       atascad*, sin salida`,
@@ -163,8 +169,9 @@ export const ACTIONS = {
   lost: {
     es: `me|nos|estoy|estamos|se perdido|perdi|perdimos|perdio, extraviad*, no encuentro|encontramos camino|sendero|salida,
       no se|sabemos volver, no se|sabemos donde estoy|estamos, no se|sabemos como volver|bajar|salir, sin encontrar camino,
-      desorientado en, nos hemos desviado, ^ perdido en, ^ perdido ., ^ perdidos`,
-    en: `im|am|are|were|got|is|we lost, ^ lost, lost way|path|trail, cant find way|path|trail, dont know where i|we, no idea where`,
+      desorientado en, nos hemos desviado, ^ perdido en, ^ perdido ., ^ perdidos, no puedo|podemos ni subir|bajar, enriscad*`,
+    en: `im|am|are|were|got|is|we lost, ^ lost, lost way|path|trail, cant find way|path|trail, dont know where i|we, no idea where,
+      cragfast, cant get back up|down`,
   },
   missingPerson: {
     es: `desaparecid*, no aparece, no ha vuelto|regresado, no lo|la encuentro|encontramos, se ha escapado de`,
@@ -186,7 +193,7 @@ export const ACTIONS = {
   assault: {
     es: `paliza, golpiza, agred*, agresion, agresor, maltrat*, golpeando*, me|la golpea|golpeo|golpearon, atacando, atacaron, violencia,
       pelea, asalt*, me|nos|la|le pega|pegando|pegado|pego|pegaron|pegan, pegando|pega a su|mi|una, pegandole, pegandome, han|ha atacado,
-      atraco, atracad*, atracando, malos tratos`,
+      atraco, atracad*, atracando, malos tratos, patea*, pateando`,
     en: `beating me|her|him|up|my, beat|beats me|her|him|up, beaten, hitting me|her|him|my, he hit|hits|punched|kicked me,
       husband|boyfriend|partner|ex|dad|wife hit|hits|punched|kicked me, assault*, attacking, abus*, violence, mugged,
       attacked by|me|her|him|us, been|was|being attacked, a fight, hits my`,
@@ -223,7 +230,7 @@ export const LIFE_SAVING_ACTIONS = {
   cpr: {
     es: `rcp, reanim*, resucit*, masaje cardiaco, compresiones, boca a boca, insuflacion*, ventilaciones, respiracion* de rescate,
       masaje del corazon|pecho, respiracion artificial|boca`,
-    en: `cpr, resuscitat*, compressions, chest compression, mouth to mouth, rescue breath, kiss of life`,
+    en: `cpr, resuscitat*, compressions, chest compression, mouth to mouth, rescue breath, kiss of life, heart massage`,
   },
   inProgress: { es: `estoy|estamos|estan|esta haciendo*`, en: `im|am|are|were|is|we doing|giving|performing` },
   defibrillator: {

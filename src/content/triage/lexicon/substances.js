@@ -33,10 +33,11 @@ export default {
   syringe: { es: `jeringuilla, jeringa, aguja`, en: `syringe, needle` },
   drug: {
     es: `droga, drogad*, drogaron, cocaina, coca, farlopa, extasis, mdma, eme, speed, anfeta*, metanfetamina, ketamina, keta, ghb, lsd,
-      tripi, tusi, popper, porro, marihuana, cannabis, hachis, burundanga, colocad*, discoteca, rave, festival, pastis, pasti, pirula,
-      fumado algo, setas alucinogenas, gas de la risa, oxido nitroso`,
+      tripi, tusi, popper, porro, marihuana, cannabis, hachis, burundanga, colocad*, discoteca, rave, pastis, pasti, pirula, fumado algo,
+      setas alucinogenas, gas de la risa, oxido nitroso, thc, gominolas de thc|maria, benzos`,
     en: `drug, drugged, cocaine, coke, ecstasy, mdma, molly, speed, amphetamine, meth, ketamine, ket, ghb, lsd, popper, weed, cannabis,
-      edible, spice, stoned, club, nightclub, rave, festival, pink|party pill, dancing for hours, pingers, laughing gas, nitrous, shrooms`,
+      edible, spice, stoned, club, nightclub, rave, pink|party pill, dancing for hours, pingers, laughing gas, nitrous, shrooms, thc,
+      benzos, xanax`,
   },
   spiked: {
     es: `echado|echaron|metido|metieron|puesto|pusieron en bebida|copa|vaso, sumision quimica`,
@@ -82,16 +83,17 @@ export default {
   wildPlant: {
     es: `amanita, cicuta, adelfa, estramonio, belladona, tejo, ricino, aconito, dedalera, beleno, mandragora, muerdago, acebo, baya,
       seta|hongo|planta|fruto|hierba silvestre|venenoso|toxico|desconocido|campo|monte|bosque|jardin,
-      seta|hongo cogi*|recog*|recolect*|encontr*`,
+      seta|hongo cogi*|recog*|recolect*|encontr*, infusion|te de planta|hierba|semillas|flores|raiz`,
     en: `amanita, death cap, hemlock, oleander, datura, nightshade, yew, castor bean, foxglove, laburnum, mistletoe, toadstool, berries,
-      wild|poisonous|toxic|unknown|foraged|picked mushroom|plant|berries, mushroom picked|found|foraged|garden|wood|forest`,
+      wild|poisonous|toxic|unknown|foraged|picked mushroom|plant|berries, mushroom picked|found|foraged|garden|wood|forest,
+      tea from seeds|plant|leaves|flowers, seeds|root|leaves of plant`,
   },
   mushroom: { es: `seta, hongo`, en: `mushroom, fungus, fungi` },
   allergen: {
     es: `cacahuete, mani, cacahuate, nuez, nueces, fruto seco, almendra, avellana, anacardo, pistacho, marisco, gamba, camaron,
       langostino, huevo, sesamo, kiwi, melocoton, penicilina, amoxicilina, antibiotico`,
     en: `peanut, nut, walnut, almond, hazelnut, cashew, pistachio, shellfish, seafood, prawn, shrimp, egg, sesame, kiwi, satay,
-      penicillin, amoxicillin, antibiotic`,
+      penicillin, amoxicillin, antibiotic, gambas`,
   },
   /** What a child can swallow without it being a poisoning. */
   food: {

@@ -19,7 +19,7 @@ export const HAZARDS = {
   explosion: {
     es: `explosion, bomba, deflagracion, explota, exploto, explotad*, explotando, explotar*,
       reventado|revento petardo|cohete|bombona|olla, petardo reventad*|revento|estall*`,
-    en: `explosion, explod*, blast, blew|blown up, bomb, firework went|gone off`,
+    en: `explosion, explod*, blast, blew|blown up, bomb, firework went|gone off, huge|massive|loud|enormous bang`,
   },
   gas: {
     es: `gas, butano, propano, bombona, huevo podrido, garrafa de gas, pipeta, balon de gas, cilindro de gas, gas abierto, perdida de gas`,
@@ -88,9 +88,9 @@ export const HAZARDS = {
   powerLine: {
     es: `cable electrico|luz|tension|pelado|suelto|caido, alta tension, tendido electrico, catenaria, enchufe, cuadro electrico,
       los plomos, diferencial, cables, electricidad, transformador, habiendo corriente, con corriente, cuadro de luces|luz,
-      pegado al|a cable|enchufe|cuadro|valla|maquina|lavadora, farola, torre electrica, linea electrica`,
+      pegado al|a cable|enchufe|cuadro|valla|maquina|lavadora, farola, torre electrica, linea electrica, con el cable`,
     en: `power line|cable, live wire|cable, high voltage, socket, mains, pylon, wiring, wires, fuse box, electrics, electricity,
-      still live, plug, overhead line|cable, electric fence|cable|wire|panel`,
+      still live, plug, overhead line|cable, electric fence|cable|wire|panel, overhead wire`,
   },
   powerCut: {
     es: `apagon, corte de luz, ido|fue|cortado|sin|no luz|electricidad|corriente, sin|poca bateria, acaba*|agota*|queda bateria,
@@ -149,15 +149,16 @@ export const OBJECTS = {
   vehicle: {
     es: `coche, carro, auto, vehiculo, moto, motorista, motociclista, camion*, furgoneta, autobus, bus, tractor, trafico, carretera,
       autovia, autopista, ciclista, cuneta, tren, quitamiedos, mediana, airbag, parabrisas, capo, paso de cebra|peatones, nacional, arcen,
-      rotonda, semaforo, quad, trailer, camioneta, troca, combi, micro, colectivo, amoto, amotillo, ciclomotor, curva, todoterreno, taxi,
-      en|del patinete`,
+      rotonda, semaforo, quad, trailer, camioneta, troca, combi, colectivo, amoto, amotillo, ciclomotor, curva, todoterreno, taxi,
+      en|del patinete, guardarrail, guardarail, motero`,
     en: `car, vehicle, motorbike, motorcycl*, moped, biker, lorry, truck, van, bus, coach, tractor, traffic, road, motorway, highway,
       cyclist, train, quad, bonnet, windscreen, airbag, ditch, dual carriageway, zebra crossing, roundabout, hard shoulder, scooter,
       minivan, suv, semi, atv, pickup, freeway, interstate, taxi, buggy, intersection, rv, camper`,
   },
   boat: {
-    es: `barco, barca, velero, lancha, patera, cayuco, kayak, piragua, colchoneta, embarcacion`,
-    en: `boat, yacht, dinghy, kayak, canoe, paddleboard, lilo, inflatable`,
+    es: `barco, barca, velero, lancha, patera, cayuco, kayak, piragua, colchoneta, embarcacion, paddle surf, tabla de surf|paddle,
+      hidropedal, pedalo`,
+    en: `boat, yacht, dinghy, kayak, canoe, paddleboard, lilo, inflatable, pedalo, surfboard`,
   },
   batteryDevice: {
     es: `patinete, movil, celular, portatil, cargador, bici|bicicleta electrica`,
@@ -168,8 +169,9 @@ export const OBJECTS = {
     en: `knife, knives, gun, shotgun, weapon, armed, machete, axe, blade, rifle, pistol, razor`,
   },
   powerTool: {
-    es: `motosierra, radial, amoladora, sierra, desbrozadora, cortacesped, maquina, picadora, prensa, toma de fuerza, cosechadora,
-      motocultor, mula mecanica, empacadora, trituradora, cortadora, rotaflex, esmeril, fresadora, torno, tronzadora, sinfin, helice`,
+    es: `motosierra, radial, amoladora, desbrozadora, cortacesped, maquina, picadora, prensa, toma de fuerza, cosechadora, motocultor,
+      mula mecanica, empacadora, trituradora, cortadora, rotaflex, esmeril, fresadora, torno, tronzadora, sinfin, helice,
+      con la|una sierra, sierra electrica|circular|mecanica|mesa, la sierra le|me`,
     en: `chainsaw, grinder, circular|table|power saw, mower, lawnmower, machine, machinery, propeller, auger, chipper, log splitter,
       nail gun, hedge trimmer, slicer, skill saw`,
   },
@@ -188,7 +190,7 @@ export const OBJECTS = {
   },
   snake: {
     es: `serpiente, vibora, culebra, ofidio, bicha, cascabel, aspid`,
-    en: `snake, viper, adder, snakebite, rattlesnake, rattler, copperhead`,
+    en: `snake, viper, adder, snakebite, rattlesnake, rattler, copperhead, serpent`,
   },
   insect: {
     es: `avisp*, abej*, velutina, mosquito, tabano, hormiga, insecto, bicho, pulga, chinche, zancudo`,
