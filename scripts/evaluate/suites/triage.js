@@ -1,5 +1,6 @@
 import { z } from 'zod';
 import { triageText } from '../../../src/helpers/triage/triage';
+import { createRate, formatRates } from '../rates';
 
 export const caseSchema = z.looseObject({
   query: z.string(),
@@ -43,16 +44,10 @@ export const isCorrect = (actual, testCase) => {
 };
 
 /** Returns `{ hitCount, caseCount, share }` for each rate. */
-export const measureRates = (cases, actualResults) =>
-  Object.fromEntries(
-    Object.entries(RATES).map(([name, { isCounted, isHit }]) => {
-      const indexes = [...cases.keys()].filter((index) => isCounted(actualResults[index], cases[index]));
-      const hitCount = indexes.filter((index) => isHit(actualResults[index], cases[index])).length;
-      return [name, { hitCount, caseCount: indexes.length, share: hitCount / indexes.length }];
-    })
-  );
+export const measureRates = (cases, actualResults) => {
+  const measureRate = ({ isCounted, isHit }) =>
+    createRate(actualResults.flatMap((actual, index) => (isCounted(actual, cases[index]) ? isHit(actual, cases[index]) : [])));
+  return Object.fromEntries(Object.entries(RATES).map(([name, rate]) => [name, measureRate(rate)]));
+};
 
-export const summarizeResults = (cases, actualResults) =>
-  Object.entries(measureRates(cases, actualResults))
-    .filter(([, { caseCount }]) => caseCount > 0)
-    .map(([name, { hitCount, caseCount, share }]) => `${name}: ${hitCount}/${caseCount} (${(100 * share).toFixed(1)}%)`);
+export const summarizeResults = (cases, actualResults) => formatRates(measureRates(cases, actualResults));

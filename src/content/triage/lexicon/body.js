@@ -44,7 +44,7 @@ export const BODY_PARTS = {
   wrist: { es: `muneca, vena`, en: `wrist, vein` },
   hand: { es: `mano, manita, palma`, en: `hand, palm` },
   finger: {
-    es: `dedo, dedito, pulgar, menique, yema, falange, nudillo, indice, dedo de mano|pie`,
+    es: `dedo, dedito, pulgar, menique, yema, falange, nudillo, indice, dedo de mano|pie, arranc*|llevado|volado|cercenad* # dedos`,
     en: `finger, fingertip, thumb, toe, pinky, knuckle, nail, toenail,
       took|taken|cut|chopped|torn|ripped|sliced|blown|bitten finger|fingertip|thumb|toe|hand|arm|leg|foot|ear off`,
   },
@@ -92,7 +92,7 @@ export const ABILITIES = {
   feel: { es: `siente, siento, sentir, sensibilidad`, en: `feel, sensation` },
   speak: {
     es: `habl*, vocaliz*, pronunci*, palabra, frase, expresar*, decir|dice|salen|sale|encuentra palabra|frase, articula, articular,
-      decir nombre`,
+      decir nombre, decir # palabras`,
     en: `speak*, speech, talk*, word, sentence, say|finish|find|form word|sentence, get words, say name`,
   },
   makeSound: {

@@ -81,7 +81,7 @@ export const HISTORY = {
   pregnant: {
     es: `embaraz*, embarazada|embarazo|gestante de # semana|mes, estoy|esta de # semana|mes, encinta, gestante, gestacion, prenada,
       preeclampsia, ectopico, predictor, positivo en test|prueba, test positivo, salgo|sale|salido de cuentas, primera eco,
-      retraso de regla, matrona, encinta|prenada de # semana|mes, en estado de # semana|mes`,
+      retraso de regla, matrona, encinta|prenada de # semana|mes, en estado de # semana|mes, positivo test|prueba`,
     en: `pregnan*, # week|month pregnant|gone|along, expecting, preeclampsia, ectopic, full term, due date, positive test, test positive,
       midwife, missed period, not|is|im|shes|she due, overdue, # weeks with`,
   },

@@ -133,7 +133,7 @@ export default {
       deleted accounts|social, stockpil*|saving|saved|hoarding pills|tablets, bought rope, pills lined|ready|counted, loaded gun,
       where will is, where papers|deeds|money, left|dropped|taken dog|cat|kids with, left instructions, paid off,
       transferred money|savings, bank details, pin numbers, cleared desk|room|locker, search history, looking up ways|methods,
-      pills in front, rope ready, noose, wedding ring`,
+      pills in front, rope ready, noose, wedding ring, lined up pills|tablets, written to kids|children|everyone|family`,
   },
   goodbye: {
     es: `se despidio|despedido|despide|despidiendo|despidiera, despidiendose, despedirse, despedirme, me despido|despedi, me he despedido,

@@ -44,7 +44,7 @@ export const INJURY_EVENTS = {
     es: `amput*, cercen*, mutil*, de cuajo, seccionad*, secciono, colgando de un hilo, le falta|faltan # dedos, le falta un dedo,
       cortad*|corto|corte dedo entero, cortad*|corto|llevado|llevo trozo|pedazo|punta|medio dedo,
       arranc* dedo|mano|brazo|pierna|pie|oreja, mocho|volo|volado dedo|mano, dedo|mano|brazo|pierna|pie|oreja arrancad*,
-      dedo|oreja colgando`,
+      dedo|oreja colgando, arranc*|llevado|volado|cercenad* # dedos`,
     en: `amputat*, severed, cut|chopped|sliced|torn|ripped|blown|sawn|sawed|bitten|taken|hanging off, clean off, hanging by thread|skin,
       finger|fingertip|thumb|toe came off,
       took|taken|cut|chopped|torn|ripped|sliced|blown|bitten finger|fingertip|thumb|toe|hand|arm|leg|foot|ear off`,
@@ -59,7 +59,7 @@ export const INJURY_EVENTS = {
       ropa|bata|manga prendio|prendido|ardiendo, fogonazo, llamarada`,
     en: `burn, burned, burnt, scald*, clothes|sleeve|hair|dress caught|alight, clothes|sleeve|hair|dress caught|on fire, flash burn`,
   },
-  sunburn: { es: `quemad*|queme|quemo sol|solar|playa`, en: `sunburn*, sun burn*` },
+  sunburn: { es: `quemad*|queme|quemo sol|solar|playa, achicharrad* playa|sol`, en: `sunburn*, sun burn*` },
   spilled: {
     es: `derram*, salpic*, salt*, volc*, echado|tirado|echo|tiro|caido|cayo encima, entrado, entro, rociad*, verti*`,
     en: `spill*, spilt, splash*, poured, tipped, pulled, sprayed, squirted, thrown`,
@@ -181,9 +181,9 @@ export const ACTIONS = {
     es: `accidente, choque, colision*, volcad*, volco, vuelta de campana, salido|salio de la carretera|via, siniestro, empotr*, estamp*,
       embesti*, coche|camion|moto dado|chocado, se han dado, de frente contra, chocad*, choco, chocar*, chocamos, chocan, estrellad*,
       estrello, estrellar*, contra quitamiedos|arbol|muro|farola|coche|camion|mediana, frontal, volcadura, prensad*, se dio vuelta,
-      carambola, hostia con coche|moto, pina con coche|moto, se volteo|volteado`,
-    en: `accident, crash, crashed, collision, collided, overturned, flipped, rolled over, pile up, pileup, off the road, head on, wreck,
-      hit tree|wall|van|car|lorry|barrier, on its roof|side, t boned, rear ended, rollover, totaled, totalled, ejected`,
+      carambola, hostia con coche|moto, pina con coche|moto, se volteo|volteado, direccion contraria, kamikaze`,
+    en: `accident, crash, crashed, collision, collided, overturned, flipped, rolled over, pile up, pileup, off the road, wreck,
+      hit tree|wall|van|car|lorry|barrier, on its roof|side, t boned, rear ended, rollover, totaled, totalled, ejected, driving wrong way`,
   },
   runOver: {
     es: `atropell*, arroll*, pillado|pillo|llevado|golpeado|dado un coche|camion|autobus|carro|tren`,
@@ -249,7 +249,12 @@ export const LIFE_SAVING_ACTIONS = {
     en: `stop|control bleed*|haemorrhage, pack wound`,
   },
   recoveryPosition: {
-    es: `posicion|postura lateral|seguridad|recuperacion, pls, poner|colocar|pone|coloca|pongo persona|alguien costado|lado`,
+    es: `posicion|postura lateral|seguridad|recuperacion, pls, poner|colocar|pone|coloca|pongo persona|alguien costado|lado,
+      postura|posicion de lado`,
     en: `recovery position, roll|put someone|person side`,
+  },
+  waterRescue: {
+    es: `sacar|saca|saco|rescatar alguien|persona agua|mar|piscina|rio`,
+    en: `rescue|get|pull someone|somebody water|sea|pool`,
   },
 };

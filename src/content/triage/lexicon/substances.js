@@ -6,9 +6,10 @@ const createBilingualEntry = (phrases) => ({ es: phrases, en: phrases });
 
 export default {
   medicine: {
-    es: `${MEDICINES}, pastilla, pasti, comprimido, capsula, pildora, gragea, tableta, pastillero, blister, remedio, pastilla para dormir`,
+    es: `${MEDICINES}, pastilla, pasti, comprimido, capsula, pildora, gragea, tableta, pastillero, blister, remedio, pastilla para dormir,
+      pastillas juntas|contadas`,
     en: `${MEDICINES}, pill, tablet, capsule, caplet, sleeping pill|tablet, blister pack, prescription, codeine, morphine, sertraline,
-      amitriptyline`,
+      amitriptyline, lined up pills|tablets, pills lined, stockpil*|hoarding pills|tablets`,
   },
   dose: { es: `dosis, gramo, cuanto tomar`, en: `dose, dosage, gram, much take` },
   excess: {

@@ -136,7 +136,7 @@ export const PLACES = {
       mula, burro, yegua`,
     en: `roof, rooftop, scaffold*, balcony, window, tree, height, cliff, ravine, bridge, horse, ladder, stairs, staircase,
       first|second|third|fourth floor, storey, climbing, bunk, ledge, multi storey, overpass, changing table, high chair, climbing frame,
-      deck, loft, attic, flight of`,
+      deck, loft, attic, flight of, # floors|storeys`,
   },
   shaft: {
     es: `pozo, zanja, sima, hueco del ascensor, grieta, alcantarilla, silo`,
