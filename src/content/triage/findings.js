@@ -52,7 +52,12 @@ export const FINDINGS = {
     'oxygenLevel number<=91 number>=50',
   ],
   airwayBlocked: ['poor:cough|poor:makeSound|poor:speak|poor:breathe|cyanosis'],
-  chestPain: ['chest pain|pressure', 'chest burningFeeling + severe|sweating|jaw|arm|breathless', 'heart pain'],
+  chestPain: [
+    'chest pain|pressure',
+    'chest burningFeeling + severe|sweating|jaw|arm|breathless',
+    'heart pain',
+    'chest crushed + sweating|coldSweat + !object',
+  ],
   shockSign: ['coldSweat|grey|collapse', 'pale + sweating|dizzy|cold|weak'],
   heavyBleeding: [
     'bleeding much|severe|persistent|everywhere !slight',
@@ -102,17 +107,19 @@ export const FINDINGS = {
     'swollen throat + !pain|minorAilment|fever',
   ],
   allergyTrigger: ['allergy|allergicReaction|allergen|stung|hives|insect|adrenaline|caterpillar'],
-  racingHeart: ['palpitations', 'heart|pulse fast|abnormal', 'heart|pulse + number>130 number<260 + !bloodPressure|sugar'],
+  racingHeart: ['palpitations', 'heart|pulse fast|abnormal', 'heart|pulse|palpitations + number>130 number<260 + !bloodPressure|sugar'],
   highSugar: [
     'hyperglycaemia',
     'ketones + !batteryDevice',
     'sugar high',
     'diabetes high',
     'sugar number>=250',
+    'millimoles number>=14',
     'diabetes + thirst',
     'diabetes + vomiting + breathingTrouble',
   ],
-  lowSugar: ['hypoglycaemia', 'sugar low !high', 'sugar number<70 !high'],
+  // Meters read mg/dL in Spain and mmol/L in Britain, so a bare 14 to 35 can be very low or very high.
+  lowSugar: ['hypoglycaemia', 'sugar low !high', 'sugar number<70 number>=35 !high', 'sugar number<4'],
 
   crushInjury: ['crushed', 'heavyObject|vehicle fell|spilled overhead', 'heavyObject then fell + person'],
   injury: ['fell|blow|roadAccident|dived|crushed|assault'],
@@ -154,7 +161,7 @@ export const FINDINGS = {
     'intake medicine + suicideSignal',
   ],
   nonFoodIngestion: [
-    'swallowed then unknownWord|medicine|drug|alcohol|smallObject|container|mushroom|opioid !food + young',
+    'swallowed then unknownWord|place|object|medicine|drug|alcohol|smallObject|container|mushroom|opioid !food + young',
     'swallowed medicine|toxin + young',
     'swallowed accidentally + young unless reassurance',
     'intake medicine olderAdult|adult + young',
@@ -182,7 +189,7 @@ export const FINDINGS = {
     'finalArrangements + goodbye|farewell|unreachable|ligature|weapon',
     'finalArrangements medicine|excess',
     'note + hopeless|depression|unreachable|suicideMeans|combustionSource|hanged',
-    'ligature|weapon + hiding|trapped + !agitated|threat|assault|neck|injuryEvent|outdoors',
+    'ligature|weapon + trapped + !agitated|threat|assault|neck|injuryEvent|outdoors',
     'unreachable + ligature|weapon|railway|empty',
     'depression + unreachable|ligature|weapon|empty|railway',
     'hopeless + suicideMeans|unreachable + !pain|minorAilment|itching|cough',

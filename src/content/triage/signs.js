@@ -223,7 +223,7 @@ export const EMERGENCY_SIGNS = [
     'hypoglycaemia',
     [
       'lowSugar + alteredMind|fit|speechLoss|poor:swallow|persistent|agitated',
-      'sugar number<55 unless resolved',
+      'lowSugar number<55 unless resolved',
       'diabetes + alteredMind|coldSweat|fit|agitated + !chestPain|strokeSign|feverish|infection|jaw|breathingTrouble|pain',
       'diabetes + unresponsive',
       'diabetes + sweating + shivering + !pain|feverish',
@@ -362,7 +362,7 @@ export const EMERGENCY_SIGNS = [
     'palpitations',
     [
       'racingHeart + dizzy|collapse|breathingTrouble|heartDisease + !anxiety unless reassurance',
-      'pulse|heart number>130 + !exertion',
+      'pulse|heart|palpitations number>130 + !exertion',
       'pulse then number<=40',
     ],
   ],

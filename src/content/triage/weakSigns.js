@@ -48,6 +48,7 @@ export const WEAK_SIGNS = [
       'unbearable + complaint',
       'bloodPressure number>=180 + symptom',
       'bloodPressure then number<85 + number>=40',
+      'sugar number>=14 number<35',
       'wound deep',
       'charred',
       'crushInjury',

@@ -22,10 +22,11 @@ const listClauseIndexes = (terms) => {
 };
 
 /** Commas count only in a list that ends with an alternative: "no fever, rash or vomiting". */
-const continuesList = (terms, index) =>
-  hasConcept(terms[index], 'alternative') ||
-  (hasConcept(terms[index], 'comma') &&
-    terms.slice(index + 2, index + MAX_ALTERNATIVE_DISTANCE + 1).some((term) => hasConcept(term, 'alternative')));
+const continuesList = (terms, index) => {
+  if (!hasConcept(terms[index], 'comma')) return hasConcept(terms[index], 'alternative');
+  const itemLength = terms.slice(index + 1, index + 1 + MAX_ALTERNATIVE_DISTANCE).findIndex((term) => term.category === 'grammar');
+  return itemLength > 0 && continuesList(terms, index + 1 + itemLength);
+};
 
 /** "No veo" denies a thing, not a verb: "sangre no le veo respira bien". */
 const isNegation = (term, nextTerm) => hasConcept(term, 'negation') || (hasConcept(term, 'notSeen') && !hasConcept(nextTerm, 'ability'));

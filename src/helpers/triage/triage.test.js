@@ -132,6 +132,7 @@ describe('time', () => {
 describe('numbers and opposites', () => {
   test.each([
     ['tiene el azúcar a 45', 'tiene el azúcar a 95'],
+    ['blood glucose 2.8', 'blood glucose 6.4'],
     ['pulso a 160', 'pulso a 80'],
     ['mi bebé de 2 meses tiene 38,5', 'mi bebé de 8 meses tiene 38,5'],
     ['se ha caído desde tres metros', 'se ha caído desde 0,5 metros'],
@@ -287,6 +288,8 @@ describe('typing', () => {
     ['mi,padre,no,respira', 'cpr'],
     ['no rspira', 'cpr'],
     ['no respiraaaa', 'cpr'],
+    ['cant breth', 'breathing-difficulty'],
+    ['un ictsu', 'stroke'],
     ['inconsiente', 'unresponsive'],
     ['combulsiones', 'seizure'],
     ['oh no,hes choking', 'choking'],

@@ -1,11 +1,20 @@
 import { splitWords } from '../../content/assistant/splitWords';
-import { BOUND_WORDS, JOINED_WORDS, NUMBER_WORDS, REPORT_WORDS, STOP_WORDS, VITAL_WORDS } from '../../content/triage/lexicon/functionWords';
+import {
+  BOUND_WORDS,
+  JOINED_WORDS,
+  NUMBER_WORDS,
+  REPORT_WORDS,
+  STOP_WORDS,
+  UNCORRECTED_WORDS,
+  VITAL_WORDS,
+} from '../../content/triage/lexicon/functionWords';
 import { memoizeByKey } from '../collections/memoizeByKey';
 import { createLexiconIndex } from './lexiconIndex';
-import { createSpellingCorrector, findMisspelledWord } from './spelling';
+import { createSpellingCorrector } from './spelling';
 
 const MIN_PREFIX_LENGTH = 3;
 const MIN_WORD_LENGTH = 4;
+const YEAR_PATTERN = /^(19|20)\d\d$/;
 const SPANISH_SUFFIX_PATTERN = /(?<=...)(ecit|it|ill|isim)(?=[ao]$)/;
 
 export const getStopWords = memoizeByKey((language) => new Set(splitWords(STOP_WORDS[language])));
@@ -37,7 +46,7 @@ const createVocabulary = (language) => {
   const stopWords = getStopWords(language);
   const boundWords = splitWords(BOUND_WORDS[language]);
   const joinedWords = splitWords(JOINED_WORDS[language]);
-  const vitalWords = splitWords(VITAL_WORDS[language]);
+  const uncorrectedWords = splitWords(UNCORRECTED_WORDS[language]);
   const reportWords = splitWords(REPORT_WORDS[language]);
   const numbersByWord = new Map(splitWords(NUMBER_WORDS[language]).map((pair) => pair.split(':')));
   let correctSpelling;
@@ -48,7 +57,7 @@ const createVocabulary = (language) => {
 
   const findListedForms = (word) => {
     if (stopWords.has(word)) return [word];
-    const baseForms = [...new Set(listBaseForms(word, language))].filter((form) => forms.has(form));
+    const baseForms = [...new Set(listBaseForms(word, language))].filter((form) => forms.has(form) && !stopWords.has(form));
     // A word with a meaning of its own is not an inflection: "pica" is not the feminine of "pico".
     const meaningIndex = baseForms.findIndex((form) => listCategories(form).length > 0);
     const wordForms = meaningIndex === -1 ? baseForms : baseForms.slice(0, meaningIndex + 1);
@@ -60,10 +69,9 @@ const createVocabulary = (language) => {
   };
 
   const findCorrectedForms = (word) => {
-    if (word.length < MIN_WORD_LENGTH) return [];
-    correctSpelling ??= createSpellingCorrector([...forms], language);
-    const vitalWord = findMisspelledWord(word, vitalWords);
-    return (vitalWord ? [vitalWord] : correctSpelling(word)).flatMap((form) => (form.endsWith('*') ? form : findListedForms(form)));
+    if (word.length < MIN_WORD_LENGTH || uncorrectedWords.includes(word)) return [];
+    correctSpelling ??= createSpellingCorrector([...forms], splitWords(VITAL_WORDS[language]), language);
+    return correctSpelling(word).flatMap((form) => (form.endsWith('*') ? form : findListedForms(form)));
   };
 
   const createToken = (word, wordForms = findListedForms(word), value = undefined) => ({
@@ -71,7 +79,7 @@ const createVocabulary = (language) => {
     forms: wordForms,
     phrases: wordForms.flatMap((form) => listPhrases(form)),
     value,
-    isStopWord: stopWords.has(word),
+    isStopWord: stopWords.has(wordForms[0]),
     isDegree: hasCategory(wordForms, 'degree'),
     isBound: boundWords.includes(word),
     isReportWord: reportWords.includes(word),
@@ -91,7 +99,7 @@ const createVocabulary = (language) => {
 
   return memoizeByKey((word) => {
     const value = Number(numbersByWord.get(word) ?? word.replace(',', '.'));
-    if (!Number.isNaN(value)) return [createToken(word, ['#', word], value)];
+    if (!Number.isNaN(value)) return [createToken(word, ['#', YEAR_PATTERN.test(word) ? 'yyyy' : word], value)];
     let token = createToken(word);
     if (token.forms.length === 0 && language === 'es') token = createToken(restoreStandardSpelling(word));
     if (token.forms.length === 0) token = createToken(word, findCorrectedForms(word));

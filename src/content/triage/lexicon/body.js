@@ -26,8 +26,9 @@ export const BODY_PARTS = {
   },
   neck: { es: `cuello, nuca, cervical, pescuezo, yugular, carotida`, en: `neck, jugular` },
   chest: {
-    es: `pecho, torax, toracico, esternon, pectoral, pulmon`,
-    en: `chest, breastbone, sternum, lung, thorax, standing|stood|sat|sitting|holding|grabbed|gripping|grabbing chest, breast`,
+    es: `pecho, torax, toracico, esternon, pectoral, pulmon, retroesternal, precordial, centrotoracico`,
+    en: `chest, breastbone, sternum, lung, thorax, standing|stood|sat|sitting|holding|grabbed|gripping|grabbing chest, breast, substernal,
+      retrosternal`,
   },
   ribs: { es: `costilla, costado, clavicula`, en: `rib, ribcage, flank, collarbone` },
   heart: { es: `corazon, cardiaco`, en: `heart, cardiac` },
@@ -56,7 +57,7 @@ export const BODY_PARTS = {
   foot: { es: `pie, tobillo, talon, empeine, planta del pie`, en: `foot, feet, ankle, heel, sole` },
   genitals: { es: `testiculo, genital, pene, escroto, vagina*`, en: `testic*, genital, penis, scrotum, vagina*` },
   skin: { es: `piel, cuerpo, cuerpecito`, en: `skin, body, torso` },
-  bone: { es: `hueso`, en: `bone` },
+  bone: { es: `hueso`, en: `bone, thigh bone` },
   organs: { es: `intestino, viscera, tripas, sesos`, en: `intestine, guts, bowel, organ, insides` },
   fontanelle: { es: `fontanela, mollera`, en: `fontanel*, soft spot` },
   pupils: { es: `pupila`, en: `pupil` },
@@ -111,20 +112,21 @@ export const ABILITIES = {
     en: `urin*, pee, peed, peeing, weeing, weed in, pass* urine|water, wet nappy|nappies|diaper`,
   },
   pulse: {
-    es: `pulso, pulsacion*, latido, late, latir, latiendo, lpm, frecuencia cardiaca`,
-    en: `pulse, heartbeat, heart rate, beat, beating, bpm`,
+    es: `pulso, pulsacion*, latido, late, latir, latiendo, lpm, frecuencia cardiaca, fc`,
+    en: `pulse, heartbeat, heart rate, beat, beating, bpm, hr`,
   },
 };
 
 export const MEASUREMENTS = {
   sugar: {
     es: `azucar, glucosa, glucemia, glicemia, glucometro, azucar|glucosa en sangre`,
-    en: `sugar, glucose, glucometer, blood sugar|glucose, bg, mmol`,
+    en: `sugar, glucose, glucometer, blood sugar|glucose, bg`,
   },
+  millimoles: { es: `mmol`, en: `mmol` },
   bloodPressure: { es: `tension, presion arterial|alta|baja, hipertens*`, en: `blood pressure, bp, hypertens*` },
   oxygenLevel: {
-    es: `saturacion, satura*, oximetro, pulsioximetro, aparato|aparatito del dedo, oxigeno en|a|al|de`,
-    en: `saturation, sats, oximeter, oxygen level|is|at|reading, spo, finger thing|clip|monitor`,
+    es: `saturacion, satura*, oximetro, pulsioximetro, aparato|aparatito del dedo, oxigeno en|a|al|de, sato|spo|sao 2`,
+    en: `saturation, sats, oximeter, oxygen level|is|at|reading, spo, finger thing|clip|monitor, spo 2`,
   },
   temperature: { es: `temperatura, termometro`, en: `temp, thermometer, body temperature` },
   stool: {

@@ -193,7 +193,7 @@ export const ACTIONS = {
   assault: {
     es: `paliza, golpiza, agred*, agresion, agresor, maltrat*, golpeando*, me|la golpea|golpeo|golpearon, atacando, atacaron, violencia,
       pelea, asalt*, me|nos|la|le pega|pegando|pegado|pego|pegaron|pegan, pegando|pega a su|mi|una, pegandole, pegandome, han|ha atacado,
-      atraco, atracad*, atracando, malos tratos, patea*, pateando`,
+      atraco, atracad*, atracando, malos tratos, patea*, pateando, apale*`,
     en: `beating me|her|him|up|my, beat|beats me|her|him|up, beaten, hitting me|her|him|my, he hit|hits|punched|kicked me,
       husband|boyfriend|partner|ex|dad|wife hit|hits|punched|kicked me, assault*, attacking, abus*, violence, mugged,
       attacked by|me|her|him|us, been|was|being attacked, a fight, hits my`,
@@ -246,7 +246,7 @@ export const LIFE_SAVING_ACTIONS = {
   stopBleeding: {
     es: `parar|paro|para|detener|detengo|cortar|corto|frenar|taponar|controlar hemorragia|sangrado,
       ataj*|corta|detiene|frena|controla hemorragia|sangrado`,
-    en: `stop|control bleed*|haemorrhage, pack wound`,
+    en: `stop|control bleed*|haemorrhage, pack wound, wound packing`,
   },
   recoveryPosition: {
     es: `posicion|postura lateral|seguridad|recuperacion, pls, poner|colocar|pone|coloca|pongo persona|alguien costado|lado,

@@ -6,12 +6,12 @@ export const STOP_WORDS = {
     puede puedo queda quedado quedo quedando puesto pone ponen poniendo puso pusieron nota noto notado parece lleva llevo llevamos sigue
     sigo siguen encuentro encuentra da dan dado dando dio va van ido anda viene empezado empieza empezo acaba acabo acaban pues bueno
     hola mira mire oye oiga vale tambien aun todavia asi mas medio algo algun alguna bastante super re totalmente completamente demas otro otra
-    aqui ahi alli desde hasta hacia sobre zona parte derecho derecha izquierdo izquierda hecho hizo hice echa echo echando presenta sufre pal d s m t x ta toy sta tb mu che oiga fijese pos traigo trae`,
+    aqui ahi alli desde hasta hacia sobre zona parte derecho derecha izquierdo izquierda hecho hizo hice echa echo echando presenta asocia refiere sufre pal d s m t x ta toy sta tb mu che oiga fijese pos traigo trae`,
   en: `the a an my his her their our your its it he she they we i you him them me us im ive id hes shes theyre weve is are am was were be been
     being has have had having do does did of in on at to for from with by into onto that this these those there theres some any very so
     really quite all got get gets getting gotten go goes going gone went keeps keep kept seems seem seemed looks look looking looked like
     just also still even can could will would turned turning turns become became becoming started starting starts kind sort um well
-    completely totally about around over up down out off as right left both other more feeling feels felt area whole here actually`,
+    completely totally about around over up down out off as right left both other more feeling feels felt area whole here actually obvious external`,
 };
 
 /** A phrase that starts with one of these allows no word after it, so that "de golpe" does not match "de un golpe". */
@@ -23,10 +23,29 @@ export const BOUND_WORDS = {
 /** Short words that are often typed with no space after them, as in "norespira". */
 export const JOINED_WORDS = { es: 'no se me le', en: 'not' };
 
-/** Too short for general spelling correction, but too important to miss, and with no ordinary neighbour. */
+/** Too short for general spelling correction, but too important to miss. */
 export const VITAL_WORDS = {
-  es: 'respira respirar infarto sangre sangra sangrando desmayo desmayado hinchado hinchada',
-  en: 'breathe breathing bleeding seizure',
+  es: `respira respirar responde reacciona despierta contesta pulso infarto ictus corazon pecho garganta lengua labios cabeza cuello
+    brazo pierna sangre sangra sangrando chorros desmayo desmaya desmayado desmayada desplomado hincha hinchado hinchada torcida
+    morado morada ahoga ahogando ahogado asfixia atraganta atraganto convulsion ataque espuma vomita fiebre dolor duele quemado
+    quemadura fuego incendio llamas explosion terremoto accidente atropello herido heridos pastillas veneno lejia tragado bebido
+    alergia avispa vibora azucar insulina parto embarazada navaja cuchillo socorro ayuda auxilio ambulancia muere muriendo morir
+    matarme suicidio venas acabo quiero puede puedo mucha mucho ahora marido padre madre`,
+  en: `breath breathe breathing pulse responding unconscious collapsed passed fainted heart attack chest stroke throat tongue mouth
+    bleeding blood choking drowning seizure swollen swelling drooping slurred vomiting fever burnt smoke flames flood explosion
+    crash accident stabbed knife pills tablets poison bleach cleaner battery swallowed drank overdose allergic asthma inhaler snake
+    sugar pregnant labour ambulance dying myself suicide wrists purpose toddler husband boyfriend daughter child`,
+};
+
+/** Common words that are one error away from a listed word, and must not be corrected to it. */
+export const UNCORRECTED_WORDS = {
+  es: `ahorrando apertura arriendo atrasado cabron cima coalicion comienzo comision comisiones contando contar contarme coronado
+    cosquillas cuyo desierto elegante enterrado estrenado estrenar explorando explorar intencion leia marcados marchado marchando
+    mariana mediacion meditacion partiendo paseando pato quedandose redaccion regulado resolver resuelto resuelve sabiendo sagrado
+    silva templado tratado trataron vibra vive`,
+  en: `attached barley blending breeding cash coaching cooking dank ding downing drafting expensive flooring granting
+    homeless leaning meditation mounting overhead property sake selling shelling spelling splitting sporting steaming stocking stoke
+    swearing writing`,
 };
 
 /** What follows one of these is about a real person, which ends a general question. */

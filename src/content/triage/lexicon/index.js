@@ -15,7 +15,7 @@ import symptoms from './symptoms';
  *   labio        the word, its plural and, for a Spanish word in -o, its feminine
  *   sangr*       any word with this prefix
  *   ojo|vista    either word
- *   # metro      a number, then a word
+ *   # metro      a number, then a word; yyyy is a year
  *   ^ como, ya . the start of a sentence, and its end; & is a comma
  */
 export const LEXICON = {

@@ -57,8 +57,9 @@ export const MANNERS = {
     en: `never seen him|her, never happened, not himself|herself`,
   },
   pleading: {
-    es: `por favor, ayuda, ayudame, ayudadme, urgente, dios mio, por dios, deprisa, corred, no se que hacer, que hago, que hacemos`,
-    en: `please, help, urgent*, oh god, oh my god, quick, what do i do, what do we do`,
+    es: `por favor, ayuda, ayudame, ayudadme, urgente, dios mio, por dios, deprisa, corred, no se que hacer, que hago, que hacemos, xfa,
+      porfa, porfavor`,
+    en: `please, help, urgent*, oh god, oh my god, quick, what do i do, what do we do, pls, plz`,
   },
   ineffective: {
     es: `no hace|hecho|haciendo|hizo efecto|nada, no funciona*|sirve|ayuda|alivia, ni con, acabado, agotado, gastado`,

@@ -81,7 +81,8 @@ export const HAZARDS = {
   darkness: { es: `de noche, anochec*, oscurec*, a oscuras, sin cobertura`, en: `dark, nightfall, no signal` },
   heat: {
     es: `calor, calorazo, sol, solazo, bochorno, invernadero, sauna, vendimi*, asfalt*, agosto, a pleno sol, ola de calor,
-      pleno julio|verano, la calor, solano, canicula, resolana, insolad*, ventilador, sin|no aire acondicionado, piso|casa|atico sin aire`,
+      pleno julio|verano, la calor, solano, canicula, resolana, insolad*, ventilador, sin|no aire acondicionado, piso|casa|atico sin aire,
+      altas temperaturas`,
     en: `heat, heatwave, sun, hot day|car|weather, sauna, sunbath*, scorching, sweltering, no shade, sun hat, in the sun, midday sun,
       hot rental|parked car, left in car, no air conditioning|con, aircon broke*`,
   },

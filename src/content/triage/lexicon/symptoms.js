@@ -28,7 +28,7 @@ export default {
       palabras sueltas, se ahoga al hablar, como por una pajita, no puede tumbarse, no puede ni tumbarse, aire no llega|entra|pasa,
       no le llega, falta de aire, resopla*, respira* jalones|tirones|trompicones|golpes|duras, acez*, se asfixia, sin respiro,
       le falta el fuelle, aire corto, taquipnea, hipoxia, desatur*, no respiro, mete|meten pecho|costillas|tripa dentro|adentro,
-      queja respiracion|respirar, no aire`,
+      queja respiracion|respirar, no aire, pausas de apnea`,
     en: `breathless*, short|shortness|out of breath, not|isnt breathing properly|well|right|normally, enough air, gasp*, panting,
       suffocat*, dyspn*, respiratory distress, laboured, labored, fighting|struggling for air|breath, no air, cant finish sentence,
       cant get air, breathing hard|heavily|deep|deeply, deep breathing, nostrils flar*, grunting, starved of air, through a straw,
@@ -69,7 +69,7 @@ export default {
     en: `cough*, phlegm, sputum, coughing fit, spit, spitting, spat`,
   },
   barkingCough: { es: `tos perro|perruna|foca|metalica, crup, laringitis, como foca`, en: `bark* cough, croup*, like seal` },
-  drooling: { es: `babe*, cae la baba`, en: `drool*, dribbl*` },
+  drooling: { es: `babe*, cae la baba, sialorrea`, en: `drool*, dribbl*` },
   hoarse: {
     es: `ronco, ronquera, afonic*, afonia, voz ronca|tomada|rara, voz cambiado|cambiando, cambiado|cambia voz`,
     en: `hoarse*, croaky, raspy, lost voice, voice funny|changed|weird|strange, voice gone, husky`,
@@ -85,7 +85,7 @@ export default {
     en: `grey*, gray*, ashen, mottled, blotchy, awful|horrible|funny|strange|terrible colour|color`,
   },
   sweating: {
-    es: `empapado en|de sudor, suda, sudo, sudan, sudando, sudaba, sudad*, sudar, sudor*, transpirando, transpira`,
+    es: `empapado en|de sudor, suda, sudo, sudan, sudando, sudaba, sudad*, sudar, sudor*, transpirando, transpira, cortejo vegetativo`,
     en: `perspir*, drenched|soaked|dripping|pouring in|with sweat, sweat, sweaty, sweating, sweated`,
   },
   coldSweat: {
@@ -95,7 +95,7 @@ export default {
   cold: { es: `frio, helad*, congelad*, congeland*, aterido, gelid*`, en: `cold, freezing, frozen, icy, chilled` },
   hot: { es: `caliente, ardiendo, hirviendo, arde, quema`, en: `hot, burning up|hot, boiling, roasting, overheat*` },
   drySkin: {
-    es: `piel seca, seco y caliente, caliente y seco, ya no suda, no suda, dejado de sudar, ni siquiera suda, ni suda`,
+    es: `piel seca, seco y caliente, caliente y seco, ya no suda, no suda, dejado de sudar, ni siquiera suda, ni suda, anhidrosis`,
     en: `dry skin, skin dry, hot and dry, not|stopped|isnt sweating, bone dry`,
   },
   fever: {
@@ -137,7 +137,7 @@ export default {
     en: `unconscious*, unresponsive, out cold, lifeless, coma, comatose, motionless, not|hasnt|wont|isnt come|coming round|around|to,
       wont|not|isnt|doesnt open* eyes, shaking|shouting and nothing, not with us, completely out,
       dont|not|cant know|sure|tell if|whether breathing, lost the conscience, no conscience, without conscience,
-      slapping|shaking|pinching does nothing`,
+      slapping|shaking|pinching does nothing, unrous*, unarous*`,
   },
   fainted: {
     es: `desmay*, desvanec*, perd*|pierd* conocimiento|consciencia|conciencia|sentido, sincope, lipotimia, soponcio, patatus, yuyu,
@@ -184,15 +184,17 @@ export default {
     en: `dizz*, lightheaded*, light headed, faint, woozy, vertigo, spinning, giddy, nearly|almost fainted|passed, pass out`,
   },
   unsteady: {
-    es: `perd*|pierd*|sin equilibrio, tambale*, inestab*, descoordin*, se va|cae para|hacia|de lado, como borracho, haciendo eses, torpe`,
-    en: `lost|losing|loss|no|off balance, unsteady, stagger*, stumbl*, wobbly, uncoordinated, like|sounds|seems|acting|if drunk, clumsy`,
+    es: `perd*|pierd*|sin equilibrio, tambale*, inestab*, descoordin*, se va|cae para|hacia|de lado, como borracho, haciendo eses, torpe,
+      ataxia`,
+    en: `lost|losing|loss|no|off balance, unsteady, stagger*, stumbl*, wobbly, uncoordinated, like|sounds|seems|acting|if drunk, clumsy,
+      ataxi*`,
   },
   slurred: {
     es: `balbuce*, farfull*, traba* lengua, lengua trabada|trapo|pastosa, se traba, trabado, arrastr* palabra|lengua|habla|voz,
       no se le entiende, no le entiendo|entendemos, afasia, disartria, habla* como borracho, enredad*, lengua gorda|trapo|dormida,
       habla* chino|trabado|pastoso, cambia|confunde|mezcla palabra, palabra sin sentido, no entiende lo que dice, no se entiende`,
     en: `slur*, garbled, jumbled, mumbl*, gibberish, aphasia, cant understand him|her, words scrambled|muddled|mixed|wrong, wrong words,
-      scrambled`,
+      scrambled, dysarthri*, dysphasi*`,
   },
   drooping: {
     es: `torcid*, tuerc*, torcio, torciendo, descolgad*, desviad*, desvia, ladead*, chueco, enchuec*, virad*, colgando, doblad*,
@@ -224,9 +226,9 @@ export default {
   },
   visionLoss: {
     es: `ciego, ceguera, perd*|pierd* vision|vista, ve|veo|vision|viendo doble, ve|veo todo negro, ido|fue la vista, no ve|veo ojo,
-      no ve|veo nada ojo, dej* de ver, no ve nada, sin vista|vision, cortina negra, ve|veo la mitad`,
+      no ve|veo nada ojo, dej* de ver, no ve nada, sin vista|vision, cortina negra, ve|veo la mitad, diplopia`,
     en: `blind, blindness, lost|losing|loss sight|vision|eyesight, double vision, seeing double, vision|sight gone|loss,
-      cant|cannot see eye, cant|cannot see one eye, cant|cannot see anything|properly, curtain over|across eye|vision`,
+      cant|cannot see eye, cant|cannot see one eye, cant|cannot see anything|properly, curtain over|across eye|vision, diplopia`,
   },
   blurredVision: {
     es: `borros*, lucecita, destello, ve|veo|viendo luces|manchas|puntos|chispas|estrellitas, nublad*`,
@@ -325,7 +327,7 @@ export default {
     en: `hole, sucking sound|noise|wound, bubbles, bubbling`,
   },
   graze: {
-    es: `rasgun*, raspon*, raspad*, raspe, rozadura, aranaz*, aranad*, astilla, padrastro, me pinche|pinchado, me pille|pillado, gravilla,
+    es: `rasgun*, raspon*, raspad*, raspe, rozadura, aranaz*, aranad*, astilla, me pinche|pinchado, me pille|pillado, gravilla,
       piedrecitas, arenilla`,
     en: `graze*, scrape*, scratch*, splinter, paper cut, papercut, pricked, gravel, grit`,
   },
@@ -389,7 +391,7 @@ export default {
     es: `se muere|muriendo|murio, muriendose, me muero|muriendo, se me|nos va ., va|voy a morir, agoniz*, moribund*,
       esta|parece|este muerto, ha muerto, fallecid*, sin vida, cadaver, se esta yendo, me voy morir, creo que muerto`,
     en: `dying, going|gonna|about die, is|hes|shes|he|she|looks|be dead, has|just died, losing him|her, slipping away, dead body,
-      think hes|shes|he|she gone|dead, not going to make it, feel like im|am dying`,
+      think hes|shes|he|she gone|dead, not going to make it, feel like im|am dying, dieing`,
   },
   screaming: {
     es: `grit*, chill*, quejido, gime, gimiendo, gemido, alarido, llanto agudo|raro|debil, inconsolable`,
