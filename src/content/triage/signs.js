@@ -21,7 +21,7 @@ export const EMERGENCY_SIGNS = [
     [
       'drowning + !food|flood|asthma|cough|anxiety|minorAilment',
       'drowning|suffocating|submerged + bodyOfWater + !vehicle|flood unless reassurance',
-      'drowning|submerged + bodyOfWater + breathingTrouble|alteredMind',
+      'drowning|submerged|rescued + bodyOfWater + breathingTrouble|alteredMind',
       'rescued|fell|found bodyOfWater + notBreathing|unresponsive|breathingTrouble|floppy|foaming|no:move|drowsy',
       'sweptAway + bodyOfWater|submerged + !vehicle|flood',
     ],
@@ -38,7 +38,7 @@ export const EMERGENCY_SIGNS = [
   [
     'choking',
     [
-      'choking + !smoke|hives|swollen unless reassurance',
+      'choking + !smoke|hives|swollen|toxin|strokeSign unless reassurance',
       'choking + breathingTrouble|notBreathing + !smoke|hives|swollen',
       'stuck throat|food|smallObject + airwayBlocked|breathless',
       'suffocating then food|smallObject|eating + !allergyTrigger|swollen',
@@ -204,7 +204,7 @@ export const EMERGENCY_SIGNS = [
   [
     'anaphylaxis',
     [
-      'anaphylaxis|airwaySwelling',
+      'anaphylaxis|airwaySwelling + !caustic',
       'allergyTrigger + breathingTrouble + !asthma|asthmaAttack|inhaler|feverish|infection',
       'allergy|allergicReaction|hives + collapse',
       'allergyTrigger + swollen|hives|rash|itching + breathingTrouble|wheeze|dizzy|hoarse|poor:swallow|vomiting|floppy',
@@ -414,7 +414,7 @@ export const EMERGENCY_SIGNS = [
       'weapon + hiding + adult + !suicideSignal',
     ],
   ],
-  ['agitation', ['agitated + person + !young|mammal unless reassurance', 'agitated + weapon']],
+  ['agitation', ['agitated + person + !age<5|mammal unless reassurance', 'agitated + weapon']],
   [
     'sudden-confusion',
     [

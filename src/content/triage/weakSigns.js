@@ -15,7 +15,7 @@ export const WEAK_SIGNS = [
     5,
     [
       'chestPain !sprain + !cough|touching|sunburn',
-      'collapsed|suffocating',
+      'collapsed|suffocating|airwaySwelling',
       'confused unless joking',
       'breathingTrouble + collapse|onGround|injury|weapon|drug|syringe',
     ],
@@ -28,7 +28,7 @@ export const WEAK_SIGNS = [
       'structuralCollapse',
       'publicViolence',
       'fell|trapped shaft|railway',
-      'injured severe|several',
+      'injured|crash severe|several',
       'genitals severePain',
     ],
   ],

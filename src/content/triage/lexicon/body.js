@@ -43,7 +43,7 @@ export const BODY_PARTS = {
   },
   arm: { es: `brazo, bracito, antebrazo, hombro, codo, axila`, en: `arm, forearm, shoulder, elbow, armpit` },
   wrist: { es: `muneca, vena`, en: `wrist, vein` },
-  hand: { es: `mano, manita, palma`, en: `hand, palm` },
+  hand: { es: `mano, manita, palma`, en: `hand, palm, back of hand` },
   finger: {
     es: `dedo, dedito, pulgar, menique, yema, falange, nudillo, indice, dedo de mano|pie, arranc*|llevado|volado|cercenad* # dedos`,
     en: `finger, fingertip, thumb, toe, pinky, knuckle, nail, toenail,
@@ -52,7 +52,7 @@ export const BODY_PARTS = {
   hip: { es: `cadera, pelvis, femur`, en: `hip, pelvis, femur, thigh bone` },
   leg: {
     es: `pierna, piernita, muslo, rodilla, pantorrilla, gemelo, espinilla, tibia, ingle`,
-    en: `leg, thigh, knee, calf, calves, shin, groin, limb`,
+    en: `leg, thigh, knee, calf, calves, shin, groin, limb, back of leg|knee|thigh`,
   },
   foot: { es: `pie, tobillo, talon, empeine, planta del pie`, en: `foot, feet, ankle, heel, sole` },
   genitals: { es: `testiculo, genital, pene, escroto, vagina*`, en: `testic*, genital, penis, scrotum, vagina*` },

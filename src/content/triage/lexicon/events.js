@@ -11,7 +11,7 @@ export const INJURY_EVENTS = {
       codazo, rodillazo, pelotazo, balonazo, pedrada, coz, trauma*, impact*, dado|dio|di|pego|pegado|pegue contra,
       se|me dado|dio|di|pego|pegue en|con, madrazo, trancazo, chichon, conmocion, coscorron, descalabr*, se abierto|abrio cabeza, desnuc*,
       manillar, chingadazo, guamazo, cocazo, mamporro, topetazo, garrotazo, se pego, me pegue, embist*, lenazo,
-      pegado|pego un viaje|golpe|leche`,
+      pegado|pego un viaje|golpe|leche, estampo|estampado contra`,
     en: `hit, hitting, bang*, bump*, knock*, blow, struck, smack*, whack*, bash*, kick*, punch*, smashed, cracked, slammed, trauma,
       impact, landed on, concuss*, headbutt*, stubbed, handlebar, knocked out|unconscious, whacked, clocked, tackled, beaned,
       tooth|teeth knocked out, knocked out tooth|teeth`,
@@ -183,7 +183,8 @@ export const ACTIONS = {
       estrello, estrellar*, contra quitamiedos|arbol|muro|farola|coche|camion|mediana, frontal, volcadura, prensad*, se dio vuelta,
       carambola, hostia con coche|moto, pina con coche|moto, se volteo|volteado, direccion contraria, kamikaze`,
     en: `accident, crash, crashed, collision, collided, overturned, flipped, rolled over, pile up, pileup, off the road, wreck,
-      hit tree|wall|van|car|lorry|barrier, on its roof|side, t boned, rear ended, rollover, totaled, totalled, ejected, driving wrong way`,
+      hit tree|wall|van|car|lorry|barrier, on its roof|side, t boned, rear ended, rollover, totaled, totalled, ejected, driving wrong way,
+      piled into`,
   },
   runOver: {
     es: `atropell*, arroll*, pillado|pillo|llevado|golpeado|dado un coche|camion|autobus|carro|tren`,

@@ -6,7 +6,7 @@ export const STOP_WORDS = {
     puede puedo queda quedado quedo quedando puesto pone ponen poniendo puso pusieron nota noto notado parece lleva llevo llevamos sigue
     sigo siguen encuentro encuentra da dan dado dando dio va van ido anda viene empezado empieza empezo acaba acabo acaban pues bueno
     hola mira mire oye oiga vale tambien aun todavia asi mas medio algo algun alguna bastante super re totalmente completamente demas otro otra
-    aqui ahi alli desde hasta hacia sobre zona parte derecho derecha izquierdo izquierda hecho hizo hice echa echo echando presenta asocia refiere sufre pal d s m t x ta toy sta tb mu che oiga fijese pos traigo trae`,
+    aqui ahi alli desde hasta hacia sobre zona parte derecho derecha izquierdo izquierda hago hecho hizo hice echa echo echando presenta asocia refiere sufre pal d s m t x ta toy sta tb mu che oiga fijese pos traigo trae`,
   en: `the a an my his her their our your its it he she they we i you him them me us im ive id hes shes theyre weve is are am was were be been
     being has have had having do does did of in on at to for from with by into onto that this these those there theres some any very so
     really quite all got get gets getting gotten go goes going gone went keeps keep kept seems seem seemed looks look looking looked like

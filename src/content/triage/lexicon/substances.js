@@ -18,6 +18,7 @@ export default {
     en: `too many|much, handful, bunch, double, triple, twice, all his|her|my|the|their, at once, in one go, instead of, weeks|days worth,
       whole week`,
   },
+  overdid: { es: `he|ha pasado con, me|se pase|paso con, ido|fue la mano con`, en: `overdid, overdone` },
   container: {
     es: `caja, bote, frasco, blister, envase, botella, tableta, pastillero, tarro, tubo`,
     en: `box, bottle, packet, pack, strip, blister pack, jar, tub`,

@@ -53,7 +53,7 @@ export const HAZARDS = {
       agua sube|subiendo|subido|entra|entrando|entrado|llega|llegando`,
     en: `flood*, water rising|coming|pouring|rushing, rising water, burst banks, torrent, water up to, filling with water, car floating,
       street river, water getting|reach* in|door|window|waist, water rose|risen|reached|inside, river rising|overflow*, filling up,
-      underpass, water over|above seats|wheels|knees|waist|doors|bonnet|windows`,
+      underpass, water over|above seats|wheels|knees|waist|doors|bonnet|windows, river burst`,
   },
   earthquake: {
     es: `terremoto, seismo, sismo, temblor de tierra, tiembla|temblando suelo|tierra|casa|edificio,
@@ -70,7 +70,7 @@ export const HAZARDS = {
   structuralCollapse: {
     es: `derrumb*, escombro, alud, avalancha, desprendimiento, venido|vino abajo,
       techo|edificio|muro|pared|tejado caido|cayo|hundido|desplomado, caido|cayo|hundido|desplomado techo|edificio|muro|pared,
-      se hundido|hundio suelo`,
+      se hundido|hundio suelo, hundido|hundio grada|escenario|puente|terraza|balcon|casa`,
     en: `rubble, debris, avalanche, landslide, caved in, building|roof|ceiling|wall|house collaps*, scaffolding|balcony|floor collaps*,
       ceiling|roof came|come down|in`,
   },
@@ -89,9 +89,9 @@ export const HAZARDS = {
   powerLine: {
     es: `cable electrico|luz|tension|pelado|suelto|caido, alta tension, tendido electrico, catenaria, enchufe, cuadro electrico,
       los plomos, diferencial, cables, electricidad, transformador, habiendo corriente, con corriente, cuadro de luces|luz,
-      pegado al|a cable|enchufe|cuadro|valla|maquina|lavadora, farola, torre electrica, linea electrica, con el cable`,
+      pegado al|a cable|enchufe|cuadro|valla|maquina|lavadora, farola, torre electrica, linea electrica, cable en la mano`,
     en: `power line|cable, live wire|cable, high voltage, socket, mains, pylon, wiring, wires, fuse box, electrics, electricity,
-      still live, plug, overhead line|cable, electric fence|cable|wire|panel, overhead wire`,
+      still live, overhead line|cable, electric fence|cable|wire|panel, overhead wire`,
   },
   powerCut: {
     es: `apagon, corte de luz, ido|fue|cortado|sin|no luz|electricidad|corriente, sin|poca bateria, acaba*|agota*|queda bateria,
@@ -117,7 +117,8 @@ export const PLACES = {
   },
   outdoors: {
     es: `monte, montana, bosque, campo, sierra, pinar, pino, matorral, ladera, sender*, ruta, barranco, cerro, pasto, rastrojo, maleza,
-      urbanizacion, excursion, niebla, cumbre, arboles, vegetacion, olivar, dehesa, pastizal, potrero, coto, maizal, trigal`,
+      urbanizacion, excursion, niebla, cumbre, arboles, vegetacion, olivar, dehesa, pastizal, potrero, coto, maizal, trigal, eucalipt*,
+      aldea`,
     en: `mountain*, forest, wood, woodland, countryside, hill*, field, scrub, trail, hike, hiking, ravine, trees, fog, ridge, valley,
       campsite, brush, brushland, canyon, gorge, moor, summit, backcountry`,
   },
@@ -151,7 +152,7 @@ export const OBJECTS = {
     es: `coche, carro, auto, vehiculo, moto, motorista, motociclista, camion*, furgoneta, autobus, bus, tractor, trafico, carretera,
       autovia, autopista, ciclista, cuneta, tren, quitamiedos, mediana, airbag, parabrisas, capo, paso de cebra|peatones, nacional, arcen,
       rotonda, semaforo, quad, trailer, camioneta, troca, combi, colectivo, amoto, amotillo, ciclomotor, curva, todoterreno, taxi,
-      en|del patinete, guardarrail, guardarail, motero`,
+      en|del patinete, guardarrail, guardarail, motero, autocar`,
     en: `car, vehicle, motorbike, motorcycl*, moped, biker, lorry, truck, van, bus, coach, tractor, traffic, road, motorway, highway,
       cyclist, train, quad, bonnet, windscreen, airbag, ditch, dual carriageway, zebra crossing, roundabout, hard shoulder, scooter,
       minivan, suv, semi, atv, pickup, freeway, interstate, taxi, buggy, intersection, rv, camper`,
@@ -166,8 +167,8 @@ export const OBJECTS = {
     en: `scooter, escooter, ebike, e bike, phone, laptop, charger, hoverboard`,
   },
   weapon: {
-    es: `cuchillo, navaja, pistola, escopeta, arma, armado, machete, hacha, bate, rifle, revolver, cuchilla, cuter`,
-    en: `knife, knives, gun, shotgun, weapon, armed, machete, axe, blade, rifle, pistol, razor`,
+    es: `cuchillo, navaja, pistola, escopeta, arma, armado, machete, hacha, bate, rifle, revolver, cuchilla, cuter, martillo`,
+    en: `knife, knives, gun, shotgun, weapon, armed, machete, axe, blade, rifle, pistol, razor, hammer`,
   },
   powerTool: {
     es: `motosierra, radial, amoladora, desbrozadora, cortacesped, maquina, picadora, prensa, toma de fuerza, cosechadora, motocultor,

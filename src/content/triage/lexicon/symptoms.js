@@ -28,7 +28,7 @@ export default {
       palabras sueltas, se ahoga al hablar, como por una pajita, no puede tumbarse, no puede ni tumbarse, aire no llega|entra|pasa,
       no le llega, falta de aire, resopla*, respira* jalones|tirones|trompicones|golpes|duras, acez*, se asfixia, sin respiro,
       le falta el fuelle, aire corto, taquipnea, hipoxia, desatur*, no respiro, mete|meten pecho|costillas|tripa dentro|adentro,
-      queja respiracion|respirar, no aire, pausas de apnea`,
+      queja respiracion|respirar, no aire, pausas de apnea, respira* peor|corto|cortito|sorbitos`,
     en: `breathless*, short|shortness|out of breath, not|isnt breathing properly|well|right|normally, enough air, gasp*, panting,
       suffocat*, dyspn*, respiratory distress, laboured, labored, fighting|struggling for air|breath, no air, cant finish sentence,
       cant get air, breathing hard|heavily|deep|deeply, deep breathing, nostrils flar*, grunting, starved of air, through a straw,
@@ -48,8 +48,9 @@ export default {
   },
   suffocating: { es: `ahoga, ahogan, ahogando*, ahogaba`, en: `` },
   agonalBreathing: {
-    es: `boque*, bocanada, estertor*, agonic*, gorgot*, como un pez, cada mucho`,
-    en: `agonal, gurgl*, like a fish, occasional|odd gasp, gasping noise|sound, gasps now and, gasp|snort|breath every, snort`,
+    es: `bocanada, estertor*, agonic*, gorgot*, como un pez, cada mucho, boquea*, boqueo`,
+    en: `agonal, gurgl*, occasional|odd gasp, gasping noise|sound, gasps now and, gasp|snort|breath every, snort,
+      gasping|gulping like fish`,
   },
   snoring: { es: `ronquido, ronca, roncando`, en: `snoring, snore, snorting` },
   wheeze: { es: `pito, pitido, silbido, sibilanc*, silba, silban, silbando, le|me pita, pecho pita`, en: `wheez*, whistling, whistles` },
@@ -105,7 +106,8 @@ export default {
   shivering: { es: `tirit*, escalofrio, tembl*, tiembl*`, en: `shiver*, chills, rigor, trembl*, shaky, shaking, shakes, tremor` },
   jerking: {
     es: `espasmo, movimientos raros|bruscos|involuntarios, se agita, tiembla*|temblando todo el cuerpo, tiembla* entero,
-      dando botes|saltos|tirones, sacudida, se sacude, sacudiendose, tiembla|temblando en el suelo|piso, brinco, brinquito, a tirones`,
+      dando botes|saltos|tirones, sacudida, se sacude, sacudiendose, tiembla|temblando en el suelo|piso, brinco, brinquito, a tirones,
+      pegando botes, agitarse|agita entero`,
     en: `jerk*, twitch*, spasm*, thrash*, flailing, shaking all over, shaking violently|uncontrollably, body shaking`,
   },
   eyesRolled: {
@@ -129,11 +131,11 @@ export default {
     en: `floppy, limp, rag doll, ragdoll`,
   },
   unconscious: {
-    es: `inconscien*, inconcien*, incoscien*, sin sentido, inerte, en coma, ko, noquead*,
-      grito|llamo|hablo|muevo|sacudo|pellizco|zarandeo y nada, no hace nada ., como muerto, no abre ojos, no se entera, no viene en si,
-      ido del todo, sin conocimiento, no se|sabemos si respir*, traspuesto, esta|quedado|quedo privado, no vuelve .,
-      no da senales de vida, no se esta moviendo|despertando, no quiere despertar*,
-      no conseguimos|consigo que abra|despierte|reaccione|responda`,
+    es: `inconscien*, inconcien*, incoscien*, inerte, en coma, ko, noquead*, grito|llamo|hablo|muevo|sacudo|pellizco|zarandeo y nada,
+      no hace nada ., como muerto, no abre ojos, no se entera, no viene en si, ido del todo, sin conocimiento, no se|sabemos si respir*,
+      traspuesto, esta|quedado|quedo privado, no vuelve ., no da senales de vida, no se esta moviendo|despertando, no quiere despertar*,
+      no conseguimos|consigo que abra|despierte|reaccione|responda, esta|quedado|quedo|caido|cayo|suelo|sigue sin sentido, ^ sin sentido,
+      sin|no recuper* conciencia|consciencia|conocimiento`,
     en: `unconscious*, unresponsive, out cold, lifeless, coma, comatose, motionless, not|hasnt|wont|isnt come|coming round|around|to,
       wont|not|isnt|doesnt open* eyes, shaking|shouting and nothing, not with us, completely out,
       dont|not|cant know|sure|tell if|whether breathing, lost the conscience, no conscience, without conscience,
@@ -192,9 +194,10 @@ export default {
   slurred: {
     es: `balbuce*, farfull*, traba* lengua, lengua trabada|trapo|pastosa, se traba, trabado, arrastr* palabra|lengua|habla|voz,
       no se le entiende, no le entiendo|entendemos, afasia, disartria, habla* como borracho, enredad*, lengua gorda|trapo|dormida,
-      habla* chino|trabado|pastoso, cambia|confunde|mezcla palabra, palabra sin sentido, no entiende lo que dice, no se entiende`,
+      habla* chino|trabado|pastoso, cambia|confunde|mezcla palabra, palabra sin sentido, no entiende lo que dice, no se entiende,
+      pronuncia fatal|mal`,
     en: `slur*, garbled, jumbled, mumbl*, gibberish, aphasia, cant understand him|her, words scrambled|muddled|mixed|wrong, wrong words,
-      scrambled, dysarthri*, dysphasi*`,
+      scrambled, dysarthri*, dysphasi*, comes out mushy|wrong|jumbled`,
   },
   drooping: {
     es: `torcid*, tuerc*, torcio, torciendo, descolgad*, desviad*, desvia, ladead*, chueco, enchuec*, virad*, colgando, doblad*,
@@ -212,9 +215,9 @@ export default {
   paralysed: {
     es: `paraliz*, paralis*, hemiple*, sin|no fuerza, perd*|pierd*|falta|ido|fue fuerza,
       no le|me responde|responden|obedece|obedecen el|la|las|los, arrastra, inmovil, muerto, se le|me cae|caen todo|cosas,
-      brazo caido|colgando|tonto, cae el brazo, como un trapo, hemipares*, baldad*, tullid*`,
+      brazo caido|colgando|tonto, cae el brazo, como un trapo, hemipares*, baldad*, tullid*, no me|le obedece|obedecen`,
     en: `paraly*, no|lost|losing|loss strength|power|use|feeling, dragging, useless, hanging, dead, keeps dropping, gave way, wont work,
-      floppy, hemipar*, hemipleg*`,
+      floppy, hemipar*, hemipleg*, leg|foot dragged`,
   },
   weak: {
     es: `debil*, flojera, flojo, sin fuerzas, decaid*, agotad*, exhaust*, cansad*, cansancio, fatig*`,
