@@ -109,7 +109,12 @@ export const FINDINGS = {
     'swollen throat + !pain|minorAilment|fever',
   ],
   allergyTrigger: ['allergy|allergicReaction|allergen|stung|hives|insect|adrenaline|caterpillar'],
-  racingHeart: ['palpitations', 'heart|pulse fast|abnormal', 'heart|pulse|palpitations + number>130 number<260 + !bloodPressure|sugar'],
+  racingHeart: [
+    'palpitations',
+    'heart|pulse fast|abnormal',
+    'pulse number>130',
+    'heart|palpitations + number>130 number<260 + !bloodPressure|sugar',
+  ],
   highSugar: [
     'hyperglycaemia',
     'ketones + !batteryDevice',
@@ -127,6 +132,7 @@ export const FINDINGS = {
   injury: ['fell|blow|roadAccident|dived|crushed|assault'],
   roadAccident: [
     'runOver',
+    'vehicle then fell + height',
     'crash + vehicle',
     'crash + several + trapped|injured',
     'fell|blow|crushed|overhead + vehicle + injured|several|unconscious|poor:respond|onGround|no:move + !heavyObject',
@@ -197,7 +203,7 @@ export const FINDINGS = {
     'unreachable + ligature|weapon|railway|empty',
     'depression + unreachable|ligature|weapon|empty|railway',
     'hopeless + suicideMeans|unreachable + !pain|minorAilment|itching|cough',
-    'deliberately medicine|dose|toxin|wound|injured|intake|toTake + !pest|insect|mammal',
+    'deliberately overdose|medicine|dose|toxin|wound|injured|intake|toTake + !pest|insect|mammal',
     'intent then jump + height|railway|vehicle',
     'intent then toTake|swallow|feed excess|container|toxin|overdose',
     'intent then overdose',

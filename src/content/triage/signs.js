@@ -1,14 +1,14 @@
 /**
  * A sign combines the concepts of `lexicon/` and the findings of `findings.js`, for both languages:
- *   chest pain          both, close together in one clause, in any order
- *   fever + stiffNeck   both, anywhere in the text
- *   lips|tongue         either
- *   swallowed then toy  the second directly after the first
- *   bleeding !nose      the second is not close to the first; after a +, it is nowhere in the text
- *   fainted unless resolved   the second does not come later in the text
- *   no:breathe          "no respira"; cannot:breathe is "no puede respirar" or "le cuesta", and poor:breathe is either
- *   past:stroke         "tuvo un ictus hace años"
- *   metres>=2, age<1    a number; `age` is in years
+ *   chest pain               both, close together in one clause, in any order
+ *   fever + stiffNeck        both, anywhere in the text
+ *   lips|tongue              either
+ *   swallowed then toy       the second directly after the first
+ *   bleeding !nose           the second is not close to the first; after a +, it is nowhere in the text
+ *   fainted unless resolved  the second does not come later in the text
+ *   no:breathe               "no respira"; cannot:breathe is "no puede respirar" or "le cuesta", and poor:breathe is either
+ *   past:stroke              "tuvo un ictus hace años"
+ *   metres>=2, age<1         a number; `age` is in years
  * Any other concept counts only where the text affirms it of the present.
  */
 
@@ -301,7 +301,7 @@ export const EMERGENCY_SIGNS = [
     'blunt-trauma',
     [
       'crushInjury + trunk|leg|vehicle|heavyObject + !chestPain unless reassurance',
-      'injury trunk + breathingTrouble|shockSign',
+      'blow|fell trunk + breathingTrouble|shockSign',
       'injury + trunk pain + breathingTrouble|shockSign + !arm|jaw',
       'injury + belly stiff|severePain',
       'injury + urinate bleeding',
@@ -361,8 +361,8 @@ export const EMERGENCY_SIGNS = [
   [
     'palpitations',
     [
-      'racingHeart + dizzy|collapse|breathingTrouble|heartDisease + !anxiety unless reassurance',
-      'pulse|heart|palpitations number>130 + !exertion',
+      'racingHeart + dizzy|collapse|breathingTrouble|heartDisease + !anxiety|feverish|infection|injury unless reassurance',
+      'pulse|heart|palpitations number>130 + !exertion|feverish|injury|bleeding',
       'pulse then number<=40',
     ],
   ],

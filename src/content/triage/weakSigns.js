@@ -127,7 +127,7 @@ export const WEAK_SIGNS = [
       'height|vehicle|bodyOfWater|hazard|trapped + !feverish',
     ],
   ],
-  [-1, ['slight', 'normally', 'stand|move']],
+  [-1, ['slight', 'normally', 'stand|move', 'no:breathless|no:suffocating|no:inability|no:pain|no:dizzy|no:swollen|no:blister']],
   [-2, ['resolved', 'actingWell', 'chronic', 'minorAilment|graze|sprain|sunburn|itching']],
   [-3, ['selfCareQuestion', 'joking']],
 ];

@@ -74,17 +74,16 @@ describe('danger signs', () => {
   });
 });
 
-describe.each(['no respira', 'no responde', 'no puede respirar', 'le duele el pecho', 'sangra mucho', 'hay fuego en casa'])(
-  '"%s"',
-  (sign) => {
-    test.each(['tiene mocos', 'se ha raspado un poco la rodilla', 'le pica un pie, qué crema le pongo'])(
-      'keeps its alarm beside "%s"',
-      (complaint) => {
-        expect([`${complaint} ${sign}`, `${sign} ${complaint}`].map(getUrgency)).toEqual(['emergency', 'emergency']);
-      }
-    );
-  }
-);
+const GRAVE_SIGNS = ['no respira', 'no responde', 'no puede respirar', 'le duele el pecho', 'sangra mucho', 'hay fuego en casa'];
+
+describe.each(GRAVE_SIGNS)('"%s"', (sign) => {
+  test.each(['tiene mocos', 'se ha raspado un poco la rodilla', 'le pica un pie, qué crema le pongo'])(
+    'keeps its alarm beside "%s"',
+    (complaint) => {
+      expect([`${complaint} ${sign}`, `${sign} ${complaint}`].map(getUrgency)).toEqual(['emergency', 'emergency']);
+    }
+  );
+});
 
 describe('negation', () => {
   test.each([

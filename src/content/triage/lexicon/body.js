@@ -14,12 +14,12 @@ export const BODY_PARTS = {
   nose: { es: `nariz, nasal, narices, epistaxis`, en: `nose, nostril, nasal, nosebleed` },
   mouth: { es: `boca, boquita, paladar`, en: `mouth, palate` },
   lips: { es: `labio, morro`, en: `lip` },
-  tongue: { es: `lengua, campanilla, uvula`, en: `tongue, uvula` },
+  tongue: { es: `lengua, campanilla, uvula`, en: `tongue, uvula, tounge` },
   tooth: {
     es: `diente, muela, encia, dental, paleta, empaste, colmillo`,
     en: `tooth, teeth, gum, dental, toothache, filling, molar, tooth|teeth knocked out, knocked out tooth|teeth`,
   },
-  jaw: { es: `mandibula, quijada, barbilla, menton`, en: `jaw, chin` },
+  jaw: { es: `mandibula, quijada, barbilla, menton`, en: `jaw, chin, mandible` },
   throat: {
     es: `garganta, glotis, traquea, laringe, via aerea|respiratoria, amigdala`,
     en: `throat, windpipe, airway, tonsil, back of throat`,
@@ -128,7 +128,7 @@ export const MEASUREMENTS = {
     es: `saturacion, satura*, oximetro, pulsioximetro, aparato|aparatito del dedo, oxigeno en|a|al|de, sato|spo|sao 2`,
     en: `saturation, sats, oximeter, oxygen level|is|at|reading, spo, finger thing|clip|monitor, spo 2`,
   },
-  temperature: { es: `temperatura, termometro`, en: `temp, thermometer, body temperature` },
+  temperature: { es: `temperatura, termometro`, en: `temp, thermometer, body temperature, core temperature` },
   stool: {
     es: `heces, caca, deposicion*, defec*, cag*, popo, excremento, de vientre, recto, rectal, culo, vater, inodoro, retrete`,
     en: `stool, poo, poop*, pooing, faeces, feces, bowel movement, rectum, rectal, bottom, bum, back passage, toilet, loo`,

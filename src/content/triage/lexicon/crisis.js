@@ -10,7 +10,7 @@ export default {
       hacer|hago|hacerse|hacerme la automoricion|suicidacion, automoricion, quitarme del mundo, intento de quitarse,
       acabar|terminar con todo, se tira ., que se tira|mata|lanza|cuelga, me tiro ., como morir*, estrellarme, estrellarse a proposito,
       quitarme|quitarse de enmedio, amenaza con tirarse|saltar|lanzarse,
-      tirarme|tirarse|lanzarme|lanzarse puente|ventana|balcon|vias|vacio|tren|azotea`,
+      tirarme|tirarse|lanzarme|lanzarse puente|ventana|balcon|vias|vacio|tren|azotea, acabo con mi vida`,
     en: `suicid*, kill*|hang|hanging|poison|off|unalive|shoot|drown|top myself,
       kill*|hang|poison|unalive|shoot|top himself|herself|themselves|yourself|oneself, kms, unalive,
       end|ending|ended|take|taking|took my|his|her|their life, end|ending|take|taking|took|taken own life, end|ending it all,

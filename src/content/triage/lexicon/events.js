@@ -47,7 +47,7 @@ export const INJURY_EVENTS = {
       dedo|oreja colgando, arranc*|llevado|volado|cercenad* # dedos`,
     en: `amputat*, severed, cut|chopped|sliced|torn|ripped|blown|sawn|sawed|bitten|taken|hanging off, clean off, hanging by thread|skin,
       finger|fingertip|thumb|toe came off,
-      took|taken|cut|chopped|torn|ripped|sliced|blown|bitten finger|fingertip|thumb|toe|hand|arm|leg|foot|ear off`,
+      took|taken|cut|chopped|torn|ripped|sliced|blown|bitten finger|fingertip|thumb|toe|hand|arm|leg|foot|ear off, clean of`,
   },
   detached: {
     es: `arranc*, llevado, se llevo, volado, volo, colgando, separad*, desprendid*, en el suelo, en hielo, perdido, le falta, separado,

@@ -1,3 +1,5 @@
+const FIGURATIVE_CAUSES = 'hambre|sed|risa|sueno|ganas|verguenza|aburrimiento|calor|frio|miedo|cansancio|amor|asco|picor|nervios|agujetas';
+
 /** The concepts from which `scopes.js` derives clauses, polarity, the past and general questions. */
 export default {
   sentenceEnd: { es: `.`, en: `.` },
@@ -99,8 +101,6 @@ export default {
   /** Phrases whose words would otherwise be read as a negation or a sign. */
   idiom: {
     es: `no se que|si|como|cuanto|cuando|donde|cual|pero|por|yo|muy, no sabemos, no vaya, no obstante, sin embargo, no solo, no mas,
-      muero|muere|muriendo|muerto|morir|morirme|morimos de hambre|sed|risa|sueno|ganas|verguenza|aburrimiento|calor|frio|miedo|cansancio|amor|envidia|asco|picor|nervios,
-      me|se muero|muere|muriendo|morir de hambre|sed|risa|sueno|ganas|verguenza|aburrimiento|calor|frio|miedo|cansancio|amor|envidia|asco|picor|nervios|agujetas,
       me quiero morir de verguenza|risa|calor|sueno, miedo de|a morir*, no quiero morir*, no me quiero morir, para no morir*,
       estoy muerto, me mata|matan|matando, casi me da infarto|algo|ataque, casi me muero|mato, de infarto, punto muerto, piel muerta,
       a sangre fria, fuegos artificiales, analisis|analitica|prueba de sangre, don* sangre, sac* sangre,
@@ -118,7 +118,8 @@ export default {
       no vuelve la luz, movil bloqueado, no contestan, cuesta despertarme, no se esta, no me contestan, para pedir socorro|auxilio|ayuda,
       ay no mi|por|dios, movil|telefono|celular|app|pantalla|gps no responde,
       no responde al|a tratamiento|antibiotico|paracetamol|ibuprofeno|medicacion, media hora|de, en picado, como un volcan,
-      como una punalada, no|ni respira agitad*|mal|raro|acelerad*, dormir|duermo de lado, seria un suicidio`,
+      como una punalada, no|ni respira agitad*|mal|raro|acelerad*, dormir|duermo de lado, seria un suicidio,
+      muero|muere|muriendo|muerto|morir|morirme|morimos de ${FIGURATIVE_CAUSES}, me|se muero|muere|muriendo|morir de ${FIGURATIVE_CAUSES}`,
     en: `dont|not know, not sure, no idea, oh no, not only, no one, killing me, kills me, dying for|to,
       dying of thirst|hunger|boredom|embarrassment|laughter, die|died of embarrassment|shame|boredom, died|dying laughing,
       bored|scared|worried|sick death, afraid|scared of|to dying|die, dont|not want to die, dead tired|skin|leg|battery|end,

@@ -132,7 +132,8 @@ export default {
     `adrenalina, adrenaline, epinefrina, epinephrine, epi, epipen, altellus, jext, anapen, emerade, autoinyector, autoinjector, auto injector`
   ),
   inhaler: createBilingualEntry(
-    `salbutamol, albuterol, terbutalina, ventolin, terbasmin, inhalador, inhaler, blue inhaler, puffer, puff, reliever, spacer`
+    `salbutamol, albuterol, terbutalina, ventolin, terbasmin, inhalador, inhaler, blue inhaler, puffer, puff,
+    reliever, spacer`
   ),
   nitrate: createBilingualEntry(`nitroglicerina, nitroglycerin, nitro, gtn, cafinitrina, vernies, trinispray`),
   glucagon: createBilingualEntry(`glucagon, glucagen, baqsimi`),
