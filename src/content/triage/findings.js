@@ -160,7 +160,7 @@ export const FINDINGS = {
     'intake then number>=5 + medicine + !inhaler',
     'intake then number>=10 !food|alcohol|inhaler',
     'excess medicine + diabetes',
-    'number>=5 then medicine + !inhaler',
+    'number>=5 then medicine !number>100 + !inhaler',
     'intake then container !food + !alcohol',
     'excess|accidentally medicine|dose + intake + !chestPain',
     'excess then medicine + !unknownWord|intent',

@@ -29,7 +29,7 @@ export const EMERGENCY_SIGNS = [
   [
     'electric-shock',
     [
-      'electrocuted + !slight|minorAilment|vehicle unless reassurance',
+      'electrocuted + !defibrillator|slight|minorAilment|vehicle unless reassurance',
       'electrocuted|powerLine + collapse|notBreathing|burn|chestPain|racingHeart|jerking|onGround',
       'powerLine fell|height|vehicle',
     ],
@@ -53,7 +53,7 @@ export const EMERGENCY_SIGNS = [
   [
     'opioid-overdose',
     [
-      'opioid + alteredMind|breathingTrouble|notBreathing|overdosed|agonalBreathing|snoring',
+      'opioid + alteredMind|breathingTrouble|notBreathing|overdosed|agonalBreathing|snoring|blue',
       'naloxone + alteredMind',
       'syringe + unresponsive|notBreathing|breathingTrouble + !young|diabetes',
     ],
@@ -69,7 +69,7 @@ export const EMERGENCY_SIGNS = [
       'combustionSource + headache|dizzy|nausea|vomiting|alteredMind + !fire unless reassurance',
     ],
   ],
-  ['gas-leak', ['gas leak !minorAilment']],
+  ['gas-leak', ['gas leak !minorAilment', 'gas + leak + building|dizzy + !belly|minorAilment']],
   [
     'battery-fire',
     [
@@ -138,7 +138,7 @@ export const EMERGENCY_SIGNS = [
     [
       'labour + !postpartum unless reassurance',
       'pregnant|contractions + pushing|crowning',
-      'crowning + !pain|wound|rash|swollen|itching|minorAilment|tick|blow|fell',
+      'crowning + !tooth|pain|wound|rash|swollen|itching|minorAilment|tick|blow|fell',
       'contractions unless reassurance',
     ],
   ],
@@ -193,6 +193,7 @@ export const EMERGENCY_SIGNS = [
       'wound|bleeding + powerTool + !slight unless reassurance',
       'gushing + anticoagulant + !nose',
       'wound deep neck|belly|wrist|leg',
+      'wound neck + bleeding + !slight unless reassurance',
       'wound|bleeding + suicideSignal + wrist|bleeding|deep',
       'wristCutting + !intent',
       'organs protruding',
@@ -244,7 +245,7 @@ export const EMERGENCY_SIGNS = [
     [
       'hypothermia unless reassurance',
       'coldExposure + alteredMind|speechLoss|unsteady + !strokeSign|headBlow|blow',
-      'temperature|cold number>=25 number<35 + person unless reassurance',
+      'temperature|cold number>=25 number<35 + person|snow unless reassurance',
       'cold|shivering + speak slow',
       'cold + gushing + !bleeding|sweating|wound',
       'cessation then no:shivering + !feverish unless reassurance',

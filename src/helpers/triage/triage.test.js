@@ -69,6 +69,9 @@ describe('danger signs', () => {
     'me duele el pie y tengo un grano en el pecho',
     'se atragantó pero ya está bien',
     'my feet are killing me',
+    'mi hijo ha vomitado esta mañana en el cole',
+    'mi niño se ha caído en el parque',
+    'al bebé le están saliendo los dientes',
   ])('classifies "%s" as a symptom', (text) => {
     expect(getUrgency(text)).toBe('symptom');
   });

@@ -14,7 +14,7 @@ export const BODY_PARTS = {
   nose: { es: `nariz, nasal, narices, epistaxis`, en: `nose, nostril, nasal, nosebleed` },
   mouth: { es: `boca, boquita, paladar`, en: `mouth, palate` },
   lips: { es: `labio, morro`, en: `lip` },
-  tongue: { es: `lengua, campanilla, uvula`, en: `tongue, uvula, tounge` },
+  tongue: { es: `lengua, uvula, la campanilla`, en: `tongue, uvula, tounge` },
   tooth: {
     es: `diente, muela, encia, dental, paleta, empaste, colmillo`,
     en: `tooth, teeth, gum, dental, toothache, filling, molar, tooth|teeth knocked out, knocked out tooth|teeth`,

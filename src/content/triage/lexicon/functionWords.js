@@ -32,7 +32,7 @@ export const VITAL_WORDS = {
     morado morada ahoga ahogando ahogado asfixia atraganta atraganto convulsion ataque espuma vomita fiebre dolor duele quemado
     quemadura fuego incendio llamas explosion terremoto accidente atropello herido heridos pastillas veneno lejia tragado bebido
     alergia avispa vibora azucar insulina parto embarazada navaja cuchillo socorro ayuda auxilio ambulancia muere muriendo morir
-    matarme suicidio venas acabo quiero puede puedo mucha mucho ahora marido padre madre`,
+    matarme suicidio venas acabo quiero puede puedo mucha mucho ahora marido padre madre ahogada muchisima`,
   en: `breath breathe breathing pulse responding unconscious collapsed passed fainted heart attack chest stroke throat tongue mouth
     bleeding blood choking drowning seizure swollen swelling drooping slurred vomiting fever burnt smoke flames flood explosion crash
     accident stabbed knife pills tablets poison bleach cleaner battery swallowed drank overdose allergic asthma inhaler snake sugar

@@ -92,13 +92,14 @@ export const MANNERS = {
       solo quiero|queria saber, le|me pongo|echo|unto, que mas sirve|puedo|hago, que sirve para, que es bueno, que va|viene bien,
       que me recomiend*|aconsej*, lo dejo asi, aloe, pomada, sabila, arnica, se cura|quita|pasa|va solo,
       cuanto tarda en curar*|irse|quitarse, algo para, como le alivio|quito|calmo, queria saber si, la|lo puedo banar, va bien el|la,
-      sirve|sirven de algo`,
+      sirve|sirven de algo, cuanto, que dosis, puedo dar*|tomar*`,
     en: `what put on, what can|should take|give|use, any cream|tips|remedy|remedies, what|which cream, home remedy|remedies,
       how clean|soothe|ease|rid, is that|this|it normal, pharmacy, chemist, over the counter, plaster, aftersun,
       can still swim|fly|go|drink|walk, ok|okay to, worth seeing|going, gp appointment, just want|wondering|checking, ice or heat,
       can use cream|cortisone|ice, can put, should ice|cover|pop|strap|wrap|bandage, neosporin, band aid, bandaid, aloe, ointment,
       hydrocortisone, cortisone cream, savlon, sudocrem, what helps, anything for, best thing for, how long take heal, should tape,
-      what clean, can it wait, like know whether|how, how keep|stop it coming|happening, would bandage|ice|cream help, sort him|her|me out`,
+      what clean, can it wait, like know whether|how, how keep|stop it coming|happening, would bandage|ice|cream help,
+      sort him|her|me out, what dose, can i give|take, how often`,
   },
   joking: {
     es: `jaja*, jeje*, xd, lol, no es nada, nada grave, sin importancia`,
@@ -176,8 +177,8 @@ export const QUANTITIES = {
   /** Keeps these numbers from being read as a temperature, a pulse or a count of pills. */
   otherMeasure: {
     es: `# segundo|hora|h|dia|semana|mes|noche|vez|veces|kilo|kg|km|kilometro|cm|centimetro|mm|ml|mililitro|mg|miligramo|gota|euro|punto,
-      a las #, sobre|desde las #, cada #`,
+      a las #, sobre|desde las #, cada #, pesa|peso #, pesa|peso # kilo|kg`,
     en: `# second|hour|hr|day|week|month|night|time|kilo|kg|stone|pound|lb|km|mile|cm|inch|mm|ml|mg|drop|am|pm|oclock|stitch, every #,
-      # out of #`,
+      # out of #, weighs|weigh|weight #`,
   },
 };
