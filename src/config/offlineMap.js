@@ -18,3 +18,10 @@ export const DEFAULT_CAMERA = { lat: 40, lon: -3.2, zoom: 5 };
 export const MARKER_SIZE = 48;
 
 export const NEAREST_POI_COUNT = 20;
+
+/** Message keys by POI attribute and value. */
+export const POI_VALUE_KEYS = {
+  access: { public: 'offlineMap.publicAccess', customers: 'offlineMap.customersAccess', restricted: 'offlineMap.restrictedAccess' },
+  emergencyDepartment: { present: 'offlineMap.presentEmergencyDepartment', absent: 'offlineMap.absentEmergencyDepartment' },
+  setting: { indoor: 'offlineMap.indoorSetting', outdoor: 'offlineMap.outdoorSetting' },
+};

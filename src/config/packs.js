@@ -14,3 +14,16 @@ export const STORAGE_MARGIN_BYTES = 200_000_000;
 
 /** A download fails after this long without receiving a byte. */
 export const STALL_TIMEOUT_MS = 30_000;
+
+/** Message keys by the `failureReason` of a pack. */
+export const PACK_FAILURE_KEYS = {
+  offline: 'packs.offlineFailure',
+  storage: 'packs.storageFailure',
+  refused: 'packs.refusedFailure',
+  unreachable: 'packs.unreachableFailure',
+  stalled: 'packs.stalledFailure',
+  truncated: 'packs.truncatedFailure',
+  corrupt: 'packs.corruptFailure',
+  unexpected: 'packs.unexpectedFailure',
+  interrupted: 'packs.interruptedFailure',
+};

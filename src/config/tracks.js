@@ -11,3 +11,14 @@ export const MAX_JUNCTION_TURN_DEGREES = 135;
 
 /** The topic of the database writes that add points to a recording. */
 export const TRACK_POINTS_TOPIC = 'trackPoints';
+
+/** Message keys by result of getRecordingStatus. */
+export const RECORDING_STATUS_KEYS = {
+  recording: { titleKey: 'tracks.recording', hintKey: 'tracks.recordingHint' },
+  searching: { titleKey: 'tracks.searching', hintKey: 'tracks.searchingHint' },
+  stalled: { titleKey: 'tracks.stalled', hintKey: 'tracks.stalledHint' },
+  interrupted: { titleKey: 'tracks.interrupted', hintKey: 'tracks.interruptedHint' },
+};
+
+/** Message keys by the `status` of the guidance. */
+export const GUIDANCE_STATUS_KEYS = { onTrack: 'tracks.onTrack', offTrack: 'tracks.offTrack', arrived: 'tracks.arrived' };

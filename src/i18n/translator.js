@@ -1,5 +1,13 @@
 import { MESSAGES } from './messages';
 
+/** `key` is 'namespace.name' in MESSAGES. */
+const getMessage = (key) => {
+  const [namespace, name] = key.split('.');
+  const message = MESSAGES[namespace]?.[name];
+  if (!message) throw new Error(`Unknown message key "${key}"`);
+  return message;
+};
+
 const fillPlaceholders = (template, parameters) => template.replace(/\{(\w+)\}/g, (placeholder, name) => parameters[name] ?? placeholder);
 
 /** The groups are the Spanish article, a closing Markdown emphasis, and the character after them. */
@@ -9,7 +17,7 @@ const EMERGENCY_NUMBER_PATTERN = /(\b(?:al|d?el) )?\{emergencyNumber\}(\**)(.?)/
 const addAssumedNumber = (template, language, assumedCountry) =>
   template.replace(EMERGENCY_NUMBER_PATTERN, (_match, article = '', emphasis, nextCharacter) => {
     const isSentenceEnd = ['', '.'].includes(nextCharacter);
-    const clause = MESSAGES.common[isSentenceEnd ? 'assumedNumberAtEnd' : 'assumedNumberInline'][language];
+    const clause = getMessage(isSentenceEnd ? 'common.assumedNumberAtEnd' : 'common.assumedNumberInline')[language];
     const filledClause = fillPlaceholders(clause, { country: assumedCountry.name, number: article.toLowerCase() + assumedCountry.number });
     return `${article}{emergencyNumber}${filledClause}${emphasis}${nextCharacter === ' ' ? ', ' : nextCharacter}`;
   });
@@ -22,13 +30,7 @@ export const createTranslator = (language, emergencyNumber, assumedCountry) => {
     return fillPlaceholders(template, { emergencyNumber, ...parameters });
   };
 
-  /** `key` is 'namespace.name' in MESSAGES. */
-  const translate = (key, parameters) => {
-    const [namespace, name] = key.split('.');
-    const text = MESSAGES[namespace]?.[name];
-    if (!text) throw new Error(`Unknown message key "${key}"`);
-    return localize(text, parameters);
-  };
+  const translate = (key, parameters) => localize(getMessage(key), parameters);
 
   return { language, localize, translate };
 };

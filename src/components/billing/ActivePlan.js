@@ -1,3 +1,4 @@
+import { PLANS } from '../../config/billing';
 import { useServices } from '../../context/ServicesContext';
 import { useAppStore } from '../../context/StoresContext';
 import { formatDayAndMonth } from '../../helpers/dates/timeFormat';
@@ -19,7 +20,7 @@ const ActivePlan = ({ onUpgrade }) => {
   return (
     <Card>
       <Text variant="heading" color="primary">
-        {translate('billing.paidPlan', { plan: translate(`billing.${plan}`) })}
+        {translate('billing.paidPlan', { plan: translate(PLANS[plan].nameKey) })}
       </Text>
       <Text color="textMuted">
         {isInTrial ? translate('billing.trialEnd', { date: formatDayAndMonth(trialEndsAt, language) }) : translate('billing.planActive')}

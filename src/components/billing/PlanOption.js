@@ -1,4 +1,5 @@
 import { StyleSheet, View } from 'react-native';
+import { PLANS } from '../../config/billing';
 import { RADIUS, SPACING } from '../../config/theme';
 import { useIsLargeText } from '../../hooks/useIsLargeText';
 import { useTheme } from '../../hooks/useTheme';
@@ -11,8 +12,8 @@ const PlanOption = ({ product, savingsPercent, isSelected, onPress }) => {
   const { colors } = useTheme();
   const { translate } = useTranslation();
   const isLargeText = useIsLargeText();
-  const name = translate(`billing.${product.planId}`);
-  const period = translate(`billing.${product.planId}Period`);
+  const name = translate(PLANS[product.planId].nameKey);
+  const period = translate(PLANS[product.planId].periodKey);
   const trial = product.trialDays > 0 && translate('billing.trial', product);
   const savings = savingsPercent > 0 && translate('billing.savings', { percent: savingsPercent });
 

@@ -1,4 +1,5 @@
 import { StyleSheet, View } from 'react-native';
+import { BILLING_OUTCOME_KEYS } from '../../config/billing';
 import { SPACING } from '../../config/theme';
 import { useServices } from '../../context/ServicesContext';
 import { getSavingsPercent } from '../../helpers/billing/savings';
@@ -32,7 +33,7 @@ const PlanPicker = ({ products, selectedProduct, failureReason, onSelect, onRetr
 
   if (failureReason) {
     return (
-      <Banner icon="cloud-off-outline" message={translate(`billing.${failureReason}`, { storeName })}>
+      <Banner icon="cloud-off-outline" message={translate(BILLING_OUTCOME_KEYS[failureReason], { storeName })}>
         <Button size="small" variant="warning" label={translate('common.retry')} onPress={onRetry} />
       </Banner>
     );

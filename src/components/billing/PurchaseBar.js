@@ -1,4 +1,5 @@
 import { StyleSheet } from 'react-native';
+import { PLANS } from '../../config/billing';
 import { useServices } from '../../context/ServicesContext';
 import { useTranslation } from '../../hooks/useTranslation';
 import Button from '../Button';
@@ -15,7 +16,7 @@ const PurchaseBar = ({ product, isWaiting, onPurchase }) => {
   const { storeName } = useServices().billing;
   const { translate } = useTranslation();
   const { labelKey, summaryKey } = getMessageKeys(product);
-  const parameters = { ...product, storeName, period: translate(`billing.${product.planId}Period`) };
+  const parameters = { ...product, storeName, period: translate(PLANS[product.planId].periodKey) };
 
   return (
     <>

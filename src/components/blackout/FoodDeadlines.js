@@ -8,6 +8,12 @@ import Button from '../Button';
 import Card from '../Card';
 import Text from '../Text';
 
+const LABEL_KEYS_BY_STORAGE_ID = {
+  fridge: 'blackout.fridge',
+  halfFullFreezer: 'blackout.halfFullFreezer',
+  fullFreezer: 'blackout.fullFreezer',
+};
+
 const DISCARD_FOOD_TARGET = { guideId: 'food-safety', stepId: 'discard' };
 
 const FoodDeadlines = ({ startedAt, currentTime }) => {
@@ -21,7 +27,7 @@ const FoodDeadlines = ({ startedAt, currentTime }) => {
       {deadlines.map(({ storageId, expiresAt, isExpired }) => (
         <View key={storageId} accessible style={styles.row}>
           <Text variant="caption" color="textMuted">
-            {translate(`blackout.${storageId}`)}
+            {translate(LABEL_KEYS_BY_STORAGE_ID[storageId])}
           </Text>
           <Text variant="label" color={isExpired ? 'warning' : 'text'}>
             {isExpired

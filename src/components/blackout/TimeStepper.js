@@ -5,6 +5,9 @@ import { useTranslation } from '../../hooks/useTranslation';
 import Button from '../Button';
 import Text from '../Text';
 
+const INCREMENT_KEYS_BY_UNIT = { day: 'blackout.dayIncrement', hour: 'blackout.hourIncrement', minute: 'blackout.minuteIncrement' };
+const DECREMENT_KEYS_BY_UNIT = { day: 'blackout.dayDecrement', hour: 'blackout.hourDecrement', minute: 'blackout.minuteDecrement' };
+
 /** One column of TimeEditor: moves the timestamp `value` by one `unit` of `shiftTime`, within `minTime` and `maxTime`. */
 const TimeStepper = ({ unit, text, value, minTime, maxTime, onChange, style }) => {
   const { translate } = useTranslation();
@@ -27,11 +30,11 @@ const TimeStepper = ({ unit, text, value, minTime, maxTime, onChange, style }) =
 
   return (
     <View style={[styles.column, style]}>
-      {renderButton(1, 'plus', `blackout.${unit}Increment`)}
+      {renderButton(1, 'plus', INCREMENT_KEYS_BY_UNIT[unit])}
       <Text variant="title" style={styles.text}>
         {text}
       </Text>
-      {renderButton(-1, 'minus', `blackout.${unit}Decrement`)}
+      {renderButton(-1, 'minus', DECREMENT_KEYS_BY_UNIT[unit])}
     </View>
   );
 };

@@ -8,18 +8,18 @@ import Icon from '../Icon';
 import Text from '../Text';
 
 const APPEARANCE_BY_STATUS = {
-  untested: { statusIcon: 'circle-outline', color: 'textMuted' },
-  running: { statusIcon: 'progress-clock', color: 'textMuted' },
-  passed: { statusIcon: 'check-circle', color: 'primary' },
-  failed: { statusIcon: 'alert-circle', color: 'warning' },
+  untested: { statusKey: 'deviceDiagnostics.untested', statusIcon: 'circle-outline', color: 'textMuted' },
+  running: { statusKey: 'deviceDiagnostics.running', statusIcon: 'progress-clock', color: 'textMuted' },
+  passed: { statusKey: 'deviceDiagnostics.passed', statusIcon: 'check-circle', color: 'primary' },
+  failed: { statusKey: 'deviceDiagnostics.failed', statusIcon: 'alert-circle', color: 'warning' },
 };
 
 /** `status` is a key of APPEARANCE_BY_STATUS. `children` are the check's controls and its fix. */
 const DiagnosticCard = ({ title, icon, status, children }) => {
   const { translate } = useTranslation();
   const isLargeText = useIsLargeText();
-  const { statusIcon, color } = APPEARANCE_BY_STATUS[status];
-  const statusText = translate(`deviceDiagnostics.${status}`);
+  const { statusKey, statusIcon, color } = APPEARANCE_BY_STATUS[status];
+  const statusText = translate(statusKey);
   const summary = `${title}: ${statusText}`;
   useAnnouncement(status === 'passed' && summary);
 

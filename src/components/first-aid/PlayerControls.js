@@ -11,11 +11,13 @@ const READ_ALOUD_BUTTONS = {
   paused: { icon: 'play', labelKey: 'firstAid.resumeReading', variant: 'warning' },
 };
 
+const HINT_KEYS_BY_STEP_TYPE = { action: 'firstAid.actionHint', question: 'firstAid.questionHint', continuous: 'firstAid.continuousHint' };
+
 const getOptionsLabelKey = ({ type, cprPhase }) =>
   type === 'question' && !cprPhase ? 'guidePlayer.showMoreAnswers' : 'guidePlayer.showMoreOptions';
 
 /** An outcome ends the guide, so its hint does not say to keep going. */
-const getHintKey = ({ type, outcome }) => `firstAid.${outcome && type === 'continuous' ? 'action' : type}Hint`;
+const getHintKey = ({ type, outcome }) => HINT_KEYS_BY_STEP_TYPE[outcome && type === 'continuous' ? 'action' : type];
 
 /** Each control keeps its position on every step. On a step with no Next, an extra tap on that position at most scrolls. */
 const PlayerControls = ({ player, readAloud, stepScroll, hasMoreOptions }) => {

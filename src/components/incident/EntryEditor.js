@@ -54,7 +54,10 @@ const EntryEditor = ({ incident, entry }) => {
         <SegmentedControl
           canStack={false}
           label={translate('incident.timeQuestion')}
-          options={['start', 'end'].map((value) => ({ value, label: translate(`incident.${value}`) }))}
+          options={[
+            { value: 'start', label: translate('incident.start') },
+            { value: 'end', label: translate('incident.end') },
+          ]}
           value={boundary}
           onChange={setBoundary}
         />

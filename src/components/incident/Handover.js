@@ -1,4 +1,4 @@
-import { LANGUAGES } from '../../config/settings';
+import { LANGUAGES, SETTING_VALUE_KEYS } from '../../config/settings';
 import { useHandover } from '../../hooks/incident/useHandover';
 import { useTranslation } from '../../hooks/useTranslation';
 import { useWakeLock } from '../../hooks/useWakeLock';
@@ -35,7 +35,7 @@ const Handover = ({ incident }) => {
         <SegmentedControl
           canStack={false}
           label={translate('incident.language')}
-          options={LANGUAGES.map((value) => ({ value, label: translate(`settings.${value}`) }))}
+          options={LANGUAGES.map((value) => ({ value, label: translate(SETTING_VALUE_KEYS[value]) }))}
           value={language}
           onChange={changeLanguage}
         />

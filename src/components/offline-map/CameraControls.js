@@ -6,6 +6,13 @@ import { useTranslation } from '../../hooks/useTranslation';
 import Card from '../Card';
 import IconButton from '../IconButton';
 
+const NOTICE_KEYS_BY_STATUS = {
+  searching: 'location.searching',
+  approximate: 'location.approximate',
+  disabled: 'location.disabled',
+  unavailable: 'location.unavailable',
+};
+
 /** Apple and Google require that their marks along the bottom edge stay visible. */
 const PROVIDER_MARK_HEIGHT = 28;
 
@@ -19,7 +26,7 @@ const CameraControls = ({ camera: { viewport, moveCamera, centerOnPosition }, lo
   const requestPosition = () => {
     centerOnPosition();
     if (['denied', 'blocked', 'checkFailed'].includes(status)) requestPermission();
-    else if (status !== 'ready' && status !== 'checking') showNotice(`location.${status}`);
+    else if (status in NOTICE_KEYS_BY_STATUS) showNotice(NOTICE_KEYS_BY_STATUS[status]);
   };
 
   return (

@@ -5,6 +5,12 @@ import Banner from '../Banner';
 import Button from '../Button';
 import Text from '../Text';
 
+const MESSAGE_KEYS_BY_STATUS = {
+  uncovered: 'offlineMap.uncoveredArea',
+  distant: 'offlineMap.distantArea',
+  partial: 'offlineMap.partialArea',
+};
+
 /** `status` is a result of getCoverageStatus. */
 const CoverageBanner = ({ kind, status }) => {
   const { localize, translate } = useTranslation();
@@ -12,7 +18,7 @@ const CoverageBanner = ({ kind, status }) => {
   if (status === 'covered') return null;
 
   return (
-    <Banner message={translate(`offlineMap.${status}Area`, { kind: localize(POI_KINDS[kind].pluralName).toLowerCase() })}>
+    <Banner message={translate(MESSAGE_KEYS_BY_STATUS[status], { kind: localize(POI_KINDS[kind].pluralName).toLowerCase() })}>
       {kind === 'aed' && status !== 'partial' && (
         <>
           <Text variant="label">{translate('offlineMap.aedAdvice')}</Text>

@@ -1,5 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
 import { StyleSheet, View } from 'react-native';
+import { PACK_FAILURE_KEYS } from '../../config/packs';
 import { SPACING } from '../../config/theme';
 import { usePack } from '../../hooks/packs/usePack';
 import { useIsLargeText } from '../../hooks/useIsLargeText';
@@ -21,7 +22,7 @@ const RegionOffer = ({ region }) => {
   const label = region
     ? translate(labelKey, { region: localize(region.title), percent: Math.round(progress * 100) })
     : translate('offlineMap.chooseRegion');
-  const hint = translate(state === 'failed' ? `packs.${failureReason}Failure` : 'offlineMap.regionMissing');
+  const hint = translate(state === 'failed' ? PACK_FAILURE_KEYS[failureReason] : 'offlineMap.regionMissing');
   const color = state === 'failed' ? 'warning' : 'primary';
   return (
     <Card

@@ -1,3 +1,4 @@
+import { PACK_FAILURE_KEYS } from '../../config/packs';
 import { useAppStore } from '../../context/StoresContext';
 import { formatByteCount, getMissingBytes } from '../../helpers/packs/storage';
 import { useTranslation } from '../../hooks/useTranslation';
@@ -8,7 +9,7 @@ const PackFailure = ({ pack }) => {
   const freeBytes = useAppStore('packs', (state) => state.freeBytes);
   const missingBytes = pack.failureReason === 'storage' && freeBytes !== null ? getMissingBytes(pack.sizeBytes, freeBytes) : 0;
   const sentences = [
-    translate(`packs.${pack.failureReason}Failure`),
+    translate(PACK_FAILURE_KEYS[pack.failureReason]),
     missingBytes > 0 && translate('packs.missingSpace', { size: formatByteCount(missingBytes, language) }),
     pack.fileUri && translate('packs.previousVersionKept'),
   ];

@@ -2,11 +2,11 @@ import { useTranslation } from '../../hooks/useTranslation';
 import SegmentedControl from '../SegmentedControl';
 import Text from '../Text';
 
-const ANSWERS = ['yes', 'no', 'unsure'];
+const LABEL_KEYS_BY_ANSWER = { yes: 'plantIdentification.yes', no: 'plantIdentification.no', unsure: 'plantIdentification.unsure' };
 
 const CheckQuestion = ({ question, answer, onAnswer }) => {
   const { translate } = useTranslation();
-  const options = ANSWERS.map((value) => ({ value, label: translate(`plantIdentification.${value}`) }));
+  const options = Object.entries(LABEL_KEYS_BY_ANSWER).map(([value, labelKey]) => ({ value, label: translate(labelKey) }));
 
   return (
     <>

@@ -1,3 +1,4 @@
+import { RECORDING_STATUS_KEYS } from '../../config/tracks';
 import { useLocationAccess } from '../../hooks/location/useLocationAccess';
 import { useRecordingStatus } from '../../hooks/tracks/useRecordingStatus';
 import { useTranslation } from '../../hooks/useTranslation';
@@ -11,7 +12,7 @@ const RecordingPanel = ({ track }) => {
   const access = useLocationAccess();
   const { status: recordingStatus, durationMs } = useRecordingStatus(track);
   const status = access.isRestricted ? 'interrupted' : recordingStatus;
-  const hint = translate(`tracks.${status}Hint`);
+  const hint = translate(RECORDING_STATUS_KEYS[status].hintKey);
 
   return (
     <>

@@ -1,4 +1,5 @@
 import { useNavigation } from '@react-navigation/native';
+import { RECORDING_STATUS_KEYS } from '../../config/tracks';
 import { formatStopwatchTime } from '../../helpers/dates/timeFormat';
 import { useRecordingStatus } from '../../hooks/tracks/useRecordingStatus';
 import { useDistanceFormatter } from '../../hooks/useDistanceFormatter';
@@ -16,7 +17,7 @@ const RecordingRow = ({ track }) => {
   return (
     <ListRow
       color={`${color}Surface`}
-      title={translate(`tracks.${status}`)}
+      title={translate(RECORDING_STATUS_KEYS[status].titleKey)}
       subtitle={`${formatMeters(track.distanceM)} · ${formatStopwatchTime(durationMs)}`}
       leading={<Icon name="record-circle-outline" size="lg" color={color} />}
       onPress={() => navigation.navigate('Track', { trackId: track.id })}

@@ -1,4 +1,5 @@
 import { StyleSheet, View } from 'react-native';
+import { GUIDANCE_STATUS_KEYS } from '../../config/tracks';
 import { normalizeBearing } from '../../helpers/geo/bearing';
 import { getCardinalDirection } from '../../helpers/geo/cardinalDirection';
 import { useHeading } from '../../hooks/compass/useHeading';
@@ -31,10 +32,12 @@ const RetraceDirections = ({ guidance }) => {
       <BearingArrow bearing={bearing} topBearing={Math.round(heading?.degrees ?? course.bearing ?? 0)} color={color} />
       <View accessible>
         <Text variant="heading" color={color} style={styles.text}>
-          {translate(`tracks.${status}`)}
+          {translate(GUIDANCE_STATUS_KEYS[status])}
         </Text>
         <Text variant="display" style={styles.text}>
-          {translate(`tracks.${status}Distance`, { distance: formatMeters(isOffTrack ? targetMeters : remainingMeters) })}
+          {isOffTrack
+            ? translate('tracks.offTrackDistance', { distance: formatMeters(targetMeters) })
+            : translate('tracks.onTrackDistance', { distance: formatMeters(remainingMeters) })}
         </Text>
         <Text variant="step" style={styles.text}>
           {translate('tracks.bearing', { direction: localize(getCardinalDirection(bearing).name), bearing })}

@@ -1,4 +1,4 @@
-import { MAX_ACCURACY_METERS } from '../../config/tracks';
+import { GUIDANCE_STATUS_KEYS, MAX_ACCURACY_METERS } from '../../config/tracks';
 import { useAnnouncement } from '../../hooks/useAnnouncement';
 import { useDistanceFormatter } from '../../hooks/useDistanceFormatter';
 import { useTranslation } from '../../hooks/useTranslation';
@@ -11,7 +11,7 @@ const RetraceStatus = ({ guidance }) => {
   const { translate } = useTranslation();
   const formatMeters = useDistanceFormatter();
   const { status, position, gapStartOffset } = guidance;
-  useAnnouncement(translate(`tracks.${status}`));
+  useAnnouncement(translate(GUIDANCE_STATUS_KEYS[status]));
 
   return (
     <>

@@ -6,7 +6,15 @@ const DAMAGED_DATABASE_PATTERN = /database disk image is malformed|file is not a
 
 const CAUSES_BY_ERROR_NAME = { NewerDatabaseError: 'newerDatabase', TimeoutError: 'timeout' };
 
-/** Returns 'storageFull', 'damagedDatabase', 'newerDatabase', 'timeout' or 'unknown'. The libraries have no codes for the first two. */
+const ADVICE_KEYS_BY_CAUSE = {
+  storageFull: 'failureAdvice.storageFull',
+  damagedDatabase: 'failureAdvice.damagedDatabase',
+  newerDatabase: 'failureAdvice.newerDatabase',
+  timeout: 'failureAdvice.timeout',
+  unknown: 'failureAdvice.unknown',
+};
+
+/** Returns a key of ADVICE_KEYS_BY_CAUSE. The libraries have no codes for the first two. */
 export const getFailureCause = (error) => {
   if (STORAGE_FULL_PATTERN.test(error?.message)) return 'storageFull';
   if (DAMAGED_DATABASE_PATTERN.test(error?.message)) return 'damagedDatabase';
@@ -14,4 +22,4 @@ export const getFailureCause = (error) => {
 };
 
 /** The value of a message's `{advice}`. */
-export const getFailureAdvice = (error, translate) => translate(`failureAdvice.${getFailureCause(error)}`);
+export const getFailureAdvice = (error, translate) => translate(ADVICE_KEYS_BY_CAUSE[getFailureCause(error)]);

@@ -1,5 +1,29 @@
 import { MAX_EXPORT_MEGABYTES } from '../../config/exportFile';
 
+const MESSAGE_KEYS_BY_REASON = {
+  exportTooLarge: 'userData.exportTooLarge',
+  fileTooLarge: 'userData.fileTooLarge',
+  emptyFile: 'userData.emptyFile',
+  foreignFile: 'userData.foreignFile',
+  damagedFile: 'userData.damagedFile',
+  newerFile: 'userData.newerFile',
+  invalidEncoding: 'userData.invalidEncoding',
+  missingValue: 'userData.missingValue',
+  invalidValue: 'userData.invalidValue',
+  unknownField: 'userData.unknownField',
+  textTooLong: 'userData.textTooLong',
+  listTooLong: 'userData.listTooLong',
+  numberTooSmall: 'userData.numberTooSmall',
+  numberTooLarge: 'userData.numberTooLarge',
+  futureYear: 'userData.futureYear',
+  invalidDate: 'userData.invalidDate',
+  invalidDatetime: 'userData.invalidDatetime',
+  invalidPhone: 'userData.invalidPhone',
+  duplicateValue: 'userData.duplicateValue',
+  danglingReference: 'userData.danglingReference',
+  inconsistentValue: 'userData.inconsistentValue',
+};
+
 /** A record's name, or an unknown field's, comes from the file and can have any length. */
 const MAX_NAME_LENGTH = 60;
 
@@ -17,9 +41,9 @@ const formatLocation = ({ entity, record, recordIndex, field }, translate) => {
 
 /** Returns the user's message for an ExportFileError. */
 export const formatExportFileError = ({ reason, location }, translate) => {
-  if (!location) return translate(`userData.${reason}`, { maxMegabytes: MAX_EXPORT_MEGABYTES });
+  if (!location) return translate(MESSAGE_KEYS_BY_REASON[reason], { maxMegabytes: MAX_EXPORT_MEGABYTES });
   return translate('userData.invalidRecord', {
     location: formatLocation(location, translate),
-    cause: translate(`userData.${reason}`, location.field),
+    cause: translate(MESSAGE_KEYS_BY_REASON[reason], location.field),
   });
 };

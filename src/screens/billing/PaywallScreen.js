@@ -10,11 +10,10 @@ import Card from '../../components/Card';
 import Screen from '../../components/Screen';
 import Section from '../../components/Section';
 import Text from '../../components/Text';
+import { BILLING_OUTCOME_KEYS } from '../../config/billing';
 import { useServices } from '../../context/ServicesContext';
 import { usePaywall } from '../../hooks/billing/usePaywall';
 import { useTranslation } from '../../hooks/useTranslation';
-
-const OUTCOMES_WITH_MESSAGE = ['notFound', 'offline', 'pending', 'refused', 'timeout', 'unavailable'];
 
 const PaywallScreen = ({ route }) => {
   const { storeName } = useServices().billing;
@@ -22,7 +21,7 @@ const PaywallScreen = ({ route }) => {
   const { products, selectedProduct, selectPlan, failureReason, reloadProducts, isUpgrade, outcome, startPurchase, startRestore } =
     usePaywall();
   const isWaiting = outcome === 'waiting';
-  const hasMessage = OUTCOMES_WITH_MESSAGE.includes(outcome);
+  const hasMessage = outcome in BILLING_OUTCOME_KEYS;
 
   const restoreButton = (
     <Button
@@ -37,7 +36,7 @@ const PaywallScreen = ({ route }) => {
 
   const footer = (hasMessage || selectedProduct) && (
     <>
-      {hasMessage && <Banner message={translate(`billing.${outcome}`, { storeName })} />}
+      {hasMessage && <Banner message={translate(BILLING_OUTCOME_KEYS[outcome], { storeName })} />}
       {selectedProduct && <PurchaseBar product={selectedProduct} isWaiting={isWaiting} onPurchase={startPurchase} />}
     </>
   );

@@ -14,6 +14,8 @@ import { useOpenTarget } from '../../hooks/useOpenTarget';
 import { usePermission } from '../../hooks/usePermission';
 import { useTranslation } from '../../hooks/useTranslation';
 
+const FAILURE_KEYS_BY_STATUS = { unavailable: 'compass.unavailable', timedOut: 'compass.timedOut' };
+
 const CompassScreen = () => {
   const { translate } = useTranslation();
   const { permission, requestPermission } = usePermission('location');
@@ -21,10 +23,10 @@ const CompassScreen = () => {
   const openTarget = useOpenTarget();
   const openGuide = () => openTarget({ guideId: sunAndStarsGuide.id });
 
-  if (status === 'unavailable' || status === 'timedOut') {
+  if (status in FAILURE_KEYS_BY_STATUS) {
     return (
       <ToolScreen toolId="compass" footer={<Button icon="theme-light-dark" label={translate('compass.openGuide')} onPress={openGuide} />}>
-        <Banner icon="compass-off-outline" message={translate(`compass.${status}`)} />
+        <Banner icon="compass-off-outline" message={translate(FAILURE_KEYS_BY_STATUS[status])} />
         <Illustration illustrationId={sunAndStarsGuide.steps[0].illustrationId} />
       </ToolScreen>
     );

@@ -5,7 +5,7 @@ import PositionCard from '../../components/emergency-call/PositionCard';
 import Screen from '../../components/Screen';
 import SegmentedControl from '../../components/SegmentedControl';
 import Text from '../../components/Text';
-import { LANGUAGES } from '../../config/settings';
+import { LANGUAGES, SETTING_VALUE_KEYS } from '../../config/settings';
 import { listHelpLines } from '../../helpers/emergency-call/helpMessage';
 import { useEmergencyNumber } from '../../hooks/emergency-call/useEmergencyNumber';
 import { usePositionText } from '../../hooks/emergency-call/usePositionText';
@@ -36,7 +36,7 @@ const HelpMessageDisplayScreen = ({ route }) => {
       {positionText && <PositionCard location={location} positionText={positionText} />}
       <SegmentedControl
         label={translate('helpMessage.displayLanguage')}
-        options={LANGUAGES.map((value) => ({ value, label: translate(`settings.${value}`) }))}
+        options={LANGUAGES.map((value) => ({ value, label: translate(SETTING_VALUE_KEYS[value]) }))}
         value={readerLanguage}
         onChange={setReaderLanguage}
       />

@@ -14,6 +14,8 @@ import { useCurrentDate } from '../../hooks/useCurrentDate';
 import { usePermission } from '../../hooks/usePermission';
 import { useTranslation } from '../../hooks/useTranslation';
 
+const FAILURE_KEYS_BY_STATUS = { noDate: 'pantry.noDate', scanFailed: 'pantry.scanFailed' };
+
 const DateScannerScreen = ({ navigation }) => {
   const { translate } = useTranslation();
   const currentDate = useCurrentDate();
@@ -65,9 +67,9 @@ const DateScannerScreen = ({ navigation }) => {
         </EmptyState>
       )}
       {/* FixedBar limits the font scale, so that the viewfinder stays in view. */}
-      {(status === 'noDate' || status === 'scanFailed') && (
+      {status in FAILURE_KEYS_BY_STATUS && (
         <FixedBar>
-          <Banner message={translate(`pantry.${status}`)} />
+          <Banner message={translate(FAILURE_KEYS_BY_STATUS[status])} />
         </FixedBar>
       )}
       {isCameraAvailable && (

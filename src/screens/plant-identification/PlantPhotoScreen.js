@@ -9,6 +9,11 @@ import { usePack } from '../../hooks/packs/usePack';
 import { usePlantPhoto } from '../../hooks/plant-identification/usePlantPhoto';
 import { useTranslation } from '../../hooks/useTranslation';
 
+const MESSAGE_KEYS_BY_FAILURE = {
+  photoFailed: 'plantIdentification.photoFailed',
+  recognitionFailed: 'plantIdentification.recognitionFailed',
+};
+
 /** The first screen of identification. It stays mounted below the others, so the photo lasts until the user leaves it. */
 const PlantPhotoScreen = ({ navigation }) => {
   const { translate } = useTranslation();
@@ -26,7 +31,7 @@ const PlantPhotoScreen = ({ navigation }) => {
   return (
     <IdentificationFrame title={translate('plantIdentification.title')}>
       <PhotoPreview photoUri={photoUri} isBusy={isBusy} />
-      {failure && (failure === 'cameraDenied' ? <CameraDeniedBanner /> : <Banner message={translate(`plantIdentification.${failure}`)} />)}
+      {failure && (failure === 'cameraDenied' ? <CameraDeniedBanner /> : <Banner message={translate(MESSAGE_KEYS_BY_FAILURE[failure])} />)}
       {photoUri ? (
         <>
           {modelUri && failure !== 'recognitionFailed'

@@ -7,14 +7,14 @@ import Screen from '../../components/Screen';
 import Section from '../../components/Section';
 import SegmentedControl from '../../components/SegmentedControl';
 import VoiceRateControl from '../../components/settings/VoiceRateControl';
-import { LANGUAGES, UNITS } from '../../config/settings';
+import { LANGUAGES, SETTING_VALUE_KEYS, UNITS } from '../../config/settings';
 import { useAppStore } from '../../context/StoresContext';
 import { useTranslation } from '../../hooks/useTranslation';
 
 const SettingsScreen = ({ navigation }) => {
   const { translate } = useTranslation();
   const { languagePreference, voiceRate, units, hasSaveFailed, updateSettings } = useAppStore('settings');
-  const createOptions = (values) => values.map((value) => ({ value, label: translate(`settings.${value}`) }));
+  const createOptions = (values) => values.map((value) => ({ value, label: translate(SETTING_VALUE_KEYS[value]) }));
 
   return (
     <Screen title={translate('settings.title')}>
