@@ -4,10 +4,13 @@ import path from 'node:path';
 import './renderApp';
 
 /**
- * Declares each `*.suite.js` file of `directory` as a describe block. Jest loads and compiles the whole app anew for every test
- * file, which takes about three seconds, so the suites of a feature share one.
+ * Declares each suite as a describe block, and throws if `loadersByName` omits a `*.suite.js` file of `directory`. Jest loads and
+ * compiles the whole app anew for every test file, which takes about three seconds, so the suites of a feature share one.
  */
-export const loadSuites = (directory) => {
-  const fileNames = readdirSync(directory).filter((fileName) => fileName.endsWith('.suite.js'));
-  describe.each(fileNames)('%s', (fileName) => void require(path.join(directory, fileName)));
+export const loadSuites = (directory, loadersByName) => {
+  describe.each(Object.keys(loadersByName))('%s.suite.js', (name) => void loadersByName[name]());
+
+  const isOmitted = (fileName) => fileName.endsWith('.suite.js') && !require.cache[path.join(directory, fileName)];
+  const omittedFileNames = readdirSync(directory).filter(isOmitted);
+  if (omittedFileNames.length > 0) throw new Error(`loadersByName does not require ${omittedFileNames.join(', ')}`);
 };

@@ -1,3 +1,7 @@
 import { loadSuites } from '../../utils/loadSuites';
 
-loadSuites(__dirname);
+loadSuites(__dirname, {
+  errorLog: () => require('./errorLog.suite'),
+  failureCauses: () => require('./failureCauses.suite'),
+  storedState: () => require('./storedState.suite'),
+});

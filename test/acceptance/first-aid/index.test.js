@@ -1,3 +1,14 @@
 import { loadSuites } from '../../utils/loadSuites';
 
-loadSuites(__dirname);
+loadSuites(__dirname, {
+  ageGroup: () => require('./ageGroup.suite'),
+  covertGuide: () => require('./covertGuide.suite'),
+  cpr: () => require('./cpr.suite'),
+  cprPanel: () => require('./cprPanel.suite'),
+  defibrillator: () => require('./defibrillator.suite'),
+  doubleTap: () => require('./doubleTap.suite'),
+  guidePlayer: () => require('./guidePlayer.suite'),
+  outcomes: () => require('./outcomes.suite'),
+  readAloud: () => require('./readAloud.suite'),
+  situations: () => require('./situations.suite'),
+});

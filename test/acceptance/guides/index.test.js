@@ -1,3 +1,11 @@
 import { loadSuites } from '../../utils/loadSuites';
 
-loadSuites(__dirname);
+loadSuites(__dirname, {
+  articles: () => require('./articles.suite'),
+  ask: () => require('./ask.suite'),
+  askByVoice: () => require('./askByVoice.suite'),
+  assistantPack: () => require('./assistantPack.suite'),
+  contentLinks: () => require('./contentLinks.suite'),
+  favourites: () => require('./favourites.suite'),
+  search: () => require('./search.suite'),
+});

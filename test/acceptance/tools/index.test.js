@@ -1,3 +1,13 @@
 import { loadSuites } from '../../utils/loadSuites';
 
-loadSuites(__dirname);
+loadSuites(__dirname, {
+  compass: () => require('./compass.suite'),
+  deviceDiagnostics: () => require('./deviceDiagnostics.suite'),
+  flashlight: () => require('./flashlight.suite'),
+  morse: () => require('./morse.suite'),
+  redLight: () => require('./redLight.suite'),
+  sosLight: () => require('./sosLight.suite'),
+  toolsStorageFailure: () => require('./toolsStorageFailure.suite'),
+  volumeHint: () => require('./volumeHint.suite'),
+  whistle: () => require('./whistle.suite'),
+});

@@ -1,3 +1,6 @@
 import { loadSuites } from '../../utils/loadSuites';
 
-loadSuites(__dirname);
+loadSuites(__dirname, {
+  retrace: () => require('./retrace.suite'),
+  trackRecording: () => require('./trackRecording.suite'),
+});
