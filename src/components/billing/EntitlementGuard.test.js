@@ -64,14 +64,22 @@ describe('runIfUnlocked', () => {
     expect(queryDestination()).toBeOnTheScreen();
   });
 
-  test('runs the action after a purchase and removes the paywall from the back stack', async () => {
+  test('runs the action after a purchase', async () => {
     const services = await renderApp();
     await pressButton('Paid action');
 
     await completePurchase(services);
+
     expect(queryDestination()).toBeOnTheScreen();
+  });
+
+  test('removes the paywall from the back stack after a purchase', async () => {
+    const services = await renderApp();
+    await pressButton('Paid action');
+    await completePurchase(services);
 
     await pressButton('Volver');
+
     expect(screen.getByText('Paid content')).toBeOnTheScreen();
   });
 

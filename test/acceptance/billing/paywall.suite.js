@@ -193,9 +193,11 @@ describe('a subscriber', () => {
     expect(screen.getByRole('radio')).toHaveAccessibleName(/^Para siempre/);
   });
 
-  test('is told before and after buying lifetime to cancel the subscription', async () => {
+  test('is told before buying lifetime to cancel the subscription', () => {
     expect(screen.getByText(/no cancela tu suscripción/)).toBeOnTheScreen();
+  });
 
+  test('is told after buying lifetime to cancel the subscription', async () => {
     await pressPurchaseButton();
 
     expect(queryPaywall()).toBeNull();

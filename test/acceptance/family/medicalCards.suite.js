@@ -136,15 +136,23 @@ describe('insurance', () => {
     expect(screen.getByText(/29 de febrero de 2028/)).toBeOnTheScreen();
   });
 
-  test('the expiry badge changes on foregrounding and at midnight', async () => {
+  test('the expiry badge changes on foregrounding', async () => {
     const { appState } = await openFamilyTab(await createSampleServices(), 'Seguros');
     expect(screen.getByText('Caduca en 5 días')).toBeOnTheScreen();
 
-    jest.setSystemTime(new Date(2027, 2, 20, 23, 59, 59));
+    jest.setSystemTime(new Date(2027, 2, 20, 12));
     await emitDeviceEvent(() => appState.setIsForeground(true));
+
     expect(screen.getByText('Caduca hoy')).toBeOnTheScreen();
+  });
+
+  test('the expiry badge changes at midnight', async () => {
+    const services = await createSampleServices();
+    jest.setSystemTime(new Date(2027, 2, 20, 23, 59, 59));
+    await openFamilyTab(services, 'Seguros');
 
     await advanceTime(1000);
+
     expect(screen.getAllByText('Caducado')).toHaveLength(2);
   });
 });
@@ -152,9 +160,11 @@ describe('insurance', () => {
 describe('after a lapse', () => {
   beforeEach(() => openSampleCard('lapsed'));
 
-  test('the card and its QR stay readable', async () => {
+  test('the card stays readable', () => {
     expect(screen.getByText('penicilina')).toBeOnTheScreen();
+  });
 
+  test('the QR code stays readable', async () => {
     await pressButton('Mostrar código QR');
 
     expect(screen.getByRole('img', { name: 'Código QR' })).toBeOnTheScreen();

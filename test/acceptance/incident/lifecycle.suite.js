@@ -57,10 +57,16 @@ describe('after the idle timeout', () => {
     expect(queryButton('Contar cuánto dura')).toBeOnTheScreen();
   });
 
-  test('the incident leaves Home and stays readable', async () => {
+  test('the incident leaves Home', async () => {
     await recordInjection();
     await killAndRelaunch(services, 2 * HOUR_MS);
+
     expect(queryButton('Para la ambulancia')).toBeNull();
+  });
+
+  test('the incident stays readable in the history', async () => {
+    await recordInjection();
+    await killAndRelaunch(services, 2 * HOUR_MS);
 
     await openHistory();
     await pressButton('15 de marzo de 2027, 12:00');

@@ -54,15 +54,29 @@ test('says that the build has no host', async () => {
   expect(services.packs.requestedFileNames).toEqual([]);
 });
 
-test('shows the size, free space, progress and result of a download', async () => {
+test('shows the size of a pack', async () => {
   await openDownloads();
+
   expect(screen.getByText('Ocupa 5,1 MB')).toBeOnTheScreen();
+});
+
+test('shows the free space', async () => {
+  await openDownloads();
+
   expect(screen.getByText('24 GB libres en este móvil')).toBeOnTheScreen();
+});
 
+test('shows the progress of a download', async () => {
+  await openDownloads();
   await pressPackButton('Descargar', DOWNLOAD_DURATION_MS / 2);
-  expect(screen.getByText('Descargando: 55 % de 5,1 MB')).toBeOnTheScreen();
 
-  await advanceTime(DOWNLOAD_DURATION_MS / 2);
+  expect(screen.getByText('Descargando: 55 % de 5,1 MB')).toBeOnTheScreen();
+});
+
+test('shows a downloaded pack as ready', async () => {
+  await openDownloads();
+  await pressPackButton('Descargar', DOWNLOAD_DURATION_MS);
+
   expect(screen.getByText(READY_TEXT)).toBeOnTheScreen();
 });
 

@@ -72,9 +72,14 @@ describe('confirmation', () => {
     expect(screen.getByRole('radio', { checked: true })).toHaveAccessibleName('17 de agosto de 2028');
   });
 
-  test('a label without a date says so and can be scanned again', async () => {
+  test('a label without a date shows an alert', async () => {
     await scanLabel('Peso neto 240 g');
+
     expect(screen.getByRole('alert')).toHaveTextContent(/^No se ve ninguna fecha/);
+  });
+
+  test('a scan succeeds after a label without a date', async () => {
+    await scanLabel('Peso neto 240 g');
 
     await scanLabel('CAD 17 JUN 2028');
 

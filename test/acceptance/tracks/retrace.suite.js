@@ -102,11 +102,17 @@ describe('on a running recording', () => {
     await expectArrowRotation(90);
   });
 
-  test('without a compass the arrow is relative to north, then to the direction of travel', async () => {
+  test('without a compass the arrow is relative to north before the user moves', async () => {
     services.heading.setMode('noMagnetometer');
     await openRetrace([0, 100]);
+
     expect(screen.getByText(/arriba es el norte/)).toBeOnTheScreen();
     await expectArrowRotation(180);
+  });
+
+  test('without a compass the arrow is relative to the direction of travel', async () => {
+    services.heading.setMode('noMagnetometer');
+    await openRetrace([0, 100]);
 
     await moveToOffset([0, 75]);
 

@@ -109,17 +109,24 @@ describe('while recording', () => {
     expect(screen.getByLabelText('Distancia: 150 m')).toBeOnTheScreen();
   });
 
-  test('a failed resumption shows on Home, and is retried', async () => {
-    killProcess();
-    services.location.setIsEnabled(false);
-    await renderApp(services);
-    expect(screen.getByRole('button', { name: 'Grabación interrumpida' })).toBeOnTheScreen();
+  describe('a failed resumption', () => {
+    beforeEach(async () => {
+      killProcess();
+      services.location.setIsEnabled(false);
+      await renderApp(services);
+    });
 
-    services.location.setIsEnabled(true);
-    await advanceTime(5000);
+    test('shows on Home', () => {
+      expect(screen.getByRole('button', { name: 'Grabación interrumpida' })).toBeOnTheScreen();
+    });
 
-    expect(screen.getByRole('button', { name: 'Grabando tu ruta' })).toBeOnTheScreen();
-    expect(services.tracking.isUpdating()).toBe(true);
+    test('is retried', async () => {
+      services.location.setIsEnabled(true);
+      await advanceTime(5000);
+
+      expect(screen.getByRole('button', { name: 'Grabando tu ruta' })).toBeOnTheScreen();
+      expect(services.tracking.isUpdating()).toBe(true);
+    });
   });
 
   test('two minutes without a point show a warning', async () => {

@@ -35,22 +35,28 @@ describe('with a database that hangs on opening', () => {
     await renderApp(services);
   });
 
-  test.each([
+  describe.each([
     ['the preparedness path', () => pressControl('tab', 'Prepárate')],
     ['the pantry', openPantry],
     ['the kits', openKits],
     ['the family plan', () => pressControl('tab', 'Familia')],
     ['the tracks', openTracks],
     ['the blackout history', () => pressButton('Modo apagón').then(() => pressButton('Apagones anteriores'))],
-  ])('the screen of %s shows a loading message, then links to the explanation', async (_screenName, openScreen) => {
-    await openScreen();
-    await advanceTime(LOADING_MESSAGE_DELAY_MS);
-    expect(screen.getByText('Cargando…')).toBeOnTheScreen();
+  ])('the screen of %s', (_screenName, openScreen) => {
+    beforeEach(() => openScreen());
 
-    await advanceTime(DEVICE_TIMEOUT_MS);
-    await pressButton('Ver qué puedo hacer');
+    test('shows a loading message', async () => {
+      await advanceTime(LOADING_MESSAGE_DELAY_MS);
 
-    expect(screen.getByRole('alert', { name: /^Tus datos tardan demasiado/ })).toBeOnTheScreen();
+      expect(screen.getByText('Cargando…')).toBeOnTheScreen();
+    });
+
+    test('links to the explanation after the timeout', async () => {
+      await advanceTime(DEVICE_TIMEOUT_MS);
+      await pressButton('Ver qué puedo hacer');
+
+      expect(screen.getByRole('alert', { name: /^Tus datos tardan demasiado/ })).toBeOnTheScreen();
+    });
   });
 
   test('the blackout checklist reports that it is not saved', async () => {
@@ -77,23 +83,32 @@ describe('with a database that hangs on opening', () => {
   });
 });
 
-test('a form whose write hangs reports the failure, and a retry saves one record', async () => {
-  await renderApp(services);
-  await pressControl('tab', 'Familia');
-  await pressButton('Añadir contacto');
-  const connection = await services.database.openConnection();
-  const { runAsync } = connection;
+describe('a form whose write times out', () => {
   let resumeStatement;
-  const resumption = new Promise((resolve) => (resumeStatement = resolve));
-  jest.spyOn(connection, 'runAsync').mockImplementation((...parameters) => resumption.then(() => runAsync(...parameters)));
 
-  await submitForm({ Nombre: 'Ana', Teléfono: '612345678' });
-  await advanceTime(DEVICE_TIMEOUT_MS);
-  expect(screen.getByRole('alert', { name: /^No se ha podido guardar/ })).toBeOnTheScreen();
+  beforeEach(async () => {
+    await renderApp(services);
+    await pressControl('tab', 'Familia');
+    await pressButton('Añadir contacto');
+    const connection = await services.database.openConnection();
+    const { runAsync } = connection;
+    const resumption = new Promise((resolve) => (resumeStatement = resolve));
+    jest.spyOn(connection, 'runAsync').mockImplementation((...parameters) => resumption.then(() => runAsync(...parameters)));
 
-  await emitDeviceEvent(resumeStatement);
-  await pressButton('Guardar');
-  expect((await readStoredRecords(services)).Contact).toMatchObject([{ name: 'Ana' }]);
+    await submitForm({ Nombre: 'Ana', Teléfono: '612345678' });
+    await advanceTime(DEVICE_TIMEOUT_MS);
+  });
+
+  test('reports the failure', () => {
+    expect(screen.getByRole('alert', { name: /^No se ha podido guardar/ })).toBeOnTheScreen();
+  });
+
+  test('saves one record on a retry', async () => {
+    await emitDeviceEvent(resumeStatement);
+    await pressButton('Guardar');
+
+    expect((await readStoredRecords(services)).Contact).toMatchObject([{ name: 'Ana' }]);
+  });
 });
 
 const CORRUPTION_SQL = 'UPDATE sqlite_dbpage SET data = zeroblob(length(data)) WHERE pgno IN (SELECT rootpage FROM sqlite_schema)';
