@@ -39,6 +39,11 @@ const importZones = [
     from: ['./dev', './test', './scripts'],
     message: 'Production code imports no tooling.',
   },
+  {
+    target: LAYERS.slice(0, LAYERS.indexOf('tasks') + 1).map(getLayerPath),
+    from: './src/stores/persistState.js',
+    message: 'Delete-all resets only the persisted stores of createStores.',
+  },
 ];
 
 const deviceLibraries = {
@@ -73,6 +78,22 @@ const syntaxThatDropsErrors = [
   'CallExpression[callee.property.name="then"] > :function:nth-child(2)[params.length=0]',
 ].map((selector) => ({ selector, message: 'Pass the error to errorLog.recordError, or rethrow it.' }));
 
+const syntaxThatUsesNetwork = [
+  'Identifier[name=/^(fetch|XMLHttpRequest|WebSocket|EventSource|sendBeacon|downloadFileAsync|create(Download|Upload)Task)$/]',
+  'Property[key.name="uri"] > :matches(Literal[value=/^http/], TemplateLiteral[quasis.0.value.raw=/^http/])',
+].map((selector) => ({ selector, message: 'Only store billing and pack downloads use the network.' }));
+
+const literalGuideIds = {
+  selector: ':matches(Property[key.name="guideId"], CallExpression[callee.name="getGuide"]) > Literal[value=/./]',
+  message: 'Add the link to GUIDE_TARGETS, which the content tests check.',
+};
+
+const restrictedSyntax = [
+  { selector: ITERATOR_HELPER_SELECTOR, message: MISSING_IN_HERMES },
+  ...syntaxThatDropsErrors,
+  ...syntaxThatUsesNetwork,
+];
+
 module.exports = defineConfig([
   globalIgnores(['android', 'ios', 'build', '**/.expo', 'dev/public']),
   expoConfig,
@@ -88,7 +109,7 @@ module.exports = defineConfig([
         { name: '__DEV__', message: 'Development stand-ins belong in dev/.' },
       ],
       'no-restricted-properties': ['error', ...propertiesMissingInHermes, ...propertiesDifferentOnPhones],
-      'no-restricted-syntax': ['error', { selector: ITERATOR_HELPER_SELECTOR, message: MISSING_IN_HERMES }, ...syntaxThatDropsErrors],
+      'no-restricted-syntax': ['error', ...restrictedSyntax],
       'no-unused-vars': ['error', { args: 'after-used', caughtErrors: 'all', ignoreRestSiblings: true }],
     },
   },
@@ -96,6 +117,11 @@ module.exports = defineConfig([
     files: ['src/**', 'App.js'],
     ignores: ['src/services/**', ...TEST_FILES],
     rules: { 'no-restricted-imports': ['error', { patterns: [deviceLibraries] }] },
+  },
+  {
+    files: ['src/{screens,components,hooks}/**'],
+    ignores: TEST_FILES,
+    rules: { 'no-restricted-syntax': ['error', ...restrictedSyntax, literalGuideIds] },
   },
   { files: ['*.config.js', 'dev/*.config.js', 'plugins/**', 'scripts/**'], languageOptions: { globals: globals.node } },
   { files: TEST_FILES, languageOptions: { globals: { ...globals.node, ...globals.jest } } },

@@ -6,8 +6,8 @@ import { compileForHermes, formatRequire, runOnHermes } from './hermesVm';
 const LOGIC_TEST_PATTERN = /^(src\/(config|db|helpers|i18n|services\/errorLog|stores|tasks)|test\/(content|hermes))\b.*\.test\.js$/;
 const APP_TEST_PATTERN = /\.hermes\.js$/;
 
-/** The VM has no Node module, and the bundler replaces no module. */
-const NODE_ONLY_PATTERN = /from 'node:|\bjest\.mock\(/;
+/** The VM has no Node module or Testing Library, and the bundler replaces no module. */
+const NODE_ONLY_PATTERN = /from '(node:|@testing-library)|\bjest\.mock\(/;
 
 const EXCLUDED_TEST_PATHS = [
   // The Linux VM's Intl.NumberFormat is a stub. Phones use the system's.

@@ -1,9 +1,9 @@
 import { render } from '@testing-library/react-native';
 import App from '../../App';
+import { applyEntitlementPreset } from '../../dev/entitlementPresets';
+import { saveSampleData } from '../../dev/sample-data';
 import { createLocatedServices, POSITIONS } from '../utils/emergencyCallActions';
-import { createSampleServices, openFamilyTab } from '../utils/familyActions';
-import { advanceTime, createTestServices, pressButton, pressButtons, renderApp } from '../utils/renderApp';
-import { openSearch } from '../utils/searchActions';
+import { advanceTime, pressButton, pressButtons, pressControl, restartApp } from '../utils/renderApp';
 
 const mockEvaluatedNames = [];
 
@@ -21,51 +21,62 @@ jest.mock('stemr', () => mockModule('stemr'));
 jest.mock('react-native-qrcode-svg', () => mockModule('react-native-qrcode-svg'));
 jest.mock('zod', () => mockModule('zod'));
 
-afterEach(() => {
-  mockEvaluatedNames.length = 0;
-});
+const evaluatedNamesByStage = {};
 
-// Must run first: Jest evaluates each module once for the whole file.
-test("evaluates no lazy module for Home's first frame, the borders after it, and the gazetteer on the call screen", async () => {
-  render(<App services={createLocatedServices(POSITIONS.paiporta)} />);
-  expect(mockEvaluatedNames).toEqual([]);
+const recordStage = (stage) => {
+  evaluatedNamesByStage[stage] = mockEvaluatedNames.splice(0).sort();
+};
 
+// Jest evaluates each module once per file, so one run of the app records every stage.
+beforeAll(async () => {
+  jest.useFakeTimers();
+  const services = createLocatedServices(POSITIONS.paiporta);
+  await saveSampleData(services);
+
+  render(<App services={services} />);
+  recordStage("Home's first frame");
   await advanceTime(0);
-  expect(mockEvaluatedNames).toEqual(['borders']);
+  recordStage('the country lookup');
+  await pressButtons('Llamar al 112', 'Volver');
+  recordStage('the call screen');
 
-  await pressButton('Llamar al 112');
-  expect(mockEvaluatedNames).toEqual(['borders', 'towns', 'provinces']);
-});
-
-test('evaluates no search index for a free user', async () => {
-  await openSearch(createTestServices());
+  await pressButton('Buscar');
   await advanceTime(0);
-
-  expect(mockEvaluatedNames).toEqual([]);
-});
-
-test('evaluates the search engine and both indexes when Search opens', async () => {
-  await openSearch();
+  recordStage('Search for a free user');
+  applyEntitlementPreset(services, 'paid');
+  await restartApp(services);
+  recordStage('launch for a paid user');
+  await pressButton('Buscar');
   await advanceTime(0);
+  recordStage('Search for a paid user');
 
-  expect(mockEvaluatedNames.sort()).toEqual(['en', 'es', 'stemr']);
-});
-
-test('evaluates the QR library only when a code is shown', async () => {
-  await openFamilyTab(await createSampleServices(), 'Fichas');
+  await pressButton('Volver');
+  await pressControl('tab', 'Familia');
+  await pressControl('radio', 'Fichas');
   await pressButton('Carmen Muñoz Ibáñez');
-  expect(mockEvaluatedNames).toEqual([]);
-
+  recordStage('a medical card');
   await pressButton('Mostrar código QR');
-  expect(mockEvaluatedNames).toEqual(['react-native-qrcode-svg']);
-});
+  recordStage('a QR code');
 
-test('evaluates zod only once a file is picked', async () => {
-  const services = await renderApp();
+  await restartApp(services);
   await pressButtons('Ajustes', 'Tus datos', 'Exportar una copia', 'Importar una copia');
-  expect(mockEvaluatedNames).toEqual([]);
-
+  recordStage('an export');
   services.files.setPickedFile(services.files.sharedFiles[0]);
   await pressButton('Elegir archivo');
-  expect(mockEvaluatedNames).toEqual(['zod']);
+  recordStage('a picked file');
+});
+
+test.each([
+  ["Home's first frame", []],
+  ['the country lookup', ['borders']],
+  ['the call screen', ['provinces', 'towns']],
+  ['Search for a free user', []],
+  ['launch for a paid user', []],
+  ['Search for a paid user', ['en', 'es', 'stemr']],
+  ['a medical card', []],
+  ['a QR code', ['react-native-qrcode-svg']],
+  ['an export', []],
+  ['a picked file', ['zod']],
+])('%s evaluates the lazy modules %j', (stage, expectedNames) => {
+  expect(evaluatedNamesByStage[stage]).toEqual(expectedNames);
 });

@@ -1,4 +1,4 @@
-import { readdirSync, readFileSync } from 'node:fs';
+import { readFileSync } from 'node:fs';
 import {
   createIndexSource,
   ILLUSTRATION_DIRECTORY,
@@ -8,11 +8,13 @@ import {
 } from '../../scripts/illustrations/illustrationIndex';
 import { createSceneStills } from '../../scripts/illustrations/sceneStills';
 import { COMPRESSION_SCENES } from '../../src/content/compressionScenes';
+import { contentModules } from '../utils/contentModules';
 
 const FORBIDDEN_MARKUP = /<(?!\/|(svg|g|path|rect|circle|ellipse|line|polyline|polygon)\b)|\b(style|class|filter|mask)=|NaN|undefined/;
 
 const illustrations = listIllustrationIds().map((id) => ({ id, svg: readFileSync(`${ILLUSTRATION_DIRECTORY}/${id}.svg`, 'utf8') }));
 const findIds = (predicate) => illustrations.filter(predicate).map(({ id }) => id);
+const collectValues = (value) => (typeof value === 'object' && value !== null ? Object.values(value).flatMap(collectValues) : [value]);
 
 test('the committed index equals the generator output', () => {
   expect(readFileSync(INDEX_PATH, 'utf8')).toBe(createIndexSource());
@@ -41,11 +43,7 @@ test('every illustration uses plain shapes only', () => {
 });
 
 test('every illustration is used by content', () => {
-  const contentSource = readdirSync('src/content', { recursive: true })
-    .map((filePath) => `src/content/${filePath}`)
-    .filter((filePath) => filePath.endsWith('.js') && filePath !== INDEX_PATH)
-    .map((filePath) => readFileSync(filePath, 'utf8'))
-    .join('');
+  const contentValues = new Set(collectValues(contentModules));
 
-  expect(findIds(({ id }) => !contentSource.includes(`'${id}'`))).toEqual([]);
+  expect(findIds(({ id }) => !contentValues.has(id))).toEqual([]);
 });

@@ -1,15 +1,23 @@
-import { readdirSync, readFileSync } from 'node:fs';
 import { AGE_GROUPS } from '../../src/content/ageGroups';
 import { BLACKOUT_TASKS } from '../../src/content/blackout';
 import { ARTICLES, GUIDES } from '../../src/content/guides';
+import { GUIDE_TARGETS } from '../../src/content/guideTargets';
 import { PREPAREDNESS_LEVELS } from '../../src/content/preparedness';
 import { OTHER_NODES, URGENT_NODES } from '../../src/content/situations';
 import { getGuide, getStepsForAge } from '../../src/helpers/guides/guideLookup';
 import { getTool } from '../../src/helpers/tools/toolLookup';
+import { getTabNavigation } from '../accessibility/visitScreen';
+import { renderApp } from '../utils/renderApp';
 import { collectLeaves } from './collectLeaves';
 
-const readRouteNames = (filePath) => [...readFileSync(filePath, 'utf8').matchAll(/\.Screen\s+name="(\w+)"/g)].map((match) => match[1]);
-const routeNames = readdirSync('src/navigation/routes').flatMap((fileName) => readRouteNames(`src/navigation/routes/${fileName}`));
+let routeNames;
+let tabRouteNames;
+
+beforeEach(async () => {
+  await renderApp();
+  routeNames = getTabNavigation().getParent().getState().routeNames;
+  tabRouteNames = getTabNavigation().getState().routeNames;
+});
 
 const isResolved = ({ guideId, stepId, sectionId = stepId, toolId, routeName }) => {
   const guide = getGuide(guideId);
@@ -46,13 +54,16 @@ test('every link of a blackout task resolves', () => {
   expect(findUnresolvedTargets(BLACKOUT_TASKS.flatMap((task) => task.links ?? []))).toEqual([]);
 });
 
+test('every entry of GUIDE_TARGETS resolves', () => {
+  expect(Object.values(GUIDE_TARGETS).filter((target) => !isResolved(target))).toEqual([]);
+});
+
 test('every leaf of the decision tree resolves', () => {
   expect(findUnresolvedTargets(collectLeaves([...URGENT_NODES, ...OTHER_NODES]))).toEqual([]);
 });
 
 test('every link of a preparedness task resolves', () => {
   // The path is itself a tab, so it can also navigate to its sibling tabs.
-  const tabRouteNames = readRouteNames('src/navigation/TabNavigator.js');
   const links = PREPAREDNESS_LEVELS.flatMap((level) => level.tasks.map((task) => task.link));
 
   expect(findUnresolvedTargets(links).filter(({ routeName }) => !tabRouteNames.includes(routeName))).toEqual([]);

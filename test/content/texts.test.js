@@ -1,6 +1,6 @@
-import { readdirSync } from 'node:fs';
 import { ARTICLES, GUIDES } from '../../src/content/guides';
 import { MESSAGES } from '../../src/i18n/messages';
+import { contentModules } from '../utils/contentModules';
 import { collectTexts } from './collectTexts';
 
 const AMOUNT = String.raw`(\d+([.,]\d+)?|medi[oa]|dos|tres|cuatro|half an?|two|three|four)`;
@@ -8,9 +8,6 @@ const DOSE_UNIT = String.raw`(mg|mcg|µg|ml|ui|iu|mil+igram\w*|microgram\w*|mil+
 const DRUG_AMOUNT = new RegExp(String.raw`\b${AMOUNT} ?${DOSE_UNIT}\b`, 'i');
 const ABBREVIATED_UNIT = /\d ?(%|°|(cm|km|kg|min|m|h|s)(?!\p{L}))/u;
 
-const contentModules = readdirSync('src/content', { recursive: true })
-  .filter((filePath) => filePath.endsWith('.js') && !filePath.endsWith('.test.js'))
-  .map((filePath) => require(`../../src/content/${filePath}`));
 const allTexts = [...new Set(collectTexts([contentModules, MESSAGES]))];
 
 const findMatches = (texts, pattern) => texts.flatMap(({ es, en }) => [es, en]).filter((text) => pattern.test(text));

@@ -1,5 +1,6 @@
 import { StyleSheet, View } from 'react-native';
 import { SPACING } from '../../config/theme';
+import { GUIDE_TARGETS } from '../../content/guideTargets';
 import { formatRelativeDateTime } from '../../helpers/blackout/dateText';
 import { getFoodDeadlines } from '../../helpers/blackout/foodSafety';
 import { useOpenTarget } from '../../hooks/useOpenTarget';
@@ -13,8 +14,6 @@ const LABEL_KEYS_BY_STORAGE_ID = {
   halfFullFreezer: 'blackout.halfFullFreezer',
   fullFreezer: 'blackout.fullFreezer',
 };
-
-const DISCARD_FOOD_TARGET = { guideId: 'food-safety', stepId: 'discard' };
 
 const FoodDeadlines = ({ startedAt, currentTime }) => {
   const translator = useTranslation();
@@ -37,7 +36,12 @@ const FoodDeadlines = ({ startedAt, currentTime }) => {
         </View>
       ))}
       {deadlines.some((deadline) => deadline.isExpired) && (
-        <Button size="small" variant="tonal" label={translate('blackout.openFoodGuide')} onPress={() => openTarget(DISCARD_FOOD_TARGET)} />
+        <Button
+          size="small"
+          variant="tonal"
+          label={translate('blackout.openFoodGuide')}
+          onPress={() => openTarget(GUIDE_TARGETS.discardFood)}
+        />
       )}
     </Card>
   );

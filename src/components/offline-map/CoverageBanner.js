@@ -1,4 +1,5 @@
 import { POI_KINDS } from '../../config/poiKinds';
+import { GUIDE_TARGETS } from '../../content/guideTargets';
 import { useOpenTarget } from '../../hooks/useOpenTarget';
 import { useTranslation } from '../../hooks/useTranslation';
 import Banner from '../Banner';
@@ -26,7 +27,7 @@ const CoverageBanner = ({ kind, status }) => {
             variant="emergency"
             icon="heart-pulse"
             label={translate('offlineMap.openCpr')}
-            onPress={() => openTarget({ guideId: 'cpr' })}
+            onPress={() => openTarget(GUIDE_TARGETS.cpr)}
           />
         </>
       )}

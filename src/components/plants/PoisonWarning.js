@@ -1,3 +1,4 @@
+import { GUIDE_TARGETS } from '../../content/guideTargets';
 import { POISON_LABELS } from '../../content/plants/uses';
 import { useOpenTarget } from '../../hooks/useOpenTarget';
 import { useTranslation } from '../../hooks/useTranslation';
@@ -23,7 +24,7 @@ const PoisonWarning = ({ plant, fallback = null }) => {
         size="small"
         variant="emergency"
         label={translate('plants.openPoisoningGuide')}
-        onPress={() => openTarget({ guideId: 'poisoning' })}
+        onPress={() => openTarget(GUIDE_TARGETS.poisoning)}
       />
     </Card>
   );

@@ -1,5 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
 import { FIRST_AID_CATEGORY } from '../../content/guides/first-aid';
+import { GUIDE_TARGETS } from '../../content/guideTargets';
 import { useTranslation } from '../useTranslation';
 
 /** Returns TileGrid tiles by name, in the order in which Home shows them. */
@@ -12,7 +13,7 @@ export const useEmergencyTiles = () => {
       label: translate('home.cpr'),
       icon: 'heart-pulse',
       iconColor: 'emergencyText',
-      onPress: () => navigation.navigate('Guide', { guideId: 'cpr' }),
+      onPress: () => navigation.navigate('Guide', GUIDE_TARGETS.cpr),
     },
     firstAid: {
       label: localize(FIRST_AID_CATEGORY.title),

@@ -53,6 +53,7 @@ export const createBillingService = ({ clock, errorLog, keyValueStore }) => {
       await getProducts();
       // The query string bypasses the HTTP cache.
       const url = `${store.reachabilityUrl}?time=${clock.getCurrentTime()}`;
+      // eslint-disable-next-line no-restricted-syntax -- store billing
       const { status } = await fetch(url, { method: 'HEAD', credentials: 'omit', signal: AbortSignal.timeout(BILLING_TIMEOUT_MS) });
       if (status >= 500) throw new BillingError('unavailable', `HTTP status ${status} from ${url}`);
     },

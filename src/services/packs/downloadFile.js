@@ -44,6 +44,7 @@ export const downloadFile = ({ url, file, maxBytes, signal, onProgress, ...taskO
     }, STALL_CHECK_INTERVAL_MS);
     signal?.addEventListener('abort', () => abortTask('cancelled'));
 
+    // eslint-disable-next-line no-restricted-syntax -- pack downloads
     File.createDownloadTask(url, file, { ...taskOptions, signal: taskController.signal, onProgress: handleProgress })
       .downloadAsync()
       .then(resolve, (error) => reject(new PackError(getFailureReason(error, receivedBytes), { cause: error })));

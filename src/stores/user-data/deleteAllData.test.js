@@ -1,4 +1,3 @@
-import { readdirSync, readFileSync } from 'node:fs';
 import { createFakeServices } from '../../../dev/createFakeServices';
 import { applyEntitlementPreset } from '../../../dev/entitlementPresets';
 import { saveSampleData } from '../../../dev/sample-data';
@@ -32,12 +31,13 @@ describe('PERSISTED_STORE_RESETS', () => {
     expect(Object.keys(PERSISTED_STORE_RESETS).sort()).toEqual(persistedStoreNames.sort());
   });
 
-  test('has one entry per call of persistState', () => {
-    // The store of migrateStoredTimers exists only during launch.
-    const sourcePaths = readdirSync('src', { recursive: true }).filter((path) => /(?<!\.test|migrateStoredTimers)\.js$/.test(path));
-    const calls = sourcePaths.flatMap((path) => readFileSync(`src/${path}`, 'utf8').match(/\bpersistState\(/g) ?? []);
+  test('lists every key-value entry that createStores reads', () => {
+    const expectedKeys = Object.keys(PERSISTED_STORE_RESETS).map((name) => stores[name].persist.getOptions().name);
+    const getItem = jest.spyOn(services.keyValueStore, 'getItem');
+    createStores(services);
 
-    expect(Object.keys(PERSISTED_STORE_RESETS)).toHaveLength(calls.length);
+    // migrateStoredTimers keeps no state of the 'timers' entry.
+    expect(new Set(getItem.mock.calls.flat())).toEqual(new Set([...expectedKeys, 'timers']));
   });
 });
 
