@@ -1,6 +1,7 @@
 const { defineConfig, globalIgnores } = require('eslint/config');
 const expoConfig = require('eslint-config-expo/flat');
 const globals = require('globals');
+const messageKeysPlugin = require('./scripts/eslint/messageKeysPlugin');
 
 /** A layer imports only itself and the layers after it. */
 const LAYERS = [
@@ -123,6 +124,13 @@ module.exports = defineConfig([
     ignores: TEST_FILES,
     rules: { 'no-restricted-syntax': ['error', ...restrictedSyntax, literalGuideIds] },
   },
+  {
+    files: ['src/**', 'App.js'],
+    ignores: ['src/services/**', ...TEST_FILES],
+    plugins: { 'message-keys': messageKeysPlugin },
+    rules: { 'message-keys/no-unknown': 'error', 'message-keys/no-assembled': 'error' },
+  },
+  { files: ['src/i18n/messages.js'], rules: { 'message-keys/no-unused': 'error' } },
   { files: ['*.config.js', 'dev/*.config.js', 'plugins/**', 'scripts/**'], languageOptions: { globals: globals.node } },
   { files: TEST_FILES, languageOptions: { globals: { ...globals.node, ...globals.jest } } },
 ]);

@@ -6,4 +6,14 @@ export const MAX_ANSWER_PASSAGE_COUNT = 3;
 /** Includes loading the model and computing missing vectors. A retry continues from the stored ones. */
 export const ANSWER_TIMEOUT_MS = 90_000;
 
+/** Message keys by the reason why the model gave no answer. */
+export const FALLBACK_REASON_KEYS = {
+  unsupported: 'assistant.unsupported',
+  noModel: 'assistant.noModel',
+  modelInstalled: 'assistant.modelInstalled',
+  cancelled: 'assistant.cancelled',
+  timeout: 'assistant.timeout',
+  failure: 'assistant.failure',
+};
+
 export const DICTATION_TIMEOUT_MS = 40_000;

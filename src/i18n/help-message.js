@@ -12,7 +12,6 @@ export default {
     en: 'Your location is missing: add it to the text.',
   },
   preview: { es: 'Tu mensaje', en: 'Your message' },
-  accessibleChannels: { es: 'Llamar sin voz y registrarse', en: 'Calling without a voice, and registering' },
   show: { es: 'Enseñar a alguien', en: 'Show someone' },
   send: { es: 'Enviar SMS', en: 'Send a text' },
 

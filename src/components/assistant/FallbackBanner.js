@@ -1,3 +1,4 @@
+import { FALLBACK_REASON_KEYS } from '../../config/assistant';
 import { ASSISTANT_MODEL_PACK_ID } from '../../config/packs';
 import { usePack } from '../../hooks/packs/usePack';
 import { useTranslation } from '../../hooks/useTranslation';
@@ -13,7 +14,7 @@ const FallbackBanner = ({ reason, onRetry }) => {
   const currentReason = reason === 'noModel' && hasModel ? 'modelInstalled' : reason;
 
   return (
-    <Banner icon="information-outline" message={translate(`assistant.${currentReason}`)}>
+    <Banner icon="information-outline" message={translate(FALLBACK_REASON_KEYS[currentReason])}>
       {RETRYABLE_REASONS.includes(currentReason) && (
         <Button variant="outline" size="small" label={translate('common.retry')} onPress={onRetry} />
       )}

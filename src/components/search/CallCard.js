@@ -5,6 +5,12 @@ import Card from '../Card';
 import CallButtons from '../emergency-call/CallButtons';
 import Text from '../Text';
 
+const TITLE_KEYS_BY_URGENCY = {
+  emergency: 'search.emergencyTitle',
+  lifeSavingQuestion: 'search.lifeSavingQuestionTitle',
+  symptom: 'search.symptomTitle',
+};
+
 /** The title fits one line at every `urgency` and font scale, so the button keeps its position and stays above the keyboard. */
 const CallCard = ({ urgency }) => {
   const { translate } = useTranslation();
@@ -13,7 +19,7 @@ const CallCard = ({ urgency }) => {
   return (
     <Card color={isAlarm ? 'emergencySurface' : 'surface'} style={styles.card}>
       <Text role="heading" variant="heading" color={isAlarm ? 'emergencyText' : 'text'} maxFontSizeMultiplier={MAX_FIXED_BAR_FONT_SCALE}>
-        {translate(`search.${urgency}Title`)}
+        {translate(TITLE_KEYS_BY_URGENCY[urgency])}
       </Text>
       <CallButtons {...(!isAlarm && { size: 'regular', variant: 'outline' })} />
     </Card>

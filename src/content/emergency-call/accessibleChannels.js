@@ -102,3 +102,5 @@ export const UNKNOWN_CHANNEL_ADVICE = [
     },
   },
 ];
+
+export const CHANNEL_ADVICE_TITLE = { es: 'Llamar sin voz y registrarse', en: 'Calling without a voice, and registering' };

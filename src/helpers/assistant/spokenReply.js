@@ -1,10 +1,11 @@
+import { FALLBACK_REASON_KEYS } from '../../config/assistant';
 import { formatResolutionSpeech } from '../search/resolutionSpeech';
 import { terminateSentence } from '../text/sentence';
 import { createReply, isCovertExchange } from './reply';
 
 const listNoticeKeys = ({ leaflet }, fallbackReason) => {
   if (leaflet) return ['assistant.refusalTitle', 'assistant.refusal'];
-  return fallbackReason ? [`assistant.${fallbackReason}`] : [];
+  return fallbackReason ? [FALLBACK_REASON_KEYS[fallbackReason]] : [];
 };
 
 const listPassageSentences = ({ entry, title, text }, { localize, translate }) => [

@@ -1,6 +1,12 @@
 import { terminateSentence } from '../text/sentence';
 import { createResolutionLayout } from './resolutionLayout';
 
+const SPEECH_KEYS_BY_URGENCY = {
+  emergency: 'search.emergencySpeech',
+  lifeSavingQuestion: 'search.lifeSavingQuestionSpeech',
+  symptom: 'search.symptomSpeech',
+};
+
 /** Says what `QueryResolution` shows, in the same order. `noticeSentences` are the text of its `notice`. */
 export const formatResolutionSpeech = (resolution, { localize, translate }, noticeSentences = []) => {
   const { isGuideMissing, callUrgency, urgentResults, supportResult, listedResults } = createResolutionLayout(resolution);
@@ -9,7 +15,7 @@ export const formatResolutionSpeech = (resolution, { localize, translate }, noti
 
   const sentences = [
     ...(isGuideMissing ? [translate('search.noGuideTitle')] : []),
-    ...(callUrgency ? [translate(`search.${callUrgency}Speech`)] : []),
+    ...(callUrgency ? [translate(SPEECH_KEYS_BY_URGENCY[callUrgency])] : []),
     ...urgentResults.map(formatResult),
     ...(supportResult ? [translate('search.supportTitle'), translate('search.support'), formatResult(supportResult)] : []),
     ...noticeSentences,

@@ -8,4 +8,5 @@ loadSuites(__dirname, {
   contentLinks: () => require('./contentLinks.suite'),
   favourites: () => require('./favourites.suite'),
   search: () => require('./search.suite'),
+  triage: () => require('./triage.suite'),
 });

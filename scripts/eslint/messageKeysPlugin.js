@@ -1,0 +1,54 @@
+const { readdirSync, readFileSync } = require('node:fs');
+const path = require('node:path');
+const { MESSAGES } = require('tsx/cjs/api').require('../../src/i18n/messages', __filename);
+
+const SOURCE_DIRECTORY = path.join(__dirname, '../../src');
+
+const MESSAGE_KEYS = Object.entries(MESSAGES).flatMap(([namespace, messages]) =>
+  Object.keys(messages).map((name) => `${namespace}.${name}`)
+);
+
+/** Strings that have the form of a key and are none: sources of the error log, and file names. */
+const OTHER_STRING_SELECTORS = [
+  'CallExpression[callee.property.name="recordError"] > :first-child',
+  'CallExpression[callee.name=/^(reportFailure|resolveOutcome|useAsyncResult)$/] > :first-child',
+  'CallExpression[callee.name="tryDeviceCall"] > :nth-child(2)',
+  'JSXAttribute[name.name="source"] *',
+  '[value=/\\.json$/]',
+];
+
+const selectKeys = (selector) => `${selector}:not(${OTHER_STRING_SELECTORS.join(', ')})`;
+
+const KEY_SELECTOR = selectKeys('Literal:matches([value=/^[a-z]\\w*\\.\\w+$/i], CallExpression[callee.name="translate"] > :first-child)');
+const KEY_PREFIX_PATTERN = `/^(${Object.keys(MESSAGES).join('|')})\\.\\w*$/`;
+const ASSEMBLED_KEY_SELECTOR = selectKeys(
+  `:matches(${[
+    `TemplateLiteral[quasis.0.value.raw=${KEY_PREFIX_PATTERN}]`,
+    `BinaryExpression[operator="+"][left.value=${KEY_PREFIX_PATTERN}]`,
+    'CallExpression:matches([callee.name="translate"], [callee.property.name="translate"]) > :matches(TemplateLiteral, BinaryExpression)',
+  ].join(', ')})`
+);
+
+const readProductionSource = () =>
+  readdirSync(SOURCE_DIRECTORY, { recursive: true })
+    .filter((filePath) => /(?<!\.test)\.js$/.test(filePath))
+    .map((filePath) => readFileSync(path.join(SOURCE_DIRECTORY, filePath), 'utf8'))
+    .join('\n');
+
+const listUnusedKeys = () => {
+  const usedKeys = new Set(readProductionSource().match(/(?<=['"])\w+\.\w+(?=['"])/g));
+  return MESSAGE_KEYS.filter((key) => !usedKeys.has(key));
+};
+
+/** `listProblems(node)` returns the messages to report for a node that matches `selector`. */
+const createRule = (selector, listProblems) => ({
+  create: (context) => ({ [selector]: (node) => listProblems(node).forEach((message) => context.report({ node, message })) }),
+});
+
+module.exports = {
+  rules: {
+    'no-unknown': createRule(KEY_SELECTOR, ({ value }) => (MESSAGE_KEYS.includes(value) ? [] : [`Unknown message key "${value}".`])),
+    'no-assembled': createRule(ASSEMBLED_KEY_SELECTOR, () => ['Write each message key in full, as a literal or a value of a map.']),
+    'no-unused': createRule('Program', () => listUnusedKeys().map((key) => `Unused message "${key}".`)),
+  },
+};
