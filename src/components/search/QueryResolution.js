@@ -29,7 +29,7 @@ const QueryResolution = ({ resolution, notice, children }) => {
       {notice}
       <ResultList results={layout.listedResults} />
       {children}
-      {layout.uncertainResults.length > 0 && <UncertainResults results={layout.uncertainResults} />}
+      {layout.uncertainResults.length > 0 && <UncertainResults key={resolution.results[0].entry.id} results={layout.uncertainResults} />}
     </>
   );
 };

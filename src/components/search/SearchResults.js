@@ -15,8 +15,9 @@ const SearchResults = ({ resolution, isAtLengthLimit }) => {
       <QueryResolution
         resolution={resolution}
         notice={isAtLengthLimit && <Banner message={translate('search.lengthLimit', { maxLength: MAX_QUERY_LENGTH })} />}
-      />
-      {!hasResults && <Text color="textMuted">{translate('search.rephrase')}</Text>}
+      >
+        {!hasResults && <Text color="textMuted">{translate('search.rephrase')}</Text>}
+      </QueryResolution>
       <FreeHelp titleKey={hasResults ? 'search.otherHelp' : 'search.urgentHelp'} hasCall={resolution.triage.urgency === 'none'} />
     </>
   );
