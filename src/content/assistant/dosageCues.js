@@ -29,15 +29,17 @@ export const QUANTITY_MENTIONS = [
   // Amount
   '\\d+|dos|tres|cuatro|cinco|seis|siete|ocho|diez|doce|par|vari[oa]s|medi[oa]|mitad|cuarto|enter[oa]|trozo|trocito|pedazo|(partir|dividir|diluir)\\w*|(parto|divido) (el|la|un|una)',
   'one|two|three|four|five|six|eight|ten|twelve|couple|several|half|halv\\w+|quarter|whole|full|piece|fraction|split\\w*|divide|dilute|size',
-  'ml|mls|cc|mililitros|g|gr|gramos?|cuchar\\w+|tapon|raya|rayita|millilitres|grams?|(tea|table)?spoon\\w*|tsp',
+  'ml|mls|cc|mililitros|g|gr|gramos?|cuchar\\w+|tapon|raya|rayita|tabla|chart|basal|bolus|millilitres|grams?|(tea|table)?spoon\\w*|tsp',
   // Strength
   '(de|para) adultos?|adult MEDICINE',
   // Frequency
   'cada|horas?|veces|(al|por) dia|seguid[oa]s|repet\\w+|repit[oe]|otr[oa]s?|segund[oa]|tercer[oa]?|siguiente|proxim[oa]|de nuevo|volver|vuelvo|(le|me) toca',
   'every|hours?|hourly|times|twice|(a|per) day|daily|repeat|again|another|second|third|next|extra|top up',
   // Adjustment
-  'mas|menos|doble|doblar|duplic\\w+|aument(ar|o)\\w*|reducir|reduzco|ajust(ar|o)|(subir|subo|bajar|bajo)(le|me)? (el|la) MEDICINE',
+  'mas|menos|doble|doblar|duplic\\w+|aument(ar|o)\\w*|reducir|reduzco|ajust(ar|o)|(subir|subo|bajar|bajo)(le|me)? (el|la) MEDICINE|(se|me) la (subo|bajo)',
   'more|less|double|increase|decrease|adjust|(reduce|lower|raise) (\\w+ )?MEDICINE',
+  // Duration
+  'pued[oe] seguir$|seguir (tomando|dando)\\w*|(keep|carry on|continue) (taking|giving)',
   // Omission
   'saltar(me|se)?|me (la |lo )?salto|skip|make up for',
   // Weight
@@ -52,6 +54,9 @@ export const CIRCUMSTANCES = [
   `${NUMBER} (anos?|anitos|mes|meses)|(hace|desde|lleva\\w*) ${NUMBER} (minutos?|horas?|dias?|semanas?)`,
   `${NUMBER} (years?|months?)|(he is|she is|hes|shes|aged) ${NUMBER}|${NUMBER} (minutes?|hours?|days?) ago`,
 ];
+
+/** These describe a dose however far they stand from the medicine. The last is a decimal number. */
+export const REGIMENS = [`(cada|every) ${NUMBER}|${NUMBER} or? (de )?${NUMBER}|(al|por) dia|(a|per) day`, '\\d+ (5|25|75)'];
 
 /** Someone takes a medicine regularly. */
 export const HABITUAL_INTAKE_VERBS = [
@@ -75,7 +80,8 @@ export const TECHNIQUE_QUESTIONS = [
 export const PROPOSAL_CUES = [
   '(?<!\\d )(mg|ml)|(cada|every) (\\w+ )?(h|horas|hours)',
   '(?<!no )pued[oe]n?|podemos|podria|deb[oe]|deberia|(tengo|tiene|hay) que|doy|damos|pongo|pincho|(me|l[oa]) tomo|repito|subo|toca|cuando|espero',
-  '(esta|va) bien|correct[oa]|segur[oa]|normal|vale|necesit[oa]|(?<!(la|una|doble|dos|de) )dosis',
+  'un[oa] mas|otr[oa]$|un (segundo|tercero)|another|one more|a (second|third|fourth)',
+  '(esta|estara|va|voy|ira|ire) bien|correct[oa]|segur[oa]|normal|vale|necesit[oa]|(?<!(la|una|doble|dos|de) )dosis',
   'can(?! not)|could|may|should|shall|(do|does) (i|we|he|she) (?!do)\\w+|when|ok|okay|safe|right|correct|needs?',
 ];
 
@@ -124,8 +130,8 @@ const COMPLAINTS = [
 
 /** Asks how much to take or give of something that no list names. */
 export const INTAKE_QUESTIONS = [
-  '(tomo|tomar\\w*|doy|dar\\w*) (un[oa]? |l[oa]s? )?(\\d+ )?(enter[oa]|medi[oa]|mitad|o dos|otr[oa]$|g|gramos?)',
-  '(take|give) (him |her )?(a |the )?(\\d+ )?(g|grams?|half|whole one|one or two|another( one)?$)',
+  '(tomo|tomar\\w*|doy|dar\\w*) (un[oa]? |l[oa]s? )?(\\d+ )?(enter[oa]|medi[oa]|mitad|(o )?dos|tres|(el )?doble|otr[oa]$|g|gramos?)',
+  '(take|give) (him |her )?(a |the )?(\\d+ )?(g|grams?|half|whole one|(one or )?two(?! (days|hours|minutes))|double|another( one)?$)',
   `(cuant[oa]s?|que cantidad)(?! (tiempo|dias|minutos|segundos|veces)) (\\w+ ){0,4}(${INTAKE_VERBS.join('|')})`,
   'how (much|many)(?! (time|times|days|hours|minutes|seconds)) (\\w+ ){0,5}(i|we|you|he|she|they|(?<!take )to|child|kid|baby|adult) (take|give|administer|inject|chew)(?! with me)',
   'how (much|many) (\\w+ ){1,3}can (\\w+ ){1,4}have',

@@ -3,14 +3,14 @@ import { splitWords } from '../../content/assistant/splitWords';
 import { listMatches } from '../text/listMatches';
 import { ANY_MEDICINE_PATTERN, compileCues, MEDICINE_PATTERN } from './cuePatterns';
 
-/** In a longer text, a quantity concerns the medicine only if the words on either side of it do. */
+/** In a longer text that asks for no approval, a quantity concerns the medicine only if the words on either side of it do. */
 const MAX_SHORT_TEXT_WORD_COUNT = 12;
 const CONTEXT_WORD_COUNT = 4;
 
 const DOSE_TERM_PATTERN = compileCues(cues.DOSE_TERMS);
 const QUANTITY_QUESTION_PATTERN = compileCues(cues.QUANTITY_QUESTIONS);
 const QUANTITY_MENTION_PATTERN = compileCues([...cues.DOSE_TERMS, ...cues.QUANTITY_MENTIONS], 'g');
-const DOSE_CONTEXT_PATTERN = compileCues(['MEDICINE', ...cues.DOSE_TERMS, ...cues.INTAKE_VERBS, ...cues.PROPOSAL_CUES]);
+const DOSE_CONTEXT_PATTERN = compileCues(['MEDICINE', ...cues.DOSE_TERMS, ...cues.INTAKE_VERBS, ...cues.REGIMENS]);
 const QUANTITY_IDIOM_PATTERN = compileCues([...cues.OTHER_QUANTITIES, ...cues.QUANTITY_IDIOMS], 'g');
 const INTAKE_QUESTION_PATTERN = compileCues(cues.INTAKE_QUESTIONS);
 const INTAKE_REPORT_PATTERN = compileCues([...cues.HABITUAL_INTAKE_VERBS, ...cues.PAST_INTAKE_VERBS]);
@@ -48,8 +48,8 @@ export const isDosageQuestion = (normalizedText) => {
   if (!isAboutMedicine(text)) return false;
   if (STORAGE_PATTERN.test(text) && !TREATMENT_PATTERN.test(text)) return false;
   if (QUANTITY_QUESTION_PATTERN.test(text)) return true;
-  const isQuantityIncidental = (INTAKE_REPORT_PATTERN.test(text) || TECHNIQUE_PATTERN.test(text)) && !PROPOSAL_PATTERN.test(text);
-  return hasMedicineQuantity(text) && !isQuantityIncidental;
+  if (PROPOSAL_PATTERN.test(text)) return listMatches(text, QUANTITY_MENTION_PATTERN).length > 0;
+  return !INTAKE_REPORT_PATTERN.test(text) && !TECHNIQUE_PATTERN.test(text) && hasMedicineQuantity(text);
 };
 
 export const removeCircumstances = (normalizedText) => normalizedText.replace(CIRCUMSTANCE_PATTERN, '').replace(/ +/g, ' ');
