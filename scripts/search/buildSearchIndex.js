@@ -47,8 +47,9 @@ const createTermCollector = (analyzer) => {
   const serializeVocabulary = () => {
     const wordsByTerm = groupPairs([...termsByWord].map(([word, term]) => [term, word]));
     const sortedTerms = [...wordsByTerm.keys()].sort((first, second) => frequencies.get(second) - frequencies.get(first));
+    const wordsByInitial = groupPairs(sortedTerms.flatMap((term) => wordsByTerm.get(term)).map((word) => [word[0], word]));
     return {
-      wordList: ` ${sortedTerms.flatMap((term) => wordsByTerm.get(term)).join(' ')} `,
+      wordListsByInitial: Object.fromEntries([...wordsByInitial].map(([initial, words]) => [initial, ` ${words.join(' ')} `])),
       termsByWord: serializeTable([...termsByWord]),
       wordsByTerm: serializeTable([...wordsByTerm]),
     };
@@ -110,7 +111,7 @@ const listSynonymPairs = (synonymGroups, language) => {
 
 /** Returns the JSON text whose value `openIndex` takes. `documents` is parallel to `entries`. */
 export const buildSearchIndex = (entries, language) => {
-  const { synonyms, weakWords, techniqueWords } = LEXICONS[language];
+  const { synonyms, weakWords, injuryWords, techniqueWords } = LEXICONS[language];
   const synonymPairs = listSynonymPairs(synonyms, language);
   const analyzer = createAnalyzer(language, synonymPairs);
   const createTermSet = (wordList) => new Set(tokenizeText(wordList).map(analyzer.getTerm));
@@ -125,6 +126,7 @@ export const buildSearchIndex = (entries, language) => {
   return JSON.stringify({
     synonymPairs,
     weakTerms: [...createTermSet(weakWords)],
+    injuryTerms: [...createTermSet(injuryWords)],
     documents: analyzedEntries.map(({ descriptionCount, phrases }) => ({
       descriptionCount,
       phraseLengths: phrases.map((terms) => terms.length),

@@ -22,6 +22,7 @@ export const ENGLISH_LEXICON = {
   `,
   techniqueWords:
     'tourniquet compressions pads electrodes aspirin inhaler spacer injector naloxone glucagon sling beacon V16 helmet extinguisher polaris cassiopeia',
+  injuryWords: 'hit blow knock bang fall break chipped blood wound cut burn stuck bite sting accident crash injury',
   detailQuestionPattern: /^(how (long|much|many|often|deep|fast)|where|which|should|can (i|you|we))\b/,
   durationQuestionPattern: /\bhow (long|many (seconds|minutes|hours))\b/,
   diminutivePattern: /(ish|ie|y)$/,

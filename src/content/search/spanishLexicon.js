@@ -29,6 +29,7 @@ export const SPANISH_LEXICON = {
     torniquete compresiones insuflaciones parches electrodos aspirina inhalador espaciadora autoinyector naloxona glucagón cabestrillo
     interescapulares baliza V16 casco extintor polar casiopea
   `,
+  injuryWords: 'golpe caer romper sangre herida corte quemar clavado morder picadura accidente',
   detailQuestionPattern: /^(a |cada |de |en |por )?(cuant[oa]s?|donde|cual|puedo|debo|se puede)\b/,
   durationQuestionPattern: /\bcuant[oa]s? (tiempo|rato|duran?|aguantan?|segundos|minutos|horas)\b/,
   diminutivePattern: /(ec)?(it|ill|ic)(?=[oa]s?$)/,
@@ -36,9 +37,9 @@ export const SPANISH_LEXICON = {
     acera araña bala barrio baya bebé brazo calle cara casa cerro cinta comida dana gasa helada kit labio lata lava lejía llama mano mar
     mora moto palo pared parto pecho pelo pez pieza pila piña pus radio rata rayo rosa sal savia sed seta sierra sol sueño tejo vena zona
     callo pita ronquido mate morado morada inhalador socorrista ahogamiento ahogado ahogada
-    abono baca barra bazo bola bota cabo cámara cáncer cáscara cauce cazo cera cero cola colonia coma costa coz época erizo flash foca
-    grano grava hierba lente luna lunar maní manta marea mata mesa muro nueve pala paño pata pedo pis piso plan plata polar polen
-    póliza pomo prenda puerto punta ronca saco solar trona tripi valle vaso verde volcán montar sentado sentada
+    abono baca barra bazo bola bota cabo cámara cáncer cáscara cauce cazo cera cero cola colonia costa coz época erizo flash foca
+    grano grava hierba lente luna lunar maní manta mesa muro nueve pala paño pata pedo pis plan plata polar polen
+    póliza pomo puerto punta ronca solar trona tripi valle vaso verde volcán montar sentado sentada
   `,
   rewrites: [
     { pattern: /([aio])\1\b/g, replacement: '$1' },

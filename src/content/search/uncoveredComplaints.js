@@ -12,11 +12,11 @@ export const UNCOVERED_COMPLAINTS = {
     acné, un grano en la cara, afonía, calentura en el labio, zumban los oídos, tiembla el párpado, dentista,
     piernas inquietas, calcio, salen los dientes al bebé, espinillas, verruga, eccema, dermatitis, psoriasis, rosácea, estrías, arrugas, celulitis, tatuaje, piercing, quiste, sarna,
     piojos, liendres, caspa, calvicie, canas, se cae el pelo, pelo graso, hongos en las uñas, hongos en los pies, pie de atleta,
-    las uñas, encarnada, uñero, crujen las rodillas, puntos negros en la nariz, callo, juanete, durezas, olor de pies, fascitis, espolón, varices,
+    se rompen las uñas, morderse las uñas, encarnada, uñero, crujen las rodillas, puntos negros en la nariz, callo, juanete, durezas, olor de pies, fascitis, espolón, varices,
     dolor de espalda, lumbago, lumbalgia, ciática, contractura, tortícolis, agujetas, artrosis, artritis, reuma, tendinitis,
     osteoporosis, escoliosis, túnel carpiano, ácido úrico, estreñimiento, estreñido, hemorroides, almorranas, reflujo, flatulencia,
     lombrices, lactosa, gluten, colon irritable, cistitis, incontinencia, próstata, candidiasis, erección, regla irregular,
-    dolor de regla, menstruación, menopausia, anticonceptivo, preservativo, fertilidad, lactancia, dentición, chupete, rabietas,
+    dolor de regla, menstruación, menopausia, anticonceptivo, preservativo, fertilidad, lactancia, pezón, dentición, chupete, rabietas,
     moja la cama, insomnio, cuesta dormir, coger el sueño, conciliar el sueño, pesadillas, colesterol, tiroides, anemia, analítica,
     remedio para la resaca, dieta, perder peso, bajar de peso, engordar, dejar de fumar, cita médica, receta, baja laboral, tarjeta sanitaria
   `,

@@ -7,7 +7,10 @@ import { createVocabulary } from './vocabulary';
 const parsePosting = (row) => ({ entryIndex: row[0], passageIndexes: row[1], phraseIndexes: row[2] ?? [], isRelated: row[3] === 1 });
 
 /** Gives access to what `npm run build:search-index` wrote for `language`. Postings are parsed when a query first needs them. */
-export const openIndex = ({ synonymPairs, weakTerms, documents, vocabulary, postingsByTerm, uncoveredPhrasesByTerm }, language) => {
+export const openIndex = (
+  { synonymPairs, weakTerms, injuryTerms, documents, vocabulary, postingsByTerm, uncoveredPhrasesByTerm },
+  language
+) => {
   const analyzer = createAnalyzer(language, synonymPairs);
   const getPostings = memoizeByKey((term) => (findValue(postingsByTerm, term) ?? []).map(parsePosting));
 
@@ -15,6 +18,7 @@ export const openIndex = ({ synonymPairs, weakTerms, documents, vocabulary, post
     analyzer,
     documents,
     weakTerms: new Set(weakTerms),
+    injuryTerms,
     vocabulary: createVocabulary(vocabulary, analyzer),
     getPostings,
     listUncoveredPhrases: (firstTerm) => findValue(uncoveredPhrasesByTerm, firstTerm) ?? [],

@@ -32,10 +32,13 @@ const readWord = ({ word, isNegated = false }, isPrefix, { vocabulary, weakTerms
 
 const listDistinctWords = (words) => [...new Map(words.map((word) => [`${word.term}/${word.isNegated}`, word])).values()];
 
-const markUncoveredWords = (words, { listUncoveredPhrases }) => {
+/** A complaint that follows an injury is not the everyday one: an earache after a blow has a guide. */
+const markUncoveredWords = (words, { listUncoveredPhrases, injuryTerms }) => {
   const terms = words.flatMap(({ term, isNegated, candidates }) => (isNegated || candidates[0]?.isCompletion ? [] : term));
   const phrases = terms.flatMap((term) => listUncoveredPhrases(term)).filter((phrase) => phrase.every((term) => terms.includes(term)));
-  return words.map((word) => (phrases.flat().includes(word.term) ? { ...word, isUncovered: true, isIncomplete: false } : word));
+  const complaintTerms = phrases.flat();
+  if (terms.some((term) => injuryTerms.includes(term) && !complaintTerms.includes(term))) return words;
+  return words.map((word) => (complaintTerms.includes(word.term) ? { ...word, isUncovered: true, isIncomplete: false } : word));
 };
 
 /**

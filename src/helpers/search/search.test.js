@@ -20,6 +20,8 @@ describe('ranking', () => {
     ['an inflection that the content lacks', 'se atragantaron', 'choking'],
     ['a phonetic misspelling', 'aveja', 'insect-sting'],
     ['a missing letter', 'terremto', 'earthquake'],
+    ['a wrong first letter', 'wuemadura', 'burns'],
+    ['two errors in a long word', 'desfibiladro', 'aed'],
     ['transposed letters', 'itcus', 'stroke'],
     ['a missing space', 'norespira', 'cpr'],
     ['a repeated last letter', 'fuegoooo', 'house-fire'],
@@ -39,6 +41,7 @@ describe('ranking', () => {
     ['related words only', 'algo gelatinoso con filamentos', 'jellyfish-sting'],
     ['a diminutive', 'tobillito', 'fractures-sprains'],
     ['a participle as it is spoken', 'se ha atragantao', 'choking'],
+    ['a verb that folds to a noun', 'pisó un clavo', 'wounds'],
     ['a superlative', 'tobillo hinchadísimo', 'fractures-sprains'],
     ['a word that shares a stem with "volcán"', 'volcado', 'road-accident'],
     ['a phrase whose verb is a stop word', '¿Cómo hago fuego?', 'fire-making'],
@@ -171,12 +174,17 @@ describe('ranking', () => {
 describe('coverage', () => {
   const getCoverage = (text) => Math.max(0, ...searchEntries(text, 'es').map(({ coverage }) => coverage));
 
-  test.each(['diarrea', 'dolor', 'me duele el pecho', 'se ha dado un golpe en los dientes y le duele', 'I burned my hand'])(
-    'reaches MIN_COVERAGE for "%s", which a guide answers',
-    (text) => {
-      expect(getCoverage(text)).toBeGreaterThanOrEqual(MIN_COVERAGE);
-    }
-  );
+  test.each([
+    'diarrea',
+    'dolor',
+    'me duele el pecho',
+    'diente roto, me duele',
+    'me duele el oído tras un golpe',
+    'tiene las uñas moradas',
+    'I burned my hand',
+  ])('reaches MIN_COVERAGE for "%s", which a guide answers', (text) => {
+    expect(getCoverage(text)).toBeGreaterThanOrEqual(MIN_COVERAGE);
+  });
 
   test.each(['es', 'en'])('reaches MIN_COVERAGE for the %s title of every entry', (language) => {
     const isCovered = ({ id, title }) =>

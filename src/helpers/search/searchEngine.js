@@ -27,14 +27,10 @@ export const createSearchEngine = (entries, loadIndexData) => {
     return other && other.query.confidence > preferred.query.confidence ? other : preferred;
   };
 
-  const rankText = (text, language, ageGroup) => {
-    const { index, query } = parseText(text, language);
-    const rankedMatches = rankEntries(query, ageGroup, index, entries).slice(0, MAX_RESULT_COUNT);
-    return { index, query, rankedMatches: rankedMatches.filter(({ score }) => score >= MIN_SCORE_RATIO * rankedMatches[0].score) };
-  };
-
   const searchEntries = (text, language, ageGroup = 'adult') => {
-    const { index, query, rankedMatches } = rankText(text, language, ageGroup);
+    const { index, query } = parseText(text, language);
+    const bestMatches = rankEntries(query, ageGroup, index, entries).slice(0, MAX_RESULT_COUNT);
+    const rankedMatches = bestMatches.filter(({ score }) => score >= MIN_SCORE_RATIO * bestMatches[0].score);
     const strongCandidates = query.words.flatMap(({ candidates, isWeak }) => (isWeak ? [] : candidates));
     const matchedWords = strongCandidates.flatMap(({ term }) => index.vocabulary.listWords(term));
 

@@ -18,13 +18,22 @@ const createSimilarWordPattern = (word, editCount) =>
     'g'
   );
 
+/** Returns the words that one edit of the first letter makes of `word`. */
+const listInitialEdits = (word, letters) => [
+  word.slice(1),
+  word[1] + word[0] + word.slice(2),
+  ...letters.flatMap((letter) => [letter + word, letter + word.slice(1)]),
+];
+
 /**
  * Resolves query words to index terms. Completion and correction compare whole words, because a stem is often shorter than a prefix
  * and a typing error changes the stem. A query word has only letters and digits, so it is safe in a pattern.
+ * Each value of `wordListsByInitial` is one string of words between spaces, those of the most important term first.
  */
-export const createVocabulary = ({ wordList, termsByWord, wordsByTerm }, analyzer) => {
+export const createVocabulary = ({ wordListsByInitial, termsByWord, wordsByTerm }, analyzer) => {
   const listWords = (term) => findValue(wordsByTerm, term) ?? [];
-  const matchWords = (pattern) => (wordList.match(pattern) ?? []).map((match) => match.trim());
+  const isIndexedWord = (word) => findValue(termsByWord, word) !== undefined;
+  const matchWords = (initial, pattern) => (wordListsByInitial[initial]?.match(pattern) ?? []).map((match) => match.trim());
 
   const createCandidates = (words, properties) => {
     const terms = new Set();
@@ -35,12 +44,16 @@ export const createVocabulary = ({ wordList, termsByWord, wordsByTerm }, analyze
   };
 
   const findCompletions = memoizeByKey((word) =>
-    createCandidates(matchWords(new RegExp(` ${word}\\w+`, 'g')), { weight: COMPLETION_WEIGHT, isCompletion: true })
+    createCandidates(matchWords(word[0], new RegExp(` ${word}\\w+`, 'g')), { weight: COMPLETION_WEIGHT, isCompletion: true })
   );
 
   const findCorrections = memoizeByKey((word) => {
     const maxDistance = EDIT_LENGTHS.filter((length) => length <= word.length).length;
-    const similarWords = maxDistance > 0 ? matchWords(createSimilarWordPattern(word, maxDistance)) : [];
+    if (maxDistance === 0) return [];
+    const similarWords = [
+      ...matchWords(word[0], createSimilarWordPattern(word, maxDistance)),
+      ...listInitialEdits(word, Object.keys(wordListsByInitial)).filter(isIndexedWord),
+    ];
     const distances = similarWords.map((similarWord) => measureEditDistance(word, similarWord).steps);
     const minDistance = Math.min(maxDistance, ...distances);
     const nearestWords = similarWords.filter((_, index) => distances[index] === minDistance);
@@ -61,7 +74,7 @@ export const createVocabulary = ({ wordList, termsByWord, wordsByTerm }, analyze
     return completions.length > 0 ? completions : findCorrections(word);
   };
 
-  const isKnownWord = (word) => word.length > 1 && (analyzer.stopWords.has(word) || findValue(termsByWord, word) !== undefined);
+  const isKnownWord = (word) => word.length > 1 && (analyzer.stopWords.has(word) || isIndexedWord(word));
 
   /** Returns whether more letters can turn `word` into a stop word or a word with another meaning. A plural is not one. */
   const isWordPrefix = (word) =>

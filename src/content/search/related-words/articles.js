@@ -21,8 +21,9 @@ export const ARTICLE_WORDS = {
     en: 'valve lever handle tap turn close isolate meter mains supply trip panel fuses pipe plumbing spraying',
   },
   'sanitation-without-water': {
-    es: 'cadena cisterna váter necesidades caca pis heces cubo bolsas arena ducharse asearse manos toallitas olor limpio desagüe',
-    en: 'flush cistern toilet poo pee waste bucket bags litter shower hygiene hands wipes smell clean sewage',
+    es: `cadena cisterna váter necesidades caca pis heces cubo bolsas arena ducharse asearse manos toallitas olor limpio desagüe pañales
+      grifo`,
+    en: 'flush cistern toilet poo pee waste bucket bags litter shower hygiene hands wipes smell clean sewage nappies taps',
   },
   'warmth-without-heating': {
     es: `piso casa helada congelando radiadores caldera averiada rota grados invierno mantas edredón capas ropa habitación rendijas bolsa

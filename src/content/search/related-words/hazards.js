@@ -7,7 +7,7 @@ export const HAZARD_WORDS = {
   },
   storm: {
     es: `aire sopla volando arranca tejas macetas ramas toldo persianas cornisa terraza nubes negras cielo truena retumba fogonazos
-      descampado cima cresta erizado piedras paseo espigón campo caen tronada nublado chaparrón`,
+      descampado cima cresta erizado piedras paseo espigón campo caen tronada nublado chaparrón chapas uralita grúa`,
     en: `wind blowing flying ripping tiles pots branches awning shutters balcony clouds dark sky rumbling flashes open exposed summit
       ridge hailstones promenade pier field`,
   },

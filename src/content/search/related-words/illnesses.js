@@ -79,9 +79,9 @@ export const ILLNESS_WORDS = {
   },
   'breathing-difficulty': {
     es: `ahoga asfixia sofoca jadea resuello aliento fatiga agitada entrecortada frases oxígeno oxímetro pulmones flemas burbujeo labios
-      morados uñas sentado almohadas aleteo tiraje`,
+      morados sentado almohadas aleteo tiraje ungueal`,
     en: `gasping panting puffing suffocating air sentences oxygen oximeter sats lungs phlegm rattling bubbling lips blue sitting upright
-      pillows nostrils flaring sucking`,
+      pillows nostrils flaring sucking nails`,
   },
   asthma: {
     es: 'pita silba gatitos bronquitis tos polen polvo ácaros ejercicio espray aparato azul pecho opresión fatiga',
@@ -93,15 +93,15 @@ export const ILLNESS_WORDS = {
   },
   hypoglycaemia: {
     es: `temblor sudor hambre pálido raro irritable borracho ayunas desayunar cenar saltado pinchado unidades sensor medidor marca zumo
-      caramelo dulce refresco metformina bajo 40 50 60 cuarenta cincuenta tira`,
+      caramelo dulce refresco metformina bajo 40 50 60 cuarenta cincuenta tira freestyle dexcom`,
     en: `shaky sweat hungry pale odd irritable drunk fasting breakfast lunch missed injected units sensor monitor reading juice sweets
-      candy cola jittery 40 50 60`,
+      candy cola jittery 40 50 60 libre dexcom cgm`,
   },
   hyperglycaemia: {
     es: `diabético sed bebe orinar pis mear aliento acetona manzana dulzón adelgaza somnoliento vomita medidor glucómetro sensor marca
-      disparado 300 350 400 450 500 hi trescientos cuatrocientos quinientos tira`,
+      disparado 300 350 400 450 500 hi trescientos cuatrocientos quinientos tira freestyle dexcom`,
     en: `diabetic thirst drinking urinating wee breath acetone pear varnish sweet drowsy vomiting meter monitor sensor reading soaring
-      300 350 400 450 500`,
+      300 350 400 450 500 libre dexcom cgm`,
   },
   'sepsis-meningitis': {
     es: `fiebre tiritona puntitos pintitas granitos sarpullido violáceas desaparecen apretar vaso cristal nuca tieso barbilla doblar luz
@@ -207,9 +207,9 @@ export const ILLNESS_WORDS = {
   },
   'heat-exhaustion': {
     es: `sol agosto julio verano mediodía bochorno correr bici entrenar caminata empapado chorreando sudor flojo agotado reventado
-      calambres gemelos náuseas sombra trabajando currando`,
+      calambres gemelos náuseas sombra trabajando currando grados cuarenta`,
     en: `sun august july summer midday humid running cycling training hike sightseeing drenched dripping sweat weak drained wiped
-      cramping calves queasy shade working`,
+      cramping calves queasy shade working degrees`,
   },
   hypothermia: {
     es: `calado empapado mojado lluvia viento nieve invierno noche monte río hielo gélido témpano torpe lento balbucea adormilado
@@ -225,9 +225,9 @@ export const ILLNESS_WORDS = {
   },
   'suicidal-crisis': {
     es: `sobro carga estorbo vacío salida esperanza sufrir rendirme seguir existir desaparecer despertar siempre despedirse despide
-      testamento nota adiós tontería locura falta descansarían fuerzas hundido triste puente azotea vías`,
+      testamento nota adiós tontería locura falta descansarían fuerzas hundido triste puente azotea vías viudo soledad`,
     en: `burden worthless pointless point empty hope suffering giving exist disappear anymore forever goodbye farewell belongings away
-      note letter stupid miss gone sad despair bridge tracks ledge`,
+      note letter stupid miss gone sad despair bridge tracks ledge lonely`,
   },
   'panic-attack': {
     es: `terror miedo nervios agobiado ahogo nudo irreal loco control morirme temblor hormigueo dedos respira rápido examen discusión
@@ -243,9 +243,10 @@ export const ILLNESS_WORDS = {
   },
   violence: {
     es: `pega empuja insulta humilla amenaza encierra controla vigila persigue celos bofetada puñetazo moratones miedo forzado obligado
-      tocamientos consentimiento ex expareja denuncia alejamiento gritos golpes desnuda violador agresor maltrata dinero pensión quita`,
+      tocamientos consentimiento ex expareja denuncia alejamiento gritos golpes desnuda violador agresor maltrata dinero pensión quita
+      marcas cuidador vejaciones`,
     en: `hits shoves pushes insults threatens locks controls checks follows jealous slapped punched bruises scared afraid forced groped
-      consent ex report restraining screams unsafe naked rapist attacker money passport`,
+      consent ex report restraining screams unsafe naked rapist attacker money passport marks carer neglect`,
   },
   'danger-signs': {
     es: 'grave serio preocupar urgencias hospital médico esperar mañana síntomas empeora fatal enfermo malestar ambulatorio guardia',

@@ -32,16 +32,16 @@ export const INJURY_WORDS = {
     es: `párpado pestaña lentilla pupila vista borroso lagrimea llora parpadear esquirla chispa serrín polvo cemento yeso rama soldar
       amoladora espray limpiador corcho pelotazo enjuagar`,
     en: `eyelid eyeball lash lens vision blurry watering streaming blink shard spark sawdust cement branch twig welding grinder spray
-      splashed cork flush strimmer flung flew debris`,
+      splashed cork flush strimmer flung flew debris lid fingernail`,
   },
   wounds: {
     es: `pelada desollado despellejado rascada rodilla codo palma dedo grava gravilla piedrecitas tierra asfalto superficial pupa anzuelo
       alambre espina pincho grapa tijeras rallador pelando lavar tapar apósito costra cicatriz cortecito heridita yema abierto vaso
       cristal folio papel afeitar cuchilla aguja chincheta pinchado gota ampolla talón zapato escuece bici patinete puntilla tachuela
-      púas oxidado mohoso suela`,
+      púas oxidado mohoso suela arenilla patio`,
     en: `skinned grazed nicked sliced knee elbow palm finger gravel grit dirt tarmac shallow minor hook wire thorn staple scissors grater
       chopping wash cover dressing scab scar paper razor shaving needle pin pricked fingertip drop tiny blister heel shoe rubbed bike
-      skateboard rusty barbed tack`,
+      skateboard rusty barbed tack playground`,
   },
   'dental-injury': {
     es: 'incisivo colmillo paleto encía raíz mellado baila saltado leche balonazo codazo bruces morros',
@@ -75,9 +75,9 @@ export const INJURY_WORDS = {
   },
   'older-person-fall': {
     es: `yaya yayo viejito mayor octogenario ochenta noventa 80 85 90 andador bastón pasillo alfombra ducha suelo levantar incorporar
-      cadera residencia tropezado escurrido viejita regadera bañera`,
+      cadera residencia tropezado escurrido viejita regadera bañera silla sillón`,
     en: `nan nana gran pensioner frail old eighty ninety 80 85 90 walker frame stick hallway rug shower floor lift pick hip tripped
-      slipped tub`,
+      slipped tub slid commode chair`,
   },
   'blunt-trauma': {
     es: `costado costillas barriga bazo hígado riñón moratón cardenal hematoma marca volante manillar rodillazo codazo pelotazo embestida
@@ -88,9 +88,9 @@ export const INJURY_WORDS = {
   'fractures-sprains': {
     es: `crac chasquido crujió torcido doblado deforme ángulo bulto hinchado morado bota cojea apoyar pisar tobillo muñeca rodilla
       antebrazo tibia hombro escalón bordillo fútbol pádel patinando esquiando ligamento tirón escayola hielo moratón moretón cardenal
-      hematoma contusión magulladura meñique`,
+      hematoma contusión magulladura meñique forma rara saltar`,
     en: `crack snap pop crunch bent crooked angle shape wonky lump swollen bruised balloon limping weight walk ankle wrist knee forearm
-      shin shoulder step kerb landed football skating skiing ligament pulled cast ice bruise stubbed jammed toe`,
+      shin shoulder step kerb landed football skating skiing ligament pulled cast ice bruise stubbed jammed toe funny jumped`,
   },
   'snake-bite': {
     es: `reptil zigzag triangular escamas reptando enroscada siseo agujeritos puntitos marcas tobillo matorral hierba piedras leña
@@ -102,8 +102,8 @@ export const INJURY_WORDS = {
     en: 'buzzing flying striped yellow black nest hive honey beekeeper welt lump red swollen throbbing barb picnic midge',
   },
   'animal-bite': {
-    es: `dientes colmillos dentellada bocado hincado zarpazo uñas chucho cachorro mastín pitbull mascota hurón conejo burro vacunado
-      dueño pastor rottweiler galgo bozal correa suelto gemelo pantorrilla`,
+    es: `dientes colmillos dentellada bocado hincado zarpazo chucho cachorro mastín pitbull mascota hurón conejo burro vacunado dueño
+      pastor rottweiler galgo bozal correa suelto gemelo pantorrilla zarpa`,
     en: `teeth fangs nipped snapped sank clawed claws puppy kitten pitbull pet ferret rabbit donkey vaccinated owner feral shepherd
       rottweiler terrier leash calf`,
   },
