@@ -9,7 +9,7 @@ export const createFakeMediaVolumeService = () => {
       if (platform !== 'android') throw new TypeError('setMediaVolume is not defined on iOS');
       volume = value;
     },
-    /** As the phone's volume keys do. */
+    /** Simulates the phone's volume keys. */
     setSystemVolume: (value) => {
       volume = value;
     },

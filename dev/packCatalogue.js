@@ -22,7 +22,7 @@ const ASSISTANT_TITLE = { es: 'Asistente', en: 'Assistant' };
 
 export const OBSOLETE_ASSISTANT_PACK = { id: OBSOLETE_ASSISTANT_PACK_ID, kind: 'model', title: ASSISTANT_TITLE, sizeBytes: 1_110_000_000 };
 
-/** What the fake host publishes: `{ id, kind, title, sizeBytes }`. */
+/** The packs of the fake host: `{ id, kind, title, sizeBytes }`. */
 export const FAKE_PACKS = [
   { id: PLANT_MODEL_PACK_ID, kind: 'model', title: { es: 'Reconocimiento de plantas', en: 'Plant recognition' }, sizeBytes: 5_100_000 },
   { id: ASSISTANT_MODEL_PACK_ID, kind: 'model', title: ASSISTANT_TITLE, sizeBytes: 132_000_000 },

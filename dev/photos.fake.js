@@ -1,4 +1,4 @@
-/** Holds the temporary photos in memory. A photo's `text` is what it shows. */
+/** Holds the temporary photos in memory. A photo's `text` is the text in its image. */
 export const createFakePhotosService = () => {
   const photosByUri = new Map();
   let createdPhotoCount = 0;

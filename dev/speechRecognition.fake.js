@@ -1,6 +1,6 @@
 export const DICTATION_DURATION_MS = 3000;
 
-/** Hears `spokenText` word by word. */
+/** Transcribes `spokenText` one word at a time. */
 export const createFakeSpeechRecognitionService = ({ callState, network, permissions }) => {
   let availability = 'available';
   let spokenText = '¿Cuánta agua necesito al día?';

@@ -1,4 +1,4 @@
-/** Follows `Date.now()`, so that moving a fake system time is time that has passed, and a reload of the preview is not a reboot. */
+/** Follows `Date.now()`, so that advancing a fake system time counts as elapsed time, and a reload of the preview is not a reboot. */
 export const createFakeUptimeService = () => {
   let bootTime = 0;
   let bootCount = 1;

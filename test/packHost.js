@@ -20,7 +20,7 @@ const RESPONDERS_BY_MODE = {
   captivePortal: (response) => response.end('<html>Sign in</html>'),
 };
 
-/** A stand-in for the static file host, on 127.0.0.1. It serves what the real publishPack writes. */
+/** A stand-in for the static file host, on 127.0.0.1. It serves the output of the real publishPack. */
 export const startPackHost = async () => {
   const directory = fs.mkdtempSync(path.join(os.tmpdir(), 'pack-host-'));
   const outputDirectory = path.join(directory, 'packs');

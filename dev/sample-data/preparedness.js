@@ -13,7 +13,7 @@ const PERSON_COUNT = 3;
 const PACKED_ITEM_INDEXES = [0, 2, 3, 4, 6, 7, 9, 11];
 const REMAINING_DAYS_BY_ITEM_INDEX = { 0: 400, 2: 5, 3: -12 };
 
-/** Leaves only the first task of level 1 between the user and its celebration. */
+/** Level 1 lacks only its first task, so completing that task opens the celebration. */
 export const saveSampleProgress = async (connection, currentTime) => {
   const [firstLevel, secondLevel] = PREPAREDNESS_LEVELS;
   for (const [levelId, tasks] of [firstLevel.tasks, secondLevel.tasks.slice(1)].entries()) {

@@ -8,7 +8,7 @@ const MESSAGE_KEYS = Object.entries(MESSAGES).flatMap(([namespace, messages]) =>
   Object.keys(messages).map((name) => `${namespace}.${name}`)
 );
 
-/** Strings that have the form of a key and are none: sources of the error log, and file names. */
+/** Strings that have the form of a key but are not keys: sources of the error log, and file names. */
 const OTHER_STRING_SELECTORS = [
   'CallExpression[callee.property.name="recordError"] > :first-child',
   'CallExpression[callee.name=/^(reportFailure|resolveOutcome|useAsyncResult)$/] > :first-child',

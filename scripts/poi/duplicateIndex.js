@@ -10,7 +10,7 @@ const NEIGHBOUR_OFFSETS = [-1, 0, 1];
 
 const isSameText = (first = '', second = '') => foldText(first) === foldText(second);
 
-/** Two sources word the same point differently. Within one source, different words mean different points, such as two floors. */
+/** Two sources name the same point differently. Within one source, different names mean different points, such as two floors. */
 const isSamePoint = (first, second) =>
   getDistance(first, second) <= MAX_DISTANCE_METERS_BY_KIND[first.kind] &&
   (first.sourceId !== second.sourceId || (isSameText(first.name, second.name) && isSameText(first.placement, second.placement)));

@@ -5,10 +5,10 @@ import { describesNonAcuteCare, describesVehicle } from './textRules';
 
 export const DROP_REASONS = ['badCoordinates', 'outsideArea', 'vehicle', 'closed', 'notDrinkable', 'private', 'notAcuteCare', 'duplicate'];
 
-/** A point that one source reports as unusable must not return through a later source. */
+/** A point that one source reports as unusable must not be added by a later source. */
 const SUPPRESSING_REASONS = ['closed', 'notDrinkable'];
 
-/** A geocoder puts the addresses that it cannot find at the centre of their town, where they would hide the points that are there. */
+/** A geocoder puts the addresses that it cannot find at the centre of their town, where they would hide the correctly located points. */
 const MAX_STREETS_PER_POSITION = 2;
 
 const hasValidCoordinates = ({ lat, lon }) => Math.abs(lat) <= 90 && Math.abs(lon) <= 180 && (lat !== 0 || lon !== 0);

@@ -32,7 +32,7 @@ const DRY_PATTERN =
 const NON_ACUTE_PATTERN =
   /^(?:cabinet|laborato|pharmacie|farmacia)|\b(?:dent(?:al|aire)|psiquiatri|psychi?atri|peniten[ct]ia|esth?eti(?:c|que)|centre de radiologie|hos?pital de (?:jour|dia)\b)|dial[iy]s[ei]/;
 
-/** Whether the description of a defibrillator says that it travels, so that it is not at its registered position. */
+/** Whether the description of a defibrillator says that it is mobile, so that it is not at its registered position. */
 export const describesVehicle = (text) => {
   const remainingText = foldText(text).replace(FIXED_SITE_PATTERN, '');
   return MOBILE_PATTERNS.some((pattern) => pattern.test(remainingText));

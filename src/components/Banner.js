@@ -5,7 +5,7 @@ import AlertText from './AlertText';
 import Card from './Card';
 import Icon from './Icon';
 
-/** Says what went wrong or needs attention, to screen readers too. `children` are its actions. */
+/** Shows an error or warning, and announces it to screen readers. `children` are its actions. */
 const Banner = ({ message, icon = 'alert-outline', children }) => {
   const isLargeText = useIsLargeText();
 

@@ -5,7 +5,7 @@ import { useIsLargeText } from '../hooks/useIsLargeText';
 import Icon from './Icon';
 import Text from './Text';
 
-/** Replaces a list that has no items. `message` says what to do next, and `children` are its actions. With `isError`, it is announced. */
+/** Replaces a list that has no items. `message` gives the next action, and `children` are its actions. With `isError`, it is announced. */
 const EmptyState = ({ icon, title, message, isError = false, children }) => {
   const isLargeText = useIsLargeText();
   useAnnouncement(isError && `${title}. ${message}`);

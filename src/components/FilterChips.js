@@ -14,7 +14,7 @@ const FilterChips = ({ label, options, value, isWrapped = false, onChange }) => 
 
   // A restored `value` can belong to a chip outside the viewport, which would hide that a filter applies.
   const scrollToChip = ({ nativeEvent }) => {
-    // Fabric also emits a layout event for a chip that gains `onLayout`, which would move it from under the finger.
+    // Fabric also emits a layout event for a chip that gains `onLayout`, which would scroll it during the press.
     if (hasPressedRef.current) return;
     scrollViewRef.current?.scrollTo({ x: Math.max(0, nativeEvent.layout.x - SELECTED_CHIP_INSET), animated: false });
   };

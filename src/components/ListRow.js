@@ -7,7 +7,7 @@ import Card from './Card';
 import Icon from './Icon';
 import Text from './Text';
 
-/** A row that opens something. `leading` is an icon or a thumbnail; with large text, the words take the whole width. */
+/** A navigation row. `leading` is an icon or a thumbnail; with large text, the text takes the whole width. */
 const ListRow = ({ title, subtitle, leading, color, isLocked = false, onPress }) => {
   const { translate } = useTranslation();
   const isLargeText = useIsLargeText();

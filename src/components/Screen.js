@@ -9,7 +9,7 @@ import NoticeBar from './NoticeBar';
 import ScreenHeader from './ScreenHeader';
 
 /**
- * The frame of every screen: safe areas, header, content, notices, and a `footer` that stays under the thumb.
+ * The frame of every screen: safe areas, header, content, notices, and a `footer` fixed to the bottom.
  * Set `isScrollable` to false when `children` scroll by themselves. With `isModal`, a close button replaces the back arrow.
  * A screen that passes `headerAlerts`, which are drawn over the title, shows the notices there itself.
  */

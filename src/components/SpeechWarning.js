@@ -3,7 +3,7 @@ import { useTranslation } from '../hooks/useTranslation';
 import Banner from './Banner';
 import VolumeHint from './VolumeHint';
 
-/** Says why speech is not heard: a low volume or a failure. `speechStatus` is from useSpeech. */
+/** Shows why speech is inaudible: a low volume or a failure. `speechStatus` is from useSpeech. */
 const SpeechWarning = ({ speechStatus }) => {
   const { translate } = useTranslation();
   if (speechStatus === 'speaking') return <VolumeHint />;

@@ -8,7 +8,7 @@ export const PLANS = {
 /** Must equal the free trial configured in both stores. */
 export const TRIAL_DAYS = 7;
 
-/** How long after `expiresAt` a cached entitlement holds while the store is unreachable. */
+/** How long after `expiresAt` a cached entitlement stays valid while the store is unreachable. */
 export const GRACE_PERIOD_MS = 3 * 24 * 60 * 60 * 1000;
 
 export const BILLING_TIMEOUT_MS = 20000;

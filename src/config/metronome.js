@@ -6,7 +6,7 @@ export const COMPRESSIONS_PER_CYCLE = 30;
 
 export const REMINDER_INTERVAL_MS = 2 * 60 * 1000;
 
-/** A defibrillator analyses every 2 minutes. The first reminder is earlier, so that it precedes the analysis and does not talk over it. */
+/** A defibrillator analyses every 2 minutes. The first reminder is earlier, so that it does not overlap the device's prompts. */
 export const DEFIBRILLATOR_REMINDER_DELAY_MS = 85 * 1000;
 
 /**

@@ -1,4 +1,4 @@
-/** Everything that the paid tier unlocks, by feature id. The paywall lists these rows in this order, most valuable first. */
+/** The features that the paid tier unlocks, by feature id. The paywall lists these rows in this order, most valuable first. */
 export const PAID_FEATURES = {
   maps: {
     icon: 'map-outline',

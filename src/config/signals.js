@@ -3,7 +3,7 @@ export const MORSE_UNIT_MS = 250;
 
 export const MAX_MORSE_TEXT_LENGTH = 200;
 
-/** The camera and the audio player start during this delay, which would otherwise cut the first dot. */
+/** The camera and the audio player start during this delay, which would otherwise truncate the first dot. */
 export const SIGNAL_START_DELAY_MS = 1000;
 
 /** A camera that is not running after this long counts as failed. */

@@ -2,7 +2,7 @@ import * as entities from './entities';
 
 /**
  * Every table, after those that its foreign keys reference. Delete-all clears them all. An exported table has an `entity`;
- * a device-only table has `entity: null`, and export and import leave it alone.
+ * a device-only table has `entity: null`, and export and import ignore it.
  */
 export const TABLES = [
   { tableName: 'persons', entity: entities.PERSON },

@@ -156,7 +156,7 @@ export const ILLUSTRATION_BACKGROUND = '#F3F1EA';
 
 export const ILLUSTRATION_ASPECT_RATIO = 3 / 2;
 
-/** In a dark theme, where the full brightness of ILLUSTRATION_BACKGROUND would dazzle. */
+/** In a dark theme, where the full brightness of ILLUSTRATION_BACKGROUND would cause glare. */
 export const DIMMED_ILLUSTRATION_OPACITY = 0.85;
 
 export const SPACING = { xs: 4, sm: 8, md: 12, lg: 16, xl: 24 };

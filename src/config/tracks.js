@@ -1,6 +1,6 @@
 export const MAX_ACCURACY_METERS = 50;
 
-/** Retrace points this far along the way back. */
+/** The distance from the user to Retrace's target, along the return route. */
 export const LOOKAHEAD_METERS = 20;
 
 /** Passes at most this far apart may be the same path, recorded with another GPS error. */

@@ -1,12 +1,12 @@
 import { TIMERS } from './timers';
 
 /**
- * What is known of an entry. 'confirmed': the user stated it. 'unconfirmed': the app inferred it.
+ * The certainty of an entry. 'confirmed': the user stated it. 'unconfirmed': the app inferred it.
  * 'earlier' and 'unknown': it happened, but before the recorded time or at a time that nobody knows.
  */
 export const CERTAINTIES = ['confirmed', 'unconfirmed', 'earlier', 'unknown'];
 
-/** Everything that an incident can hold: the timers, and the entries that only the handover shows. */
+/** Every kind of incident entry: the timers, and the entries that only the handover shows. */
 export const ENTRY_KINDS = {
   ...TIMERS,
   call: {
@@ -30,7 +30,7 @@ export const ENTRY_KINDS = {
   recovery: { label: { es: 'Vuelve a respirar normal', en: 'Breathing normally again' }, isInstant: true },
 };
 
-/** What the handover counts above its timeline. */
+/** The totals that the handover shows above its timeline. */
 export const ENTRY_TOTALS = [
   { label: { es: 'Descargas', en: 'Shocks' }, kinds: ['shock'] },
   { label: { es: 'Inyecciones de adrenalina', en: 'Adrenaline injections' }, kinds: ['auto-injector', 'second-auto-injector'] },

@@ -13,7 +13,7 @@ const DISTANCE_SQL = `2 * ${earthRadius} * asin(min(1, sqrt(
   pow(sin(radians(lat - $lat) / 2), 2) + cos(radians($lat)) * cos(radians(lat)) * pow(sin(radians(lon - $lon) / 2), 2)
 )))`;
 
-/** With IN, SQLite seeks the range of columns in each row of the grid. With BETWEEN it would scan each row from coast to coast. */
+/** With IN, SQLite seeks the range of columns in each row of the grid. With BETWEEN it would scan each row in full. */
 const GRID_ROWS_SQL =
   'WITH RECURSIVE grid_rows (value) AS (SELECT $minRow UNION ALL SELECT value + 1 FROM grid_rows WHERE value < $maxRow)';
 const INDEX_RANGE_SQL = 'band IN grid_rows AND cell_x BETWEEN $minX AND $maxX';

@@ -4,7 +4,7 @@ import { getTool } from '../helpers/tools/toolLookup';
 import { usePaidFeature } from './billing/usePaidFeature';
 
 /**
- * Returns `openTarget(target)` for what content links to: `{ guideId, sectionId? }`, `{ guideId, stepId?, ageGroup? }`, `{ toolId }`,
+ * Returns `openTarget(target)` for a content link target: `{ guideId, sectionId? }`, `{ guideId, stepId?, ageGroup? }`, `{ toolId }`,
  * `{ plantId }` or `{ routeName, params? }`. In a guide with steps, `sectionId` is a step id. A locked article opens after the paywall.
  */
 export const useOpenTarget = () => {

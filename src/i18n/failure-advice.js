@@ -1,4 +1,4 @@
-/** By result of getFailureCause. Each follows a sentence that says what failed. */
+/** By result of getFailureCause. Each follows a sentence that names the failed operation. */
 export default {
   storageFull: { es: 'El móvil está lleno: libera espacio y prueba otra vez.', en: 'The phone is full: free some space and try again.' },
   damagedDatabase: {

@@ -30,7 +30,7 @@ const RootNavigator = ({ navigationRef }) => {
   return (
     <NavigationContainer ref={navigationRef} theme={createNavigationTheme(theme)}>
       <StatusBar style={theme.isDark ? 'light' : 'dark'} />
-      {/* Outside the screens, so that the flashlight outlives its own. */}
+      {/* Outside the screens, so that the flashlight stays on after its screen closes. */}
       <LoggingBoundary source="app.TorchHostView">
         <torch.HostView />
       </LoggingBoundary>

@@ -1,7 +1,7 @@
 import { activateKeepAwakeAsync, deactivateKeepAwake } from 'expo-keep-awake';
 import { AppState } from 'react-native';
 
-/** All locks share one native tag, so that the tag that a failed release leaves behind is always known. */
+/** All locks share one native tag, so that the tag that remains after a failed release is always known. */
 const NATIVE_TAG = 'amparo';
 
 /** The screen stays on while any `tag` holds a lock. Neither method rejects. */

@@ -24,13 +24,13 @@ const selectEntitlement = (storedEntitlement, currentEntitlement) => (currentEnt
 /** Values of a BillingError's `reason` that are not failures. */
 const EXPECTED_REASONS = ['cancelled', 'pending'];
 
-/** Caches the store's last answer. `isUnlocked` is derived from that answer and the clock, and is never persisted. */
+/** Caches the store's last status. `isUnlocked` is derived from that status and the clock, and is never persisted. */
 export const createEntitlementStore = ({ billing, clock, errorLog, keyValueStore }) => {
   let latestRequestId = 0;
 
   const createInitialState = (set, get) => {
     const saveStatus = (status) => {
-      // Invalidates any refresh in progress, whose older answer could revoke a new purchase.
+      // Invalidates any refresh in progress, whose older response could revoke a new purchase.
       latestRequestId += 1;
       const entitlement = createEntitlement(status, clock.getCurrentTime());
       set({ ...entitlement, isUnlocked: isEntitlementActive(entitlement, clock.getCurrentTime()) });

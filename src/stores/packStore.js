@@ -40,7 +40,7 @@ export const createPackStore = ({ errorLog, network, packs }, database) => {
       writeInBackground((connection) => saveMapPack(connection, record));
     };
 
-    /** Makes the record describe what is installed. */
+    /** Resets the record to the installed version. */
     const resetRecord = (packId) => {
       const installedPack = get().installedPacksById[packId];
       if (installedPack) return saveRecord(createRecord(installedPack, 'ready'));

@@ -19,7 +19,7 @@ const mergeChangedFields = (storedState, currentState, defaultState) => {
 
 /**
  * Store middleware that keeps the keys of `fields` in `keyValueStore` under `name`, and reads them synchronously on creation.
- * `fields` declares their shapes, as `restoreFields` describes. Whatever cannot be read or does not fit keeps its default.
+ * `fields` declares their shapes, as `restoreFields` describes. An unreadable or invalid field keeps its default.
  * A failed write keeps the new state in memory and sets `hasSaveFailed`.
  *
  * An entry is never written before it has been read. If that read failed, each write and `store.retryRead()` repeat it, and
@@ -36,7 +36,7 @@ export const persistState =
       if (!isEntryRead) store.persist.rehydrate();
     };
 
-    // The entry's `version` is omitted: the shapes alone decide what is kept of another release's entry.
+    // The entry's `version` is omitted: the shapes alone determine which fields of another release's entry are kept.
     const getItem = (key) => {
       try {
         const text = keyValueStore.getItem(key);

@@ -52,7 +52,7 @@ test.each([
   ['map', { lastCamera: { lat: 40, lon: -3, zoom: null }, visibleKinds: ['bar', 'aed'] }, { lastCamera: null, visibleKinds: ['aed'] }],
   ['plantFilter', { regionId: 'pyrenees', terrainId: 'coast' }, { regionId: 'pyrenees', terrainId: null }],
   ['torch', { preferredSource: 'candle' }, { preferredSource: 'torch' }],
-])('"%s" keeps only what fits of %j', (key, storedState, expectedState) => {
+])('"%s" keeps only the valid parts of %j', (key, storedState, expectedState) => {
   storeState(key, storedState);
 
   expect(getPersistedStates(services)[key]).toMatchObject(expectedState);

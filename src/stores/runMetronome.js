@@ -9,7 +9,7 @@ const BUFFERING_TIMEOUT_MS = 10000;
 
 /**
  * Loops the sound of `pattern` and calls `onTick({ tickIndex, hasSound })` in time with it. Returns a function that stops both.
- * Ticks are scheduled from the start time, so late timers add no drift, and they go on when the sound cannot play.
+ * Ticks are scheduled from the start time, so late timers add no drift, and they continue when the sound cannot play.
  */
 export const runMetronome = ({ audio, clock, errorLog }, { soundId, tickCount }, onTick) => {
   const loopDurationMs = tickCount * TICK_INTERVAL_MS;

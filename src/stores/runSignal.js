@@ -2,7 +2,7 @@ import { SIGNAL_START_DELAY_MS } from '../config/signals';
 
 /**
  * Calls `onSegment(segment)` as each segment of `timeline` starts, and `onEnd()` after the last. Returns a function that stops it.
- * Each timer looks its segment up from the start time, so a late one adds no drift and replays nothing that it missed.
+ * Each timer looks its segment up from the start time, so a late one adds no drift and replays no missed segment.
  */
 export const runSignal = (clock, timeline, { isRepeating, onSegment, onEnd }) => {
   const durationMs = timeline.at(-1).endOffsetMs;

@@ -9,7 +9,7 @@ const END_TIMEOUT_MARGIN_MS = 3000;
 const createNoVoiceError = (language) => Object.assign(new Error(`No offline voice for language "${language}"`), { code: 'ERR_NO_VOICE' });
 
 /**
- * Speaks one utterance and always resolves, whatever the engine does:
+ * Speaks one utterance and always resolves, in every engine state:
  * 'completed', 'cancelled' (`signal` aborted), 'unavailable' (it failed or never started) or 'stalled' (it started but never ended).
  */
 export const speakUtterance = ({ speech, errorLog }, { text, language, rate }, signal) =>

@@ -6,7 +6,7 @@ export const formatState = (state) => `${state.cursor.guideId}/${getPlayerStep(s
 
 const getStateKey = ({ cursor, ageStatus, pendingLink, cue }) => [...Object.values(cursor), ageStatus, !pendingLink, !cue].join();
 
-/** Returns `{ action, nextState }` for each way forward from the step: by voice, by timeout or by a tap. */
+/** Returns `{ action, nextState }` for each transition from the step: by voice, by timeout or by a tap. */
 export const listTransitions = (state) => {
   const step = getPlayerStep(state);
   return [

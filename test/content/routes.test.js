@@ -179,7 +179,7 @@ describe('CPR', () => {
     expect(findViolations(cprStartStates, (state) => isPhraseOnRoute(state, PHRASES.emergencyNumber))).toEqual([]);
   });
 
-  test('with no tap, the voice leads from each of its steps to compressions that go on', () => {
+  test('with no tap, the voice leads from each of its steps to a continuous compressions step', () => {
     const endsInCompressions = (state) => {
       const states = playRoute(state).map((entry) => entry.state);
       return states.every(isCpr) && isCompressing(states.at(-1));
@@ -197,7 +197,7 @@ describe('CPR', () => {
   });
 });
 
-test('the voice names every urgent exit or goes there by itself', () => {
+test('the voice names every urgent exit or advances to it automatically', () => {
   const isExitCovered = (state, exit) => {
     const { cursor: target } = reducePlayerState(state, { type: 'selectChoice', choice: exit });
     const isNamed = (laterState) => listSpokenChoices(laterState).some(({ label }) => label.es === exit.label.es);

@@ -14,14 +14,14 @@ const MAX_ROUTE_LENGTH = 30;
 
 export const getSpeechDurationMs = (text) => (text.match(/\S+/g)?.length ?? 0) * WORD_DURATION_MS;
 
-/** Everything that the voice says on the player's step, in Spain. */
+/** The full spoken text of the player's step, in Spain. */
 export const getSpokenText = (state, language) => {
   const translator = createCountryTranslator(language, { countryCode: 'ES', isSpoken: true });
   const texts = [state.cue && translator.localize(state.cue), formatSpokenStep(state, translator)];
   return spellPhoneNumbers(texts.filter(Boolean).join(' '), language);
 };
 
-/** Returns `{ action, durationMs }` for what leaves the step with no tap, or undefined. `text` is the step's spoken text. */
+/** Returns `{ action, durationMs }` for the step's automatic transition, or undefined. `text` is the step's spoken text. */
 const findAutomaticTransition = (state, text) => {
   const step = getPlayerStep(state);
   const transitions = [

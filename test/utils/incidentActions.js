@@ -29,7 +29,7 @@ export const recordTourniquet = async () => {
   await pressButton('Anotar la hora del torniquete');
 };
 
-/** Time passes with JavaScript suspended, and the app then returns to the foreground. */
+/** Advances the clock with JavaScript suspended, then returns the app to the foreground. */
 export const suspendApp = async ({ appState }, durationMs) => {
   await emitDeviceEvent(() => appState.setIsForeground(false));
   jest.setSystemTime(Date.now() + durationMs);
@@ -41,7 +41,7 @@ export const changeClock = ({ uptime }, changeMs) => {
   uptime.discountClockChange(changeMs);
 };
 
-/** Ends the app with no chance to save, and launches it again `durationMs` later. */
+/** Kills the app before it can save, and launches it again `durationMs` later. */
 export const killAndRelaunch = async (services, durationMs = 0) => {
   const setItem = jest.spyOn(services.keyValueStore, 'setItem').mockImplementation(() => {});
   screen.unmount();

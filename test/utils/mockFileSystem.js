@@ -13,7 +13,7 @@ export const mountDisk = () => {
   ['document', 'cache'].forEach((name) => fs.mkdirSync(path.join(disk.rootPath, name)));
 };
 
-/** Stops each download without settling its promise, as the death of the process does. */
+/** Stops each download without settling its promise, as a process kill does. */
 export const terminateDownloads = () => {
   const requests = [...activeRequests];
   activeRequests.clear();

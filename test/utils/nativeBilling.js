@@ -16,7 +16,7 @@ export const setNativeBillingModule = (nativeModule) => {
   });
 };
 
-/** Registers a native Billing module with `functions`, and makes the store's host answer. */
+/** Registers a native Billing module with `functions`, and makes the store's host respond. */
 const installNativeBilling = (functions) => {
   global.fetch = jest.fn(async () => ({ status: 204 }));
   const nativeModule = Object.assign(new EventEmitter(), functions);

@@ -75,7 +75,7 @@ export const queryButton = (name) => screen.queryByRole('button', { name });
 
 export const getCheckbox = (name) => screen.getByRole('checkbox', { name });
 
-/** Runs `changeFakes`, which makes a fake emit an event, and lets the app react. */
+/** Runs `changeFakes`, which makes a fake emit an event, and flushes the resulting updates. */
 export const emitDeviceEvent = async (changeFakes) => {
   await act(async () => changeFakes());
   await advanceTime(0);

@@ -9,7 +9,7 @@ const rejectPromise = async () => throwError();
 const createPendingPromise = () => new Promise(() => {});
 const createSilentSubscription = () => () => {};
 
-/** What replaces a method in each fault mode. A mode that is absent leaves the method as it is. */
+/** The replacement for a method in each fault mode. A mode that is absent leaves the method as it is. */
 const ASYNCHRONOUS = { failing: rejectPromise, hanging: createPendingPromise };
 const SYNCHRONOUS = { failing: throwError };
 const WAITS_FOR_USER = { failing: rejectPromise };

@@ -22,7 +22,7 @@ let runModel;
 
 const findPlant = (scientificName) => PLANTS.find((plant) => plant.scientificName === scientificName);
 
-/** Does what the photos service does on the phone. */
+/** Resizes the photo as the photos service does. */
 const resizePhoto = async (photoPath) => {
   const image = sharp(photoPath).autoOrient();
   const length = getResizeLength(await image.metadata());

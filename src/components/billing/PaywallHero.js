@@ -7,7 +7,7 @@ import Card from '../Card';
 import Icon from '../Icon';
 import Text from '../Text';
 
-/** Leads with the feature that the user asked for, if there is a `featureId`. */
+/** Shows the feature of `featureId` first, if it is set. */
 const PaywallHero = ({ featureId }) => {
   const { localize, translate } = useTranslation();
   const isLargeText = useIsLargeText();

@@ -7,7 +7,7 @@ import FoodDeadlines from './FoodDeadlines';
 import StartTimeQuestion from './StartTimeQuestion';
 import TimeEditor from './TimeEditor';
 
-/** Asks for the start time of the open `event`. A deadline counted from an unconfirmed start could call spoiled food safe. */
+/** Asks for the start time of the open `event`. A deadline counted from an unconfirmed start could report spoiled food as safe. */
 const EventStatus = ({ event, currentTime, onChangeStartTime }) => {
   const translator = useTranslation();
   const { translate } = translator;

@@ -5,7 +5,7 @@ import { useTranslation } from '../../hooks/useTranslation';
 import Text from '../Text';
 import SwitchRow from '../SwitchRow';
 
-/** Only enabling is gated: a lapse must not take the dependants' cards off Home. */
+/** Only enabling is gated: a lapse must not remove the dependants' cards from Home. */
 const CarerModeSetting = () => {
   const { translate } = useTranslation();
   const { carerMode, updateSettings } = useAppStore('settings');

@@ -22,7 +22,7 @@ const VoiceCheck = () => {
 
   const recordAnswer = (result) => {
     stopSpeech();
-    // A voice heard online may be a network voice, so it proves nothing.
+    // A voice heard online may be a network voice, so the check cannot pass.
     setAttempt({ status: result === 'passed' && attempt.wasOnline ? 'untested' : result });
   };
 

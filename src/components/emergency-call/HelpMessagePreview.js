@@ -6,7 +6,7 @@ import Card from '../Card';
 import Section from '../Section';
 import Text from '../Text';
 
-/** The message, and the two ways to pass it on from a device that cannot send an SMS. */
+/** The message, and the two fallback actions for a device that cannot send an SMS. */
 const HelpMessagePreview = ({ body, onShow }) => {
   const { textSharing } = useServices();
   const { translate } = useTranslation();

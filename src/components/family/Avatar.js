@@ -6,7 +6,7 @@ import Text from '../Text';
 
 const DIAMETER = 44;
 
-/** The first character of `text` in a circle. With large text it renders nothing, to leave the width to the words. */
+/** The first character of `text` in a circle. With large text it renders nothing, to leave the width to the label. */
 const Avatar = ({ text }) => {
   const { colors } = useTheme();
   if (useIsLargeText()) return null;

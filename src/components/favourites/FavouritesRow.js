@@ -9,7 +9,7 @@ import Button from '../Button';
 import FixedBar from '../FixedBar';
 import Text from '../Text';
 
-/** Limits how far the favourites push the tools down. */
+/** Limits the height of the favourites above the tools. */
 const MAX_COLLAPSED_CHIP_COUNT = 7;
 
 const FavouritesRow = () => {

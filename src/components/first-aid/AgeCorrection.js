@@ -5,7 +5,7 @@ import { useTranslation } from '../../hooks/useTranslation';
 import Button from '../Button';
 import FixedBar from '../FixedBar';
 
-/** Offers the ages other than the assumed one. It lies on the empty corner of the illustration, so it takes no height from the panel. */
+/** Offers the ages other than the assumed one. It overlays the empty corner of the illustration, so it takes no height from the panel. */
 const AgeCorrection = ({ player: { cursor, changeAgeGroup } }) => {
   const { localize, translate } = useTranslation();
 

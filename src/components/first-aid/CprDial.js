@@ -17,7 +17,7 @@ const SYMBOL_RATIO = 0.58;
 const RELEASED_SCALE = 0.8;
 
 /**
- * A disc that swells on each change of `count`, and shows it or `icon`. With `hasRing`, a ring fills as the breaths approach.
+ * A disc that scales up on each change of `count`, and shows it or `icon`. With `hasRing`, a ring fills as the breaths approach.
  * `color` and `symbolColor` are keys of the theme's colours.
  */
 const CprDial = ({ size, count, icon, hasRing, color, symbolColor }) => {

@@ -3,7 +3,7 @@ import Button from '../Button';
 import Text from '../Text';
 import StepTools from './StepTools';
 
-/** What a step with a CPR panel keeps below the fold: its tools, the metronome's settings and its full text. */
+/** The content below a step's CPR panel: its tools, the metronome's settings and its full text. */
 const CprOptions = ({ player, cprSession: { phase, hasBreaths, setHasBreaths, isPaused, togglePause } }) => {
   const { localize, translate } = useTranslation();
 

@@ -11,7 +11,7 @@ import Text from '../Text';
 import CprDial from './CprDial';
 import PanelText from './PanelText';
 
-/** Each state differs in colour, symbol and words, so that no single one of them must be perceived. */
+/** Each state differs in colour, symbol and text, so that no single one of them must be perceived. */
 const APPEARANCES = {
   compressions: { background: 'emergency', foreground: 'onEmergency', captionKey: 'firstAid.compressionRate' },
   breaths: {
@@ -42,7 +42,7 @@ const getPanelState = ({ phase, isPaused }, isBreathPhase) => {
   return phase === 'compressions' && isBreathPhase ? 'breaths' : phase;
 };
 
-/** What to do now in CPR, legible from a metre away. While the metronome is paused, the whole panel resumes it. */
+/** The current CPR instruction, legible from a metre away. While the metronome is paused, the whole panel resumes it. */
 const CprPanel = ({ cprSession, width, height }) => {
   const { translate } = useTranslation();
   const { startedAt, tickStore, hasBreaths, isPaused, togglePause } = cprSession;

@@ -9,7 +9,7 @@ import LinkButton from '../guides/LinkButton';
 import Section from '../Section';
 import Text from '../Text';
 
-/** What applies to the whole guide, shown below every step. */
+/** The notes that apply to the whole guide, shown below every step. */
 const GuideNotes = ({ guide }) => {
   const navigation = useNavigation();
   const { localize, translate } = useTranslation();

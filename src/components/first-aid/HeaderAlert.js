@@ -8,7 +8,7 @@ import Card from '../Card';
 import Icon from '../Icon';
 import Text from '../Text';
 
-/** What two lines hold on a 320-point screen. */
+/** The number of characters that fit two lines on a 320-point screen. */
 const MAX_MESSAGE_LENGTH = 30;
 
 /** Covers the header's title with `message`, or with its first clause if it is long, and announces all of it. */

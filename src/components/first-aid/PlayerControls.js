@@ -16,7 +16,7 @@ const HINT_KEYS_BY_STEP_TYPE = { action: 'firstAid.actionHint', question: 'first
 const getOptionsLabelKey = ({ type, cprPhase }) =>
   type === 'question' && !cprPhase ? 'guidePlayer.showMoreAnswers' : 'guidePlayer.showMoreOptions';
 
-/** An outcome ends the guide, so its hint does not say to keep going. */
+/** An outcome ends the guide, so its hint does not say to continue. */
 const getHintKey = ({ type, outcome }) => HINT_KEYS_BY_STEP_TYPE[outcome && type === 'continuous' ? 'action' : type];
 
 /** Each control keeps its position on every step. On a step with no Next, an extra tap on that position at most scrolls. */

@@ -7,7 +7,7 @@ import PlayerControls from './PlayerControls';
 import StepCallButtons from './StepCallButtons';
 import StepChoices from './StepChoices';
 
-/** The age choices are the top row, so that no other button moves when they go. */
+/** The age choices are the top row, so that no other button moves when they unmount. */
 const PlayerFooter = ({ player, readAloud, stepScroll }) => {
   const { hasCallButton, ageChoices, footerChoices, overflowChoices } = useButtonLayout(player);
   const hasMoreOptions = !player.isOverviewOpen && (overflowChoices.length > 0 || getPanelSize(player.step) === 'large');

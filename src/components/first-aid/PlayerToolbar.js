@@ -3,7 +3,7 @@ import { isAgeDependent } from '../../helpers/first-aid/guideCursor';
 import AgeGroupControl from './AgeGroupControl';
 import StepProgress from './StepProgress';
 
-/** The age control is left out while the step's own buttons offer the age. */
+/** The age control is omitted while the step's own buttons offer the age. */
 const PlayerToolbar = ({ player, steps, onSelectStep }) => {
   const { guide, cursor, history, choices, isOverviewOpen, changeAgeGroup, toggleOverview } = player;
   const hasAgeControl = isAgeDependent(guide) && !choices.some((choice) => choice.kind === 'age');

@@ -3,7 +3,7 @@ import { RADIUS, SPACING } from '../../config/theme';
 import { useEmergencyNumber } from '../../hooks/emergency-call/useEmergencyNumber';
 import CallButtons from '../emergency-call/CallButtons';
 
-/** One red bar, split in two where there are two numbers. A label that names a country leaves no room for icons. */
+/** One red bar, split in two where there are two numbers. A label that names a country leaves no space for icons. */
 const StepCallButtons = () => {
   const { isNumberAssumed } = useEmergencyNumber();
 

@@ -5,7 +5,7 @@ import IncidentButtons from '../incident/IncidentButtons';
 import SectionBoundary from '../SectionBoundary';
 import LeafletLink from './LeafletLink';
 
-/** Where the user can go from a step for more: the handover, tools, articles, the leaflet and related guides. */
+/** The links of a step: the handover, tools, articles, the leaflet and related guides. */
 const StepLinks = ({ player: { step, followLink } }) => (
   <>
     <SectionBoundary source="incident.IncidentButtons">

@@ -25,7 +25,7 @@ const StepView = ({ player, cprSession, viewportHeight, isReadingAloud, children
   const swipeGesture = useStepSwipe(player);
   const transitionStyle = useStepTransitionStyle(player);
   const headingRef = useStepAnnouncement(player, isReadingAloud);
-  // The words say to push, so they recede while the panel says to blow. With a defibrillator they are a warning, and stay.
+  // The text describes compressions, so it is dimmed in the breath phase, unless it is a defibrillator warning.
   const wordsStyle = useIsBreathPhase(cprSession) && layout.panelSize === 'large' && !step.hasDefibrillator && styles.inactive;
 
   return (

@@ -4,7 +4,7 @@ import { useTranslation } from '../../hooks/useTranslation';
 import Icon from '../Icon';
 import Text from '../Text';
 
-/** Shows the first that is set of `error`, `parsedText` (the value as the app understood it) and the hint. */
+/** Shows the first that is set of `error`, `parsedText` (the parsed value, formatted) and the hint. */
 const FieldMessage = ({ error, parsedText, hintKey }) => {
   const { translate } = useTranslation();
 

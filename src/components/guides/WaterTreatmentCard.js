@@ -3,7 +3,7 @@ import BulletList from '../BulletList';
 import Card from '../Card';
 import Text from '../Text';
 
-/** Each level has its own icon and words, so that colour is never the only cue. */
+/** Each level has its own icon and label, so that colour is never the only cue. */
 const EFFECTIVENESS_LEVELS = [
   { level: 'high', icon: 'check-circle', color: 'primary', messageKey: 'guides.removes' },
   { level: 'partial', icon: 'circle-half-full', color: 'warning', messageKey: 'guides.partlyRemoves' },

@@ -4,7 +4,7 @@ import OpenIncidents from '../incident/OpenIncidents';
 import SectionBoundary from '../SectionBoundary';
 import RecordingIndicator from '../tracks/RecordingIndicator';
 
-/** What is in progress: a blackout, incidents and a track recording. */
+/** The activities in progress: a blackout, incidents and a track recording. */
 const ActivityCards = () => {
   const openBlackoutEvent = useAppStore('blackout', (state) => state.openEvent);
 

@@ -25,7 +25,7 @@ const ExpiryReminder = () => {
 };
 
 const styles = StyleSheet.create({
-  // The touch target extends into the screen's gaps, which keeps the flashlight above the fold at 390×844.
+  // The touch target extends into the screen's gaps, which keeps the flashlight in the initial viewport at 390×844.
   touchTarget: { justifyContent: 'center', marginVertical: -SPACING.sm, paddingVertical: SPACING.xs },
   row: { alignItems: 'center', flexDirection: 'row', paddingHorizontal: SPACING.md, paddingVertical: SPACING.xs },
   message: { flex: 1 },

@@ -13,7 +13,7 @@ const HINTS_BY_STATUS = {
   unavailable: { messageKey: 'location.unavailable' },
 };
 
-/** Says why there is no precise position, on a screen that works without one. `location` is a result of useLocation. */
+/** Shows why there is no precise position, on a screen that works without one. `location` is a result of useLocation. */
 const LocationHint = ({ location: { status, requestPermission }, isAnnounced = false }) => {
   const { translate } = useTranslation();
   const hint = HINTS_BY_STATUS[status];

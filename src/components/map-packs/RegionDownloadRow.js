@@ -8,7 +8,7 @@ import Card from '../Card';
 import IconButton from '../IconButton';
 import Text from '../Text';
 
-/** A region that is not on the phone. `pack` is null if the catalogue lacks it, or has never been fetched. */
+/** A region that is not installed. `pack` is null if the catalogue lacks it, or has never been fetched. */
 const RegionDownloadRow = ({ region, pack }) => {
   const { language, localize, translate } = useTranslation();
   const { startDownload } = usePackActions(pack);

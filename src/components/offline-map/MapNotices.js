@@ -12,7 +12,7 @@ import RegionOffer from './RegionOffer';
 /** In a shorter window the notices reach down to the camera controls. */
 const MIN_FULL_WIDTH_WINDOW_HEIGHT = 760;
 
-/** Says what is missing from `viewport`. `tiles` is a result of useMapTiles, `clusterQuery` of usePoiQuery and `location` of useLocation. */
+/** Lists what `viewport` lacks. `tiles` is a result of useMapTiles, `clusterQuery` of usePoiQuery and `location` of useLocation. */
 const MapNotices = ({ viewport, tiles: { tileSource, missingRegion }, clusterQuery, location }) => {
   const { localize, translate } = useTranslation();
   const isShortWindow = useWindowDimensions().height < MIN_FULL_WIDTH_WINDOW_HEIGHT;

@@ -5,7 +5,7 @@ import { useTranslation } from '../../hooks/useTranslation';
 import Card from '../Card';
 import AttributeRow from './AttributeRow';
 
-/** What decides whether a point can be used is shown as unknown when the data lacks it. Other missing attributes are left out. */
+/** A missing attribute that determines whether a point is usable is shown as unknown. Other missing attributes are omitted. */
 const PoiAttributes = ({ poi }) => {
   const { language, translate } = useTranslation();
   const { kind, placement, address, hours } = poi;

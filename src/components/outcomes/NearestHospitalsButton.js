@@ -3,7 +3,7 @@ import { usePaidFeature } from '../../hooks/billing/usePaidFeature';
 import { useTranslation } from '../../hooks/useTranslation';
 import Button from '../Button';
 
-/** The offline list is part of the paid maps. It is left out for a free user, so that no paywall opens in an emergency. */
+/** The offline list is part of the paid maps. It is omitted for a free user, so that no paywall opens in an emergency. */
 const NearestHospitalsButton = () => {
   const navigation = useNavigation();
   const { translate } = useTranslation();

@@ -3,7 +3,7 @@ import Button from '../Button';
 import MapSearchButton from './MapSearchButton';
 import NearestHospitalsButton from './NearestHospitalsButton';
 
-/** What helps to carry out the step's outcome. The call has none here, because it is in the player's footer. */
+/** The actions for the step's outcome. The call has none here, because it is in the player's footer. */
 const OutcomeActions = ({ player: { guide, step, followLink } }) => {
   const { translate } = useTranslation();
   const restartGuide = () => followLink({ stepId: guide.steps[0].id });

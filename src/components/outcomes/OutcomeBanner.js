@@ -8,7 +8,7 @@ import { useTranslation } from '../../hooks/useTranslation';
 import Icon from '../Icon';
 import Text from '../Text';
 
-/** It spans the screen, so that it is not taken for a button. With large text it is one short line, which leaves the title in view. */
+/** It spans the screen, so that it is not mistaken for a button. With large text it is one short line, which leaves the title in view. */
 const OutcomeBanner = ({ step, headingRef, onLayout }) => {
   const { colors } = useTheme();
   const { localize } = useTranslation();

@@ -5,7 +5,7 @@ import Banner from '../Banner';
 import PackCard from './PackCard';
 import PackCatalogueStatus from './PackCatalogueStatus';
 
-/** Everything that a screen needs to offer a single pack. */
+/** The catalogue status and the card of a single pack. */
 const PackOffer = ({ packId, description }) => {
   const { translate } = useTranslation();
   const pack = usePack(packId);

@@ -2,7 +2,7 @@ import { StyleSheet, View } from 'react-native';
 import { RADIUS, SCRIM_COLOR, SPACING } from '../../config/theme';
 import { useTheme } from '../../hooks/useTheme';
 
-/** Shows where to aim, by dimming the rest of the viewfinder. The whole photo is read. */
+/** Marks the target area by dimming the rest of the viewfinder. The whole photo is read. */
 const ScanFrame = () => {
   const { colors } = useTheme();
   return <View style={[styles.frame, { borderColor: colors.lamp }]} />;

@@ -6,7 +6,7 @@ import { useTranslation } from '../../hooks/useTranslation';
 import Illustration from '../Illustration';
 import Text from '../Text';
 
-/** A plant's thumbnail and names. It says nothing about the plant's use unless given a `warning`. */
+/** A plant's thumbnail and names. It omits the plant's use unless given a `warning`. */
 const PlantSummary = ({ plant, warning }) => {
   const { localize } = useTranslation();
   const isLargeText = useIsLargeText();

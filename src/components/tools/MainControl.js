@@ -11,7 +11,7 @@ const WINDOW_HEIGHT_FRACTION = 0.2;
 const ACTIVE_COLORS = { background: 'lamp', border: 'lampBorder', content: 'onLamp' };
 const INACTIVE_COLORS = { background: 'primary', border: 'primary', content: 'onPrimary' };
 
-/** A tool's main control, large enough to hit without looking. `isCompact` leaves room for the keyboard. */
+/** A tool's main control, large enough to press without looking. `isCompact` leaves space for the keyboard. */
 const MainControl = ({ label, icon, isActive, isCompact = false, ...touchableProps }) => {
   const { colors } = useTheme();
   const { height } = useWindowDimensions();

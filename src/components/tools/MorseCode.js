@@ -3,7 +3,7 @@ import { groupWords } from '../../helpers/tools/morseWords';
 import { useTheme } from '../../hooks/useTheme';
 import MorseLetter from './MorseLetter';
 
-/** `letters`, one word to a row. `size` is 'regular' or 'large'; `letterIndex` and `symbolIndex` mark what is being sent. */
+/** `letters`, one word to a row. `size` is 'regular' or 'large'; `letterIndex` and `symbolIndex` mark the current symbol. */
 const MorseCode = ({ letters, size = 'regular', letterIndex, symbolIndex }) => {
   const { colors } = useTheme();
 

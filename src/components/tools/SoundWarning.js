@@ -2,7 +2,7 @@ import { useTranslation } from '../../hooks/useTranslation';
 import Banner from '../Banner';
 import VolumeHint from '../VolumeHint';
 
-/** Says why a tone is not heard: a low volume or a failure. `soundStatus` is from useTone. */
+/** Shows why a tone is inaudible: a low volume or a failure. `soundStatus` is from useTone. */
 const SoundWarning = ({ soundStatus }) => {
   const { translate } = useTranslation();
   if (soundStatus === 'on') return <VolumeHint />;

@@ -1,4 +1,4 @@
-/** What to do with stored food after a blackout. `status` is 'keep', 'inspect' or 'discard'. */
+/** The advice for stored food after a blackout. `status` is 'keep', 'inspect' or 'discard'. */
 export const FOOD_ADVICE = {
   fridgeSafe: {
     status: 'keep',

@@ -12,7 +12,7 @@ import { LOST_NODE } from './lost';
 import { POISONING_NODE } from './poisoning';
 import { WEATHER_NODE } from './weather';
 
-/** The signs that kill fastest, drawn at the top of the first screen. Labels of similar length share a row of three. */
+/** The most urgent signs, drawn at the top of the first screen. Labels of similar length share a row of three. */
 export const URGENT_NODES = [
   {
     label: { es: 'No responde', en: 'Not responding' },

@@ -22,6 +22,6 @@ export const isEntitlementActive = ({ tier, plan, expiresAt }, currentTime) =>
 export const isRevokedOrExtended = (entitlement, status) =>
   entitlement.tier === 'paid' && (status.plan !== entitlement.plan || status.expiresAt !== entitlement.expiresAt);
 
-/** Whether the subscription period has ended since the store last answered. */
+/** Whether the subscription period has ended since the store's last response. */
 export const isRenewalUnverified = ({ expiresAt, lastVerifiedAt }, currentTime) =>
   expiresAt !== null && lastVerifiedAt < expiresAt && expiresAt <= currentTime;

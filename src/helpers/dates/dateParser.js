@@ -69,7 +69,7 @@ const matchFormats = (text, currentDate) => {
   return { readings: readings.filter(({ date }) => date), remainingText };
 };
 
-/** The last keyword since the previous value decides, except in a joint heading such as "ENV/CAD". A future date is not a packing date. */
+/** The last keyword since the previous value applies, except in a joint heading such as "ENV/CAD". A future date is not a packing date. */
 const scoreReading = (precedingText, { date, confidence }, monthEndDate) => {
   const heading = precedingText.split(/[\d#]/).at(-1);
   if (/<PRODUCTION>\W*<EXPIRY>\W*$|<EXPIRY>\W*(?:[YEI] )?<(?:CODE|PRODUCTION)>\W*$/.test(heading)) return confidence;

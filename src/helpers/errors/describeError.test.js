@@ -101,7 +101,7 @@ test('keeps the function and position of each frame, without its path', () => {
   expect(describeError({ message: 'failure', stack }).frames).toEqual(['?anon_0_saveItem@1:81234', 'anonymous@1:999']);
 });
 
-test('does not take a line of the message for a frame', () => {
+test('does not parse a line of the message as a frame', () => {
   const { frames } = describeError(new Error('Note:\n    at Carmen (Calle Mayor:39:42814)'));
 
   expect(frames.join()).not.toMatch(/Carmen/);

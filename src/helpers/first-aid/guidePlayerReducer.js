@@ -15,7 +15,7 @@ const INITIAL_STATE = {
 
 /** The fields that every change of step resets. */
 const STEP_STATE = {
-  /** The link that waits behind the age question. The answer resolves it again. */
+  /** The link that is pending during the age question. The answer resolves it again. */
   pendingLink: null,
   /** The text to speak because a timeout led to this step. */
   cue: null,
@@ -100,7 +100,7 @@ const forgetAge = (state) => {
 
 const applyChoice = (state, choice) => (choice.kind === 'age' ? changeAgeGroup(state, choice.ageGroup) : followLink(state, choice));
 
-/** A tap that starts CPR or choking treatment repeats an age offer that went unanswered on an earlier step. CPR also turns the voice on. */
+/** A tap that starts CPR or choking treatment repeats the unanswered age offer of an earlier step. CPR also turns the voice on. */
 const selectChoice = (state, choice) => {
   const step = getPlayerStep(state);
   const nextState = applyChoice(state, choice);

@@ -5,7 +5,7 @@ import { getSpokenOutcome } from './outcomeLabel';
 import { advancesAfterSpeech, getPlayerStep, waitsForTap } from './playerStep';
 import { listChoices } from './stepChoices';
 
-/** True if Read aloud goes on to a later step that has `choice` too. The step that closes a loop has no later step. */
+/** True if Read aloud advances to a later step that has `choice` too. The step that closes a loop has no later step. */
 const isRepeatedOnNextStep = (choice, step, { guideId, ageGroup }) => {
   if (!advancesAfterSpeech(step) || step.nextGuideId) return false;
   const steps = getStepsForAge(getGuide(guideId), ageGroup);
@@ -32,7 +32,7 @@ const formatExits = (exits, { localize, translate }) => [
     .map(({ label }, index) => translate(index === 0 ? 'firstAid.spokenExit' : 'firstAid.spokenOtherExit', { label: localize(label) })),
 ];
 
-/** What Read aloud says for the player's step: its title, its text and the taps that it offers. Empty for a silent step. */
+/** The text that Read aloud speaks for the player's step: its title, its text and the taps that it offers. Empty for a silent step. */
 export const formatSpokenStep = (state, translator) => {
   const { localize, translate } = translator;
   const { ageStatus, cursor, pendingLink } = state;

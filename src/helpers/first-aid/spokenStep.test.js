@@ -14,7 +14,7 @@ test('exits with no spokenPrompt are named by their labels', () => {
 test.each([
   ['back-blows', false],
   ['thrusts', true],
-])('an exit of a loop is named once a round: on step %s, %s', (stepId, isNamed) => {
+])('an exit of a loop is named once per iteration: on step %s, %s', (stepId, isNamed) => {
   expect(getTextAt('choking', stepId).includes('Si deja de responder, toca No responde.')).toBe(isNamed);
 });
 

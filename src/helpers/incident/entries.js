@@ -1,6 +1,6 @@
 import { ENTRY_KINDS } from '../../content/incidentEntries';
 
-/** What each type of event changes in the entry that its `entryId` names. */
+/** The change that each event type makes to the entry that its `entryId` names. */
 const ENTRY_CHANGES = {
   alert: ({ time }) => ({ alertedAt: time }),
   confirm: () => ({ certainty: 'confirmed' }),

@@ -41,11 +41,11 @@ export const formatOtherDay = ({ clockOffsetMs }, time, referenceTime, { languag
 /** Null when the incident was the only one open. */
 export const formatPerson = ({ personNumber }, { translate }) => personNumber && translate('incident.person', { personNumber });
 
-/** Whose timer it is, or an empty string when that is obvious. */
+/** The label of the timer's person, or an empty string when that is unambiguous. */
 export const formatTimerOwner = (incident, translator) =>
   [!incident.isOpen && translator.translate('incident.earlierIncident'), formatPerson(incident, translator)].filter(Boolean).join(' · ');
 
-/** What the app only inferred never reads as done. */
+/** An unconfirmed entry is never described as done. */
 export const formatEntryLabel = ({ kind, certainty, phoneNumber = '' }, { isSpoken, language, localize, translate }) => {
   const { label, unconfirmedLabel } = ENTRY_KINDS[kind];
   const parameters = { phoneNumber: isSpoken ? spellDigits(phoneNumber.replace(/\D/g, ''), language) : phoneNumber };

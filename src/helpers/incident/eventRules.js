@@ -10,7 +10,7 @@ const isAwaitingConfirmation = (entry, time) => {
   return entry.certainty === 'unconfirmed' && isRunning(entry) && (hasNoCountdown || time - entry.startedAt < CONFIRMATION_WINDOW_MS);
 };
 
-/** A tap says that `kind` happened. It confirms what the app had just inferred, and otherwise is a new entry. */
+/** A tap reports `kind`. It confirms a recent unconfirmed entry, and otherwise adds a new one. */
 export const createTapEvents = (incident, { kind, certainty = 'confirmed' }, time) => {
   const { isInstant, repeatKind = kind, repeatLabel } = ENTRY_KINDS[kind];
   const previousEntry = findLatestEntry(incident, kind);
@@ -25,14 +25,14 @@ export const createTapEvents = (incident, { kind, certainty = 'confirmed' }, tim
   return [{ type: 'entry', kind: repeatKind, certainty }];
 };
 
-/** Read aloud began a step that starts the timer `kind`. Hearing a step again never infers a second dose. */
+/** Read aloud began a step that starts the timer `kind`. Repeating a step never infers a second dose. */
 export const createSpeechEvents = (incident, kind, time) => {
   const timer = findLatestEntry(incident, kind);
   const isNewOccurrence = !timer || (!TIMERS[kind].isInstant && (!isRunning(timer) || isOverdue(timer, time - MAX_ALERT_DELAY_MS)));
   return isNewOccurrence ? [{ type: 'entry', kind, certainty: 'unconfirmed' }] : [];
 };
 
-/** An answer says that `kind` has ended, and thus that it happened. */
+/** An answer reports that `kind` has ended, and thus that it happened. */
 export const createStopEvents = (incident, kind) => {
   const timer = findLatestEntry(incident, kind);
   if (!timer || !isRunning(timer)) return [];

@@ -16,7 +16,7 @@ import {
 import { isActive } from './lifecycle';
 import { listTimers } from './timers';
 
-/** A shorter timeline is read at a glance, so totals would only repeat it. */
+/** Totals would only repeat a shorter timeline. */
 const MIN_ENTRY_COUNT_FOR_TOTALS = 3;
 
 const getStartTime = ({ events, lastActiveAt }) => Math.min(lastActiveAt, ...events.map(({ time }) => time));
@@ -24,9 +24,9 @@ const getStartTime = ({ events, lastActiveAt }) => Math.min(lastActiveAt, ...eve
 const describeEnd = (incident, entry, translator) => {
   const { translate } = translator;
   if (ENTRY_KINDS[entry.kind].isInstant) return null;
-  // The app knows that its metronome is running, but not whether a seizure that nobody stopped still goes on.
+  // A running metronome confirms that CPR continues, but a running seizure timer does not confirm that the seizure does.
   if (isRunning(entry)) return translate(entry.kind === 'cpr' ? 'incident.inProgress' : 'incident.endNotRecorded');
-  // Stopping a tourniquet's timer does not mean that it was taken off.
+  // Stopping a tourniquet's timer does not mean that it was removed.
   const stoppedKey = ENTRY_KINDS[entry.kind].isPersistent ? 'incident.timedUntil' : 'incident.lasted';
   return translate(entry.isInterrupted ? 'incident.lastedAtLeast' : stoppedKey, {
     duration: formatDuration(entry.endedAt - entry.startedAt, translator),

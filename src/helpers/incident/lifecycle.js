@@ -59,7 +59,7 @@ const isIdle = (incident, time) => {
   return !findRunningCpr(incident) && time - Math.max(incident.lastActiveAt, ...dueTimes) >= IDLE_TIMEOUT_MS;
 };
 
-/** Over the limit, those that only name a guide go first, then the oldest. */
+/** Over the limit, those that only name a guide are dropped first, then the oldest. */
 const dropExcessIncidents = (incidents) => {
   if (incidents.length <= MAX_CLOSED_INCIDENT_COUNT) return incidents;
   const getPriority = (incident) => Math.sign(listEntries(incident).length);
@@ -70,7 +70,7 @@ const dropExcessIncidents = (incidents) => {
   return incidents.filter((incident) => !excessIncidents.includes(incident));
 };
 
-/** Applies the passage of time up to `anchor`: closes the idle incidents, follows a clock change and drops what is not kept. */
+/** Applies the passage of time up to `anchor`: closes the idle incidents, follows a clock change and drops the excess ones. */
 export const settleIncidents = (incidents, anchor) =>
   dropExcessIncidents(
     incidents

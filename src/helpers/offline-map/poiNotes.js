@@ -1,6 +1,6 @@
 import { POI_VALUE_KEYS } from '../../config/offlineMap';
 
-/** Returns what changes the decision to go to `poi`, as `{ messageKey, isWarning }`. */
+/** Returns the attributes that affect whether `poi` is usable, as `{ messageKey, isWarning }`. */
 export const listPoiNotes = ({ access, emergencyDepartment, isUntreated, isApproximate }) =>
   [
     emergencyDepartment && {

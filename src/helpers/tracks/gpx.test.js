@@ -25,7 +25,7 @@ test('writes a longitude beside the prime meridian without an exponent', () => {
   expect(parseTrack('Mirador', [{ ...POINT, lon: 2e-7 }]).trkseg.trkpt.lon).toBe('0.0000002');
 });
 
-test.each(['</name><wpt lat="0"/>', "Ida & vuelta d'Íñigo 🥾", ']]> &amp; <!--'])('the name %p stays text', (name) => {
+test.each(['</name><wpt lat="0"/>', "Ida & vuelta d'Íñigo 🥾", ']]> &amp; <!--'])('escapes the name %p', (name) => {
   expect(parseTrack(name).name).toBe(name);
 });
 

@@ -5,7 +5,7 @@ import { getPlanarDistance, projectToPlane } from './plane';
 import { getPointAtOffset, listPasses } from './segments';
 import { createShortcutLookup } from './shortcuts';
 
-// Each status has a wider exit than entry, so that GPS noise does not toggle it.
+// Hysteresis: each status has a larger exit threshold than entry threshold, so that GPS noise does not toggle it.
 const ARRIVAL_METERS = { entry: 15, exit: 30 };
 const ON_TRACK_METERS = { entry: 15, exit: 30 };
 
@@ -15,7 +15,7 @@ const getTarget = (segments, pass) => getPointAtOffset(segments, pass.offset - L
 
 const getNearestPass = (passes) => passes.reduce((nearest, pass) => (pass.separation < nearest.separation ? pass : nearest));
 
-/** Nobody walked the straight line across an unrecorded stretch, so the user is led to the nearest point recorded before it. */
+/** The segment across a recording gap is not a known path, so the target is the nearest point recorded before it. */
 const listPassesBeforeGap = ({ segments, passes, point, gapStartOffset }) => {
   const gapStart = getPointAtOffset(segments, gapStartOffset);
   return [...passes.filter(({ offset }) => offset < gapStartOffset), { ...gapStart, separation: getPlanarDistance(gapStart, point) }];
@@ -44,7 +44,7 @@ const getStatus = (previousStatus = 'offTrack', startMeters, lineMeters) => {
 };
 
 /**
- * The earliest of `passes` is the shortest way back: it omits loops and dead ends. Once on a pass, the user leaves it only at a
+ * The earliest of `passes` is the shortest return route: it omits loops and dead ends. Once on a pass, the user leaves it only at a
  * junction, and never by a U-turn, which would mistake the next leg of a switchback for the same path.
  */
 const selectPass = ({ segments, passes, nearestPass, position, course, previous }) => {
@@ -60,10 +60,10 @@ const selectPass = ({ segments, passes, nearestPass, position, course, previous 
 };
 
 /**
- * Returns the way from `position` to the start of `segments`. `previous` is the last result, or null.
- * - `status` 'offTrack': `target` is the nearest point of the line. 'onTrack': it lies LOOKAHEAD_METERS along the way back. Or 'arrived'.
+ * Returns the guidance from `position` to the start of `segments`. `previous` is the last result, or null.
+ * - `status` 'offTrack': `target` is the nearest point of the line. 'onTrack': LOOKAHEAD_METERS along the return route. Or 'arrived'.
  * - `bearing` and `targetMeters` lead to `target`; `remainingMeters` is measured along the track, without the loops that it omits.
- * - `gapStartOffset` is null unless the way back crosses an unrecorded stretch here.
+ * - `gapStartOffset` is null unless the return route crosses a recording gap here.
  * - `course.bearing` is the direction of travel, or null until the user has moved.
  */
 export const updateGuidance = (previous, segments, position) => {

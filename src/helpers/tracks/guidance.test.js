@@ -53,18 +53,18 @@ const followArrow = (segments, startOffset, addNoise) => {
   return Infinity;
 };
 
-test('off the track, leads to the nearest point between two vertices', () => {
+test('off the track, targets the nearest point between two vertices', () => {
   const guidance = getGuidance(ROUTES.corner, [[-80, 120]]);
 
   expectGuidance(guidance, { status: 'offTrack', bearing: 90, remainingMeters: 120 });
   expect(guidance.targetMeters).toBe(80);
 });
 
-test('beside an unrecorded stretch, leads to the last point recorded before it', () => {
+test('beside a recording gap, targets the last point recorded before it', () => {
   expectGuidance(getGuidance(ROUTES.gap, [[300, 500]]), { status: 'offTrack', bearing: 225, remainingMeters: 200 });
 });
 
-test('on the track, leads along it instead of straight to the start', () => {
+test('on the track, targets a point along it instead of the start', () => {
   expectGuidance(getGuidance(ROUTES.corner, [[150, 200]]), { bearing: 270, remainingMeters: 350 });
 });
 
@@ -75,7 +75,7 @@ test.each([
   expect(getGuidance(ROUTES.corner, parseRoute(`0,100 ${eastMeters},100`)).status).toBe(expectedStatus);
 });
 
-test('where the track doubles back, leads to the start instead of the turning point', () => {
+test('where the track reverses, leads to the start instead of the turning point', () => {
   expectGuidance(getGuidance(ROUTES.doubleBack, [[6, 300]]), { bearing: 180, remainingMeters: 300 });
 });
 
@@ -91,11 +91,11 @@ test('stays on its leg of a switchback when GPS error puts the user nearer to th
   expectGuidance(getGuidance(ROUTES.switchback, parseRoute('40,20 80,20 120,9')), { bearing: 70, remainingMeters: 290 });
 });
 
-test('a circular track has arrived at its end', () => {
+test('status is arrived at the end of a circular track', () => {
   expect(getGuidance(parseRoute('0,0 0,200 200,200 200,0 5,0'), [[5, 0]]).status).toBe('arrived');
 });
 
-test('leads to the only point of a track', () => {
+test('targets the only point of a track', () => {
   expect(getGuidance([[0, 0]], [[0, 100]])).toMatchObject({ status: 'offTrack', bearing: expect.closeTo(180), targetMeters: 100 });
 });
 

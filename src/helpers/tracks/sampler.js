@@ -21,7 +21,7 @@ const addSample = (sampler, fix) => {
   return { ...sampler, odometer, lastPoint: { lat: fix.lat, lon: fix.lon, alt: fix.altitudeMeters, t: fix.timestamp, distanceM } };
 };
 
-/** All that sampling needs of a track's past. It has a constant size and can be stored as JSON. */
+/** The sampling state of a track. It has a constant size and can be stored as JSON. */
 export const createSampler = (startedAt) => ({ startedAt, firstFixAt: null, lastPoint: null, odometer: INITIAL_ODOMETER });
 
 /**

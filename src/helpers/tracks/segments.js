@@ -12,7 +12,7 @@ export const createSegments = (line) => {
   });
 };
 
-/** `gapStartOffset` is null unless the point lies in an unrecorded stretch. */
+/** `gapStartOffset` is null unless the point lies in a recording gap. */
 const interpolatePoint = ({ start, end, startOffset, length }, fraction) => {
   const interpolateField = (name) => start[name] + (end[name] - start[name]) * fraction;
   return {

@@ -9,7 +9,7 @@ const STEP_METERS = LOOKAHEAD_METERS;
 /** Nearby samples whose offsets differ by less are the two sides of a corner. */
 const MIN_LOOP_METERS = 50;
 
-/** Returns one array for each recorded stretch, with a sample every STEP_METERS. */
+/** Returns one array for each run between recording gaps, with a sample every STEP_METERS. */
 const sampleRuns = (segments) => {
   const runs = [[]];
   let offset = 0;
@@ -38,7 +38,7 @@ const isUTurn = (arrivalStep, departureStep) =>
   [...arrivalStep, ...departureStep].every(Boolean) &&
   Math.abs(getShortestRotation(getPlanarBearing(...arrivalStep), getPlanarBearing(...departureStep))) > MAX_JUNCTION_TURN_DEGREES;
 
-/** Returns the earliest sample that the way back can change to when it reaches `sample` from `nextSample`, or null. */
+/** Returns the earliest sample that the return route can change to when it reaches `sample` from `nextSample`, or null. */
 const findJunction = (runs, sample, nextSample) => {
   for (const run of runs) {
     let index = 0;
@@ -58,7 +58,7 @@ const findNearestSample = (samples, point) =>
     samples[0]
   );
 
-/** Returns a function from an offset to the metres of track that the way back from there omits, by the rules of updateGuidance. */
+/** Returns a function from an offset to the metres of track that the return route from it omits, by the rules of updateGuidance. */
 export const createShortcutLookup = (segments) => {
   const runs = sampleRuns(segments);
   const samples = [];

@@ -4,7 +4,7 @@ import { EMPTY_BOUNDS, extendBounds, getPlanarDistance, projectToPlane } from '.
 const CHUNK_POINT_COUNT = 250;
 const TOLERANCE_METERS = 3;
 
-/** Consecutive points farther apart than this enclose an unrecorded stretch. */
+/** Consecutive points farther apart than this enclose a recording gap. */
 const MIN_GAP_METERS = 100;
 
 /**

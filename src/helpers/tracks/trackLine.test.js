@@ -21,7 +21,7 @@ test('reuses the finished chunks when a point is added', () => {
   expect(extendLine(line, [getOffsetPosition([510, 300])]).chunks).toBe(line.chunks);
 });
 
-test('keeps both ends of an unrecorded stretch on a straight line', () => {
+test('keeps both ends of a recording gap on a straight line', () => {
   const points = [0, 10, 20, 400, 410, 420].map((northMeters) => getOffsetPosition([0, northMeters]));
 
   expect(listLineVertices(extendLine(EMPTY_LINE, points)).map((vertex) => vertex.isAfterGap)).toEqual([false, false, true, false]);

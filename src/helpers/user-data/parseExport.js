@@ -8,7 +8,7 @@ import { createRecordSchema } from './recordSchema';
 /** Validates the whole of `text`. Returns the snapshot `{ exportedAt, settings, recordsByEntity }`, or throws an ExportFileError. */
 export const parseExport = (text, currentTime) => {
   const { exportedAt, data } = parseEnvelope(text);
-  // Either phone's clock may have been reset by a flat battery.
+  // Either phone's clock may have been reset by a discharged battery.
   const currentYear = new Date(Math.max(currentTime, exportedAt)).getFullYear();
   const settings = parseRecord(createRecordSchema(SETTINGS), { entity: SETTINGS, record: data[SETTINGS.name] });
 

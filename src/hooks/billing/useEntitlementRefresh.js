@@ -5,7 +5,7 @@ import { isRenewalUnverified } from '../../helpers/billing/entitlement';
 
 const EXPIRY_CHECK_INTERVAL_MS = 60 * 1000;
 
-/** Queries the store on launch, reconnection, foregrounding, a transaction and the end of a period. Nothing waits for the answer. */
+/** Queries the store on launch, reconnection, foregrounding, a transaction and the end of a period. The response is not awaited. */
 export const useEntitlementRefresh = () => {
   const { appState, billing, clock, network } = useServices();
   const { entitlement } = useStores();

@@ -15,7 +15,7 @@ const getFailureReason = ({ error, hasFailed, isLoading }, isOnline) => {
   return isOnline === false ? 'offline' : 'unavailable';
 };
 
-/** Closes the paywall once a plan is gained, whether by a purchase, a restore or a transaction that arrives later. */
+/** Closes the paywall once a plan is active, whether by a purchase, a restore or a transaction that arrives later. */
 export const usePaywall = () => {
   const navigation = useNavigation();
   const isFocused = useIsFocused();

@@ -2,7 +2,7 @@ import { useState } from 'react';
 import { encodeMorse } from '../../helpers/tools/morseEncoding';
 import { useSignal } from '../tools/useSignal';
 
-/** Not SOS, which a neighbour could take for a real call for help. */
+/** Not SOS, which a neighbour could mistake for a real call for help. */
 const TEST_LETTERS = encodeMorse('OK').letters;
 
 /** Sends a test signal through `outputs`, options of useSignal, until `recordResult` receives 'passed' or 'failed'. */

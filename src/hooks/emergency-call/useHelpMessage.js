@@ -5,7 +5,7 @@ import { useTranslation } from '../useTranslation';
 import { useEmergencyNumber } from './useEmergencyNumber';
 import { usePositionText } from './usePositionText';
 
-/** Joins `draft` with the latest position. `getSmsBody(phoneNumber?)` words it for that recipient. */
+/** Joins `draft` with the latest position. `getSmsBody(phoneNumber?)` formats it for that recipient. */
 export const useHelpMessage = ({ draft, initialPosition }) => {
   const translator = useTranslation();
   const { countryCode } = useEmergencyNumber();

@@ -7,7 +7,7 @@ import { useCprReminder } from './useCprReminder';
 import { useMetronome } from './useMetronome';
 
 /**
- * Owns the metronome, so that it runs on through changes of step, age and layout. Returns null on a step that is not part of CPR.
+ * Owns the metronome, so that it continues across changes of step, age and layout. Returns null on a step that is not part of CPR.
  * `phase` is the step's `cprPhase`, and `tickStore` is the store of `useMetronome`.
  */
 export const useCprSession = ({ cursor, step }) => {

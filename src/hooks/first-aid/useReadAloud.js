@@ -48,7 +48,7 @@ export const useReadAloud = (player) => {
     speakStep(spokenText, abortController.signal).then((result) => {
       if (abortController.signal.aborted) return;
       if (result in SPEECH_FAILURE_MESSAGE_KEYS) handleFailure(result);
-      // A stalled utterance did start and had time to finish, so the guide goes on. One that never started was not heard.
+      // A stalled utterance did start and had time to finish, so the guide advances. One that never started was not heard.
       if (result !== 'unavailable' && pauseSeconds !== null) advanceTimeout = setTimeout(() => advanceStep(), pauseSeconds * 1000);
     });
 

@@ -20,7 +20,7 @@ export const useStepLayout = (step, viewportHeight) => {
     ...getMediaHeights({ freeHeight, width, panelSize }),
     panelSize,
     width,
-    // The panel carries the instruction in far larger type, so the title leaves it the room.
+    // The panel shows the instruction in a larger font, so the title takes less height.
     maxTitleFontScale: panelSize ? 1 : getMaxTitleFontScale(localize(step.title), { width, height }),
     onBannerLayout,
     onTitleLayout,

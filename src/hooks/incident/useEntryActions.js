@@ -3,7 +3,7 @@ import { useAppStore } from '../../context/StoresContext';
 import { useConfirmation } from '../useConfirmation';
 import { useTranslation } from '../useTranslation';
 
-/** What the user can say about an entry. Each action appends an event to its incident. */
+/** The user's actions on an entry. Each action appends an event to its incident. */
 export const useEntryActions = (incident, entry) => {
   const { translate } = useTranslation();
   const amendIncident = useAppStore('incident', (state) => state.amendIncident);

@@ -3,7 +3,7 @@ import { useAppStore, useStores } from '../../context/StoresContext';
 import { getGuide } from '../../helpers/guides/guideLookup';
 import { selectCurrentIncident, selectHasPendingAlert } from '../../stores/incident/incidentStore';
 
-/** Reports to the recorder what the guide player does without a tap: its guides, its spoken steps and its CPR. */
+/** Reports to the recorder the guide player's automatic events: its guides, its spoken steps and its CPR. */
 export const useIncidentRecording = ({ player: { guide, history, step, forgetAge }, readAloud, cprSession }) => {
   const { updateVisit, endVisit, recordSpokenStep, startCpr, setAreAlertsHeld } = useAppStore('incidentRecorder');
   const { incident: incidentStore } = useStores();

@@ -1,7 +1,7 @@
 import { useAppStore } from '../../context/StoresContext';
 import { useCurrentTime } from '../useCurrentTime';
 
-/** The present on the incidents' timeline. The caller renders again every second while `isActive`. */
+/** The current time on the incidents' timeline. The caller renders again every second while `isActive`. */
 export const useIncidentTime = (isActive = true) => {
   const getTime = useAppStore('incident', (state) => state.getTime);
   useCurrentTime(1000, isActive);

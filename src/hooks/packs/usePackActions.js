@@ -15,7 +15,7 @@ export const usePackActions = (pack) => {
   return {
     startDownload: async () => {
       if (!entitlement.getState().isUnlocked) return navigation.navigate('Paywall');
-      // The host may have replaced the file that the remembered catalogue names.
+      // The host may have replaced the file that the cached catalogue names.
       if (pack.failureReason === 'refused') await packCatalogue.getState().refreshCatalogue();
       // Clears the catalogue's error if the host is back, without delaying the download.
       else if (packCatalogue.getState().status === 'failed') packCatalogue.getState().refreshCatalogue();

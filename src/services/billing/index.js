@@ -20,7 +20,7 @@ export const createBillingService = ({ clock, errorLog, keyValueStore }) => {
     );
   };
 
-  /** Both stores may answer from an on-device cache, possibly stale or empty, without saying so. */
+  /** Both stores may respond from an on-device cache, possibly stale or empty, without reporting it. */
   const getStatus = async () => resolveStatus(await store.getPurchases());
 
   return {

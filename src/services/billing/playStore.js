@@ -28,7 +28,7 @@ const selectOffer = ({ productId, oneTimePrice, subscriptionOffers }) => {
 export const createPlayStore = ({ clock, errorLog, keyValueStore }) => {
   const client = createPlayBillingClient();
 
-  // A Purchase does not say whether it began with a trial.
+  // A Purchase does not report whether it began with a trial.
   const getTrialKey = ({ purchaseTime }) => `playTrial:${purchaseTime}`;
   const saveHasTrial = async (purchase, hasTrial) => keyValueStore.setItem(getTrialKey(purchase), JSON.stringify(hasTrial));
 

@@ -13,7 +13,7 @@ import { isMedicalNumber } from '../../helpers/incident/medicalNumbers';
 import { selectCurrentIncident, selectHasActiveIncident } from './incidentStore';
 
 /**
- * Decides what the guide player and the dialler record. A visit is a mounted player: `{ guides, isInUse }`, with the guide on screen
+ * Records the events of the guide player and the dialler. A visit is a mounted player: `{ guides, isInUse }`, with the guide on screen
  * last. It is browsing, and records nothing, until its first `recordEvents`.
  */
 export const createIncidentRecorder = (incidentStore, countryStore) => {
@@ -52,7 +52,7 @@ export const createIncidentRecorder = (incidentStore, countryStore) => {
     if (incident) incidentActions.amendIncident(incident.id, ...createCprEndEvents(incident, 'stop'));
   };
 
-  /** A metronome that is running goes on for the other person. */
+  /** A metronome that is running continues for the other person. */
   const changePerson = (changeCurrentIncident) => {
     stopCprEntry();
     changeCurrentIncident();

@@ -28,7 +28,7 @@ export const selectHasActiveIncident = ({ incidents }) => incidents.some(isActiv
 
 export const selectHasPendingAlert = ({ incidents }) => listPendingAlerts(incidents).length > 0;
 
-/** The incidents and their timeline, in the key-value file so that they need no database. What a guide records goes through the recorder. */
+/** The incidents and their timeline, in the key-value file so that they need no database. Guides record through the recorder. */
 export const createIncidentStore = (services) => {
   const { clock, errorLog, keyValueStore, uptime } = services;
 
@@ -52,7 +52,7 @@ export const createIncidentStore = (services) => {
     return {
       incidents: [],
       anchor: null,
-      /** The present on the timeline, which a change of the phone's clock does not move. */
+      /** The current time on the timeline, which a change of the phone's clock does not move. */
       getTime: () => (get().anchor ? readAnchor().time : clock.getCurrentTime()),
       refreshIncidents: () => updateIncidents((incidents) => incidents),
       /** Appends `createEvents(incident, time)` to the current incident, which it opens if there is none. */

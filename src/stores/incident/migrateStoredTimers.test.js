@@ -41,7 +41,7 @@ test('drops only the invalid timers', () => {
   expect(loadIncidents().map(listEntries)).toMatchObject([[{ kind: 'tourniquet', endedAt: getTime(1) }]]);
 });
 
-test('does not bring back an incident that was deleted', () => {
+test('does not restore a deleted incident', () => {
   storeTimers(createTimer('tourniquet', 1));
   const { incidents, deleteIncident } = createIncidentStore(services).getState();
   deleteIncident(incidents[0].id);

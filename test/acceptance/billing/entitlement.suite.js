@@ -39,7 +39,7 @@ describe('offline', () => {
     expectPaidPlan();
   });
 
-  test('the entitlement holds exactly 3 days after expiresAt', async () => {
+  test('the entitlement is valid exactly 3 days after expiresAt', async () => {
     await openSettings({ entitlement: 'trial', launchTime: GRACE_ENDS_AT });
 
     expectPaidPlan();
@@ -82,14 +82,14 @@ describe('offline', () => {
 });
 
 describe('online', () => {
-  test.each(['unavailable', 'hung'])('the grace period holds while the store is %s', async (mode) => {
+  test.each(['unavailable', 'hung'])('the grace period continues while the store is %s', async (mode) => {
     await openSettings({ entitlement: 'grace', isOnline: true, mode });
     await waitForStore();
 
     expectPaidPlan();
   });
 
-  test('the store’s answer at launch ends the grace period', async () => {
+  test('the store’s response at launch ends the grace period', async () => {
     await openSettings({ entitlement: 'grace', isOnline: true });
     await waitForStore();
 

@@ -70,7 +70,7 @@ describe('the offer', () => {
     expect(screen.getAllByRole('radio')).toHaveLength(3);
   });
 
-  test('loads by itself on reconnection', async () => {
+  test('loads automatically on reconnection', async () => {
     await openPaywall({ isOnline: false });
     expect(screen.getByRole('alert')).toHaveTextContent(/No hay conexión con Google Play/);
 
@@ -79,7 +79,7 @@ describe('the offer', () => {
     expect(screen.getAllByRole('radio')).toHaveLength(3);
   });
 
-  test('shows a retry button when the store never answers', async () => {
+  test('shows a retry button when the store never responds', async () => {
     await openPaywall({ mode: 'hung' });
 
     await advanceTime(BILLING_TIMEOUT_MS);
@@ -99,7 +99,7 @@ describe('a purchase', () => {
     expect(screen.getByText(`Amparo Plus · ${planName}`)).toBeOnTheScreen();
   });
 
-  test('disables the button until the store answers', async () => {
+  test('disables the button until the store responds', async () => {
     await openPaywall();
 
     await pressButton('Probar 7 días gratis');

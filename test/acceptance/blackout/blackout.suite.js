@@ -13,7 +13,7 @@ const START_REMINDER = 'Indica cuándo se fue la luz';
 const getTaskTitles = () => screen.getAllByRole('checkbox').map((checkbox) => checkbox.props.accessibilityLabel);
 
 describe('starting an event', () => {
-  test('reading the lists starts nothing', async () => {
+  test('opening the lists starts no event', async () => {
     await openBlackout();
     await pressControl('radio', 'Días siguientes');
 
@@ -44,7 +44,7 @@ describe('starting an event', () => {
     expect(ScrollView.prototype.scrollTo).toHaveBeenLastCalledWith({ y: 0 });
   });
 
-  test('giving the start time removes that footer button', async () => {
+  test('confirming the start time removes that footer button', async () => {
     await openBlackout();
     await toggleTask(WATER_TASK_TITLE);
     await pressButton('Ahora mismo');
@@ -142,7 +142,7 @@ describe('checklists', () => {
     expect(screen.getByRole('heading', { name: toolTitle })).toBeOnTheScreen();
   });
 
-  test.each(['Primer día', 'Días siguientes'])('only the unchecked life-safety tasks are on top of "%s"', async (phaseTitle) => {
+  test.each(['Primer día', 'Días siguientes'])('only the unchecked life-safety tasks are pinned above "%s"', async (phaseTitle) => {
     await openBlackout();
     await toggleTask('Generador, brasas y hornillo de camping, nunca dentro');
     await pressControl('radio', phaseTitle);
@@ -158,7 +158,7 @@ describe('checklists', () => {
     expect(getTaskTitles()[0]).toBe(DEVICE_TASK_TITLE);
   });
 
-  test('giving the start time selects the phase for the elapsed time', async () => {
+  test('confirming the start time selects the phase for the elapsed time', async () => {
     await openBlackout();
     await pressButton('Activar modo apagón');
     await pressButton('Hace 2 h');

@@ -20,7 +20,7 @@ const openHistoryAfterRestart = async (services) => {
   await pressButton('Apagones anteriores');
 };
 
-test('ending an event says what food to discard and to keep', async () => {
+test('ending an event shows the food advice', async () => {
   await archiveFiveHourEvent();
 
   expect(screen.getByText('Nevera: tira lo fresco')).toBeOnTheScreen();

@@ -26,7 +26,7 @@ describe('with the database failing', () => {
     expect(getCheckbox(WATER_TASK_TITLE)).toBeChecked();
   });
 
-  test('a banner says that tasks are not being saved', () => {
+  test('a banner reports the save failure', () => {
     expect(screen.getByText(SAVE_FAILURE_MESSAGE)).toBeOnTheScreen();
   });
 

@@ -123,7 +123,7 @@ describe('permission', () => {
     expect(screen.getByText('39,42814 N')).toBeOnTheScreen();
   });
 
-  test('opens the system settings to raise an approximate grant', async () => {
+  test('opens the system settings to upgrade an approximate grant', async () => {
     const { permissions } = await openWithPermission('approximate');
     await pressButton('Activar ubicación precisa');
 

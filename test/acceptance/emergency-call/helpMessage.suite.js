@@ -234,7 +234,7 @@ describe('large type', () => {
     expect(screen.getByText('SOS: call 112 for me.')).toBeOnTheScreen();
   });
 
-  test('lets the reader dial', async () => {
+  test('offers the call button', async () => {
     const { linking } = await openAsVisitor(POSITIONS.paiporta);
     await pressButton(/112$/);
 

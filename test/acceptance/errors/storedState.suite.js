@@ -12,7 +12,7 @@ const EXAMPLE_MUTATIONS = [
   { path: ['blackout', 'state', 'pendingEvents'], value: null },
 ];
 
-test('Home opens and dials whatever the key-value store holds, and no boundary catches an error', async () => {
+test('Home opens and dials with any key-value store content, and no boundary catches an error', async () => {
   const property = fc.asyncProperty(fc.array(mutationArbitrary, { minLength: 1, maxLength: 30, size: 'max' }), async (mutations) => {
     jest.setSystemTime(FIXTURE_TIME);
     const services = createTestServices();

@@ -34,7 +34,7 @@ describe('contacts', () => {
     expect(linking.dialledNumbers).toEqual([expectedNumber]);
   });
 
-  test('the safe message to a contact carries the position', async () => {
+  test('the safe message to a contact contains the position', async () => {
     const { linking } = await openFamilyTab(grantPosition(await createSampleServices(), PAIPORTA));
 
     await pressButton('SMS a Lucía Ferrer: estoy a salvo');

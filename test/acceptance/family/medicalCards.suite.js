@@ -81,7 +81,7 @@ describe('medical cards', () => {
     expect(screen.getByRole('alert')).toHaveTextContent('Escribe un número entero entre 1900 y 2027.');
   });
 
-  test('a contact added from the form joins the card, which keeps its typed text', async () => {
+  test('a contact added from the form is selected in the card, which keeps its typed text', async () => {
     await openNewCardForm();
     await fillFields({ 'Nombre y apellidos': 'Ana' });
     await pressButton('Añadir contacto');

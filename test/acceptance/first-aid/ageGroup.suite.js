@@ -34,7 +34,7 @@ test.each(['normal', 'noVoice', 'neverStarts'])('an unanswered age question star
   expect(services.audio.isPlaying('metronome')).toBe(true);
 });
 
-test('the initial breaths go on to the metronome with no voice', async () => {
+test('the initial breaths advance to the metronome with no voice', async () => {
   services.speech.setMode('noVoice');
   await reportArrest();
   await pressButton('Niño');

@@ -112,7 +112,7 @@ describe('metronome', () => {
     expect(screen.queryByText('Sé dar respiraciones')).toBeNull();
   });
 
-  test('goes on through the call screen and a call', async () => {
+  test('continues during the call screen and a call', async () => {
     await startCompressions();
     await pressButton('Llamada de emergencia al 112');
     await emitDeviceEvent(() => services.callState.setIsCallActive(true));
@@ -121,7 +121,7 @@ describe('metronome', () => {
     expect(services.audio.isPlaying('metronome')).toBe(true);
   });
 
-  test('goes on in haptics, with a message, when sound fails', async () => {
+  test('continues with haptics, with a message, when sound fails', async () => {
     services.audio.setIsFailing(true);
     await startCompressions();
     await advanceTime(5900);
@@ -145,7 +145,7 @@ describe('leaving during compressions', () => {
     await pressButton('Volver');
   });
 
-  test('the metronome goes on while confirmation is pending', () => {
+  test('the metronome continues while confirmation is pending', () => {
     expect(services.audio.isPlaying('metronome')).toBe(true);
   });
 

@@ -43,7 +43,7 @@ test.each([
   expect(screen.getByRole('timer', { name: /^Llevas/ })).toHaveTextContent(/^0:0[34]$/);
 });
 
-test('the rescuer rises between ticks and is down on the next', async () => {
+test('the illustration is released between ticks and compressed on the next', async () => {
   await advanceTime(TICK_INTERVAL_MS / 2);
   expect(getRescuerOffset()).toBeLessThan(-10);
 
@@ -51,7 +51,7 @@ test('the rescuer rises between ticks and is down on the next', async () => {
   expect(getRescuerOffset()).toBeGreaterThan(-1);
 });
 
-test('the breath phase has its own colour and words', async () => {
+test('the breath phase has its own colour and text', async () => {
   await pressButton('Sé dar respiraciones');
   await advanceTime(31 * TICK_INTERVAL_MS);
 
@@ -59,7 +59,7 @@ test('the breath phase has its own colour and words', async () => {
   expect(getPanel()).toHaveTextContent(/SOPLA/);
 });
 
-test('the analysis has its own colour and words', async () => {
+test('the analysis has its own colour and text', async () => {
   await pressButtons('Ha llegado el desfibrilador', 'Está analizando');
 
   expect(getPanel()).toHaveStyle({ backgroundColor: colors.lamp });

@@ -14,7 +14,7 @@ beforeEach(async () => {
   await pressButton('Ha llegado el desfibrilador');
 });
 
-test('says to obey the device, and nothing more until the analysis', async () => {
+test('speaks only the instruction to follow the device until the analysis', async () => {
   await waitForStep('cpr', 'aed-stand-clear');
 
   expect(getSpokenTexts(services).slice(1)).toEqual([
@@ -100,7 +100,7 @@ describe('after the first timeout', () => {
     expect(getSpokenTexts(services).filter((text) => text === TIMEOUT_CUE)).toHaveLength(2);
   });
 
-  test('with no tap, the metronome goes on and a reminder to stand clear precedes each analysis', async () => {
+  test('with no tap, the metronome continues and a reminder to stand clear precedes each analysis', async () => {
     await advanceTime(210000);
 
     expect(getSpokenTexts(services).filter((text) => /^Cuando el aparato analice|No pares/.test(text))).toEqual(

@@ -74,13 +74,13 @@ test('compressions on a newborn offer no other age', async () => {
   expect(screen.queryByRole('button', { name: '¿Niño?' })).toBeNull();
 });
 
-test('the screen stays awake in a guide', async () => {
+test('a guide holds a wake lock', async () => {
   await openGuide('stroke');
 
   expect(services.keepAwake.activeTags.size).toBe(1);
 });
 
-test('leaving a guide lets the screen sleep', async () => {
+test('leaving a guide releases the wake lock', async () => {
   await openGuide('stroke');
   await pressButton('Volver');
 

@@ -27,7 +27,7 @@ beforeEach(() => {
   services = createTestServices();
 });
 
-test('acceptance check 1: on a fresh install in airplane mode, CPR steps are spoken and advance by themselves', async () => {
+test('acceptance check 1: on a fresh install in airplane mode, CPR steps are spoken and advance automatically', async () => {
   await readCprAloud();
   await waitForStep('cpr', 'compressions');
 
@@ -147,7 +147,7 @@ test('the end of a call repeats the current step', async () => {
   expect(getSpokenTexts(services)).toEqual([FIRST_STEP, FIRST_STEP]);
 });
 
-test('Resume during a call reads on to the metronome', async () => {
+test('Resume during a call continues reading up to the metronome', async () => {
   await readCprAloud();
   await setIsCallActive(true);
   await pressButton('Reanudar');

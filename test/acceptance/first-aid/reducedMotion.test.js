@@ -18,7 +18,7 @@ beforeEach(async () => {
   await advanceTime(TICK_INTERVAL_MS / 2);
 });
 
-test('the illustration stays still between ticks', () => {
+test('the illustration is static between ticks', () => {
   expect(getTransform('adult-rescuer').translateY).toBe(0);
 });
 

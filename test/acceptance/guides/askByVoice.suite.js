@@ -47,7 +47,7 @@ test('reads the answer to a typed question only on request', async () => {
   expect(speech.isSpeaking()).toBe(true);
 });
 
-test('says that it heard nothing', async () => {
+test('shows a message when no speech is recognized', async () => {
   await dictateQuestion('');
 
   expect(screen.getByText(/No te he oído/)).toBeOnTheScreen();

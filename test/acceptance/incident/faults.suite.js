@@ -32,7 +32,7 @@ describe.each([
     changeClock(services, changeMs);
   });
 
-  test('a timer does not jump', async () => {
+  test('the elapsed time of a timer is unchanged', async () => {
     await advanceTime(1000);
 
     expect(screen.getByRole('timer')).toHaveTextContent('2:01');
@@ -46,7 +46,7 @@ describe.each([
     expect(listSpokenAlerts(services)).toHaveLength(1);
   });
 
-  test('the handover follows the new clock and says so', async () => {
+  test('the handover follows the new clock and reports the change', async () => {
     await killAndRelaunch(services);
 
     expect(await readHandover()).toEqual([`${expectedTime}. Adrenalina inyectada. Hace 2 min`]);
@@ -54,7 +54,7 @@ describe.each([
   });
 });
 
-test('the elapsed time of CPR does not jump when the clock is set', async () => {
+test('the elapsed time of CPR is unchanged when the clock is set', async () => {
   await renderApp(services);
   await startCompressions();
   await advanceTime(3000);
@@ -83,7 +83,7 @@ test.each(['database', 'uptime'])('an incident survives a restart with a failing
   expect(await readHandover()).toEqual(['12:00. Adrenalina inyectada. Hace 1 min']);
 });
 
-test('a read that fails at launch does not make the next write lose the stored incident', async () => {
+test('a read that fails at launch does not make the next write overwrite the stored incident', async () => {
   await renderApp(services);
   await recordTourniquet();
   services.keyValueStore.setIsFailing(true);
@@ -120,7 +120,7 @@ describe('with a failing key-value store', () => {
     await recordInjection();
   });
 
-  test('the handover works from memory and says to write the times down', async () => {
+  test('the handover works from memory and shows the save warning', async () => {
     expect(await readHandover()).toHaveLength(1);
     expect(screen.getByRole('alert')).toHaveTextContent(/^Apunta las horas/);
   });

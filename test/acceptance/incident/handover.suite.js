@@ -65,7 +65,7 @@ describe('in Spanish', () => {
     ]);
   });
 
-  test('says so when sharing fails', async () => {
+  test('shows an error when sharing fails', async () => {
     injectFault(services, 'textSharing', 'failing');
     await pressButton('Compartir');
 

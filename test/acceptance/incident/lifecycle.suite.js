@@ -57,7 +57,7 @@ describe('after the idle timeout', () => {
     expect(queryButton('Contar cuánto dura')).toBeOnTheScreen();
   });
 
-  test('the incident leaves Home', async () => {
+  test('the incident is removed from Home', async () => {
     await recordInjection();
     await killAndRelaunch(services, 2 * HOUR_MS);
 
@@ -74,7 +74,7 @@ describe('after the idle timeout', () => {
   });
 });
 
-test('70 minutes of CPR behind the dialler are one incident', async () => {
+test('70 minutes of CPR with the dialler in the foreground are one incident', async () => {
   await startCompressions();
   await suspendApp(services, 70 * MINUTE_MS);
   await pressButton('Se despierta y respira normal');
@@ -109,7 +109,7 @@ describe('a tourniquet that outlives its incident', () => {
     expect(screen.getByRole('alert')).toHaveTextContent('De un incidente anterior: Torniquete puesto a las 12:00 del 15 de marzo.');
   });
 
-  test('leaves Home once the user ends it', async () => {
+  test('is removed from Home once the user ends it', async () => {
     await pressButtons(/^Parar el tiempo:/, 'Parar el tiempo');
     await suspendApp(services, 5 * MINUTE_MS);
 

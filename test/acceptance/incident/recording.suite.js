@@ -31,7 +31,7 @@ describe('CPR', () => {
     await pressButtons('Ha llegado el desfibrilador', 'Está analizando', 'Aconseja descarga');
   });
 
-  test('with one shock and recovery is handed over with its times', async () => {
+  test('with one shock and recovery appears in the handover with its times', async () => {
     await pressButton('Descarga dada');
     await suspendApp(services, 1.5 * MINUTE_MS);
     await pressButton('Se despierta y respira normal');
@@ -49,7 +49,7 @@ describe('CPR', () => {
     expect(await readHandover()).toContain('12:03. Descarga aconsejada. Hace un momento. Sin confirmar que se diera');
   });
 
-  test('that the process did not outlive ends at its last save', async () => {
+  test('that is interrupted by a process kill ends at its last save', async () => {
     await killAndRelaunch(services, 20 * MINUTE_MS);
 
     expect((await readHandover())[0]).toContain('Duró al menos 3 min, hasta las 12:03 o después');
@@ -113,7 +113,7 @@ describe('browsing', () => {
       expect(readStoredIncidents()).toBeNull();
     });
 
-    test('counts as CPR from the first beat once the metronome has run for 30 seconds', async () => {
+    test('counts as CPR from the first tick once the metronome has run for 30 seconds', async () => {
       await advanceTime(31000);
       await pressButtons('Volver', 'Salir');
 

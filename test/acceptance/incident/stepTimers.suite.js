@@ -40,20 +40,20 @@ describe('a timer started by a tap', () => {
     expect(listSpokenAlerts(services)).toEqual([expect.stringMatching(/^Han pasado 5 minutos.*uno, uno, dos/)]);
   });
 
-  test('shows but does not speak an alert that fell due half an hour before launch', async () => {
+  test('shows but does not speak an alert that was due half an hour before launch', async () => {
     await killAndRelaunch(services, 35 * MINUTE_MS);
 
     expect(screen.getByRole('alert')).toHaveTextContent(/^Han pasado 5 minutos/);
     expect(listSpokenAlerts(services)).toEqual([]);
   });
 
-  test('speaks an alert that fell due while the device slept', async () => {
+  test('speaks an alert that became due while the device slept', async () => {
     await suspendApp(services, 6 * MINUTE_MS);
 
     expect(listSpokenAlerts(services)).toHaveLength(1);
   });
 
-  test('holds its alert until the defibrillator has analysed', async () => {
+  test('defers its alert until the defibrillator has analysed', async () => {
     await returnHome();
     await suspendApp(services, 4.9 * MINUTE_MS);
     await startCompressions();
@@ -138,7 +138,7 @@ describe('a timer started by Read aloud', () => {
   test.each([
     ['anaphylaxis', 'inject', 'Adrenalina inyectada'],
     ['severe-bleeding', 'record-time', 'Torniquete puesto'],
-  ])('in %s is handed over as unconfirmed', async (guideId, stepId, label) => {
+  ])('in %s appears in the handover as unconfirmed', async (guideId, stepId, label) => {
     await listenToStep(guideId, stepId);
 
     expect(await readHandover()).toEqual([expect.stringContaining(`12:00. Sin confirmar: ${label}.`)]);
@@ -186,7 +186,7 @@ describe('the onset of a stroke', () => {
     ['Ahora mismo', '12:00. Inicio de las señales de ictus. Hace un momento'],
     ['Hace un rato', 'Inicio de las señales de ictus. Antes de las 12:00, sin hora exacta'],
     [/^No lo sé/, 'Inicio de las señales de ictus. Hora desconocida. Anotado a las 12:00'],
-  ])('answered with %s is handed over as "%s"', async (answer, expectedRow) => {
+  ])('answered with %s appears in the handover as "%s"', async (answer, expectedRow) => {
     await pressButton(answer);
 
     expect(await readHandover()).toEqual([expectedRow]);

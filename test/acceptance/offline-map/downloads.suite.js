@@ -46,7 +46,7 @@ test('shows a free user the offer and sends no request', async () => {
   expect(services.packs.requestedFileNames).toEqual([]);
 });
 
-test('says that the build has no host', async () => {
+test('shows a message when the build has no host', async () => {
   services.packs.setHostMode('none');
   await openDownloads();
 
@@ -88,7 +88,7 @@ test('cancels a download', async () => {
   expect(screen.getByText('Ocupa 5,1 MB')).toBeOnTheScreen();
 });
 
-test('says how much space to free', async () => {
+test('shows the missing free space', async () => {
   services.packs.setCapacityBytes(50_000_000);
   await openDownloads();
   await pressPackButton('Descargar', DOWNLOAD_DURATION_MS);
@@ -128,7 +128,7 @@ test("a download clears the catalogue's error once the host is back", async () =
   expect(screen.queryByText(/No se ha podido consultar la lista/)).toBeNull();
 });
 
-test('says that the previous version works after a failed update', async () => {
+test('reports that the previous version works after a failed update', async () => {
   services.packs.installPack(PLANT_MODEL_PACK_ID, '0');
   services.packs.setHostMode('corrupt');
   await openDownloads();
@@ -137,7 +137,7 @@ test('says that the previous version works after a failed update', async () => {
   expect(screen.getByText('El archivo ha llegado dañado. La versión anterior sigue funcionando.')).toBeOnTheScreen();
 });
 
-test('lists the remembered catalogue offline', async () => {
+test('lists the cached catalogue offline', async () => {
   await openDownloads();
   await emitDeviceEvent(() => services.network.setIsOnline(false));
   await openDownloads(restartApp);

@@ -67,7 +67,7 @@ describe('the region manager', () => {
     expect(screen.getByText(/Funciona sin conexión · 121/)).toBeOnTheScreen();
   });
 
-  test('says that a region is not in the catalogue', async () => {
+  test('reports that a region is not in the catalogue', async () => {
     await openMap(services);
     await openManager();
     await searchRegions('Soria');
@@ -75,7 +75,7 @@ describe('the region manager', () => {
     expect(screen.queryByRole('button', { name: 'Descargar: Soria' })).toBeNull();
   });
 
-  test('calls no region unavailable when the catalogue has never been fetched', async () => {
+  test('marks no region as unavailable when the catalogue has never been fetched', async () => {
     services.network.setIsOnline(false);
     await openMap(services);
     await openManager();
@@ -83,7 +83,7 @@ describe('the region manager', () => {
     expect(screen.queryByText('Este mapa aún no está disponible')).toBeNull();
   });
 
-  test('offers a retry when the storage runs out', async () => {
+  test('offers a retry when the disk is full', async () => {
     services.packs.setCapacityBytes(1000);
     await openMap(services);
     await openManager();
@@ -153,7 +153,7 @@ describe('with an installed pack', () => {
     expect(screen.queryByText(/está dañado/)).toBeNull();
   });
 
-  test('the map says that a full disk keeps it from loading', async () => {
+  test('the map shows an error when the disk is full', async () => {
     services.mapTiles.setIsFailing(true);
     await openMap(services);
     expect(screen.getByText(/No se ha podido cargar el mapa/)).toBeOnTheScreen();

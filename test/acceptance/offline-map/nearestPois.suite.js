@@ -74,7 +74,7 @@ describe('list', () => {
     expect(screen.getByRole('heading', { name: '¿Dónde estás?' })).toBeOnTheScreen();
   });
 
-  test('says so when the app was built without the database', async () => {
+  test('shows a message when the app was built without the database', async () => {
     const services = createMapServices();
     services.poiDatabase.setSources(null);
     await openList(services);
@@ -84,14 +84,14 @@ describe('list', () => {
 });
 
 describe('coverage', () => {
-  test('says that the area has no data before a defibrillator 200 km away', async () => {
+  test('reports that the area has no data before a defibrillator 200 km away', async () => {
     await openList(createMapServices({ position: ALBACETE }));
 
     expect(screen.getByRole('alert')).toHaveTextContent(/^No hay datos de desfibriladores de esta zona/);
     expect(screen.getByRole('heading', { name: 'Lejos de aquí' })).toBeOnTheScreen();
   });
 
-  test('says that none is listed nearby inside a covered area', async () => {
+  test('reports that no point is nearby inside a covered area', async () => {
     await openList(createMapServices({ position: ALCALA }));
 
     expect(screen.getByRole('alert')).toHaveTextContent(/no constan desfibriladores cerca/);
@@ -106,7 +106,7 @@ describe('coverage', () => {
 });
 
 describe('detail', () => {
-  test('shows a defibrillator’s hours, access and place inside the building', async () => {
+  test('shows a defibrillator’s hours, access and placement inside the building', async () => {
     await openList();
     await pressButton(/^Biblioteca/);
 
@@ -129,7 +129,7 @@ describe('detail', () => {
     expect(screen.getByLabelText('Horario declarado: No consta')).toBeOnTheScreen();
   });
 
-  test('claims no emergency department that the data does not state', async () => {
+  test('shows no emergency department that the data does not state', async () => {
     await openList();
     await pressControl('radio', 'Hospitales');
     await pressButton(/^Hospital Central/);

@@ -105,7 +105,7 @@ describe('camera', () => {
     expect(getViewport(services)).toMatchObject(MADRID);
   });
 
-  test('the position button says when location is off', async () => {
+  test('the position button shows a message when location is off', async () => {
     const services = createMapServices();
     services.location.setIsEnabled(false);
     await openMap(services);
@@ -198,7 +198,7 @@ describe('data', () => {
     expect(screen.getByRole('button', { name: /^Descargar el mapa de/ })).toHaveAccessibleName('Descargar el mapa de tu zona');
   });
 
-  test('says that the position is approximate', async () => {
+  test('reports that the position is approximate', async () => {
     const services = createMapServices();
     services.permissions.setPermission('location', 'approximate');
     await openMap(services);
@@ -206,7 +206,7 @@ describe('data', () => {
     expect(screen.getByText(/Tu ubicación es aproximada/)).toBeOnTheScreen();
   });
 
-  test('says that the position is the last known one', async () => {
+  test('reports that the position is the last known one', async () => {
     const services = createMapServices();
     services.location.setLastKnownPosition({ ...MADRID, timestamp: Date.now() - 180000 });
     await openMap(services);
@@ -229,13 +229,13 @@ describe('data', () => {
     expect(screen.queryByText(/faltan datos/)).toBeNull();
   });
 
-  test('says that no map exists outside every region', async () => {
+  test('reports that no map exists outside every region', async () => {
     await openMap(createMapServices({ position: { lat: 40.758, lon: -73.9855 } }));
 
     expect(screen.getByText('No hay mapa de calles de esta zona')).toBeOnTheScreen();
   });
 
-  test('says so when the app was built without the database', async () => {
+  test('shows a message when the app was built without the database', async () => {
     const services = createMapServices();
     services.poiDatabase.setSources(null);
     await openMap(services);

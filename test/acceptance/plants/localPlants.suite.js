@@ -39,7 +39,7 @@ describe('the list', () => {
     expect(queryButton('Usar donde estoy: Canarias')).toBeOnTheScreen();
   });
 
-  test('remembers the region after a restart', async () => {
+  test('restores the region after a restart', async () => {
     await selectRegion('Baleares');
 
     await restartApp(services);
@@ -113,7 +113,7 @@ describe('the detail', () => {
     expect(screen.getByRole('alert')).toHaveTextContent('Puede matar');
   });
 
-  test('says when the build has no fruit photo', async () => {
+  test('shows a message when the build has no fruit photo', async () => {
     await pressButton('Arándano');
 
     expect(screen.getByText(/El dibujo muestra el fruto/)).toBeOnTheScreen();

@@ -60,7 +60,7 @@ describe('an edible candidate', () => {
     expectEdibilityHidden(BLACKBERRY_ID);
   });
 
-  test('passes no answer on to the next candidate', async () => {
+  test('resets the answers for the next candidate', async () => {
     await submitChecklist(PASSING_ANSWERS);
     await pressButton('Volver');
 

@@ -33,13 +33,13 @@ describe('with the model', () => {
     expectSafetyControls();
   });
 
-  test('says when the plant is probably unlisted', async () => {
+  test('warns when the plant is probably unlisted', async () => {
     await openCandidates('unlisted');
 
     expect(screen.getByText(/no esté en esta guía/)).toBeOnTheScreen();
   });
 
-  test('"none of these" says not to eat the plant', async () => {
+  test('"none of these" warns against eating the plant', async () => {
     await openCandidates('blackberry');
 
     await pressButton('Ninguna de estas');

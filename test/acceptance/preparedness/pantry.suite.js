@@ -44,7 +44,7 @@ describe('list', () => {
     expect(getRowNames()).toEqual(['Atún']);
   });
 
-  test('a query without a match says so', async () => {
+  test('shows the empty state when no item matches the query', async () => {
     await renderPantry([{ name: 'Atún' }]);
 
     await typeQuery('pan');

@@ -207,7 +207,7 @@ describe('Home', () => {
     expect(ScrollView.prototype.scrollTo).toHaveBeenLastCalledWith({ y: 800, animated: false });
   });
 
-  test('the next step opens the current level, whichever level was selected', async () => {
+  test('the next step opens the current level, regardless of the selected level', async () => {
     await renderLastTaskOfLevelOne();
     await pressControl('radio', PAID_LEVEL);
     await pressControl('tab', 'Inicio');

@@ -74,7 +74,7 @@ test('marks an uncalibrated reading as unreliable', async () => {
   expect(screen.getByText('Poco fiable: calíbrala')).toBeOnTheScreen();
 });
 
-test('a phone with no magnetometer says so', async () => {
+test('a phone with no magnetometer shows a message', async () => {
   await openCompass({ mode: 'noMagnetometer' });
 
   expect(screen.getByRole('alert', { name: /no tiene sensor de brújula/ })).toBeOnTheScreen();

@@ -88,7 +88,7 @@ describe('the torch', () => {
     expect(queryHeading('Linterna: Funciona')).toBeOnTheScreen();
   });
 
-  test('points to the system settings after a permanent denial', async () => {
+  test('links to the system settings after a permanent denial', async () => {
     services.permissions.setPromptResult('camera', 'blocked');
     await openDiagnostics();
 

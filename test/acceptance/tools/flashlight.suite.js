@@ -96,7 +96,7 @@ describe('with the camera permission', () => {
     expect(getScreenLight(services)).toEqual(WHITE_SCREEN);
   });
 
-  test('SOS takes the torch over from it', async () => {
+  test('SOS acquires the torch from it', async () => {
     await pressButton('Volver');
     await pressButton('Luz SOS');
     await waitForSignalStart();
@@ -150,7 +150,7 @@ describe('when the camera cannot start', () => {
     await advanceTime(CAMERA_START_TIMEOUT_MS);
   });
 
-  test('it says so and uses the white screen', () => {
+  test('it shows a message and uses the white screen', () => {
     expect(screen.getByRole('alert')).toHaveTextContent(/El flash no responde/);
     expect(getScreenLight(services)).toEqual(WHITE_SCREEN);
   });

@@ -98,7 +98,7 @@ test('the flashlight is steady after SOS', async () => {
   expect(await sampleSignal(torch.isLit, 8)).toBe('########');
 });
 
-test('it goes on after the system clock is set back', async () => {
+test('it continues after the system clock is set back', async () => {
   const { torch } = await openTool('Luz SOS');
   jest.setSystemTime(Date.now() - TEN_MINUTES_MS);
   await waitForSignalStart();

@@ -26,7 +26,7 @@ test('it sounds only while held, with no start-up delay', () => {
   expect(isSounding()).toBe(false);
 });
 
-test('it keeps sounding when the held finger drifts outside the control', async () => {
+test('it keeps sounding when the touch moves outside the control', async () => {
   const control = { measure: (callback) => callback(0, 0, 358, 160, 16, 600) };
   const fireTouchEvent = (eventName, pageY) =>
     fireControlEvent(eventName, { persist: () => {}, currentTarget: control, nativeEvent: { pageX: 200, pageY } });
@@ -38,7 +38,7 @@ test('it keeps sounding when the held finger drifts outside the control', async 
   expect(isSounding()).toBe(true);
 });
 
-test('latched, it sounds untouched', async () => {
+test('latched, it sounds without a press', async () => {
   await toggleLatch();
   await advanceTime(10000);
 
@@ -127,7 +127,7 @@ describe('when the system interrupts playback', () => {
     await advanceTime(2000);
   });
 
-  test('it says so', () => {
+  test('it shows a failure message', () => {
     expect(screen.getByRole('alert')).toHaveTextContent(/no deja reproducir sonido/);
   });
 

@@ -63,7 +63,7 @@ describe('on a running recording', () => {
     expect(screen.getByText('Hacia el este (90°)')).toBeOnTheScreen();
   });
 
-  test('gives the way back once the user reaches the line', async () => {
+  test('gives the return route once the user reaches the line', async () => {
     await openRetrace([-80, 100]);
     await moveToOffset([0, 100]);
 
@@ -135,7 +135,7 @@ describe('on a running recording', () => {
     expect(screen.getByRole('alert', { name: /puede fallar en 120 m/ })).toBeOnTheScreen();
   });
 
-  test.each([0, 200])('warns %d m from a stretch that was not recorded', async (northMeters) => {
+  test.each([0, 200])('warns %d m from a recording gap', async (northMeters) => {
     jest.setSystemTime(Date.now() + 600000);
     await moveToOffset([1000, 300]);
     await openRetrace([800, 300 + northMeters]);

@@ -47,7 +47,7 @@ test('corrupt stored settings give the defaults', async () => {
   expect(screen.getByRole('button', { name: 'No responde: RCP' })).toBeOnTheScreen();
 });
 
-test('About says that the guides await clinical review', async () => {
+test('About states that the guides await clinical review', async () => {
   await pressButton('Acerca de Amparo');
 
   expect(screen.getByText(/pendientes de revisión clínica/)).toBeOnTheScreen();

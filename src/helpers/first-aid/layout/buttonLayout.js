@@ -18,7 +18,7 @@ const isCallMainButton = ({ phoneLineIds = [], cprPhase, type, outcome }, choice
 };
 
 /**
- * On an outcome red is left to the call, and during compressions to the panel.
+ * Red is reserved for the call on an outcome, and for the panel during compressions.
  * With a defibrillator, the urgent choice leads to the analysis and takes its colour.
  */
 const getUrgentVariant = ({ cprPhase, hasDefibrillator, outcome }) => {

@@ -29,5 +29,5 @@ export const COUGH_EXIT_CHOICES = [
   AIRWAY_CLEARED_CHOICE,
 ];
 
-/** The two ways out of the loop of back blows and thrusts. */
+/** The two exits of the loop of back blows and thrusts. */
 export const CHOKING_EXIT_CHOICES = [{ ...UNRESPONSIVE_CHOICE, ...START_CPR_LINK }, AIRWAY_CLEARED_CHOICE];
