@@ -40,6 +40,15 @@ describe('a timer started by a tap', () => {
     expect(listSpokenAlerts(services)).toEqual([expect.stringMatching(/^Han pasado 5 minutos.*uno, uno, dos/)]);
   });
 
+  test('shows its alert as a notice under a silence lock', async () => {
+    await killAndRelaunch(services, 4.9 * MINUTE_MS);
+    await openStep('violence', 'send-message');
+    await pressButton('Preparar el SMS con mi posición');
+    await advanceTime(10000);
+
+    expect(screen.getByRole('alert', { name: /^Han pasado 5 minutos/ })).toBeOnTheScreen();
+  });
+
   test('shows but does not speak an alert that was due half an hour before launch', async () => {
     await killAndRelaunch(services, 35 * MINUTE_MS);
 
