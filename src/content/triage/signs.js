@@ -455,6 +455,25 @@ export const EMERGENCY_SIGNS = [
   ['unresponsive', ['dying person + !suicideSignal|speak|unknownWord|pleading']],
 ];
 
+/** With a sign of one of these, there is no time for questions, so the guides are named even if the cause is uncertain. */
+export const UNRESPONSIVE_GUIDE_IDS = ['cpr', 'unresponsive'];
+
+/** These cannot wait, so the signs of another guide do not make them uncertain. */
+export const IMMEDIATE_GUIDE_IDS = [
+  'cpr',
+  'strangulation',
+  'drowning',
+  'choking',
+  'opioid-overdose',
+  'carbon-monoxide',
+  'amputation',
+  'chest-wound',
+  'severe-bleeding',
+];
+
+/** These treat a state with many causes. */
+export const GENERAL_GUIDE_IDS = ['breathing-difficulty', 'shock', 'fainting', 'sudden-confusion'];
+
 /** Asking for one of these actions offers the call without an alarm. */
 export const LIFE_SAVING_SIGNS = [
   ['aed', ['defibrillator']],

@@ -55,12 +55,16 @@ describe('danger signs', () => {
     ['creo que es un infarto, tiene la cara torcida', 'stroke'],
   ])('puts the first treatment first for "%s": %s', expectEmergency);
 
-  test.each(['socorro', 'necesito una ambulancia', 'mi padre está muy grave', 'de repente se ha puesto pálido', 'se ha caído a un pozo'])(
-    'raises the alarm with no guide for the unclear "%s"',
-    (text) => {
-      expect(triageText(text, 'es')).toMatchObject({ urgency: 'emergency', targets: [] });
-    }
-  );
+  test.each([
+    'socorro',
+    'necesito una ambulancia',
+    'mi padre está muy grave',
+    'de repente se ha puesto pálido',
+    'se ha caído a un pozo',
+    'tiene el azúcar a 450 y le ha mordido una víbora',
+  ])('raises the alarm with no guide for the unclear "%s"', (text) => {
+    expect(triageText(text, 'es')).toMatchObject({ urgency: 'emergency', targets: [] });
+  });
 
   test.each([
     'me he cortado y sangra un poco',
@@ -275,6 +279,8 @@ describe('suicide signals', () => {
     'qué setas son mortales',
     'do the tablets kill viruses',
     'mi ex me quiere matar',
+    'estoy encerrada en el baño, mi marido tiene un cuchillo',
+    'no quiero despertar a mi hija',
     'voy a tirar la basura por la ventana',
     'I’m not thinking of hurting myself',
   ])('finds no signal in "%s"', (text) => {

@@ -1,7 +1,8 @@
 import { GUIDE_IDS_BY_AGE } from '../../content/ageGroups';
-import { COMPLAINT_SIGNS, CONTRADICTING_SIGNS, EMERGENCY_SIGNS, LIFE_SAVING_SIGNS } from '../../content/triage/signs';
+import { COMPLAINT_SIGNS, CONTRADICTING_SIGNS, LIFE_SAVING_SIGNS } from '../../content/triage/signs';
 import { MIN_EMERGENCY_WEIGHT, WEAK_SIGNS } from '../../content/triage/weakSigns';
 import { isGeneralQuestion } from './generalQuestion';
+import { listSignGuideIds, selectEmergencyGuideIds } from './guideSelection';
 import { findPatientAge } from './patientAge';
 import { markScopes } from './scopes';
 import { createSignMatcher } from './signMatcher';
@@ -14,13 +15,16 @@ const listGuideIds = (signsByGuide, hasSign) => signsByGuide.filter((entry) => e
 
 const sumWeakSigns = (hasSign) => WEAK_SIGNS.reduce((total, [weight, signs]) => total + weight * signs.filter(hasSign).length, 0);
 
-const classifyReport = (hasSign) => {
-  const emergencyGuideIds = listGuideIds(EMERGENCY_SIGNS, hasSign);
+const classifyReport = (hasSign, termCount) => {
+  const signGuideIds = listSignGuideIds(hasSign);
   const actionGuideIds = listGuideIds(LIFE_SAVING_SIGNS, hasSign);
   const complaintGuideIds = listGuideIds(COMPLAINT_SIGNS, hasSign);
-  if (emergencyGuideIds.length > 0 || hasSign('suicideSignal')) {
-    return { urgency: 'emergency', guideIds: [...emergencyGuideIds, ...actionGuideIds, ...complaintGuideIds] };
+  // Beside a suicide signal, an uncertain guide is better than no first aid.
+  const namedGuideIds = hasSign('suicideSignal') ? signGuideIds : selectEmergencyGuideIds(signGuideIds, termCount);
+  if (namedGuideIds.length > 0 || hasSign('suicideSignal')) {
+    return { urgency: 'emergency', guideIds: [...namedGuideIds, ...actionGuideIds, ...complaintGuideIds] };
   }
+  if (signGuideIds.length > 0) return { urgency: 'emergency', guideIds: [] };
   if (sumWeakSigns(hasSign) >= MIN_EMERGENCY_WEIGHT) return { urgency: 'emergency', guideIds: actionGuideIds };
   if (actionGuideIds.length > 0) return { urgency: 'lifeSavingQuestion', guideIds: actionGuideIds };
   return { urgency: complaintGuideIds.length > 0 || hasSign('complaint') ? 'symptom' : 'none', guideIds: complaintGuideIds };
@@ -28,7 +32,7 @@ const classifyReport = (hasSign) => {
 
 /** Preparing for a hazard needs no call. */
 const classifyQuestion = (hasSign) => {
-  const emergencyGuideIds = hasSign('preparation|curiosity + hazard') ? [] : listGuideIds(EMERGENCY_SIGNS, hasSign);
+  const emergencyGuideIds = hasSign('preparation|curiosity + hazard') ? [] : listSignGuideIds(hasSign);
   const guideIds = [...listGuideIds(LIFE_SAVING_SIGNS, hasSign), ...emergencyGuideIds];
   if (guideIds.length > 0) return { urgency: 'lifeSavingQuestion', guideIds };
   return { urgency: hasSign('complaint + !wildPlant') ? 'symptom' : 'none', guideIds };
@@ -45,7 +49,8 @@ export const decideTriage = (text, language) => {
   const hasSign = createSignMatcher(markScopes(terms), age.years);
 
   const isSuicideRisk = hasSign('suicideSignal');
-  const { urgency, guideIds } = isGeneralQuestion(terms) && !isSuicideRisk ? classifyQuestion(hasSign) : classifyReport(hasSign);
+  const { urgency, guideIds } =
+    isGeneralQuestion(terms) && !isSuicideRisk ? classifyQuestion(hasSign) : classifyReport(hasSign, terms.length);
   const excludedGuideIds = listGuideIds(CONTRADICTING_SIGNS, hasSign);
   const firstAidGuideIds = [...new Set(guideIds)].filter((guideId) => !excludedGuideIds.includes(guideId)).slice(0, MAX_TARGET_COUNT);
   const targets = [...firstAidGuideIds, ...(isSuicideRisk ? [SUICIDE_GUIDE_ID] : [])].map((guideId) => createTarget(guideId, age));

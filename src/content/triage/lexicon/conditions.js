@@ -57,8 +57,8 @@ export const DIAGNOSES = {
 /** Lasting facts about a person. They count even when the text places them in the past. */
 export const HISTORY = {
   diabetes: {
-    es: `diabet*, insulina, metformina, dexcom, sensor de glucosa`,
-    en: `diabet*, insulin, metformin, type # diabet*, type one, type #, dexcom`,
+    es: `diabet*, insulina, metformina, dexcom, sensor de glucosa, novorapid, lantus, humalog`,
+    en: `diabet*, insulin, metformin, type # diabet*, type one, type #, dexcom, novorapid, lantus, humalog`,
   },
   asthma: { es: `asma, asmatic*`, en: `asthma*` },
   lungDisease: { es: `epoc, enfisema, fibrosis pulmonar, bronquitico`, en: `copd, emphysema, lung disease|condition` },

@@ -114,7 +114,7 @@ export const ACTIONS = {
       se comiendo|bebiendo, tomo|tomado|bebio trago|sorbo, mordido|mordio capsula|pastilla, se echado|echo a la boca,
       le pegado|pego|dado|dio trago|sorbo|buche`,
     en: `swallowed, ingest*, ate, eaten, drank, has|have|ive|had|just drunk, chewed, chewing, sucked, licked, got into, gulped, downed,
-      swig*, sip, sipped, mouthful, bit|bitten into, put|had something mouth, has|have eat|drink|swallow`,
+      swig*, sip, sipped, mouthful, bit|bitten into, put|had something mouth, has|have eat|drink|swallow, washed down`,
   },
   took: {
     es: `tomad*, tomo, tome, tomaron, bebido, bebio, bebi, comido, comio, comi, comimos, comieron, cenado, cenamos, le dado|di|dimos,
@@ -206,7 +206,7 @@ export const ACTIONS = {
   threat: {
     es: `amenaz*, me|nos|la va|quiere|quieren|van matar, va|quiere|quieren|van matarme|matarnos|matarla, persig*, siguiendo,
       tirar|tirando|golpeando|aporreando|forzando|echar la puerta, intenta* entrar, entrado en casa, ladron*, intruso,
-      alguien dentro|entrando|entrado casa, un hombre en mi casa`,
+      alguien dentro|entrando|entrado casa, un hombre en mi casa, encapuchad*`,
     en: `threat*, going|gonna|wants|hell|trying|will kill me|us|her, following|chasing|stalking me,
       break*|broke|broken in|into house|flat|home, breaking in, kick*|break*|bang* door, trying to get in, intruder, burglar,
       someone|somebody inside|in my|our|the house|flat`,

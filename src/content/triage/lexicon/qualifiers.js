@@ -75,9 +75,9 @@ export const MANNERS = {
       ya se fue|quito, ya respiro|hablo|trago, hoy estupendo|fenomenal|divinamente, esta|estoy estupendo|divinamente, lo|la eche,
       ya ni sale|duele|sangra, como nuevo, esta normal`,
     en: `fine|ok|okay|better|alright|normal|awake now|again, now fine|ok|okay|better|alright|normal|awake|happy, recovered,
-      came|come round, coughed|spat it up|out, back to normal, it passed|cleared, went|gone away, all clear,
-      perfectly|absolutely fine|happy, stopped after|now|quickly, already stopped, stopped bleeding, bleeding stopped, fading,
-      stopped by|on itself|own, fine since, harmless, totally normal, good now, all good`,
+      coughed|spat it up|out, back to normal, it passed|cleared, went|gone away, all clear, perfectly|absolutely fine|happy,
+      stopped after|now|quickly, already stopped, stopped bleeding, bleeding stopped, fading, stopped by|on itself|own, fine since,
+      harmless, totally normal, good now, all good, he|she|has|soon|quickly|then|but came|come round`,
   },
   chronic: {
     es: `llevo|lleva anos|meses|semanas, llevo|lleva # ano|mes|semana, desde hace ano|mes|semana|tiempo, desde hace # ano|mes|semana,

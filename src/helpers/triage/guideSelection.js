@@ -1,0 +1,26 @@
+import { EMERGENCY_SIGNS, GENERAL_GUIDE_IDS, IMMEDIATE_GUIDE_IDS, UNRESPONSIVE_GUIDE_IDS } from '../../content/triage/signs';
+
+/** In a longer text, a single sign is often a chance meeting of words. */
+const MAX_SINGLE_SIGN_TERM_COUNT = 20;
+
+/** A longer text usually also gives a cause, which a general guide would ignore. */
+const MAX_GENERAL_GUIDE_TERM_COUNT = 7;
+
+const isFirstGuideCertain = (guideIds, signCount, termCount) => {
+  if (guideIds.some((guideId) => UNRESPONSIVE_GUIDE_IDS.includes(guideId))) return true;
+  if (GENERAL_GUIDE_IDS.includes(guideIds[0])) return termCount <= MAX_GENERAL_GUIDE_TERM_COUNT;
+  const causeCount = guideIds.filter((guideId) => !GENERAL_GUIDE_IDS.includes(guideId)).length;
+  const hasConflict = causeCount > 1 && !IMMEDIATE_GUIDE_IDS.includes(guideIds[0]);
+  const isShort = termCount <= MAX_SINGLE_SIGN_TERM_COUNT;
+  return signCount > 1 ? isShort || !hasConflict : isShort && !hasConflict;
+};
+
+/** Returns the guide of each danger sign that the text has, in the order of treatment. */
+export const listSignGuideIds = (hasSign) => EMERGENCY_SIGNS.flatMap((entry) => entry[1].filter(hasSign).map(() => entry[0]));
+
+/** Returns the guides to name, or none if the first would be a guess. */
+export const selectEmergencyGuideIds = (signGuideIds, termCount) => {
+  const guideIds = [...new Set(signGuideIds)];
+  const signCount = signGuideIds.filter((guideId) => guideId === guideIds[0]).length;
+  return isFirstGuideCertain(guideIds, signCount, termCount) ? guideIds : [];
+};
