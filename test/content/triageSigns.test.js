@@ -10,7 +10,7 @@ const GUIDE_SIGNS = [...EMERGENCY_SIGNS, ...LIFE_SAVING_SIGNS, ...COMPLAINT_SIGN
 const SIGNS = [...[...GUIDE_SIGNS, ...WEAK_SIGNS].flatMap(([, signs]) => signs), ...Object.values(FINDINGS).flat()];
 const ENTRIES = Object.values(LEXICON).flatMap(Object.entries);
 const CONCEPTS = ENTRIES.map(([concept]) => concept);
-const NAMES = [...CONCEPTS, ...Object.keys(LEXICON), ...Object.keys(FINDINGS), 'age', 'unknownWord'];
+const NAMES = [...CONCEPTS, ...Object.keys(LEXICON), ...Object.keys(FINDINGS), 'age', 'termCount', 'unknownWord'];
 
 const FORM = String.raw`([a-z]+|[a-z]{3,}\*|\d+|[#^.&:])`;
 const PHRASE_PATTERN = new RegExp(`^${FORM}([ |]${FORM})*$`);

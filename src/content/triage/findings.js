@@ -123,7 +123,7 @@ export const FINDINGS = {
     'sugar number>=250',
     'millimoles number>=14',
     'diabetes + thirst',
-    'diabetes + vomiting + breathingTrouble',
+    'diabetes + vomiting + breathingTrouble|bellyPain',
   ],
   // Meters read mg/dL in Spain and mmol/L in Britain, so a bare 14 to 35 can be very low or very high.
   lowSugar: ['hypoglycaemia', 'sugar low !high', 'sugar number<70 number>=35 !high', 'sugar number<4'],

@@ -8,7 +8,7 @@
  *   fainted unless resolved  the second does not come later in the text
  *   no:breathe               "no respira"; cannot:breathe is "no puede respirar" or "le cuesta", and poor:breathe is either
  *   past:stroke              "tuvo un ictus hace años"
- *   metres>=2, age<1         a number; `age` is in years
+ *   metres>=2, age<1         a number; `age` is in years, and `termCount` is the length of the text
  * Any other concept counts only where the text affirms it of the present.
  */
 
@@ -78,7 +78,7 @@ export const EMERGENCY_SIGNS = [
       'battery + batteryDevice + fire|smoke',
     ],
   ],
-  ['chemical-incident', ['tanker + leak|inhaled|explosion|smoke', 'leak then caustic + !intake|mixed|building']],
+  ['chemical-incident', ['tanker + leak|inhaled|explosion|smoke', 'leak caustic + !intake|mixed|building|young']],
   [
     'smoke-inhalation',
     [
@@ -226,7 +226,7 @@ export const EMERGENCY_SIGNS = [
       'lowSugar + alteredMind|fit|speechLoss|poor:swallow|persistent|agitated',
       'lowSugar number<55 unless resolved',
       'diabetes + alteredMind|coldSweat|fit|agitated + !chestPain|strokeSign|feverish|infection|jaw|breathingTrouble|pain',
-      'diabetes + unresponsive',
+      'diabetes + unresponsive + !vomiting',
       'diabetes + sweating + shivering + !pain|feverish',
       'diabetes + sweating|shivering|pale + speechLoss|unsteady|abnormal + !chestPain|jaw|pain',
     ],
@@ -450,7 +450,7 @@ export const EMERGENCY_SIGNS = [
       'medicine|toxin|battery + missing|empty|mouth|found|grabbed + young + !fever|injury|agitated|inhaler|vehicle unless reassurance',
     ],
   ],
-  ['house-fire', ['fire + !complaint|outdoors|lightFire|urinate']],
+  ['house-fire', ['fire + !complaint|outdoors|lightFire|urinate|unknownWord']],
   ['danger-signs', ['suicideAttempt + !past']],
   ['unresponsive', ['dying person + !suicideSignal|speak|unknownWord|pleading']],
 ];

@@ -87,6 +87,8 @@ export const WEAK_SIGNS = [
       'grabbed ligature',
       'sweptAway|submerged|shaft',
       'unprecedented',
+      // A long account that plays nothing down.
+      'termCount>20 + !reassurance|selfCareQuestion|slight|normally|graze|sprain|sunburn|itching|generalQuestion',
       'dementia + missing|darkness|outdoors|cold',
       'unreachable|missingPerson',
       'pregnant|postpartum + complaint',
@@ -114,6 +116,8 @@ export const WEAK_SIGNS = [
       'anticoagulant|heartDisease|diabetes|immunosuppressed|epilepsy|allergy|asthma|lungDisease',
       'lips|tongue|neck|pupils',
       'speak !normally + mouth|face',
+      'several + unknownWord',
+      'ligature|railway|boat',
       'sweating',
       'dizzy|weak',
       'vomiting',

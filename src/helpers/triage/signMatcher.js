@@ -41,7 +41,10 @@ const isNear = (anchor, term, isNext) =>
 
 /** Returns `hasSign(sign)` for `terms`, a result of `markScopes`. */
 export const createSignMatcher = (terms, ageYears) => {
-  const termsBySelector = new Map([['age', [{ value: ageYears }]]]);
+  const termsBySelector = new Map([
+    ['age', [{ value: ageYears }]],
+    ['termCount', [{ value: terms.length }]],
+  ]);
   terms.forEach((term) =>
     term.concepts.forEach((concept) =>
       listKeyPrefixes(term).forEach((prefix) =>

@@ -47,7 +47,8 @@ export const BODY_PARTS = {
   finger: {
     es: `dedo, dedito, pulgar, menique, yema, falange, nudillo, indice, dedo de mano|pie, arranc*|llevado|volado|cercenad* # dedos`,
     en: `finger, fingertip, thumb, toe, pinky, knuckle, nail, toenail,
-      took|taken|cut|chopped|torn|ripped|sliced|blown|bitten finger|fingertip|thumb|toe|hand|arm|leg|foot|ear off`,
+      took|taken|cut|chopped|torn|ripped|sliced|blown|bitten finger|fingertip|thumb|toe|hand|arm|leg|foot|ear off,
+      took|taken|cut|ripped off # finger, lost # finger`,
   },
   hip: { es: `cadera, pelvis, femur`, en: `hip, pelvis, femur, thigh bone` },
   leg: {

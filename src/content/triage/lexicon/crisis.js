@@ -11,7 +11,7 @@ export default {
       acabar|terminar con todo, se tira ., que se tira|mata|lanza|cuelga, me tiro ., como morir*, estrellarme, estrellarse a proposito,
       quitarme|quitarse de enmedio, amenaza con tirarse|saltar|lanzarse,
       tirarme|tirarse|lanzarme|lanzarse puente|ventana|balcon|vias|vacio|tren|azotea, acabo con mi vida, quit* de en medio,
-      quit* de enmedio`,
+      quit* de enmedio, voy|va|quiero|quiere estrellar, se arrojo|tiro|lanzo a proposito`,
     en: `suicid*, kill*|hang|hanging|poison|off|unalive|shoot|drown|top myself,
       kill*|hang|poison|unalive|shoot|top himself|herself|themselves|yourself|oneself, kms, unalive,
       end|ending|ended|take|taking|took my|his|her|their life, end|ending|take|taking|took|taken own life, end|ending it all,
@@ -52,7 +52,7 @@ export default {
       no tengo fuerzas para vivir|seguir, estorbo a todos, sere una carga, cargar conmigo, librar* de mi, manana no estar*,
       deje|dejen|dejemos irse|irme, por que no se|me muerto, no me he muerto, es|sera mi ultima noche, es|sera mi ultimo dia .|ya|&|y,
       valgo|vale mas muerto, merece|merecen otra|otro mama|papa, no quiero despertarme, no quiero despertar .|mas|nunca|manana|&|y,
-      queria acabar de verdad`,
+      queria acabar de verdad, que se acabara|terminara todo`,
     en: `want|wants|wanna|wanted|ready|deserve die|dead|disappear, wish|wishes dead|die, wish never born, wish wasnt|werent alive|here,
       better off dead|without, no|any reason|point live|living|alive, no|any reason|point going|carrying|go on,
       dont|doesnt|cant see point living|life|anymore|anything, dont|doesnt|cant see point going|carrying on, nothing to live for,
@@ -131,7 +131,7 @@ export default {
       manana habra acabado|terminado, todo habra acabado|terminado, no veremos|vere|vera mas, no vuelv* a ver,
       no llega* a navidad|cumpleanos, se acabo para mi, me voy para siempre, tiro la toalla, no quiero sufrir mas, quiero descansar ya,
       nadie me va a extranar, quien me encuentre, cuando me encuentr*, no hay sitio para mi, no hago falta, cuando leas|leais|lean esto,
-      yo sobro, se va con mama|papa, de esta madrugada|noche no pasa`,
+      yo sobro, se va con mama|papa, de esta madrugada|noche no pasa, donde va|voy no hace falta`,
     en: `at peace, ends tonight|today, tonight is the night, dont look for me, wont see me|him|her again,
       wont have to worry about me|him|her, sorry for everything, wont be needing, see you on the other side, be over soon,
       wont bother anyone|anymore|again, wont trouble anyone|again, last time hear, when read* this, whoever finds, find my body,
@@ -166,7 +166,7 @@ export default {
   },
   goodbye: {
     es: `se despidio|despedido|despide|despidiendo|despidiera, despidiendose, despedirse, despedirme, me despido|despedi, me he despedido,
-      despedida, dic*|dicho|dijo|decir|escrito|escribio adios, adios a todos`,
+      despedida, adios`,
     en: `goodbye, farewell`,
   },
   farewellNote: {
@@ -210,9 +210,9 @@ export default {
   },
   ledge: {
     es: `cornisa, otro lado barandilla|valla, borde del puente|tejado|acantilado|anden|balcon, borde de la azotea|via,
-      subido|sentado|encaramado barandilla|pretil|alfeizar|puente`,
+      subido|sentado|encaramado barandilla|pretil|alfeizar|puente, sentado|tumbado|acostado vias, pasando|pasado pierna barandilla`,
     en: `edge of bridge|roof|cliff|platform|balcony, wrong|other side railing|barrier, climb* over railing|barrier,
-      standing|sitting on bridge|tracks|railing, window ledge, ledge of`,
+      standing|sitting on bridge|tracks|railing, window ledge, ledge of, lying on tracks, leg over railing|barrier`,
   },
   toTake: { es: `tomar, tomarme*, tomarse*, tomarl*, tragarme*, tragarse*, beberme*, beberse*`, en: `take, taking` },
   lethal: {

@@ -2,7 +2,7 @@ export const HAZARDS = {
   fire: {
     es: `fuego, incendi*, llamas, llamarada, en llama, ardiendo, arde, arder, ardio, prendid*, prendio, se quema|quemando|queman, candela,
       lumbre, pegado fuego, fogata descontrolada`,
-    en: `fire, flame, blaze, ablaze, alight, burning, on fire, caught fire`,
+    en: `fire, flame, blaze, ablaze, alight, burning, on fire, caught fire, caught light|alight`,
   },
   lightFire: {
     es: `hacer|hago|hace|encender|enciendo|enciende|prender|prendo|mantener|iniciar fuego|hoguera|fogata,
@@ -70,9 +70,9 @@ export const HAZARDS = {
   structuralCollapse: {
     es: `derrumb*, escombro, alud, avalancha, desprendimiento, venido|vino abajo,
       techo|edificio|muro|pared|tejado caido|cayo|hundido|desplomado, caido|cayo|hundido|desplomado techo|edificio|muro|pared,
-      se hundido|hundio suelo, hundido|hundio grada|escenario|puente|terraza|balcon|casa`,
+      se hundido|hundio suelo, hundido|hundio grada|escenario|puente|terraza|balcon|casa, descarril*`,
     en: `rubble, debris, avalanche, landslide, caved in, building|roof|ceiling|wall|house collaps*, scaffolding|balcony|floor collaps*,
-      ceiling|roof came|come down|in`,
+      ceiling|roof came|come down|in, derail*`,
   },
   snow: {
     es: `nieve, nevad*, nevando, ventisca, intemperie, bajo cero, agua helada`,
@@ -120,7 +120,7 @@ export const PLACES = {
       urbanizacion, excursion, niebla, cumbre, arboles, vegetacion, olivar, dehesa, pastizal, potrero, coto, maizal, trigal, eucalipt*,
       aldea`,
     en: `mountain*, forest, wood, woodland, countryside, hill*, field, scrub, trail, hike, hiking, ravine, trees, fog, ridge, valley,
-      campsite, brush, brushland, canyon, gorge, moor, summit, backcountry`,
+      campsite, brush, brushland, canyon, gorge, moor, summit, backcountry, pines`,
   },
   bodyOfWater: {
     es: `piscina, alberca, pileta, mar, playa, rio, lago, pantano, embalse, banera, tina, balsa, canal, acequia, estanque, ola, orilla,
