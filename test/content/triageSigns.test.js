@@ -1,3 +1,5 @@
+import { ARTICLES } from '../../src/content/guides';
+import { PLANTS } from '../../src/content/plants';
 import { FINDINGS } from '../../src/content/triage/findings';
 import { LEXICON } from '../../src/content/triage/lexicon';
 import { COMPLAINT_SIGNS, CONTRADICTING_SIGNS, EMERGENCY_SIGNS, LIFE_SAVING_SIGNS } from '../../src/content/triage/signs';
@@ -5,6 +7,7 @@ import { WEAK_SIGNS } from '../../src/content/triage/weakSigns';
 import { getGuide } from '../../src/helpers/guides/guideLookup';
 import { AGE_CONCEPTS } from '../../src/helpers/triage/patientAge';
 import { parseSign } from '../../src/helpers/triage/signMatcher';
+import { triageText } from '../../src/helpers/triage/triage';
 
 const GUIDE_SIGNS = [...EMERGENCY_SIGNS, ...LIFE_SAVING_SIGNS, ...COMPLAINT_SIGNS, ...CONTRADICTING_SIGNS];
 const SIGNS = [...[...GUIDE_SIGNS, ...WEAK_SIGNS].flatMap(([, signs]) => signs), ...Object.values(FINDINGS).flat()];
@@ -65,4 +68,10 @@ test.each(['es', 'en'])('every %s phrase is folded and follows the syntax', (lan
   const phrases = ENTRIES.flatMap(([, entry]) => (entry[language] === '' ? [] : entry[language].split(',')));
 
   expect(phrases.map((phrase) => phrase.trim()).filter((phrase) => !PHRASE_PATTERN.test(phrase))).toEqual([]);
+});
+
+test.each(['es', 'en'])('no %s name of a plant or an article reads as a complaint, which would hide its own entry', (language) => {
+  const names = [...PLANTS.map((plant) => plant.name[language]), ...ARTICLES.map(({ title }) => title[language])];
+
+  expect(names.filter((name) => ['emergency', 'symptom'].includes(triageText(name, language).urgency))).toEqual([]);
 });

@@ -155,7 +155,8 @@ export const FINDINGS = {
   overdosed: [
     'overdose !intent',
     'overdid medicine|dose|opioid',
-    'intake excess|much|several|container|accidentally medicine|dose|opioid !pain|mammal|inhaler',
+    'intake excess|accidentally medicine|dose|opioid !pain|mammal|inhaler',
+    'intake then much|several|container medicine|dose|opioid !food|inhaler',
     'swallowed container + medicine',
     'intake then number>=5 + medicine + !inhaler',
     'intake then number>=10 !food|alcohol|inhaler',
@@ -197,6 +198,8 @@ export const FINDINGS = {
     'goodbye|farewell|finality|finalArrangements + hopeless|despair|depression|note',
     'finalArrangements + goodbye|farewell|finality|unreachable|ligature|weapon',
     'finalArrangements medicine|excess',
+    // An adult rarely takes a whole pack by mistake.
+    'intake then container medicine|opioid + age>=13 + !accidentally',
     'finality|despair + !pain|minorAilment|itching|diagnosis|injury|fire|flood|trapped|preparation|selfCareQuestion|joking',
     'finality + farewell',
     'hopeless + !unknownWord|complaint',

@@ -69,7 +69,7 @@ export const EMERGENCY_SIGNS = [
       'combustionSource + headache|dizzy|nausea|vomiting|alteredMind + !fire unless reassurance',
     ],
   ],
-  ['gas-leak', ['gas leak !minorAilment', 'gas + leak + building|dizzy + !belly|minorAilment']],
+  ['gas-leak', ['gas leak|protruding !minorAilment', 'gas + leak + building|dizzy + !belly|minorAilment']],
   [
     'battery-fire',
     [
@@ -190,6 +190,7 @@ export const EMERGENCY_SIGNS = [
       'stabbed + !pain|slight|finger|pregnant unless reassurance',
       'stabbed + bleeding|weapon + !slight|finger',
       'embedded weapon|largeSharpObject + trunk|neck|leg|arm unless reassurance',
+      'embedded trunk|neck + !slight unless reassurance',
       'wound|bleeding + powerTool + !slight unless reassurance',
       'gushing + anticoagulant + !nose',
       'wound deep neck|belly|wrist|leg',

@@ -87,6 +87,8 @@ export const WEAK_SIGNS = [
       'grabbed ligature',
       'sweptAway|submerged|shaft',
       'unprecedented',
+      'speak abnormal !normally',
+      'head severe + blurredVision|vomiting|sudden',
       // A long account that plays nothing down.
       'termCount>20 + !reassurance|selfCareQuestion|slight|normally|graze|sprain|sunburn|itching|generalQuestion',
       'dementia + missing|darkness|outdoors|cold',
@@ -117,7 +119,7 @@ export const WEAK_SIGNS = [
       'lips|tongue|neck|pupils',
       'speak !normally + mouth|face',
       'several + unknownWord',
-      'ligature|railway|boat',
+      'railway|boat',
       'sweating',
       'dizzy|weak',
       'vomiting',

@@ -234,6 +234,8 @@ describe('poisoning', () => {
     'mi hijo se ha tomado el dalsy y sigue con fiebre',
     'le he dado 5 ml de dalsy a mi hijo',
     'mi hija se ha bebido el zumo',
+    'me tomé una tableta de paracetamol',
+    'I took a tablet from the pack',
   ])('finds no poisoning in "%s"', (text) => {
     expect(listGuideIds(text)).not.toContain('poisoning');
   });

@@ -58,7 +58,7 @@ export const BODY_PARTS = {
   foot: { es: `pie, tobillo, talon, empeine, planta del pie`, en: `foot, feet, ankle, heel, sole` },
   genitals: { es: `testiculo, genital, pene, escroto, vagina*`, en: `testic*, genital, penis, scrotum, vagina*` },
   skin: { es: `piel, cuerpo, cuerpecito`, en: `skin, body, torso` },
-  bone: { es: `hueso`, en: `bone, thigh bone` },
+  bone: { es: `hueso, tibia, femur, perone, humero`, en: `bone, thigh bone, tibia, shinbone` },
   organs: { es: `intestino, viscera, tripas, sesos`, en: `intestine, guts, bowel, organ, insides` },
   fontanelle: { es: `fontanela, mollera`, en: `fontanel*, soft spot` },
   pupils: { es: `pupila`, en: `pupil` },
@@ -68,7 +68,7 @@ export const BODY_PARTS = {
 export const ABILITIES = {
   breathe: {
     es: `coger|tomar|coge|agarrar|jalar aire, resuell*, inspirar, ventila, respira, respiro, respirar, respiran, respirando, respiraba,
-      respire, respiracion, respiramos, respirara`,
+      respire, respiracion, respiramos, respirara, meter aire`,
     en: `catch* breath, get|getting air|breath, take breath, breath, breathe, breathing, breathin`,
   },
   respond: {

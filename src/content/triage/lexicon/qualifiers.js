@@ -29,10 +29,10 @@ export const MANNERS = {
     es: `insoportable, inaguantable, atroz, desgarr*, no aguant*|soport* dolor, retuerc*, retorci*, doblado de|del|en,
       grit*|chill*|rabia* de|del dolor, el peor, de mi|su vida, nunca dolido|sentido, como nunca, me|se muero|muere|muriendo de|del dolor,
       estall*, va a explotar|reventar, como punalada|cuchillo|cuchillada|martillazo|trueno|mazazo|hachazo|explosion, dolor mas fuerte,
-      partiera*, rompiera* por dentro, martillazo, llora*|llorando de|del dolor`,
+      partiera*, rompiera* por dentro, martillazo, llora*|llorando de|del dolor, 10 de|sobre 10`,
     en: `unbearabl*, excruciating, agony, agoniz*, agonis*, writhing, doubled, scream* in|with pain, tearing, ripping,
       cant stand|bear|take pain, never felt|had anything|pain, thunderclap, like hammer|explosion, like hit|kicked|stabbed,
-      ten out of ten, never known pain, rolling pain, worst pain|headache|ever`,
+      ten out of ten, never known pain, rolling pain, worst pain|headache|ever, 10 out of 10`,
   },
   sudden: {
     es: `de repente|pronto|golpe, derrepente, derepente, repentin*, subit*, brusc*, de la nada, de un momento otro, fulminante,

@@ -20,11 +20,11 @@ export default {
   },
   overdid: { es: `he|ha pasado con, me|se pase|paso con, ido|fue la mano con`, en: `overdid, overdone` },
   container: {
-    es: `caja, bote, frasco, blister, envase, botella, tableta, pastillero, tarro, tubo`,
+    es: `caja, bote, frasco, blister, envase, botella, pastillero, tarro, tubo`,
     en: `box, bottle, packet, pack, strip, blister pack, jar, tub`,
   },
   empty: { es: `vacio, vaciado`, en: `empty, emptied` },
-  missing: { es: `falta, faltan, abierto, destapado`, en: `missing, open, opened, lid off` },
+  missing: { es: `falta, faltan, abierto, destapado, no encuentro|aparece pila|iman`, en: `missing, open, opened, lid off` },
   opioid: {
     es: `heroina, fentanilo, morfina, metadona, oxicodona, tramadol, codeina, tapentadol, buprenorfina, opioide, opiaceo, opio, zaldiar,
       adolonta, durogesic, oxycontin, chutad*, chute, metido|metio|pinchado|fumado caballo, pupila puntito|alfiler|diminuto|pequeno,
@@ -76,7 +76,10 @@ export default {
     en: `bleach, chlorine, ammonia, acid, caustic, corrosive, lye, drain|oven cleaner|unblocker, lime, cement, chemical, drano, clorox,
       pool acid`,
   },
-  battery: { es: `pila, bateria, iman, imanes, litio, powerbank`, en: `battery, batteries, magnet, lithium, power bank, powerbank` },
+  battery: {
+    es: `pila, bateria, iman, imanes, litio, powerbank, no encuentro|aparece pila|iman`,
+    en: `battery, batteries, magnet, lithium, power bank, powerbank`,
+  },
   smallObject: {
     es: `moneda, canica, juguete, pieza, lego, boton, tapon, bolita, objeto, tornillo, alfiler, imperdible, chincheta, trozo, pedazo,
       cacho`,

@@ -2,7 +2,7 @@ export const HAZARDS = {
   fire: {
     es: `fuego, incendi*, llamas, llamarada, en llama, ardiendo, arde, arder, ardio, prendid*, prendio, se quema|quemando|queman, candela,
       lumbre, pegado fuego, fogata descontrolada`,
-    en: `fire, flame, blaze, ablaze, alight, burning, on fire, caught fire, caught light|alight`,
+    en: `fire, flame, blaze, ablaze, alight, burning, on fire, caught fire, caught light|alight, put out fire`,
   },
   lightFire: {
     es: `hacer|hago|hace|encender|enciendo|enciende|prender|prendo|mantener|iniciar fuego|hoguera|fogata,
@@ -13,7 +13,10 @@ export const HAZARDS = {
       fire ban|steel|permit|pit, burning permit, fire keep warm, fire in|on rain|snow|wet, fire with magnifying|flint|sticks|glasses,
       get a flame, tinder, kindling, blaze|fire going, twigs`,
   },
-  fireOut: { es: `apague, apagado, apagamos, apagaron, extinguido`, en: `out now, extinguished, we|they|he|ive|weve put it out` },
+  fireOut: {
+    es: `apague, apagado, apagamos, apagaron, extinguido`,
+    en: `out now, extinguished, we|they|he|ive|weve put it out, put out fire`,
+  },
   wildfire: { es: `incendio|fuego forestal`, en: `wildfire, bushfire, forest|wild|bush|grass fire` },
   smoke: { es: `humo, humareda, humea*, hollin, tizn*`, en: `smoke, smoky, smoking, soot*, smoulder*, breathing in smoke|fumes|gas` },
   explosion: {
