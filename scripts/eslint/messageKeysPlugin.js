@@ -17,17 +17,20 @@ const OTHER_STRING_SELECTORS = [
   '[value=/\\.json$/]',
 ];
 
-const selectKeys = (selector) => `${selector}:not(${OTHER_STRING_SELECTORS.join(', ')})`;
-
-const KEY_SELECTOR = selectKeys('Literal:matches([value=/^[a-z]\\w*\\.\\w+$/i], CallExpression[callee.name="translate"] > :first-child)');
+const TRANSLATE_ARGUMENT_SELECTOR = 'CallExpression:matches([callee.name="translate"], [callee.property.name="translate"]) > :first-child';
 const KEY_PREFIX_PATTERN = `/^(${Object.keys(MESSAGES).join('|')})\\.\\w*$/`;
-const ASSEMBLED_KEY_SELECTOR = selectKeys(
-  `:matches(${[
-    `TemplateLiteral[quasis.0.value.raw=${KEY_PREFIX_PATTERN}]`,
-    `BinaryExpression[operator="+"][left.value=${KEY_PREFIX_PATTERN}]`,
-    'CallExpression:matches([callee.name="translate"], [callee.property.name="translate"]) > :matches(TemplateLiteral, BinaryExpression)',
-  ].join(', ')})`
-);
+
+const LITERAL_KEY_SELECTORS = [
+  'Literal[value=/^[a-z][\\w-]*(\\.[\\w-]+)+$/i]',
+  `${TRANSLATE_ARGUMENT_SELECTOR}:matches(Literal)`,
+  `${TRANSLATE_ARGUMENT_SELECTOR}:matches(ConditionalExpression) > Literal`,
+];
+
+const ASSEMBLED_KEY_SELECTORS = [
+  `TemplateLiteral[quasis.0.value.raw=${KEY_PREFIX_PATTERN}]`,
+  `BinaryExpression[operator="+"][left.value=${KEY_PREFIX_PATTERN}]`,
+  `${TRANSLATE_ARGUMENT_SELECTOR}:matches(TemplateLiteral, BinaryExpression)`,
+];
 
 const readProductionSource = () =>
   readdirSync(SOURCE_DIRECTORY, { recursive: true })
@@ -40,15 +43,18 @@ const listUnusedKeys = () => {
   return MESSAGE_KEYS.filter((key) => !usedKeys.has(key));
 };
 
-/** `listProblems(node)` returns the messages to report for a node that matches `selector`. */
-const createRule = (selector, listProblems) => ({
-  create: (context) => ({ [selector]: (node) => listProblems(node).forEach((message) => context.report({ node, message })) }),
-});
+/** `listProblems(node)` returns the messages to report for a node that matches one of `selectors`. */
+const createRule = (selectors, listProblems) => {
+  const selector = `:matches(${selectors.join(', ')}):not(${OTHER_STRING_SELECTORS.join(', ')})`;
+  return { create: (context) => ({ [selector]: (node) => listProblems(node).forEach((message) => context.report({ node, message })) }) };
+};
 
 module.exports = {
   rules: {
-    'no-unknown': createRule(KEY_SELECTOR, ({ value }) => (MESSAGE_KEYS.includes(value) ? [] : [`Unknown message key "${value}".`])),
-    'no-assembled': createRule(ASSEMBLED_KEY_SELECTOR, () => ['Write each message key in full, as a literal or a value of a map.']),
-    'no-unused': createRule('Program', () => listUnusedKeys().map((key) => `Unused message "${key}".`)),
+    'no-unknown': createRule(LITERAL_KEY_SELECTORS, ({ value }) =>
+      MESSAGE_KEYS.includes(value) ? [] : [`Unknown message key "${value}".`]
+    ),
+    'no-assembled': createRule(ASSEMBLED_KEY_SELECTORS, () => ['Write each message key in full, as a literal or a value of a map.']),
+    'no-unused': createRule(['Program'], () => listUnusedKeys().map((key) => `Unused message "${key}".`)),
   },
 };
