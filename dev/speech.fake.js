@@ -33,7 +33,7 @@ export const createFakeSpeechService = () => {
   };
 
   return {
-    hasVoice: async () => mode !== 'noVoice',
+    prepareVoice: async () => mode !== 'noVoice',
     speak: (text, options) => {
       utterances.push({ text, language: options.language, rate: options.rate });
       queue.push({ text, ...options });

@@ -24,12 +24,12 @@ export const createFakeSpeechRecognitionService = ({ callState, network, permiss
         let heardWordCount = 0;
         const getTranscript = () => words.slice(0, heardWordCount).join(' ');
 
-        const hearWord = () => {
+        const emitNextWord = () => {
           heardWordCount += 1;
           if (heardWordCount > words.length) endRecognition();
           else if (getTranscript()) onTranscript(getTranscript());
         };
-        const interval = setInterval(hearWord, Math.floor(DICTATION_DURATION_MS / (words.length + 1)));
+        const interval = setInterval(emitNextWord, Math.floor(DICTATION_DURATION_MS / (words.length + 1)));
 
         let isInterrupted = false;
         const unsubscribeFromCalls = callState.subscribe((isCallActive) => {

@@ -17,7 +17,7 @@ export const createPreviewSpeechService = ({ errorLog }) => {
     mode === 'normal' && getBrowserVoices().some((voice) => voice.lang.startsWith(language)) ? browserSpeech : fakeSpeech;
 
   return {
-    hasVoice: (language) => selectService(language).hasVoice(language),
+    prepareVoice: (language) => selectService(language).prepareVoice(language),
     speak: (text, options) => {
       const service = selectService(options.language);
       addLogEntry(service === fakeSpeech ? 'Speech (simulated)' : 'Speech', text);

@@ -18,14 +18,14 @@ const createOpenError = (url, cause) => new Error(`The system did not open a URL
  */
 export const createLinkingService = ({ clock }) => {
   /** A cancelled prompt and a failure reject with the same error. */
-  const wasCancelled = async (url, startTime) =>
+  const isPromptCancelled = async (url, startTime) =>
     Platform.OS === 'ios' && clock.getCurrentTime() - startTime >= MIN_PROMPT_DURATION_MS && canOpenURL(url);
 
   const openUrl = async (url) => {
     const startTime = clock.getCurrentTime();
     const request = pTimeout(openURL(url), { milliseconds: Platform.OS === 'ios' ? Infinity : DEVICE_TIMEOUT_MS });
     const isOpened = await request.catch(async (error) => {
-      if (!(await wasCancelled(url, startTime))) throw createOpenError(url, error);
+      if (!(await isPromptCancelled(url, startTime))) throw createOpenError(url, error);
     });
     // The iOS simulator resolves false for tel: URLs, where a device rejects.
     if (isOpened === false) throw createOpenError(url);

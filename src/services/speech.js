@@ -28,7 +28,7 @@ export const createSpeechService = ({ errorLog }) => {
 
   return {
     /** Call before `speak`: it applies the audio mode and awaits engine start-up. It never settles if the engine hangs. */
-    hasVoice: async (language) => {
+    prepareVoice: async (language) => {
       await applySpeechAudioMode(errorLog);
       if (voicesByLanguage[language].length === 0) voicesByLanguage[language] = await listOfflineVoices(language);
       return voicesByLanguage[language].length > 0;

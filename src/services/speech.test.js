@@ -29,7 +29,7 @@ beforeEach(() => {
   speech = createSpeechService({ errorLog });
 });
 
-describe('hasVoice', () => {
+describe('prepareVoice', () => {
   test.each([
     [['en-US', 'es-ES'], true],
     [['es-MX'], true],
@@ -39,28 +39,28 @@ describe('hasVoice', () => {
   ])('with voices %j resolves %s for Spanish', async (languages, expected) => {
     setVoiceLanguages(languages);
 
-    expect(await speech.hasVoice('es')).toBe(expected);
+    expect(await speech.prepareVoice('es')).toBe(expected);
   });
 
   test('lists the voices only once for an available language', async () => {
-    await speech.hasVoice('es');
-    await speech.hasVoice('es');
+    await speech.prepareVoice('es');
+    await speech.prepareVoice('es');
 
     expect(Speech.getAvailableVoicesAsync).toHaveBeenCalledTimes(1);
   });
 
   test('finds a voice that is installed after a negative result', async () => {
     setVoiceLanguages(['en-US']);
-    await speech.hasVoice('es');
+    await speech.prepareVoice('es');
     setVoiceLanguages(['en-US', 'es-ES']);
 
-    expect(await speech.hasVoice('es')).toBe(true);
+    expect(await speech.prepareVoice('es')).toBe(true);
   });
 
   test('rejects when the engine cannot list its voices', async () => {
     Speech.getAvailableVoicesAsync.mockRejectedValue(new Error('Unable to get voices'));
 
-    await expect(speech.hasVoice('es')).rejects.toThrow('Unable to get voices');
+    await expect(speech.prepareVoice('es')).rejects.toThrow('Unable to get voices');
   });
 
   test('resolves only after the audio mode that overrides the iOS silent switch is applied', async () => {
@@ -70,7 +70,7 @@ describe('hasVoice', () => {
       appliedMode = mode;
     });
 
-    await speech.hasVoice('es');
+    await speech.prepareVoice('es');
 
     expect(appliedMode).toMatchObject({ playsInSilentMode: true });
   });
@@ -78,7 +78,7 @@ describe('hasVoice', () => {
   test('resolves true when iOS refuses the audio mode', async () => {
     setAudioModeAsync.mockRejectedValue(new Error('Insufficient priority'));
 
-    expect(await speech.hasVoice('es')).toBe(true);
+    expect(await speech.prepareVoice('es')).toBe(true);
   });
 });
 
@@ -104,7 +104,7 @@ describe('speak', () => {
   });
 
   test('on iOS uses the default voice', async () => {
-    await speech.hasVoice('es');
+    await speech.prepareVoice('es');
 
     expect(getEngineOptions('ios').voice).toBeUndefined();
   });
@@ -154,7 +154,7 @@ describe('on Android', () => {
   };
 
   const speakSentence = async () => {
-    await speech.hasVoice('es');
+    await speech.prepareVoice('es');
     const onDone = jest.fn();
     const { voice } = getEngineOptions('android', { onDone, onError: jest.fn() });
     return { voice, isSpoken: onDone.mock.calls.length === 1 };
@@ -179,10 +179,10 @@ describe('on Android', () => {
     expect(await speakSentence()).toEqual({ voice: voices.at(-1).identifier, isSpoken: true });
   });
 
-  test.each([NETWORK_VOICE, UNINSTALLED_VOICE])('hasVoice resolves false when the only voice is $identifier', async (voice) => {
+  test.each([NETWORK_VOICE, UNINSTALLED_VOICE])('prepareVoice resolves false when the only voice is $identifier', async (voice) => {
     setEngineVoices([voice]);
 
-    expect(await speech.hasVoice('es')).toBe(false);
+    expect(await speech.prepareVoice('es')).toBe(false);
   });
 
   test('selects another voice after the cached one fails', async () => {

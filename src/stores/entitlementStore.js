@@ -24,7 +24,7 @@ const selectEntitlement = (storedEntitlement, currentEntitlement) => (currentEnt
 /** Values of a BillingError's `reason` that are not failures. */
 const EXPECTED_REASONS = ['cancelled', 'pending'];
 
-/** Caches the store's last status. `isUnlocked` is derived from that status and the clock, and is never persisted. */
+/** Caches the last billing status. `isUnlocked` is derived from that status and the clock, and is never persisted. */
 export const createEntitlementStore = ({ billing, clock, errorLog, keyValueStore }) => {
   let latestRequestId = 0;
 
@@ -36,7 +36,7 @@ export const createEntitlementStore = ({ billing, clock, errorLog, keyValueStore
       set({ ...entitlement, isUnlocked: isEntitlementActive(entitlement, clock.getCurrentTime()) });
     };
 
-    /** `status` may come from the store's cache. If it would revoke or extend, it is read again once the store is known to be reachable. */
+    /** `status` may come from the billing cache. If it would revoke or extend, it is read again once billing is known to be reachable. */
     const verifyStatus = async (status) => {
       if (!isRevokedOrExtended(get(), status)) return status;
       await billing.assertReachable();
@@ -62,7 +62,7 @@ export const createEntitlementStore = ({ billing, clock, errorLog, keyValueStore
 
       restorePurchases: () => resolveOutcome('billing.restore', billing.restore().then(verifyStatus)),
 
-      /** Never rejects: while the store is unreachable, the cached entitlement stays as it is. */
+      /** Never rejects: while billing is unreachable, the cached entitlement stays as it is. */
       refreshEntitlement: async () => {
         latestRequestId += 1;
         const requestId = latestRequestId;

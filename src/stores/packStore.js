@@ -2,14 +2,14 @@ import pTimeout from 'p-timeout';
 import { createStore } from 'zustand';
 import { OBSOLETE_PACK_IDS_BY_REPLACEMENT_ID } from '../config/packs';
 import { DEVICE_TIMEOUT_MS } from '../config/timeouts';
-import { deleteMapPack, listMapPacks, saveMapPack } from '../db/mapPackRepository';
+import { deletePackRecord, listPackRecords, savePackRecord } from '../db/packRecordRepository';
 import { runOnline } from './runOnline';
 import { tryDeviceCall } from './tryDeviceCall';
 
 const omitKey = (object, omittedKey) => Object.fromEntries(Object.entries(object).filter(([key]) => key !== omittedKey));
 
 const createRecord = ({ id, version, sizeBytes }, state, failureReason = null) => ({
-  regionId: id,
+  packId: id,
   version,
   sizeBytes,
   state,
@@ -18,7 +18,7 @@ const createRecord = ({ id, version, sizeBytes }, state, failureReason = null) =
 });
 
 /**
- * The installed packs, as found on disk, and the MapPack record of each download. Packs work without the database,
+ * The installed packs, as found on disk, and the record of each download. Packs work without the database,
  * which is needed only to report a failed or interrupted download after a restart.
  */
 export const createPackStore = ({ errorLog, network, packs }, database) => {
@@ -33,11 +33,11 @@ export const createPackStore = ({ errorLog, network, packs }, database) => {
   };
 
   return createStore((set, get) => {
-    const setRecord = (record) => set({ recordsById: { ...get().recordsById, [record.regionId]: record } });
+    const setRecord = (record) => set({ recordsById: { ...get().recordsById, [record.packId]: record } });
 
     const saveRecord = (record) => {
       setRecord(record);
-      writeInBackground((connection) => saveMapPack(connection, record));
+      writeInBackground((connection) => savePackRecord(connection, record));
     };
 
     /** Resets the record to the installed version. */
@@ -45,17 +45,17 @@ export const createPackStore = ({ errorLog, network, packs }, database) => {
       const installedPack = get().installedPacksById[packId];
       if (installedPack) return saveRecord(createRecord(installedPack, 'ready'));
       set({ recordsById: omitKey(get().recordsById, packId) });
-      writeInBackground((connection) => deleteMapPack(connection, packId));
+      writeInBackground((connection) => deletePackRecord(connection, packId));
     };
 
     const readStoredState = async () => {
       const [installedPacks, records] = await Promise.all([
         pTimeout(packs.loadInstalledPacks(), { milliseconds: DEVICE_TIMEOUT_MS }).catch(handleReadError),
-        database.runQuery(listMapPacks).catch(handleReadError),
+        database.runQuery(listPackRecords).catch(handleReadError),
       ]);
       set({ installedPacksById: Object.fromEntries(installedPacks.map((pack) => [pack.id, pack])) });
       for (const record of records.filter(({ state }) => state === 'downloading' || state === 'failed')) {
-        if (get().installedPacksById[record.regionId]?.version === record.version) resetRecord(record.regionId);
+        if (get().installedPacksById[record.packId]?.version === record.version) resetRecord(record.packId);
         else saveRecord({ ...record, state: 'failed', failureReason: record.failureReason ?? 'interrupted' });
       }
     };

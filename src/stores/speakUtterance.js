@@ -45,7 +45,7 @@ export const speakUtterance = ({ speech, errorLog }, { text, language, rate }, s
     };
 
     const startUtterance = async () => {
-      if (!(await speech.hasVoice(language))) throw createNoVoiceError(language);
+      if (!(await speech.prepareVoice(language))) throw createNoVoiceError(language);
       if (isSettled) return;
       speech.speak(text, { language, rate, onStart: handleStart, onDone: () => settleResult('completed'), onError: handleError });
     };

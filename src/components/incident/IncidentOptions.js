@@ -24,14 +24,14 @@ const IncidentOptions = ({ incident }) => {
   const isCurrent = incident === getCurrentIncident(incidents);
   const isCprRunning = Boolean(findRunningCpr(incident));
 
-  const leaveAfter = (runAction) => {
+  const closeScreenAndRun = (runAction) => {
     navigation.goBack();
     runAction(incident.id);
   };
 
   const confirmAction = async (runAction, messageKeys) => {
     const [title, message, confirmLabel] = messageKeys.map((messageKey) => translate(messageKey));
-    if (await requestConfirmation({ title, message, confirmLabel })) leaveAfter(runAction);
+    if (await requestConfirmation({ title, message, confirmLabel })) closeScreenAndRun(runAction);
   };
   const requestClosing = () => confirmAction(closeIncident, ['incident.closeTitle', 'incident.closeMessage', 'incident.closeConfirm']);
   const requestDeletion = () => confirmAction(deleteIncident, ['incident.deleteTitle', 'incident.deleteMessage', 'common.delete']);
@@ -58,10 +58,12 @@ const IncidentOptions = ({ incident }) => {
       <Section title={translate('incident.options')}>
         {isCurrent &&
           incident.events.length > 0 &&
-          renderRow('incident.anotherPerson', 'incident.anotherPersonHint', 'account-plus-outline', () => leaveAfter(addPerson))}
+          renderRow('incident.anotherPerson', 'incident.anotherPersonHint', 'account-plus-outline', () => closeScreenAndRun(addPerson))}
         {incident.isOpen &&
           !isCurrent &&
-          renderRow('incident.selectPerson', 'incident.selectPersonHint', 'account-arrow-left-outline', () => leaveAfter(selectPerson))}
+          renderRow('incident.selectPerson', 'incident.selectPersonHint', 'account-arrow-left-outline', () =>
+            closeScreenAndRun(selectPerson)
+          )}
         {incident.isOpen && !isCprRunning && renderRow('incident.close', 'incident.closeHint', 'check-circle-outline', requestClosing)}
         <HistoryRow excludedIncidentId={incident.id} />
         {!isCprRunning && (

@@ -82,18 +82,18 @@ const changeAgeGroup = (state, ageGroup) => {
   return { ...state, cursor, history: history.slice(0, lastOtherStepIndex + 1), ageStatus: 'known', pendingLink: null };
 };
 
-const forgetAnswers = (cursor) => guardCursor(cursor, { ...cursor, clearedStepIds: [] });
+const resetAnswers = (cursor) => guardCursor(cursor, { ...cursor, clearedStepIds: [] });
 
 /**
  * For another person, to whom the answers to danger questions do not apply either.
  * During CPR the status stays 'shown', because an inserted age question would stop the metronome.
  */
-const forgetAge = (state) => {
+const resetAge = (state) => {
   const { cprPhase, offersAge } = getPlayerStep(state);
   return {
     ...state,
-    cursor: forgetAnswers(state.cursor),
-    history: state.history.map(forgetAnswers),
+    cursor: resetAnswers(state.cursor),
+    history: state.history.map(resetAnswers),
     ageStatus: cprPhase || offersAge ? 'shown' : 'unknown',
   };
 };
@@ -130,8 +130,8 @@ const applyAction = (state, action) => {
       return expireTimeout(state);
     case 'changeAgeGroup':
       return changeAgeGroup(state, action.ageGroup);
-    case 'forgetAge':
-      return forgetAge(state);
+    case 'resetAge':
+      return resetAge(state);
     case 'setIsVoiceOn':
       return { ...state, isVoiceOn: action.isVoiceOn };
     case 'toggleOverview':

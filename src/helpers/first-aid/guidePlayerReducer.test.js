@@ -140,8 +140,8 @@ test.each([
 test.each([
   ['heart-attack', 'monitor', 'No responde y no respira normal', 'ask-age'],
   ['cpr', 'compressions', 'Ha llegado el desfibrilador', 'aed-switch-on'],
-])('after forgetAge in %s/%s, "%s" leads to step %s', (guideId, stepId, label, expectedStepId) => {
-  const state = reducePlayerState(createPlayerState({ guideId, stepId, ageGroup: 'adult' }), { type: 'forgetAge' });
+])('after resetAge in %s/%s, "%s" leads to step %s', (guideId, stepId, label, expectedStepId) => {
+  const state = reducePlayerState(createPlayerState({ guideId, stepId, ageGroup: 'adult' }), { type: 'resetAge' });
 
   expect(getPlayerStep(selectChoice(state, label)).id).toBe(expectedStepId);
 });

@@ -58,7 +58,7 @@ test.each([
   ['a new answer of yes', [createJump('check-doctor'), 'Yes']],
   ['the call outcome', ['Worse, or I am not sure']],
   ['another guide', [createJump('check-doctor', 'other'), NO]],
-  ['forgetAge', [{ type: 'forgetAge' }]],
+  ['resetAge', [{ type: 'resetAge' }]],
 ])('%s discards an explicit no', (_name, inputs) => {
   expect(getStepId(ADULT, NO, NO, NO, ...inputs, createJump('give-care'))).toBe('check-danger');
 });

@@ -38,7 +38,7 @@ test('compressions for an unknown age say to choose it', () => {
 });
 
 test('compressions for another person after an infant offer every age', () => {
-  const state = reducePlayerState(createPlayerState({ guideId: 'cpr-infant', stepId: 'compressions' }), { type: 'forgetAge' });
+  const state = reducePlayerState(createPlayerState({ guideId: 'cpr-infant', stepId: 'compressions' }), { type: 'resetAge' });
 
   expect(getSpokenText(state, 'es')).toContain('Elige: adulto, niño o bebé.');
 });

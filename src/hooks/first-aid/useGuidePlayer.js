@@ -29,7 +29,7 @@ export const useGuidePlayer = (initialLink) => {
     finishSpeech: () => dispatch({ type: 'finishSpeech' }),
     expireTimeout: () => dispatch({ type: 'expireTimeout' }),
     changeAgeGroup: (ageGroup) => dispatch({ type: 'changeAgeGroup', ageGroup }),
-    forgetAge: () => dispatch({ type: 'forgetAge' }),
+    resetAge: () => dispatch({ type: 'resetAge' }),
     setIsVoiceOn: (isVoiceOn) => dispatch({ type: 'setIsVoiceOn', isVoiceOn }),
     toggleOverview: () => dispatch({ type: 'toggleOverview' }),
   };

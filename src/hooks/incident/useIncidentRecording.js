@@ -4,7 +4,7 @@ import { getGuide } from '../../helpers/guides/guideLookup';
 import { selectCurrentIncident, selectHasPendingAlert } from '../../stores/incident/incidentStore';
 
 /** Reports to the recorder the guide player's automatic events: its guides, its spoken steps and its CPR. */
-export const useIncidentRecording = ({ player: { guide, history, step, forgetAge }, readAloud, cprSession }) => {
+export const useIncidentRecording = ({ player: { guide, history, step, resetAge }, readAloud, cprSession }) => {
   const { updateVisit, endVisit, recordSpokenStep, startCpr, setAreAlertsHeld } = useAppStore('incidentRecorder');
   const { incident: incidentStore } = useStores();
   const visitId = useId();
@@ -17,7 +17,7 @@ export const useIncidentRecording = ({ player: { guide, history, step, forgetAge
   // The player's age belongs to the person whose incident was current.
   const handleIncidentChange = useEffectEvent((state, previousState) => {
     const previousIncident = selectCurrentIncident(previousState);
-    if (previousIncident && previousIncident.id !== selectCurrentIncident(state)?.id) forgetAge();
+    if (previousIncident && previousIncident.id !== selectCurrentIncident(state)?.id) resetAge();
   });
 
   useEffect(() => {

@@ -6,7 +6,7 @@ import { applyEntitlementPreset } from '../../../dev/entitlementPresets';
 import { startPackHost } from '../../../test/packHost';
 import { disk, File, FileHandle, listFiles, mountDisk, terminateDownloads, unmountDisk } from '../../../test/utils/mockFileSystem';
 import { STALL_TIMEOUT_MS, STORAGE_MARGIN_BYTES } from '../../config/packs';
-import { listMapPacks } from '../../db/mapPackRepository';
+import { listPackRecords } from '../../db/packRecordRepository';
 import { CHECKSUM_BLOCK_BYTES } from '../../helpers/packs/checksum';
 import { listPackStatuses } from '../../helpers/packs/packStatus';
 import { createStores } from '../../stores/createStores';
@@ -32,7 +32,7 @@ let stores;
 const getEntry = () => stores.packCatalogue.getState().entriesById[PACK_ID];
 const getPack = () => listPackStatuses({ ...stores.packCatalogue.getState(), ...stores.packs.getState() })[0];
 const listFileNames = () => listFiles().map((file) => file.name);
-const listRecords = () => stores.database.runQuery(listMapPacks);
+const listRecords = () => stores.database.runQuery(listPackRecords);
 const readPackContent = () => new File(getPack().fileUri).textSync();
 const refreshCatalogue = () => stores.packCatalogue.getState().refreshCatalogue();
 const downloadPack = () => stores.packs.getState().downloadPack(getEntry());
@@ -200,7 +200,7 @@ describe('a first download', () => {
 
     expect(getPack()).toMatchObject({ state: 'ready', hasUpdate: false });
     expect(readPackContent()).toBe(NEW_CONTENT);
-    expect(await listRecords()).toMatchObject([{ regionId: PACK_ID, sizeBytes: NEW_CONTENT.length, state: 'ready', progress: 1 }]);
+    expect(await listRecords()).toMatchObject([{ packId: PACK_ID, sizeBytes: NEW_CONTENT.length, state: 'ready', progress: 1 }]);
   });
 
   test.each(FAILURES)('when %s, fails with reason %s and leaves no file', async (_condition, failureReason, runFailingDownload) => {

@@ -16,7 +16,7 @@ const TITLE_FONT_SCALES = [1.3, 1.15];
 /** The width of a title's character as a fraction of its font size, including the space that wrapping leaves at the end of a line. */
 const TITLE_CHARACTER_WIDTH_RATIO = 0.62;
 
-const clamp = (value, min, max) => Math.max(min, Math.min(max, value));
+const clampValue = (value, min, max) => Math.max(min, Math.min(max, value));
 
 /** The size of the CPR panel: 'large' if it is the step's main content, 'small' if the step has another task, or null with no panel. */
 export const getPanelSize = ({ cprPhase, illustrationId }) => {
@@ -40,7 +40,7 @@ export const getMediaHeights = ({ freeHeight, width, panelSize }) => {
   const maxIllustrationHeight = width / ILLUSTRATION_ASPECT_RATIO;
   const sharedHeight = freeHeight - (panelSize ? SPACING.sm : 0);
   const preferredPanelHeight = Math.max(sharedHeight * PANEL_HEIGHT_RATIO, sharedHeight - maxIllustrationHeight);
-  const panelHeights = { small: SMALL_PANEL_HEIGHT, large: clamp(preferredPanelHeight, MIN_PANEL_HEIGHT, MAX_PANEL_HEIGHT) };
+  const panelHeights = { small: SMALL_PANEL_HEIGHT, large: clampValue(preferredPanelHeight, MIN_PANEL_HEIGHT, MAX_PANEL_HEIGHT) };
   const panelHeight = panelHeights[panelSize] ?? 0;
-  return { panelHeight, illustrationHeight: clamp(sharedHeight - panelHeight, MIN_ILLUSTRATION_HEIGHT, maxIllustrationHeight) };
+  return { panelHeight, illustrationHeight: clampValue(sharedHeight - panelHeight, MIN_ILLUSTRATION_HEIGHT, maxIllustrationHeight) };
 };

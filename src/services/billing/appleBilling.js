@@ -8,7 +8,7 @@ const REASONS_BY_RESULT = { userCancelled: 'cancelled', pending: 'pending', netw
 
 const loadNativeModule = () => requireNativeModule('Billing');
 
-export const createAppStore = ({ clock }) => {
+export const createAppleBilling = ({ clock }) => {
   const convertTransaction = ({ productId, isIntroductoryOffer, expirationTime = null }) => ({
     productId,
     trialEndsAt: isIntroductoryOffer ? expirationTime : null,

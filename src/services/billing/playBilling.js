@@ -25,7 +25,7 @@ const selectOffer = ({ productId, oneTimePrice, subscriptionOffers }) => {
   };
 };
 
-export const createPlayStore = ({ clock, errorLog, keyValueStore }) => {
+export const createPlayBilling = ({ clock, errorLog, keyValueStore }) => {
   const client = createPlayBillingClient();
 
   // A Purchase does not report whether it began with a trial.
