@@ -87,6 +87,7 @@ export const WEAK_SIGNS = [
       'grabbed ligature',
       'sweptAway|submerged|shaft',
       'unprecedented',
+      'poison|caustic|battery|opioid + young + !batteryDevice',
       'speak abnormal !normally',
       'head severe + blurredVision|vomiting|sudden',
       // A long account that plays nothing down.

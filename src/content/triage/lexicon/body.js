@@ -2,11 +2,11 @@
 export const BODY_PARTS = {
   head: {
     es: `cabeza, cabecita, craneo, craneal, craneoencefalico, frente, sien, nuca, coronilla, cefalea, migrana, jaqueca, cabezazo, chichon,
-      ceja, cuero cabelludo`,
-    en: `head, skull, forehead, temple, scalp, headache, migraine, eyebrow, back of head`,
+      ceja, cuero cabelludo, coco, cocorota`,
+    en: `head, skull, forehead, temple, scalp, headache, migraine, eyebrow, back of head, bonce, noggin`,
   },
   face: {
-    es: `cara, carita, rostro, facial, mejilla, cachete, sonrisa, comisura, media cara|boca, mitad cara|boca`,
+    es: `cara, carita, rostro, facial, mejilla, cachete, sonrisa, comisura, media cara|boca, mitad cara|boca, jeta`,
     en: `face, facial, cheek, smile, half face|mouth|smile`,
   },
   eye: { es: `ojo, ojito, ocular, parpado, cornea`, en: `eye, eyeball, eyelid, cornea` },
@@ -21,7 +21,7 @@ export const BODY_PARTS = {
   },
   jaw: { es: `mandibula, quijada, barbilla, menton`, en: `jaw, chin, mandible` },
   throat: {
-    es: `garganta, glotis, traquea, laringe, via aerea|respiratoria, amigdala`,
+    es: `garganta, glotis, traquea, laringe, via aerea|respiratoria, amigdala, gaznate`,
     en: `throat, windpipe, airway, tonsil, back of throat`,
   },
   neck: { es: `cuello, nuca, cervical, pescuezo, yugular, carotida`, en: `neck, jugular` },
@@ -52,7 +52,7 @@ export const BODY_PARTS = {
   },
   hip: { es: `cadera, pelvis, femur`, en: `hip, pelvis, femur, thigh bone` },
   leg: {
-    es: `pierna, piernita, muslo, rodilla, pantorrilla, gemelo, espinilla, tibia, ingle`,
+    es: `pierna, piernita, muslo, rodilla, pantorrilla, gemelo, espinilla, tibia, ingle, pata`,
     en: `leg, thigh, knee, calf, calves, shin, groin, limb, back of leg|knee|thigh`,
   },
   foot: { es: `pie, tobillo, talon, empeine, planta del pie`, en: `foot, feet, ankle, heel, sole` },
@@ -68,7 +68,7 @@ export const BODY_PARTS = {
 export const ABILITIES = {
   breathe: {
     es: `coger|tomar|coge|agarrar|jalar aire, resuell*, inspirar, ventila, respira, respiro, respirar, respiran, respirando, respiraba,
-      respire, respiracion, respiramos, respirara, meter aire`,
+      respire, respiracion, respiramos, respirara, meter aire, jala aire`,
     en: `catch* breath, get|getting air|breath, take breath, breath, breathe, breathing, breathin`,
   },
   respond: {

@@ -40,7 +40,7 @@ export const DIAGNOSES = {
   hypothermia: { es: `hipotermi*`, en: `hypothermi*` },
   poisoning: { es: `intoxic*, envenenad*, envenenamiento, enveneno`, en: `poisoning, poisoned` },
   foodPoisoning: { es: `intoxicacion alimentaria, sentado|sento mal`, en: `food poisoning` },
-  overdose: { es: `sobredosi*`, en: `overdos*, od, oded` },
+  overdose: { es: `sobredosi*, empastill*`, en: `overdos*, od, oded` },
   alcoholPoisoning: { es: `coma|intoxicacion etilico|alcoholico`, en: `alcohol poisoning` },
   internalBleeding: {
     es: `hemorragia|sangrado interno|digestivo, hematemesis, hemoptisis`,

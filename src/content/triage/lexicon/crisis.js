@@ -11,13 +11,14 @@ export default {
       acabar|terminar con todo, se tira ., que se tira|mata|lanza|cuelga, me tiro ., como morir*, estrellarme, estrellarse a proposito,
       quitarme|quitarse de enmedio, amenaza con tirarse|saltar|lanzarse,
       tirarme|tirarse|lanzarme|lanzarse puente|ventana|balcon|vias|vacio|tren|azotea, acabo con mi vida, quit* de en medio,
-      quit* de enmedio, voy|va|quiero|quiere estrellar, se arrojo|tiro|lanzo a proposito`,
+      quit* de enmedio, voy|va|quiero|quiere estrellar, se arrojo|tiro|lanzo a proposito, irme|irse al otro barrio,
+      me tiro pozo|tren|vias|rio|mar|vacio|ventana|balcon|puente, tapa de los sesos`,
     en: `suicid*, kill*|hang|hanging|poison|off|unalive|shoot|drown|top myself,
       kill*|hang|poison|unalive|shoot|top himself|herself|themselves|yourself|oneself, kms, unalive,
       end|ending|ended|take|taking|took my|his|her|their life, end|ending|take|taking|took|taken own life, end|ending it all,
       end|ending things|everything, slit*|slash* wrist, way|how to die, die painlessly, die without pain, painless death|way, sewerslide,
       do myself|himself|herself in, end myself, attempt on life, check out for good, end|ending it,
-      about|of driving|crashing car into|off, wants to jump, threatening jump`,
+      about|of driving|crashing car into|off, wants to jump, threatening jump, unaliv*, top|kill|hang meself`,
   },
   suicideAttempt: {
     es: `intentado|intento|intente suicid*|matarme|matarse|quitarse|quitarme, se|me intentado|intento|intente suicidar|matar|quitar,
@@ -171,7 +172,7 @@ export default {
   },
   goodbye: {
     es: `se despidio|despedido|despide|despidiendo|despidiera, despidiendose, despedirse, despedirme, me despido|despedi, me he despedido,
-      despedida, adios`,
+      despedida, adios, chao|chau mundo`,
     en: `goodbye, farewell`,
   },
   farewellNote: {

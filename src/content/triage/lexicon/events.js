@@ -113,9 +113,10 @@ export const ACTIONS = {
       se|me bebido|bebio|bebi|comido|comio|comi|comieron|bebieron|zampado|zampo, chupad*, chupando, chupo, masticad*, masticando, mastico,
       mordisque*, lamid*, lamio, dado|dio trago|sorbo|buche, acaba|acabo de tragar*|beber*|comer*, metido|metio en la boca,
       se comiendo|bebiendo, tomo|tomado|bebio trago|sorbo, mordido|mordio capsula|pastilla, se echado|echo a la boca,
-      le pegado|pego|dado|dio trago|sorbo|buche`,
+      le pegado|pego|dado|dio trago|sorbo|buche, lingotazo`,
     en: `swallowed, ingest*, ate, eaten, drank, has|have|ive|had|just drunk, chewed, chewing, sucked, licked, got into, gulped, downed,
-      swig*, sip, sipped, mouthful, bit|bitten into, put|had something mouth, has|have eat|drink|swallow, washed down`,
+      swig*, sip, sipped, mouthful, bit|bitten into, put|had something mouth, has|have eat|drink|swallow, washed down, necked, scoffed,
+      guzzled`,
   },
   took: {
     es: `tomad*, tomo, tome, tomaron, bebido, bebio, bebi, comido, comio, comi, comimos, comieron, cenado, cenamos, le dado|di|dimos,
@@ -195,7 +196,7 @@ export const ACTIONS = {
   assault: {
     es: `paliza, golpiza, agred*, agresion, agresor, maltrat*, golpeando*, me|la golpea|golpeo|golpearon, atacando, atacaron, violencia,
       pelea, asalt*, me|nos|la|le pega|pegando|pegado|pego|pegaron|pegan, pegando|pega a su|mi|una, pegandole, pegandome, han|ha atacado,
-      atraco, atracad*, atracando, malos tratos, patea*, pateando, apale*`,
+      atraco, atracad*, atracando, malos tratos, patea*, pateando, apale*, moliendo|molido palos`,
     en: `beating me|her|him|up|my, beat|beats me|her|him|up, beaten, hitting me|her|him|my, he hit|hits|punched|kicked me,
       husband|boyfriend|partner|ex|dad|wife hit|hits|punched|kicked me, assault*, attacking, abus*, violence, mugged,
       attacked by|me|her|him|us, been|was|being attacked, a fight, hits my`,

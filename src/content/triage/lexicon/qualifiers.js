@@ -9,7 +9,7 @@ export const DEGREES = {
   much: {
     es: `mucho, muchisimo, monton, montonazo, abundante*, bastante, cantidad, tanto, demasiado, mogollon, harto, un chingo, lleno,
       cubierto, litro`,
-    en: `lot, lots, loads, much, many, heavy, heavily, profuse*, ton, plenty, covered, full of, pint, large amount, cupful, bowlful`,
+    en: `lot, lots, loads, much, many, heavy, heavily, profuse*, ton, plenty, covered, full of, pint, large amount, cupful, bowlful, pints`,
   },
   slight: {
     es: `poco, poquito, poquitin, pelin, leve*, liger*, pequen*, superficial*, minim*, chiquit*, gotita, hilito, hilillo, hebra, pizca,
@@ -69,11 +69,10 @@ export const MANNERS = {
   resolved: {
     es: `ya paso|pasado|paro|parado|cortado|quitado|salio|salido, se le|me paso|pasado|quito|quitado,
       ya|ahora respira|habla|come|llora|juega, recuperado, recupero, recupere, recobr*, volvio|vuelto en si,
-      lo|la echo|echado|expulso|expulsado|escupio|escupido|saco|sacamos|saque, desperto|despertado enseguida|momento|rapido,
-      tan normal|tranquilo|contento|pancho|feliz, como si nada,
+      desperto|despertado enseguida|momento|rapido, tan normal|tranquilo|contento|pancho|feliz, como si nada,
       ya|ahora|hoy bien|mejor|normal|perfect*|consciente|despierto|fenomenal|genial, ya no sangra|duele|tose, paro en|solo|enseguida,
       ya se fue|quito, ya respiro|hablo|trago, hoy estupendo|fenomenal|divinamente, esta|estoy estupendo|divinamente, lo|la eche,
-      ya ni sale|duele|sangra, como nuevo, esta normal`,
+      ya ni sale|duele|sangra, como nuevo, esta normal, lo|la echo|echado|expulso|expulsado|escupio|escupido`,
     en: `fine|ok|okay|better|alright|normal|awake now|again, now fine|ok|okay|better|alright|normal|awake|happy, recovered,
       coughed|spat it up|out, back to normal, it passed|cleared, went|gone away, all clear, perfectly|absolutely fine|happy,
       stopped after|now|quickly, already stopped, stopped bleeding, bleeding stopped, fading, stopped by|on itself|own, fine since,

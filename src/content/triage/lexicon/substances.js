@@ -28,7 +28,7 @@ export default {
   opioid: {
     es: `heroina, fentanilo, morfina, metadona, oxicodona, tramadol, codeina, tapentadol, buprenorfina, opioide, opiaceo, opio, zaldiar,
       adolonta, durogesic, oxycontin, chutad*, chute, metido|metio|pinchado|fumado caballo, pupila puntito|alfiler|diminuto|pequeno,
-      aguja en brazo`,
+      aguja en brazo, jaco`,
     en: `heroin, fentanyl, morphine, methadone, oxycodone, oxy, oxycontin, tramadol, codeine, cocodamol, buprenorphine, opioid, opiate,
       vicodin, percocet, oramorph, pinpoint, tiny pupil, pupil tiny|pin*, smack`,
   },

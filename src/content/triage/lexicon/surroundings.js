@@ -31,7 +31,7 @@ export const HAZARDS = {
   leak: {
     es: `fuga, escape, olor*, oler, oliendo, peste, apesta, derrame, vertido, nube, silb*, sise*, huele, huelen, huelo, olia, pierde,
       perdiendo, se sale|escapa, tufo, escapando, gas abierto, nube toxica|amarillo|verde|naranja,
-      escape|fuga|vertido|accidente toxico|quimico|nuclear, perdida de gas`,
+      escape|fuga|vertido|accidente toxico|quimico|nuclear, perdida de gas, pestazo`,
     en: `leak*, smell*, stink*, reek*, hiss*, spill, cloud, odour, escaping, left gas on, toxic|yellow|green|orange cloud,
       chemical|nuclear leak|spill|accident|incident`,
   },

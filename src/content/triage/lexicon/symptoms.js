@@ -77,7 +77,7 @@ export default {
   },
   blue: {
     es: `morado, moradito, azul*, amoratad*, cianosis, cianotic*, violeta, lila, morao, unas moradas|azules, granate`,
-    en: `blue, bluish, blueish, purple, cyanos*, cyanotic, violet`,
+    en: `blue, bluish, blueish, purple, cyanos*, cyanotic, violet, lilac`,
   },
   pale: { es: `palid*, blanco, blanquisimo, sin color, como papel|pared|cera, livido`, en: `pale, white, pallor, pasty, drained, waxy` },
   grey: {
@@ -164,7 +164,7 @@ export default {
     es: `somnolien*, somnolenc*, sonolient*, adormilad*, amodorrad*, aletargad*, letargi*, atontad*, grogui, aturdid*,
       se duerme|durmiendo, muy dormido, medio dormido, mucho sueno, quiere dormir*, cierran los ojos, apagadito, muy apagado|decaido,
       semiinconsciente, semiconsciente, queda|quedando dormido, obnubilad*, entra sueno, se me duerme|apaga, se apaga|apagando,
-      cuesta mantener* despierto, zombi, medio ido, no se mantiene despierto, bajo nivel conciencia, estupor*`,
+      cuesta mantener* despierto, zombi, medio ido, no se mantiene despierto, bajo nivel conciencia, estupor*, amodorr*`,
     en: `drows*, sleepy, letharg*, groggy, dazed, listless, drifting, in and out, keeps falling asleep, nodding off, semi conscious,
       semiconscious, out of it, sluggish, cant stay|keep awake, cant keep eyes open, eyes keep closing, wants to sleep, fading fast,
       reduced|decreased consciousness, obtunded`,
@@ -393,7 +393,7 @@ export default {
   dying: {
     es: `se muere|muriendo|murio, muriendose, me muero|muriendo, se me|nos va ., va|voy a morir, agoniz*, moribund*,
       esta|parece|este muerto, ha muerto, fallecid*, sin vida, cadaver, se esta yendo, me voy morir, creo que muerto,
-      se me|nos va &|y|por|ayuda`,
+      se me|nos va &|y|por|ayuda, que se nos va`,
     en: `dying, going|gonna|about die, is|hes|shes|he|she|looks|be dead, has|just died, losing him|her, slipping away, dead body,
       think hes|shes|he|she gone|dead, not going to make it, feel like im|am dying, dieing`,
   },
