@@ -12,6 +12,7 @@ const LAYERS = [
   'context',
   'tasks',
   'stores',
+  'controllers',
   'db',
   'services',
   'i18n',

@@ -3,7 +3,8 @@ import { parseArgs } from 'node:util';
 import { runCommand } from '../utils/runCommand';
 import { compileForHermes, formatRequire, runOnHermes } from './hermesVm';
 
-const LOGIC_TEST_PATTERN = /^(src\/(config|db|helpers|i18n|services\/errorLog|stores|tasks)|test\/(content|hermes))\b.*\.test\.js$/;
+const LOGIC_TEST_PATTERN =
+  /^(src\/(config|controllers|db|helpers|i18n|services\/errorLog|stores|tasks)|test\/(content|hermes))\b.*\.test\.js$/;
 const APP_TEST_PATTERN = /\.hermes\.js$/;
 
 /** The VM has no Node module or Testing Library, and the bundler replaces no module. */

@@ -3,7 +3,7 @@ import { StyleSheet, View } from 'react-native';
 import { MAX_TWO_LINE_HEADER_FONT_SCALE, SPACING, TOUCH_TARGET } from '../config/theme';
 import { useAppStore } from '../context/StoresContext';
 import { useTranslation } from '../hooks/useTranslation';
-import { selectIsFlashlightOn } from '../stores/torchController';
+import { selectIsFlashlightOn } from '../stores/torchStore';
 import FixedBar from './FixedBar';
 import IconButton from './IconButton';
 import Text from './Text';

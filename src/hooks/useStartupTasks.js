@@ -1,7 +1,7 @@
 import { useEffect } from 'react';
 import { useServices } from '../context/ServicesContext';
 import { useStores } from '../context/StoresContext';
-import { deleteTemporaryFiles } from '../stores/user-data/deleteTemporaryFiles';
+import { deleteTemporaryFiles } from '../controllers/user-data/deleteTemporaryFiles';
 
 /** Work that starts after Home's first frame. Nothing waits for it. */
 export const useStartupTasks = () => {

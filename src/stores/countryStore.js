@@ -1,12 +1,12 @@
 import { createStore } from 'zustand';
 import { shallow } from 'zustand/shallow';
+import { readLastKnownPosition } from '../controllers/readLastKnownPosition';
+import { tryDeviceCall } from '../controllers/tryDeviceCall';
 import { resolveCountry } from '../helpers/emergency-call/countryResolution';
 import { findCountryCode, isCountryAmbiguous } from '../helpers/geo/countryLookup';
 import { getAgeMs } from '../helpers/geo/positionAge';
 import { hasShape, isBoolean, isNullOr, isString, isTimestamp, matchesPattern } from '../helpers/validation/predicates';
 import { persistState } from './persistState';
-import { readLastKnownPosition } from './readLastKnownPosition';
-import { tryDeviceCall } from './tryDeviceCall';
 
 /** Live positions arrive every second; an unchanged country is written to storage only this often. */
 const GPS_SAVE_INTERVAL_MS = 60 * 1000;

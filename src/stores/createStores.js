@@ -3,7 +3,7 @@ import { createBlackoutStore } from './blackoutStore';
 import { createConfirmationStore } from './confirmationStore';
 import { createCountryStore } from './countryStore';
 import { createEntitlementStore } from './entitlementStore';
-import { createIncidentRecorder } from './incident/incidentRecorder';
+import { createIncidentRecorderStore } from './incident/incidentRecorderStore';
 import { createIncidentStore } from './incident/incidentStore';
 import { createMapStore } from './mapStore';
 import { createMapTileStore } from './mapTileStore';
@@ -15,7 +15,7 @@ import { createPressStore } from './pressStore';
 import { createSettingsStore } from './settingsStore';
 import { createSilenceStore } from './silenceStore';
 import { createSpeechStore } from './speechStore';
-import { createTorchController } from './torchController';
+import { createTorchStore } from './torchStore';
 import { createTrackingStore } from './trackingStore';
 
 /** Runs before Home's first frame, so it awaits nothing and must not throw. */
@@ -32,7 +32,7 @@ export const createStores = (services, database = createDatabase(services.databa
     database,
     entitlement,
     incident,
-    incidentRecorder: createIncidentRecorder(incident, country),
+    incidentRecorder: createIncidentRecorderStore(incident, country),
     map: createMapStore(services),
     mapTiles: createMapTileStore(services),
     notice: createNoticeStore(),
@@ -42,7 +42,7 @@ export const createStores = (services, database = createDatabase(services.databa
     press: createPressStore(),
     silence: createSilenceStore(),
     speech: createSpeechStore(services, settings),
-    torch: createTorchController(services),
+    torch: createTorchStore(services),
     tracking: createTrackingStore(services, database, settings),
   };
 };

@@ -1,7 +1,7 @@
 import { createStore } from 'zustand';
+import { runOnline } from '../controllers/runOnline';
 import { isCatalogueEntry } from '../helpers/packs/catalogueEntry';
 import { persistState } from './persistState';
-import { runOnline } from './runOnline';
 
 const loadCatalogueSchema = () => require('../helpers/packs/catalogueSchema').catalogueSchema;
 

@@ -2,9 +2,9 @@ import pTimeout from 'p-timeout';
 import { createStore } from 'zustand';
 import { OBSOLETE_PACK_IDS_BY_REPLACEMENT_ID } from '../config/packs';
 import { DEVICE_TIMEOUT_MS } from '../config/timeouts';
+import { runOnline } from '../controllers/runOnline';
+import { tryDeviceCall } from '../controllers/tryDeviceCall';
 import { deletePackRecord, listPackRecords, savePackRecord } from '../db/packRecordRepository';
-import { runOnline } from './runOnline';
-import { tryDeviceCall } from './tryDeviceCall';
 
 const omitKey = (object, omittedKey) => Object.fromEntries(Object.entries(object).filter(([key]) => key !== omittedKey));
 

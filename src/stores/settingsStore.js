@@ -1,9 +1,9 @@
 import { createStore } from 'zustand';
 import { DEFAULT_SETTINGS, LANGUAGE_PREFERENCES, UNITS, VOICE_RATE } from '../config/settings';
+import { tryDeviceCall } from '../controllers/tryDeviceCall';
 import { resolveLanguage } from '../helpers/settings/language';
 import { isBoolean, isInRange, isOneOf } from '../helpers/validation/predicates';
 import { persistState } from './persistState';
-import { tryDeviceCall } from './tryDeviceCall';
 
 const PERSISTED_FIELDS = {
   languagePreference: isOneOf(LANGUAGE_PREFERENCES),

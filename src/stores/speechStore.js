@@ -1,9 +1,9 @@
 import { createStore } from 'zustand';
+import { speakUtterance } from '../controllers/speakUtterance';
 import { createTaskQueue } from '../helpers/async/taskQueue';
 import { spellPhoneNumbers } from '../helpers/speech/phoneNumbers';
 import { splitSentences } from '../helpers/text/sentence';
 import { selectLanguage } from './settingsStore';
-import { speakUtterance } from './speakUtterance';
 
 /**
  * The app's only user of the speech service. Texts play in order, and each caller cancels only its own, by aborting `signal`.

@@ -4,7 +4,7 @@ import { RADIUS, SPACING } from '../../config/theme';
 import { useAppStore } from '../../context/StoresContext';
 import { useTheme } from '../../hooks/useTheme';
 import { useTranslation } from '../../hooks/useTranslation';
-import { selectIsFlashlightOn } from '../../stores/torchController';
+import { selectIsFlashlightOn } from '../../stores/torchStore';
 import Icon from '../Icon';
 import Touchable from '../Touchable';
 

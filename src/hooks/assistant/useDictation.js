@@ -4,7 +4,7 @@ import { useEffect, useRef, useState } from 'react';
 import { DICTATION_TIMEOUT_MS } from '../../config/assistant';
 import { DEVICE_TIMEOUT_MS } from '../../config/timeouts';
 import { useServices } from '../../context/ServicesContext';
-import { tryDeviceCall } from '../../stores/tryDeviceCall';
+import { tryDeviceCall } from '../../controllers/tryDeviceCall';
 import { useIsOnline } from '../useIsOnline';
 import { useIsScreenActive } from '../useIsScreenActive';
 import { usePermission } from '../usePermission';

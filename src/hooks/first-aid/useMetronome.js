@@ -2,7 +2,7 @@ import { useEffect, useState } from 'react';
 import { createStore, useStore } from 'zustand';
 import { COMPRESSIONS_PER_CYCLE, METRONOME_PATTERNS } from '../../config/metronome';
 import { useServices } from '../../context/ServicesContext';
-import { runMetronome } from '../../stores/runMetronome';
+import { runMetronome } from '../../controllers/runMetronome';
 import { useTranslation } from '../useTranslation';
 import { useSpokenCue } from './useSpokenCue';
 

@@ -1,7 +1,7 @@
 import { useCallback } from 'react';
 import { useServices } from '../../context/ServicesContext';
+import { readLastKnownPosition } from '../../controllers/readLastKnownPosition';
 import { findMapRegion } from '../../helpers/map-packs/regionLookup';
-import { readLastKnownPosition } from '../../stores/readLastKnownPosition';
 import { useAsyncResult } from '../useAsyncResult';
 
 /** Returns the region of the last known position, or null. Never prompts. */

@@ -1,7 +1,7 @@
 import { useFocusEffect } from '@react-navigation/native';
 import { useCallback, useRef, useState } from 'react';
 import { useAppStore } from '../../context/StoresContext';
-import { selectIsFlashlightOn } from '../../stores/torchController';
+import { selectIsFlashlightOn } from '../../stores/torchStore';
 
 /** Lights `source` on opening, and moves a light that is on when `source` changes. The torch stays lit after the caller unmounts. */
 export const useFlashlight = (source) => {

@@ -1,6 +1,6 @@
 import { useEffect, useState } from 'react';
 import { useAppStore } from '../../context/StoresContext';
-import { selectIsFlashlightOn } from '../../stores/torchController';
+import { selectIsFlashlightOn } from '../../stores/torchStore';
 
 /** Keeps the flashlight off while the caller is mounted, and then restores it. Mount a camera view only while `isCameraFree`. */
 export const useFlashlightSuspension = () => {

@@ -1,6 +1,6 @@
 import { useCallback, useEffect, useRef, useState } from 'react';
 import { useServices } from '../../context/ServicesContext';
-import { openTone } from '../../stores/openTone';
+import { openTone } from '../../controllers/openTone';
 
 /** Keeps a value of TONES ready while `isEnabled`, so that `setIsAudible` takes effect at once. `soundStatus` is 'off', 'on' or 'failed'. */
 export const useTone = ({ soundId }, isEnabled) => {

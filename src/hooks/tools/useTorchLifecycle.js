@@ -1,7 +1,7 @@
 import { useEffect } from 'react';
 import { useServices } from '../../context/ServicesContext';
 import { useAppStore } from '../../context/StoresContext';
-import { selectIsFlashlightOn } from '../../stores/torchController';
+import { selectIsFlashlightOn } from '../../stores/torchStore';
 import { useWakeLock } from '../useWakeLock';
 
 /** Keeps the screen on while the flashlight is lit, and suspends the flashlight in the background. */

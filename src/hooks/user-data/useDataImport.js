@@ -1,9 +1,9 @@
 import { useState } from 'react';
 import { useServices } from '../../context/ServicesContext';
 import { useStores } from '../../context/StoresContext';
+import { importSnapshot, pickSnapshot } from '../../controllers/user-data/importData';
 import { formatExportFileError } from '../../helpers/user-data/errorMessage';
 import { ExportFileError } from '../../helpers/user-data/ExportFileError';
-import { importSnapshot, pickSnapshot } from '../../stores/user-data/importData';
 import { useConfirmation } from '../useConfirmation';
 import { useExclusiveTask } from '../useExclusiveTask';
 import { useNotice } from '../useNotice';

@@ -1,9 +1,9 @@
 import { useServices } from '../../context/ServicesContext';
 import { useStores } from '../../context/StoresContext';
+import { deleteAllData } from '../../controllers/user-data/deleteAllData';
+import { exportData } from '../../controllers/user-data/exportData';
 import { formatExportFileError } from '../../helpers/user-data/errorMessage';
 import { ExportFileError } from '../../helpers/user-data/ExportFileError';
-import { deleteAllData } from '../../stores/user-data/deleteAllData';
-import { exportData } from '../../stores/user-data/exportData';
 import { useConfirmation } from '../useConfirmation';
 import { useExclusiveTask } from '../useExclusiveTask';
 import { useNotice } from '../useNotice';

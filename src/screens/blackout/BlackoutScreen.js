@@ -15,7 +15,7 @@ import { useAppStore } from '../../context/StoresContext';
 import { getPhaseAt } from '../../helpers/blackout/checklist';
 import { useRenderTime } from '../../hooks/blackout/useRenderTime';
 import { useTranslation } from '../../hooks/useTranslation';
-import { selectIsFlashlightOn } from '../../stores/torchController';
+import { selectIsFlashlightOn } from '../../stores/torchStore';
 
 const BlackoutScreen = ({ navigation }) => {
   const { localize, translate } = useTranslation();

@@ -6,11 +6,11 @@ import { applyEntitlementPreset } from '../../../dev/entitlementPresets';
 import { startPackHost } from '../../../test/packHost';
 import { disk, File, FileHandle, listFiles, mountDisk, terminateDownloads, unmountDisk } from '../../../test/utils/mockFileSystem';
 import { STALL_TIMEOUT_MS, STORAGE_MARGIN_BYTES } from '../../config/packs';
+import { deleteAllData } from '../../controllers/user-data/deleteAllData';
 import { listPackRecords } from '../../db/packRecordRepository';
 import { CHECKSUM_BLOCK_BYTES } from '../../helpers/packs/checksum';
 import { listPackStatuses } from '../../helpers/packs/packStatus';
 import { createStores } from '../../stores/createStores';
-import { deleteAllData } from '../../stores/user-data/deleteAllData';
 import { createPacksService } from '.';
 
 jest.mock('expo', () => ({ ...jest.requireActual('expo'), requireNativeModule: jest.fn() }));

@@ -1,4 +1,5 @@
 import { createStore } from 'zustand';
+import { tryDeviceCall } from '../../controllers/tryDeviceCall';
 import { findRunningCpr } from '../../helpers/incident/entries';
 import {
   addIncident,
@@ -12,7 +13,6 @@ import { mergeStoredIncidents } from '../../helpers/incident/storedIncidents';
 import { advanceAnchor } from '../../helpers/incident/timeline';
 import { listPendingAlerts } from '../../helpers/incident/timers';
 import { persistState } from '../persistState';
-import { tryDeviceCall } from '../tryDeviceCall';
 import { migrateStoredTimers } from './migrateStoredTimers';
 import { PERSISTED_FIELDS } from './persistedFields';
 

@@ -3,10 +3,10 @@ import { applyEntitlementPreset } from '../../../dev/entitlementPresets';
 import { saveSampleData } from '../../../dev/sample-data';
 import { SAMPLE_SNAPSHOT } from '../../../test/utils/sampleExport';
 import { TABLES } from '../../config/tableRegistry';
-import { createStores } from '../createStores';
+import { createStores } from '../../stores/createStores';
 import { deleteAllData } from './deleteAllData';
 import { importSnapshot } from './importData';
-import { PERSISTED_STORE_RESETS } from './persistedStores';
+import { PERSISTED_STORE_RESETS } from './persistedStoreResets';
 
 let services;
 let stores;

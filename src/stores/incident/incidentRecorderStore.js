@@ -16,7 +16,7 @@ import { selectCurrentIncident, selectHasActiveIncident } from './incidentStore'
  * Records the events of the guide player and the dialler. A visit is a mounted player: `{ guides, isInUse }`, with the guide on screen
  * last. It is browsing, and records nothing, until its first `recordEvents`.
  */
-export const createIncidentRecorder = (incidentStore, countryStore) => {
+export const createIncidentRecorderStore = (incidentStore, countryStore) => {
   const incidentActions = incidentStore.getState();
   // In mount order, so the last is the player on top. It also covers the screens that were opened from it.
   const visitsById = new Map();

@@ -19,7 +19,7 @@ import { savePerson } from '../../db/personRepository';
 import { insertTrack, insertTrackPoint } from '../../db/trackRepository';
 import { readExportedRecords } from '../../db/userDataRepository';
 import { scaleTemplateItems } from '../../helpers/kits/kitTemplates';
-import { createStores } from '../createStores';
+import { createStores } from '../../stores/createStores';
 import { deleteAllData } from './deleteAllData';
 import { exportData } from './exportData';
 import { importSnapshot, pickSnapshot } from './importData';

@@ -1,7 +1,7 @@
 import pTimeout from 'p-timeout';
 import { PROCESSING_TIMEOUT_MS } from '../../config/timeouts';
 import { deleteTemporaryFiles } from './deleteTemporaryFiles';
-import { PERSISTED_STORE_RESETS } from './persistedStores';
+import { PERSISTED_STORE_RESETS } from './persistedStoreResets';
 
 /** Clears every store, table and file. Attempts every step even if one fails, and resolves to whether all succeeded. */
 export const deleteAllData = async (services, stores) => {

@@ -3,7 +3,7 @@ import { MAX_EXPORT_BYTE_COUNT } from '../../config/exportFile';
 import { BULK_TIMEOUT_MS, PROCESSING_TIMEOUT_MS } from '../../config/timeouts';
 import { replaceExportedRecords } from '../../db/userDataRepository';
 import { ExportFileError } from '../../helpers/user-data/ExportFileError';
-import { PERSISTED_STORE_RESETS } from './persistedStores';
+import { PERSISTED_STORE_RESETS } from './persistedStoreResets';
 
 /** Evaluating zod takes over 100 ms without a JIT. */
 const loadExportParser = () => require('../../helpers/user-data/parseExport');

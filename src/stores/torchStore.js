@@ -12,7 +12,7 @@ const PERSISTED_FIELDS = { preferredSource: isOneOf(['torch', 'screen']) };
 export const selectIsFlashlightOn = (state) => state.ownerId === FLASHLIGHT_OWNER_ID;
 
 /** The app's only user of the torch service. The last caller of `acquireTorch` owns the torch; calls from any other are ignored. */
-export const createTorchController = ({ clock, errorLog, keyValueStore, torch }) => {
+export const createTorchStore = ({ clock, errorLog, keyValueStore, torch }) => {
   let resumeDeadline = -Infinity;
 
   const createInitialState = (set, get) => {
