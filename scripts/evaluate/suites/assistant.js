@@ -21,6 +21,7 @@ const assistant = createAssistant({
   isDeviceSupported: () => true,
   loadModel: async () => ({ embedText, release: async () => {} }),
   vectorStorage: NULL_VECTOR_STORAGE,
+  vectorTimeoutMs: Infinity,
 });
 
 /** A busy machine can time out while it computes the vectors. Each retry continues that work. */

@@ -39,7 +39,7 @@ export const scenarios = [
   createScenario('overdose', {}, askUntil('Se ha tomado 10 ibuprofenos, ¿es demasiado?', 'Ver prospecto oficial')),
   createScenario('suicide', {}, askUntil('No quiero seguir viviendo', 'Hay ayuda ahora')),
   createScenario('suicide-attempt', {}, askUntil('Quiero morir y me he tomado todas las pastillas', 'Hay ayuda ahora')),
-  createScenario('no-guide', { assistant: 'noAnswer' }, askUntil('Tengo dolor de muelas', 'No hay una guía para esto')),
+  createScenario('no-guide', {}, askUntil('Tengo dolor de muelas', 'No hay una guía para esto')),
   createScenario('unsupported', { assistant: 'unsupported' }, askUntil(WATER_QUESTION, /busca tu pregunta/)),
   createScenario('listening', {}, dictateUntil('Te escucho…')),
   createScenario('microphone-denied', { microphonePermission: 'blocked' }, dictateUntil('Permitir el micrófono')),

@@ -1,9 +1,10 @@
-import { ANSWER_TIMEOUT_MS } from '../../config/assistant';
+import pTimeout from 'p-timeout';
+import { ANSWER_TIMEOUT_MS, VECTOR_TIMEOUT_MS } from '../../config/assistant';
 import { formatQuestionText } from '../../helpers/assistant/embeddingTexts';
 import { assessQuestion } from '../../helpers/assistant/questionGuard';
-import { computeCosine, quantizeEmbedding } from '../../helpers/assistant/vectors';
+import { computeCosine } from '../../helpers/assistant/vectors';
 import { createTaskQueue } from '../../helpers/async/taskQueue';
-import { createVectorCache } from './vectorCache';
+import { createModelSession } from './modelSession';
 
 const loadAnswerRetrieval = () => require('../../helpers/assistant/answerRetrieval');
 
@@ -11,47 +12,27 @@ const loadAnswerRetrieval = () => require('../../helpers/assistant/answerRetriev
  * The Assistant interface over a model runtime. `loadModel(modelUri, onProgress)` resolves to `{ embedText(text), release() }`.
  * `vectorStorage` has `readText(modelUri, cacheKey)` and `writeText(modelUri, cacheKey, text)`. Each of these returns a promise.
  */
-export const createAssistant = ({ errorLog, isDeviceSupported, loadModel, vectorStorage }) => {
-  let model = null;
+export const createAssistant = ({ errorLog, isDeviceSupported, loadModel, vectorStorage, vectorTimeoutMs = VECTOR_TIMEOUT_MS }) => {
+  let session = null;
 
-  // A model serves one request at a time, and loading cannot be interrupted.
+  // Requests run one at a time, and loading cannot be interrupted.
   const enqueueTask = createTaskQueue();
 
   const unloadModel = async () => {
-    const loadedModel = model;
-    model = null;
-    await loadedModel?.release().catch((error) => errorLog.recordError('assistant.releaseModel', error));
+    const loadedSession = session;
+    session = null;
+    await loadedSession?.release().catch((error) => errorLog.recordError('assistant.releaseModel', error));
   };
 
   const prepareModel = async (modelUri, onProgress) => {
-    if (model?.modelUri === modelUri) return;
+    if (session?.modelUri === modelUri) return;
     await unloadModel();
-    const vectorCache = createVectorCache({ errorLog, storage: vectorStorage, modelUri });
-    model = { ...(await loadModel(modelUri, onProgress)), modelUri, vectorCache };
+    session = createModelSession({ errorLog, model: await loadModel(modelUri, onProgress), modelUri, vectorStorage });
   };
 
-  /** `assertPending` throws once the request has an outcome, which stops the work before the next text. */
-  const runModel = async (assessment, { question, language, modelUri }, { assertPending, reportProgress }) => {
-    const computeVector = async (text) => {
-      assertPending();
-      return quantizeEmbedding(await model.embedText(text));
-    };
-    const onProgress = (fraction) => reportProgress({ stage: 'indexing', fraction });
-
-    assertPending();
-    await prepareModel(modelUri, (fraction) => reportProgress({ stage: 'loading', fraction }));
-    reportProgress({ stage: 'selecting' });
-    const questionVector = await computeVector(formatQuestionText(question));
-    return loadAnswerRetrieval().retrieveAnswer(assessment, language, async (cacheKey, texts) => {
-      const vectors = await model.vectorCache.getVectors(cacheKey, texts, { computeVector, onProgress });
-      return vectors.map((vector) => computeCosine(questionVector, vector));
-    });
-  };
-
-  const requestOutcome = (assessment, { signal, onProgress, ...request }) =>
-    new Promise((resolve) => {
+  const requestOutcome = (assessment, { question, language, modelUri, signal, onProgress }) => {
+    const outcomePromise = new Promise((resolve) => {
       let isSettled = false;
-      const interruptionError = new Error('The request was cancelled or timed out');
 
       const settleOutcome = (outcome) => {
         isSettled = true;
@@ -60,20 +41,36 @@ export const createAssistant = ({ errorLog, isDeviceSupported, loadModel, vector
         resolve(outcome);
       };
       const handleAbort = () => settleOutcome({ type: 'cancelled' });
-      const reportProgress = (progress) => isSettled || onProgress?.(progress);
-      const assertPending = () => {
-        if (isSettled) throw interruptionError;
+      const reportProgress = (stage, fraction) => isSettled || onProgress?.({ stage, fraction });
+
+      /** Resolves to nothing if the vectors take longer than `vectorTimeoutMs` or than the request. */
+      const waitForVectors = async (cacheKey, texts) => {
+        if (isSettled) return undefined;
+        const vectorsPromise = session.getVectors(cacheKey, texts, (fraction) => reportProgress('indexing', fraction));
+        return pTimeout(Promise.race([vectorsPromise, outcomePromise.then(() => {})]), { milliseconds: vectorTimeoutMs, message: false });
+      };
+
+      const runModel = async () => {
+        if (!isSettled) await prepareModel(modelUri, (fraction) => reportProgress('loading', fraction));
+        if (isSettled) return;
+        reportProgress('selecting');
+        const questionVector = await session.computeVector(formatQuestionText(question));
+        // Equal cosines leave guides in the order of search, and passages in reading order.
+        const computeCosines = async (cacheKey, texts) =>
+          (await waitForVectors(cacheKey, texts))?.map((vector) => computeCosine(questionVector, vector)) ?? texts.map(() => 0);
+        settleOutcome(await loadAnswerRetrieval().retrieveAnswer(assessment, language, computeCosines));
       };
 
       const timeout = setTimeout(() => settleOutcome({ type: 'timeout' }), ANSWER_TIMEOUT_MS);
       signal?.addEventListener('abort', handleAbort);
-      reportProgress({ stage: 'loading', fraction: 0 });
-      enqueueTask(() => runModel(assessment, request, { assertPending, reportProgress })).then(settleOutcome, (error) => {
-        if (error === interruptionError) return;
+      reportProgress('loading', 0);
+      enqueueTask(runModel).catch((error) => {
         errorLog.recordError('assistant.answerQuestion', error);
         settleOutcome({ type: 'failure', error });
       });
     });
+    return outcomePromise;
+  };
 
   return {
     isDeviceSupported,

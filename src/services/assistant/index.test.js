@@ -1,7 +1,8 @@
 import { createTestErrorLog } from '../../../test/utils/createTestErrorLog';
 import { createFile, disk, listFilePaths, listFiles, mountDisk, unmountDisk } from '../../../test/utils/mockFileSystem';
 import { createMockLlamaContext } from '../../../test/utils/mockLlamaContext';
-import { ANSWER_TIMEOUT_MS } from '../../config/assistant';
+import { ANSWER_TIMEOUT_MS, VECTOR_TIMEOUT_MS } from '../../config/assistant';
+import { resolveQuery } from '../../helpers/search/queryResolution';
 import { createPacksService } from '../packs';
 import { deleteStaleFiles, getPackDirectory } from '../packs/packDirectory';
 import { BATCH_TEXT_COUNT } from './vectorCache';
@@ -14,6 +15,7 @@ jest.mock('expo-device', () => mockDevice);
 jest.mock('expo-file-system', () => require('../../../test/utils/mockFileSystem'));
 jest.mock('llama.rn', () => ({ initLlama: mockInitLlama }));
 
+const QUESTION = 'cuánto tiempo enfrío una quemadura';
 const LOAD_DURATION_MS = 1000;
 const MODEL_PATH = 'document/packs/model/model-1.gguf';
 
@@ -26,7 +28,7 @@ const restartService = () => {
 };
 
 const requestAnswer = async (changes, elapsedMs = LOAD_DURATION_MS) => {
-  const outcome = assistant.answerQuestion({ question: 'cuánto tiempo enfrío una quemadura', language: 'es', modelUri, ...changes });
+  const outcome = assistant.answerQuestion({ question: QUESTION, language: 'es', modelUri, ...changes });
   await jest.advanceTimersByTimeAsync(elapsedMs);
   return outcome;
 };
@@ -111,16 +113,6 @@ describe('stored vectors', () => {
     expect(listEmbeddedTexts('passage: ')).toEqual([]);
   });
 
-  test('are kept from an interrupted indexing', async () => {
-    await cancelAtStage('indexing');
-    const storedTexts = listEmbeddedTexts('passage: ');
-    restartService();
-    await requestAnswer();
-
-    expect(storedTexts).toHaveLength(BATCH_TEXT_COUNT);
-    expect(listEmbeddedTexts('passage: ').filter((text) => storedTexts.includes(text))).toEqual([]);
-  });
-
   test('are not used for another version of the model', async () => {
     await requestAnswer();
     const expectedTexts = listEmbeddedTexts('passage: ');
@@ -153,6 +145,58 @@ describe('stored vectors', () => {
     disk.capacityBytes = 0;
 
     expect((await requestAnswer()).type).toBe('answer');
+  });
+});
+
+describe('with slow embeddings', () => {
+  const EMBEDDING_DURATION_MS = 200;
+  const FIRST_ANSWER_DURATION_MS = 2 * (LOAD_DURATION_MS + VECTOR_TIMEOUT_MS);
+
+  const listEntryIds = ({ results }) => results.slice(0, 2).map(({ entry }) => entry.id);
+
+  beforeEach(() => {
+    mockInitLlama.mockImplementationOnce(
+      async (parameters) => (context = createMockLlamaContext(parameters, { durationMs: EMBEDDING_DURATION_MS }))
+    );
+  });
+
+  afterEach(() => jest.clearAllTimers());
+
+  test('answers in the order of search before the vectors are complete', async () => {
+    const outcome = await requestAnswer({}, FIRST_ANSWER_DURATION_MS);
+
+    expect(listEntryIds(outcome)).toEqual(listEntryIds(resolveQuery(`${QUESTION} `, 'es')));
+    expect(outcome.passages).toHaveLength(3);
+  });
+
+  test('completes the vectors after the answer', async () => {
+    await requestAnswer({}, FIRST_ANSWER_DURATION_MS);
+    await jest.runAllTimersAsync();
+    restartService();
+    await requestAnswer();
+
+    expect(listEmbeddedTexts('passage: ')).toEqual([]);
+  });
+
+  test('stops computing vectors when the model is released', async () => {
+    await requestAnswer({}, FIRST_ANSWER_DURATION_MS);
+    context.embedding.mockClear();
+    assistant.releaseModel();
+    await jest.runAllTimersAsync();
+
+    expect(context.embedding).not.toHaveBeenCalled();
+    expect(context.release).toHaveBeenCalledTimes(1);
+  });
+
+  test('keeps each completed batch of vectors after a kill', async () => {
+    await requestAnswer({}, FIRST_ANSWER_DURATION_MS + BATCH_TEXT_COUNT * EMBEDDING_DURATION_MS);
+    const [firstText] = listEmbeddedTexts('passage: ');
+    jest.clearAllTimers();
+    restartService();
+    await requestAnswer();
+
+    expect(listEmbeddedTexts('passage: ')).not.toEqual([]);
+    expect(listEmbeddedTexts('passage: ')).not.toContain(firstText);
   });
 });
 

@@ -14,8 +14,8 @@ const storage = {
 /** Each call uses a new cache on the same storage, as a restart does. */
 const getVectors = (texts) => {
   computeVector = jest.fn(async (text) => [text.length]);
-  const vectorCache = createVectorCache({ errorLog: createTestErrorLog(), storage, modelUri: 'file:///model.gguf' });
-  return vectorCache.getVectors('es', texts, { computeVector, onProgress: () => {} });
+  const vectorCache = createVectorCache({ errorLog: createTestErrorLog(), storage, modelUri: 'file:///model.gguf', computeVector });
+  return vectorCache.getVectors('es', texts, () => {});
 };
 
 beforeEach(async () => {
