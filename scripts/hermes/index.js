@@ -15,6 +15,8 @@ const EXCLUDED_TEST_PATHS = [
   'src/helpers/packs/storage.test.js',
   // Its SQL takes three minutes on the asm.js build of SQLite.
   'src/db/poiRepository.test.js',
+  // That build has no sqlite_dbpage table.
+  'src/controllers/user-data/deleteAllData.test.js',
 ];
 
 /** Lines that test/hermes/index.js prints. */
