@@ -62,7 +62,7 @@ export const createFakeBillingService = ({ clock, network }, storage = createFak
   };
 
   return {
-    storeName: 'Google Play',
+    providerName: 'Google Play',
     subscriptionsUrl: 'https://play.google.com/store/account/subscriptions',
     termsUrl: 'https://play.google.com/about/play-terms/',
     subscribe,

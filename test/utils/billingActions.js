@@ -4,26 +4,26 @@ import { advanceTime, emitDeviceEvent, pressButton } from './renderApp';
 
 export const queryPaywall = () => screen.queryByRole('heading', { name: 'Amparo Plus' });
 
-export const waitForStore = () => advanceTime(RESPONSE_DELAY_MS);
+export const waitForBilling = () => advanceTime(RESPONSE_DELAY_MS);
 
-export const connectToStore = async (services) => {
+export const connectToBilling = async (services) => {
   await emitDeviceEvent(() => services.network.setIsOnline(true));
-  await waitForStore();
+  await waitForBilling();
 };
 
 export const pressPurchaseButton = async () => {
   await pressButton(/^(Probar \d+ días gratis|Suscribirme|Comprar)/);
-  await waitForStore();
+  await waitForBilling();
 };
 
 /** With the paywall open, goes online and buys the selected plan. */
 export const completePurchase = async (services) => {
-  await connectToStore(services);
+  await connectToBilling(services);
   await pressPurchaseButton();
 };
 
 /** Goes online, where the store reports that the subscription has ended. */
 export const expireSubscription = async (services) => {
   await emitDeviceEvent(() => services.billing.expireSubscription());
-  await connectToStore(services);
+  await connectToBilling(services);
 };

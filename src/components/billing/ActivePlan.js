@@ -14,7 +14,7 @@ const ActivePlan = ({ onUpgrade }) => {
   const { language, translate } = useTranslation();
   const { plan, trialEndsAt, hasSubscription } = useAppStore('entitlement');
   const openUrl = useOpenUrl();
-  const { storeName, subscriptionsUrl } = billing;
+  const { providerName, subscriptionsUrl } = billing;
   const isInTrial = trialEndsAt !== null && clock.getCurrentTime() < trialEndsAt;
 
   return (
@@ -25,7 +25,7 @@ const ActivePlan = ({ onUpgrade }) => {
       <Text color="textMuted">
         {isInTrial ? translate('billing.trialEnd', { date: formatDayAndMonth(trialEndsAt, language) }) : translate('billing.planActive')}
       </Text>
-      {plan === 'lifetime' && hasSubscription && <Banner message={translate('billing.subscriptionOverlap', { storeName })} />}
+      {plan === 'lifetime' && hasSubscription && <Banner message={translate('billing.subscriptionOverlap', { providerName })} />}
       {hasSubscription && (
         <Button
           role="link"
@@ -33,7 +33,7 @@ const ActivePlan = ({ onUpgrade }) => {
           variant="tonal"
           icon="open-in-new"
           label={translate('billing.manageSubscription')}
-          accessibilityHint={translate('billing.manageSubscriptionHint', { storeName })}
+          accessibilityHint={translate('billing.manageSubscriptionHint', { providerName })}
           onPress={() => openUrl(subscriptionsUrl)}
         />
       )}

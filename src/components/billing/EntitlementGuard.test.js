@@ -1,5 +1,5 @@
 import { screen } from '@testing-library/react-native';
-import { completePurchase, connectToStore, expireSubscription, queryPaywall, waitForStore } from '../../../test/utils/billingActions';
+import { completePurchase, connectToBilling, expireSubscription, queryPaywall, waitForBilling } from '../../../test/utils/billingActions';
 import { createTestServices, pressButton, renderApp } from '../../../test/utils/renderApp';
 import { usePaidFeature } from '../../hooks/billing/usePaidFeature';
 import HomeScreen from '../../screens/home/HomeScreen';
@@ -86,10 +86,10 @@ describe('runIfUnlocked', () => {
   test('runs the action after a restore', async () => {
     const services = await renderApp(createTestServices({ entitlement: 'restorable' }));
     await pressButton('Paid action');
-    await connectToStore(services);
+    await connectToBilling(services);
 
     await pressButton('Restaurar compras');
-    await waitForStore();
+    await waitForBilling();
 
     expect(queryDestination()).toBeOnTheScreen();
   });

@@ -8,14 +8,14 @@ import Text from '../Text';
 
 const PaywallTerms = () => {
   const navigation = useNavigation();
-  const { storeName, termsUrl } = useServices().billing;
+  const { providerName, termsUrl } = useServices().billing;
   const { translate } = useTranslation();
   const openUrl = useOpenUrl();
 
   return (
     <>
       <Text variant="caption" color="textMuted">
-        {translate('billing.renewalTerms', { storeName })}
+        {translate('billing.renewalTerms', { providerName })}
       </Text>
       <ButtonRow>
         <Button role="link" size="small" variant="tonal" label={translate('billing.termsOfUse')} onPress={() => openUrl(termsUrl)} />

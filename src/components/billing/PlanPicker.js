@@ -12,7 +12,7 @@ import Text from '../Text';
 import PlanOption from './PlanOption';
 
 const PlanPicker = ({ products, selectedProduct, failureReason, onSelect, onRetry }) => {
-  const { storeName } = useServices().billing;
+  const { providerName } = useServices().billing;
   const { translate } = useTranslation();
 
   if (products.length > 0) {
@@ -33,7 +33,7 @@ const PlanPicker = ({ products, selectedProduct, failureReason, onSelect, onRetr
 
   if (failureReason) {
     return (
-      <Banner icon="cloud-off-outline" message={translate(BILLING_OUTCOME_KEYS[failureReason], { storeName })}>
+      <Banner icon="cloud-off-outline" message={translate(BILLING_OUTCOME_KEYS[failureReason], { providerName })}>
         <Button size="small" variant="warning" label={translate('common.retry')} onPress={onRetry} />
       </Banner>
     );
@@ -42,7 +42,7 @@ const PlanPicker = ({ products, selectedProduct, failureReason, onSelect, onRetr
   return (
     <Card style={styles.loading}>
       <Spinner />
-      <Text color="textMuted">{translate('billing.waiting', { storeName })}</Text>
+      <Text color="textMuted">{translate('billing.waiting', { providerName })}</Text>
     </Card>
   );
 };

@@ -13,10 +13,10 @@ const getMessageKeys = ({ planId, trialDays }) => {
 
 /** The purchase button, with what it will charge directly below. */
 const PurchaseBar = ({ product, isWaiting, onPurchase }) => {
-  const { storeName } = useServices().billing;
+  const { providerName } = useServices().billing;
   const { translate } = useTranslation();
   const { labelKey, summaryKey } = getMessageKeys(product);
-  const parameters = { ...product, storeName, period: translate(PLANS[product.planId].periodKey) };
+  const parameters = { ...product, providerName, period: translate(PLANS[product.planId].periodKey) };
 
   return (
     <>

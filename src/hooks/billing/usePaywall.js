@@ -28,11 +28,11 @@ export const usePaywall = () => {
   const isOnline = useIsOnline();
   const productQuery = useAsyncResult('billing.getProducts', billing.getProducts, { reloadKey: isOnline, timeoutMs: BILLING_TIMEOUT_MS });
 
-  const isStoreReachable = !productQuery.isLoading && !productQuery.hasFailed;
-  const handleStoreResponse = useEffectEvent(clearConnectionError);
+  const isBillingReachable = !productQuery.isLoading && !productQuery.hasFailed;
+  const handleBillingResponse = useEffectEvent(clearConnectionError);
   useEffect(() => {
-    if (isStoreReachable) handleStoreResponse();
-  }, [isStoreReachable]);
+    if (isBillingReachable) handleBillingResponse();
+  }, [isBillingReachable]);
 
   const isComplete = purchaseFlow.outcome === 'unlocked' || (activePlanId !== null && activePlanId !== initialPlanId);
   const closePaywall = useEffectEvent(() => {

@@ -16,7 +16,7 @@ import { usePaywall } from '../../hooks/billing/usePaywall';
 import { useTranslation } from '../../hooks/useTranslation';
 
 const PaywallScreen = ({ route }) => {
-  const { storeName } = useServices().billing;
+  const { providerName } = useServices().billing;
   const { translate } = useTranslation();
   const { products, selectedProduct, selectPlan, failureReason, reloadProducts, isUpgrade, outcome, startPurchase, startRestore } =
     usePaywall();
@@ -36,7 +36,7 @@ const PaywallScreen = ({ route }) => {
 
   const footer = (hasMessage || selectedProduct) && (
     <>
-      {hasMessage && <Banner message={translate(BILLING_OUTCOME_KEYS[outcome], { storeName })} />}
+      {hasMessage && <Banner message={translate(BILLING_OUTCOME_KEYS[outcome], { providerName })} />}
       {selectedProduct && <PurchaseBar product={selectedProduct} isWaiting={isWaiting} onPurchase={startPurchase} />}
     </>
   );
@@ -52,7 +52,7 @@ const PaywallScreen = ({ route }) => {
         onSelect={selectPlan}
         onRetry={reloadProducts}
       />
-      {isUpgrade && <Banner message={translate('billing.subscriptionOverlap', { storeName })} />}
+      {isUpgrade && <Banner message={translate('billing.subscriptionOverlap', { providerName })} />}
       <Section title={translate('billing.included')}>
         <PaidFeatureList />
       </Section>

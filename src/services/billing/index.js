@@ -24,7 +24,7 @@ export const createBillingService = ({ clock, errorLog, keyValueStore }) => {
   const getStatus = async () => resolveStatus(await provider.getPurchases());
 
   return {
-    storeName: provider.name,
+    providerName: provider.name,
     subscriptionsUrl: provider.subscriptionsUrl,
     termsUrl: provider.termsUrl,
     getProducts,

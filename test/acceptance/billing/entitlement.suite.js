@@ -1,6 +1,6 @@
 import { screen } from '@testing-library/react-native';
 import { millisecondsInMinute } from 'date-fns/constants';
-import { completePurchase, connectToStore, expireSubscription, waitForStore } from '../../utils/billingActions';
+import { completePurchase, connectToBilling, expireSubscription, waitForBilling } from '../../utils/billingActions';
 import { startCompressions } from '../../utils/guideActions';
 import { advanceTime, createTestServices, emitDeviceEvent, pressButton, pressControl, renderApp, restartApp } from '../../utils/renderApp';
 
@@ -84,14 +84,14 @@ describe('offline', () => {
 describe('online', () => {
   test.each(['unavailable', 'hung'])('the grace period continues while the store is %s', async (mode) => {
     await openSettings({ entitlement: 'grace', isOnline: true, mode });
-    await waitForStore();
+    await waitForBilling();
 
     expectPaidPlan();
   });
 
   test('the store’s response at launch ends the grace period', async () => {
     await openSettings({ entitlement: 'grace', isOnline: true });
-    await waitForStore();
+    await waitForBilling();
 
     expectFreePlan();
   });
@@ -99,14 +99,14 @@ describe('online', () => {
   test('reconnecting unlocks a subscription that renewed while offline', async () => {
     await openSettings({ entitlement: 'trial', launchTime: GRACE_ENDS_AT + 1 });
 
-    await connectToStore(services);
+    await connectToBilling(services);
 
     expectPaidPlan();
   });
 
   test('an expiry locks the open app', async () => {
     await openSettings({ entitlement: 'paid', isOnline: true });
-    await waitForStore();
+    await waitForBilling();
 
     await expireSubscription(services);
 
@@ -115,7 +115,7 @@ describe('online', () => {
 
   test('a renewal is confirmed while the app stays open', async () => {
     await openSettings({ entitlement: 'trial', isOnline: true });
-    await waitForStore();
+    await waitForBilling();
 
     jest.setSystemTime(GRACE_ENDS_AT);
     await advanceTime(millisecondsInMinute);
@@ -128,7 +128,7 @@ describe('online', () => {
     expect(screen.getByText('Prueba gratis hasta el 22 de marzo')).toBeOnTheScreen();
 
     await emitDeviceEvent(() => services.billing.endTrial());
-    await waitForStore();
+    await waitForBilling();
 
     expect(screen.getByText('Todo desbloqueado')).toBeOnTheScreen();
   });
@@ -137,7 +137,7 @@ describe('online', () => {
     await openSettings({ entitlement: 'lifetime', isOnline: true });
 
     await emitDeviceEvent(() => services.billing.refundPurchases());
-    await waitForStore();
+    await waitForBilling();
 
     expectFreePlan();
   });

@@ -1,7 +1,7 @@
 import { screen } from '@testing-library/react-native';
 import { BILLING_TIMEOUT_MS } from '../../../src/config/billing';
 import { PAID_FEATURES } from '../../../src/config/paidFeatures';
-import { connectToStore, pressPurchaseButton, queryPaywall, waitForStore } from '../../utils/billingActions';
+import { connectToBilling, pressPurchaseButton, queryPaywall, waitForBilling } from '../../utils/billingActions';
 import { advanceTime, createTestServices, emitDeviceEvent, pressButton, pressControl, renderApp } from '../../utils/renderApp';
 
 let services;
@@ -13,7 +13,7 @@ const openPaywall = async ({ entitlement, isOnline = true, mode = 'normal', butt
   await renderApp(services);
   await pressButton('Ajustes');
   await pressButton(buttonName);
-  await waitForStore();
+  await waitForBilling();
 };
 
 const purchaseInMode = async (mode) => {
@@ -24,7 +24,7 @@ const purchaseInMode = async (mode) => {
 
 const pressRestore = async () => {
   await pressButton('Restaurar compras');
-  await waitForStore();
+  await waitForBilling();
 };
 
 const expectFreePlanAfterClosing = async () => {
@@ -65,7 +65,7 @@ describe('the offer', () => {
     services.billing.setMode('normal');
 
     await pressButton('Reintentar');
-    await waitForStore();
+    await waitForBilling();
 
     expect(screen.getAllByRole('radio')).toHaveLength(3);
   });
@@ -74,7 +74,7 @@ describe('the offer', () => {
     await openPaywall({ isOnline: false });
     expect(screen.getByRole('alert')).toHaveTextContent(/No hay conexión con Google Play/);
 
-    await connectToStore(services);
+    await connectToBilling(services);
 
     expect(screen.getAllByRole('radio')).toHaveLength(3);
   });
@@ -153,7 +153,7 @@ describe('a purchase', () => {
     await pressButton('Cerrar');
 
     await emitDeviceEvent(() => services.billing.approvePendingPurchase());
-    await waitForStore();
+    await waitForBilling();
 
     expect(screen.getByText('Amparo Plus · Anual')).toBeOnTheScreen();
   });
@@ -180,7 +180,7 @@ describe('Restore', () => {
     await openPaywall({ isOnline: false });
     await pressRestore();
 
-    await connectToStore(services);
+    await connectToBilling(services);
 
     expect(screen.queryByRole('alert')).toBeNull();
   });
