@@ -1,3 +1,6 @@
+/** Completing a task, or using a kit template, of a higher preparedness level is paid. */
+export const MAX_FREE_LEVEL_ID = 2;
+
 /** The features that the paid tier unlocks, by feature id. The paywall lists these rows in this order, most valuable first. */
 export const PAID_FEATURES = {
   maps: {

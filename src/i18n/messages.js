@@ -12,7 +12,6 @@ import family from './family';
 import favourites from './favourites';
 import firstAid from './first-aid';
 import forms from './forms';
-import guidePlayer from './guide-player';
 import guides from './guides';
 import helpMessage from './help-message';
 import home from './home';
@@ -53,7 +52,6 @@ export const MESSAGES = {
   favourites,
   firstAid,
   forms,
-  guidePlayer,
   guides,
   helpMessage,
   home,

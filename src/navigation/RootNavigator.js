@@ -5,16 +5,9 @@ import LoggingBoundary from '../components/LoggingBoundary';
 import { useServices } from '../context/ServicesContext';
 import { useTheme } from '../hooks/useTheme';
 import AppEffects from './AppEffects';
-import { EMERGENCY_ROUTES } from './routes/emergencyRoutes';
-import { FAMILY_ROUTES } from './routes/familyRoutes';
-import { GUIDE_ROUTES } from './routes/guideRoutes';
-import { MAP_ROUTES } from './routes/mapRoutes';
-import { PLANT_ROUTES } from './routes/plantRoutes';
-import { PREPAREDNESS_ROUTES } from './routes/preparednessRoutes';
-import { SETTINGS_ROUTES } from './routes/settingsRoutes';
-import { TOOL_ROUTES } from './routes/toolRoutes';
 import ScreenBoundary from './ScreenBoundary';
 import { Stack, STACK_OPTIONS } from './Stack';
+import { STACK_ROUTES } from './stackRoutes';
 import TabNavigator from './TabNavigator';
 
 const createNavigationTheme = ({ isDark, colors }) => ({
@@ -36,14 +29,7 @@ const RootNavigator = ({ navigationRef }) => {
       </LoggingBoundary>
       <Stack.Navigator screenOptions={STACK_OPTIONS} screenLayout={(layoutProps) => <ScreenBoundary {...layoutProps} />}>
         <Stack.Screen name="Tabs" component={TabNavigator} />
-        {EMERGENCY_ROUTES}
-        {FAMILY_ROUTES}
-        {GUIDE_ROUTES}
-        {MAP_ROUTES}
-        {PLANT_ROUTES}
-        {PREPAREDNESS_ROUTES}
-        {SETTINGS_ROUTES}
-        {TOOL_ROUTES}
+        {STACK_ROUTES}
       </Stack.Navigator>
       <ConfirmationDialog />
       <AppEffects />

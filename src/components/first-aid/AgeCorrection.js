@@ -16,7 +16,7 @@ const AgeCorrection = ({ player: { cursor, changeAgeGroup } }) => {
           key={ageGroup}
           size="small"
           variant="outline"
-          label={translate('guidePlayer.correctAge', { age: localize(AGE_GROUP_NAMES[ageGroup].label) })}
+          label={translate('firstAid.correctAge', { age: localize(AGE_GROUP_NAMES[ageGroup].label) })}
           onPress={() => changeAgeGroup(ageGroup)}
           style={styles.button}
         />

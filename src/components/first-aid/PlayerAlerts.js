@@ -17,7 +17,7 @@ const PlayerAlerts = ({ cprSession, isVoicePaused, isSoundExpected }) => {
 
   const showFullMessage = async (message, action) => {
     const texts = {
-      title: translate('guidePlayer.noticeTitle'),
+      title: translate('firstAid.noticeTitle'),
       message,
       confirmLabel: action && translate(action.labelKey),
       cancelLabel: translate('common.dismiss'),

@@ -14,7 +14,7 @@ const READ_ALOUD_BUTTONS = {
 const HINT_KEYS_BY_STEP_TYPE = { action: 'firstAid.actionHint', question: 'firstAid.questionHint', continuous: 'firstAid.continuousHint' };
 
 const getOptionsLabelKey = ({ type, cprPhase }) =>
-  type === 'question' && !cprPhase ? 'guidePlayer.showMoreAnswers' : 'guidePlayer.showMoreOptions';
+  type === 'question' && !cprPhase ? 'firstAid.showMoreAnswers' : 'firstAid.showMoreOptions';
 
 /** An outcome ends the guide, so its hint does not say to continue. */
 const getHintKey = ({ type, outcome }) => HINT_KEYS_BY_STEP_TYPE[outcome && type === 'continuous' ? 'action' : type];
@@ -29,7 +29,7 @@ const PlayerControls = ({ player, readAloud, stepScroll, hasMoreOptions }) => {
   const renderLastControl = () => {
     if (step.nextStepId) return <Button label={translate('firstAid.next')} onPress={goNext} style={styles.narrowButton} />;
     if (hasMoreOptions) {
-      const label = translate(stepScroll.isScrolled ? 'guidePlayer.scrollToStep' : getOptionsLabelKey(step));
+      const label = translate(stepScroll.isScrolled ? 'firstAid.scrollToStep' : getOptionsLabelKey(step));
       const scrollIcon = stepScroll.isScrolled ? 'chevron-up' : 'chevron-down';
       return <Button variant="tonal" icon={scrollIcon} label={label} onPress={stepScroll.toggleScroll} style={styles.narrowButton} />;
     }

@@ -1,12 +1,17 @@
 import { useNavigation } from '@react-navigation/native';
-import { useExpirySummary } from '../../hooks/pantry/useExpirySummary';
+import { formatExpiryCounts } from '../../helpers/pantry/expiryText';
+import { useCurrentDate } from '../../hooks/useCurrentDate';
+import { useDatabaseQuery } from '../../hooks/useDatabaseQuery';
+import { useTranslation } from '../../hooks/useTranslation';
 import Icon from '../Icon';
 import ListRow from '../ListRow';
 
-/** When `countQuery` counts expired or expiring items, their summary replaces `subtitle`. */
+/** When `countQuery`, from db/expiryCounts.js, counts expired or expiring items, their summary replaces `subtitle`. */
 const SupplyRow = ({ title, subtitle, icon, countQuery, routeName }) => {
   const navigation = useNavigation();
-  const expirySummary = useExpirySummary(countQuery);
+  const { translate } = useTranslation();
+  const { data: countsByStatus = {} } = useDatabaseQuery(countQuery, useCurrentDate());
+  const expirySummary = formatExpiryCounts(countsByStatus, translate).join(' · ');
 
   return (
     <ListRow

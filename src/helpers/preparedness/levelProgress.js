@@ -1,4 +1,4 @@
-import { MAX_FREE_LEVEL_ID } from '../../config/preparedness';
+import { MAX_FREE_LEVEL_ID } from '../../config/paidFeatures';
 import { PREPAREDNESS_LEVELS } from '../../content/preparedness';
 
 export const isPaidLevel = (levelId) => levelId > MAX_FREE_LEVEL_ID;

@@ -1,15 +1,24 @@
-import { useMemo, useState } from 'react';
+import { useCallback, useMemo, useState } from 'react';
 import { MAP_REGIONS } from '../../content/mapRegions';
+import { useServices } from '../../context/ServicesContext';
 import { useStores } from '../../context/StoresContext';
+import { readLastKnownPosition } from '../../controllers/readLastKnownPosition';
 import { getCountryName } from '../../helpers/emergency-call/countries';
-import { MAP_COUNTRY_CODES } from '../../helpers/map-packs/regionLookup';
+import { findMapRegion, MAP_COUNTRY_CODES } from '../../helpers/map-packs/regionLookup';
 import { searchMapRegions } from '../../helpers/map-packs/regionSearch';
+import { useAsyncResult } from '../useAsyncResult';
 import { useTranslation } from '../useTranslation';
-import { useOwnRegion } from './useOwnRegion';
 
 const sortRegions = (language) => {
   const collator = new Intl.Collator(language);
   return [...MAP_REGIONS].sort((first, second) => collator.compare(first.title[language], second.title[language]));
+};
+
+/** Returns the region of the last known position, or null. Never prompts. */
+const useOwnRegion = () => {
+  const services = useServices();
+  const loadRegion = useCallback(() => readLastKnownPosition(services).then((position) => position && findMapRegion(position)), [services]);
+  return useAsyncResult('packs.findMapRegion', loadRegion).data ?? null;
 };
 
 /** Returns `{ region, heading, isSuggested }` for each region that matches `query`. Only the first row of a section has a `heading`. */

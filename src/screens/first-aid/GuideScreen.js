@@ -6,11 +6,11 @@ import Screen from '../../components/Screen';
 import { useCprExitGuard } from '../../hooks/first-aid/useCprExitGuard';
 import { useCprSession } from '../../hooks/first-aid/useCprSession';
 import { useGuidePlayer } from '../../hooks/first-aid/useGuidePlayer';
+import { usePrivateGuide } from '../../hooks/first-aid/usePrivateGuide';
 import { useReadAloud } from '../../hooks/first-aid/useReadAloud';
 import { useStepScroll } from '../../hooks/first-aid/useStepScroll';
 import { useStepTimeout } from '../../hooks/first-aid/useStepTimeout';
 import { useIncidentRecording } from '../../hooks/incident/useIncidentRecording';
-import { usePrivateGuide } from '../../hooks/privacy/usePrivateGuide';
 import { useTranslation } from '../../hooks/useTranslation';
 import { useWakeLock } from '../../hooks/useWakeLock';
 
