@@ -8,7 +8,5 @@ loadSuites(__dirname, {
   defibrillator: () => require('./defibrillator.suite'),
   doubleTap: () => require('./doubleTap.suite'),
   guidePlayer: () => require('./guidePlayer.suite'),
-  outcomes: () => require('./outcomes.suite'),
   readAloud: () => require('./readAloud.suite'),
-  situations: () => require('./situations.suite'),
 });

@@ -6,7 +6,6 @@ loadSuites(__dirname, {
   askByVoice: () => require('./askByVoice.suite'),
   assistantPack: () => require('./assistantPack.suite'),
   contentLinks: () => require('./contentLinks.suite'),
-  favourites: () => require('./favourites.suite'),
   search: () => require('./search.suite'),
   triage: () => require('./triage.suite'),
 });

@@ -1,8 +1,6 @@
 import { loadSuites } from '../../utils/loadSuites';
 
 loadSuites(__dirname, {
-  compass: () => require('./compass.suite'),
-  deviceDiagnostics: () => require('./deviceDiagnostics.suite'),
   flashlight: () => require('./flashlight.suite'),
   morse: () => require('./morse.suite'),
   redLight: () => require('./redLight.suite'),

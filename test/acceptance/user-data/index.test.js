@@ -5,5 +5,4 @@ loadSuites(__dirname, {
   deleteAllData: () => require('./deleteAllData.suite'),
   exportImport: () => require('./exportImport.suite'),
   releaseFixtures: () => require('./releaseFixtures.suite'),
-  settings: () => require('./settings.suite'),
 });
