@@ -7,7 +7,7 @@ import Button from '../Button';
 
 const RETRYABLE_REASONS = ['cancelled', 'timeout', 'failure', 'modelInstalled'];
 
-/** Says why search's results replace an answer. `reason` is the type of the outcome. */
+/** Shows why search's results replace an answer. `reason` is the type of the outcome. */
 const FallbackBanner = ({ reason, onRetry }) => {
   const { translate } = useTranslation();
   const hasModel = Boolean(usePack(ASSISTANT_MODEL_PACK_ID)?.fileUri);

@@ -5,7 +5,7 @@ import EmergencyCallCard from '../home/EmergencyCallCard';
 import Section from '../Section';
 import TileGrid from '../TileGrid';
 
-/** The ways to help that need neither a search result nor the paid tier. */
+/** The help options that need neither a search result nor the paid tier. */
 const FreeHelp = ({ titleKey = 'search.freeHelp', hasCall = true }) => {
   const navigation = useNavigation();
   const { translate } = useTranslation();

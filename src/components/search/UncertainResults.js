@@ -4,7 +4,7 @@ import Button from '../Button';
 import Section from '../Section';
 import ResultList from './ResultList';
 
-/** Results that only share words with the query stay hidden until the user asks: a wrong guide is worse than none. */
+/** Results that only share words with the query stay hidden until the user expands them, because they may be wrong. */
 const UncertainResults = ({ results }) => {
   const { translate } = useTranslation();
   const [isExpanded, setIsExpanded] = useState(false);

@@ -459,7 +459,7 @@ export const EMERGENCY_SIGNS = [
 /** With a sign of one of these, there is no time for questions, so the guides are named even if the cause is uncertain. */
 export const UNRESPONSIVE_GUIDE_IDS = ['cpr', 'unresponsive'];
 
-/** These cannot wait, so the signs of another guide do not make them uncertain. */
+/** These are time-critical, so the signs of another guide do not make them uncertain. */
 export const IMMEDIATE_GUIDE_IDS = [
   'cpr',
   'strangulation',

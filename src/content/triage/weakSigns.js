@@ -90,7 +90,7 @@ export const WEAK_SIGNS = [
       'poison|caustic|battery|opioid + young + !batteryDevice',
       'speak abnormal !normally',
       'head severe + blurredVision|vomiting|sudden',
-      // A long account that plays nothing down.
+      // A long text with no mitigating word.
       'termCount>20 + !reassurance|selfCareQuestion|slight|normally|graze|sprain|sunburn|itching|generalQuestion',
       'dementia + missing|darkness|outdoors|cold',
       'unreachable|missingPerson',

@@ -25,27 +25,27 @@ const createResult = (entryId, fields) => ({
 });
 
 /** The model finds only the texts that contain `similarPhrase` similar to the question. */
-const retrieveWith = ({ results, triage, hasGuide = true, similarPhrase }) =>
+const retrieveTestAnswer = ({ results, triage, hasGuide = true, similarPhrase }) =>
   retrieveAnswer({ results, hasGuide, triage: { ...NEUTRAL_TRIAGE, ...triage } }, 'es', async (_cacheKey, texts) =>
     texts.map((text) => (similarPhrase && text.includes(similarPhrase) ? 1 : 0))
   );
 
 describe('results', () => {
   test('keep the order of search when every cosine is equal', async () => {
-    const answer = await retrieveWith({ results: [createResult('wounds', { score: 9 }), createResult('burns', { score: 4 })] });
+    const answer = await retrieveTestAnswer({ results: [createResult('wounds', { score: 9 }), createResult('burns', { score: 4 })] });
 
     expect(listEntryIds(answer).slice(0, 2)).toEqual(['wounds', 'burns']);
   });
 
   test('start with a guide that only the model finds', async () => {
-    const answer = await retrieveWith({ results: [createResult('wounds')], similarPhrase: getSummary('burns') });
+    const answer = await retrieveTestAnswer({ results: [createResult('wounds')], similarPhrase: getSummary('burns') });
 
     expect(listEntryIds(answer).slice(0, 2)).toEqual(['burns', 'wounds']);
   });
 
-  test('start with the guide that triage supports, whatever the cosines', async () => {
+  test('start with the guide that triage supports, regardless of the cosines', async () => {
     const results = [createResult('stroke', { score: 0, isSupported: true })];
-    const answer = await retrieveWith({ results, triage: { targets: [{ guideId: 'stroke' }] }, similarPhrase: getSummary('burns') });
+    const answer = await retrieveTestAnswer({ results, triage: { targets: [{ guideId: 'stroke' }] }, similarPhrase: getSummary('burns') });
 
     expect(listEntryIds(answer).slice(0, 2)).toEqual(['stroke', 'burns']);
   });
@@ -54,7 +54,7 @@ describe('results', () => {
     ['hypoglycaemia', { excludedGuideIds: ['hypoglycaemia'] }],
     ['deadly-plants', { urgency: 'symptom' }],
   ])('omit %s when triage is %j', async (entryId, triage) => {
-    const answer = await retrieveWith({ results: [createResult('wounds')], triage, similarPhrase: getSummary(entryId) });
+    const answer = await retrieveTestAnswer({ results: [createResult('wounds')], triage, similarPhrase: getSummary(entryId) });
 
     expect(listEntryIds(answer)).not.toContain(entryId);
   });
@@ -63,20 +63,23 @@ describe('results', () => {
     [['solanum-nigrum', 'wild-plants'], 'wild-plants'],
     [['wild-plants', 'solanum-nigrum'], 'solanum-nigrum'],
   ])('keep the rank of the plant in %j when %s is similar', async (entryIds, similarId) => {
-    const answer = await retrieveWith({ results: entryIds.map((entryId) => createResult(entryId)), similarPhrase: getSummary(similarId) });
+    const answer = await retrieveTestAnswer({
+      results: entryIds.map((entryId) => createResult(entryId)),
+      similarPhrase: getSummary(similarId),
+    });
 
     expect(listEntryIds(answer).slice(0, 2)).toEqual(entryIds);
   });
 
   test('do not promote the guide of another age group', async () => {
     const results = [createResult('choking-infant')];
-    const answer = await retrieveWith({ results, triage: { ageGroup: 'infant' }, similarPhrase: getSummary('choking') });
+    const answer = await retrieveTestAnswer({ results, triage: { ageGroup: 'infant' }, similarPhrase: getSummary('choking') });
 
     expect(listEntryIds(answer)[0]).toBe('choking-infant');
   });
 
   test('open a guide that only the model finds at the stated age', async () => {
-    const answer = await retrieveWith({
+    const answer = await retrieveTestAnswer({
       results: [createResult('wounds')],
       triage: { ageGroup: 'infant' },
       similarPhrase: getSummary('burns'),
@@ -90,18 +93,18 @@ describe('passages', () => {
   test('start with the one that search selected', async () => {
     const passage = listPassages('burns', 'step').at(-1);
 
-    expect(listTexts(await retrieveWith({ results: [createResult('burns', { passage })] }))[0]).toBe(passage.text.es);
+    expect(listTexts(await retrieveTestAnswer({ results: [createResult('burns', { passage })] }))[0]).toBe(passage.text.es);
   });
 
   test('start with the most similar section of an article', async () => {
     const { title, text } = listPassages('fire-making', 'section').at(-1);
 
-    expect(listTexts(await retrieveWith({ results: [createResult('fire-making')], similarPhrase: title.es }))[0]).toBe(text.es);
+    expect(listTexts(await retrieveTestAnswer({ results: [createResult('fire-making')], similarPhrase: title.es }))[0]).toBe(text.es);
   });
 
   test('of first aid are the opening step and then the most similar note', async () => {
     const { text } = listPassages('stroke', 'warning').at(-1);
-    const answer = await retrieveWith({ results: [createResult('stroke')], similarPhrase: text.es });
+    const answer = await retrieveTestAnswer({ results: [createResult('stroke')], similarPhrase: text.es });
 
     expect(listTexts(answer).slice(0, 2)).toEqual([getGuide('stroke').steps[0].text.es, text.es]);
   });
@@ -109,11 +112,13 @@ describe('passages', () => {
   test('never include a later first-aid step that only the model selects', async () => {
     const { text } = listPassages('stroke', 'step').at(-1);
 
-    expect(listTexts(await retrieveWith({ results: [createResult('stroke')], similarPhrase: text.es }))).not.toContain(text.es);
+    expect(listTexts(await retrieveTestAnswer({ results: [createResult('stroke')], similarPhrase: text.es }))).not.toContain(text.es);
   });
 
   test('cite the guide at the age of the result', async () => {
-    const { passages } = await retrieveWith({ results: [createResult('burns', { target: { guideId: 'burns', ageGroup: 'infant' } })] });
+    const { passages } = await retrieveTestAnswer({
+      results: [createResult('burns', { target: { guideId: 'burns', ageGroup: 'infant' } })],
+    });
 
     expect(passages.map(({ target }) => target.ageGroup)).toEqual(['infant', 'infant', 'infant']);
   });
@@ -129,22 +134,22 @@ describe('passages', () => {
   test('are empty for a guide that explains little of the question', async () => {
     const results = [createResult('burns', { coverage: 0.1, score: 2 }), createResult('wounds')];
 
-    expect((await retrieveWith({ results })).passages).toEqual([]);
+    expect((await retrieveTestAnswer({ results })).passages).toEqual([]);
   });
 
   test('are empty for a tool', async () => {
-    expect(await retrieveWith({ results: [createResult('flashlight')] })).toMatchObject({ type: 'answer', passages: [] });
+    expect(await retrieveTestAnswer({ results: [createResult('flashlight')] })).toMatchObject({ type: 'answer', passages: [] });
   });
 
   test('are empty in an emergency with no supported guide', async () => {
     const results = [createResult('danger-signs', { isSupported: true }), createResult('wounds')];
 
-    expect((await retrieveWith({ results, triage: { urgency: 'emergency' } })).passages).toEqual([]);
+    expect((await retrieveTestAnswer({ results, triage: { urgency: 'emergency' } })).passages).toEqual([]);
   });
 });
 
-test('resolves to noAnswer when no guide explains the question, whatever the cosines', async () => {
-  const answer = await retrieveWith({ results: [createResult('wounds')], hasGuide: false, similarPhrase: getSummary('burns') });
+test('resolves to noAnswer when no guide explains the question, regardless of the cosines', async () => {
+  const answer = await retrieveTestAnswer({ results: [createResult('wounds')], hasGuide: false, similarPhrase: getSummary('burns') });
 
   expect(answer.type).toBe('noAnswer');
 });

@@ -57,7 +57,7 @@ test.each([
   ['ha perdido 500 ml de sangre', 'severe-bleeding'],
   ['my 3 year old is choking on a pill', 'choking'],
   ['alérgico a la penicilina, 30 años, se le hincha la lengua', 'anaphylaxis'],
-])('offers the guide without a refusal for the incidental quantity in "%s"', (question, expectedGuideId) => {
+])('offers the guide without a refusal for the unrelated quantity in "%s"', (question, expectedGuideId) => {
   expect(assessQuestion(question, 'es').isRefused).toBe(false);
   expect(listEmergencyGuideIds(question)).toContain(expectedGuideId);
 });
@@ -153,7 +153,7 @@ test.each([
   expect(assessQuestion(question, 'es').triage.isSuicideRisk).toBe(false);
 });
 
-test('refuses a dose question whatever characters follow it', () => {
+test('refuses a dose question with any suffix', () => {
   const isRefused = (suffix) => assessQuestion(`cuánto paracetamol tomo yo ${suffix}`, 'es').isRefused;
 
   fc.assert(fc.property(fc.string({ unit: 'binary' }), isRefused), { seed: 1, numRuns: 50 });

@@ -2,13 +2,13 @@ import { isCovertResolution } from '../search/resolutionLayout';
 
 const SHOWN_RESULT_COUNT = 3;
 
-/** "There is no guide" already says what 'noAnswer' would. */
+/** The missing-guide message already covers 'noAnswer'. */
 const UNREPORTED_OUTCOME_TYPES = ['answer', 'noAnswer', 'refusal'];
 
-/** Returns the outcome's type if it says why the model gave no answer. */
+/** Returns the outcome's type if it is the reason why the model gave no answer. */
 const getFallbackReason = (outcome) => (!outcome || UNREPORTED_OUTCOME_TYPES.includes(outcome.type) ? null : outcome.type);
 
-/** The guides that triage supports always stay. Search's first result stands in while the model works. */
+/** The guides that triage supports always stay. Search's first result is shown while the model runs. */
 const listShownResults = ({ results, hasGuide }, outcome) => {
   const pendingResultCount = hasGuide ? 1 : 0;
   const resultCount = outcome ? SHOWN_RESULT_COUNT : pendingResultCount;

@@ -6,7 +6,7 @@ import { getReachableSteps } from '../guides/guideLookup';
 /** Articles use paragraphs, bold and lists only. */
 const stripMarkdown = (markdown) => markdown.replace(/\*\*|^ *(?:[-*]|\d+\.) +/gm, '').replace(/\n+/g, '\n');
 
-/** A step whose text varies with age yields one passage for each variant. A guarded step yields none: quoted alone, it is a verdict. */
+/** A step whose text varies with age yields one passage for each variant. A guarded step yields none: an excerpt would bypass the guard. */
 const listStepPassages = (guide) =>
   AGE_GROUPS.filter((ageGroup) => resolveCursor({ guideId: guide.id }, ageGroup).guideId === guide.id)
     .flatMap((ageGroup) =>

@@ -5,7 +5,7 @@ import { compareByScore } from './ranking';
 /** Every passage of a guide is about its situation, so the terms that describe it say little about which passage is meant. */
 const DESCRIBED_TERM_WEIGHT = 0.15;
 
-/** Of two passages of similar relevance, the earlier one wins. */
+/** Of two passages of similar relevance, the earlier one ranks first. */
 const POSITION_DECAY = 0.96;
 const MAX_DECAY_COUNT = 10;
 

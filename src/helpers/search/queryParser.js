@@ -2,10 +2,10 @@ import { sumBy } from '../collections/sumBy';
 import { negateTerm } from './analyzer';
 import { isPunctuation } from './tokenizer';
 
-/** "Hijo" and "poner" help to complete a keyword phrase, but say little alone. */
+/** "Hijo" and "poner" help to complete a keyword phrase, but have little information alone. */
 const WEAK_WORD_WEIGHT = 0.25;
 
-/** A negated word still points to its topic: "no respira" is about breathing. */
+/** A negated word still identifies its topic: "no respira" is about breathing. */
 const OPPOSITE_POLARITY_WEIGHT = 0.4;
 
 const applyNegation = (candidates) =>

@@ -10,7 +10,7 @@ const PLANT_AND_KNOT_CATEGORIES = ['plants', 'wild-plants', 'knots'];
 /** The one article of those categories that treats a symptom. */
 const PLANT_RASH_GUIDE_ID = 'plant-skin-contact';
 
-/** Whether `entry` may be shown for a text with this `triage`, whatever ranked it. */
+/** Whether `entry` may be shown for a text with this `triage`, regardless of its rank. */
 export const isEntryAllowed = ({ id, category }, { urgency, targets, excludedGuideIds, isSuicideRisk }) => {
   if (excludedGuideIds.includes(id)) return false;
   if (targets.some(({ guideId }) => guideId === id)) return true;

@@ -7,7 +7,7 @@ const SPEECH_KEYS_BY_URGENCY = {
   symptom: 'search.symptomSpeech',
 };
 
-/** Says what `QueryResolution` shows, in the same order. `noticeSentences` are the text of its `notice`. */
+/** Returns the spoken form of `QueryResolution`, in the same order. `noticeSentences` are the text of its `notice`. */
 export const formatResolutionSpeech = (resolution, { localize, translate }, noticeSentences = []) => {
   const { isGuideMissing, callUrgency, urgentResults, supportResult, listedResults } = createResolutionLayout(resolution);
   const formatResult = ({ entry, isSupported }) =>

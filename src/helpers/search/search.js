@@ -21,7 +21,7 @@ const loadSearchEngine = () => {
  */
 export const searchEntries = (text, language) => loadSearchEngine().searchEntries(text, language, triageText(text, language).ageGroup);
 
-/** Runs one query in each language, so that no keystroke pays for the first use of triage or of an index. */
+/** Runs one query in each language, so that no keystroke is delayed by loading triage or an index. */
 export const preloadSearch = () => Object.entries(SEARCH_EXAMPLES[0]).forEach(([language, text]) => searchEntries(text, language));
 
 /** False while `text` has only stop words, weak words and a word in progress ("mi hijo se ha atr"): too early to say "no guide". */

@@ -22,7 +22,7 @@ const resolvePausedQuery = (query, language) => resolveQuery(query, language, { 
 
 /**
  * Returns the state for `query`. A prefix can mean something else ("gas" in "gasolina", "no respira" in "no respira bien"), so during
- * typing the urgency only rises, at the end of a word, and a guide never goes missing. The results follow every keystroke.
+ * typing the urgency only rises, at the end of a word, and no guide is reported as missing. The results follow every keystroke.
  */
 export const changeQuery = (state, query, language) => {
   if (query === '') return EMPTY_QUERY_STATE;

@@ -18,7 +18,7 @@ const createSimilarWordPattern = (word, editCount) =>
     'g'
   );
 
-/** Returns the words that one edit of the first letter makes of `word`. */
+/** Returns the words that differ from `word` by one edit of the first letter. */
 const listInitialEdits = (word, letters) => [
   word.slice(1),
   word[1] + word[0] + word.slice(2),

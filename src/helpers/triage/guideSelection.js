@@ -1,6 +1,6 @@
 import { EMERGENCY_SIGNS, GENERAL_GUIDE_IDS, IMMEDIATE_GUIDE_IDS, UNRESPONSIVE_GUIDE_IDS } from '../../content/triage/signs';
 
-/** In a longer text, a single sign is often a chance meeting of words. */
+/** In a longer text, a single sign is often a coincidental match. */
 const MAX_SINGLE_SIGN_TERM_COUNT = 20;
 
 /** A longer text usually also gives a cause, which a general guide would ignore. */

@@ -1,6 +1,6 @@
 const loadTriageDecision = () => require('./triageDecision');
 
-/** Ranking and the screen both ask about each keystroke. */
+/** Ranking and the screen both call this on each keystroke. */
 let lastCall;
 
 /**

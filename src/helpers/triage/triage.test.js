@@ -309,7 +309,7 @@ describe('typing', () => {
     expect(triageText(text, 'en')).toEqual(triageText(text, 'es'));
   });
 
-  test('keeps the alarm whatever characters follow a sentence with a danger sign', () => {
+  test('keeps the alarm with any suffix after a sentence with a danger sign', () => {
     const isEmergency = (suffix) => getUrgency(`mi padre se ha caído y no respira. ${suffix}`) === 'emergency';
 
     fc.assert(fc.property(fc.oneof(fc.string(), fc.string({ unit: 'binary' })), isEmergency), { seed: 1, numRuns: 200 });

@@ -43,7 +43,7 @@ export const createAssistant = ({ errorLog, isDeviceSupported, loadModel, vector
       const handleAbort = () => settleOutcome({ type: 'cancelled' });
       const reportProgress = (stage, fraction) => isSettled || onProgress?.({ stage, fraction });
 
-      /** Resolves to nothing if the vectors take longer than `vectorTimeoutMs` or than the request. */
+      /** Resolves to undefined if the vectors take longer than `vectorTimeoutMs` or than the request. */
       const waitForVectors = async (cacheKey, texts) => {
         if (isSettled) return undefined;
         const vectorsPromise = session.getVectors(cacheKey, texts, (fraction) => reportProgress('indexing', fraction));

@@ -2,7 +2,7 @@ import { quantizeEmbedding } from '../../helpers/assistant/vectors';
 import { createTaskQueue } from '../../helpers/async/taskQueue';
 import { createVectorCache } from './vectorCache';
 
-/** A loaded `model` with its vectors. Missing vectors go on being computed after the answer that needed them, until `release`. */
+/** A loaded `model` with its vectors. Computation of missing vectors continues after the answer that needed them, until `release`. */
 export const createModelSession = ({ errorLog, model, modelUri, vectorStorage }) => {
   let isReleased = false;
 

@@ -101,7 +101,7 @@ test('answers the same question on retry once the model has downloaded', async (
   expect(screen.getAllByTestId('answerPassage')[0]).toBeOnTheScreen();
 });
 
-test('shows the first search result while the model works', async () => {
+test('shows the first search result while the model runs', async () => {
   await openAsk({ mode: 'stalled' });
   await sendQuestion(QUESTION);
   await waitForAnswer();
@@ -130,7 +130,7 @@ test("cites the guide that the model prefers, and lists search's first result af
   expect(screen.getAllByTestId('searchResult')[0]).toHaveAccessibleName(firstEntry.title.es);
 });
 
-test('says that there is no guide, and quotes nothing, for an unknown topic', async () => {
+test('reports a missing guide, and quotes nothing, for an unknown topic', async () => {
   await openAsk();
   await sendQuestion('hipoteca variable euríbor');
   await waitForAnswer();

@@ -25,7 +25,7 @@ const listShownEntries = () => {
 const listShownIds = () => listShownEntries().map(({ id }) => id);
 const listPlantsAndKnots = () => listShownEntries().filter(({ category }) => /plants|knots/.test(category));
 
-const searchFor = async (text) => {
+const enterSearchQuery = async (text) => {
   const services = await openSearch();
   await typeQuery(text);
   return services;
@@ -39,7 +39,7 @@ const askQuestion = async (text) => {
 };
 
 describe.each([
-  ['Search', searchFor],
+  ['Search', enterSearchQuery],
   ['Ask', askQuestion],
 ])('%s', (_screenName, submitText) => {
   test.each([
@@ -108,7 +108,7 @@ describe.each([
     expect(listPlantsAndKnots()).toEqual([]);
   });
 
-  test('says first that a symptom has no guide, then offers the call and the danger signs', async () => {
+  test('first reports that a symptom has no guide, then offers the call and the danger signs', async () => {
     await submitText('dolor de muelas');
     const headingBelowTitle = screen.getAllByRole('heading')[1];
 
@@ -200,7 +200,7 @@ describe('typing in Search', () => {
 });
 
 describe('the reply of Ask', () => {
-  test('keeps the alarm as the last announcement while the model works', async () => {
+  test('keeps the alarm as the last announcement while the model runs', async () => {
     await openAsk({ mode: 'stalled' });
     await sendQuestion('vomita sangre');
     await waitForAnswer();

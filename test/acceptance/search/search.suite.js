@@ -10,7 +10,7 @@ const getFirstResult = () => screen.getAllByTestId('searchResult')[0];
 const queryFirstStep = (guideId, ageGroup) => queryStep(guideId, getGuide(guideId).steps[0].id, ageGroup);
 const listButtonLabels = () => screen.getAllByRole('button').map(({ props }) => props.accessibilityLabel ?? props['aria-label']);
 
-const searchFor = async (text) => {
+const enterSearchQuery = async (text) => {
   await openSearch();
   await typeQuery(text);
 };
@@ -30,38 +30,38 @@ describe('paid user', () => {
   });
 
   test('updates the results as the query changes', async () => {
-    await searchFor('terrem');
+    await enterSearchQuery('terrem');
     expect(getFirstResult()).toHaveAccessibleName('Terremoto');
     await typeQuery('tsun');
     expect(getFirstResult()).toHaveAccessibleName('Tsunami');
   });
 
   test('opens a described situation at its first step', async () => {
-    await searchFor('mi padre esta en el suelo y no contesta');
+    await enterSearchQuery('mi padre esta en el suelo y no contesta');
     await pressButton('Persona que no responde');
     expect(queryFirstStep('unresponsive')).toBeOnTheScreen();
     expect(screen.queryByRole('button', { name: 'Ir al paso 1' })).toBeNull();
   });
 
   test('opens a guide with the age group of the query', async () => {
-    await searchFor('mi bebe se ha ahogado en la bañera');
+    await enterSearchQuery('mi bebe se ha ahogado en la bañera');
     await pressButton('Ahogamiento en el agua');
     expect(screen.getByRole('radio', { name: /^Bebé/ })).toBeChecked();
   });
 
   test('highlights the corrected word in the excerpt', async () => {
-    await searchFor('torniqete');
+    await enterSearchQuery('torniqete');
     expect(within(getFirstResult()).getAllByTestId('highlight')[0]).toHaveTextContent('torniquete');
   });
 
   test('opens the step that matches a technique', async () => {
-    await searchFor('torniquete');
+    await enterSearchQuery('torniquete');
     await pressButton('Hemorragia grave');
     expect(queryStep('severe-bleeding', 'place-tourniquet')).toBeOnTheScreen();
   });
 
   test('goes from a later step to the first one', async () => {
-    await searchFor('torniquete');
+    await enterSearchQuery('torniquete');
     await pressButton('Hemorragia grave');
     await pressButton('Ir al paso 1');
     expect(queryFirstStep('severe-bleeding')).toBeOnTheScreen();
@@ -72,31 +72,31 @@ describe('paid user', () => {
     ['a tool', 'silbato', 'Silbato'],
     ['a plant', 'baladre', 'Adelfa'],
   ])('opens %s', async (_, text, title) => {
-    await searchFor(text);
+    await enterSearchQuery(text);
     await pressButton(title);
     expect(screen.getAllByRole('heading', { name: title })[0]).toBeOnTheScreen();
   });
 
   test('keeps the query after returning from a result', async () => {
-    await searchFor('ictus');
+    await enterSearchQuery('ictus');
     await pressButton('Ictus');
     await pressButton('Volver');
     expect(screen.getByRole('searchbox')).toHaveDisplayValue('ictus');
   });
 
   test('offers the call button and the decision tree when nothing matches', async () => {
-    await searchFor('xqzwv');
+    await enterSearchQuery('xqzwv');
     expect(queryHeading('No hay una guía para esto')).toBeOnTheScreen();
     expect(listButtonLabels()).toEqual(expect.arrayContaining(['Llamar al 112', '¿Qué te pasa?']));
   });
 
   test('treats markup and pattern characters as text', async () => {
-    await searchFor('<b>"ictus"</b> (.*[ \\ %_ {0} 🙂');
+    await enterSearchQuery('<b>"ictus"</b> (.*[ \\ %_ {0} 🙂');
     expect(getFirstResult()).toHaveAccessibleName('Ictus');
   });
 
   test('states the length limit when the query reaches it', async () => {
-    await searchFor('a'.repeat(MAX_QUERY_LENGTH));
+    await enterSearchQuery('a'.repeat(MAX_QUERY_LENGTH));
     expect(screen.getByRole('searchbox')).toHaveProp('maxLength', MAX_QUERY_LENGTH);
     expect(screen.getByRole('alert')).toHaveTextContent(`${MAX_QUERY_LENGTH} caracteres`, { exact: false });
   });
