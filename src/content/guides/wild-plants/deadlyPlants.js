@@ -11,6 +11,7 @@ export default {
     es: [
       'plantas venenosas',
       'plantas tóxicas',
+      'plantas que matan',
       'bayas venenosas',
       'adelfa',
       'cicuta',
@@ -23,6 +24,7 @@ export default {
     en: [
       'poisonous plants',
       'toxic plants',
+      'plants that kill',
       'poisonous berries',
       'oleander',
       'hemlock',

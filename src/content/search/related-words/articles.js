@@ -175,7 +175,7 @@ export const ARTICLE_WORDS = {
     en: 'roof rack trailer car load cargo mattress kayak cinch tight lash secure straps ratchet',
   },
   'wild-plants': {
-    es: 'hierbas hojas raíces frutos bolitas arbusto mata espárragos ensalada infusión coger probar comestible parece reconocer picar',
+    es: 'hierbas hojas raíces frutos bolitas arbusto espárragos ensalada infusión coger probar comestible parece reconocer picar',
     en: 'herbs leaves roots fruit berries bush weeds greens salad tea pick forage taste edible recognise nibble snack',
   },
   'deadly-plants': {
@@ -188,8 +188,7 @@ export const ARTICLE_WORDS = {
     en: 'cap gills ring stem stalk chanterelle porcini basket oak pine autumn cook fry picked foraged morels',
   },
   'plant-skin-contact': {
-    es: `podando desbrozando jardín rozado hojas mata leche jugo higuera cactus pelillos espinas zarza manchas ampollas ronchas picor
-      escuece`,
+    es: 'podando desbrozando jardín rozado hojas leche jugo higuera cactus pelillos espinas zarza manchas ampollas ronchas picor escuece',
     en: `pruning strimming weeding gardening brushed leaves bush milky juice fig cactus hairs spines thorns hogweed streaks blisters rash
       itchy stinging`,
   },
