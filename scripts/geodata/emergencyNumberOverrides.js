@@ -1,4 +1,16 @@
-// libphonenumber lists emergency numbers without their service. These rows are model-labelled; docs/geodata.md gives the sources.
+// libphonenumber lists emergency numbers without their service. These rows are model-labelled. They agree with libphonenumber or
+// with the Android Open Source Project's emergency number database, except CW, GI, LK, MR, MV, PE, RW, SX, SZ and TT, which are in neither.
+//
+// Where the sources conflict (Wikipedia is quoted second-hand):
+// Code Selected Wikipedia Android Other evidence
+// BB   511      511       511     libphonenumber lists 511.
+// GW   113      119       113     libphonenumber lists 113, not 119.
+// MG   118      124       117     libphonenumber lists 117 (police) and 118 (fire brigade), not 124. Unresolved.
+// MR   101      101       118     SAMU, at first only in Nouakchott: https://santerim.info/fr/le-ministre-de-la-sante-supervise-le-lancement-officiel-du-programme-daide-medicale-durgence-samu
+// MV   100      100       102     The national ambulance service, at first only in Malé: https://avas.mv/en/136841
+// PE   106      106       110     SAMU, in Lima: https://www.infobae.com/peru/2026/01/06/linea-106-del-samu-atendio-casi-10-mil-llamadas-de-emergencia-en-navidad-2025-y-ano-nuevo-2026/
+// RW   912      912       112     SAMU: https://cbn.rw/article/236/samu-yashyize-imbangukiragutabara-mu-duce-two-muri-kigali-ziteguye-gutabara
+// TZ   112      114       112     libphonenumber lists both.
 
 /** The country publishes another general number than the one selected from libphonenumber. */
 const GENERAL_DISPATCHERS = [

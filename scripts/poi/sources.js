@@ -1,4 +1,10 @@
-// docs/map.md defines the fields. Where two sources list the same point, the earlier one wins.
+// Where two sources list the same point, the earlier one wins. The fields of a source:
+// - `format`: 'csv', 'featureJson', 'osmPbf' (an extract) or 'osmGeojson' (an Overpass export).
+// - `date`, `licence`, `attribution`: shown in the app. An OpenStreetMap file supplies its own date.
+// - `area`: `{ countryCode, provinces?, municipalities? }`. `coveredKinds`: the kinds that it lists thoroughly there; empty for an excerpt.
+// - `kind`, `columns`: a registry's kind, and its columns for `x`, `y`, `name`, `address`, `placement` and `hours`.
+// - `projection`: a proj4 definition. `blankValues`: values that mean "not stated". `weekdayNames`: the day names of a JSON schedule.
+// - `attributeRules`, `dropRules`: `{ column, values or exceptValues, attributes or reason }`.
 
 const OSM_CREDIT = { licence: 'ODbL 1.0', attribution: '© OpenStreetMap contributors' };
 

@@ -9,7 +9,10 @@ import { createPersonFields } from './forms/personForm';
 import { TRACK_FIELDS } from './forms/trackForm';
 import { LANGUAGE_PREFERENCES, UNITS, VOICE_RATE } from './settings';
 
-// The entities of the export file. They reuse the forms' field definitions, and so their limits. docs/data.md lists the options.
+// The entities of the export file. They reuse the forms' field definitions, and so their limits.
+// An entity is `{ name, labelKey, fields, uniqueKeys? }`, where `uniqueKeys` defaults to `[['id']]`. Its table's rowid orders its records.
+// A field has a form's type other than 'coordinates', or 'id', 'idList', 'float', 'pastYear' or 'datetime'. Its column is its name in
+// snake case. It may have `references`, the name of an entity, and `isConsistent(record, records)`.
 
 const ID_FIELD = { name: 'id', type: 'id', isRequired: true };
 const LEVEL_ID_FIELD = { name: 'levelId', type: 'integer', isRequired: true, min: 0, max: 5 };

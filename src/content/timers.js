@@ -1,7 +1,12 @@
 const SECOND_TOURNIQUET_LABEL = { es: 'Anotar otro torniquete', en: 'Record another tourniquet' };
 const SECOND_INJECTION_LABEL = { es: 'Anotar otra inyección', en: 'Record another injection' };
 
-/** The entries of an incident that show a stopwatch. docs/incident.md describes the fields. */
+/**
+ * The entries of an incident that show a stopwatch. `label` names the entry, and `startLabel` its button on a step.
+ * `targetSeconds` makes it a countdown, at whose end `alert` is shown and spoken.
+ * `repeatLabel` is the button for another occurrence, whose kind is `repeatKind` if that differs.
+ * `isInstant` marks a moment with no duration, such as a dose. An `isPersistent` timer outlives its incident until the user stops it.
+ */
 export const TIMERS = {
   tourniquet: {
     label: { es: 'Torniquete puesto', en: 'Tourniquet on' },

@@ -34,14 +34,19 @@ const choice = z.strictObject({
   label: createTextSchema(7),
   guideId: guideId.optional(),
   stepId: id.optional(),
+  // The answer states the age, so the player does not ask it.
   ageGroup: z.enum(AGE_GROUPS).optional(),
+  // The first urgent choice of a step is its red button.
   isUrgent: flag,
+  // The defibrillator advises a shock: the button is styled unlike the opposite answer.
   isShock: flag,
   rulesOutDanger: flag,
   isContaminated: flag,
   isSilent: flag,
+  // Replaces the default spoken sentence for an exit.
   spokenPrompt: createTextSchema(16).optional(),
   stopsTimerId: timerId.optional(),
+  // The incident entry that a tap adds or confirms.
   records: z.strictObject({ kind: z.enum(Object.keys(ENTRY_KINDS)), certainty: z.enum(CERTAINTIES).optional() }).optional(),
 });
 
@@ -59,9 +64,11 @@ const stepFields = z.strictObject({
   id,
   title: createTextSchema(10),
   text: createTextSchema(40),
+  // Shown in place of `text` during compressions, and never spoken.
   shortText: createTextSchema(9).optional(),
   illustrationId,
   outcome: z.enum(Object.keys(OUTCOMES)).optional(),
+  // Replaces the text of the outcome's banner.
   outcomeLabel: createTextSchema(4, 19).optional(),
   nextGuideId: guideId.optional(),
   nextStepId: id.optional(),
@@ -73,8 +80,10 @@ const stepFields = z.strictObject({
   phoneLineIds: z.array(z.enum(['emergency', ...Object.keys(SPANISH_PHONE_LINES)])).optional(),
   leafletUrl: z.string().startsWith('https://cima.aemps.es/cima/').optional(),
   timerId: timerId.optional(),
+  // Read aloud starts `timerId` as an unconfirmed entry.
   startsTimer: z.literal(true).optional(),
   cprPhase: z.enum(['breaths', 'compressions', 'analysis']).optional(),
+  // The periodic reminder says to stand clear for the analysis.
   hasDefibrillator: flag,
   isSilent: flag,
   offersAge: flag,
@@ -92,12 +101,16 @@ export const STEP_SCHEMA = z.discriminatedUnion('type', [
 
 const guideFields = z.strictObject({
   id,
+  // Shares the header with the call button.
   title: createTextSchema(6, 28),
   summary: createTextSchema(10),
   illustrationId: illustrationId.optional(),
+  // Everyday descriptions of the situation, Latin American terms included.
   keywords: z.strictObject({ es: keywords, en: keywords }),
   sources: z.array(z.enum(Object.keys(SOURCES))).min(1),
+  // Every sign that the guide sends to the call. Each sentence is shown as a list item.
   whenToCall: createTextSchema(110),
+  // What to do if the call fails or nobody answers.
   ifNoAnswer: createTextSchema(60),
   warnings: sentences,
   isPrivate: flag,
@@ -122,6 +135,7 @@ const section = z.strictObject({
   title: createTextSchema(10),
   markdown: createTextSchema(100).refine(({ es, en }) => !UNSUPPORTED_MARKDOWN.test(es + en), 'Unsupported Markdown syntax'),
   illustrationId: illustrationId.optional(),
+  // Appends the methods of src/content/waterTreatments.js.
   hasWaterRanking: z.literal(true).optional(),
   phoneLineIds: stepFields.shape.phoneLineIds,
   links: z

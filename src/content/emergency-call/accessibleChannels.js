@@ -1,4 +1,8 @@
-/** The only short numbers that the app sends an SMS to. docs/help-message.md gives the sources of this file. */
+// Every source is secondary. France: Destination Santé, 2024. Portugal: ePortugal. Madrid and Castilla y León: fmm.es, 2016.
+// Aragón: ASPANSOR and fmm.es. Castilla-La Mancha: Somos Pacientes. Catalonia: El Periódico, 2025.
+// Balearic Islands: Diario de Mallorca, 2014. Basque Country and Canary Islands: Levante-EMV, 2026.
+
+/** The only short numbers that the app sends an SMS to. */
 export const EMERGENCY_SMS_LINES = {
   FR: { number: '114', label: { es: 'En Francia, SMS al 114', en: 'In France, text 114' } },
 };

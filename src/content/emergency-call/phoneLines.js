@@ -64,7 +64,7 @@ export const PHONE_LINES_BY_COUNTRY = {
   GI: [{ number: '999', label: ALL_SERVICES }],
   MA: MOROCCAN_PHONE_LINES,
   EH: MOROCCAN_PHONE_LINES,
-  // The sources in docs/geodata.md disagree on these countries.
+  // The sources in scripts/geodata/emergencyNumberOverrides.js disagree on these countries.
   GW: createAmbulanceLines('113', '119'),
   MG: createAmbulanceLines('118', '117', '124'),
   MR: createAmbulanceLines('101', '118'),

@@ -16,7 +16,7 @@ test.each(Object.entries({ MA: '15', EH: '15', NO: '113', KR: '119', SG: '995', 
 );
 
 test.each(Object.entries({ PE: '106', BB: '511', MV: '100', MR: '101', RW: '912', GW: '113', MG: '118', TZ: '112' }))(
-  'returns the number of %s that docs/geodata.md selects among conflicting sources',
+  'returns the selected number of %s, whose sources conflict',
   (countryCode, expected) => {
     expect(getEmergencyNumber(countryCode)).toBe(expected);
   }
