@@ -65,7 +65,7 @@ test('no sign starts with an exclusion', () => {
 });
 
 test.each(['es', 'en'])('every %s phrase is folded and follows the syntax', (language) => {
-  const phrases = ENTRIES.flatMap(([, entry]) => (entry[language] === '' ? [] : entry[language].split(',')));
+  const phrases = ENTRIES.flatMap(([, entry]) => entry[language].split(','));
 
   expect(phrases.map((phrase) => phrase.trim()).filter((phrase) => !PHRASE_PATTERN.test(phrase))).toEqual([]);
 });

@@ -17,10 +17,10 @@ export default {
       no|sin signo|senal|sintoma|rastro de, no quiere, no queja|quejado de, no llego|llegue|llegado a, nadie, tampoco quiere, cero,
       no se esta poniendo|quedando, no|ni hace|hacia, niega, ausencia de`,
     en: `no, not, never, without, neither, nor, none, isnt, arent, wasnt, werent, dont, doesnt, didnt, hasnt, havent, hadnt, aint, wont,
-      wouldnt, no longer, denies, ruled out, dont|not think, no|without sign|symptom|history of, cant|cannot find, cant|cannot|dont see,
+      wouldnt, no longer, denies, ruled out, dont|not think, no|without sign|symptom|history of, cant|cannot find,
       not|isnt|hasnt complain* of, nobody, nothing, zero, cant|cannot hear, aint got, doesnt seem, negative for, denied, absence of`,
   },
-  notSeen: { es: `no veo|vemos|visto, no se ve|ven`, en: `` },
+  notSeen: { es: `no veo|vemos|visto, no se ve|ven`, en: `cant|cannot|dont see` },
   cessation: { es: `deja|dejado|dejo|dejando|parado|paro de`, en: `stopped, stops, quit` },
   trailingNegation: {
     es: `no tiene|tengo|hay|es|soy le|se|me|esta|estoy|pero|solo, no tenia le|se|me|esta|pero|y, casi no tiene pero|y, negativo`,

@@ -158,8 +158,8 @@ export const MANNERS = {
 
 /** The number that `#` matches is the value that a sign compares. */
 export const QUANTITIES = {
-  number: { es: `#, # grado`, en: `#, # degree, is #` },
-  predicateNumber: { es: ``, en: `is #` },
+  number: { es: `#, # grado, de #`, en: `#, # degree, is #` },
+  predicateNumber: { es: `de #`, en: `is #` },
   ageYears: {
     es: `# ano|anito|anos|anyos`,
     en: `# year|yr old, # yo, aged|age #, # year|yr, he|she|hes|shes|im|who|am|whos #, he|she|who is #`,
@@ -171,7 +171,7 @@ export const QUANTITIES = {
   ageWeeks: { es: `de|tiene|bebe # semana|semanita`, en: `# week|wk old` },
   ageDays: { es: `bebe|nacido de|tiene # dia, # dia de vida|nacido`, en: `# day old` },
   metres: { es: `# metro|m`, en: `# metre|meter|m` },
-  imperialFeet: { es: ``, en: `# feet|foot|ft` },
+  imperialFeet: { es: `# pies de altura`, en: `# feet|foot|ft` },
   minutes: { es: `# minuto|min`, en: `# minute|min` },
   /** Keeps these numbers from being read as a temperature, a pulse or a count of pills. */
   otherMeasure: {

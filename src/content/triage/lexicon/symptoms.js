@@ -46,7 +46,7 @@ export default {
       cant|cannot find pulse|heartbeat, apnoea, apnea, pulseless, no sign of life, cot|crib death, no air going, no heart beat,
       heart not beat*|work*, there is no air`,
   },
-  suffocating: { es: `ahoga, ahogan, ahogando*, ahogaba`, en: `` },
+  suffocating: { es: `ahoga, ahogan, ahogando*, ahogaba`, en: `suffocating` },
   agonalBreathing: {
     es: `estertor*, agonic*, gorgot*, como un pez, cada mucho, boquea*, boqueo, bocanadas`,
     en: `agonal, gurgl*, occasional|odd gasp, gasping noise|sound, gasps now and, gasp|snort|breath every, snort,
