@@ -1,5 +1,6 @@
 import { MAX_MEETING_POINT_COUNT } from './family';
 import { createContactFields } from './forms/contactForm';
+import { HOUSEHOLD_FIELDS } from './forms/householdForm';
 import { createInsuranceFields } from './forms/insuranceForm';
 import { KIT_ITEM_FIELDS } from './forms/kitItemForm';
 import { getKitListFields } from './forms/kitListForm';
@@ -7,14 +8,20 @@ import { MEETING_POINT_FIELDS } from './forms/meetingPointForm';
 import { PANTRY_ITEM_FIELDS } from './forms/pantryItemForm';
 import { createPersonFields } from './forms/personForm';
 import { TRACK_FIELDS } from './forms/trackForm';
+import { GOAL_DAY_OPTIONS, MAX_RADIO_FREQUENCY_LENGTH } from './household';
+import { EXPIRY_KINDS, KCAL_PER_100, PACKAGE_SIZE, SIZE_UNIT_FACTORS, SUPPLY_KINDS } from './pantry';
 import { LANGUAGE_PREFERENCES, UNITS, VOICE_RATE } from './settings';
 
 // The entities of the export file. They reuse the forms' field definitions, and so their limits.
 // An entity is `{ name, labelKey, fields, uniqueKeys? }`, where `uniqueKeys` defaults to `[['id']]`. Its table's rowid orders its records.
 // A field has a form's type other than 'coordinates', or 'id', 'idList', 'float', 'pastYear' or 'datetime'. Its column is its name in
-// snake case. It may have `references`, the name of an entity, and `isConsistent(record, records)`.
+// snake case. It may have `references`, the name of an entity, `isConsistent(record, records)` and, if it is text, `isNullable`.
+
+/** The id of the only row of a table that holds at most one. */
+export const SINGLETON_ID = 1;
 
 const ID_FIELD = { name: 'id', type: 'id', isRequired: true };
+const SINGLETON_ID_FIELD = { name: 'id', type: 'integer', isRequired: true, min: SINGLETON_ID, max: SINGLETON_ID };
 const LEVEL_ID_FIELD = { name: 'levelId', type: 'integer', isRequired: true, min: 0, max: 5 };
 const ENDED_AT_FIELD = {
   name: 'endedAt',
@@ -25,6 +32,7 @@ const DISTANCE_FIELD = { name: 'distanceM', type: 'float', labelKey: 'tracks.dis
 
 const createDatetimeField = (name) => ({ name, type: 'datetime', isRequired: true });
 const createEnumField = (name, values) => ({ name, type: 'choice', isRequired: true, options: values.map((value) => ({ value })) });
+const createNullableEnumField = (name, values) => ({ ...createEnumField(name, values), isRequired: false });
 const overrideFields = (fields, overridesByName) => fields.map((field) => ({ ...field, ...overridesByName[field.name] }));
 
 export const SETTINGS = {
@@ -54,7 +62,12 @@ export const PERSON = {
 export const CONTACT = {
   name: 'Contact',
   labelKey: 'userData.contacts',
-  fields: [ID_FIELD, ...createContactFields([]), { name: 'personId', type: 'id', labelKey: 'family.ownCard', references: 'Person' }],
+  fields: [
+    ID_FIELD,
+    ...createContactFields([]),
+    { name: 'personId', type: 'id', labelKey: 'family.ownCard', references: 'Person' },
+    { name: 'address', type: 'text', isNullable: true, maxLength: 120 },
+  ],
 };
 
 export const MEETING_POINT = {
@@ -90,6 +103,23 @@ export const INSURANCE = {
   fields: [ID_FIELD, ...overrideFields(createInsuranceFields([]), { personId: { type: 'id', references: 'Person' } })],
 };
 
+export const HOUSEHOLD = {
+  name: 'Household',
+  labelKey: 'household.title',
+  fields: [SINGLETON_ID_FIELD, ...HOUSEHOLD_FIELDS],
+};
+
+export const HOUSEHOLD_PREFERENCES = {
+  name: 'HouseholdPreferences',
+  labelKey: 'household.preferences',
+  fields: [
+    SINGLETON_ID_FIELD,
+    createEnumField('goalDays', GOAL_DAY_OPTIONS),
+    { name: 'radioFrequency', type: 'text', maxLength: MAX_RADIO_FREQUENCY_LENGTH },
+    { name: 'isQuestionDismissed', type: 'switch' },
+  ],
+};
+
 export const KIT_LIST = {
   name: 'KitList',
   labelKey: 'userData.kitLists',
@@ -110,13 +140,27 @@ export const KIT_ITEM = {
     { name: 'listId', type: 'id', isRequired: true, references: 'KitList' },
     ...KIT_ITEM_FIELDS,
     { name: 'packed', type: 'switch' },
+    { name: 'templateItemId', type: 'id' },
+    { name: 'templateQty', type: 'integer', min: 1 },
+    createNullableEnumField('expiryKind', EXPIRY_KINDS),
   ],
 };
 
 export const PANTRY_ITEM = {
   name: 'PantryItem',
   labelKey: 'userData.pantryItems',
-  fields: [ID_FIELD, ...PANTRY_ITEM_FIELDS, createEnumField('addedVia', ['manual', 'scan']), createDatetimeField('createdAt')],
+  fields: [
+    ID_FIELD,
+    ...PANTRY_ITEM_FIELDS,
+    createEnumField('addedVia', ['manual', 'scan']),
+    createDatetimeField('createdAt'),
+    { name: 'presetId', type: 'id' },
+    createNullableEnumField('supplyKind', SUPPLY_KINDS),
+    { name: 'packageSize', type: 'float', ...PACKAGE_SIZE },
+    createNullableEnumField('sizeUnit', Object.keys(SIZE_UNIT_FACTORS)),
+    { name: 'kcalPer100', type: 'float', ...KCAL_PER_100 },
+    createNullableEnumField('expiryKind', EXPIRY_KINDS),
+  ],
 };
 
 export const LEVEL_PROGRESS = {

@@ -9,6 +9,8 @@ export const TABLES = [
   { tableName: 'contacts', entity: entities.CONTACT },
   { tableName: 'meeting_points', entity: entities.MEETING_POINT },
   { tableName: 'insurances', entity: entities.INSURANCE },
+  { tableName: 'households', entity: entities.HOUSEHOLD },
+  { tableName: 'household_preferences', entity: entities.HOUSEHOLD_PREFERENCES },
   { tableName: 'kit_lists', entity: entities.KIT_LIST },
   { tableName: 'kit_items', entity: entities.KIT_ITEM },
   { tableName: 'pantry_items', entity: entities.PANTRY_ITEM },

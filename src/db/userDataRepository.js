@@ -6,7 +6,7 @@ const INSERT_BATCH_SIZE = 200;
 
 const JSON_CODEC = { encode: JSON.stringify, decode: JSON.parse };
 const IDENTITY_CODEC = { encode: (value) => value, decode: (value) => value };
-const CODECS_BY_FIELD_TYPE = { idList: JSON_CODEC, list: JSON_CODEC, switch: { encode: Number, decode: Boolean } };
+const CODECS_BY_FIELD_TYPE = { ageList: JSON_CODEC, idList: JSON_CODEC, list: JSON_CODEC, switch: { encode: Number, decode: Boolean } };
 
 const listColumns = (entity) =>
   entity.fields.map(({ name, type }) => ({
@@ -15,13 +15,13 @@ const listColumns = (entity) =>
     ...(CODECS_BY_FIELD_TYPE[type] ?? IDENTITY_CODEC),
   }));
 
-const selectRecords = async (connection, { tableName, entity }) => {
+export const selectRecords = async (connection, { tableName, entity }) => {
   const columns = listColumns(entity);
   const rows = await connection.getAllAsync(`SELECT * FROM ${tableName} ORDER BY rowid`);
   return rows.map((row) => Object.fromEntries(columns.map(({ fieldName, columnName, decode }) => [fieldName, decode(row[columnName])])));
 };
 
-const insertRecords = async (connection, { tableName, entity }, records) => {
+export const insertRecords = async (connection, { tableName, entity }, records) => {
   const columns = listColumns(entity);
   const columnNames = columns.map(({ columnName }) => `"${columnName}"`).join();
   const rowPlaceholders = `(${columns.map(() => '?').join()})`;

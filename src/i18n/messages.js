@@ -15,6 +15,7 @@ import forms from './forms';
 import guides from './guides';
 import helpMessage from './help-message';
 import home from './home';
+import household from './household';
 import incident from './incident';
 import insurance from './insurance';
 import kits from './kits';
@@ -55,6 +56,7 @@ export const MESSAGES = {
   guides,
   helpMessage,
   home,
+  household,
   incident,
   insurance,
   kits,

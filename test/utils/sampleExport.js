@@ -1,5 +1,5 @@
 import { parseExport } from '../../src/helpers/user-data/parseExport';
-import sampleExport from '../fixtures/export-v1.json';
+import sampleExport from '../fixtures/export-v2.json';
 
 export const SAMPLE_EXPORT_TEXT = JSON.stringify(sampleExport, null, 2);
 

@@ -31,6 +31,7 @@ const qty = fc.integer({ min: 1, max: 9999 });
 const distanceM = fc.double({ min: 0, max: 1e7, noNaN: true });
 const levelId = fc.integer({ min: 0, max: 5 });
 const phone = fc.constantFrom('+34612345678', '+442079460958', '061', '112', '116000', '911');
+const expiryKind = fc.constantFrom(null, 'useBy', 'bestBefore');
 const textList = fc.uniqueArray(createText(1, 60), { maxLength: 20 });
 
 const meetingPoints = createTable(
@@ -77,6 +78,7 @@ export const recordsArbitrary = fc.tuple(ids, ids, ids, ids).chain(([personIds, 
       phone,
       relation: createText(0, 30),
       personId: fc.constantFrom(null, ...personIds),
+      address: fc.option(createText(1, 120)),
     }),
     MeetingPoint: meetingPoints,
     Insurance: createChildTable(personIds, 'personId', {
@@ -86,13 +88,42 @@ export const recordsArbitrary = fc.tuple(ids, ids, ids, ids).chain(([personIds, 
       assistancePhone: phone,
       expires: fc.option(date),
     }),
+    Household: createTable(
+      {
+        id: fc.constant(1),
+        adultCount: fc.integer({ min: 1, max: 12 }),
+        childAges: fc.array(fc.integer({ min: 1, max: 13 }), { maxLength: 10 }),
+        babyCount: fc.nat(4),
+        catCount: fc.nat(8),
+        smallDogCount: fc.nat(8),
+        largeDogCount: fc.nat(8),
+        needsOxygen: fc.boolean(),
+        needsVentilator: fc.boolean(),
+        needsPoweredDevice: fc.boolean(),
+        needsRefrigeratedMedicine: fc.boolean(),
+      },
+      { maxLength: 1 }
+    ),
+    HouseholdPreferences: createTable(
+      { id: fc.constant(1), goalDays: fc.constantFrom(3, 7, 10), radioFrequency: createText(0, 40), isQuestionDismissed: fc.boolean() },
+      { maxLength: 1 }
+    ),
     KitList: createTableWithIds(listIds, {
       type: fc.constantFrom('kit72h', 'backpack', 'custom'),
       name: createText(1, 40),
       createdAt: datetime,
       templateId: fc.option(id),
     }),
-    KitItem: createChildTable(listIds, 'listId', { id, name: createText(1, 80), qty, packed: fc.boolean(), expires: fc.option(date) }),
+    KitItem: createChildTable(listIds, 'listId', {
+      id,
+      name: createText(1, 80),
+      qty,
+      packed: fc.boolean(),
+      expires: fc.option(date),
+      templateItemId: fc.option(id),
+      templateQty: fc.option(qty),
+      expiryKind,
+    }),
     PantryItem: createTable({
       id,
       name: createText(1, 60),
@@ -101,6 +132,12 @@ export const recordsArbitrary = fc.tuple(ids, ids, ids, ids).chain(([personIds, 
       expires: date,
       addedVia: fc.constantFrom('manual', 'scan'),
       createdAt: datetime,
+      presetId: fc.option(id),
+      supplyKind: fc.constantFrom(null, 'water', 'food', 'other'),
+      packageSize: fc.option(fc.integer({ min: 1, max: 500000 }).map((hundredths) => hundredths / 100)),
+      sizeUnit: fc.constantFrom(null, 'l', 'ml', 'kg', 'g'),
+      kcalPer100: fc.option(fc.nat(900)),
+      expiryKind,
     }),
     LevelProgress: createTable(
       { levelId, taskId: id, done: fc.boolean(), doneAt: fc.option(datetime) },

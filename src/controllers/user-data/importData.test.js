@@ -8,6 +8,7 @@ import { KIT_TEMPLATES } from '../../content/kits';
 import { saveBlackoutEvent } from '../../db/blackoutEventRepository';
 import { saveContact } from '../../db/contactRepository';
 import { insertFavourite } from '../../db/favouriteRepository';
+import { saveHousehold, updateHouseholdPreferences } from '../../db/householdRepository';
 import { saveInsurance } from '../../db/insuranceRepository';
 import { saveKitItem } from '../../db/kitItemRepository';
 import { saveKitList } from '../../db/kitListRepository';
@@ -29,6 +30,8 @@ const SAVE_FUNCTIONS = {
   Contact: saveContact,
   MeetingPoint: saveMeetingPoint,
   Insurance: saveInsurance,
+  Household: saveHousehold,
+  HouseholdPreferences: updateHouseholdPreferences,
   KitList: saveKitList,
   KitItem: saveKitItem,
   PantryItem: savePantryItem,

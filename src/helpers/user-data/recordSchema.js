@@ -25,15 +25,19 @@ const createTextSchema = ({ maxLength, isRequired }) =>
 
 const addRange = (schema, { min = -Infinity, max = Infinity }) => schema.min(min, 'numberTooSmall').max(max, 'numberTooLarge');
 
+const createIntegerSchema = (field) => addRange(z.int(), field);
+
 /** An issue's message is the `reason` of an ExportFileError. */
 const SCHEMA_FACTORIES = {
+  ageList: (field) => z.array(createIntegerSchema(field)).max(field.maxItemCount, 'listTooLong'),
   choice: ({ options }) => z.literal(options.map((option) => option.value)),
+  counter: createIntegerSchema,
   date: () => z.string().check(z.iso.date('invalidDate')),
   datetime: () => DATETIME_SCHEMA,
   float: (field) => addRange(z.number(), field),
   id: () => ID_SCHEMA,
   idList: () => z.array(ID_SCHEMA).overwrite(removeDuplicates),
-  integer: (field) => addRange(z.int(), field),
+  integer: createIntegerSchema,
   list: ({ maxLength, maxItemCount }) =>
     z
       .array(createTextSchema({ maxLength, isRequired: true }))
@@ -54,7 +58,8 @@ const NON_NULLABLE_TYPES = ['idList', 'list', 'switch', 'text'];
 
 const createFieldSchema = (field, currentYear) => {
   const schema = SCHEMA_FACTORIES[field.type](field, currentYear);
-  return field.isRequired || NON_NULLABLE_TYPES.includes(field.type) ? schema : schema.nullable().default(null);
+  const isNullable = field.isNullable ?? !(field.isRequired || NON_NULLABLE_TYPES.includes(field.type));
+  return isNullable ? schema.nullable().default(null) : schema;
 };
 
 /** Parses one record of `entity` from its file representation. An unknown field is an error, so that a misspelt one is not dropped. */

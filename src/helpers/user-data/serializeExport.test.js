@@ -1,4 +1,4 @@
-import sampleExport from '../../../test/fixtures/export-v1.json';
+import sampleExport from '../../../test/fixtures/export-v2.json';
 import { SAMPLE_SNAPSHOT } from '../../../test/utils/sampleExport';
 import { parseExport } from './parseExport';
 import { serializeExport } from './serializeExport';
