@@ -1,9 +1,9 @@
 import { useNavigation } from '@react-navigation/native';
 import { StyleSheet, View } from 'react-native';
 import { MAX_TWO_LINE_HEADER_FONT_SCALE, SPACING, TOUCH_TARGET } from '../config/theme';
-import { useAppStore } from '../context/StoresContext';
+import { useHasFlashlightOffButton } from '../hooks/tools/useHasFlashlightOffButton';
+import { useIsNarrow } from '../hooks/useIsNarrow';
 import { useTranslation } from '../hooks/useTranslation';
-import { selectIsFlashlightOn } from '../stores/torchStore';
 import FixedBar from './FixedBar';
 import IconButton from './IconButton';
 import Text from './Text';
@@ -18,10 +18,20 @@ const TWO_LINE_PROPS = { ...SINGLE_LINE_PROPS, numberOfLines: 2, maxFontSizeMult
 const ScreenHeader = ({ title, isTab, isModal, action, alerts }) => {
   const navigation = useNavigation();
   const { translate } = useTranslation();
-  const titleProps = useAppStore('torch', selectIsFlashlightOn) ? SINGLE_LINE_PROPS : alerts && TWO_LINE_PROPS;
+  const isNarrow = useIsNarrow();
+  const hasOffButton = useHasFlashlightOffButton();
+  const titleProps = hasOffButton ? SINGLE_LINE_PROPS : alerts && TWO_LINE_PROPS;
+  // On a narrow screen, `action` and the off button leave room for only a few letters.
+  const isTitleBelow = isNarrow && hasOffButton && Boolean(action) && !alerts && !isTab;
+
+  const renderTitle = (textProps) => (
+    <Text role="heading" variant={isTab ? 'title' : 'label'} color={isTab ? 'primary' : 'text'} {...textProps}>
+      {title}
+    </Text>
+  );
 
   return (
-    <FixedBar style={[styles.header, !isTab && styles.stackHeader]}>
+    <FixedBar style={[styles.header, !isTab && styles.stackHeader, isTitleBelow && styles.wrapped]}>
       {!isTab && (
         <IconButton
           icon={isModal ? 'close' : 'arrow-left'}
@@ -30,13 +40,12 @@ const ScreenHeader = ({ title, isTab, isModal, action, alerts }) => {
         />
       )}
       <View style={styles.title}>
-        <Text role="heading" variant={isTab ? 'title' : 'label'} color={isTab ? 'primary' : 'text'} {...titleProps}>
-          {title}
-        </Text>
+        {!isTitleBelow && renderTitle(titleProps)}
         {alerts}
       </View>
-      <FlashlightOffButton />
+      {hasOffButton && <FlashlightOffButton />}
       {action}
+      {isTitleBelow && renderTitle({ style: styles.titleBelow })}
     </FixedBar>
   );
 };
@@ -44,6 +53,8 @@ const ScreenHeader = ({ title, isTab, isModal, action, alerts }) => {
 const styles = StyleSheet.create({
   header: { alignItems: 'center', flexDirection: 'row', paddingHorizontal: SPACING.lg },
   stackHeader: { paddingLeft: SPACING.xs },
+  wrapped: { flexWrap: 'wrap' },
+  titleBelow: { paddingBottom: SPACING.xs, paddingLeft: SPACING.md, width: '100%' },
   title: { flex: 1, justifyContent: 'center', minHeight: TOUCH_TARGET.emergency, marginRight: SPACING.xs },
 });
 

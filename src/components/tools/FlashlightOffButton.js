@@ -1,21 +1,16 @@
-import { useRoute } from '@react-navigation/native';
 import { StyleSheet } from 'react-native';
 import { RADIUS, SPACING } from '../../config/theme';
 import { useAppStore } from '../../context/StoresContext';
 import { useTheme } from '../../hooks/useTheme';
 import { useTranslation } from '../../hooks/useTranslation';
-import { selectIsFlashlightOn } from '../../stores/torchStore';
 import Icon from '../Icon';
 import Touchable from '../Touchable';
 
 /** Shown in the header of every other screen while the flashlight is on, where it takes no height from the content. */
 const FlashlightOffButton = () => {
-  const route = useRoute();
   const { colors } = useTheme();
   const { translate } = useTranslation();
-  const isFlashlightOn = useAppStore('torch', selectIsFlashlightOn);
   const turnOffFlashlight = useAppStore('torch', (state) => state.turnOffFlashlight);
-  if (!isFlashlightOn || route.name === 'Flashlight') return null;
 
   return (
     <Touchable
