@@ -11,6 +11,7 @@ import ToolStatus from '../../components/tools/ToolStatus';
 import { encodeMorse } from '../../helpers/tools/morseEncoding';
 import { useLightSource } from '../../hooks/tools/useLightSource';
 import { useSignal } from '../../hooks/tools/useSignal';
+import { useSignalResumption } from '../../hooks/tools/useSignalResumption';
 import { useTranslation } from '../../hooks/useTranslation';
 
 const SOS_LETTERS = encodeMorse('SOS').letters;
@@ -18,12 +19,15 @@ const SOS_LETTERS = encodeMorse('SOS').letters;
 const SosLightScreen = () => {
   const { translate } = useTranslation();
   const [hasSound, setHasSound] = useState(false);
-  const light = useLightSource();
+  const light = useLightSource('sos-light');
   const signal = useSignal({ letters: SOS_LETTERS, lightSource: light.source, hasSound, isInitiallyRunning: true });
   const { isOn, letterIndex, symbolIndex } = signal.segment ?? {};
+  const scheduleResumption = useSignalResumption(signal);
 
-  // Android reports its permission prompt as leaving the app, which stops the signal.
-  const requestPermission = () => light.requestPermission().then(() => signal.setIsRunning(signal.isRunning));
+  const requestPermission = () => {
+    scheduleResumption();
+    light.requestPermission();
+  };
 
   const footer = (
     <>

@@ -71,6 +71,43 @@ test('it moves to the torch after a permission prompt that backgrounds the app, 
 });
 
 describe.each([
+  ['a prompt that resolves before the app returns', 'undetermined'],
+  ['the system settings', 'blocked'],
+])('when the flash is allowed through %s', (_description, cameraPermission) => {
+  const grantPermission = async (services) => {
+    await pressButton('Permitir el flash');
+    await setIsForeground(services, false);
+    services.permissions.setPermission('camera', 'granted');
+    await setIsForeground(services, true);
+  };
+
+  test('the signal continues on the torch', async () => {
+    const services = await openTool('Luz SOS', cameraPermission);
+    await grantPermission(services);
+    await waitForSignalStart();
+
+    expect(await sampleSignal(services.torch.isLit, SOS_CYCLE.length)).toBe(SOS_CYCLE);
+  });
+
+  test('a stopped signal stays stopped', async () => {
+    const services = await openTool('Luz SOS', cameraPermission);
+    await pressButton('Parar');
+    await grantPermission(services);
+
+    expect(services.torch.isCameraRunning()).toBe(false);
+  });
+
+  test('the next backgrounding stops the signal', async () => {
+    const services = await openTool('Luz SOS', cameraPermission);
+    await grantPermission(services);
+    await setIsForeground(services, false);
+    await setIsForeground(services, true);
+
+    expect(services.torch.isCameraRunning()).toBe(false);
+  });
+});
+
+describe.each([
   ['pressing stop', () => pressButton('Parar')],
   ['going back', () => pressButton('Volver')],
   ['opening the call screen', () => pressButton('Llamada de emergencia al 112')],
