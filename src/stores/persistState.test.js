@@ -97,7 +97,7 @@ test.each(['', '{"state":', 'null', '7', '[]', '{"state":null}', '{"state":"es"}
 test('keeps the valid fields of an entry with another version', () => {
   storeState('torch', { preferredSource: 'screen' }, 7);
 
-  expect(getPersistedStates(services).torch).toEqual({ preferredSource: 'screen' });
+  expect(getPersistedStates(services).torch).toEqual({ preferredSource: 'screen', sourcesByToolId: {} });
 });
 
 test('a stored key replaces no action or derived field', () => {

@@ -7,7 +7,9 @@ const FLASHLIGHT_OWNER_ID = 'flashlight';
 /** Longer than an emergency call. After this long in the background, the flashlight stays off on return. */
 const FLASHLIGHT_RESUME_TIMEOUT_MS = 30 * 60 * 1000;
 
-const PERSISTED_FIELDS = { preferredSource: isOneOf(['torch', 'screen']) };
+const isSource = isOneOf(['torch', 'screen']);
+
+const PERSISTED_FIELDS = { preferredSource: isSource, sourcesByToolId: { isEntry: ([, source]) => isSource(source) } };
 
 export const selectIsFlashlightOn = (state) => state.ownerId === FLASHLIGHT_OWNER_ID;
 
@@ -42,14 +44,17 @@ export const createTorchStore = ({ clock, errorLog, keyValueStore, torch }) => {
     return {
       ownerId: null,
       hasCameraFailed: false,
-      /** 'torch' or 'screen'. Only the user can tell that the phone has no torch. */
+      /** 'torch' or 'screen', for a tool that is not in `sourcesByToolId`. Only the user can tell that the phone has no torch. */
       preferredSource: 'torch',
+      sourcesByToolId: {},
       acquireTorch,
       releaseTorch,
       setIsLit,
       turnOnFlashlight,
       turnOffFlashlight,
-      setPreferredSource: (preferredSource) => set({ preferredSource, hasCameraFailed: false }),
+      /** Applies to every tool. */
+      setPreferredSource: (preferredSource) => set({ preferredSource, sourcesByToolId: {}, hasCameraFailed: false }),
+      setToolSource: (toolId, source) => set({ sourcesByToolId: { ...get().sourcesByToolId, [toolId]: source }, hasCameraFailed: false }),
       handleBackground: () => {
         if (selectIsFlashlightOn(get())) resumeDeadline = clock.getCurrentTime() + FLASHLIGHT_RESUME_TIMEOUT_MS;
         turnOffFlashlight();

@@ -18,7 +18,7 @@ const TorchCheck = () => {
 
   const recordAnswer = (result) => {
     recordResult(result);
-    if (result === 'passed') setPreferredSource('torch');
+    if (result === 'passed' && preferredSource === 'screen') setPreferredSource('torch');
   };
 
   if (permission && !permission.isGranted) {

@@ -4,7 +4,7 @@ import SegmentedControl from '../SegmentedControl';
 import CameraPermissionBanner from './CameraPermissionBanner';
 
 /** The choice between torch and screen, or the permission request that precedes it. `light` is a result of useLightSource. */
-const LightSourceControl = ({ light: { source, permission, hasCameraFailed, requestPermission, setPreferredSource } }) => {
+const LightSourceControl = ({ light: { source, permission, hasCameraFailed, requestPermission, setSource } }) => {
   const { translate } = useTranslation();
   if (!permission) return null;
   if (!permission.isGranted) return <CameraPermissionBanner permission={permission} onRequestPermission={requestPermission} />;
@@ -17,7 +17,7 @@ const LightSourceControl = ({ light: { source, permission, hasCameraFailed, requ
   return (
     <>
       {hasCameraFailed && <Banner icon="flash-off" message={translate('tools.cameraFailed')} />}
-      <SegmentedControl label={translate('tools.lightSource')} options={options} value={source} onChange={setPreferredSource} />
+      <SegmentedControl label={translate('tools.lightSource')} options={options} value={source} onChange={setSource} />
     </>
   );
 };

@@ -10,7 +10,7 @@ import { useTranslation } from '../../hooks/useTranslation';
 
 const FlashlightScreen = () => {
   const { translate } = useTranslation();
-  const light = useLightSource();
+  const light = useLightSource('flashlight');
   const { isOn, isScreenOn, setIsOn } = useFlashlight(light.source);
 
   return (

@@ -19,7 +19,7 @@ const MorseScreen = () => {
   const [output, setOutput] = useState('light');
   const [isRepeating, setIsRepeating] = useState(false);
   const message = useMorseMessage();
-  const light = useLightSource();
+  const light = useLightSource('morse');
   const hasSound = output === 'sound';
   const signal = useSignal({ letters: message.letters, lightSource: hasSound ? null : light.source, hasSound, isRepeating });
   const scrollViewRef = useRef(null);

@@ -2,6 +2,7 @@ import { loadSuites } from '../../utils/loadSuites';
 
 loadSuites(__dirname, {
   flashlight: () => require('./flashlight.suite'),
+  lightSource: () => require('./lightSource.suite'),
   morse: () => require('./morse.suite'),
   redLight: () => require('./redLight.suite'),
   sosLight: () => require('./sosLight.suite'),
