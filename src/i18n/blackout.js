@@ -5,6 +5,7 @@ export default {
     en: 'No power? See how long your food lasts, and save battery with a black screen.',
   },
   start: { es: 'Activar modo apagón', en: 'Turn on blackout mode' },
+  startReminder: { es: '¿Sin luz? Activa el modo apagón', en: 'No power? Turn on blackout mode' },
   end: { es: 'Terminar apagón', en: 'End blackout' },
   active: { es: 'Modo apagón activado', en: 'Blackout mode is on' },
   elapsed: { es: '{duration} sin luz', en: '{duration} without power' },
@@ -46,6 +47,16 @@ export default {
   startedAt: { es: 'Se fue la luz', en: 'Power went off' },
   endedAt: { es: 'Volvió la luz', en: 'Power came back' },
   totalDuration: { es: 'Tiempo sin luz', en: 'Time without power' },
+  minimumDuration: { es: 'Sin luz, como mínimo', en: 'Without power for at least' },
+  clockChanged: {
+    es: 'La hora del móvil ha cambiado: marca {dateTime}. ¿Es correcta? Si no, corrígela en los ajustes del móvil.',
+    en: 'Your phone’s clock has changed: it says {dateTime}. Is that right? If not, correct it in the phone’s settings.',
+  },
+  acceptClock: { es: 'Sí, es correcta', en: 'Yes, it is right' },
+  endUncertain: {
+    es: 'La hora del móvil cambió, así que el apagón pudo durar más. Confirma cuándo volvió la luz para saber qué comida puedes conservar.',
+    en: 'Your phone’s clock changed, so the blackout may have lasted longer. Confirm when the power came back to see what food you can keep.',
+  },
   startRequired: {
     es: 'Dinos cuándo empezó para saber qué comida puedes conservar.',
     en: 'Tell us when it began to see what food you can keep.',

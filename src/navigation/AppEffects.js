@@ -1,12 +1,21 @@
 import LoggingBoundary from '../components/LoggingBoundary';
 import { useEntitlementRefresh } from '../hooks/billing/useEntitlementRefresh';
+import { useBlackoutHeartbeat } from '../hooks/blackout/useBlackoutHeartbeat';
 import { useIncidentHeartbeat } from '../hooks/incident/useIncidentHeartbeat';
 import { useTimerAlerts } from '../hooks/incident/useTimerAlerts';
 import { useTorchLifecycle } from '../hooks/tools/useTorchLifecycle';
 import { useRecordingResumption } from '../hooks/tracks/useRecordingResumption';
 import { useStartupTasks } from '../hooks/useStartupTasks';
 
-const HOOKS = { useTorchLifecycle, useStartupTasks, useEntitlementRefresh, useIncidentHeartbeat, useTimerAlerts, useRecordingResumption };
+const HOOKS = {
+  useTorchLifecycle,
+  useStartupTasks,
+  useEntitlementRefresh,
+  useBlackoutHeartbeat,
+  useIncidentHeartbeat,
+  useTimerAlerts,
+  useRecordingResumption,
+};
 
 const HOOK_ELEMENTS = Object.entries(HOOKS).map(([hookName, useHook]) => {
   const HookHost = () => {

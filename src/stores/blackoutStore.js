@@ -1,6 +1,10 @@
 import { createStore } from 'zustand';
+import { readClocks } from '../controllers/readClocks';
 import { getOpenBlackoutEvent, saveBlackoutEvent } from '../db/blackoutEventRepository';
+import { getCheckedTaskIds } from '../helpers/blackout/checklist';
+import { advanceEventAnchor, hasClockChanged } from '../helpers/blackout/eventClock';
 import { hasShape, isArrayOf, isBoolean, isNullOr, isString, isTimestamp } from '../helpers/validation/predicates';
+import { isAnchor } from './incident/persistedFields';
 import { persistState } from './persistState';
 
 const hasEventShape = hasShape({
@@ -20,6 +24,9 @@ const isEvent = (event) => hasEventShape(event) && hasValidTimes(event);
 const PERSISTED_FIELDS = {
   openEvent: isNullOr((event) => isEvent(event) && event.endedAt === null),
   pendingEvents: { isItem: isEvent },
+  draft: isNullOr(hasShape({ tickedTaskIds: isArrayOf(isString), updatedAt: isTimestamp })),
+  anchor: isNullOr((anchor) => isAnchor(anchor) && Number.isInteger(anchor.time)),
+  uncertainEndEventIds: { isItem: isString },
 };
 
 export const selectIsBlackoutOpen = (state) => state.openEvent !== null;
@@ -27,15 +34,11 @@ export const selectIsBlackoutOpen = (state) => state.openEvent !== null;
 /**
  * `openEvent` caches the database's open event, so that the first frame has it. Every change applies at once and stays in
  * `pendingEvents` until the database accepts it. `startedAt` is when the event was opened, until `isStartConfirmed`.
+ * `draft` holds the tasks checked with no event open. `anchor` is the timeline of the latest event, whose elapsed time never decreases.
+ * `uncertainEndEventIds` are the events that ended after a clock change, until the user sets their end time.
  */
-export const createBlackoutStore = ({ clock, errorLog, keyValueStore, uuid }, database) => {
-  const createEvent = () => ({
-    id: uuid.createUuid(),
-    startedAt: clock.getCurrentTime(),
-    endedAt: null,
-    tickedTaskIds: [],
-    isStartConfirmed: false,
-  });
+export const createBlackoutStore = (services, database) => {
+  const { clock, errorLog, keyValueStore, uuid } = services;
 
   const writeEvents = (events) =>
     database.runWrite(async (connection) => {
@@ -44,6 +47,11 @@ export const createBlackoutStore = ({ clock, errorLog, keyValueStore, uuid }, da
 
   const createInitialState = (set, get) => {
     const getOtherPendingEvents = (id) => get().pendingEvents.filter((event) => event.id !== id);
+
+    const setIsEndUncertain = (eventId, isUncertain) => {
+      const otherIds = get().uncertainEndEventIds.filter((id) => id !== eventId);
+      set({ uncertainEndEventIds: isUncertain ? [...otherIds, eventId] : otherIds });
+    };
 
     const saveEvent = (event) => {
       const otherOpenEvent = get().openEvent?.id === event.id ? null : get().openEvent;
@@ -54,24 +62,59 @@ export const createBlackoutStore = ({ clock, errorLog, keyValueStore, uuid }, da
     return {
       openEvent: null,
       pendingEvents: [],
+      draft: null,
+      anchor: null,
+      uncertainEndEventIds: [],
       hasDatabaseFailed: false,
 
-      startEvent: () => saveEvent(get().openEvent ?? createEvent()),
-      endEvent: (event) => saveEvent({ ...event, endedAt: Math.max(event.startedAt, clock.getCurrentTime()) }),
+      /** Returns `{ time, wallTime }`: the current time on the latest event's timeline and on the wall clock. */
+      readAnchor: () => advanceEventAnchor(get().anchor, readClocks(services), get().openEvent?.startedAt),
+      saveAnchor: () => set({ anchor: get().readAnchor() }),
+
+      /** Moves the open event to the wall clock with the same elapsed time, and marks its start as unconfirmed. */
+      acceptWallClock: () => {
+        const { openEvent } = get();
+        const anchor = get().readAnchor();
+        set({ anchor: { ...anchor, time: anchor.wallTime } });
+        saveEvent({ ...openEvent, startedAt: openEvent.startedAt + anchor.wallTime - anchor.time, isStartConfirmed: false });
+      },
+
+      startEvent: () => {
+        if (get().openEvent) return;
+        const id = uuid.createUuid();
+        const anchor = advanceEventAnchor(null, readClocks(services));
+        const tickedTaskIds = getCheckedTaskIds(get(), anchor.time);
+        set({ anchor, draft: null });
+        saveEvent({ id, startedAt: anchor.time, endedAt: null, tickedTaskIds, isStartConfirmed: false });
+      },
+
+      endEvent: (event) => {
+        const anchor = get().readAnchor();
+        set({ anchor });
+        setIsEndUncertain(event.id, hasClockChanged(anchor));
+        saveEvent({ ...event, endedAt: anchor.time });
+      },
+
       reopenEvent: (event) => saveEvent({ ...event, endedAt: null }),
       setStartTime: (event, startedAt) => saveEvent({ ...event, startedAt, isStartConfirmed: true }),
-      setEndTime: (event, endedAt) => saveEvent({ ...event, endedAt }),
+
+      setEndTime: (event, endedAt) => {
+        setIsEndUncertain(event.id, false);
+        saveEvent({ ...event, endedAt });
+      },
 
       discardPendingEvent: (id) => {
         set({ pendingEvents: getOtherPendingEvents(id) });
         get().synchronizeEvents();
       },
 
-      /** Starts an event if none is open. */
       setTaskChecked: (taskId, isChecked) => {
-        const event = get().openEvent ?? createEvent();
-        const otherTaskIds = event.tickedTaskIds.filter((id) => id !== taskId);
-        saveEvent({ ...event, tickedTaskIds: isChecked ? [...otherTaskIds, taskId] : otherTaskIds });
+        const { openEvent } = get();
+        const currentTime = clock.getCurrentTime();
+        const otherTaskIds = getCheckedTaskIds(get(), currentTime).filter((id) => id !== taskId);
+        const tickedTaskIds = isChecked ? [...otherTaskIds, taskId] : otherTaskIds;
+        if (openEvent) saveEvent({ ...openEvent, tickedTaskIds });
+        else set({ draft: { tickedTaskIds, updatedAt: currentTime } });
       },
 
       /** Writes `pendingEvents` and reloads `openEvent`. Never rejects. */

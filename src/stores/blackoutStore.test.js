@@ -5,9 +5,10 @@ import { createBlackoutStore } from './blackoutStore';
 test('a synchronization in progress never reverts a later change', async () => {
   const services = createFakeServices({ sqlite3: global.sqlite3 });
   const store = createBlackoutStore(services, createDatabase(services.database));
-  const { setTaskChecked, synchronizeEvents } = store.getState();
+  const { setTaskChecked, startEvent, synchronizeEvents } = store.getState();
   const launchSynchronization = synchronizeEvents();
 
+  startEvent();
   setTaskChecked('radio', true);
   await launchSynchronization;
   setTaskChecked('cash', true);

@@ -1,6 +1,11 @@
 import { useState } from 'react';
+import { useAppStore } from '../../context/StoresContext';
 import { formatRelativeDateTime } from '../../helpers/blackout/dateText';
+import { hasClockChanged } from '../../helpers/blackout/eventClock';
+import { formatFullDateTime } from '../../helpers/dates/timeFormat';
+import { useEventClock } from '../../hooks/blackout/useEventClock';
 import { useTranslation } from '../../hooks/useTranslation';
+import Banner from '../Banner';
 import Button from '../Button';
 import ElapsedTime from './ElapsedTime';
 import FoodDeadlines from './FoodDeadlines';
@@ -8,23 +13,41 @@ import StartTimeQuestion from './StartTimeQuestion';
 import TimeEditor from './TimeEditor';
 
 /** Asks for the start time of the open `event`. A deadline counted from an unconfirmed start could report spoiled food as safe. */
-const EventStatus = ({ event, currentTime, onChangeStartTime }) => {
+const EventStatus = ({ event, scrollViewRef }) => {
   const translator = useTranslation();
-  const { translate } = translator;
+  const { language, translate } = translator;
+  const { acceptWallClock, setStartTime } = useAppStore('blackout');
+  const eventClock = useEventClock();
+  const currentTime = eventClock.time;
   const [isEditing, setIsEditing] = useState(false);
   const openEditor = () => setIsEditing(true);
   const closeEditor = () => setIsEditing(false);
 
   const saveStartTime = (startedAt) => {
     closeEditor();
-    onChangeStartTime(startedAt);
+    setStartTime(event, startedAt);
   };
+
+  if (hasClockChanged(eventClock)) {
+    return (
+      <>
+        <ElapsedTime caption={translate('blackout.minimumDuration')} durationMs={currentTime - event.startedAt} />
+        <Banner
+          icon="clock-alert-outline"
+          message={translate('blackout.clockChanged', { dateTime: formatFullDateTime(eventClock.wallTime, language) })}
+        >
+          <Button size="small" variant="warning" label={translate('blackout.acceptClock')} onPress={acceptWallClock} />
+        </Banner>
+      </>
+    );
+  }
 
   if (isEditing) {
     return (
       <TimeEditor
         title={translate('blackout.startEditorTitle')}
-        initialTime={event.startedAt}
+        initialTime={event.isStartConfirmed ? event.startedAt : currentTime}
+        scrollViewRef={scrollViewRef}
         maxTime={currentTime}
         currentTime={currentTime}
         onSave={saveStartTime}

@@ -1,6 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
 import { formatElapsedTime } from '../../helpers/blackout/eventTime';
-import { useRenderTime } from '../../hooks/blackout/useRenderTime';
+import { useEventClock } from '../../hooks/blackout/useEventClock';
 import { useTranslation } from '../../hooks/useTranslation';
 import Icon from '../Icon';
 import ListRow from '../ListRow';
@@ -8,7 +8,7 @@ import ListRow from '../ListRow';
 const OpenEventCard = ({ event }) => {
   const navigation = useNavigation();
   const { translate } = useTranslation();
-  const duration = formatElapsedTime(useRenderTime() - event.startedAt);
+  const duration = formatElapsedTime(useEventClock().time - event.startedAt);
 
   return (
     <ListRow

@@ -7,12 +7,11 @@ import { useTranslation } from '../../hooks/useTranslation';
 import ChecklistRow from '../ChecklistRow';
 import Section from '../Section';
 
-/** Give it a `key` per phase. A pinned task checked here stays until it remounts, so that a second tap cannot check the next row. */
-const PhaseChecklist = ({ phase }) => {
+/** Give it a `key` per event and phase. A pinned task checked here stays until it remounts, so a second tap cannot check the next row. */
+const PhaseChecklist = ({ phase, checkedTaskIds }) => {
   const { localize, translate } = useTranslation();
   const openTarget = useOpenTarget();
-  const { openEvent, setTaskChecked } = useAppStore('blackout');
-  const checkedTaskIds = openEvent?.tickedTaskIds ?? [];
+  const setTaskChecked = useAppStore('blackout', (state) => state.setTaskChecked);
   const [initialCheckedTaskIds] = useState(checkedTaskIds);
   const unpinnedTaskIds = checkedTaskIds.filter((id) => initialCheckedTaskIds.includes(id));
   const pinnedTasks = getPinnedTasks(phase, unpinnedTaskIds);

@@ -8,8 +8,8 @@ import Text from '../Text';
 const INCREMENT_KEYS_BY_UNIT = { day: 'blackout.dayIncrement', hour: 'blackout.hourIncrement', minute: 'blackout.minuteIncrement' };
 const DECREMENT_KEYS_BY_UNIT = { day: 'blackout.dayDecrement', hour: 'blackout.hourDecrement', minute: 'blackout.minuteDecrement' };
 
-/** One column of TimeEditor: moves the timestamp `value` by one `unit` of `shiftTime`, within `minTime` and `maxTime`. */
-const TimeStepper = ({ unit, text, value, minTime, maxTime, onChange, style }) => {
+/** Moves the timestamp `value` by one `unit` of `shiftTime`, within `minTime` and `maxTime`. With `isHorizontal` it is a row. */
+const TimeStepper = ({ unit, text, value, minTime, maxTime, isHorizontal = false, onChange, style }) => {
   const { translate } = useTranslation();
 
   const renderButton = (direction, icon, labelKey) => {
@@ -28,19 +28,23 @@ const TimeStepper = ({ unit, text, value, minTime, maxTime, onChange, style }) =
     );
   };
 
+  const incrementButton = renderButton(1, 'plus', INCREMENT_KEYS_BY_UNIT[unit]);
+  const decrementButton = renderButton(-1, 'minus', DECREMENT_KEYS_BY_UNIT[unit]);
+
   return (
-    <View style={[styles.column, style]}>
-      {renderButton(1, 'plus', INCREMENT_KEYS_BY_UNIT[unit])}
-      <Text variant="title" style={styles.text}>
+    <View style={isHorizontal ? styles.row : [styles.column, style]}>
+      {isHorizontal ? decrementButton : incrementButton}
+      <Text variant={isHorizontal ? 'heading' : 'title'} style={styles.text}>
         {text}
       </Text>
-      {renderButton(-1, 'minus', DECREMENT_KEYS_BY_UNIT[unit])}
+      {isHorizontal ? incrementButton : decrementButton}
     </View>
   );
 };
 
 const styles = StyleSheet.create({
   column: { gap: SPACING.sm, justifyContent: 'space-between', minWidth: TOUCH_TARGET.emergency },
+  row: { alignItems: 'center', flexDirection: 'row', justifyContent: 'space-between' },
   text: { textAlign: 'center' },
 });
 

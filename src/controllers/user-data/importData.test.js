@@ -131,6 +131,7 @@ test('an import that fills the disk changes no record or setting', async () => {
 describe('with a blackout event that the database has not accepted', () => {
   beforeEach(async () => {
     await executeSql('PRAGMA query_only = ON');
+    stores.blackout.getState().startEvent();
     stores.blackout.getState().setTaskChecked('store-water', true);
     await stores.blackout.getState().synchronizeEvents();
   });

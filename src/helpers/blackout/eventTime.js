@@ -13,13 +13,14 @@ export const formatElapsedTime = (durationMs) => {
   return minutes === 0 ? `${hours} h` : `${hours} h ${minutes} min`;
 };
 
-/** Latest first. None is after `recordedAt`, when the event was opened, because the power was already off then. */
-export const getStartTimeSuggestions = (recordedAt, currentTime) => [
-  recordedAt,
-  ...START_OFFSET_MINUTES.map((minutes) => currentTime - minutes * millisecondsInMinute).filter(
-    (timestamp) => timestamp <= recordedAt - millisecondsInMinute
-  ),
-];
+/** Latest first: `currentTime`, each of START_OFFSET_MINUTES, and `recordedAt`, when the event was opened. Their labels are distinct. */
+export const getStartTimeSuggestions = (recordedAt, currentTime) => {
+  const recordedMinutes = Math.floor((currentTime - recordedAt) / millisecondsInMinute);
+  const offsetTimes = [0, ...START_OFFSET_MINUTES]
+    .filter((minutes) => minutes !== recordedMinutes)
+    .map((minutes) => currentTime - minutes * millisecondsInMinute);
+  return [recordedAt, ...offsetTimes].sort((first, second) => second - first);
+};
 
 /** `direction` is 1 or -1. A 'day' keeps the clock time, an 'hour' is 60 minutes, and a 'minute' goes to the next multiple of five. */
 export const shiftTime = (timestamp, unit, direction) => {

@@ -9,10 +9,15 @@ test.each([
   expect(formatElapsedTime(minutes * 60000)).toBe(expectedText);
 });
 
-test('getStartTimeSuggestions omits times after recordedAt', () => {
-  const recordedAt = Date.parse('2027-03-15T12:00');
+test.each([
+  [0.5, [0.5, 30, 60, 120]],
+  [45, [0, 30, 45, 60, 120]],
+  [60.5, [0, 30, 60.5, 120]],
+  [28800, [0, 30, 60, 120, 28800]],
+])('getStartTimeSuggestions %d minutes after recordedAt gives the offsets %j', (elapsedMinutes, expectedMinutes) => {
+  const currentTime = elapsedMinutes * 60000;
 
-  expect(getStartTimeSuggestions(recordedAt, Date.parse('2027-03-15T13:00'))).toEqual([recordedAt, Date.parse('2027-03-15T11:00')]);
+  expect(getStartTimeSuggestions(0, currentTime).map((timestamp) => (currentTime - timestamp) / 60000)).toEqual(expectedMinutes);
 });
 
 test.each([

@@ -1,4 +1,4 @@
-import { useRef, useState } from 'react';
+import { useRef } from 'react';
 import BlackoutActions from '../../components/blackout/BlackoutActions';
 import EventStatus from '../../components/blackout/EventStatus';
 import PhaseChecklist from '../../components/blackout/PhaseChecklist';
@@ -12,26 +12,21 @@ import SegmentedControl from '../../components/SegmentedControl';
 import Text from '../../components/Text';
 import { BLACKOUT_PHASES } from '../../content/blackout';
 import { useAppStore } from '../../context/StoresContext';
-import { getPhaseAt } from '../../helpers/blackout/checklist';
-import { useRenderTime } from '../../hooks/blackout/useRenderTime';
+import { getCheckedTaskIds } from '../../helpers/blackout/checklist';
+import { useEventClock } from '../../hooks/blackout/useEventClock';
+import { useSelectedPhase } from '../../hooks/blackout/useSelectedPhase';
 import { useTranslation } from '../../hooks/useTranslation';
 import { selectIsFlashlightOn } from '../../stores/torchStore';
 
 const BlackoutScreen = ({ navigation }) => {
   const { localize, translate } = useTranslation();
-  const { openEvent, startEvent, setStartTime } = useAppStore('blackout');
+  const { openEvent, draft, startEvent } = useAppStore('blackout');
   const isFlashlightOn = useAppStore('torch', selectIsFlashlightOn);
-  const currentTime = useRenderTime();
+  const currentTime = useEventClock().time;
   const scrollViewRef = useRef(null);
-  const [selectedPhase, setSelectedPhase] = useState(getPhaseAt(openEvent ? currentTime - openEvent.startedAt : 0));
+  const [selectedPhase, selectPhase] = useSelectedPhase(openEvent, currentTime);
+  const checkedTaskIds = getCheckedTaskIds({ openEvent, draft }, currentTime);
   const phaseOptions = BLACKOUT_PHASES.map((phase) => ({ value: phase.id, label: localize(phase.title) }));
-
-  const selectPhase = (phaseId) => setSelectedPhase(BLACKOUT_PHASES.find((phase) => phase.id === phaseId));
-
-  const changeStartTime = (startedAt) => {
-    setStartTime(openEvent, startedAt);
-    setSelectedPhase(getPhaseAt(currentTime - startedAt));
-  };
 
   const historyButtonProps = {
     icon: 'history',
@@ -47,14 +42,20 @@ const BlackoutScreen = ({ navigation }) => {
     </>
   );
 
-  // A user who is checking tasks has scrolled past the start time question.
-  const isStartSkipped = openEvent?.tickedTaskIds.length > 0 && !openEvent.isStartConfirmed;
+  // A user who is checking tasks has scrolled past the start button and the start time question.
+  const hasCheckedTask = checkedTaskIds.length > 0;
   const scrollToTop = () => scrollViewRef.current.scrollTo({ y: 0 });
+
+  const startFromFooter = () => {
+    startEvent();
+    scrollToTop();
+  };
 
   const footer = (
     <>
       <SaveFailureBanner />
-      {isStartSkipped && (
+      {hasCheckedTask && !openEvent && <Button size="small" label={translate('blackout.startReminder')} onPress={startFromFooter} />}
+      {hasCheckedTask && openEvent?.isStartConfirmed === false && (
         <Button size="small" variant="tonal" icon="arrow-up" label={translate('blackout.giveStart')} onPress={scrollToTop} />
       )}
       <BlackoutActions />
@@ -64,7 +65,7 @@ const BlackoutScreen = ({ navigation }) => {
   return (
     <Screen title={translate('blackout.title')} headerAction={headerActions} footer={footer} scrollViewRef={scrollViewRef}>
       {openEvent ? (
-        <EventStatus event={openEvent} currentTime={currentTime} onChangeStartTime={changeStartTime} />
+        <EventStatus event={openEvent} scrollViewRef={scrollViewRef} />
       ) : (
         <Card color="primarySurface">
           <Text>{translate('blackout.startHint')}</Text>
@@ -72,7 +73,7 @@ const BlackoutScreen = ({ navigation }) => {
         </Card>
       )}
       <SegmentedControl label={translate('blackout.phases')} options={phaseOptions} value={selectedPhase.id} onChange={selectPhase} />
-      <PhaseChecklist key={selectedPhase.id} phase={selectedPhase} />
+      <PhaseChecklist key={`${openEvent?.id}:${selectedPhase.id}`} phase={selectedPhase} checkedTaskIds={checkedTaskIds} />
       {isFlashlightOn && <Button variant="tonal" {...historyButtonProps} />}
     </Screen>
   );

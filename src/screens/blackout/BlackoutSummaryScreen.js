@@ -1,3 +1,4 @@
+import { useRef } from 'react';
 import EventOutcome from '../../components/blackout/EventOutcome';
 import SaveFailureBanner from '../../components/blackout/SaveFailureBanner';
 import BulletList from '../../components/BulletList';
@@ -18,6 +19,7 @@ const BlackoutSummaryScreen = ({ navigation, route }) => {
   const requestConfirmation = useConfirmation();
   const reopenEvent = useAppStore('blackout', (state) => state.reopenEvent);
   const { events, deleteEvent } = useArchivedEvents();
+  const scrollViewRef = useRef(null);
   const event = events.find(({ id }) => id === eventId);
   const title = translate('blackout.summaryTitle');
   if (!event) return <Screen title={title} />;
@@ -41,11 +43,12 @@ const BlackoutSummaryScreen = ({ navigation, route }) => {
   return (
     <Screen
       title={title}
+      scrollViewRef={scrollViewRef}
       headerAction={<IconButton icon="trash-can-outline" label={translate('blackout.delete')} onPress={confirmDeletion} />}
       footer={canUndo && <Button variant="outline" icon="undo" label={translate('blackout.reopen')} onPress={undoEnd} />}
     >
       <SaveFailureBanner />
-      <EventOutcome event={event} />
+      <EventOutcome event={event} scrollViewRef={scrollViewRef} />
       {checkedTasks.length > 0 && (
         <Section title={translate('blackout.checkedTasks')}>
           <BulletList items={checkedTasks.map((task) => localize(task.title))} />

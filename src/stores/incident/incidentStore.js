@@ -1,5 +1,5 @@
 import { createStore } from 'zustand';
-import { tryDeviceCall } from '../../controllers/tryDeviceCall';
+import { readClocks } from '../../controllers/readClocks';
 import { findRunningCpr } from '../../helpers/incident/entries';
 import {
   addIncident,
@@ -30,14 +30,10 @@ export const selectHasPendingAlert = ({ incidents }) => listPendingAlerts(incide
 
 /** The incidents and their timeline, in the key-value file so that they need no database. Guides record through the recorder. */
 export const createIncidentStore = (services) => {
-  const { clock, errorLog, keyValueStore, uptime } = services;
+  const { clock, errorLog, keyValueStore } = services;
 
   const createInitialState = (set, get, api) => {
-    const readAnchor = () =>
-      advanceAnchor(get().anchor, {
-        wallTime: clock.getCurrentTime(),
-        uptime: tryDeviceCall(errorLog, 'uptime.getUptime', uptime.getUptime),
-      });
+    const readAnchor = () => advanceAnchor(get().anchor, readClocks(services));
 
     const updateIncidents = (transform) => {
       api.retryRead();

@@ -27,7 +27,7 @@ const isIncident = hasShape({
   events: isArrayOf((event) => EVENT_SHAPES.some((isShape) => isShape(event)) && isTimestamp(event.time)),
 });
 
-const isAnchor = hasShape({
+export const isAnchor = hasShape({
   time: isTimestamp,
   wallTime: isTimestamp,
   uptime: isNullOr(hasShape({ uptimeMs: isTimestamp, bootId: isString })),

@@ -1,4 +1,4 @@
-import { render, screen } from '@testing-library/react-native';
+import { fireEvent, render, screen } from '@testing-library/react-native';
 import { ScrollView } from 'react-native';
 import App from '../../../App';
 import { THEMES } from '../../../src/config/theme';
@@ -28,16 +28,46 @@ describe('starting an event', () => {
     expect(screen.queryByText(/^Hasta /)).toBeNull();
   });
 
-  test('the first checked task starts it', async () => {
+  test('checking a task starts no event', async () => {
     await openBlackout();
     await toggleTask(WATER_TASK_TITLE);
+
+    expect(getCheckbox(WATER_TASK_TITLE)).toBeChecked();
+    expect(screen.queryByRole('button', { name: 'Terminar apagón' })).toBeNull();
+  });
+
+  test('the footer button starts it with the tasks checked before a restart', async () => {
+    const services = await openBlackout();
+    await toggleTask(WATER_TASK_TITLE);
+    await restartApp(services);
+    await pressButton('Modo apagón');
+    await pressButton('¿Sin luz? Activa el modo apagón');
 
     expect(getCheckbox(WATER_TASK_TITLE)).toBeChecked();
     expect(screen.getByRole('heading', { name: START_QUESTION })).toBeOnTheScreen();
   });
 
+  test('a task checked 20 days before it is unchecked', async () => {
+    const services = await openBlackout();
+    await toggleTask(WATER_TASK_TITLE);
+    await resumeAppAfterHours(services, 480);
+    await pressButton('Activar modo apagón');
+
+    expect(getCheckbox(WATER_TASK_TITLE)).not.toBeChecked();
+  });
+
+  test('an event left unconfirmed for 20 days can start at the current time', async () => {
+    const services = await openBlackout();
+    await pressButton('Activar modo apagón');
+    await resumeAppAfterHours(services, 480);
+    await pressButton('Ahora mismo');
+
+    expect(screen.getByText('0 min')).toBeOnTheScreen();
+  });
+
   test('after a checked task, a footer button scrolls to the start time question', async () => {
     await openBlackout();
+    await pressButton('Activar modo apagón');
     await toggleTask(WATER_TASK_TITLE);
     await pressButton(START_REMINDER);
 
@@ -46,10 +76,19 @@ describe('starting an event', () => {
 
   test('confirming the start time removes that footer button', async () => {
     await openBlackout();
+    await pressButton('Activar modo apagón');
     await toggleTask(WATER_TASK_TITLE);
     await pressButton('Ahora mismo');
 
     expect(screen.queryByRole('button', { name: START_REMINDER })).toBeNull();
+  });
+
+  test('the time editor scrolls into view', async () => {
+    await startBlackout();
+    await pressButton('Cambiar la hora de inicio');
+    fireEvent(screen.getByText('¿Cuándo se fue la luz?'), 'layout', { nativeEvent: { layout: { y: 240 } } });
+
+    expect(ScrollView.prototype.scrollTo).toHaveBeenLastCalledWith({ y: 240, animated: false });
   });
 
   test('the elapsed time is exact between two clock refreshes', async () => {

@@ -1,7 +1,7 @@
 import { screen } from '@testing-library/react-native';
 import { THEMES } from '../../../src/config/theme';
 import { openBlackout, resumeAppAfterHours, startBlackout, WATER_TASK_TITLE } from '../../utils/blackoutActions';
-import { getCheckbox, pressButton, pressControl, restartApp, toggleTask } from '../../utils/renderApp';
+import { getCheckbox, pressButton, pressButtons, pressControl, restartApp, toggleTask } from '../../utils/renderApp';
 import { openTool } from '../../utils/toolActions';
 
 const EVENT_TITLE = '15 de marzo de 2027, 12:00';
@@ -72,6 +72,15 @@ test('the next event starts with no checked task', async () => {
   await pressButton('Activar modo apagón');
 
   expect(getCheckbox(WATER_TASK_TITLE)).not.toBeChecked();
+});
+
+test('the event after one of 26 hours opens on the first phase', async () => {
+  const services = await startBlackout();
+  await resumeAppAfterHours(services, 26);
+  await restartApp(services);
+  await pressButtons('Modo apagón', 'Terminar apagón', 'Volver', 'Activar modo apagón');
+
+  expect(screen.getByRole('radio', { name: 'Primera hora' })).toBeChecked();
 });
 
 test('an archived event can be read after a restart', async () => {

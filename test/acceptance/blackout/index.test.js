@@ -3,5 +3,6 @@ import { loadSuites } from '../../utils/loadSuites';
 loadSuites(__dirname, {
   blackout: () => require('./blackout.suite'),
   blackoutArchive: () => require('./blackoutArchive.suite'),
+  blackoutClock: () => require('./blackoutClock.suite'),
   blackoutStorage: () => require('./blackoutStorage.suite'),
 });

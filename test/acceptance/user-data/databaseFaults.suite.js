@@ -61,6 +61,7 @@ describe('with a database that hangs on opening', () => {
 
   test('the blackout checklist reports that it is not saved', async () => {
     await pressButton('Modo apagón');
+    await pressButton('Activar modo apagón');
     await toggleTask(WATER_TASK_TITLE);
     await advanceTime(DEVICE_TIMEOUT_MS);
 
@@ -145,6 +146,7 @@ describe.each([
 
   test('keeps every byte through a write, a restart and a cancelled delete-all', async () => {
     await pressButton('Modo apagón');
+    await pressButton('Activar modo apagón');
     await toggleTask(WATER_TASK_TITLE);
     await restartApp(services);
     await openUserData();
