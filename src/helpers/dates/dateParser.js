@@ -7,7 +7,9 @@ import { parseISO } from 'date-fns/parseISO';
 import { listMatches } from '../text/listMatches';
 import { getCalendarDate } from './calendarDate';
 import { DATE_FORMATS } from './dateFormats';
+import { expandGs1Elements } from './gs1Elements';
 import { KEYWORDS, MONTH_NAMES } from './labelVocabulary';
+import { repairMisreadDates } from './ocrRepair';
 
 const MAX_PAST_YEARS = 10;
 const MAX_FUTURE_YEARS = 30;
@@ -85,7 +87,7 @@ const isPlausible = ({ date, score }, currentDate) => {
 
 /** Returns the plausible expiry dates in a label's `text`, by descending score and then latest first. All dates are YYYY-MM-DD. */
 export const findExpiryDates = (text, currentDate) => {
-  const { readings, remainingText } = matchFormats(text, currentDate);
+  const { readings, remainingText } = matchFormats(repairMisreadDates(expandGs1Elements(text)), currentDate);
   const monthEndDate = getCalendarDate(endOfMonth(parseISO(currentDate)));
   const candidates = readings
     .map((reading) => ({ date: reading.date, score: scoreReading(remainingText.slice(0, reading.index), reading, monthEndDate) }))

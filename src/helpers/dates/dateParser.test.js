@@ -66,7 +66,53 @@ describe('findExpiryDates', () => {
   });
 
   test.each([
+    ['(17)280630 (10)A123', '2028-06-30'],
+    ['(01)08470007123456(17)280630(10)170629(21)120329', '2028-06-30'],
+    ['(11)270301 (13)270302 (15)290228', '2029-02-28'],
+    ['(17)280200', '2028-02-29'],
+    ['(16) 27 04 09', '2027-04-09'],
+    ['(7003)2704091430', '2027-04-09'],
+    ['[l7) 28O63O', '2028-06-30'],
+    ['(3103)010628(15)280630', '2028-06-30'],
+    ['0108470007123456112703011728063010A123', '2028-06-30'],
+    ['(01)08470007123456 CAD 30/06/28', '2028-06-30'],
+    ['Huevos (12) 30/06/28', '2028-06-30'],
+    ['Huevos (12) 30JUN28', '2028-06-30'],
+  ])('reads the GS1 identifiers, if any, of "%s"', (text, expectedDate) => {
+    expect(findExpiryDates(text, CURRENT_DATE)).toEqual([expectedDate]);
+  });
+
+  test.each([
+    ['3ONOV27', '2027-11-30'],
+    ['CAD3ON0V27', '2027-11-30'],
+    ['2OOCT2O27', '2027-10-20'],
+    ['3OCT27', '2027-10-03'],
+    ['3lD1C27', '2027-12-31'],
+    ['1S 5EP 2B', '2028-09-15'],
+    ['FE8 2O29', '2029-02-28'],
+    ['1B/0G/2Q2B', '2028-06-18'],
+    ['0S-Z028', '2028-05-31'],
+    ['15 MARZ0 2028', '2028-03-15'],
+    ['EXPIRY IS MAY 2028', '2028-05-31'],
+  ])('repairs only the misread characters of "%s"', (text, expectedDate) => {
+    expect(findExpiryDates(text, CURRENT_DATE)).toEqual([expectedDate]);
+  });
+
+  test('reads any stamp with one misread digit', () => {
+    const lookalikes = { 0: 'O', 1: 'I', 2: 'Z', 5: 'S', 6: 'G', 8: 'B' };
+    const layoutArbitrary = fc.constantFrom('dd/MM/yyyy', 'dd.MM.yy', 'dd MM yy', 'ddMMMyy', 'dd MMM yyyy', 'yyyy-MM-dd');
+    assertProperty(fc.nat(3000), layoutArbitrary, fc.nat(10), (dayCount, layout, misreadIndex) => {
+      const date = addDays(parseISO(CURRENT_DATE), dayCount);
+      const characters = [...format(date, layout, { locale: es }).toUpperCase()];
+      const text = characters.map((character, index) => (index === misreadIndex && lookalikes[character]) || character).join('');
+      expect(findExpiryDates(text, CURRENT_DATE)).toEqual([format(date, 'yyyy-MM-dd')]);
+    });
+  });
+
+  test.each([
     ['empty text', ''],
+    ['a GS1 production date and lot', '(11)270301(10)170628'],
+    ['an impossible GS1 date', '(17)280631'],
     ['an impossible day', 'CAD 31/04/2028'],
     ['29 February of a common year', 'CAD 29 FEB 2029'],
     ['an impossible month', 'CAD 17/14/2028'],

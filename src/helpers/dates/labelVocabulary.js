@@ -29,3 +29,15 @@ export const KEYWORDS = {
   ],
   code: ['LOTE?|LT|L|BATCH|TEL(?:E[FP][A-Z]*|F)?|TLF|TFNO|FAX|REF'],
 };
+
+/** Regular expression sources for the phrases that name a kind of expiry, the stricter first. "Consumir antes de 3 días" names none. */
+export const EXPIRY_KIND_PHRASES = {
+  useBy: [
+    'CADUC|EXPIR|VENCIM|(?:CAD|EXP|VENCE?|VTO|DLC|USE\\W*BY)(?=O\\d|[^A-Z]|$)',
+    '(?:CONSUMIR|CONSUMASE|CONSOMMER)\\W*(?:ANTES|ABANS|HASTA|ATE|JUSQU)(?!\\D{0,12}\\d+ ?(?:DIAS|DIES|JOURS|HORAS|SEMANAS|MESES))',
+  ],
+  bestBefore: [
+    'CONS(?:UM[A-Z]*|OMMER)?\\W*(?:DE\\W*)?PREF|PREFEREN[A-Z]*\\W*(?:ANTES|ABANS|AVANT|\\d)|PREF\\b',
+    'BEST\\W*(?:BEFORE|BY|IF|WHEN)|(?:BBE?|DDM|DLUO)(?![A-Z])',
+  ],
+};
