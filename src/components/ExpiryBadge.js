@@ -12,8 +12,8 @@ const APPEARANCE_BY_STATUS = {
   expiringSoon: { icon: 'clock-outline', background: 'warningSurface', content: 'warning' },
 };
 
-/** Renders nothing for a null or valid `expiryDate`. `currentDate` comes from useCurrentDate. */
-const ExpiryBadge = ({ expiryDate, currentDate }) => {
+/** Renders nothing for a null or valid `expiryDate`. `currentDate` comes from useCurrentDate. Only food and water pass `expiryKind`. */
+const ExpiryBadge = ({ expiryDate, expiryKind, currentDate }) => {
   const { colors } = useTheme();
   const { translate } = useTranslation();
   const label = formatExpiryLabel(expiryDate, currentDate, translate);
@@ -22,12 +22,19 @@ const ExpiryBadge = ({ expiryDate, currentDate }) => {
   const { icon, background, content } = APPEARANCE_BY_STATUS[getExpiryStatus(expiryDate, currentDate)];
 
   return (
-    <View style={[styles.badge, { backgroundColor: colors[background] }]}>
-      <Icon name={icon} size="sm" color={content} />
-      <Text variant="caption" color={content} style={styles.label}>
-        {label}
-      </Text>
-    </View>
+    <>
+      <View style={[styles.badge, { backgroundColor: colors[background] }]}>
+        <Icon name={icon} size="sm" color={content} />
+        <Text variant="caption" color={content} style={styles.label}>
+          {label}
+        </Text>
+      </View>
+      {expiryKind === 'bestBefore' && (
+        <Text variant="caption" color="textMuted">
+          {translate('expiry.stillEdible')}
+        </Text>
+      )}
+    </>
   );
 };
 

@@ -7,6 +7,7 @@ import { useTheme } from '../hooks/useTheme';
 import FixedBar from './FixedBar';
 import NoticeBar from './NoticeBar';
 import ScreenHeader from './ScreenHeader';
+import UndoBar from './UndoBar';
 
 /**
  * The frame of every screen: safe areas, header, content, notices, and a `footer` fixed to the bottom.
@@ -44,6 +45,7 @@ const Screen = ({
         )}
         <FixedBar>
           {isFocused && !headerAlerts && <NoticeBar />}
+          {isFocused && !headerAlerts && <UndoBar />}
           {footer && <View style={[styles.footer, { borderColor: colors.border }]}>{footer}</View>}
         </FixedBar>
       </KeyboardAvoidingView>

@@ -4,13 +4,14 @@ import { useAppStore } from '../context/StoresContext';
 
 /**
  * The base of every control: a role, the minimum touch target, and pressed and disabled feedback.
- * A double tap counts as one press, unless `isRepeatable`, as a stepper's buttons are.
+ * A double tap counts as one press, unless both taps hit a control that `isRepeatable`, as a stepper's buttons are.
+ * `isRemoval` marks a control that removes its own row.
  */
-const Touchable = ({ role = 'button', disabled = false, isRepeatable = false, onPress, style, ...pressableProps }) => {
+const Touchable = ({ role = 'button', disabled = false, isRepeatable = false, isRemoval = false, onPress, style, ...pressableProps }) => {
   const acceptPress = useAppStore('press', (state) => state.acceptPress);
 
   const handlePress = (event) => {
-    if (isRepeatable || acceptPress(event)) onPress?.(event);
+    if (acceptPress(event, { isRepeatable, isRemoval })) onPress?.(event);
   };
 
   return (

@@ -15,3 +15,6 @@ export const BULK_TIMEOUT_MS = 5 * 60_000;
 
 /** A covert guide closes after this long in the background. */
 export const COVERT_GUIDE_TIMEOUT_MS = 2 * 60_000;
+
+/** Deletions can be undone for this long after the last one. */
+export const UNDO_TIMEOUT_MS = 30_000;

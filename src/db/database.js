@@ -19,7 +19,9 @@ export const createDatabase = (databaseService) => {
   const getConnection = async () => {
     if (migratedConnection) return migratedConnection;
     const connection = await databaseService.openConnection();
-    await connection.execAsync('PRAGMA journal_mode = WAL; PRAGMA foreign_keys = ON; PRAGMA secure_delete = ON;');
+    await connection.execAsync(
+      'PRAGMA journal_mode = WAL; PRAGMA foreign_keys = ON; PRAGMA secure_delete = ON; PRAGMA temp_store = MEMORY;'
+    );
     await migrateDatabase(connection, MIGRATIONS);
     migratedConnection = connection;
     return connection;

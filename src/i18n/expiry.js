@@ -3,4 +3,11 @@ export default {
   today: { es: 'Caduca hoy', en: 'Expires today' },
   tomorrow: { es: 'Caduca mañana', en: 'Expires tomorrow' },
   inDays: { es: 'Caduca en {dayCount} días', en: 'Expires in {dayCount} days' },
+  kind: { es: 'Qué pone el envase', en: 'What the pack says' },
+  bestBefore: { es: 'Consumo preferente', en: 'Best before' },
+  useBy: { es: 'Caducidad', en: 'Use by' },
+  stillEdible: {
+    es: 'Es de consumo preferente: suele poder tomarse después si el envase está intacto.',
+    en: 'This is a best-before date: it is usually still edible afterwards if the pack is intact.',
+  },
 };

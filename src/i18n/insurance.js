@@ -12,7 +12,7 @@ export default {
   add: { es: 'Añadir seguro', en: 'Add insurance' },
   edit: { es: 'Editar seguro', en: 'Edit insurance' },
   delete: { es: 'Borrar seguro', en: 'Delete insurance' },
-  deleteMessage: { es: 'No se puede deshacer.', en: 'This cannot be undone.' },
+  deleteMessage: { es: 'Dejará de estar en la ficha médica.', en: 'It will no longer be on the medical card.' },
   person: { es: 'Persona asegurada', en: 'Insured person' },
   insurer: { es: 'Aseguradora', en: 'Insurer' },
   policyNo: { es: 'Número de póliza', en: 'Policy number' },

@@ -9,8 +9,8 @@ export default {
   edit: { es: 'Editar ficha', en: 'Edit card' },
   delete: { es: 'Borrar ficha', en: 'Delete card' },
   deleteMessage: {
-    es: 'Se borrarán también sus seguros. No se puede deshacer.',
-    en: 'Their insurance will be deleted too. This cannot be undone.',
+    es: 'Se borrarán también sus seguros.',
+    en: 'Their insurance will be deleted too.',
   },
   privacy: { es: 'Estos datos solo se guardan en este móvil.', en: 'These details are stored on this phone only.' },
 

@@ -17,7 +17,6 @@ export default {
   increment: { es: 'Uno más de {name}', en: 'One more of {name}' },
   decrement: { es: 'Uno menos de {name}', en: 'One fewer of {name}' },
   deleteNamed: { es: 'Borrar {name}', en: 'Delete {name}' },
-  deleted: { es: 'Has borrado «{name}».', en: 'You deleted “{name}”.' },
   added: { es: 'Has añadido «{name}».', en: 'You added “{name}”.' },
 
   expiredOne: { es: '1\u00A0caducado', en: '1\u00A0expired' },

@@ -52,8 +52,8 @@ export default {
   edit: { es: 'Renombrar o borrar', en: 'Rename or delete' },
   delete: { es: 'Borrar ruta', en: 'Delete track' },
   deleteMessage: {
-    es: 'Ya no podrás usarla para volver. No se puede deshacer.',
-    en: 'You will no longer be able to retrace it. This cannot be undone.',
+    es: 'Ya no podrás usarla para volver.',
+    en: 'You will no longer be able to retrace it.',
   },
   share: { es: 'Compartir GPX', en: 'Share GPX' },
   shareFailed: { es: 'No se ha podido compartir la ruta. {advice}', en: 'The track could not be shared. {advice}' },

@@ -17,6 +17,7 @@ import { createSilenceStore } from './silenceStore';
 import { createSpeechStore } from './speechStore';
 import { createTorchStore } from './torchStore';
 import { createTrackingStore } from './trackingStore';
+import { createUndoStore } from './undoStore';
 
 /** Runs before Home's first frame, so it awaits nothing and must not throw. */
 export const createStores = (services, database = createDatabase(services.database)) => {
@@ -44,5 +45,6 @@ export const createStores = (services, database = createDatabase(services.databa
     speech: createSpeechStore(services, settings),
     torch: createTorchStore(services),
     tracking: createTrackingStore(services, database, settings),
+    undo: createUndoStore(),
   };
 };

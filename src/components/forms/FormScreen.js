@@ -6,7 +6,9 @@ import { SPACING } from '../../config/theme';
 import { useServices } from '../../context/ServicesContext';
 import { useFormCommit } from '../../hooks/forms/useFormCommit';
 import { useConfirmation } from '../../hooks/useConfirmation';
+import { useDatabaseWrite } from '../../hooks/useDatabaseWrite';
 import { useTranslation } from '../../hooks/useTranslation';
+import { useUndoableDeletion } from '../../hooks/useUndoableDeletion';
 import Button from '../Button';
 import Screen from '../Screen';
 import { createDrafts, parseDrafts } from './fieldTypes';
@@ -23,6 +25,8 @@ const FormScreen = ({ title, fields, record, saveRecord, deletion, onSaved, onDe
   const { uuid } = useServices();
   const { translate } = useTranslation();
   const requestConfirmation = useConfirmation();
+  const runWrite = useDatabaseWrite();
+  const deleteWithUndo = useUndoableDeletion();
   const [id] = useState(() => record?.id ?? uuid.createUuid());
   const form = useForm({ defaultValues: createDrafts(fields, record), resolver: (drafts) => parseDrafts(fields, drafts) });
   const commitWrite = useFormCommit(form.formState.isDirty);
@@ -34,7 +38,7 @@ const FormScreen = ({ title, fields, record, saveRecord, deletion, onSaved, onDe
   const saveValues = (values) => {
     const savedRecord = { ...record, ...values, id };
     return commitWrite(
-      (connection) => saveRecord(connection, savedRecord),
+      () => runWrite((connection) => saveRecord(connection, savedRecord)),
       () => (onSaved ?? goBack)(savedRecord)
     );
   };
@@ -51,7 +55,8 @@ const FormScreen = ({ title, fields, record, saveRecord, deletion, onSaved, onDe
   const confirmDeletion = async () => {
     const { deleteRecord, name, message } = deletion;
     const texts = { title: translate('forms.deleteTitle', { name }), message, confirmLabel: translate('common.delete') };
-    if (await requestConfirmation(texts)) await commitWrite((connection) => deleteRecord(connection, id), onDeleted ?? goBack);
+    if (!(await requestConfirmation(texts))) return;
+    await commitWrite(() => deleteWithUndo(name, (connection) => deleteRecord(connection, id)), onDeleted ?? goBack);
   };
 
   return (

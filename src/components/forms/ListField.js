@@ -42,6 +42,7 @@ const ListField = ({ field, draft, onChange, onNext, inputRef, error }) => {
           {text !== '' && (
             <View style={styles.removeButton}>
               <IconButton
+                isRemoval
                 icon="close"
                 size="sm"
                 color="textMuted"

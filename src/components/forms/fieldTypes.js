@@ -1,6 +1,7 @@
 import { CHOICE_FIELD_TYPE } from './ChoiceField';
 import { COORDINATES_FIELD_TYPE } from './CoordinatesField';
 import { DATE_FIELD_TYPE } from './DateField';
+import { EXPIRY_DATE_FIELD_TYPE } from './ExpiryDateField';
 import { INTEGER_FIELD_TYPE } from './IntegerField';
 import { LIST_FIELD_TYPE } from './ListField';
 import { PHONE_FIELD_TYPE } from './PhoneField';
@@ -15,6 +16,7 @@ export const FIELD_TYPES = {
   choice: CHOICE_FIELD_TYPE,
   coordinates: COORDINATES_FIELD_TYPE,
   date: DATE_FIELD_TYPE,
+  expiryDate: EXPIRY_DATE_FIELD_TYPE,
   integer: INTEGER_FIELD_TYPE,
   list: LIST_FIELD_TYPE,
   phone: PHONE_FIELD_TYPE,

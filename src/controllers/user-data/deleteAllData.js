@@ -8,6 +8,7 @@ export const deleteAllData = async (services, stores) => {
   // First, so that no download, undo action or pending blackout event writes to the erased database.
   await stores.packs.getState().cancelAllDownloads();
   stores.notice.getState().dismissNotice();
+  stores.undo.getState().clearDeletions();
   Object.entries(PERSISTED_STORE_RESETS).forEach(([storeName, resetStore]) => resetStore(stores[storeName]));
 
   const steps = [

@@ -22,13 +22,13 @@ export const pickSnapshot = async ({ clock, files }) => {
 };
 
 /** Replaces the exported tables in one transaction, then the settings. A rejection changes nothing. */
-export const importSnapshot = async ({ blackout, database, notice, settings, tracking }, snapshot) => {
+export const importSnapshot = async ({ blackout, database, settings, tracking, undo }, snapshot) => {
   // Drains the queue, which a synchronization during the import would otherwise write on top of the imported events.
   await blackout.getState().synchronizeEvents();
   await database.runWrite((connection) => replaceExportedRecords(connection, snapshot.recordsByEntity), { timeoutMs: BULK_TIMEOUT_MS });
 
-  // A notice's undo action would write a replaced record.
-  notice.getState().dismissNotice();
+  // An undo would write a replaced record.
+  undo.getState().clearDeletions();
   settings.getState().updateSettings(snapshot.settings);
   PERSISTED_STORE_RESETS.blackout(blackout);
   await blackout.getState().synchronizeEvents();

@@ -1,19 +1,17 @@
 import { useNavigation, usePreventRemove } from '@react-navigation/native';
 import { useRef } from 'react';
 import { useConfirmation } from '../useConfirmation';
-import { useDatabaseWrite } from '../useDatabaseWrite';
 import { useNotice } from '../useNotice';
 import { useTranslation } from '../useTranslation';
 
 /**
- * Asks before the screen closes while `isDirty`. Returns `commitWrite(write, closeScreen)`, which calls `closeScreen` after a
- * successful write. It ignores further calls unless the write fails.
+ * Asks before the screen closes while `isDirty`. Returns `commitWrite(runWrite, closeScreen)`, which calls `closeScreen` if
+ * `runWrite()` resolves to true. It ignores further calls unless the write fails.
  */
 export const useFormCommit = (isDirty) => {
   const navigation = useNavigation();
   const { translate } = useTranslation();
   const requestConfirmation = useConfirmation();
-  const runWrite = useDatabaseWrite();
   const { dismissNotice } = useNotice();
   const statusRef = useRef('editing');
 
@@ -29,12 +27,12 @@ export const useFormCommit = (isDirty) => {
     if (statusRef.current === 'committed' || (await confirmDiscard())) navigation.dispatch(data.action);
   });
 
-  return async (write, closeScreen) => {
+  return async (runWrite, closeScreen) => {
     if (statusRef.current !== 'editing') return;
     statusRef.current = 'writing';
     // The notice of a failed attempt would otherwise outlast a successful retry.
     dismissNotice();
-    const isSaved = await runWrite(write);
+    const isSaved = await runWrite();
     statusRef.current = isSaved ? 'committed' : 'editing';
     if (isSaved && navigation.isFocused()) closeScreen();
   };

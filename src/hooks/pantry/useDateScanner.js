@@ -4,10 +4,12 @@ import { MAX_LABEL_PHOTO_SIZE } from '../../config/pantry';
 import { PROCESSING_TIMEOUT_MS } from '../../config/timeouts';
 import { useServices } from '../../context/ServicesContext';
 import { findExpiryDates } from '../../helpers/dates/dateParser';
+import { findExpiryKind } from '../../helpers/dates/expiryKind';
 
 /**
  * `cameraRef` refers to the camera service's PreviewView.
- * `status` is 'starting', 'cameraFailed', 'ready', 'reading', 'scanFailed', 'noDate', or 'found' with the ranked `dates`.
+ * `status` is 'starting', 'cameraFailed', 'ready', 'reading', 'scanFailed', 'noDate', or 'found' with the ranked `dates`
+ * and the label's `expiryKind`.
  */
 export const useDateScanner = (cameraRef, currentDate) => {
   const { errorLog, photos, textRecognition } = useServices();
@@ -21,8 +23,9 @@ export const useDateScanner = (cameraRef, currentDate) => {
   const scanLabel = async () => {
     setState({ status: 'reading' });
     try {
-      const dates = findExpiryDates(await pTimeout(readLabelText(), { milliseconds: PROCESSING_TIMEOUT_MS }), currentDate);
-      setState({ status: dates.length > 0 ? 'found' : 'noDate', dates });
+      const text = await pTimeout(readLabelText(), { milliseconds: PROCESSING_TIMEOUT_MS });
+      const dates = findExpiryDates(text, currentDate);
+      setState({ status: dates.length > 0 ? 'found' : 'noDate', dates, expiryKind: findExpiryKind(text) });
     } catch (error) {
       errorLog.recordError('dateScanner.scanLabel', error);
       setState({ status: 'scanFailed' });

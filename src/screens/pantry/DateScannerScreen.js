@@ -16,12 +16,16 @@ import { useTranslation } from '../../hooks/useTranslation';
 
 const FAILURE_KEYS_BY_STATUS = { noDate: 'pantry.noDate', scanFailed: 'pantry.scanFailed' };
 
-const DateScannerScreen = ({ navigation }) => {
+/** Passes `scanResult` to the open form named by `route.params.formRouteName`. Without one, it starts a new pantry item. */
+const DateScannerScreen = ({ navigation, route }) => {
   const { translate } = useTranslation();
   const currentDate = useCurrentDate();
   const cameraRef = useRef(null);
   const { permission, requestPermission } = usePermission('camera');
-  const { status, dates, scanLabel, restartCamera, handleCameraReady, handleCameraError } = useDateScanner(cameraRef, currentDate);
+  const { status, dates, expiryKind, scanLabel, restartCamera, handleCameraReady, handleCameraError } = useDateScanner(
+    cameraRef,
+    currentDate
+  );
   const isPermissionKnown = permission !== null;
   const isCameraAvailable = permission?.isGranted && status !== 'cameraFailed';
 
@@ -31,9 +35,16 @@ const DateScannerScreen = ({ navigation }) => {
     if (isPermissionKnown) promptIfAllowed();
   }, [isPermissionKnown]);
 
-  const openForm = (scannedDate) => navigation.replace('PantryItemForm', { scannedDate });
+  const openForm = (params) => {
+    const formRouteName = route.params?.formRouteName;
+    if (formRouteName) navigation.popTo(formRouteName, params, { merge: true });
+    else navigation.replace('PantryItemForm', params);
+  };
 
-  if (status === 'found') return <DateConfirmation dates={dates} currentDate={currentDate} onConfirm={openForm} onRetry={restartCamera} />;
+  const confirmDate = (expiryDate) => openForm({ scanResult: { expiryDate, expiryKind } });
+
+  if (status === 'found')
+    return <DateConfirmation dates={dates} currentDate={currentDate} onConfirm={confirmDate} onRetry={restartCamera} />;
 
   const scanAction = {
     icon: 'camera',

@@ -5,12 +5,12 @@ import { deletePantryItem, savePantryItem } from '../../db/pantryItemRepository'
 import { useNotice } from '../../hooks/useNotice';
 import { useTranslation } from '../../hooks/useTranslation';
 
-/** `route.params` may hold the `item` to edit, or the `scannedDate` of a new one. */
+/** `route.params` may hold the `item` to edit, or the `scanResult` of a new one. */
 const PantryItemFormScreen = ({ navigation, route }) => {
   const { clock } = useServices();
   const { translate } = useTranslation();
   const { showNotice } = useNotice();
-  const { item, scannedDate } = route.params ?? {};
+  const { item, scanResult } = route.params ?? {};
 
   const closeForm = (savedItem) => {
     // A new item may sort below the visible rows.
@@ -29,7 +29,7 @@ const PantryItemFormScreen = ({ navigation, route }) => {
     <FormScreen
       title={translate(item ? 'pantry.editItem' : 'pantry.addItem')}
       fields={PANTRY_ITEM_FIELDS}
-      record={item ?? { qty: 1, expires: scannedDate, addedVia: scannedDate ? 'scan' : 'manual' }}
+      record={item ?? { qty: 1, addedVia: scanResult ? 'scan' : 'manual' }}
       saveRecord={(connection, record) => savePantryItem(connection, { createdAt: clock.getCurrentTime(), ...record })}
       deletion={deletion}
       onSaved={closeForm}
