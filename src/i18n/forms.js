@@ -19,6 +19,10 @@ export default {
   tooLong: { es: 'Acórtalo: caben {maxLength} caracteres.', en: 'Shorten it: the limit is {maxLength} characters.' },
   itemTooLong: { es: 'Caben {maxLength} caracteres en cada línea.', en: 'The limit is {maxLength} characters per line.' },
   invalidInteger: { es: 'Escribe un número entero entre {min} y {max}.', en: 'Enter a whole number from {min} to {max}.' },
+  invalidFloat: {
+    es: 'Escribe solo el número, como 1,5 o 400, sin punto de miles. El máximo es {max}.',
+    en: 'Enter just the number, like 1.5 or 400, with no thousands separator. The maximum is {max}.',
+  },
   invalidPhone: {
     es: 'Revisa el número. Si no es de España, empieza por su prefijo, como +33.',
     en: 'Check the number. If it is not Spanish, start with its country code, such as +44.',

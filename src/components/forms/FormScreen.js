@@ -23,12 +23,12 @@ import FormField from './FormField';
 const FormScreen = ({ title, fields, record, saveRecord, deletion, onSaved, onDeleted, trailingContent, children }) => {
   const navigation = useNavigation();
   const { uuid } = useServices();
-  const { translate } = useTranslation();
+  const { language, translate } = useTranslation();
   const requestConfirmation = useConfirmation();
   const runWrite = useDatabaseWrite();
   const deleteWithUndo = useUndoableDeletion();
   const [id] = useState(() => record?.id ?? uuid.createUuid());
-  const form = useForm({ defaultValues: createDrafts(fields, record), resolver: (drafts) => parseDrafts(fields, drafts) });
+  const form = useForm({ defaultValues: createDrafts(fields, record, language), resolver: (drafts) => parseDrafts(fields, drafts) });
   const commitWrite = useFormCommit(form.formState.isDirty);
   const scrollViewRef = useRef(null);
   const fieldOffsetsRef = useRef(new Map());

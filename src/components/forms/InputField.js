@@ -14,6 +14,7 @@ const InputField = ({ field, draft, onChange, inputRef, error, counter, parsedTe
         accessibilityHint={error}
         placeholder={field.placeholderKey && translate(field.placeholderKey)}
         autoCorrect={false}
+        autoFocus={field.isAutoFocused}
         isInvalid={Boolean(error)}
         value={draft}
         onChangeText={onChange}

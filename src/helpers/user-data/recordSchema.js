@@ -27,13 +27,16 @@ const addRange = (schema, { min = -Infinity, max = Infinity }) => schema.min(min
 
 const createIntegerSchema = (field) => addRange(z.int(), field);
 
+const createDateSchema = () => z.string().check(z.iso.date('invalidDate'));
+
 /** An issue's message is the `reason` of an ExportFileError. */
 const SCHEMA_FACTORIES = {
   ageList: (field) => z.array(createIntegerSchema(field)).max(field.maxItemCount, 'listTooLong'),
   choice: ({ options }) => z.literal(options.map((option) => option.value)),
   counter: createIntegerSchema,
-  date: () => z.string().check(z.iso.date('invalidDate')),
+  date: createDateSchema,
   datetime: () => DATETIME_SCHEMA,
+  expiryDate: createDateSchema,
   float: (field) => addRange(z.number(), field),
   id: () => ID_SCHEMA,
   idList: () => z.array(ID_SCHEMA).overwrite(removeDuplicates),
