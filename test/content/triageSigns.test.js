@@ -3,6 +3,7 @@ import { PLANTS } from '../../src/content/plants';
 import { FINDINGS } from '../../src/content/triage/findings';
 import { LEXICON } from '../../src/content/triage/lexicon';
 import { COMPLAINT_SIGNS, CONTRADICTING_SIGNS, EMERGENCY_SIGNS, LIFE_SAVING_SIGNS } from '../../src/content/triage/signs';
+import { SUICIDE_CUES } from '../../src/content/triage/suicideCues';
 import { WEAK_SIGNS } from '../../src/content/triage/weakSigns';
 import { getGuide } from '../../src/helpers/guides/guideLookup';
 import { AGE_CONCEPTS } from '../../src/helpers/triage/patientAge';
@@ -10,7 +11,7 @@ import { parseSign } from '../../src/helpers/triage/signMatcher';
 import { triageText } from '../../src/helpers/triage/triage';
 
 const GUIDE_SIGNS = [...EMERGENCY_SIGNS, ...LIFE_SAVING_SIGNS, ...COMPLAINT_SIGNS, ...CONTRADICTING_SIGNS];
-const SIGNS = [...[...GUIDE_SIGNS, ...WEAK_SIGNS].flatMap(([, signs]) => signs), ...Object.values(FINDINGS).flat()];
+const SIGNS = [...[...GUIDE_SIGNS, ...WEAK_SIGNS, ...SUICIDE_CUES].flatMap(([, signs]) => signs), ...Object.values(FINDINGS).flat()];
 const ENTRIES = Object.values(LEXICON).flatMap(Object.entries);
 const CONCEPTS = ENTRIES.map(([concept]) => concept);
 const NAMES = [...CONCEPTS, ...Object.keys(LEXICON), ...Object.keys(FINDINGS), 'age', 'termCount', 'unknownWord'];
@@ -24,7 +25,7 @@ const listNames = (sign) => {
     .flat()
     .map(({ selector }) => selector)
     .concat(unlessSelector);
-  return selectors.flatMap((selector) => selector.split('|')).map((name) => name.replace(/^(no|cannot|poor|past):|[<>]=?[\d.]+$/g, ''));
+  return selectors.flatMap((selector) => selector.split('|')).map((name) => name.replace(/^(no|cannot|poor|past|any):|[<>]=?[\d.]+$/g, ''));
 };
 
 const USED_NAMES = SIGNS.flatMap(listNames);

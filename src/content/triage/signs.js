@@ -7,7 +7,7 @@
  *   bleeding !nose           the second is not close to the first; after a +, it is nowhere in the text
  *   fainted unless resolved  the second does not come later in the text
  *   no:breathe               "no respira"; cannot:breathe is "no puede respirar" or "le cuesta", and poor:breathe is either
- *   past:stroke              "tuvo un ictus hace años"
+ *   past:stroke              "tuvo un ictus hace años"; any:stroke is every mention
  *   metres>=2, age<1         a number; `age` is in years, and `termCount` is the length of the text
  * Any other concept counts only where the text affirms it of the present.
  */
@@ -452,7 +452,7 @@ export const EMERGENCY_SIGNS = [
     ],
   ],
   ['house-fire', ['fire + !complaint|outdoors|lightFire|urinate|unknownWord']],
-  ['danger-signs', ['suicideAttempt + !past']],
+  ['danger-signs', ['suicideAttempt + !past', 'suicideSignal + drowsy|grey|floppy|slurred|gravelyIll']],
   ['unresponsive', ['dying person + !suicideSignal|speak|unknownWord|pleading']],
 ];
 

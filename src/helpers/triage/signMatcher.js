@@ -4,8 +4,8 @@ import { memoizeByKey } from '../collections/memoizeByKey';
 /** In content words. */
 const MAX_DISTANCE = 4;
 
-const KEY_PREFIXES = { present: [''], impaired: ['cannot:', 'poor:'], absent: ['no:', 'poor:'] };
-const PAST_KEY_PREFIXES = { present: ['past:'], impaired: [], absent: [] };
+const KEY_PREFIXES = { present: ['', 'any:'], impaired: ['cannot:', 'poor:', 'any:'], absent: ['no:', 'poor:', 'any:'] };
+const PAST_KEY_PREFIXES = { present: ['past:', 'any:'], impaired: ['any:'], absent: ['any:'] };
 const NO_TERMS = [];
 
 const COMPARISON_PATTERN = /^(\w+)([<>]=?)([\d.]+)$/;

@@ -1,5 +1,6 @@
 import { GUIDE_IDS_BY_AGE } from '../../content/ageGroups';
 import { COMPLAINT_SIGNS, CONTRADICTING_SIGNS, LIFE_SAVING_SIGNS } from '../../content/triage/signs';
+import { MIN_SUICIDE_WEIGHT, SUICIDE_CUES } from '../../content/triage/suicideCues';
 import { MIN_EMERGENCY_WEIGHT, WEAK_SIGNS } from '../../content/triage/weakSigns';
 import { isGeneralQuestion } from './generalQuestion';
 import { listSignGuideIds, selectEmergencyGuideIds } from './guideSelection';
@@ -13,19 +14,20 @@ const SUICIDE_GUIDE_ID = 'suicidal-crisis';
 
 const listGuideIds = (signsByGuide, hasSign) => signsByGuide.filter((entry) => entry[1].some(hasSign)).map((entry) => entry[0]);
 
-const sumWeakSigns = (hasSign) => WEAK_SIGNS.reduce((total, [weight, signs]) => total + weight * signs.filter(hasSign).length, 0);
+const sumWeights = (weightedSigns, hasSign) =>
+  weightedSigns.reduce((total, [weight, signs]) => total + weight * signs.filter(hasSign).length, 0);
 
-const classifyReport = (hasSign, termCount) => {
+const classifyReport = (hasSign, termCount, isSuicideRisk) => {
   const signGuideIds = listSignGuideIds(hasSign);
   const actionGuideIds = listGuideIds(LIFE_SAVING_SIGNS, hasSign);
   const complaintGuideIds = listGuideIds(COMPLAINT_SIGNS, hasSign);
   // Beside a suicide signal, an uncertain guide is better than no first aid.
-  const namedGuideIds = hasSign('suicideSignal') ? signGuideIds : selectEmergencyGuideIds(signGuideIds, termCount);
-  if (namedGuideIds.length > 0 || hasSign('suicideSignal')) {
+  const namedGuideIds = isSuicideRisk ? signGuideIds : selectEmergencyGuideIds(signGuideIds, termCount);
+  if (namedGuideIds.length > 0 || isSuicideRisk) {
     return { urgency: 'emergency', guideIds: [...namedGuideIds, ...actionGuideIds, ...complaintGuideIds] };
   }
   if (signGuideIds.length > 0) return { urgency: 'emergency', guideIds: [] };
-  if (sumWeakSigns(hasSign) >= MIN_EMERGENCY_WEIGHT) return { urgency: 'emergency', guideIds: actionGuideIds };
+  if (sumWeights(WEAK_SIGNS, hasSign) >= MIN_EMERGENCY_WEIGHT) return { urgency: 'emergency', guideIds: actionGuideIds };
   if (actionGuideIds.length > 0) return { urgency: 'lifeSavingQuestion', guideIds: actionGuideIds };
   return { urgency: complaintGuideIds.length > 0 || hasSign('complaint') ? 'symptom' : 'none', guideIds: complaintGuideIds };
 };
@@ -48,9 +50,9 @@ export const decideTriage = (text, language) => {
   const age = findPatientAge(terms);
   const hasSign = createSignMatcher(markScopes(terms), age.years);
 
-  const isSuicideRisk = hasSign('suicideSignal');
+  const isSuicideRisk = hasSign('suicideSignal') || sumWeights(SUICIDE_CUES, hasSign) >= MIN_SUICIDE_WEIGHT;
   const { urgency, guideIds } =
-    isGeneralQuestion(terms) && !isSuicideRisk ? classifyQuestion(hasSign) : classifyReport(hasSign, terms.length);
+    isGeneralQuestion(terms) && !isSuicideRisk ? classifyQuestion(hasSign) : classifyReport(hasSign, terms.length, isSuicideRisk);
   const excludedGuideIds = listGuideIds(CONTRADICTING_SIGNS, hasSign);
   const firstAidGuideIds = [...new Set(guideIds)].filter((guideId) => !excludedGuideIds.includes(guideId)).slice(0, MAX_TARGET_COUNT);
   const targets = [...firstAidGuideIds, ...(isSuicideRisk ? [SUICIDE_GUIDE_ID] : [])].map((guideId) => createTarget(guideId, age));

@@ -1,6 +1,7 @@
 import { ABILITIES, BODY_PARTS, MEASUREMENTS } from './body';
 import { DIAGNOSES, HISTORY } from './conditions';
 import crisis from './crisis';
+import crisisThemes from './crisisThemes';
 import { ACTIONS, INJURY_EVENTS, LIFE_SAVING_ACTIONS } from './events';
 import grammar from './grammar';
 import people from './people';
@@ -38,4 +39,5 @@ export const LEXICON = {
   place: PLACES,
   object: OBJECTS,
   crisis,
+  crisisTheme: crisisThemes,
 };
