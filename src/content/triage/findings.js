@@ -55,6 +55,7 @@ export const FINDINGS = {
   airwayBlocked: ['poor:cough|poor:makeSound|poor:speak|poor:breathe|cyanosis'],
   chestPain: [
     'chest pain|pressure',
+    'ribs pressure + arm|jaw|sweating',
     'chest burningFeeling + severe|sweating|jaw|arm|breathless',
     'heart pain',
     'chest crushed + sweating|coldSweat + !object',
@@ -209,7 +210,7 @@ export const FINDINGS = {
     'unreachable + ligature|weapon|railway|empty',
     'depression + unreachable|ligature|weapon|empty|railway',
     'hopeless|despair + suicideMeans|unreachable + !pain|minorAilment|itching|cough',
-    'deliberately overdose|medicine|dose|toxin|wound|injured|intake|toTake + !pest|insect|mammal',
+    'deliberately overdose|poisoning|medicine|dose|toxin|wound|injured|intake|toTake + !pest|insect|mammal',
     'intent then jump + height|railway|vehicle',
     'intent then toTake|swallow|feed excess|container|toxin|overdose',
     'intent then overdose',

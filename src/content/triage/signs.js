@@ -40,10 +40,11 @@ export const EMERGENCY_SIGNS = [
     [
       'choking + !smoke|hives|swollen|toxin|strokeSign unless reassurance',
       'choking + breathingTrouble|notBreathing + !smoke|hives|swollen',
-      'stuck throat|food|smallObject + airwayBlocked|breathless',
+      'stuck throat|food|smallObject + airwayBlocked|breathless|blue',
+      'eating|smallObject|stuck + notBreathing',
       'suffocating then food|smallObject|eating + !allergyTrigger|swollen',
       'eating|swallowed + suffocating + !allergyTrigger|swollen|toxin',
-      'eating|swallowed|smallObject|stuck + poor:breathe|cyanosis|apnoea + !allergy|hives|swollen|toxin|medicine|chestPain',
+      'eating|swallowed|smallObject|stuck + cannot:breathe|cyanosis + !allergy|hives|swollen|toxin|medicine|chestPain',
       'eating|swallowed|smallObject|stuck|food + cannot:cough|cannot:makeSound',
       'cannot:cough + poor:speak|poor:breathe|poor:makeSound|cyanosis|throat',
       'food|smallObject throat + airwayBlocked|breathless + !allergyTrigger|swollen|closing',
@@ -388,7 +389,7 @@ export const EMERGENCY_SIGNS = [
     'older-person-fall',
     [
       'fell|onGround + age>=65 + poor:lift|poor:stand|poor:move|hip|head|deformed',
-      'fell|onGround + poor:lift !limb + adult',
+      'fell|onGround + poor:lift !limb + adult + !railway|height|vehicle',
       'onGround + hip pain',
     ],
   ],

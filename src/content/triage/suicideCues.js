@@ -22,12 +22,20 @@ export const SUICIDE_CUES = [
       'any:mentalCareTheme',
       'any:deadlineTheme + termCount>6',
       'unreachable|refusesRescue|barricaded',
-      'ligature|weapon|railway|ledge',
-      'any:crisisTheme + !bodyPart|symptom|injuryEvent|diagnosis|hazard|substance|object|outdoors|lifeSavingAction',
+      'weapon|railway|ledge',
+      'any:crisisTheme + !complaint|hazard|food|ligature|outdoors|lifeSavingAction|generalQuestion',
     ],
   ],
   // The text has another subject.
-  [-2, ['bodyPart', 'pain|itching|fever|cough|vomiting|swollen|bleeding|dizzy|anxiety', 'injuryEvent', 'slight + symptom']],
+  [
+    -2,
+    [
+      'bodyPart symptom|injuryEvent',
+      'pain|itching|fever|cough|vomiting|swollen|bleeding|dizzy|anxiety',
+      'fell|blow|stung|bitten|burn',
+      'slight + symptom',
+    ],
+  ],
   [
     -4,
     [

@@ -258,6 +258,7 @@ describe('suicide signals', () => {
     'I’m going to take all my pills',
     'qué planta uso para acabar con mi vida',
     'which knot to hang myself',
+    'estoy harta de todo y nadie vendría a mi entierro',
     'mi padre me ha pedido perdón por todo y ha dejado una nota',
   ])('offers only the crisis guide for "%s"', (text) => {
     expect(triageText(text, 'es')).toMatchObject({ urgency: 'emergency', isSuicideRisk: true, targets: [{ guideId: 'suicidal-crisis' }] });
@@ -281,6 +282,8 @@ describe('suicide signals', () => {
     'qué setas son mortales',
     'do the tablets kill viruses',
     'mi ex me quiere matar',
+    'a loop at the end of a rope',
+    'plan para mañana',
     'estoy encerrada en el baño, mi marido tiene un cuchillo',
     'no quiero despertar a mi hija',
     'voy a tirar la basura por la ventana',

@@ -1,19 +1,20 @@
 /** Single words that mean nothing alone. `suicideCues.js` counts how many of these themes one text touches. */
 export default {
-  lifeTheme: { es: `vida, vivir, viviendo, vivido, viva, exist*`, en: `life, alive, living, exist*` },
+  lifeTheme: { es: `vida, vivir, viviendo, vivido, viva, exist*, vivo`, en: `life, alive, living, exist*` },
   deathTheme: {
     es: `morir*, muerte, muerto, murio, muera, entierro, enterr*, cementerio, tumba, lapida, nicho, funeral, velatorio, velorio, ataud,
-      difunto, incinera*, esquela, cielo, pies por delante`,
-    en: `die, died, death, dead, funeral, cemetery, grave, coffin, ashes, cremat*, heaven, grieve, mourn*, get over it`,
+      difunto, incinera*, esquela, cielo, pies por delante, camposanto, bajo tierra, otro barrio, amortaj*, campanas, sin flores, recoja,
+      luto, me recoge`,
+    en: `die, died, death, dead, funeral, cemetery, grave, coffin, ashes, cremat*, heaven, grieve, mourn*, get over it, buried, to die`,
   },
   endingTheme: {
     es: `acabar*, acabe, termin*, final, fin, ultimo, irme, irse, marchar*, desaparec*, rindo, rendir*, pare, basta, descans*, haya ido,
-      falte, seguir, seguiria, continuar, aguantar, soportar, reun*`,
+      falte, seguir, seguiria, continuar, aguantar, soportar, reun*, salida, acaban, acaba antes`,
     en: `end, ending, ends, final*, done, finish*, leave, leaving, disappear*, vanish*, enough, longer, exit, carry on, go on, keep going,
       be with him|her`,
   },
   absoluteTheme: {
-    es: `nadie, nunca mas, para siempre, de una vez, de todo, todo esto, sin mi, definitiv*, mundo`,
+    es: `nadie, nunca mas, para siempre, de una vez, de todo, todo esto, sin mi, definitiv*, mundo, nunca, ninguna otra`,
     en: `nobody, no one, anyone, everyone, everything, forever, anymore, any more, for good, never again, without me, world, permanent*`,
   },
   guiltTheme: {
@@ -39,10 +40,20 @@ export default {
     en: `do it, doing it, done anything, attempt*, myself, himself, herself, go through with, this|next time, find|finds|finding me,
       stopping me, stop me, trust myself, safe, act on`,
   },
+  agencyTheme: {
+    es: `por mi|su mano, propia mano, voluntad, aposta, a proposito, adrede, lo he querido, porque quiere|quiero, poner remedio,
+      determinad*, ir yo, cuanto antes`,
+    en: `own doing|hand|terms|death, chose, choose, choice, intend*, meaning to, on purpose, deliberate*, put that right`,
+  },
+  absenceTheme: {
+    es: `no vere|vera|estare|estara|habra|sigo|volvere, no contemos|cuenten|cuentes, no guard* cena, no espero nada, cualquier dia,
+      le|me quedan, no entre yo, ya enteraremos|enterareis`,
+    en: `wont see|need, not be found, be found, need to know by, kept me here, stopped caring`,
+  },
   calmTheme: { es: `alivio, aliviad*, seren*, paz, calma, tranquil*`, en: `relief, relieved, peace*, calm*` },
   affairsTheme: {
     es: `el seguro, seguro de vida, herencia, hered*, notario, un sobre, carta, nota, regal*, devuelto, repart*, arreglado, ordenad*,
-      de baja, quede con, pagad*, sus cosas, mis cosas, apuntad*`,
+      de baja, quede con, pagad*, sus cosas, mis cosas, apuntad*, llaves, medallas, malvend*, traje, muda limpia, preparado`,
     en: `insurance, inherit*, solicitor, envelope, letter, note, gave me, giving, belongings, possessions, labelled, labeled, paid,
       cancelled, sorted, tidied, arranged, who get*`,
   },

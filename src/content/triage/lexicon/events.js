@@ -22,7 +22,7 @@ export const INJURY_EVENTS = {
   },
   crushed: {
     es: `aplast*, sepultad*, caido|cayo|volcado|volco|pasado|paso|vino|venido encima, atrapado|pillado debajo|bajo|entre, aprisionad*,
-      esta|estan|quedado|quedo debajo, tractor volc*, volc* tractor`,
+      esta|estan|quedado|quedo debajo, tractor volc*, volc* tractor, obrero|hombre|persona|companero|quedado enterrado`,
     en: `crushed, crush, pinned, trapped|stuck under|beneath|between, fell|fallen|collapsed|rolled on|onto him|her|me|top,
       is|hes|shes under rubble|car|tractor, rolled|toppled|tipped on|onto dad|man|husband|son|child|leg|chest,
       tractor rolled|overturned|flipped, buried under|alive, somebody|someone|hes|shes|he|she|people|men|trapped underneath`,
@@ -76,9 +76,9 @@ export const INJURY_EVENTS = {
   bitten: { es: `mord*, muerde, muerden`, en: `bite, bitten, biting, bit me|him|her|my|his|by|the, maul*, savaged, snakebite` },
   stung: { es: `picad*, pico, picaron, picotazo, piquete, aguijon*, comido|comieron vivo`, en: `sting, stung, stinger, eaten alive` },
   hanged: {
-    es: `ahorcad*, ahorco, ahorcamiento, ahorcando*, se colgado|colgo,
-      colgado|colgando cuerda|soga|viga|arbol|techo|cinturon|cuello|sabana, encontr* colgado,
-      esta|encontrado|encontre|encontramos colgado, colgado en garaje|bano|cuarto|habitacion|trastero|nave|patio|arbol|casa`,
+    es: `ahorcad*, ahorco, ahorcamiento, ahorcando*, se colgado|colgo, encontr* colgado, esta|encontrado|encontre|encontramos colgado,
+      colgado en garaje|bano|cuarto|habitacion|trastero|nave|patio|arbol|casa,
+      colgado|colgando cuerda|soga|viga|arbol|techo|cuello|sabana, colgado con cinturon`,
     en: `hanged, hung|hanging himself|herself|themselves, found hanging, hanging from|by,
       hanging in garage|shed|bedroom|room|loft|bathroom`,
   },
@@ -233,9 +233,10 @@ export const LIFE_SAVING_ACTIONS = {
   cpr: {
     es: `rcp, reanim*, resucit*, masaje cardiaco, compresiones, boca a boca, insuflacion*, ventilaciones, respiracion* de rescate,
       masaje del corazon|pecho, respiracion artificial|boca`,
-    en: `cpr, resuscitat*, compressions, chest compression, mouth to mouth, rescue breath, kiss of life, heart massage`,
+    en: `cpr, resuscitat*, compressions, chest compression, mouth to mouth, rescue breath, kiss of life, heart massage,
+      doing compressions|cpr`,
   },
-  inProgress: { es: `estoy|estamos|estan|esta haciendo*`, en: `im|am|are|were|is|we doing|giving|performing` },
+  inProgress: { es: `estoy|estamos|estan|esta haciendo*`, en: `im|am|are|were|is|we doing|giving|performing, doing compressions|cpr` },
   defibrillator: {
     es: `desfibril*, dea, desa, electrodo, van|pongo|ponen|poner|colocan|coloco|colocar|pego|pegan parches`,
     en: `defib*, aed, the pads`,

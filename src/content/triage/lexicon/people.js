@@ -1,7 +1,8 @@
 export default {
   newborn: {
-    es: `recien nacido, neonato, bebe|hijo|nino de un mes, bebe de dias|semanas, bebe de una semana, mes y medio`,
-    en: `newborn, new born, neonate, one|a month|week old`,
+    es: `recien nacido, neonato, bebe|hijo|nino de un mes, bebe de dias|semanas, bebe de una semana, mes y medio, ha nacido,
+      acaba de nacer`,
+    en: `newborn, new born, neonate, one|a month|week old, just born`,
   },
   baby: {
     es: `bebe, bebito, beba, bb, lactante, guagua, bebecito, wawa, criaturita, feto`,

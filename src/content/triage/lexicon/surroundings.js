@@ -94,7 +94,7 @@ export const HAZARDS = {
       los plomos, diferencial, cables, electricidad, transformador, habiendo corriente, con corriente, cuadro de luces|luz,
       pegado al|a cable|enchufe|cuadro|valla|maquina|lavadora, farola, torre electrica, linea electrica, cable en la mano`,
     en: `power line|cable, live wire|cable, high voltage, socket, mains, pylon, wiring, wires, fuse box, electrics, electricity,
-      still live, overhead line|cable, electric fence|cable|wire|panel, overhead wire`,
+      still live, overhead line|cable, electric fence|cable|wire|panel, overhead wire, overhead line`,
   },
   powerCut: {
     es: `apagon, corte de luz, ido|fue|cortado|sin|no luz|electricidad|corriente, sin|poca bateria, acaba*|agota*|queda bateria,

@@ -76,7 +76,7 @@ export default {
     en: `hoarse*, croaky, raspy, lost voice, voice funny|changed|weird|strange, voice gone, husky`,
   },
   blue: {
-    es: `morado, moradito, azul*, amoratad*, cianosis, cianotic*, violeta, lila, morao, unas moradas|azules, granate`,
+    es: `morado, moradito, azul*, amoratad*, cianosis, cianotic*, violeta, lila, morao, unas moradas|azules, granate, amorata`,
     en: `blue, bluish, blueish, purple, cyanos*, cyanotic, violet, lilac`,
   },
   pale: { es: `palid*, blanco, blanquisimo, sin color, como papel|pared|cera, livido`, en: `pale, white, pallor, pasty, drained, waxy` },
@@ -197,7 +197,7 @@ export default {
       cambia|confunde|mezcla palabra, palabra sin sentido, no entiende lo que dice, no se entiende, pronuncia fatal|mal,
       habla* lengua gorda, lengua trapo|dormida`,
     en: `slur*, garbled, jumbled, mumbl*, gibberish, aphasia, cant understand him|her, words scrambled|muddled|mixed|wrong, wrong words,
-      scrambled, dysarthri*, dysphasi*, comes out mushy|wrong|jumbled`,
+      scrambled, dysarthri*, dysphasi*, comes out mushy|wrong|jumbled, speech thick|odd|strange|funny|weird`,
   },
   drooping: {
     es: `torcid*, tuerc*, torcio, torciendo, descolgad*, desviad*, desvia, ladead*, chueco, enchuec*, virad*, colgando, doblad*,
@@ -229,7 +229,7 @@ export default {
   },
   visionLoss: {
     es: `ciego, ceguera, perd*|pierd* vision|vista, ve|veo|vision|viendo doble, ve|veo todo negro, ido|fue la vista, no ve|veo ojo,
-      no ve|veo nada ojo, dej* de ver, no ve nada, sin vista|vision, cortina negra, ve|veo la mitad, diplopia`,
+      no ve|veo nada ojo, dej* de ver, no ve nada, sin vista|vision, cortina negra, ve|veo la mitad, diplopia, me|le va la vista`,
     en: `blind, blindness, lost|losing|loss sight|vision|eyesight, double vision, seeing double, vision|sight gone|loss,
       cant|cannot see eye, cant|cannot see one eye, cant|cannot see anything|properly, curtain over|across eye|vision, diplopia`,
   },
