@@ -58,7 +58,7 @@ export const FINDINGS = {
     'ribs pressure + arm|jaw|sweating',
     'chest burningFeeling + severe|sweating|jaw|arm|breathless',
     'heart pain',
-    'chest crushed + sweating|coldSweat + !object',
+    'chest crushed + sweating|coldSweat|nausea|vomiting + !object',
   ],
   shockSign: ['coldSweat|grey|collapse', 'pale + sweating|dizzy|cold|weak'],
   heavyBleeding: [

@@ -178,7 +178,7 @@ export const EMERGENCY_SIGNS = [
   [
     'nosebleed',
     [
-      'bleeding nose + anticoagulant|shockSign|dizzy + !injury',
+      'bleeding nose + anticoagulant|shockSign|dizzy + !injury|unresponsive',
       'bleeding nose + heavyBleeding|persistent|minutes>=20 + !injury unless reassurance',
     ],
   ],
@@ -453,7 +453,7 @@ export const EMERGENCY_SIGNS = [
     ],
   ],
   ['house-fire', ['fire + !complaint|outdoors|lightFire|urinate|unknownWord']],
-  ['danger-signs', ['suicideAttempt + !past', 'suicideSignal + drowsy|grey|floppy|slurred|gravelyIll']],
+  ['danger-signs', ['suicideAttempt + !past', 'suicideSignal + drowsy|grey|floppy|speechLoss|gravelyIll|no:recognize|limbWeakness']],
   ['unresponsive', ['dying person + !suicideSignal|speak|unknownWord|pleading']],
 ];
 

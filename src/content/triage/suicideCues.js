@@ -42,7 +42,7 @@ export const SUICIDE_CUES = [
       'minorAilment|graze|sprain|sunburn',
       'selfCareQuestion|joking|resolved',
       'preparation|curiosity',
-      'alteredMind|breathingTrouble|chestPain|shockSign|callForHelp|fire|smoke|flood|lost|trapped',
+      'alteredMind|gravelyIll|dying|breathingTrouble|chestPain|shockSign|callForHelp|fire|smoke|flood|lost|trapped',
     ],
   ],
 ];

@@ -51,6 +51,8 @@ export const WEAK_SIGNS = [
       'sugar number>=14 number<35',
       'wound deep',
       'charred',
+      'amputated + person|object',
+      'fracture + cold|blue|numb + limb',
       'caustic face|skin',
       'crushInjury',
       'hole + stung|bitten',

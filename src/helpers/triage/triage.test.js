@@ -282,6 +282,7 @@ describe('suicide signals', () => {
     'qué setas son mortales',
     'do the tablets kill viruses',
     'mi ex me quiere matar',
+    'cómo se mata una garrapata',
     'a loop at the end of a rope',
     'plan para mañana',
     'estoy encerrada en el baño, mi marido tiene un cuchillo',

@@ -10,8 +10,8 @@ export const DIAGNOSES = {
   },
   stroke: {
     es: `ictus, derrame|infarto|hemorragia|ataque cerebral, un derrame, acv, embolia, apoplejia, accidente cerebrovascular,
-      trombosis cerebral, una trombosis, evc`,
-    en: `stroke, tia, brain bleed|haemorrhage, cva, brain clot`,
+      trombosis cerebral, una trombosis, evc, codigo ictus`,
+    en: `stroke, tia, brain bleed|haemorrhage, cva, brain clot, fast positive, fast test positive`,
   },
   anaphylaxis: { es: `anafila*, shock|choque anafilactico`, en: `anaphyla*, anaphylactic shock` },
   allergicReaction: { es: `reaccion alergica, ataque de alergia`, en: `allergic reaction` },

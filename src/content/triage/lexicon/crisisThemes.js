@@ -4,7 +4,7 @@ export default {
   deathTheme: {
     es: `morir*, muerte, muerto, murio, muera, entierro, enterr*, cementerio, tumba, lapida, nicho, funeral, velatorio, velorio, ataud,
       difunto, incinera*, esquela, cielo, pies por delante, camposanto, bajo tierra, otro barrio, amortaj*, campanas, sin flores, recoja,
-      luto, me recoge`,
+      luto, me recoge, muriera, cenizas, lloremos`,
     en: `die, died, death, dead, funeral, cemetery, grave, coffin, ashes, cremat*, heaven, grieve, mourn*, get over it, buried, to die`,
   },
   endingTheme: {

@@ -211,7 +211,7 @@ export const ACTIONS = {
       alguien dentro|entrando|entrado casa, un hombre en mi casa, encapuchad*`,
     en: `threat*, going|gonna|wants|hell|trying|will kill me|us|her, following|chasing|stalking me,
       break*|broke|broken in|into house|flat|home, breaking in, kick*|break*|bang* door, trying to get in, intruder, burglar,
-      someone|somebody inside|in my|our|the house|flat`,
+      someone|somebody inside|in my|our|the house|flat, someone|somebody|man|they broke|broken in`,
   },
   publicViolence: {
     es: `tiroteo, balacera, disparando, disparos, tiros, atentado, terrorista, secuestr*, rapt*, a la fuerza, rehen,

@@ -92,7 +92,7 @@ export const HAZARDS = {
   powerLine: {
     es: `cable electrico|luz|tension|pelado|suelto|caido, alta tension, tendido electrico, catenaria, enchufe, cuadro electrico,
       los plomos, diferencial, cables, electricidad, transformador, habiendo corriente, con corriente, cuadro de luces|luz,
-      pegado al|a cable|enchufe|cuadro|valla|maquina|lavadora, farola, torre electrica, linea electrica, cable en la mano`,
+      pegado al|a cable|enchufe|cuadro|valla|maquina|lavadora, farola, torre electrica, linea electrica, cable en la mano, tomacorriente`,
     en: `power line|cable, live wire|cable, high voltage, socket, mains, pylon, wiring, wires, fuse box, electrics, electricity,
       still live, overhead line|cable, electric fence|cable|wire|panel, overhead wire, overhead line`,
   },
@@ -158,7 +158,7 @@ export const OBJECTS = {
       en|del patinete, guardarrail, guardarail, motero, autocar`,
     en: `car, vehicle, motorbike, motorcycl*, moped, biker, lorry, truck, van, bus, coach, tractor, traffic, road, motorway, highway,
       cyclist, train, quad, bonnet, windscreen, airbag, ditch, dual carriageway, zebra crossing, roundabout, hard shoulder, scooter,
-      minivan, suv, semi, atv, pickup, freeway, interstate, taxi, buggy, intersection, rv, camper`,
+      minivan, suv, semi, atv, pickup, freeway, interstate, taxi, buggy, intersection, rv, camper, minibus`,
   },
   boat: {
     es: `barco, barca, velero, lancha, patera, cayuco, kayak, piragua, colchoneta, embarcacion, paddle surf, tabla de surf|paddle,

@@ -139,7 +139,7 @@ export default {
     en: `unconscious*, unresponsive, out cold, lifeless, coma, comatose, motionless, not|hasnt|wont|isnt come|coming round|around|to,
       wont|not|isnt|doesnt open* eyes, shaking|shouting and nothing, not with us, completely out,
       dont|not|cant know|sure|tell if|whether breathing, lost the conscience, no conscience, without conscience,
-      slapping|shaking|pinching does nothing, unrous*, unarous*`,
+      slapping|shaking|pinching does nothing, unrous*, unarous*, completely|totally still, and still .`,
   },
   fainted: {
     es: `desmay*, desvanec*, perd*|pierd* conocimiento|consciencia|conciencia|sentido, sincope, lipotimia, soponcio, patatus, yuyu,
@@ -195,7 +195,7 @@ export default {
     es: `balbuce*, farfull*, traba* lengua, lengua trabada|trapo|pastosa, se traba, trabado, arrastr* palabra|lengua|habla|voz,
       no se le entiende, no le entiendo|entendemos, afasia, disartria, habla* como borracho, enredad*, habla* chino|trabado|pastoso,
       cambia|confunde|mezcla palabra, palabra sin sentido, no entiende lo que dice, no se entiende, pronuncia fatal|mal,
-      habla* lengua gorda, lengua trapo|dormida`,
+      habla* lengua gorda, lengua trapo|dormida, ido|fue el habla`,
     en: `slur*, garbled, jumbled, mumbl*, gibberish, aphasia, cant understand him|her, words scrambled|muddled|mixed|wrong, wrong words,
       scrambled, dysarthri*, dysphasi*, comes out mushy|wrong|jumbled, speech thick|odd|strange|funny|weird`,
   },
