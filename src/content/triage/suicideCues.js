@@ -15,6 +15,8 @@ export const SUICIDE_CUES = [
       'any:distressTheme',
       'any:thoughtTheme',
       'any:actTheme',
+      'any:agencyTheme',
+      'any:absenceTheme',
       'any:calmTheme',
       'any:affairsTheme',
       'any:partingTheme',

@@ -89,7 +89,6 @@ export const WEAK_SIGNS = [
       'grabbed ligature',
       'sweptAway|submerged|shaft',
       'unprecedented',
-      'gas + unknownWord + !minorContext|belly|preparation',
       'detached + finger|limb',
       'inhaler + inability|empty|severe',
       'poison|caustic|battery|opioid + young + !batteryDevice',

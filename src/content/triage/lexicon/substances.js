@@ -132,7 +132,8 @@ export default {
     en: `boiling, hot water|oil|tea|coffee|fat|soup, kettle, chip pan, fryer, bonfire, firework, pan of, saucepan, teapot, hot drink`,
   },
   adrenaline: createBilingualEntry(
-    `adrenalina, adrenaline, epinefrina, epinephrine, epi, epipen, altellus, jext, anapen, emerade, autoinyector, autoinjector, auto injector`
+    `adrenalina, adrenaline, epinefrina, epinephrine, epi, epipen, altellus, jext, anapen, emerade, autoinyector,
+    autoinjector, auto injector`
   ),
   inhaler: createBilingualEntry(
     `salbutamol, albuterol, terbutalina, ventolin, terbasmin, inhalador, inhaler, blue inhaler, puffer, puff,
