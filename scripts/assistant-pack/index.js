@@ -20,7 +20,7 @@ const downloadModel = async (url, outputDirectory) => {
 
 const buildAssistantPack = async () => {
   const { model } = parseArgs({ options: { model: { type: 'string' } } }).values;
-  if (!model) throw new Error('Usage: npm run build:assistant-pack -- --model <path or URL of a GGUF file>. See docs/assistant.md.');
+  if (!model) throw new Error('Usage: npm run build:assistant-pack -- --model <path or URL of a GGUF file>. See docs/search.md.');
 
   await runInTemporaryDirectory(async (temporaryDirectory) => {
     const sourcePath = /^https?:/.test(model) ? await downloadModel(model, temporaryDirectory) : resolveArgumentPath(model);

@@ -14,7 +14,7 @@ export const validateModelFile = async (modelPath) => {
 
   for (const [key, expectedValue] of Object.entries(EXPECTED_METADATA)) {
     const hasValue = new RegExp(`${key}.{12}${expectedValue}`, 's').test(header);
-    if (!hasValue) throw new Error(`${key} of --model must be "${expectedValue}". See docs/assistant.md.`);
+    if (!hasValue) throw new Error(`${key} of --model must be "${expectedValue}". See docs/search.md.`);
   }
 
   const { size } = fs.statSync(modelPath);

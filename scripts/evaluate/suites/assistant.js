@@ -9,7 +9,7 @@ import * as searchSuite from './search';
 export { caseSchema, isCorrect } from './search';
 
 const serverUrl = process.env.LLAMA_SERVER_URL;
-if (!serverUrl) throw new Error('Set LLAMA_SERVER_URL to the address of a running llama-server (docs/assistant.md).');
+if (!serverUrl) throw new Error('Set LLAMA_SERVER_URL to the address of a running llama-server (docs/search.md).');
 
 const embedText = async (input) => {
   const { data } = await ky.post('v1/embeddings', { prefixUrl: serverUrl, json: { input }, timeout: false }).json();

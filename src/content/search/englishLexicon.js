@@ -1,4 +1,4 @@
-/** Each string is a list of words separated by white space. docs/search.md describes the fields. */
+/** Each string is a list of words separated by white space. spanishLexicon.js describes the fields. */
 export const ENGLISH_LEXICON = {
   stopWords: `
     a an the of at by for with about into onto to from in on as or so than then there here this that these those during while after

@@ -1,5 +1,6 @@
-/** Each string is a list of words separated by white space. docs/search.md describes the fields. */
+/** Each string is a list of words separated by white space. */
 export const SPANISH_LEXICON = {
+  // Ignored. Published lists are unusable: they include "no", "habla" and "lado".
   stopWords: `
     a al ante con de del desde durante en entre hacia hasta por sobre tras e o u el la lo las los un una uno unas unos
     yo tú él ella ellos ellas usted nosotros me te se le les nos mi mis tu tus su sus nuestro nuestra mío mía
@@ -17,22 +18,28 @@ export const SPANISH_LEXICON = {
     fui fuimos fueron eran estuve estuvimos estado estará sería tuve teníamos tenían tengan tendría habría hubiera hubo haga hacía hicimos
     podría podré podrá podrán pude pudo digo dijo dicen dicho diciendo
   `,
+  // `negations` start the scope of a negation, and `clauseBoundaries` end it.
   negations: 'no ni sin nunca tampoco apenas',
   clauseBoundaries: 'y pero aunque que si como para pa',
+  // Have a reduced weight, but complete a keyword phrase.
   weakWords: `
     quiero quiere voy va vamos ido dar dado dio queda lleva poner echar usar ver veo saber todo mucho después antes repente encima grande pequeño
     cuánto dónde dos tres forma manera sitio mal fuerte echo echa tiempo tocar ayuda socorro niño bebé
     solo rato vez veces siempre primero empezar empieza empiezo seguir sigue sigo venir viene dejar llegar intentar pensar querer sirve
     mejor bueno normal nuevo propio varios cuatro cinco seis siete diez veinte día mañana tarde anoche delante detrás junto cerca nadie
   `,
+  // These and `detailQuestionPattern` allow a result to open at a later step than the first.
   techniqueWords: `
     torniquete compresiones insuflaciones parches electrodos aspirina inhalador espaciadora autoinyector naloxona glucagón cabestrillo
     interescapulares baliza V16 casco extintor polar casiopea
   `,
+  // Cancel an uncovered complaint: an earache after a blow has a guide.
   injuryWords: 'golpe caer romper sangre herida corte quemar clavado morder picadura accidente',
   detailQuestionPattern: /^(a |cada |de |en |por )?(cuant[oa]s?|donde|cual|puedo|debo|se puede)\b/,
+  // A match prefers a passage that states a duration.
   durationQuestionPattern: /\bcuant[oa]s? (tiempo|rato|duran?|aguantan?|segundos|minutos|horas)\b/,
   diminutivePattern: /(ec)?(it|ill|ic)(?=[oa]s?$)/,
+  // Would share a stem with an unrelated word ("morado", "morir"). Never list a verb form: "piso" also matches "pisó".
   unstemmedWords: `
     acera araña bala barrio baya bebé brazo calle cara casa cerro cinta comida dana gasa helada kit labio lata lava lejía llama mano mar
     mora moto palo pared parto pecho pelo pez pieza pila piña pus radio rata rayo rosa sal savia sed seta sierra sol sueño tejo vena zona
@@ -70,6 +77,7 @@ export const SPANISH_LEXICON = {
     { pattern: /\b(golpes|golpecitos|palmadas) (en la espalda|entre los omoplatos)/g, replacement: '$& interescapulares' },
     { pattern: /\b(hundir|hundirle|hundo) el pecho/g, replacement: 'compresiones pecho' },
   ],
+  // Each string is one term: regional words and irregular forms.
   synonyms: [
     'niño niña niños niñas hijo hija hijos hijito hijita nene nena crío cría peque chiquillo chiquilla chamaco chamaca pibe chavo zagal nieto nieta infantil adolescente',
     'bebé bebés criatura bebito bebita beba bb lactante lactantes guagua nacido nacida neonato',
