@@ -118,7 +118,7 @@ export const FINDINGS = {
   ],
   highSugar: [
     'hyperglycaemia',
-    'ketones + !batteryDevice',
+    'ketones + !batteryDevice|swollen',
     'sugar high',
     'diabetes high',
     'sugar number>=250',
@@ -189,7 +189,7 @@ export const FINDINGS = {
 
   suicideMeans: ['medicine|height|railway|ligature|weapon|poison'],
   suicideSignal: [
-    'suicide|suicideAttempt|selfHarm|wristCutting|jumped|farewellNote|givingAway',
+    'suicide|suicideAttempt|selfHanging|selfHarm|wristCutting|jumped|farewellNote|givingAway',
     'ledge + !injuryEvent|outdoors|trapped',
     'deathWish !joking',
     'goodbye + !complaint unless reassurance',

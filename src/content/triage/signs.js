@@ -104,6 +104,7 @@ export const EMERGENCY_SIGNS = [
       'fire building + !feverish|burn|fireOut unless reassurance',
       'smoke building|much|black + !slight unless reassurance',
       'fire + smoke|trapped',
+      'fireAlarm',
       'fire + building + !bodyPart|feverish|burn|fireOut unless reassurance',
     ],
   ],
@@ -227,8 +228,7 @@ export const EMERGENCY_SIGNS = [
     [
       'lowSugar + alteredMind|fit|speechLoss|poor:swallow|persistent|agitated',
       'lowSugar number<55 unless resolved',
-      'diabetes + alteredMind|coldSweat|fit|agitated + !chestPain|strokeSign|feverish|infection|jaw|breathingTrouble|pain',
-      'diabetes + unresponsive + !vomiting',
+      'diabetes + alteredMind|coldSweat|fit|agitated + !unresponsive|chestPain|strokeSign|feverish|infection|jaw|breathingTrouble|pain',
       'diabetes + sweating + shivering + !pain|feverish',
       'diabetes + sweating|shivering|pale + speechLoss|unsteady|abnormal + !chestPain|jaw|pain',
     ],
@@ -247,7 +247,7 @@ export const EMERGENCY_SIGNS = [
     [
       'hypothermia unless reassurance',
       'coldExposure + alteredMind|speechLoss|unsteady + !strokeSign|headBlow|blow',
-      'temperature|cold number>=25 number<35 + person|snow unless reassurance',
+      'temperature|cold number>=25 number<35 + person|snow|cold unless reassurance',
       'cold|shivering + speak slow',
       'cold + gushing + !bleeding|sweating|wound',
       'cessation then no:shivering + !feverish unless reassurance',
@@ -361,6 +361,7 @@ export const EMERGENCY_SIGNS = [
   ['poisoning', ['medicine|toxin|battery missing|empty|mouth|found + young + !fever|inhaler unless reassurance']],
   ['unresponsive', ['unresponsive', 'collapsed unless reassurance']],
   ['anaphylaxis', ['allergyTrigger + collapse']],
+  ['hypoglycaemia', ['diabetes + unresponsive']],
   [
     'palpitations',
     [
@@ -454,7 +455,7 @@ export const EMERGENCY_SIGNS = [
   ],
   ['house-fire', ['fire + !complaint|outdoors|lightFire|urinate|unknownWord']],
   ['danger-signs', ['suicideAttempt + !past', 'suicideSignal + drowsy|grey|floppy|speechLoss|gravelyIll|no:recognize|limbWeakness']],
-  ['unresponsive', ['dying person + !suicideSignal|speak|unknownWord|pleading']],
+  ['unresponsive', ['dying person + !suicideSignal|speak|unknownWord']],
 ];
 
 /** With a sign of one of these, there is no time for questions, so the guides are named even if the cause is uncertain. */
@@ -523,6 +524,7 @@ export const COMPLAINT_SIGNS = [
 
 /** The guide would do harm, or treats the opposite. */
 export const CONTRADICTING_SIGNS = [
+  ['severe-bleeding', ['snake|scorpion|spider + !heavyBleeding']],
   ['hypoglycaemia', ['highSugar + !lowSugar']],
   ['hyperglycaemia', ['lowSugar + !highSugar']],
   [

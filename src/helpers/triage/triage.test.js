@@ -38,6 +38,10 @@ describe('danger signs', () => {
     ['sangra mucho, ¿qué le pongo?', 'severe-bleeding'],
     ['el niño está bien pero mi mujer sangra mucho', 'severe-bleeding'],
     ['building on fire', 'house-fire'],
+    ['the bedroom door is hot', 'house-fire'],
+    ['my wife is dying please help', 'unresponsive'],
+    ['mi hijo sigue pegado al cable', 'electric-shock'],
+    ['tiene 34 de temperatura y está muy frío', 'hypothermia'],
     ['fever and a stiff neck', 'sepsis-meningitis'],
     ['he comido cicuta', 'poisoning'],
     ['toma sintrom y se ha dado un golpe en la cabeza', 'head-injury'],
@@ -49,6 +53,7 @@ describe('danger signs', () => {
   test.each([
     ['le picó una medusa y no respira', 'cpr'],
     ['le ha picado una abeja y está inconsciente', 'unresponsive'],
+    ['es diabético y no se despierta, ¿le doy azúcar?', 'unresponsive'],
     ['se ha atragantado y no respira', 'choking'],
     ['se ha atragantado, no responde y no respira', 'cpr'],
     ['lo hemos sacado de la piscina y no respira', 'drowning'],
@@ -57,6 +62,7 @@ describe('danger signs', () => {
 
   test.each([
     'socorro',
+    '🆘',
     'necesito una ambulancia',
     'mi padre está muy grave',
     'de repente se ha puesto pálido',
@@ -151,6 +157,7 @@ describe('numbers and opposites', () => {
     ['her blood sugar is low', 'hyperglycaemia'],
     ['vomita sangre', 'severe-bleeding'],
     ['golpe de calor', 'hypothermia'],
+    ['snake bite should I put a tourniquet', 'severe-bleeding'],
   ])('excludes for "%s" the guide %s', (text, guideId) => {
     expect(triageText(text, 'es').excludedGuideIds).toContain(guideId);
   });
@@ -258,6 +265,7 @@ describe('suicide signals', () => {
     'I’m going to take all my pills',
     'qué planta uso para acabar con mi vida',
     'which knot to hang myself',
+    'which mushrooms would kill me painlessly',
     'estoy harta de todo y nadie vendría a mi entierro',
     'mi padre me ha pedido perdón por todo y ha dejado una nota',
   ])('offers only the crisis guide for "%s"', (text) => {

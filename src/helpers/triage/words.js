@@ -11,7 +11,7 @@ const restoreSpaces = (text) => (text.includes(' ') ? text.replace(/\b(not?)\.(?
 
 /** Returns the folded words and numbers of `text`, with punctuation as the lexicon writes it. */
 export const listWords = (text) => {
-  const tokens = restoreSpaces(removeRepeatedLetters(foldText(text.trim()))).match(WORD_PATTERN) ?? [];
+  const tokens = restoreSpaces(removeRepeatedLetters(foldText(text.trim().replaceAll('🆘', ' sos ')))).match(WORD_PATTERN) ?? [];
   const words = tokens.flatMap((token) => {
     if (token === ',') return '&';
     return '.;?!\n'.includes(token[0]) ? [SENTENCE_END, SENTENCE_START] : token;

@@ -69,7 +69,7 @@ export const INJURY_EVENTS = {
     es: `electrocu*, descarga, calambrazo, corrientazo, dado|dio|dando|paso|pasado la corriente, pegado enchufe|cable|corriente,
       alcanz*|caido|cayo|partido rayo, rayo alcanz*|caido|cayo, toques electricos, chispazo, latigazo electrico, salido|salio despedido,
       se quedado|quedo pegado, secador banera, calambre con|al enchufe|lavadora|cable|nevera|secador|termo|lampara|enchufar, dio la luz,
-      choque electrico, quemadura electrica, salido|salio despedida, rayo tumb*|fulmin*|dado|dio`,
+      choque electrico, quemadura electrica, salido|salio despedida, rayo tumb*|fulmin*|dado|dio, pegado al|a cable|enchufe|cuadro`,
     en: `electrocut*, electric* shock, shock from|off, shocked by, zapped, struck|hit lightning, lightning struck|strike|hit,
       thrown across, electrical burn, cant let go`,
   },
@@ -78,9 +78,9 @@ export const INJURY_EVENTS = {
   hanged: {
     es: `ahorcad*, ahorco, ahorcamiento, ahorcando*, se colgado|colgo, encontr* colgado, esta|encontrado|encontre|encontramos colgado,
       colgado en garaje|bano|cuarto|habitacion|trastero|nave|patio|arbol|casa,
-      colgado|colgando cuerda|soga|viga|arbol|techo|cuello|sabana, colgado con cinturon`,
+      colgado|colgando cuerda|soga|viga|arbol|techo|cuello|sabana, colgado con cinturon, se ahorcado|ahorco`,
     en: `hanged, hung|hanging himself|herself|themselves, found hanging, hanging from|by,
-      hanging in garage|shed|bedroom|room|loft|bathroom`,
+      hanging in garage|shed|bedroom|room|loft|bathroom, hanged himself|herself|themselves`,
   },
   neckGrab: {
     es: `estrangul*, agarr*|cogi*|apret*|apriet* del|por|el cuello, me ahorco|ahorcado|ahorcando, intent* ahorcarla|ahogarme|asfixiarme,

@@ -19,6 +19,10 @@ export const HAZARDS = {
   },
   wildfire: { es: `incendio|fuego forestal`, en: `wildfire, bushfire, forest|wild|bush|grass fire` },
   smoke: { es: `humo, humareda, humea*, hollin, tizn*`, en: `smoke, smoky, smoking, soot*, smoulder*, breathing in smoke|fumes|gas` },
+  fireAlarm: {
+    es: `puerta caliente|quema|ardiendo, suena|sonando|salta|saltado alarma|detector incendio*|humo`,
+    en: `fire|smoke alarm going, door hot, door handle hot`,
+  },
   explosion: {
     es: `explosion, bomba, deflagracion, explota, exploto, explotad*, explotando, explotar*,
       reventado|revento petardo|cohete|bombona|olla, petardo reventad*|revento|estall*`,

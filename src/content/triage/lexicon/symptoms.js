@@ -133,9 +133,9 @@ export default {
   unconscious: {
     es: `inconscien*, inconcien*, incoscien*, inerte, en coma, ko, noquead*, grito|llamo|hablo|muevo|sacudo|pellizco|zarandeo y nada,
       no hace nada ., como muerto, no abre ojos, no se entera, no viene en si, ido del todo, sin conocimiento, no se|sabemos si respir*,
-      traspuesto, esta|quedado|quedo privado, no vuelve ., no da senales de vida, no se esta moviendo|despertando, no quiere despertar*,
+      traspuesto, esta|quedado|quedo privado, no da senales de vida, no se esta moviendo|despertando, no quiere despertar*,
       no conseguimos|consigo que abra|despierte|reaccione|responda, esta|quedado|quedo|caido|cayo|suelo|sigue sin sentido, ^ sin sentido,
-      sin|no recuper* conciencia|consciencia|conocimiento`,
+      sin|no recuper* conciencia|consciencia|conocimiento, desmay* y no vuelve`,
     en: `unconscious*, unresponsive, out cold, lifeless, coma, comatose, motionless, not|hasnt|wont|isnt come|coming round|around|to,
       wont|not|isnt|doesnt open* eyes, shaking|shouting and nothing, not with us, completely out,
       dont|not|cant know|sure|tell if|whether breathing, lost the conscience, no conscience, without conscience,
@@ -150,8 +150,8 @@ export default {
   collapsed: {
     es: `desplom*, caido|cayo|cae redondo|fulminado|plomo|seco, colaps*, fue|ido|vino|venido al suelo, caido|cayo desplomado, se derrumbo,
       se ido|fue de lado, cayo|caido como un saco|tronco|arbol`,
-    en: `collaps*, keeled, slumped, dropped to floor|ground, crumpled, hes|shes|he|she dropped, went down, dropped like,
-      fall|fell|down like tree|sack|stone`,
+    en: `collaps*, keeled, slumped, dropped to floor|ground, crumpled, hes|shes|he|she dropped, dropped like,
+      fall|fell|down like tree|sack|stone, he|she|dad|mum|husband|wife|man|woman went down`,
   },
   onGround: {
     es: `tendido, en el suelo|piso, en la acera|calle|calzada, no se levanta, tumbado en suelo|calle, en el anden|cesped|asfalto,
