@@ -85,6 +85,12 @@ const syntaxThatUsesNetwork = [
   'Property[key.name="uri"] > :matches(Literal[value=/^http/], TemplateLiteral[quasis.0.value.raw=/^http/])',
 ].map((selector) => ({ selector, message: 'Only store billing and pack downloads use the network.' }));
 
+const syntaxThatUsesPush = {
+  selector:
+    'Identifier[name=/PushToken|^(subscribeToTopic|unsubscribeFromTopic|setAutoServerRegistrationEnabled|unregisterForNotifications)Async$/]',
+  message: 'Notifications are local. A push call contacts Expo, Google or Apple.',
+};
+
 const literalGuideIds = {
   selector: ':matches(Property[key.name="guideId"], CallExpression[callee.name="getGuide"]) > Literal[value=/./]',
   message: 'Add the link to GUIDE_TARGETS, which the content tests check.',
@@ -94,6 +100,7 @@ const restrictedSyntax = [
   { selector: ITERATOR_HELPER_SELECTOR, message: MISSING_IN_HERMES },
   ...syntaxThatDropsErrors,
   ...syntaxThatUsesNetwork,
+  syntaxThatUsesPush,
 ];
 
 module.exports = defineConfig([

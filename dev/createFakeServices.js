@@ -23,6 +23,7 @@ import { createFakeMapTilesService } from './mapTiles.fake';
 import { createFakeMapView } from './mapView.fake';
 import { createFakeMediaVolumeService } from './mediaVolume.fake';
 import { createFakeNetworkService } from './network.fake';
+import { createFakeNotificationsService } from './notifications.fake';
 import { createFakePacksService } from './packs.fake';
 import { createFakePdfService } from './pdf.fake';
 import { createFakePermissionsService } from './permissions.fake';
@@ -83,6 +84,7 @@ export const createFakeServices = ({ sqlite3, ...initialState } = {}) => {
     MapView: createFakeMapView({ mapTiles }),
     mediaVolume: createFakeMediaVolumeService(),
     network,
+    notifications: createFakeNotificationsService({ clock }),
     packs,
     pdf: createFakePdfService(),
     permissions,

@@ -1,8 +1,10 @@
 import fs from 'node:fs';
 import path from 'node:path';
 import { AndroidConfig, XML } from 'expo/config-plugins';
+import { ALARM_SOUND_ID } from '../../src/config/notifications';
 import { mergePermissions } from './androidPermissions';
 import { queryAutolinking } from './expoCli';
+import { listPushDeclarations } from './pushDeclarations';
 import { reportCheck } from './reportCheck';
 
 /** Sorted. docs/native.md gives the reason for each. */
@@ -16,8 +18,10 @@ const EXPECTED_PERMISSIONS = [
   'android.permission.FOREGROUND_SERVICE_MEDIA_PLAYBACK',
   'android.permission.INTERNET',
   'android.permission.MODIFY_AUDIO_SETTINGS',
+  'android.permission.POST_NOTIFICATIONS',
   'android.permission.RECEIVE_BOOT_COMPLETED',
   'android.permission.RECORD_AUDIO',
+  'android.permission.SCHEDULE_EXACT_ALARM',
   'android.permission.VIBRATE',
   'android.permission.WRITE_EXTERNAL_STORAGE',
   'com.android.vending.BILLING',
@@ -42,6 +46,9 @@ export const checkAndroidProject = async (projectDirectory) => {
   const appManifest = await readXml(getManifestPath(appDirectory));
   const libraryManifests = await Promise.all(listLibraryDirectories().map(getManifestPath).filter(fs.existsSync).map(readXml));
   reportCheck('Android permissions', mergePermissions(appManifest, libraryManifests), EXPECTED_PERMISSIONS);
+  reportCheck('Android has no push component', listPushDeclarations(appManifest, libraryManifests), []);
+  reportCheck('Android has no Firebase configuration', fs.existsSync(path.join(appDirectory, 'google-services.json')), false);
+  reportCheck('Android has the alarm sound', fs.existsSync(path.join(appDirectory, `src/main/res/raw/${ALARM_SOUND_ID}.wav`)), true);
 
   const { $: attributes, service: services } = AndroidConfig.Manifest.getMainApplicationOrThrow(appManifest);
   reportCheck('Android allowBackup', attributes['android:allowBackup'], 'false');

@@ -1,6 +1,7 @@
 import fs from 'node:fs';
 import path from 'node:path';
 import plist from '@expo/plist';
+import { ALARM_SOUND_ID } from '../../src/config/notifications';
 import { reportCheck } from './reportCheck';
 
 /** Sorted. docs/native.md gives the reason for each. */
@@ -14,6 +15,8 @@ const EXPECTED_USAGE_KEYS = [
 ];
 const EXPECTED_BACKGROUND_MODES = ['audio', 'location'];
 const EXPECTED_QUERY_SCHEMES = ['sms', 'tel'];
+/** Push would add `aps-environment`. */
+const EXPECTED_ENTITLEMENTS = ['com.apple.developer.usernotifications.time-sensitive'];
 
 /** expo-dev-launcher adds a build phase that deletes its own description from release builds, using this condition. */
 const isDebugOnly = (key, text) => key === 'NSLocalNetworkUsageDescription' && text.includes('Expo Dev Launcher');
@@ -43,6 +46,10 @@ export const checkIosProject = (projectDirectory) => {
   checkSceneLifeCycle(appDirectory, infoPlist);
   reportCheck('iOS background modes', infoPlist.UIBackgroundModes.toSorted(), EXPECTED_BACKGROUND_MODES);
   reportCheck('iOS query schemes', infoPlist.LSApplicationQueriesSchemes?.toSorted(), EXPECTED_QUERY_SCHEMES);
+
+  const entitlements = plist.parse(fs.readFileSync(path.join(appDirectory, 'Amparo.entitlements'), 'utf8'));
+  reportCheck('iOS entitlements exclude push', Object.keys(entitlements), EXPECTED_ENTITLEMENTS);
+  reportCheck('iOS has the alarm sound', fs.existsSync(path.join(appDirectory, `${ALARM_SOUND_ID}.wav`)), true);
 
   const podfileLines = fs.readFileSync(path.join(projectDirectory, 'ios/Podfile'), 'utf8').split('\n');
   reportCheck('iOS excludes ML Kit', podfileLines.includes("ENV['EXPO_MLKIT_OCR_DISABLE_MLKIT'] = '1'"), true);

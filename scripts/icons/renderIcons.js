@@ -12,6 +12,7 @@ const SOURCE_SIZE = 1024;
 const SAFE_ZONE_SCALE = 0.58;
 
 const NO_BACKGROUND = '#background { display: none }';
+const MONOCHROME = `${NO_BACKGROUND} #right-arc { stroke: white } #heart { fill: white }`;
 
 const getSplashCss = (leftArcTheme, rightArcTheme) =>
   `${NO_BACKGROUND} #left-arc { stroke: ${leftArcTheme.colors.primary} } #right-arc { stroke: ${rightArcTheme.colors.primary} }`;
@@ -19,11 +20,8 @@ const getSplashCss = (leftArcTheme, rightArcTheme) =>
 const ICON_VARIANTS = [
   { fileName: 'icon.png' },
   { fileName: 'adaptive-foreground.png', scale: SAFE_ZONE_SCALE, css: NO_BACKGROUND },
-  {
-    fileName: 'adaptive-monochrome.png',
-    scale: SAFE_ZONE_SCALE,
-    css: `${NO_BACKGROUND} #right-arc { stroke: white } #heart { fill: white }`,
-  },
+  { fileName: 'adaptive-monochrome.png', scale: SAFE_ZONE_SCALE, css: MONOCHROME },
+  { fileName: 'notification.png', pixelSize: 96, css: MONOCHROME },
   { fileName: 'splash-light.png', scale: SAFE_ZONE_SCALE, css: getSplashCss(THEMES.light, THEMES.dark) },
   { fileName: 'splash-dark.png', scale: SAFE_ZONE_SCALE, css: getSplashCss(THEMES.dark, THEMES.light) },
   { fileName: 'favicon.png', pixelSize: 48, css: '#background { clip-path: url(#rounded-corners) }' },

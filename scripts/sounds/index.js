@@ -1,6 +1,8 @@
 import { writeFileSync } from 'node:fs';
 import { METRONOME_PATTERNS } from '../../src/config/metronome';
+import { ALARM_SOUND_ID } from '../../src/config/notifications';
 import { TONES } from '../../src/config/signals';
+import { generateAlarmWav } from './alarm';
 import { generateMetronomeWav } from './metronome';
 import { generateToneWav } from './tone';
 
@@ -12,3 +14,4 @@ const writeSound = (soundId, wavBuffer) => {
 
 for (const pattern of Object.values(METRONOME_PATTERNS)) writeSound(pattern.soundId, generateMetronomeWav(pattern));
 for (const tone of Object.values(TONES)) writeSound(tone.soundId, generateToneWav(tone));
+writeSound(ALARM_SOUND_ID, generateAlarmWav());

@@ -30,6 +30,7 @@ import pdf from './pdf';
 import plantIdentification from './plant-identification';
 import plants from './plants';
 import preparedness from './preparedness';
+import reminders from './reminders';
 import search from './search';
 import settings from './settings';
 import situations from './situations';
@@ -71,6 +72,7 @@ export const MESSAGES = {
   plantIdentification,
   plants,
   preparedness,
+  reminders,
   search,
   settings,
   situations,

@@ -3,6 +3,9 @@ import { useEntitlementRefresh } from '../hooks/billing/useEntitlementRefresh';
 import { useBlackoutHeartbeat } from '../hooks/blackout/useBlackoutHeartbeat';
 import { useIncidentHeartbeat } from '../hooks/incident/useIncidentHeartbeat';
 import { useTimerAlerts } from '../hooks/incident/useTimerAlerts';
+import { useTimerNotifications } from '../hooks/incident/useTimerNotifications';
+import { useReminderSchedule } from '../hooks/reminders/useReminderSchedule';
+import { useReminderTaps } from '../hooks/reminders/useReminderTaps';
 import { useTorchLifecycle } from '../hooks/tools/useTorchLifecycle';
 import { useRecordingResumption } from '../hooks/tracks/useRecordingResumption';
 import { useStartupTasks } from '../hooks/useStartupTasks';
@@ -14,7 +17,10 @@ const HOOKS = {
   useBlackoutHeartbeat,
   useIncidentHeartbeat,
   useTimerAlerts,
+  useTimerNotifications,
   useRecordingResumption,
+  useReminderSchedule,
+  useReminderTaps,
 };
 
 const HOOK_ELEMENTS = Object.entries(HOOKS).map(([hookName, useHook]) => {

@@ -23,6 +23,7 @@ import { createMapTilesService } from './map-tiles';
 import { createMapView } from './mapView';
 import { createMediaVolumeService } from './mediaVolume';
 import { createNetworkService } from './network';
+import { createNotificationsService } from './notifications';
 import { createPacksService } from './packs';
 import { createPdfService } from './pdf';
 import { createPermissionsService } from './permissions';
@@ -70,6 +71,7 @@ export const createDeviceServices = () => {
     MapView: createMapView({ errorLog, googleMapsApiKey: process.env.EXPO_PUBLIC_GOOGLE_MAPS_API_KEY }),
     mediaVolume: createMediaVolumeService(),
     network: createNetworkService(),
+    notifications: createNotificationsService(),
     packs: createPacksService({ baseUrl: process.env.EXPO_PUBLIC_PACK_BASE_URL, errorLog }),
     pdf: createPdfService(),
     permissions: createPermissionsService(),

@@ -2,12 +2,14 @@ import { requestRecordingPermissionsAsync } from 'expo-audio';
 import { Camera } from 'expo-camera';
 import { openSettings } from 'expo-linking';
 import { getForegroundPermissionsAsync, requestForegroundPermissionsAsync } from 'expo-location';
+import { getPermissionsAsync, requestPermissionsAsync } from 'expo-notifications';
 import { createPermissionsService } from './permissions';
 
 jest.mock('expo-audio', () => ({ getRecordingPermissionsAsync: jest.fn(), requestRecordingPermissionsAsync: jest.fn() }));
 jest.mock('expo-camera', () => ({ Camera: { getCameraPermissionsAsync: jest.fn(), requestCameraPermissionsAsync: jest.fn() } }));
 jest.mock('expo-linking', () => ({ openSettings: jest.fn() }));
 jest.mock('expo-location', () => ({ getForegroundPermissionsAsync: jest.fn(), requestForegroundPermissionsAsync: jest.fn() }));
+jest.mock('expo-notifications', () => ({ getPermissionsAsync: jest.fn(), requestPermissionsAsync: jest.fn() }));
 
 const GRANTED_RESPONSE = { status: 'granted', granted: true, canAskAgain: true };
 const BLOCKED_RESPONSE = { status: 'denied', granted: false, canAskAgain: false };
@@ -69,4 +71,16 @@ test('requests the microphone through expo-audio', async () => {
   requestRecordingPermissionsAsync.mockResolvedValue(BLOCKED_RESPONSE);
 
   expect(await permissions.requestPermission('microphone')).toEqual({ isGranted: false, canAskAgain: false, isApproximate: false });
+});
+
+test('requests notifications through expo-notifications', async () => {
+  requestPermissionsAsync.mockResolvedValue(GRANTED_RESPONSE);
+
+  expect(await permissions.requestPermission('notifications')).toEqual({ isGranted: true, canAskAgain: true, isApproximate: false });
+});
+
+test('reports notifications that Android has turned off as not granted', async () => {
+  getPermissionsAsync.mockResolvedValue({ ...GRANTED_RESPONSE, status: 'denied' });
+
+  expect(await permissions.getPermission('notifications')).toMatchObject({ isGranted: false });
 });

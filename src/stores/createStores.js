@@ -12,6 +12,7 @@ import { createPackCatalogueStore } from './packCatalogueStore';
 import { createPackStore } from './packStore';
 import { createPlantFilterStore } from './plantFilterStore';
 import { createPressStore } from './pressStore';
+import { createReminderStore } from './reminderStore';
 import { createSettingsStore } from './settingsStore';
 import { createSilenceStore } from './silenceStore';
 import { createSpeechStore } from './speechStore';
@@ -41,6 +42,7 @@ export const createStores = (services, database = createDatabase(services.databa
     packs: createPackStore(services, database),
     plantFilter: createPlantFilterStore(services),
     press: createPressStore(),
+    reminders: createReminderStore(services, database, settings),
     silence: createSilenceStore(),
     speech: createSpeechStore(services, settings),
     torch: createTorchStore(services),

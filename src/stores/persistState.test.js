@@ -1,6 +1,6 @@
 import * as fc from 'fast-check';
 import { createFakeServices } from '../../dev/createFakeServices';
-import RELEASED_ENTRIES from '../../test/fixtures/key-value-v2.json';
+import RELEASED_ENTRIES from '../../test/fixtures/key-value-v3.json';
 import { FIXTURE_TIME, getPersistedStates } from '../../test/utils/persistedStates';
 import { mutationArbitrary, storeMutatedEntries } from '../../test/utils/storedStateArbitrary';
 import { createStores } from './createStores';

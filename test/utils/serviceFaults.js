@@ -53,6 +53,7 @@ const FAULTS_BY_METHOD = {
   'mapTiles.getCacheDirectory': NO_NATIVE_CALL,
   'mediaVolume.canSetVolume': NO_NATIVE_CALL,
   'network.subscribe': SUBSCRIPTION,
+  'notifications.subscribe': { ...SYNCHRONOUS, ...SUBSCRIPTION },
   'packs.getFreeBytes': SYNCHRONOUS,
   'packs.hasHost': NO_NATIVE_CALL,
   'speech.speak': SYNCHRONOUS,

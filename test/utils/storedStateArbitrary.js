@@ -1,5 +1,5 @@
 import * as fc from 'fast-check';
-import RELEASED_ENTRIES from '../fixtures/key-value-v2.json';
+import RELEASED_ENTRIES from '../fixtures/key-value-v3.json';
 
 const UNEXPECTED_VALUES = [
   undefined,

@@ -18,6 +18,7 @@ export const deleteAllData = async (services, stores) => {
     services.keyValueStore.deleteAllItems,
     () => stores.database.eraseDatabase(services.errorLog),
     stores.packs.getState().deleteAllPacks,
+    services.notifications.deleteAllNotifications,
     services.mapTiles.deleteCache,
     () => deleteTemporaryFiles(services),
   ];

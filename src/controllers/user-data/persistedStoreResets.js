@@ -19,6 +19,7 @@ export const PERSISTED_STORE_RESETS = {
   map: resetPersistedFields,
   packCatalogue: resetPersistedFields,
   plantFilter: resetPersistedFields,
+  reminders: resetPersistedFields,
   settings: resetPersistedFields,
   torch: resetPersistedFields,
 };

@@ -3,6 +3,7 @@ import PlanSettings from '../../components/billing/PlanSettings';
 import CarerModeSetting from '../../components/carer-mode/CarerModeSetting';
 import Icon from '../../components/Icon';
 import ListRow from '../../components/ListRow';
+import ReminderSetting from '../../components/reminders/ReminderSetting';
 import Screen from '../../components/Screen';
 import Section from '../../components/Section';
 import SegmentedControl from '../../components/SegmentedControl';
@@ -21,6 +22,7 @@ const SettingsScreen = ({ navigation }) => {
       {hasSaveFailed && <Banner message={translate('settings.saveFailed')} />}
       <PlanSettings />
       <CarerModeSetting />
+      <ReminderSetting />
       <Section title={translate('settings.language')}>
         <SegmentedControl
           label={translate('settings.language')}

@@ -88,7 +88,7 @@ describe('confirmation', () => {
 });
 
 describe('failures', () => {
-  test('a denied camera permission leads to manual entry after one prompt', async () => {
+  test('a denied camera permission leads to manual entry after one camera prompt', async () => {
     services.permissions.setPromptResult('camera', 'denied');
     await renderScanner();
     expect(screen.queryByRole('button', { name: 'Leer fecha' })).toBeNull();
@@ -97,7 +97,7 @@ describe('failures', () => {
     await submitForm({ Nombre: 'Atún', 'Fecha de caducidad': '6/28' });
 
     expect(await readPantryItems(services)).toMatchObject([{ expires: '2028-06-30', addedVia: 'manual' }]);
-    expect(services.permissions.requestedNames).toEqual(['camera']);
+    expect(services.permissions.requestedNames).toEqual(['camera', 'notifications']);
   });
 
   test('a blocked permission opens the system settings only on request', async () => {
