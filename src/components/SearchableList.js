@@ -1,12 +1,16 @@
-import { useRef } from 'react';
+import { useEffect, useRef } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { SPACING } from '../config/theme';
 import SearchField from './SearchField';
 import VirtualList from './VirtualList';
 
-/** A search field above a VirtualList, which scrolls to the first result of each query. The caller filters `data`. */
-const SearchableList = ({ searchLabel, query, onChangeQuery, ...listProps }) => {
+/** A search field above a VirtualList, which scrolls to the first result of each query and to `scrollTargetItem`. The caller filters `data`. */
+const SearchableList = ({ searchLabel, query, onChangeQuery, scrollTargetItem, ...listProps }) => {
   const listRef = useRef(null);
+
+  useEffect(() => {
+    if (scrollTargetItem) listRef.current.scrollToItem({ item: scrollTargetItem, viewPosition: 0.5, animated: false });
+  }, [scrollTargetItem]);
 
   const changeQuery = (text) => {
     listRef.current.scrollToOffset({ offset: 0, animated: false });

@@ -9,7 +9,7 @@ import { PANTRY_ITEM_FIELDS } from './forms/pantryItemForm';
 import { createPersonFields } from './forms/personForm';
 import { TRACK_FIELDS } from './forms/trackForm';
 import { GOAL_DAY_OPTIONS, MAX_RADIO_FREQUENCY_LENGTH } from './household';
-import { EXPIRY_KINDS, KCAL_PER_100, PACKAGE_SIZE, SIZE_UNIT_FACTORS, SUPPLY_KINDS } from './pantry';
+import { EXPIRY_KINDS } from './pantry';
 import { LANGUAGE_PREFERENCES, UNITS, VOICE_RATE } from './settings';
 
 // The entities of the export file. They reuse the forms' field definitions, and so their limits.
@@ -155,11 +155,6 @@ export const PANTRY_ITEM = {
     createEnumField('addedVia', ['manual', 'scan']),
     createDatetimeField('createdAt'),
     { name: 'presetId', type: 'id' },
-    createNullableEnumField('supplyKind', SUPPLY_KINDS),
-    { name: 'packageSize', type: 'float', ...PACKAGE_SIZE },
-    createNullableEnumField('sizeUnit', Object.keys(SIZE_UNIT_FACTORS)),
-    { name: 'kcalPer100', type: 'float', ...KCAL_PER_100 },
-    createNullableEnumField('expiryKind', EXPIRY_KINDS),
   ],
 };
 

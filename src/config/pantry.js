@@ -8,6 +8,8 @@ export const EXPIRY_KINDS = ['useBy', 'bestBefore'];
 /** The grams or millilitres in each `sizeUnit`. */
 export const SIZE_UNIT_FACTORS = { l: 1000, ml: 1, kg: 1000, g: 1 };
 
+export const SIZE_UNIT_SYMBOLS = { l: 'L', ml: 'ml', kg: 'kg', g: 'g' };
+
 export const PACKAGE_SIZE = { min: 0.001, max: 99999 };
 
 /** Per 100 g or 100 ml, as on a label. The maximum is that of pure fat. */

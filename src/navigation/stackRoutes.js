@@ -36,6 +36,7 @@ import PoiScreen from '../screens/offline-map/PoiScreen';
 import DownloadsScreen from '../screens/packs/DownloadsScreen';
 import DateScannerScreen from '../screens/pantry/DateScannerScreen';
 import PantryItemFormScreen from '../screens/pantry/PantryItemFormScreen';
+import PantryPresetsScreen from '../screens/pantry/PantryPresetsScreen';
 import PantryScreen from '../screens/pantry/PantryScreen';
 import PlantCandidatesScreen from '../screens/plant-identification/PlantCandidatesScreen';
 import PlantChecklistScreen from '../screens/plant-identification/PlantChecklistScreen';
@@ -106,6 +107,7 @@ export const STACK_ROUTES = (
     <Stack.Screen name="MapSources" component={MapSourcesScreen} />
     <Stack.Screen name="Downloads" component={DownloadsScreen} />
     <Stack.Screen name="Pantry" component={PantryScreen} />
+    <Stack.Screen name="PantryPresets" component={PantryPresetsScreen} />
     <Stack.Screen name="PantryItemForm" component={PantryItemFormScreen} />
     <Stack.Screen name="DateScanner" component={DateScannerScreen} />
     <Stack.Screen name="PlantPhoto" component={PlantPhotoScreen} />

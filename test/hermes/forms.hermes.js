@@ -1,5 +1,6 @@
 import { createFixes, interpolateRoute } from '../../dev/simulatedWalk';
 import { RECOGNITION_DURATION_MS } from '../../dev/textRecognition.fake';
+import { REMOVAL_TAP_INTERVAL_MS } from '../../src/config/doubleTap';
 import { KILOMETER_ROUTE } from '../utils/trackRoutes';
 import { advanceTime, closeApp, fillFields, launchApp, pressControls } from './appDriver';
 import { getScreenText } from './nativeViews';
@@ -23,7 +24,7 @@ describe('pantry', () => {
   beforeEach(() => pressControls('Prepárate', 'Despensa'));
 
   const addItem = async () => {
-    await pressControls('Añadir a mano');
+    await pressControls('Añadir producto', 'Otro producto');
     await submitForm({ Nombre: 'Atún', 'Fecha de caducidad': '12/03/2028', Cantidad: '6', Unidad: 'latas' });
   };
 
@@ -47,14 +48,35 @@ describe('pantry', () => {
 
     await pressControls('Escanear fecha', 'Leer fecha');
     await advanceTime(RECOGNITION_DURATION_MS);
-    await pressControls('Usar esta fecha');
+    await pressControls('Usar esta fecha', 'Otro producto');
     await submitForm({ Nombre: 'Arroz' });
 
     expect(await selectRows('pantry_items')).toMatchObject([{ name: 'Arroz', expires: '2028-08-31', added_via: 'scan' }]);
   });
 
+  test('saves a preset with a decimal size and a scanned GS1 date', async () => {
+    app.services.camera.setLabelText('(17)280630 (10)A123');
+
+    await pressControls('Añadir producto', /^Botella de agua/, 'Escanear fecha', 'Leer fecha');
+    await advanceTime(RECOGNITION_DURATION_MS);
+    await pressControls('Usar esta fecha');
+    await submitForm({ 'Tamaño de cada envase': '0,5' });
+
+    expect(await selectRows('pantry_items')).toMatchObject([{ package_size: 0.5, expires: '2028-06-30', expiry_kind: 'useBy' }]);
+  });
+
+  test('undoes a deletion', async () => {
+    await addItem();
+
+    await pressControls('Borrar Atún');
+    await advanceTime(REMOVAL_TAP_INTERVAL_MS);
+    await pressControls('Deshacer');
+
+    expect(await selectRows('pantry_items')).toMatchObject([{ name: 'Atún', qty: 6 }]);
+  });
+
   test('shows the error of an impossible date', async () => {
-    await pressControls('Añadir a mano');
+    await pressControls('Añadir producto', 'Otro producto');
     await submitForm({ Nombre: 'Atún', 'Fecha de caducidad': '31/02/2028' });
 
     expect(getScreenText()).toContain('Revisa la fecha');

@@ -20,3 +20,8 @@ export const openPantry = async () => {
   await pressControl('tab', 'Prepárate');
   await pressButton('Despensa');
 };
+
+export const openFreeEntryForm = async () => {
+  await pressButton('Añadir producto');
+  await pressButton('Otro producto');
+};

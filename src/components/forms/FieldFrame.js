@@ -17,7 +17,7 @@ const FieldFrame = ({ field, counter, error, parsedText, children }) => {
         <Text variant="label" style={styles.label}>
           {translate(field.labelKey)}
         </Text>
-        {!field.isRequired && (
+        {!field.isRequired && !field.requiredWith && (
           <Text variant="caption" color="textMuted">
             {translate('forms.optional')}
           </Text>

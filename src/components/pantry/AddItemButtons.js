@@ -8,8 +8,8 @@ const AddItemButtons = () => {
 
   return (
     <FooterActions
-      primary={{ icon: 'line-scan', label: translate('pantry.scan'), onPress: () => navigation.navigate('DateScanner') }}
-      secondary={{ label: translate('pantry.addManually'), onPress: () => navigation.navigate('PantryItemForm') }}
+      primary={{ icon: 'plus', label: translate('pantry.addItem'), onPress: () => navigation.navigate('PantryPresets') }}
+      secondary={{ label: translate('pantry.scan'), onPress: () => navigation.navigate('DateScanner') }}
     />
   );
 };

@@ -1,5 +1,4 @@
-import { useState } from 'react';
-import { filterItemsByName } from '../../helpers/pantry/nameFilter';
+import { usePantrySearch } from '../../hooks/pantry/usePantrySearch';
 import { useCurrentDate } from '../../hooks/useCurrentDate';
 import { useTranslation } from '../../hooks/useTranslation';
 import SearchableList from '../SearchableList';
@@ -9,14 +8,15 @@ import PantryItemRow from './PantryItemRow';
 const PantryList = ({ items }) => {
   const { translate } = useTranslation();
   const currentDate = useCurrentDate();
-  const [query, setQuery] = useState('');
+  const { query, setQuery, matchingItems, changedItem } = usePantrySearch(items);
 
   return (
     <SearchableList
       searchLabel={translate('pantry.search')}
       query={query}
       onChangeQuery={setQuery}
-      data={filterItemsByName(items, query)}
+      data={matchingItems}
+      scrollTargetItem={changedItem}
       extraData={currentDate}
       keyExtractor={(item) => item.id}
       renderItem={({ item }) => <PantryItemRow item={item} currentDate={currentDate} />}

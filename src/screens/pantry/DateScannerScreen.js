@@ -35,13 +35,13 @@ const DateScannerScreen = ({ navigation, route }) => {
     if (isPermissionKnown) promptIfAllowed();
   }, [isPermissionKnown]);
 
-  const openForm = (params) => {
+  const closeScanner = (params) => {
     const formRouteName = route.params?.formRouteName;
     if (formRouteName) navigation.popTo(formRouteName, params, { merge: true });
-    else navigation.replace('PantryItemForm', params);
+    else navigation.replace('PantryPresets', params);
   };
 
-  const confirmDate = (expiryDate) => openForm({ scanResult: { expiryDate, expiryKind } });
+  const confirmDate = (expiryDate) => closeScanner({ scanResult: { expiryDate, expiryKind } });
 
   if (status === 'found')
     return <DateConfirmation dates={dates} currentDate={currentDate} onConfirm={confirmDate} onRetry={restartCamera} />;
@@ -52,7 +52,7 @@ const DateScannerScreen = ({ navigation, route }) => {
     disabled: status === 'starting' || status === 'reading',
     onPress: scanLabel,
   };
-  const manualAction = { label: translate('pantry.typeDate'), onPress: () => openForm() };
+  const manualAction = { label: translate('pantry.typeDate'), onPress: () => closeScanner() };
   const footer = isCameraAvailable ? <FooterActions primary={scanAction} secondary={manualAction} /> : <Button {...manualAction} />;
 
   return (

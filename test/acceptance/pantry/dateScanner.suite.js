@@ -2,7 +2,7 @@ import { screen } from '@testing-library/react-native';
 import { CAMERA_STARTUP_DURATION_MS } from '../../../dev/camera.fake';
 import { RECOGNITION_DURATION_MS } from '../../../dev/textRecognition.fake';
 import { CAMERA_START_TIMEOUT_MS } from '../../../src/config/signals';
-import { submitForm } from '../../utils/formActions';
+import { fillFields, submitForm } from '../../utils/formActions';
 import { openPantry, readPantryItems } from '../../utils/pantryActions';
 import { advanceTime, createTestServices, emitDeviceEvent, pressButton, pressControl, renderApp } from '../../utils/renderApp';
 
@@ -38,6 +38,7 @@ describe('confirmation', () => {
     expect(await readPantryItems(services)).toEqual([]);
 
     await pressButton('Usar esta fecha');
+    await pressButton('Otro producto');
     await submitForm({ Nombre: 'Atún' });
 
     expect(screen.getByRole('button', { name: /^Atún/ })).toHaveTextContent(/Caducado/);
@@ -49,6 +50,7 @@ describe('confirmation', () => {
 
     await pressControl('radio', '2 de marzo de 2028');
     await pressButton('Usar esta fecha');
+    await pressButton('Otro producto');
 
     expect(screen.getByLabelText('Fecha de caducidad')).toHaveDisplayValue('02/03/2028');
   });
@@ -56,6 +58,7 @@ describe('confirmation', () => {
   test('a misread date can be corrected before saving', async () => {
     await scanLabel('17/06/2028');
     await pressButton('Usar esta fecha');
+    await pressButton('Otro producto');
 
     await submitForm({ Nombre: 'Atún', 'Fecha de caducidad': '17/08/2028' });
 
@@ -87,6 +90,38 @@ describe('confirmation', () => {
   });
 });
 
+describe('from an open form', () => {
+  beforeEach(async () => {
+    await renderApp(services);
+    await openPantry();
+    await pressButton('Añadir producto');
+    await pressButton(/^Chorizo/);
+    await fillFields({ Cantidad: '3' });
+    await pressButton('Escanear fecha');
+    await advanceTime(CAMERA_STARTUP_DURATION_MS);
+  });
+
+  test.each([
+    ['(17)280630 (10)A123', '2028-06-30', 'useBy'],
+    ['Cons. pref. 3ONOV27', '2027-11-30', 'bestBefore'],
+  ])('"%s" is saved as %s, %s, with the typed values', async (text, expires, expiryKind) => {
+    await scanLabel(text);
+    await pressButton('Usar esta fecha');
+
+    await pressButton('Guardar');
+
+    expect(await readPantryItems(services)).toMatchObject([{ presetId: 'chorizo', qty: 3, expires, expiryKind, addedVia: 'scan' }]);
+  });
+
+  test('choosing to type the date returns to the typed values', async () => {
+    await pressButton('Escribir la fecha');
+
+    await submitForm({ 'Fecha de caducidad': '6/28' });
+
+    expect(await readPantryItems(services)).toMatchObject([{ presetId: 'chorizo', qty: 3, addedVia: 'manual' }]);
+  });
+});
+
 describe('failures', () => {
   test('a denied camera permission leads to manual entry after one camera prompt', async () => {
     services.permissions.setPromptResult('camera', 'denied');
@@ -94,6 +129,7 @@ describe('failures', () => {
     expect(screen.queryByRole('button', { name: 'Leer fecha' })).toBeNull();
 
     await pressButton('Escribir la fecha');
+    await pressButton('Otro producto');
     await submitForm({ Nombre: 'Atún', 'Fecha de caducidad': '6/28' });
 
     expect(await readPantryItems(services)).toMatchObject([{ expires: '2028-06-30', addedVia: 'manual' }]);
