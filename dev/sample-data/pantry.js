@@ -1,14 +1,17 @@
 import { addDays } from 'date-fns/addDays';
 import { savePantryItem } from '../../src/db/pantryItemRepository';
 import { getCalendarDate } from '../../src/helpers/dates/calendarDate';
+import { getPantryPreset, getPresetValues } from '../../src/helpers/pantry/presets';
+
+const getSampleValues = (presetId) => getPresetValues(getPantryPreset(presetId), (name) => name.es);
 
 const SAMPLE_ITEMS = [
-  { name: 'Galletas María', qty: 1, unit: 'paquete', remainingDays: -12 },
-  { name: 'Leche entera', qty: 6, unit: 'litros', remainingDays: 5 },
+  { ...getSampleValues('biscuits'), qty: 1, remainingDays: -12 },
+  { ...getSampleValues('milk'), qty: 6, remainingDays: 5 },
   { name: 'Frutos secos variados tostados sin sal', qty: 2, unit: '', remainingDays: 95 },
-  { name: 'Agua mineral', qty: 18, unit: 'botellas', remainingDays: 410 },
-  { name: 'Garbanzos cocidos', qty: 4, unit: 'botes', remainingDays: 900 },
-  { name: 'Atún en aceite', qty: 9, unit: 'latas', remainingDays: 1300 },
+  { ...getSampleValues('water-bottle'), name: 'Agua mineral', qty: 18, remainingDays: 410 },
+  { ...getSampleValues('chickpeas'), qty: 4, remainingDays: 900 },
+  { ...getSampleValues('tuna'), qty: 9, remainingDays: 1300 },
 ];
 
 export const saveSamplePantry = async (connection, currentTime) => {
