@@ -31,7 +31,7 @@ export const EMERGENCY_SIGNS = [
     [
       'electrocuted + !defibrillator|slight|minorAilment|vehicle unless reassurance',
       'electrocuted|powerLine + collapse|notBreathing|burn|chestPain|racingHeart|jerking|onGround',
-      'powerLine fell|height|vehicle',
+      'powerLine fell|grabbed|height|vehicle',
     ],
   ],
   ['cpr', ['notBreathing + unresponsive|collapsed + !opioid']],

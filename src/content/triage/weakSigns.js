@@ -83,7 +83,7 @@ export const WEAK_SIGNS = [
       'poor:speak|no:recognize',
       'jerking',
       'pale + !wildPlant|mushroom|vehicle|outdoors',
-      'gushing|hole + !sweating',
+      'gushing|hole + person|bodyPart + !sweating',
       'deformed',
       'weapon + !wound|graze',
       'grabbed ligature',

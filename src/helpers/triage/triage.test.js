@@ -38,6 +38,7 @@ describe('danger signs', () => {
     ['sangra mucho, ¿qué le pongo?', 'severe-bleeding'],
     ['el niño está bien pero mi mujer sangra mucho', 'severe-bleeding'],
     ['building on fire', 'house-fire'],
+    ['ha tocado un cable de alta tensión', 'electric-shock'],
     ['the bedroom door is hot', 'house-fire'],
     ['my wife is dying please help', 'unresponsive'],
     ['mi hijo sigue pegado al cable', 'electric-shock'],

@@ -145,7 +145,10 @@ export const ACTIONS = {
     en: `when|if press|touch|move|twist|stretch|cough|poke, to touch, from coughing`,
   },
   found: { es: `encontrad*, encontre, encontramos, hallad*, pillado, pille`, en: `found, discovered, caught` },
-  grabbed: { es: `cogido, cogio, agarrado, agarro, alcanzado, jugando con, abrio`, en: `been at, got hold of, playing with, grabbed` },
+  grabbed: {
+    es: `cogido, cogio, agarrado, agarro, alcanzado, jugando con, abrio, tocado, tocando, pisado`,
+    en: `been at, got hold of, playing with, grabbed, touched`,
+  },
   rescued: { es: `sacad*, sacamos, sacaron, saque, sacar*, rescatad*`, en: `pulled, dragged, rescued, fished` },
   submerged: {
     es: `fondo, flot*, sumergid*, hundi*, hunde, bajo|debajo agua, no sale, no puede|consigue salir|volver del agua|mar|orilla,

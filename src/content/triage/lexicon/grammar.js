@@ -120,7 +120,7 @@ export default {
       no responde al|a tratamiento|antibiotico|paracetamol|ibuprofeno|medicacion, media hora|de, en picado, como un volcan,
       como una punalada, no|ni respira agitad*|mal|raro|acelerad*, dormir|duermo de lado, seria un suicidio,
       muero|muere|muriendo|muerto|morir|morirme|morimos de ${FIGURATIVE_CAUSES}, me|se muero|muere|muriendo|morir de ${FIGURATIVE_CAUSES},
-      zanja de|en nieve, gaza, braza, ^ pita ., nadie contesta, estaba perfectamente|bien, con que se mata`,
+      zanja de|en nieve, gaza, braza, ^ pita ., nadie contesta, estaba perfectamente|bien, con que se mata, teja`,
     en: `dont|not know, not sure, no idea, oh no, not only, no one, killing me, kills me, dying for|to,
       dying of thirst|hunger|boredom|embarrassment|laughter, die|died of embarrassment|shame|boredom, died|dying laughing,
       bored|scared|worried|sick death, afraid|scared of|to dying|die, dont|not want to die, dead tired|skin|leg|battery|end,
