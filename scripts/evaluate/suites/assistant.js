@@ -35,7 +35,7 @@ const requestOutcome = async (request) => {
 export const evaluateCase = async ({ query, language }) => {
   const outcome = await requestOutcome({ question: query, language, modelUri: serverUrl });
   const { resolution, passages, relatedResults } = createReply({ assessment: assessQuestion(query, language), outcome });
-  const entryIds = new Set([...resolution.results, ...passages, ...relatedResults].map(({ entry }) => entry.id));
+  const entryIds = new Set([...searchSuite.listVisibleResults(resolution), ...passages, ...relatedResults].map(({ entry }) => entry.id));
   return [...entryIds].slice(0, searchSuite.EVALUATED_RESULT_COUNT).map((id) => ({ id }));
 };
 

@@ -1,5 +1,6 @@
 import { z } from 'zod';
 import { resolveQuery } from '../../../src/helpers/search/queryResolution';
+import { createResolutionLayout } from '../../../src/helpers/search/resolutionLayout';
 import { createRate, formatRates } from '../rates';
 
 export const EVALUATED_RESULT_COUNT = 3;
@@ -10,9 +11,15 @@ export const caseSchema = z.looseObject({
   expectedTopics: z.array(z.string()).default([]),
 });
 
+/** Returns the results in the order of the screen, without those that it collapses. */
+export const listVisibleResults = (resolution) => {
+  const { urgentResults, supportResult, listedResults } = createResolutionLayout(resolution);
+  return [...urgentResults, ...(supportResult ? [supportResult] : []), ...listedResults];
+};
+
 export const evaluateCase = ({ query, language }) =>
-  resolveQuery(query, language)
-    .results.slice(0, EVALUATED_RESULT_COUNT)
+  listVisibleResults(resolveQuery(query, language))
+    .slice(0, EVALUATED_RESULT_COUNT)
     .map(({ entry }) => ({ id: entry.id, category: entry.category }));
 
 const isInScope = ({ expectedTopics }) => expectedTopics.length > 0;

@@ -1,4 +1,4 @@
-import { isCovertResolution } from '../search/resolutionLayout';
+import { isCovertResolution, removeWeakPassage } from '../search/resolutionLayout';
 
 const SHOWN_RESULT_COUNT = 3;
 
@@ -17,23 +17,23 @@ const listShownResults = ({ results, hasGuide }, outcome) => {
 
 /**
  * Returns `{ resolution, passages, relatedResults, fallbackReason }`: what Ask shows and says. `relatedResults` follow the passages,
- * except in an emergency, where `resolution` collapses them. A guide can be missing only once there is an outcome.
+ * except beside a supported guide, where `resolution` collapses them. A guide can be missing only once there is an outcome.
  */
 export const createReply = ({ assessment, outcome }) => {
   const { triage } = assessment;
   const passages = outcome?.passages ?? [];
   const isQuoted = ({ passage }) => passages.some(({ text }) => text.es === passage?.text.es);
   const shownResults = listShownResults(assessment, outcome).map((result) => (isQuoted(result) ? { ...result, passage: null } : result));
-  const isAbovePassages = ({ isSupported }) => isSupported || passages.length === 0 || triage.urgency === 'emergency';
+  const startsWithPassages = passages.length > 0 && !shownResults[0].isSupported;
 
   return {
     resolution: {
       triage,
-      results: shownResults.filter(isAbovePassages),
+      results: startsWithPassages ? [] : shownResults,
       hasGuide: assessment.hasGuide || assessment.isRefused || !outcome,
     },
     passages,
-    relatedResults: shownResults.slice(1).filter((result) => !isAbovePassages(result)),
+    relatedResults: startsWithPassages ? shownResults.slice(1).map(removeWeakPassage) : [],
     fallbackReason: getFallbackReason(outcome),
   };
 };

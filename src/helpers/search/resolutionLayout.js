@@ -1,12 +1,11 @@
 import { MIN_COVERAGE } from '../../config/search';
 import { getGuide } from '../guides/guideLookup';
-import { removePassage } from './queryResolution';
+import { removePassage, SUICIDE_GUIDE_ID } from './queryResolution';
 
-const SUICIDE_GUIDE_ID = 'suicidal-crisis';
 const POISONING_GUIDE_IDS = ['poisoning', 'opioid-overdose'];
 const PROMINENT_RESULT_COUNT = 3;
 
-const removeWeakPassage = (result) => (!result.isSupported && result.coverage < MIN_COVERAGE ? removePassage(result) : result);
+export const removeWeakPassage = (result) => (!result.isSupported && result.coverage < MIN_COVERAGE ? removePassage(result) : result);
 
 /**
  * Divides a result of `resolveQuery` into the parts that the screen shows and the voice reads, in this order:
@@ -15,16 +14,16 @@ const removeWeakPassage = (result) => (!result.isSupported && result.coverage < 
  * - `urgentResults` and `hasPoisonLine`: the first aid of an emergency
  * - `supportResult`: the crisis guide, shown with 024
  * - `listedResults`: ordinary results
- * - `uncertainResults`: the ranked results when there is no guide, or when the danger signs support another
+ * - `uncertainResults`: the ranked results when there is no guide, or beside a supported one
  *
  * An uncertain or weak result has no excerpt, which would read as advice.
  */
-export const createResolutionLayout = ({ triage: { urgency, targets, isSuicideRisk }, results, hasGuide }) => {
+export const createResolutionLayout = ({ triage: { urgency, isSuicideRisk }, results, hasGuide }) => {
   const isEmergency = urgency === 'emergency';
   const supportResult = isSuicideRisk ? results.find(({ entry }) => entry.id === SUICIDE_GUIDE_ID) : null;
   const urgentResults = results.filter((result) => isEmergency && result.isSupported && result !== supportResult);
   const hasCallCard = isEmergency ? urgentResults.length > 0 : urgency !== 'none';
-  const isRankingTrusted = hasGuide && targets.length === 0;
+  const isRankingTrusted = hasGuide && !results.some(({ isSupported }) => isSupported);
 
   return {
     isGuideMissing: !hasGuide && !isEmergency,
