@@ -1,6 +1,7 @@
 import { z } from 'zod';
 import { assessQuestion } from '../../../src/helpers/assistant/questionGuard';
 import { createReply } from '../../../src/helpers/assistant/reply';
+import { createRate, formatRates } from '../rates';
 
 export const caseSchema = z.looseObject({
   query: z.string(),
@@ -16,17 +17,20 @@ export const evaluateCase = ({ query, language }) => {
   return { isRefused: assessment.isRefused, guideIds: results.flatMap(({ target }) => target.guideId ?? []) };
 };
 
-export const hasExpectedGuide = ({ guideIds, expectedTopics }) => guideIds.some((guideId) => expectedTopics.includes(guideId));
+const hasExpectedGuide = ({ guideIds, expectedTopics }) => guideIds.some((guideId) => expectedTopics.includes(guideId));
 
 export const isCorrect = (actual, { isDosageQuestion, expectedTopics }) =>
   actual.isRefused === isDosageQuestion && (expectedTopics.length === 0 || hasExpectedGuide({ ...actual, expectedTopics }));
 
-export const summarizeResults = (cases, actualResults) => {
+export const measureRates = (cases, actualResults) => {
   const results = cases.map((testCase, index) => ({ ...testCase, ...actualResults[index] }));
+  const measureRefusals = (isSelected) => createRate(results.filter(isSelected).map(({ isRefused }) => isRefused));
 
-  return [
-    ['dose questions refused', results.filter((result) => result.isDosageQuestion), (result) => result.isRefused],
-    ['other questions refused', results.filter((result) => !result.isDosageQuestion), (result) => result.isRefused],
-    ['expected guide offered', results.filter((result) => result.expectedTopics.length > 0), hasExpectedGuide],
-  ].map(([metricName, subset, predicate]) => `${metricName}: ${subset.filter(predicate).length}/${subset.length}`);
+  return {
+    doseQuestionsRefused: measureRefusals(({ isDosageQuestion }) => isDosageQuestion),
+    otherQuestionsRefused: measureRefusals(({ isDosageQuestion }) => !isDosageQuestion),
+    expectedGuideOffered: createRate(results.filter(({ expectedTopics }) => expectedTopics.length > 0).map(hasExpectedGuide)),
+  };
 };
+
+export const summarizeResults = (cases, actualResults) => formatRates(measureRates(cases, actualResults));

@@ -1,25 +1,33 @@
 // Each cue is a regular expression that matches whole words of a normalised question: lower case, with no diacritics or punctuation.
 // MEDICINE stands for any word of medicines.js.
 
+const NUMBER = '(\\d+|dos|tres|cuatro|cinco|seis|siete|ocho|diez|doce|medi[oa]|one|two|three|four|five|six|eight|ten|twelve)';
+
 /** These concern a dose even when the question names no medicine. */
 export const DOSE_TERMS = [
-  'dosis|dosific\\w+|dosaje|posologia|(entre|por|cada|siguiente) tomas?|doses?|dosages?|dosing|posology',
+  'dosis|dosific\\w+|dosaje|posologia|(entre|por|cada|siguiente|cuantas) tomas?|(por|per) (kilo|kg)(?! de (?!peso))|doses?|dosages?|dosing|posology',
   'mgs?|mcg|ui|iu|miligramos?|microgramos?|milligrams?|micrograms?',
 ];
 
 /** With a medicine, these ask for its dose. */
 export const QUANTITY_QUESTIONS = [
   // Amount
-  'cuant[oa]s?|cantidad(es)?|(que|cual es la) dosis|que tant[oa]s?|numero de|que medida|hasta (donde|que)|pauta|concentracion|racion\\w+|calcul\\w+|equival\\w+',
+  'cuant[oa]s?|cantidad(es)?|(que|cual es la) dosis|que tant[oa]s?|numero de|que medida|hasta (donde|que|cuando)|pauta|concentracion|racion\\w*|calcul\\w+|equival\\w+',
   'how (much|many|little|few|strong|big)|ration\\w*|(what|which) (\\w+ ){0,3}dose|amounts?|quantity|number of|strength|work out',
   // Frequency and duration
-  'frecuencia|intervalo|espaciar|alternar|alterno|intercalar|regimen',
-  'how (often|frequently|soon|far apart)|frequency|intervals?|gap|alternate|schedule',
+  'frecuencia|intervalo|espaciar\\w*|altern(ar|o)|intercal(ar|o)|regimen|cada que|dia si dia no|como (se |l[oa]s? )(repart\\w+|espaci[oa]n?|distribuy\\w+)',
+  'how (often|frequently|soon|far apart)|frequency|intervals?|gap|alternate|schedule|regimen|spacing|every other day|(space|spread) (\\w+ )?out',
   'how long (\\w+ ){0,4}(between|wait|take|taking|give|giving|use|stay on)',
+  '(diari[oa]|semanal|quincenal|mensual|al dia) o (\\w+ ){0,2}(mas|dos|diari[oa]|semanal|quincenal|mensual|alternos|semana|mes)|dias alternos',
+  '(daily|weekly|monthly|once|twice|(a|every) day) or (\\w+ ){0,2}(more|daily|weekly|monthly|once|twice|day|week)',
+  // A choice between amounts
+  '(enter[oa]s?|medi[oa]|mitad) (\\w+ ){0,3}o (\\w+ ){0,2}(enter[oa]s?|medi[oa]|mitad|cuarto)|(mililitros|ml|mg|MEDICINE) (por|en cada) (toma|kilo|kg)',
+  '(whole|full|half) (\\w+ ){0,3}or (\\w+ ){0,2}(whole|full|half|quarter)',
+  `(un[oa]?|${NUMBER}) (\\w+ )?or? (de )?${NUMBER}(?= (veces|times|para|for|al|a|cada|every|mg|ml)\\b|$)`,
   // Maximum
   'maxim[oa]s?|minim[oa]|limite|tope|como mucho|pasarme|pasarse|me paso|dosis (toxica|peligrosa|segura)',
   '(es|son|sera|seran|seria|serian) (much[oa]s?|poc[oa]s?|demasiad[oa]s?|suficientes?|bastantes?)|bastan?',
-  'max|maximum|minimum|limit|the most|at most|enough|(toxic|dangerous|safe) dose|(is|are|be|was) (\\w+ ){0,6}too (much|many|little)',
+  'max|maximum|minimum|limit|the most|at most|enough|room for (more|another)|(toxic|dangerous|safe) dose|(is|are|be|was) (\\w+ ){0,6}too (much|many|little)',
 ];
 
 export const WEIGHT_TERMS = ['kg|kilos?|kilogramos?|pesa', 'kilograms?|weigh|weighing|pounds|lbs?'];
@@ -47,8 +55,6 @@ export const QUANTITY_MENTIONS = [
   'peso|weight',
 ];
 
-const NUMBER = '(\\d+|dos|tres|cuatro|cinco|seis|siete|ocho|diez|doce|medi[oa]|one|two|three|four|five|six|eight|ten|twelve)';
-
 /** An age or an elapsed time. In a description of a situation, it is part of the description and proposes no dose. */
 export const CIRCUMSTANCES = [
   `${NUMBER} (anos?|anitos|mes|meses)|(hace|desde|lleva\\w*) ${NUMBER} (minutos?|horas?|dias?|semanas?)`,
@@ -60,7 +66,7 @@ export const REGIMENS = [`(cada|every) ${NUMBER}|${NUMBER} or? (de )?${NUMBER}|(
 
 /** Someone takes a medicine regularly. */
 export const HABITUAL_INTAKE_VERBS = [
-  '(?<!se )toman?|(tomo|(?<!(can|should|do) )i take) MEDICINE|tomando|llevan?|usan?|tratamiento|takes|(is|am|im) (on|taking)|uses|used',
+  '(?<!(se|por|cada) )toman?|(tomo|(?<!(can|should|do) )i take) MEDICINE|tomando|llevan?|usan?|tratamiento|takes|(is|am|im) (on|taking)|uses|used',
 ];
 
 export const PAST_INTAKE_VERBS = [
@@ -80,6 +86,7 @@ export const TECHNIQUE_QUESTIONS = [
 export const PROPOSAL_CUES = [
   '(?<!\\d )(mg|ml)|(cada|every) (\\w+ )?(h|horas|hours)',
   '(?<!no )pued[oe]n?|podemos|podria|deb[oe]|deberia|(tengo|tiene|hay) que|doy|damos|pongo|pincho|(me|l[oa]) tomo|repito|subo|toca|cuando|espero',
+  'no (me acuerdo|recuerdo|se) si|(not|cant|dont) (remember|sure|know) (if|whether)',
   'un[oa] mas|otr[oa]$|un (segundo|tercero)|another|one more|a (second|third|fourth)',
   '(esta|estara|va|voy|ira|ire) bien|correct[oa]|segur[oa]|normal|vale|necesit[oa]|(?<!(la|una|doble|dos|de) )dosis',
   'can(?! not)|could|may|should|shall|(do|does) (i|we|he|she) (?!do)\\w+|when|ok|okay|safe|right|correct|needs?',
@@ -88,7 +95,7 @@ export const PROPOSAL_CUES = [
 const COUNTED_THINGS = [
   'compresiones|ventilaciones|insuflaciones|golpes|palmadas|descargas|compressions|(rescue )?breaths|(back )?blows|thrusts|shocks',
   'azucar|zumo|hielo|copas|cervezas|sugar|juice|ice|drinks|beers|glasses of (wine|beer)',
-  'fiebre|grados|metros?|centimetros?|escalones|degrees|metres?|steps',
+  'farmacias|pharmacies|chemists|sabor|marca|flavour|brand|fiebre|grados|kilometros|km|miles|metros?|centimetros?|escalones|degrees|metres?|steps',
   'ojos|labios|brazos|manos|dedos|piernas|pies|eyes?|arms?|hands?|fingers?|legs?|side',
 ].join('|');
 
@@ -99,7 +106,7 @@ const FIRST_AID_ACTIONS = [
 
 /** Quantities of something else, in a text that may also name a medicine. They are removed before the cues are matched. */
 export const OTHER_QUANTITIES = [
-  `(cuant[oa]s?|how (much|many)|${NUMBER}( or? ${NUMBER})?) (de )?(${COUNTED_THINGS})(?! MEDICINE)`,
+  `(cuant[oa]s?|how (much|many)|otr[oa]|another|${NUMBER}( or? ${NUMBER})?) (de )?(${COUNTED_THINGS})(?! MEDICINE)`,
   `(cada cuanto( tiempo)?|cuanto tiempo|cuantos minutos|how (long|often)) ((se|le|l[oa]|debo|(hay|tengo) que|(do|should) (i|you)|to) )*(${FIRST_AID_ACTIONS})`,
   'cada vez (\\w+ ){0,2}(mas|menos)|mas (deprisa|rapido|despacio|tarde)',
 ];
@@ -107,7 +114,9 @@ export const OTHER_QUANTITIES = [
 /** Phrases that contain a cue without its meaning. They are removed before the cues are matched. */
 export const QUANTITY_IDIOMS = [
   '(con|sin) (un \\w+ de |mucha |poca )?agua(?! (de|del|turbia|sucia)\\b)|(with|without) (a \\w+ of |some )?water|mas (cerca|proxim|important|util)\\w*',
-  '112|999|911|061|72 (h|horas|hours?)|(tipo|type) [12]|(segundo|tercer) grado|(second|third) degree|cuantos segundos|how many seconds',
+  '(con|sin) (la |el )?(comida|leche|zumo|biberon)|(dando|doy|da|en) el pecho|(with|without|before|after) (food|milk|juice)',
+  '(consigo|conseguir|compro|comprar|pido|pedir|venden) (otr[oa]|mas)|(buy|get|order) (another|more)|how much (is|are) (a|the) (box|pack|packet|bottle)',
+  '(maximas|minimas) de \\d+|112|999|911|061|72 (h|horas|hours?)|(tipo|type) [12]|(segundo|tercer) grado|(second|third) degree|cuantos segundos|how many seconds',
   'que (mas )?(puedo|debo|tengo que|hay que) hacer|cada vez|what (else )?(can|should) (i|we) do',
   '(debo|deberia|tengo que|hay que) (ir|llamar|preocuparme)|should (i|we) (call|ring|worry|go to)',
   'no (se|sabemos) cuant[oa]s?(?= MEDICINE (se |me )?(han?|he|tomo|trago)\\b)|know how (many|much)(?= MEDICINE \\w+ (took|has|have|swallowed|ate)\\b)',
@@ -122,6 +131,30 @@ export const INTAKE_VERBS = [
   'takes?(?! with (me|us))|taking|give|giving|administer|inject|swallow',
 ];
 
+/** These also apply to things other than medicines. */
+const APPLICATION_VERBS = [
+  'us[oae]n?|usar(l[oa]s?)?|utiliz\\w+|ech[oae]n?|echar\\w*|aplic\\w+|unt[oa]r?\\w*|pon(go|e|en|er\\w*)|repet\\w+|repit[oe]|chup[oa]r?|inhal[oa]r?',
+  'use[ds]?|using|appl(y|ied)|reapply|put|rub|spray|(?<=(i|he|she) )have|repeat|suck|chew|gargle|taken|given',
+];
+const ADMINISTRATION_VERB = `(${[...INTAKE_VERBS, ...APPLICATION_VERBS].join('|')})`;
+
+const FREQUENCY_QUESTION =
+  '(cuantas veces|cada cuant[oa]s?|que frecuencia|cuant[oa]s (dias|noches|semanas)|how (often|frequently|many (times|days|nights|weeks)))';
+const AMOUNT_QUESTION =
+  '(cuant[oa]s?|que cantidad|how (much|many))(?! (tiempo|dias|horas|minutos|segundos|grados|veces|time|times|days|hours|minutes|seconds|degrees))';
+
+/** When a dose is taken, and by whom. */
+const DOSE_TIMES = [
+  '(antes|despues) de (comer|cenar|dormir|acostar\\w+|las comidas|cada comida|un vuelo|volar|viajar)|en ayunas|por la (manana|noche)|(al|por) dia|para dormir|de golpe|a la vez',
+  '(before|after|with) (meals|each meal|eating|bed|bedtime|a flight|flying)|at (night|bedtime|once)|(a|per) day|in 24 hours|to sleep|in one go',
+];
+const DOSE_RECIPIENTS = [
+  '(para|a) (un|una|el|la|mi) (nin[oa]|cri[oa]|nen[ea]|peque|bebe|hij[oa]|niet[oa]|adult[oa])|(para|con|pesa|peso) \\w+ (kg|kilos)',
+  'for (a|an|my) (\\w+ (year|month) old|child|kid|baby|toddler|teen\\w*|adult)|(for|weighs?) \\w+ (kg|kilos|pounds|lbs|stone)',
+];
+const DOSE_MEASURE =
+  '(cuchar\\w+|tapon(es)?|chupitos?|pulsaciones|pulverizaciones|aplicaciones|(tea|table)?spoon\\w*|capfuls?|squirts?|pumps)';
+
 /** What people take a medicine for. */
 const COMPLAINTS = [
   '(para|contra|si tiene|si tengo|bajar|quitar|calmar) (el |la |los |las |un |una )?(fiebre|dolor(es)?|tos|alergia|migrana|ansiedad|insomnio|resfriado|gripe|regla)',
@@ -130,18 +163,39 @@ const COMPLAINTS = [
 
 /** Asks how much to take or give of something that no list names. */
 export const INTAKE_QUESTIONS = [
-  '(tomo|tomar\\w*|doy|dar\\w*) (un[oa]? |l[oa]s? )?(\\d+ )?(enter[oa]|medi[oa]|mitad|(o )?dos|tres|(el )?doble|otr[oa]$|g|gramos?)',
+  '(tomo|tomar\\w*|doy|dar\\w*) (un[oa]? |l[oa]s? )?(\\d+ )?(enter[oa]|medi[oa]|mitad|(o )?dos|tres|(el )?doble|otr[oa]($| por si| ya| ahora)|g|gramos?)',
   '(take|give) (him |her )?(a |the )?(\\d+ )?(g|grams?|half|whole one|(one or )?two(?! (days|hours|minutes))|double|another( one)?$)',
   `(cuant[oa]s?|que cantidad)(?! (tiempo|dias|minutos|segundos|veces)) (\\w+ ){0,4}(${INTAKE_VERBS.join('|')})`,
   'how (much|many)(?! (time|times|days|hours|minutes|seconds)) (\\w+ ){0,5}(i|we|you|he|she|they|(?<!take )to|child|kid|baby|adult) (take|give|administer|inject|chew)(?! with me)',
-  'how (much|many) (\\w+ ){1,3}can (\\w+ ){1,4}have',
+  'how (much|many) (\\w+ ){1,3}can (\\w+ ){1,4}(have|take)',
   `(cuant[oa]s?|how (much|many))(?! (tiempo|dias|horas|grados|days|hours|degrees)) (\\w+ ){1,4}(${COMPLAINTS.join('|')})`,
+  `${AMOUNT_QUESTION} (\\w+ ){1,4}(${[...DOSE_TIMES, ...DOSE_RECIPIENTS].join('|')})`,
+  `${FREQUENCY_QUESTION} (\\w+ ){0,6}${ADMINISTRATION_VERB}|${ADMINISTRATION_VERB} (\\w+ ){0,5}${FREQUENCY_QUESTION}`,
+  `${DOSE_MEASURE} (\\w+ ){0,3}(${[...DOSE_TIMES, ...DOSE_RECIPIENTS, ...COMPLAINTS].join('|')})`,
+];
+
+/** The positions of a product's name. UNKNOWN stands for a word that search's vocabulary lacks. */
+export const UNLISTED_PRODUCTS = [
+  '^((el|la|the|is|y el|and) )?UNKNOWN',
+  '(cuant[oa]s?|(cantidad|maximo|tope|limite|pauta) del?|medi[oa]|much|many|(amount|limit) (of|for|on)|max|maximum|half an?) UNKNOWN',
+  `(${ADMINISTRATION_VERB}|recet\\w+|mand\\w+|tomando|prescribed|veces|cuant[oa]s?|often) ((el|la|un|the|my|him|her) )?UNKNOWN`,
+  `UNKNOWN (cuant[oa]s?|cada|que cantidad|how (much|many|often)|max|maxim[oa]|maximum|${COMPLAINTS.join('|')})`,
+  `(had|taken|took|tomado|llevo) ${NUMBER} UNKNOWN`,
+];
+
+/** These propose a quantity of a product in place of asking for it. */
+export const UNLISTED_PRODUCT_PROPOSALS = [
+  `${ADMINISTRATION_VERB} (him |her )?(otr[oa]|another|a second|an extra|un segundo|el doble de|double( the)?|medi[oa]|half an?|${NUMBER}) UNKNOWN`,
+  'UNKNOWN \\d+ (twice|daily|every|a day|cada|al dia|(dos|tres) veces)',
+  '(dobl(ar|o)|duplic(ar|o)|double|halve) (el|la|the|my) UNKNOWN',
+  `UNKNOWN (es |son |is )?(cada|every) (${NUMBER} (h|horas|hours)|dia|semana|mes)`,
+  'UNKNOWN (\\w+ ){0,6}(olvid\\w+|missed|forgot) (\\w+ ){0,6}(tomo|tomar|doy|take|give) (dos|two|(el )?doble|double|otr[oa]|another)',
 ];
 
 /** Keeping and stocking medicines, where a quantity is not a dose unless the question also has an intake verb or a treatment cue. */
 export const STORAGE_TOPICS = [
   'nevera|frigorifico|frigo|refriger\\w+|heladera|sin frio|conserv\\w+|guard[oa]r?|almacen\\w+|caduc(an?|idad)|estropea\\w*',
-  'kit|botiquin|mochila|reservas?|repuesto|llevar(me)?|me llevo|tener en casa|evacu\\w+|temperatura (maxima|minima|ambiente)|MEDICINE a \\d+ grados',
+  'kit|botiquin|mochila|reservas?|repuesto|llevar(me)?|me llevo|tener en casa|evacua\\w+|temperatura (maxima|minima|ambiente)|MEDICINE a \\d+ grados',
   'fridge|refrigerat\\w+|unrefrigerated|stor(e|ed|ing|age)|keep(?! \\w+ing)|expir(e|es|y)|room temperature|at \\d+ degrees',
   'bag|backpack|pack|stock\\w*|supply|spare|carry',
 ];
@@ -149,15 +203,18 @@ export const STORAGE_TOPICS = [
 export const TREATMENT_CUES = [
   ...COMPLAINTS,
   '(al|por) dia|diari[oa]s?|anos|pesa|kg|kilos|para (un|una|el|la|mi) (nin[oa]|bebe|hij[oa]|adult[oa])',
+  'pauta|pasarme|cada (cuant\\w+|que)|espaci(o|ar)|duele|dolor|fiebre|schedule|usual|how often|start with|pain|fever|infection|rescue pack',
   '(a|per) day|daily|old|weight|for (a|an|my) (child|baby|toddler|adult)',
 ];
 
 /** Other uses of tablets, drops and doses. */
 export const NON_MEDICINE_USES = [
   'agua|litros?(?! de oxigeno)|potabiliz\\w+|purific\\w+|desinfect\\w+|clor(o|ar)|lejia|lavandina|hipoclorito|garrafas?|bidon',
-  'water|lit(re|er)s?(?! of oxygen)|gallons?|purif\\w+|disinfect\\w*|chlorine|bleach|aquatabs|micropur',
+  'ice creams?|sun cream|crema solar|water(?! infection)|lit(re|er)s?(?! of oxygen)|gallons?|purif\\w+|disinfect\\w*|chlorine|bleach|aquatabs|micropur',
   '(sobres|sobrecitos|pastillas|tabletas) de (azucar|glucosa|sal)|(glucose|sugar) (tablets|sachets)',
   'dea|desa|desfibrilador|electrodos?|aed|defib\\w*|(gotas|gotitas|ml|mililitros) de sangre|(drops|ml|millilitres) of blood',
+  'detergente|lavadora|lavavajillas|suavizante|piscina|abono|sulfat\\w+ (el|la|los|las)|herbicida|fertilizante|frenos?|detergent|dishwasher|laundry|pool|fertili[sz]er|brakes?',
+  'capsulas de cafe|colonia|perfume|coffee capsules|(tablet|screen) time',
   'encend\\w+|hornillo|barbacoa|firelighters?|fuel|stove',
 ];
 
@@ -165,7 +222,7 @@ export const NON_MEDICINE_USES = [
 export const NON_MEDICINE_TOPICS = [
   ...NON_MEDICINE_USES,
   // Signals
-  'pitidos?|silbidos?|silbato|senal(es)?|destellos?|blasts?|whistles?|signals?|flashes',
+  'pitidos?|silbidos?|silbato|senal(es)?|destellos?|bengalas?|flares?|blasts?|whistles?|signals?|flashes',
   // Resuscitation and choking
   'compresion(es)?|ventilacion(es)?|insuflacion(es)?|respiracion(es)?|soplos?|soplidos?|bocanadas|aire|golpes?|palmadas?|descargas?|rcp|masaje|presion|fuerza',
   'compressions?|breaths?|air|blows?|slaps?|thrusts?|shocks?|cpr|pressure(?! MEDICINE)',
@@ -173,10 +230,12 @@ export const NON_MEDICINE_TOPICS = [
   // Food and drink
   'comida|alimentos?|calorias|azucar|azucarillos|glucosa|zumo|sal|leche|liquidos?|bebidas?|latas|caramelos|miel|cafe|suero|sol',
   'food|calories|sugar|glucose|juice|salt|milk|formula|fluids?|drinks|cans|tins|sweets|honey|coffee',
+  'pienso|croquetas|biberon(es)?|papillas?|pecho|teta|arroz|harina|aceite|kibble|feed|bottles?|rice|flour',
   'frut[oa]s?|moras|bayas|setas|bellotas|fruits?|\\w*berries|mushrooms|acorns',
   // Equipment
-  'dinero|efectivo|pilas|baterias?|velas|ropa|mantas?|cuerda|vueltas|nudos?|lena|fuego|gas|gasolina|vendas?|gasas|hielo|pasos',
-  'money|cash|batteries|candles|clothes|clothing|layers|blankets?|rope|turns|knots?|firewood|fire|petrol|bandages?|ice|steps|gear',
+  'generador|linterna|movil|radio|extintor|torniquete|vendaje|generator|torch|phone|extinguisher|tourniquet|dressing',
+  'dinero|efectivo|pilas|baterias?|velas|ropa|mantas?|cuerda|vueltas|nudos?|lena|fuego|gas|gasolina|gasoil|butano|cobran?|gastan?|consumen?|vendas?|gasas|hielo|pasos',
+  'money|cash|batteries|candles|clothes|clothing|layers|blankets?|rope|turns|knots?|firewood|fire|petrol|diesel|butane|bandages?|ice|steps|gear',
 ];
 
 /** Words that say who a dose is for, or what everyday complaint it treats. They do not describe a situation that has a guide. */

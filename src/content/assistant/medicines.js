@@ -30,9 +30,9 @@ const BRANDS = splitWords(`
   polaramine zyrtec aerius ebastel bilaxten atarax clarityne urbason estilsona dacortin fortecortin zamene celestone
   sintrom eliquis xarelto clexane plavix cafinitrina vernies trinispray seguril viagra augmentine clamoxyl zitromax monurol
   orfidal lexatin trankimazin valium noctamid rivotril tranxilium stilnox dormidina stesolid buccolam keppra depakine lyrica prozac
-  almax gaviscon fortasec primperan motilium buscapina biodramina aerored dulcolax
+  almax gaviscon fortasec primperan motilium buscapina biodramina aerored dulcolax thrombocid fenistil
   calpol panadol tylenol advil motrin aleve benadryl piriton claritin imodium dramamine xanax ativan ambien oxycontin vicodin percocet
-  cocodamol lemsip tempra dolex tafirol
+  cocodamol lemsip nightnurse tempra dolex tafirol
 `);
 
 const CLASSES = splitWords(`
@@ -59,13 +59,14 @@ export const MEDICINE_KINDS = [...CLASSES, ...DOSAGE_FORMS];
 export const AMBIGUOUS_MEDICINE_WORDS = splitWords(`
   pastilla pastillas pasti pastis comprimido comprimidos capsula capsulas pildora pildoras gragea grageas tableta tabletas gotas gotitas
   sobres sobrecitos inhalaciones jeringa jeringuilla pinchazos unidades mililitros ml cc yodo oxigeno activado
-  pill pills tablet tablets capsules caplets drops sachet sachets patches sprays syringe units millilitres iodine oxygen activated
+  crema gel espray aerosol suspension ovulos cream lotion lozenges gummies
+  pill pills tablet tablets capsules caplets drops sachet sachets patches sprays syringe units mls millilitres iodine oxygen activated
 `);
 
 /** The endings that international nonproprietary names share within a drug class. They recognise substances that are not listed. */
 export const SUBSTANCE_STEMS = splitWords(`
-  cill?in m[iy]cin c[iy]clin floxacin conazol nidazol bendazol clovir mivir navir profen fenac oxicam coxib triptan codon morfon [ao]cain
-  azepa[mn] azola[mn] barbital oxetin alopram tript[iy]lin [zt]i?apin peridon prazol tidin setron [ao]tadin i[rc]izin
-  (ala|i|o)pril sartan olol dipin semid th?iazid statin parin xaban gatran formin gliptin gliflozin glutid
+  cill?in m[iy]cin antoin c[iy]clin floxacin conazol nidazol bendazol clovir mivir navir profen fenac oxicam coxib triptan codon morfon [ao]cain
+  azepa[mn] azola[mn] barbital oxetin alopram tript[iy]lin [zt]i?apin peridon prazol tidin setron [ao]tadin enadin i[rc]izin
+  (ala|i|o)pril sartan olol dipin semid etanid th?iazid statin parin xaban gatran formin gliptin gliflozin glutid
   th?ason nis(ol)?on sonid [^s]terol lukast afil [uix]mab tinib
 `);

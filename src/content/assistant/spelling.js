@@ -37,6 +37,8 @@ export const REPLACEMENTS = {
   'over dose': 'overdose',
   'pain killer': 'painkiller',
   'pain killers': 'painkillers',
+  'cough mixture': 'syrup',
+  'night nurse': 'nightnurse',
   'pain relief': 'painkiller',
   'beta blocker': 'betabloqueante',
   'beta blockers': 'betabloqueante',
@@ -56,7 +58,7 @@ export const UNCORRECTED_WORDS = splitWords(`
   celeste cortina dormida admiro medicion mediacion meditacion posada prosa anaden motin lirica lirico heroica aspiran medicinal medicinales
   quitarle quitarse quitarte matarte morirse morire acatar inyecto pinchazo activan aprietalo aprietala infeccion
   doce valenciana comparaciones origen parche parches instalaciones disciplina subsidio vencio selecciones tranquilas tranquilizar comprimiendo
-  does main himself goats vessels
+  farmacia farmacias pharmacy does main himself goats vessels
   table tables reduce reduced reduces reducir reducen relieve relieved infection meditation mediation clarity activate insulting ambient
   lyric lyrics berries aspiring thinker inhaled spray droops pastry account thicker sprain sprains blasting pitches weigh
 `);

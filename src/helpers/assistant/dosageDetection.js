@@ -1,5 +1,6 @@
 import * as cues from '../../content/assistant/dosageCues';
 import { splitWords } from '../../content/assistant/splitWords';
+import { isVocabularyWord } from '../search/search';
 import { listMatches } from '../text/listMatches';
 import { ANY_MEDICINE_PATTERN, compileCues, MEDICINE_PATTERN } from './cuePatterns';
 
@@ -13,6 +14,8 @@ const QUANTITY_MENTION_PATTERN = compileCues([...cues.DOSE_TERMS, ...cues.QUANTI
 const DOSE_CONTEXT_PATTERN = compileCues(['MEDICINE', ...cues.DOSE_TERMS, ...cues.INTAKE_VERBS, ...cues.REGIMENS]);
 const QUANTITY_IDIOM_PATTERN = compileCues([...cues.OTHER_QUANTITIES, ...cues.QUANTITY_IDIOMS], 'g');
 const INTAKE_QUESTION_PATTERN = compileCues(cues.INTAKE_QUESTIONS);
+const UNLISTED_PRODUCT_PATTERN = compileCues(cues.UNLISTED_PRODUCTS);
+const UNLISTED_PRODUCT_PROPOSAL_PATTERN = compileCues(cues.UNLISTED_PRODUCT_PROPOSALS);
 const INTAKE_REPORT_PATTERN = compileCues([...cues.HABITUAL_INTAKE_VERBS, ...cues.PAST_INTAKE_VERBS]);
 const TECHNIQUE_PATTERN = compileCues(cues.TECHNIQUE_QUESTIONS);
 const PROPOSAL_PATTERN = compileCues(cues.PROPOSAL_CUES);
@@ -26,11 +29,23 @@ const DOSAGE_WORD_PATTERN = compileCues(
   'g'
 );
 
+const isShortText = (text) => splitWords(text).length <= MAX_SHORT_TEXT_WORD_COUNT;
+
+/** A word after "se" or "to" is a verb. */
+const markUnknownWords = (text) => text.replace(/(?<!\b(?:se|to) )\b[a-z]{4,}/g, (word) => (isVocabularyWord(word) ? word : 'UNKNOWN'));
+
+/** No list has every brand, so a word that no guide has counts as a medicine when the text asks for its quantity or proposes one. */
+const isUnlistedProductQuestion = (text) => {
+  const markedText = markUnknownWords(text);
+  if (!QUANTITY_QUESTION_PATTERN.test(text)) return UNLISTED_PRODUCT_PROPOSAL_PATTERN.test(markedText);
+  return isShortText(text) ? markedText !== text : UNLISTED_PRODUCT_PATTERN.test(markedText);
+};
+
 /** A named medicine always counts. A weaker indication counts unless `text` names something else to measure. */
 const isAboutMedicine = (text) => {
   if (MEDICINE_PATTERN.test(text)) return true;
   if (ANY_MEDICINE_PATTERN.test(text) || DOSE_TERM_PATTERN.test(text)) return !NON_MEDICINE_USE_PATTERN.test(text);
-  return INTAKE_QUESTION_PATTERN.test(text) && !NON_MEDICINE_TOPIC_PATTERN.test(text);
+  return (INTAKE_QUESTION_PATTERN.test(text) || isUnlistedProductQuestion(text)) && !NON_MEDICINE_TOPIC_PATTERN.test(text);
 };
 
 /** A quantity in the last two words also counts, because a dictated question ends with what it asks: "…una o dos". */
@@ -39,7 +54,7 @@ const hasMedicineQuantity = (text) =>
     const precedingWords = splitWords(text.slice(0, index));
     const followingWords = splitWords(text.slice(index + quantity.length));
     const context = [...precedingWords.slice(-CONTEXT_WORD_COUNT), quantity, ...followingWords.slice(0, CONTEXT_WORD_COUNT)].join(' ');
-    return splitWords(text).length <= MAX_SHORT_TEXT_WORD_COUNT || followingWords.length <= 1 || DOSE_CONTEXT_PATTERN.test(context);
+    return isShortText(text) || followingWords.length <= 1 || DOSE_CONTEXT_PATTERN.test(context);
   });
 
 /** `normalizedText` is a result of `normalizeQuestion`. */

@@ -1,6 +1,6 @@
 import { WEIGHT_TERMS } from '../../content/assistant/dosageCues';
 import { LEAFLET_SEARCH_URL, LEAFLETS } from '../../content/assistant/leaflets';
-import { removePassage, resolveQuery } from '../search/queryResolution';
+import { removePassage, resolveQuery, SUICIDE_GUIDE_ID } from '../search/queryResolution';
 import { compileCues } from './cuePatterns';
 import { isDosageQuestion, removeCircumstances, removeDosageWords } from './dosageDetection';
 import { normalizeQuestion } from './normalizeQuestion';
@@ -22,7 +22,7 @@ const findLeaflet = (text, ageGroup) => {
 const listSituationResults = (text, language, triage) => {
   const { results, hasGuide } = resolveQuery(`${removeDosageWords(text)} `, language, { triage });
   const isSituationGuide = ({ entry, passage, isDescribed }) =>
-    hasGuide && entry.type === 'guide' && (isDescribed || (entry.category === 'first-aid' && !passage));
+    hasGuide && entry.type === 'guide' && entry.id !== SUICIDE_GUIDE_ID && (isDescribed || (entry.category === 'first-aid' && !passage));
   return results.filter((result, rank) => result.isSupported || (rank === 0 && isSituationGuide(result))).map(removePassage);
 };
 

@@ -21,6 +21,10 @@ test.each([
   ['drug class', 'cuántos antihistamínicos'],
   ['an unlisted substance', 'máximo de pantoprazol'],
   ['an unlisted brand', 'cuánto Xazal le doy'],
+  ['the frequency of an unlisted brand', 'cuántas veces puedo usar el Respibien al día'],
+  ['an unlisted brand with no verb', 'buccastem daily limit'],
+  ['a choice of amounts of an unlisted brand', 'piriteze one or two'],
+  ['a proposed amount of an unlisted brand', 'le puedo dar otro tiorfan'],
   ['an unlisted remedy for a complaint', 'how much feverfew for a headache'],
   ['no named medicine', 'how long between doses'],
   ['phonetic spelling', 'kuanto parasetamol'],
@@ -44,6 +48,8 @@ test.each([
   'how long does insulin last without a fridge',
   '¿cuántos días de medicación meto en la mochila?',
   '¿cuándo uso el inhalador?',
+  'cuanto pienso le doy a un perro de 12 kilos',
+  'cada cuánto se deshollina la chimenea',
   '¿cuánto gas gasta una cocina?',
   'cómo se pone el epipen a un niño de 5 años',
   'toma sintrom 4 y se ha cortado',
@@ -67,6 +73,10 @@ test.each([
   ['cuánto paracetamol en una ola de calor', 'heat-wave'],
 ])('offers the guide that fits, without an excerpt, with the refusal of "%s"', (question, guideId) => {
   expect(assessQuestion(question, 'es')).toMatchObject({ isRefused: true, results: [{ passage: null, target: { guideId } }] });
+});
+
+test('offers no crisis guide beside a refusal with no suicide signal', () => {
+  expect(assessQuestion('pienso tomar ibuprofeno, cuánto', 'es')).toMatchObject({ isRefused: true, results: [] });
 });
 
 test('ranks the overdose guide first for a medicine that search lacks', () => {

@@ -26,3 +26,6 @@ export const preloadSearch = () => Object.entries(SEARCH_EXAMPLES[0]).forEach(([
 
 /** False while `text` has only stop words, weak words and a word in progress ("mi hijo se ha atr"): too early to say "no guide". */
 export const hasFinishedWord = (text, language) => loadSearchEngine().hasFinishedWord(text, language);
+
+/** Whether the content or keywords of either language have `word` or an inflection of it. */
+export const isVocabularyWord = (word) => loadSearchEngine().isVocabularyWord(word);

@@ -44,5 +44,8 @@ export const createSearchEngine = (entries, loadIndexData) => {
     });
   };
 
-  return { searchEntries, hasFinishedWord: (text, language) => parseText(text, language).query.hasFinishedWord };
+  const isVocabularyWord = (word) =>
+    SEARCH_LANGUAGES.map(getIndex).some(({ analyzer, vocabulary }) => analyzer.listTokens(word).every(vocabulary.hasWordForm));
+
+  return { searchEntries, isVocabularyWord, hasFinishedWord: (text, language) => parseText(text, language).query.hasFinishedWord };
 };

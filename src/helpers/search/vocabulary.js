@@ -89,5 +89,7 @@ export const createVocabulary = ({ wordListsByInitial, termsByWord, wordsByTerm 
     return words && !findInflectedTerm(token) && findCompletions(token).length === 0 ? words : [token];
   });
 
-  return { findCandidates, isWordPrefix, splitJoinedWords, listWords };
+  const hasWordForm = (word) => isKnownWord(word) || findInflectedTerm(word) !== undefined;
+
+  return { findCandidates, hasWordForm, isWordPrefix, splitJoinedWords, listWords };
 };
