@@ -109,10 +109,20 @@ describe('passages', () => {
     expect(listTexts(answer).slice(0, 2)).toEqual([getGuide('stroke').steps[0].text.es, text.es]);
   });
 
-  test('never include a later first-aid step that only the model selects', async () => {
-    const { text } = listPassages('stroke', 'step').at(-1);
+  test('of first aid end with when to call', async () => {
+    const { passages } = await retrieveTestAnswer({ results: [createResult('wounds')] });
 
-    expect(listTexts(await retrieveTestAnswer({ results: [createResult('stroke')], similarPhrase: text.es }))).not.toContain(text.es);
+    expect(passages.map(({ type }) => type)).toEqual(['step', 'warning', 'whenToCall']);
+  });
+
+  test.each([
+    ['stroke', 'step'],
+    ['house-fire', 'step'],
+    ['poisoning', 'ifNoAnswer'],
+  ])('of %s never include a last %s that only the model selects', async (entryId, passageType) => {
+    const { text } = listPassages(entryId, passageType).at(-1);
+
+    expect(listTexts(await retrieveTestAnswer({ results: [createResult(entryId)], similarPhrase: text.es }))).not.toContain(text.es);
   });
 
   test('cite the guide at the age of the result', async () => {
@@ -121,6 +131,13 @@ describe('passages', () => {
     });
 
     expect(passages.map(({ target }) => target.ageGroup)).toEqual(['infant', 'infant', 'infant']);
+  });
+
+  test('of a covert guide need no stored vectors', async () => {
+    const computeCosines = jest.fn();
+
+    expect(await selectAnswerPassages(createResult('violence'), 'es', computeCosines)).toHaveLength(3);
+    expect(computeCosines).not.toHaveBeenCalled();
   });
 
   test('exist for every guide and plant', async () => {
