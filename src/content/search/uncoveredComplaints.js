@@ -18,6 +18,7 @@ export const UNCOVERED_COMPLAINTS = {
     lombrices, lactosa, gluten, colon irritable, cistitis, incontinencia, próstata, candidiasis, erección, regla irregular,
     dolor de regla, menstruación, menopausia, anticonceptivo, preservativo, fertilidad, lactancia, pezón, dentición, chupete, rabietas,
     moja la cama, insomnio, cuesta dormir, coger el sueño, conciliar el sueño, pesadillas, colesterol, tiroides, anemia, analítica,
+    tensión alta, hipertensión,
     remedio para la resaca, dieta, perder peso, bajar de peso, engordar, dejar de fumar, cita médica, receta, baja laboral, tarjeta sanitaria
   `,
   en: `
@@ -33,6 +34,7 @@ export const UNCOVERED_COMPLAINTS = {
     posture, carpal tunnel, gout, constipation, haemorrhoids, hemorrhoids, reflux, flatulence, threadworms, lactose, gluten, IBS,
     cystitis, UTI, incontinence, prostate, thrush, erectile, irregular period, period pain, late period, menopause, contraception,
     condom, fertility, breastfeeding, teething, nappy rash, cradle cap, tantrums, bedwetting, potty, insomnia, trouble sleeping,
+    high blood pressure, hypertension,
     nightmares, hangover, hungover, jet lag, cholesterol, thyroid, anaemia, diet, lose weight, quit smoking, appointment, prescription, sick note
   `,
 };
