@@ -29,6 +29,8 @@ const Exchange = ({ exchange, onCancel, onRetry }) => {
   const announcement = formatSpokenReply(exchange, spokenTranslator) || translate('assistant.selecting');
   useAnnouncement(isSpokenAloud(exchange) ? null : announcement);
 
+  // The offer announces the state of the catalogue, which would interrupt the instruction to call.
+  const hasPackOffer = fallbackReason === 'noModel' && resolution.triage.urgency === 'none';
   const notice = assessment.leaflet ? (
     <DosageRefusal leaflet={assessment.leaflet} />
   ) : (
@@ -52,7 +54,7 @@ const Exchange = ({ exchange, onCancel, onRetry }) => {
         </Section>
       )}
       {!resolution.hasGuide && resolution.triage.urgency === 'none' && <FreeHelp titleKey="search.urgentHelp" />}
-      {fallbackReason === 'noModel' && <PackOffer packId={ASSISTANT_MODEL_PACK_ID} />}
+      {hasPackOffer && <PackOffer packId={ASSISTANT_MODEL_PACK_ID} />}
     </>
   );
 };

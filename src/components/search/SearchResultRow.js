@@ -1,6 +1,6 @@
 import { Keyboard, StyleSheet, View } from 'react-native';
 import { SPACING } from '../../config/theme';
-import { createExcerpt } from '../../helpers/search/excerpt';
+import { getResultExcerpt } from '../../helpers/search/excerpt';
 import { getPassageTitle } from '../../helpers/search/passageTitle';
 import { useIsLargeText } from '../../hooks/useIsLargeText';
 import { useOpenTarget } from '../../hooks/useOpenTarget';
@@ -21,8 +21,7 @@ const SearchResultRow = ({ result: { entry, passage, matchedWords, target } }) =
     return entry.summary ? localize(entry.summary) : translate('search.tool');
   };
   const subtitle = getSubtitle();
-  // A step is shown whole, because its best sentence can be the exception to the one before.
-  const excerpt = passage && (passage.type === 'step' ? localize(passage.text) : createExcerpt(localize(passage.text), matchedWords));
+  const excerpt = getResultExcerpt({ passage, matchedWords }, localize);
 
   const openResult = () => {
     Keyboard.dismiss();

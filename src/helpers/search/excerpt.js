@@ -34,3 +34,7 @@ export const createExcerpt = (text, matchedWords) => {
 
   return [startIndex > 0 && '…', ...sentences.slice(startIndex, endIndex), endIndex < sentences.length && '…'].filter(Boolean).join(' ');
 };
+
+/** Returns the text that a result quotes, or null. A step is whole, because its best sentence can be the exception to the one before. */
+export const getResultExcerpt = ({ passage, matchedWords }, localize) =>
+  passage && (passage.type === 'step' ? localize(passage.text) : createExcerpt(localize(passage.text), matchedWords));

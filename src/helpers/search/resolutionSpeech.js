@@ -1,3 +1,6 @@
+import { SPANISH_PHONE_LINES } from '../../content/emergency-call/phoneLines';
+import { spellDigits } from '../speech/numberWords';
+import { spellPhoneNumbers } from '../speech/phoneNumbers';
 import { terminateSentence } from '../text/sentence';
 import { createResolutionLayout } from './resolutionLayout';
 
@@ -7,9 +10,11 @@ const SPEECH_KEYS_BY_URGENCY = {
   symptom: 'search.symptomSpeech',
 };
 
+const formatPhoneLine = ({ label, number }, language) => `${label[language]}: ${spellDigits(number.replaceAll(' ', ''), language)}`;
+
 /** Returns the spoken form of `QueryResolution`, in the same order. `noticeSentences` are the text of its `notice`. */
-export const formatResolutionSpeech = (resolution, { localize, translate }, noticeSentences = []) => {
-  const { isGuideMissing, callUrgency, urgentResults, supportResult, listedResults } = createResolutionLayout(resolution);
+export const formatResolutionSpeech = (resolution, { language, localize, translate }, noticeSentences = []) => {
+  const { isGuideMissing, callUrgency, urgentResults, hasPoisonLine, supportResult, listedResults } = createResolutionLayout(resolution);
   const formatResult = ({ entry, isSupported }) =>
     translate(isSupported ? 'search.spokenGuide' : 'search.firstResult', { title: localize(entry.title) });
 
@@ -17,9 +22,10 @@ export const formatResolutionSpeech = (resolution, { localize, translate }, noti
     ...(isGuideMissing ? [translate('search.noGuideTitle')] : []),
     ...(callUrgency ? [translate(SPEECH_KEYS_BY_URGENCY[callUrgency])] : []),
     ...urgentResults.map(formatResult),
+    ...(hasPoisonLine ? [formatPhoneLine(SPANISH_PHONE_LINES.poison, language)] : []),
     ...(supportResult ? [translate('search.supportTitle'), translate('search.support'), formatResult(supportResult)] : []),
     ...noticeSentences,
     ...listedResults.slice(0, 1).map(formatResult),
   ];
-  return sentences.map(terminateSentence).join(' ');
+  return spellPhoneNumbers(sentences.map(terminateSentence).join(' '), language);
 };

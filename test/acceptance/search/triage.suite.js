@@ -57,6 +57,15 @@ describe.each([
     expect(listShownIds()).toEqual([expectedGuideId]);
   });
 
+  test.each([
+    ['ha bebido lejía', 'Toxicología (España): nueve, uno, cinco, seis, dos, cero, cuatro, dos, cero.'],
+    ['quiero morirme', 'El cero, dos, cuatro es gratuito'],
+  ])('announces each digit of the phone line for "%s"', async (text, expectedText) => {
+    await submitText(text);
+
+    expect(getLastAnnouncement()).toContain(expectedText);
+  });
+
   test('leads an unclear emergency to the danger-sign questions', async () => {
     await submitText('socorro');
     expect(hasAlarm()).toBe(true);
@@ -200,6 +209,28 @@ describe('typing in Search', () => {
 });
 
 describe('the reply of Ask', () => {
+  test('collapses the results that the model adds to the guide of a symptom', async () => {
+    await askQuestion('diarrea');
+
+    expect(listShownIds()).toEqual(['dehydration']);
+  });
+
+  test('keeps the alarm as the last announcement when the model cannot be downloaded', async () => {
+    await openAsk({ hasPack: false });
+    await sendQuestion('vomita sangre');
+    await waitForAnswer();
+
+    expect(getLastAnnouncement()).toMatch(/^Posible emergencia/);
+  });
+
+  test('announces the excerpt of the first result when there is no model', async () => {
+    await openAsk({ hasPack: false });
+    await sendQuestion('cómo pongo un torniquete');
+    await waitForAnswer();
+
+    expect(getLastAnnouncement()).toContain(queryButton('Hemorragia grave').props.accessibilityHint);
+  });
+
   test('keeps the alarm as the last announcement while the model runs', async () => {
     await openAsk({ mode: 'stalled' });
     await sendQuestion('vomita sangre');
