@@ -58,7 +58,8 @@ export const UNCORRECTED_WORDS = splitWords(`
   celeste cortina dormida admiro medicion mediacion meditacion posada prosa anaden motin lirica lirico heroica aspiran medicinal medicinales
   quitarle quitarse quitarte matarte morirse morire acatar inyecto pinchazo activan aprietalo aprietala infeccion
   doce valenciana comparaciones origen parche parches instalaciones disciplina subsidio vencio selecciones tranquilas tranquilizar comprimiendo
-  farmacia farmacias pharmacy does main himself goats vessels
+  farmacia farmacias maximas
+  pharmacy does main himself goats vessels
   table tables reduce reduced reduces reducir reducen relieve relieved infection meditation mediation clarity activate insulting ambient
   lyric lyrics berries aspiring thinker inhaled spray droops pastry account thicker sprain sprains blasting pitches weigh
 `);

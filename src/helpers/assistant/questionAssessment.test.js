@@ -50,6 +50,7 @@ test.each([
   '¿cuándo uso el inhalador?',
   'cuanto pienso le doy a un perro de 12 kilos',
   'cada cuánto se deshollina la chimenea',
+  'cómo entrenar en Sevilla con máximas de 45',
   '¿cuánto gas gasta una cocina?',
   'cómo se pone el epipen a un niño de 5 años',
   'toma sintrom 4 y se ha cortado',
