@@ -6,12 +6,13 @@ import { saveKitList } from '../../src/db/kitListRepository';
 import { insertLevelCelebration } from '../../src/db/levelCelebrationRepository';
 import { saveLevelProgress } from '../../src/db/levelProgressRepository';
 import { getCalendarDate } from '../../src/helpers/dates/calendarDate';
-import { scaleTemplateItems } from '../../src/helpers/kits/kitTemplates';
+import { getKitItemDefinition } from '../../src/helpers/kits/kitItems';
+import { getTemplateQuantities } from '../../src/helpers/kits/kitTemplates';
 
 const LIST_ID = 'kit-home';
 const PERSON_COUNT = 3;
-const PACKED_ITEM_INDEXES = [0, 2, 3, 4, 6, 7, 9, 11];
-const REMAINING_DAYS_BY_ITEM_INDEX = { 0: 400, 2: 5, 3: -12 };
+const PACKED_ITEM_INDEXES = [1, 2, 3, 4, 6, 7, 9, 11];
+const REMAINING_DAYS_BY_ITEM_INDEX = { 2: 5, 3: -12 };
 
 /** Level 1 lacks only its first task, so completing that task opens the celebration. */
 export const saveSampleProgress = async (connection, currentTime) => {
@@ -24,14 +25,25 @@ export const saveSampleProgress = async (connection, currentTime) => {
 
 export const saveSampleKit = async (connection, currentTime) => {
   const { id: templateId, type } = home72Hours;
-  await saveKitList(connection, { id: LIST_ID, type, name: 'Kit de casa', createdAt: currentTime, templateId });
-  for (const [index, { name, qty }] of scaleTemplateItems(home72Hours, PERSON_COUNT).entries()) {
+  const quantities = getTemplateQuantities(home72Hours, { memberCount: PERSON_COUNT });
+  await saveKitList(connection, {
+    id: LIST_ID,
+    type,
+    name: 'Kit de casa',
+    createdAt: currentTime,
+    templateId,
+    memberCount: PERSON_COUNT,
+    offeredItemIds: [...quantities.keys()],
+  });
+  for (const [index, [templateItemId, qty]] of [...quantities].entries()) {
     const remainingDays = REMAINING_DAYS_BY_ITEM_INDEX[index];
     await saveKitItem(connection, {
       id: `${LIST_ID}-${index}`,
       listId: LIST_ID,
-      name: name.es,
+      name: getKitItemDefinition(templateItemId).name.es,
       qty,
+      templateItemId,
+      templateQty: qty,
       packed: PACKED_ITEM_INDEXES.includes(index),
       expires: remainingDays ? getCalendarDate(addDays(currentTime, remainingDays)) : null,
     });

@@ -3,7 +3,7 @@ import { createContactFields } from './forms/contactForm';
 import { HOUSEHOLD_FIELDS } from './forms/householdForm';
 import { createInsuranceFields } from './forms/insuranceForm';
 import { KIT_ITEM_FIELDS } from './forms/kitItemForm';
-import { getKitListFields } from './forms/kitListForm';
+import { getKitListFields, MAX_MEMBER_COUNTS } from './forms/kitListForm';
 import { MEETING_POINT_FIELDS } from './forms/meetingPointForm';
 import { PANTRY_ITEM_FIELDS } from './forms/pantryItemForm';
 import { createPersonFields } from './forms/personForm';
@@ -129,6 +129,8 @@ export const KIT_LIST = {
     ...getKitListFields(),
     createDatetimeField('createdAt'),
     { name: 'templateId', type: 'id' },
+    { name: 'memberCount', type: 'integer', min: 1, max: MAX_MEMBER_COUNTS.people },
+    { name: 'offeredItemIds', type: 'idList', isNullable: true },
   ],
 };
 
@@ -142,7 +144,6 @@ export const KIT_ITEM = {
     { name: 'packed', type: 'switch' },
     { name: 'templateItemId', type: 'id' },
     { name: 'templateQty', type: 'integer', min: 1 },
-    createNullableEnumField('expiryKind', EXPIRY_KINDS),
   ],
 };
 

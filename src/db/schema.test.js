@@ -80,10 +80,18 @@ const ENTITIES = [
   {
     name: 'KitList',
     tableName: 'kit_lists',
-    fields: { id: 'uuid', type: 'enum', name: 'string', createdAt: 'datetime', templateId: 'string?' },
-    validRecord: { id: 'a', type: 'custom', name: 'Coche', createdAt: 1000, templateId: null },
+    fields: {
+      id: 'uuid',
+      type: 'enum',
+      name: 'string',
+      createdAt: 'datetime',
+      templateId: 'string?',
+      memberCount: 'int?',
+      offeredItemIds: 'string?',
+    },
+    validRecord: { id: 'a', type: 'custom', name: 'Coche', createdAt: 1000, templateId: null, memberCount: null, offeredItemIds: null },
     acceptedValues: { type: ['kit72h', 'backpack', 'custom'], templateId: ['car'] },
-    rejectedValues: { type: ['car'] },
+    rejectedValues: { type: ['car'], memberCount: [0] },
   },
   {
     name: 'KitItem',

@@ -24,6 +24,23 @@ export default {
     es: 'Las cantidades se ajustan solas. Después puedes cambiarlas.',
     en: 'The quantities adjust to match. You can change them later.',
   },
+  rescaleHint: {
+    es: 'Se conservan tus cambios y tus fechas. Lo que aumente se desmarca, para que lo completes.',
+    en: 'Your changes and dates are kept. Anything that increases is unticked, for you to top up.',
+  },
+  wholeHousehold: { es: 'Todo mi hogar', en: 'My whole household' },
+  forHousehold: { es: 'Para todo tu hogar', en: 'For your whole household' },
+  forPerson: { es: 'Para 1 persona', en: 'For 1 person' },
+  forPeople: { es: 'Para {memberCount} personas', en: 'For {memberCount} people' },
+  forBaby: { es: 'Para 1 bebé', en: 'For 1 baby' },
+  forBabies: { es: 'Para {memberCount} bebés', en: 'For {memberCount} babies' },
+  forPet: { es: 'Para 1 mascota', en: 'For 1 pet' },
+  forPets: { es: 'Para {memberCount} mascotas', en: 'For {memberCount} pets' },
+  householdChanged: {
+    es: 'Tu hogar ha cambiado desde que hiciste esta lista.',
+    en: 'Your household has changed since you made this list.',
+  },
+  rescale: { es: 'Ajustar cantidades', en: 'Adjust quantities' },
   deleteList: { es: 'Borrar lista', en: 'Delete list' },
   deleteListMessage: { es: 'Se borrarán también todos sus artículos.', en: 'All its items will be deleted too.' },
 
@@ -34,8 +51,8 @@ export default {
     en: 'Add what you want to have at hand, and tick it once it is packed.',
   },
   item: { es: 'Artículo', en: 'Item' },
-  itemQuantity: { es: 'Cantidad: {qty}', en: 'Quantity: {qty}' },
-  itemQuantityAndDate: { es: 'Cantidad: {qty}\nCaducidad: {date}', en: 'Quantity: {qty}\nExpiry: {date}' },
+  groupProgress: { es: '{packedCount} de {itemCount}', en: '{packedCount} of {itemCount}' },
+  pantryWater: { es: '{pantryLitres} de {qty} litros en la despensa', en: '{pantryLitres} of {qty} litres in the pantry' },
   addItem: { es: 'Añadir artículo', en: 'Add item' },
   itemAdded: { es: 'Has añadido «{name}» al final de la lista.', en: 'You added “{name}” to the end of the list.' },
   editNamed: { es: 'Editar {name}', en: 'Edit {name}' },
@@ -44,6 +61,18 @@ export default {
   itemNamePlaceholder: { es: 'Pilas, gafas de repuesto…', en: 'Batteries, spare glasses…' },
   quantity: { es: 'Cantidad', en: 'Quantity' },
   expiryDate: { es: 'Fecha de caducidad', en: 'Expiry date' },
+  replacementHint: {
+    es: 'Ha caducado. Cámbialo por uno nuevo y apunta su fecha.',
+    en: 'It has expired. Replace it and enter the new date.',
+  },
   deleteItem: { es: 'Borrar artículo', en: 'Delete item' },
   deleteItemMessage: { es: 'Dejará de estar en esta lista.', en: 'It will no longer be on this list.' },
+
+  transferWater: { es: 'Pasar a la despensa', en: 'Move to the pantry' },
+  transferWaterHint: {
+    es: 'En la despensa, esta agua cuenta para tus días de reserva y también para el kit. No incluyas la que ya apuntaste allí.',
+    en: 'In the pantry, this water counts towards your days of supplies as well as the kit. Leave out any that you already entered there.',
+  },
+  water: { es: 'Agua', en: 'Water' },
+  litres: { es: 'Litros', en: 'Litres' },
 };

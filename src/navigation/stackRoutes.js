@@ -25,6 +25,7 @@ import EditKitScreen from '../screens/kits/EditKitScreen';
 import KitItemFormScreen from '../screens/kits/KitItemFormScreen';
 import KitScreen from '../screens/kits/KitScreen';
 import KitsScreen from '../screens/kits/KitsScreen';
+import KitWaterTransferScreen from '../screens/kits/KitWaterTransferScreen';
 import NewKitScreen from '../screens/kits/NewKitScreen';
 import MapPacksScreen from '../screens/map-packs/MapPacksScreen';
 import MedicalCardScreen from '../screens/medical-cards/MedicalCardScreen';
@@ -98,6 +99,7 @@ export const STACK_ROUTES = (
     <Stack.Screen name="NewKit" component={NewKitScreen} />
     <Stack.Screen name="EditKit" component={EditKitScreen} />
     <Stack.Screen name="KitItemForm" component={KitItemFormScreen} />
+    <Stack.Screen name="KitWaterTransfer" component={KitWaterTransferScreen} />
     <Stack.Screen name="MapPacks" component={MapPacksScreen} />
     <Stack.Screen name="MedicalCard" component={MedicalCardScreen} />
     <Stack.Screen name="MedicalQr" component={MedicalQrScreen} />

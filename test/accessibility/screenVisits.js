@@ -187,6 +187,7 @@ export const SCREEN_VISITS = [
   { routeName: 'NewKit' },
   { routeName: 'EditKit', params: { list: { id: listId, name: 'Kit de casa' } } },
   { routeName: 'KitItemForm', params: { listId } },
+  { routeName: 'KitWaterTransfer', params: { item: { listId, qty: 18, pantryLitres: 0 } } },
   { routeName: 'Pantry' },
   { routeName: 'Pantry', state: 'undo offered', interact: () => pressButton('Borrar Leche entera') },
   { routeName: 'PantryPresets' },

@@ -1,5 +1,6 @@
 import { BLACKOUT_PHASES } from '../../src/content/blackout';
 import homeKit from '../../src/content/kits/home72Hours';
+import { getKitItemDefinition } from '../../src/helpers/kits/kitItems';
 import { createPlayerState } from '../../src/helpers/first-aid/guidePlayerReducer';
 import { playRoute } from './spokenRoute';
 
@@ -18,5 +19,5 @@ test('the first blackout phase has the school task', () => {
 });
 
 test.each(['smoke alarm', 'carbon monoxide alarm'])('the home kit has a %s', (expectedName) => {
-  expect(homeKit.items.map(({ name }) => name.en)).toContainEqual(expect.stringContaining(expectedName));
+  expect(homeKit.items.map(({ itemId }) => getKitItemDefinition(itemId).name.en)).toContainEqual(expect.stringContaining(expectedName));
 });

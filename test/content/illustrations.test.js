@@ -6,6 +6,7 @@ import {
   LAYER_DIRECTORY,
   listIllustrationIds,
 } from '../../scripts/illustrations/illustrationIndex';
+import { createPrintIllustrationsSource, PRINT_ILLUSTRATIONS_PATH } from '../../scripts/illustrations/printIllustrations';
 import { createSceneStills } from '../../scripts/illustrations/sceneStills';
 import { COMPRESSION_SCENES } from '../../src/content/compressionScenes';
 import { contentModules } from '../utils/contentModules';
@@ -18,6 +19,10 @@ const collectValues = (value) => (typeof value === 'object' && value !== null ? 
 
 test('the committed index equals the generator output', () => {
   expect(readFileSync(INDEX_PATH, 'utf8')).toBe(createIndexSource());
+});
+
+test('the committed print illustrations equal the generator output', () => {
+  expect(readFileSync(PRINT_ILLUSTRATIONS_PATH, 'utf8')).toBe(createPrintIllustrationsSource());
 });
 
 test.each(createSceneStills())('$filePath equals its flattened layers', ({ filePath, svg }) => {

@@ -1,9 +1,13 @@
 import MaterialCommunityIcons from '@expo/vector-icons/MaterialCommunityIcons';
 import { KIT_ITEM_FIELDS } from '../../src/config/forms/kitItemForm';
 import { getKitListFields } from '../../src/config/forms/kitListForm';
+import { ILLUSTRATIONS } from '../../src/content/illustrations';
 import { KIT_TEMPLATES } from '../../src/content/kits';
+import { KIT_GROUPS } from '../../src/content/kits/groups';
+import { KIT_UNITS } from '../../src/content/kits/units';
 import { PREPAREDNESS_LEVELS } from '../../src/content/preparedness';
 import { getGuide } from '../../src/helpers/guides/guideLookup';
+import { getKitItemDefinition } from '../../src/helpers/kits/kitItems';
 import { isPaidLevel } from '../../src/helpers/preparedness/levelProgress';
 
 const FREE_ROUTE_NAMES = ['Blackout', 'DeviceDiagnostics', 'EmergencyCall', 'Family', 'Kits', 'Pantry'];
@@ -44,6 +48,20 @@ describe('levels', () => {
 });
 
 describe('kit templates', () => {
+  const definitions = KIT_GROUPS.flatMap((group) => group.items);
+
+  test('every item is defined exactly once', () => {
+    const itemIds = new Set(KIT_TEMPLATES.flatMap((template) => template.items.map(({ itemId }) => itemId)));
+
+    expect(definitions.map(({ id }) => id).sort()).toEqual([...itemIds].sort());
+  });
+
+  test('every illustration and unit exists', () => {
+    expect(definitions.filter(({ illustrationId, unitId = 'piece' }) => !(illustrationId in ILLUSTRATIONS && unitId in KIT_UNITS))).toEqual(
+      []
+    );
+  });
+
   test('only the 72-hour kit and the backpack are free', () => {
     const isPaidById = Object.fromEntries(KIT_TEMPLATES.map(({ id, levelId }) => [id, isPaidLevel(levelId)]));
 
@@ -60,6 +78,8 @@ describe('kit templates', () => {
 
   test.each(KIT_TEMPLATES)('the names of $id fit the maxLength of their forms', (template) => {
     expect(getMaxTextLength([template.title])).toBeLessThanOrEqual(getMaxNameLength(getKitListFields(template)));
-    expect(getMaxTextLength(template.items.map((item) => item.name))).toBeLessThanOrEqual(getMaxNameLength(KIT_ITEM_FIELDS));
+    expect(getMaxTextLength(template.items.map(({ itemId }) => getKitItemDefinition(itemId).name))).toBeLessThanOrEqual(
+      getMaxNameLength(KIT_ITEM_FIELDS)
+    );
   });
 });

@@ -89,6 +89,25 @@ test('saves a kit from a template', async () => {
   expect(await selectRows('kit_lists')).toMatchObject([{ type: 'kit72h' }]);
 });
 
+test('rescales a kit', async () => {
+  await pressControls('Prepárate', 'Kits y mochilas', /72 horas/, 'Guardar', 'Para 1 persona', '3', 'Guardar');
+
+  expect((await selectRows('kit_items'))[0]).toMatchObject({ template_item_id: 'drinking-water', qty: 18 });
+});
+
+test("moves a kit's packed water to the pantry", async () => {
+  await pressControls('Prepárate', 'Kits y mochilas', /72 horas/, 'Guardar');
+  await app.database.runWrite((connection) =>
+    connection.execAsync("UPDATE kit_items SET packed = 1 WHERE template_item_id = 'drinking-water'")
+  );
+  await advanceTime(1000);
+
+  await pressControls('Pasar a la despensa');
+  await submitForm({ 'Fecha de caducidad': '06/2029' });
+
+  expect(await selectRows('pantry_items')).toMatchObject([{ qty: 6, supply_kind: 'water', expires: '2029-06-30' }]);
+});
+
 describe('empty kit', () => {
   beforeEach(async () => {
     await pressControls('Prepárate', 'Kits y mochilas', 'Lista vacía');

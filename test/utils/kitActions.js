@@ -1,6 +1,6 @@
 import { createDatabase } from '../../src/db/database';
 import { saveKitItem } from '../../src/db/kitItemRepository';
-import { saveKitList } from '../../src/db/kitListRepository';
+import { listKits, saveKitList } from '../../src/db/kitListRepository';
 import { createTestServices, pressButton, pressControl, renderApp } from './renderApp';
 
 const SAVED_LIST = { id: 'list', type: 'kit72h', name: 'Kit de casa', createdAt: 0, templateId: 'home-72-hours' };
@@ -16,8 +16,9 @@ export const insertKit = async (connection, items) => {
   for (const [index, item] of items.entries()) await saveKitItem(connection, { id: `item-${index}`, ...ITEM_DEFAULTS, ...item });
 };
 
-export const renderKitScreen = async (items) => {
-  const services = createTestServices();
+export const readKitItems = async (services) => (await createDatabase(services.database).runQuery(listKits)).flatMap((kit) => kit.items);
+
+export const renderKitScreen = async (items, services = createTestServices()) => {
   await createDatabase(services.database).runWrite((connection) => insertKit(connection, items));
   await renderApp(services);
   await openKits();

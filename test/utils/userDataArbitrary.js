@@ -113,6 +113,8 @@ export const recordsArbitrary = fc.tuple(ids, ids, ids, ids).chain(([personIds, 
       name: createText(1, 40),
       createdAt: datetime,
       templateId: fc.option(id),
+      memberCount: fc.option(fc.integer({ min: 1, max: 12 })),
+      offeredItemIds: fc.option(fc.uniqueArray(id)),
     }),
     KitItem: createChildTable(listIds, 'listId', {
       id,

@@ -25,6 +25,7 @@ export const scenarios = [
   createScenario('empty-list', ['Lista vacía'], { runSteps: saveEmptyList }),
   createScenario('checklist', [SAMPLE_KIT], SAMPLE_OPTIONS),
   createScenario('list-form', [SAMPLE_KIT, 'Editar lista'], SAMPLE_OPTIONS),
-  createScenario('item-form', [SAMPLE_KIT, 'Editar Agua para beber (litros)'], SAMPLE_OPTIONS),
+  createScenario('item-form', [SAMPLE_KIT, 'Editar Conservas listas para comer'], SAMPLE_OPTIONS),
+  createScenario('water-transfer', [SAMPLE_KIT, 'Pasar a la despensa'], SAMPLE_OPTIONS),
   createScenario('delete-dialog', [SAMPLE_KIT, 'Editar lista', 'Borrar lista'], SAMPLE_OPTIONS),
 ];

@@ -2,20 +2,34 @@ import { StyleSheet } from 'react-native';
 import { SPACING } from '../../config/theme';
 import { useCurrentDate } from '../../hooks/useCurrentDate';
 import VirtualList from '../VirtualList';
+import KitGroupHeader from './KitGroupHeader';
 import KitItemRow from './KitItemRow';
+import KitScale from './KitScale';
 import KitToolbar from './KitToolbar';
 
-const KitChecklist = ({ list, items }) => {
+const listRows = (groups) =>
+  groups.flatMap((group) =>
+    group.items.map((item, index) => ({ group, item, isFirst: index === 0, isLast: index === group.itemCount - 1 }))
+  );
+
+const KitChecklist = ({ kit }) => {
   const currentDate = useCurrentDate();
+
+  const renderRow = ({ item: { group, ...rowProps } }) => (
+    <>
+      {rowProps.isFirst && <KitGroupHeader group={group} />}
+      <KitItemRow {...rowProps} currentDate={currentDate} />
+    </>
+  );
 
   return (
     <>
-      <KitToolbar list={list} items={items} currentDate={currentDate} />
+      <KitToolbar kit={kit} currentDate={currentDate} />
       <VirtualList
-        data={items}
-        extraData={currentDate}
-        keyExtractor={(item) => item.id}
-        renderItem={({ item }) => <KitItemRow item={item} currentDate={currentDate} />}
+        data={listRows(kit.groups)}
+        keyExtractor={(row) => row.item.id}
+        renderItem={renderRow}
+        ListHeaderComponent={<KitScale kit={kit} />}
         contentContainerStyle={styles.content}
       />
     </>

@@ -1,50 +1,89 @@
 import { useNavigation } from '@react-navigation/native';
 import { StyleSheet, View } from 'react-native';
-import { SPACING } from '../../config/theme';
-import { saveKitItem } from '../../db/kitItemRepository';
-import { formatNumericDate } from '../../helpers/dates/calendarDate';
+import { RADIUS, SPACING, TYPOGRAPHY } from '../../config/theme';
 import { formatExpiryLabel } from '../../helpers/dates/expiryLabel';
-import { useDatabaseWrite } from '../../hooks/useDatabaseWrite';
+import { getKitItemDefinition } from '../../helpers/kits/kitItems';
+import { useKitItemControl } from '../../hooks/kits/useKitItemControl';
+import { useIsLargeText } from '../../hooks/useIsLargeText';
+import { useIsNarrow } from '../../hooks/useIsNarrow';
 import { useTranslation } from '../../hooks/useTranslation';
-import ChecklistRow from '../ChecklistRow';
+import Button from '../Button';
+import Card from '../Card';
 import ExpiryBadge from '../ExpiryBadge';
+import Icon from '../Icon';
 import IconButton from '../IconButton';
+import Text from '../Text';
+import Touchable from '../Touchable';
+import KitItemThumbnail from './KitItemThumbnail';
 
-const KitItemRow = ({ item, currentDate }) => {
+const THUMBNAIL_SIZE = { regular: 56, narrow: 44 };
+
+/** The rows of a group join into one card, which `isFirst` and `isLast` round. With large text the name is below the controls. */
+const KitItemRow = ({ item, isFirst, isLast, currentDate }) => {
   const navigation = useNavigation();
   const { translate } = useTranslation();
-  const runWrite = useDatabaseWrite();
-
-  const description = item.expires
-    ? translate('kits.itemQuantityAndDate', { qty: item.qty, date: formatNumericDate(item.expires) })
-    : translate('kits.itemQuantity', item);
-
-  const editButton = (
-    <IconButton
-      icon="pencil-outline"
-      color="textMuted"
-      label={translate('kits.editNamed', item)}
-      onPress={() => navigation.navigate('KitItemForm', { item })}
-    />
-  );
+  const isLargeText = useIsLargeText();
+  const isNarrow = useIsNarrow();
+  const { description, unpackedIcon, ...controlProps } = useKitItemControl(item, currentDate);
+  const expiryKind = getKitItemDefinition(item.templateItemId).isFood ? item.expiryKind : null;
+  const isMissingFromPantry = item.isPacked && item.pantryLitres < item.qty;
 
   return (
-    <View style={styles.container}>
-      <ChecklistRow
-        title={item.name}
-        description={description}
-        badge={<ExpiryBadge expiryDate={item.expires} currentDate={currentDate} />}
-        badgeLabel={formatExpiryLabel(item.expires, currentDate, translate)}
-        isChecked={item.packed}
-        onChange={(packed) => runWrite((connection) => saveKitItem(connection, { ...item, packed }))}
-        trailing={editButton}
-      />
-    </View>
+    <Card style={[styles.card, isFirst && styles.first, isLast && styles.last]}>
+      <View style={styles.row}>
+        <Touchable
+          aria-label={item.name}
+          aria-valuetext={[description, formatExpiryLabel(item.expires, currentDate, translate)].filter(Boolean).join('. ')}
+          style={[styles.row, styles.control, isLargeText && styles.wrapped]}
+          {...controlProps}
+        >
+          <Icon name={item.isPacked ? 'check-circle' : unpackedIcon} color={item.isPacked ? 'primary' : 'textMuted'} />
+          <KitItemThumbnail item={item} size={isNarrow && !isLargeText ? THUMBNAIL_SIZE.narrow : THUMBNAIL_SIZE.regular} />
+          <View style={isLargeText ? styles.fullWidthText : styles.text}>
+            <Text color={item.isPacked ? 'textMuted' : 'text'}>{item.name}</Text>
+            {Boolean(description) && (
+              <Text variant="caption" color="textMuted" style={styles.description}>
+                {description}
+              </Text>
+            )}
+            <ExpiryBadge expiryDate={item.expires} expiryKind={expiryKind} currentDate={currentDate} />
+          </View>
+        </Touchable>
+        <View style={isLargeText && styles.corner}>
+          <IconButton
+            icon="pencil-outline"
+            color="textMuted"
+            size="sm"
+            label={translate('kits.editNamed', item)}
+            onPress={() => navigation.navigate('KitItemForm', { item })}
+          />
+        </View>
+      </View>
+      {isMissingFromPantry && (
+        <Button
+          size="small"
+          variant="tonal"
+          label={translate('kits.transferWater')}
+          onPress={() => navigation.navigate('KitWaterTransfer', { item })}
+          style={styles.transferButton}
+        />
+      )}
+    </Card>
   );
 };
 
 const styles = StyleSheet.create({
-  container: { paddingTop: SPACING.sm },
+  card: { borderRadius: 0, borderTopWidth: 0, gap: 0, padding: 0 },
+  first: { borderTopLeftRadius: RADIUS.lg, borderTopRightRadius: RADIUS.lg, borderTopWidth: 1 },
+  last: { borderBottomLeftRadius: RADIUS.lg, borderBottomRightRadius: RADIUS.lg },
+  row: { alignItems: 'center', flexDirection: 'row' },
+  control: { flex: 1, gap: SPACING.sm, paddingLeft: SPACING.md, paddingVertical: SPACING.sm },
+  wrapped: { flexWrap: 'wrap', paddingRight: SPACING.md },
+  text: { flex: 1, paddingLeft: SPACING.xs },
+  fullWidthText: { width: '100%' },
+  description: { fontWeight: TYPOGRAPHY.label.fontWeight },
+  corner: { position: 'absolute', right: 0, top: SPACING.md },
+  transferButton: { marginBottom: SPACING.md, marginHorizontal: SPACING.md },
 });
 
 export default KitItemRow;

@@ -8,14 +8,14 @@ import IconButton from '../IconButton';
 import KitProgress from './KitProgress';
 
 /** Stays above the list, so that Print and Share need no scrolling however long it is. */
-const KitToolbar = ({ list, items, currentDate }) => {
+const KitToolbar = ({ kit, currentDate }) => {
   const translator = useTranslation();
-  const { printPdf, sharePdf } = usePdf(list.name, () => renderKitHtml({ list, items, currentDate }, translator));
+  const { printPdf, sharePdf } = usePdf(kit.name, () => renderKitHtml({ kit, currentDate }, translator));
 
   return (
     <FixedBar style={styles.bar}>
       <View style={styles.progress}>
-        <KitProgress list={list} />
+        <KitProgress list={kit} />
       </View>
       <IconButton icon="printer-outline" color="primary" label={translator.translate('pdf.print')} onPress={printPdf} />
       <IconButton icon="share-variant-outline" color="primary" label={translator.translate('pdf.share')} onPress={sharePdf} />

@@ -1,3 +1,10 @@
+/** The value of the `scale` field for a kit that follows the household. Its other values are member counts. */
+export const HOUSEHOLD_SCALE = 'household';
+
+export const MAX_MEMBER_COUNTS = { people: 12, babies: 4, pets: 8 };
+
+const SCALE_LABEL_KEYS = { people: 'kits.personCount', babies: 'kits.babyCount', pets: 'kits.petCount' };
+
 const NAME_FIELD = {
   name: 'name',
   type: 'text',
@@ -7,20 +14,18 @@ const NAME_FIELD = {
   maxLength: 40,
 };
 
-const createMemberCountField = (labelKey, maxCount) => ({
-  name: 'memberCount',
+const createScaleField = (memberType, { hasHouseholdOption, isSaved }) => ({
+  name: 'scale',
   type: 'choice',
-  labelKey,
-  hintKey: 'kits.memberCountHint',
+  labelKey: SCALE_LABEL_KEYS[memberType],
+  hintKey: isSaved ? 'kits.rescaleHint' : 'kits.memberCountHint',
   isRequired: true,
-  options: Array.from({ length: maxCount }, (_, index) => ({ value: index + 1, label: String(index + 1) })),
+  options: [
+    ...(hasHouseholdOption ? [{ value: HOUSEHOLD_SCALE, labelKey: 'kits.wholeHousehold' }] : []),
+    ...Array.from({ length: MAX_MEMBER_COUNTS[memberType] }, (_, index) => ({ value: index + 1, label: String(index + 1) })),
+  ],
 });
 
-const MEMBER_COUNT_FIELDS = {
-  people: createMemberCountField('kits.personCount', 12),
-  babies: createMemberCountField('kits.babyCount', 4),
-  pets: createMemberCountField('kits.petCount', 8),
-};
-
-/** `template` is undefined when renaming a list or creating an empty one. */
-export const getKitListFields = (template) => (template ? [MEMBER_COUNT_FIELDS[template.memberType], NAME_FIELD] : [NAME_FIELD]);
+/** `template` is undefined for a list that starts empty. */
+export const getKitListFields = (template, scaleOptions = {}) =>
+  template ? [createScaleField(template.memberType, scaleOptions), NAME_FIELD] : [NAME_FIELD];

@@ -6,5 +6,5 @@ import mountain from './mountain';
 import olderPerson from './olderPerson';
 import pet from './pet';
 
-/** The `qty` of an `isPerMember` item is multiplied by the number of people, babies or pets, as `memberType` says. */
+/** `itemId` names an item of KIT_GROUPS. The keys of `qtyPer` are those of getScaleFactors, in helpers/kits/kitTemplates.js. */
 export const KIT_TEMPLATES = [home72Hours, backpack, baby, olderPerson, pet, car, mountain];

@@ -3,7 +3,7 @@ import { createFakeServices } from '../../../dev/createFakeServices';
 import { saveSampleData } from '../../../dev/sample-data';
 import { SAMPLE_SNAPSHOT } from '../../../test/utils/sampleExport';
 import { recordsArbitrary, settingsArbitrary } from '../../../test/utils/userDataArbitrary';
-import { getKitListFields } from '../../config/forms/kitListForm';
+import { MAX_MEMBER_COUNTS } from '../../config/forms/kitListForm';
 import { KIT_TEMPLATES } from '../../content/kits';
 import { saveBlackoutEvent } from '../../db/blackoutEventRepository';
 import { saveContact } from '../../db/contactRepository';
@@ -19,7 +19,8 @@ import { savePantryItem } from '../../db/pantryItemRepository';
 import { savePerson } from '../../db/personRepository';
 import { insertTrack, insertTrackPoint } from '../../db/trackRepository';
 import { readExportedRecords } from '../../db/userDataRepository';
-import { scaleTemplateItems } from '../../helpers/kits/kitTemplates';
+import { getKitItemDefinition } from '../../helpers/kits/kitItems';
+import { getTemplateQuantities } from '../../helpers/kits/kitTemplates';
 import { createStores } from '../../stores/createStores';
 import { deleteAllData } from './deleteAllData';
 import { exportData } from './exportData';
@@ -107,9 +108,15 @@ describe('export, delete and import', () => {
 
   test.each(['es', 'en'])('restore every template item in "%s" at its maximum quantity', async (language) => {
     const { KitList, KitItem } = SAMPLE_SNAPSHOT.recordsByEntity;
-    const items = KIT_TEMPLATES.flatMap((template) => scaleTemplateItems(template, getKitListFields(template)[0].options.at(-1).value)).map(
-      ({ name, qty }, index) => ({ ...KitItem[0], id: `item-${index}`, name: name[language], qty })
-    );
+    const quantities = KIT_TEMPLATES.flatMap((template) => [
+      ...getTemplateQuantities(template, { memberCount: MAX_MEMBER_COUNTS[template.memberType] }),
+    ]);
+    const items = quantities.map(([itemId, qty], index) => ({
+      ...KitItem[0],
+      id: `item-${index}`,
+      name: getKitItemDefinition(itemId).name[language],
+      qty,
+    }));
     await saveRecords({ KitList, KitItem: items });
 
     expect((await runRoundTrip()).KitItem).toEqual(items);

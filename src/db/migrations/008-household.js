@@ -29,6 +29,9 @@ export default {
     ALTER TABLE pantry_items ADD COLUMN kcal_per100 REAL CHECK (kcal_per100 >= 0);
     ALTER TABLE pantry_items ADD COLUMN expiry_kind TEXT CHECK (expiry_kind IN ('useBy', 'bestBefore'));
 
+    ALTER TABLE kit_lists ADD COLUMN member_count INTEGER CHECK (member_count >= 1);
+    ALTER TABLE kit_lists ADD COLUMN offered_item_ids TEXT;
+
     ALTER TABLE kit_items ADD COLUMN template_item_id TEXT;
     ALTER TABLE kit_items ADD COLUMN template_qty INTEGER CHECK (template_qty >= 1);
     ALTER TABLE kit_items ADD COLUMN expiry_kind TEXT CHECK (expiry_kind IN ('useBy', 'bestBefore'));

@@ -1,6 +1,5 @@
-import FormScreen from '../../components/forms/FormScreen';
-import { getKitListFields } from '../../config/forms/kitListForm';
-import { deleteKitList, saveKitList } from '../../db/kitListRepository';
+import KitListForm from '../../components/kits/KitListForm';
+import { deleteKitList } from '../../db/kitListRepository';
 import { useTranslation } from '../../hooks/useTranslation';
 
 const EditKitScreen = ({ navigation, route }) => {
@@ -8,11 +7,9 @@ const EditKitScreen = ({ navigation, route }) => {
   const { translate } = useTranslation();
 
   return (
-    <FormScreen
+    <KitListForm
       title={translate('kits.editList')}
-      fields={getKitListFields()}
-      record={list}
-      saveRecord={saveKitList}
+      list={list}
       deletion={{
         deleteRecord: deleteKitList,
         label: translate('kits.deleteList'),

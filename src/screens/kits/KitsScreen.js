@@ -7,15 +7,14 @@ import Screen from '../../components/Screen';
 import Section from '../../components/Section';
 import Text from '../../components/Text';
 import { KIT_TEMPLATES } from '../../content/kits';
-import { listKitLists } from '../../db/kitListRepository';
+import { useKits } from '../../hooks/kits/useKits';
 import { useCurrentDate } from '../../hooks/useCurrentDate';
-import { useDatabaseQuery } from '../../hooks/useDatabaseQuery';
 import { useTranslation } from '../../hooks/useTranslation';
 
 const KitsScreen = ({ navigation }) => {
   const { translate } = useTranslation();
   const currentDate = useCurrentDate();
-  const { data: lists, hasFailed } = useDatabaseQuery(listKitLists);
+  const { kits: lists, hasFailed } = useKits();
 
   return (
     <Screen title={translate('kits.title')}>

@@ -1,21 +1,16 @@
-import FormScreen from '../../components/forms/FormScreen';
-import { getKitListFields } from '../../config/forms/kitListForm';
+import KitListForm from '../../components/kits/KitListForm';
 import { getKitTemplate } from '../../helpers/kits/kitTemplates';
-import { useKitCreation } from '../../hooks/kits/useKitCreation';
 import { useTranslation } from '../../hooks/useTranslation';
 
 /** Without `route.params.templateId`, the list starts empty. */
 const NewKitScreen = ({ navigation, route }) => {
   const { localize, translate } = useTranslation();
   const template = getKitTemplate(route.params?.templateId);
-  const insertKit = useKitCreation(template);
 
   return (
-    <FormScreen
+    <KitListForm
       title={translate('kits.newList')}
-      fields={getKitListFields(template)}
-      record={template && { name: localize(template.title), memberCount: 1 }}
-      saveRecord={insertKit}
+      list={template ? { templateId: template.id, name: localize(template.title) } : { templateId: null }}
       onSaved={({ id }) => navigation.replace('Kit', { listId: id })}
     />
   );

@@ -5,7 +5,7 @@ import { submitForm } from '../../utils/formActions';
 import { openKits, renderKitScreen } from '../../utils/kitActions';
 import { createTestServices, getCheckbox, pressButton, pressControl, renderApp, restartApp } from '../../utils/renderApp';
 
-const WATER = 'Agua para beber (litros)';
+const WATER = 'Agua';
 
 const executeSql = (services, sql) => createDatabase(services.database).runQuery((connection) => connection.getAllAsync(sql));
 
@@ -22,8 +22,8 @@ describe('creating a list', () => {
     await pressControl('radio', '4');
     await pressButton('Guardar');
 
-    expect(getCheckbox(WATER)).toHaveTextContent(/Cantidad: 24$/);
-    expect(getCheckbox('Botiquín')).toHaveTextContent(/Cantidad: 1$/);
+    expect(getCheckbox('Conservas listas para comer')).toHaveTextContent(/24 latas$/);
+    expect(getCheckbox(/^Abrelatas/)).toHaveTextContent(/multiusos$/);
   });
 
   test('asks for the number of pets in the pet template', async () => {
@@ -48,7 +48,7 @@ describe('creating a list', () => {
     await pressControl('tab', 'Prepare');
     for (const name of ['Kits and backpacks', '72-hour kit', 'Save']) await pressButton(name);
 
-    expect(await executeSql(services, 'SELECT name FROM kit_items')).toContainEqual({ name: 'Drinking water (litres)' });
+    expect(await executeSql(services, 'SELECT name FROM kit_items')).toContainEqual({ name: 'Drinking water' });
   });
 
   test('stores no partial list when inserting an item fails', async () => {
@@ -113,6 +113,13 @@ describe('editing a list', () => {
 
     expect(screen.getByText(/Aún no tienes ninguna lista/)).toBeOnTheScreen();
     expect(await executeSql(services, 'SELECT id FROM kit_items')).toEqual([]);
+  });
+
+  test('undoing the deletion restores the list and its items', async () => {
+    await renderKitScreen([{ name: WATER, packed: true }]);
+    for (const name of ['Editar lista', 'Borrar lista', 'Borrar', 'Deshacer', 'Kit de casa']) await pressButton(name);
+
+    expect(getCheckbox(WATER)).toBeChecked();
   });
 
   test('cancelling the deletion keeps the list', async () => {

@@ -1,0 +1,20 @@
+/** A unit without `one` shows no quantity for a `qty` of 1. Database 7 and export 1 hold that `qty` for any amount of cash. */
+export const KIT_UNITS = {
+  piece: { other: { es: '{qty} unidades', en: '{qty} items' } },
+  person: { other: { es: 'Para {qty} personas', en: 'For {qty} people' } },
+  euro: { other: { es: '{qty} €', en: '€{qty}' } },
+  bag: { one: { es: '1 bolsa', en: '1 bag' }, other: { es: '{qty} bolsas', en: '{qty} bags' } },
+  bottle: { one: { es: '1 botella', en: '1 bottle' }, other: { es: '{qty} botellas', en: '{qty} bottles' } },
+  box: { one: { es: '1 caja', en: '1 box' }, other: { es: '{qty} cajas', en: '{qty} boxes' } },
+  feed: { one: { es: '1 toma', en: '1 feed' }, other: { es: '{qty} tomas', en: '{qty} feeds' } },
+  jar: { one: { es: '1 tarro', en: '1 jar' }, other: { es: '{qty} tarros', en: '{qty} jars' } },
+  litre: { one: { es: '1 litro', en: '1 litre' }, other: { es: '{qty} litros', en: '{qty} litres' } },
+  metre: { one: { es: '1 metro', en: '1 metre' }, other: { es: '{qty} metros', en: '{qty} metres' } },
+  pack: { one: { es: '1 paquete', en: '1 pack' }, other: { es: '{qty} paquetes', en: '{qty} packs' } },
+  pair: { one: { es: '1 par', en: '1 pair' }, other: { es: '{qty} pares', en: '{qty} pairs' } },
+  roll: { one: { es: '1 rollo', en: '1 roll' }, other: { es: '{qty} rollos', en: '{qty} rolls' } },
+  serving: { one: { es: '1 ración', en: '1 serving' }, other: { es: '{qty} raciones', en: '{qty} servings' } },
+  set: { one: { es: '1 juego', en: '1 set' }, other: { es: '{qty} juegos', en: '{qty} sets' } },
+  tin: { one: { es: '1 lata', en: '1 tin' }, other: { es: '{qty} latas', en: '{qty} tins' } },
+  tube: { one: { es: '1 tubo', en: '1 tube' }, other: { es: '{qty} tubos', en: '{qty} tubes' } },
+};

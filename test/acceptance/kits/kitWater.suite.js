@@ -1,0 +1,52 @@
+import { screen } from '@testing-library/react-native';
+import { createDatabase } from '../../../src/db/database';
+import { renderKitScreen } from '../../utils/kitActions';
+import { insertPantryItems, readPantryItems } from '../../utils/pantryActions';
+import { createTestServices, getCheckbox, pressButtons, queryButton } from '../../utils/renderApp';
+
+const DRINKING_WATER = { name: 'Agua para beber (litros)', qty: 12 };
+const WASHING_WATER = { name: 'Agua para aseo y cocina (litros)', qty: 12 };
+const PACKED_WATER = { ...DRINKING_WATER, packed: true, expires: '2029-01-31' };
+
+const renderWithPantryWater = async (kitItems, expires = '2029-01-31') => {
+  const services = createTestServices();
+  await createDatabase(services.database).runWrite((connection) =>
+    insertPantryItems(connection, [{ name: 'Agua', qty: 16, unit: 'litros', expires }])
+  );
+  await renderKitScreen(kitItems, services);
+};
+
+test('each litre of the pantry counts once, for drinking first', async () => {
+  await renderWithPantryWater([DRINKING_WATER, WASHING_WATER]);
+
+  expect(queryButton('Agua para aseo y cocina')).toHaveTextContent(/4 de 12 litros en la despensa/);
+  expect(screen.getByText('Tienes 1 de 2')).toBeOnTheScreen();
+});
+
+test('expired pantry water does not count', async () => {
+  await renderWithPantryWater([DRINKING_WATER], '2027-03-14');
+
+  expect(screen.getByText('0 de 12 litros en la despensa')).toBeOnTheScreen();
+});
+
+describe('water that was stored as packed', () => {
+  test('stays packed with an empty pantry', async () => {
+    await renderKitScreen([PACKED_WATER]);
+
+    expect(getCheckbox('Agua para beber')).toBeChecked();
+  });
+
+  test('moves to the pantry with its date', async () => {
+    const services = await renderKitScreen([PACKED_WATER]);
+    await pressButtons('Pasar a la despensa', 'Guardar');
+
+    expect(await readPantryItems(services)).toMatchObject([{ qty: 12, supplyKind: 'water', expires: '2029-01-31' }]);
+    expect(screen.getByText('12 de 12 litros en la despensa')).toBeOnTheScreen();
+  });
+
+  test('offers no move when the pantry already holds it', async () => {
+    await renderWithPantryWater([PACKED_WATER]);
+
+    expect(queryButton('Pasar a la despensa')).toBeNull();
+  });
+});
