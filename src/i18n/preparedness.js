@@ -14,6 +14,8 @@ export default {
     es: 'Leer estas tareas es gratis. Para marcarlas necesitas Amparo Plus.',
     en: 'These tasks are free to read. Ticking them needs Amparo Plus.',
   },
+  markDone: { es: 'Marcar como hecha', en: 'Mark as done' },
+  markNamedDone: { es: 'Marcar como hecha: {title}', en: 'Mark as done: {title}' },
   nextStep: { es: 'Nivel {levelId} · tu siguiente paso', en: 'Level {levelId} · your next step' },
   pathComplete: { es: 'Camino completado', en: 'Path complete' },
 

@@ -2,6 +2,7 @@ import { createDatabase } from '../db/database';
 import { createBlackoutStore } from './blackoutStore';
 import { createConfirmationStore } from './confirmationStore';
 import { createCountryStore } from './countryStore';
+import { createDiagnosticsStore } from './diagnosticsStore';
 import { createEntitlementStore } from './entitlementStore';
 import { createIncidentRecorderStore } from './incident/incidentRecorderStore';
 import { createIncidentStore } from './incident/incidentStore';
@@ -32,6 +33,7 @@ export const createStores = (services, database = createDatabase(services.databa
     confirmation: createConfirmationStore(),
     country,
     database,
+    diagnostics: createDiagnosticsStore(services),
     entitlement,
     incident,
     incidentRecorder: createIncidentRecorderStore(incident, country),

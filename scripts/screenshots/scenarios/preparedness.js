@@ -39,6 +39,13 @@ export const scenarios = [
     await tapControl(page, 'radio', 'Nivel 0: Primeros pasos');
     await page.getByRole('heading', { name: 'Tu camino' }).evaluate((element) => element.scrollIntoView());
   }),
+  createScenario('detected-tasks', SAMPLE_QUERY, async (page) => {
+    await tapControl(page, 'radio', 'Nivel 2: Un plan en familia');
+    await page
+      .getByRole('checkbox')
+      .first()
+      .evaluate((element) => element.scrollIntoView());
+  }),
   createScenario('locked-level', SAMPLE_QUERY, async (page) => {
     await tapControl(page, 'radio', 'Nivel 3: Cuida de los tuyos');
     await page.getByRole('checkbox').first().scrollIntoViewIfNeeded();

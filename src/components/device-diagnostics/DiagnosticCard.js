@@ -1,5 +1,7 @@
+import { useEffect } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { SPACING } from '../../config/theme';
+import { useAppStore } from '../../context/StoresContext';
 import { useAnnouncement } from '../../hooks/useAnnouncement';
 import { useIsLargeText } from '../../hooks/useIsLargeText';
 import { useTranslation } from '../../hooks/useTranslation';
@@ -14,14 +16,19 @@ const APPEARANCE_BY_STATUS = {
   failed: { statusKey: 'deviceDiagnostics.failed', statusIcon: 'alert-circle', color: 'warning' },
 };
 
-/** `status` is a key of APPEARANCE_BY_STATUS. `children` are the check's controls and its fix. */
-const DiagnosticCard = ({ title, icon, status, children }) => {
+/** `status` is a key of APPEARANCE_BY_STATUS; a result is stored under `checkId`. `children` are the check's controls and its fix. */
+const DiagnosticCard = ({ checkId, title, icon, status, children }) => {
   const { translate } = useTranslation();
   const isLargeText = useIsLargeText();
   const { statusKey, statusIcon, color } = APPEARANCE_BY_STATUS[status];
   const statusText = translate(statusKey);
   const summary = `${title}: ${statusText}`;
   useAnnouncement(status === 'passed' && summary);
+  const recordResult = useAppStore('diagnostics', (state) => state.recordResult);
+
+  useEffect(() => {
+    if (status === 'passed' || status === 'failed') recordResult(checkId, status === 'passed');
+  }, [checkId, recordResult, status]);
 
   return (
     <Card style={styles.card}>

@@ -21,7 +21,12 @@ const LocationCheck = () => {
   const progressStatus = locationStatus === 'ready' ? 'passed' : 'running';
 
   return (
-    <DiagnosticCard icon="crosshairs-gps" title={translate('deviceDiagnostics.location')} status={fix ? 'failed' : progressStatus}>
+    <DiagnosticCard
+      checkId="location"
+      icon="crosshairs-gps"
+      title={translate('deviceDiagnostics.location')}
+      status={fix ? 'failed' : progressStatus}
+    >
       {fix && (
         <Banner icon="map-marker-off-outline" message={translate(fix.messageKey)}>
           {fix.actionKey && <Button variant="outline" label={translate(fix.actionKey)} onPress={requestPermission} />}

@@ -10,7 +10,7 @@ const SoundCheck = () => {
   const { status, soundStatus, startCheck, recordResult } = useSignalCheck({ hasSound: true });
 
   return (
-    <DiagnosticCard icon="volume-high" title={translate('deviceDiagnostics.sound')} status={status}>
+    <DiagnosticCard checkId="sound" icon="volume-high" title={translate('deviceDiagnostics.sound')} status={status}>
       <SoundWarning soundStatus={soundStatus} />
       {status === 'failed' && <Banner message={translate('deviceDiagnostics.soundFix')} />}
       <CheckControls

@@ -14,7 +14,7 @@ const TorchCheck = () => {
   const { permission, requestPermission } = usePermission('camera');
   const { preferredSource, hasCameraFailed, setPreferredSource } = useAppStore('torch');
   const { status, startCheck, recordResult } = useSignalCheck({ lightSource: permission?.isGranted ? 'torch' : null });
-  const cardProps = { icon: 'flashlight', title: translate('deviceDiagnostics.torch') };
+  const cardProps = { checkId: 'torch', icon: 'flashlight', title: translate('deviceDiagnostics.torch') };
 
   const recordAnswer = (result) => {
     recordResult(result);

@@ -27,7 +27,7 @@ const VoiceCheck = () => {
   };
 
   return (
-    <DiagnosticCard icon="account-voice" title={translate('deviceDiagnostics.voice')} status={status}>
+    <DiagnosticCard checkId="voice" icon="account-voice" title={translate('deviceDiagnostics.voice')} status={status}>
       {status === 'untested' && isOnline && <Banner icon="airplane" message={translate('deviceDiagnostics.voiceOnline')} />}
       {speechStatus === 'speaking' && <VolumeHint />}
       {status === 'failed' && <Banner message={translate('deviceDiagnostics.voiceFix')} />}

@@ -17,6 +17,7 @@ export default {
         es: 'Una nevada puede dejarte toda la noche en la carretera. Si no tienes coche, márcala.',
         en: 'Snow can leave you on the road all night. If you have no car, tick it.',
       },
+      evidence: { es: 'Tu kit del coche está completo.', en: 'Your car kit is complete.' },
       link: KITS_LINK,
     },
     {
@@ -26,6 +27,7 @@ export default {
         es: 'Un tobillo torcido convierte un paseo en una noche al raso.',
         en: 'A twisted ankle turns a walk into a night in the open.',
       },
+      evidence: { es: 'Tu mochila de montaña está completa.', en: 'Your mountain backpack is complete.' },
       link: KITS_LINK,
     },
     {
@@ -53,6 +55,7 @@ export default {
         es: 'Sin cobertura ya no podrás. Busca en él tu hospital, una fuente y un desfibrilador.',
         en: 'With no signal it will be too late. Look on it for your hospital, a fountain and a defibrillator.',
       },
+      evidence: { es: 'Ya tienes un mapa descargado.', en: 'You have already downloaded a map.' },
       link: { label: { es: 'Abrir el mapa', en: 'Open the map' }, target: { routeName: 'OfflineMap' } },
     },
     {

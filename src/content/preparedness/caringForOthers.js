@@ -17,6 +17,7 @@ export default {
         es: 'Alergias, enfermedades y medicación. La ficha habla por quien no puede hacerlo.',
         en: 'Allergies, conditions and medicines. The card speaks for someone who cannot.',
       },
+      evidence: { es: 'Ya has guardado las fichas médicas.', en: 'You have already saved the medical cards.' },
       link: {
         label: { es: 'Abrir las fichas', en: 'Open medical cards' },
         target: { routeName: 'Family', params: { sectionId: 'cards' } },
@@ -29,6 +30,7 @@ export default {
         es: 'Póliza y teléfono de asistencia. Los papeles se pierden justo cuando hay que dar el parte.',
         en: 'Policy number and assistance phone. Papers get lost just when you need to claim.',
       },
+      evidence: { es: 'Ya has apuntado al menos un seguro.', en: 'You have already recorded at least one policy.' },
       link: {
         label: { es: 'Abrir los seguros', en: 'Open insurance' },
         target: { routeName: 'Family', params: { sectionId: 'insurance' } },
@@ -40,6 +42,10 @@ export default {
       description: {
         es: 'Un albergue puede no tener lo que necesita un bebé, una persona mayor o una mascota. Si no es tu caso, márcala.',
         en: 'A shelter may lack what a baby, an older person or a pet needs. If this does not apply, tick it.',
+      },
+      evidence: {
+        es: 'Los kits que has creado para los tuyos están completos.',
+        en: 'The kits you made for your dependants are complete.',
       },
       link: KITS_LINK,
     },

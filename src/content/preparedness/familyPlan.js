@@ -17,6 +17,7 @@ export default {
         es: 'Que uno viva en otra provincia: no le afectará lo mismo y podrá pasar recados entre vosotros.',
         en: 'Choose one in another province: they will be out of harm’s way and can pass messages between you.',
       },
+      evidence: { es: 'Ya tienes al menos dos contactos.', en: 'You already have at least two contacts.' },
       link: FAMILY_PLAN_LINK,
     },
     {
@@ -26,6 +27,7 @@ export default {
         es: 'Un sitio al que llegar a pie, lejos de ríos y barrancos. Sin cobertura, nadie tendrá que salir a buscar a nadie.',
         en: 'Somewhere within walking distance, away from rivers and ravines. With no signal, nobody has to go searching.',
       },
+      evidence: { es: 'Ya tienes un punto de encuentro.', en: 'You already have a meeting point.' },
       link: FAMILY_PLAN_LINK,
     },
     {
@@ -44,6 +46,7 @@ export default {
         es: 'Déjala cerca de la puerta. En una evacuación tendrás minutos para salir.',
         en: 'Keep it near the door. In an evacuation you will have minutes to leave.',
       },
+      evidence: { es: 'Tu mochila de emergencia está completa.', en: 'Your emergency backpack is complete.' },
       link: KITS_LINK,
     },
     {

@@ -15,6 +15,7 @@ export default {
         es: 'La voz, la linterna y la ubicación tienen que funcionar sin internet. Mejor descubrir un fallo hoy.',
         en: 'Voice, flashlight and location have to work without internet. Better to find a fault today.',
       },
+      evidence: { es: 'Tu móvil ha pasado las cuatro pruebas.', en: 'Your phone has passed all four checks.' },
       link: { label: { es: 'Hacer la prueba', en: 'Run the check' }, target: { routeName: 'DeviceDiagnostics' } },
     },
     {

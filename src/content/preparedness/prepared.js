@@ -17,6 +17,7 @@ export default {
         es: 'Tras una gran riada, el agua y las tiendas tardan más de tres días en volver. Gasta primero lo más antiguo.',
         en: 'After a major flood, water and shops take more than three days to return. Use the oldest first.',
       },
+      evidence: { es: 'Tu despensa ya tiene agua y comida para una semana.', en: 'Your pantry already has water and food for a week.' },
       link: PANTRY_LINK,
     },
     {
@@ -44,6 +45,7 @@ export default {
         es: 'Apunta su teléfono y acordad quién visita a los que viven solos. Los vecinos llegan antes que nadie.',
         en: 'Save their number and agree who checks on those who live alone. Neighbours arrive before anyone else.',
       },
+      evidence: { es: 'Ya tienes a un vecino entre tus contactos.', en: 'You already have a neighbour among your contacts.' },
       link: FAMILY_PLAN_LINK,
     },
     {

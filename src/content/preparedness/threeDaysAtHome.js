@@ -20,6 +20,7 @@ export default {
         es: 'Seis litros por persona, solo para beber. Sin luz, las bombas paran y el grifo puede secarse.',
         en: 'Six litres a person, just for drinking. Without power, pumps stop and taps can run dry.',
       },
+      evidence: { es: 'Tu despensa ya tiene agua para tres días.', en: 'Your pantry already has water for three days.' },
       link: PANTRY_LINK,
     },
     {
@@ -29,6 +30,7 @@ export default {
         es: 'Conservas, frutos secos y galletas para tres días: no habrá nevera ni vitrocerámica. Apunta sus fechas.',
         en: 'Tins, nuts and biscuits for three days: there will be no fridge or hob. Record their dates.',
       },
+      evidence: { es: 'Tu despensa ya tiene comida para tres días.', en: 'Your pantry already has food for three days.' },
       link: PANTRY_LINK,
     },
     {
@@ -38,6 +40,7 @@ export default {
         es: 'Linterna, radio, pilas y botiquín en una sola caja, para encontrarlo todo a oscuras.',
         en: 'Flashlight, radio, batteries and first-aid kit in one box, so that you can find it all in the dark.',
       },
+      evidence: { es: 'Tu kit de 72 horas está completo.', en: 'Your 72-hour kit is complete.' },
       link: KITS_LINK,
     },
     {
@@ -47,6 +50,7 @@ export default {
         es: 'Billetes pequeños y una semana de tratamiento. En un apagón fallan las tarjetas y la receta electrónica.',
         en: 'Small notes and a week of your treatment. Cards and electronic prescriptions fail in a power cut.',
       },
+      evidence: { es: 'Ya has guardado el efectivo y la medicación.', en: 'You have already packed cash and medicines.' },
       link: KITS_LINK,
     },
     {
@@ -56,6 +60,7 @@ export default {
         es: 'Busca RNE en FM y apunta la frecuencia. Sin cobertura, los avisos oficiales llegan por ahí.',
         en: 'Find RNE on FM and write down the frequency. With no signal, that is how official news arrives.',
       },
+      evidence: { es: 'Ya has apuntado la frecuencia.', en: 'You have already saved the frequency.' },
       link: { label: { es: 'Sin teléfono ni internet', en: 'No phone or internet' }, target: { guideId: 'radio-communication' } },
     },
     {

@@ -11,6 +11,7 @@ export const PERSISTED_STORE_RESETS = {
     resetPersistedFields(store);
     store.getState().refreshCountry();
   },
+  diagnostics: resetPersistedFields,
   entitlement: (store) => {
     resetPersistedFields(store);
     store.getState().checkExpiry();

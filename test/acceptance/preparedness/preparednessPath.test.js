@@ -5,7 +5,19 @@ import { PREPAREDNESS_LEVELS } from '../../../src/content/preparedness';
 import { createDatabase } from '../../../src/db/database';
 import { saveLevelProgress } from '../../../src/db/levelProgressRepository';
 import { completePurchase, queryPaywall } from '../../utils/billingActions';
-import { advanceTime, createTestServices, pressButton, pressControl, renderApp, restartApp, toggleTask } from '../../utils/renderApp';
+import { createSampleServices } from '../../utils/familyActions';
+import { insertPantryItems } from '../../utils/pantryActions';
+import {
+  advanceTime,
+  createTestServices,
+  pressButton,
+  pressButtons,
+  pressControl,
+  queryButton,
+  renderApp,
+  restartApp,
+  toggleTask,
+} from '../../utils/renderApp';
 
 jest.mock('react-native-reanimated', () => ({
   __esModule: true,
@@ -252,5 +264,47 @@ describe('database failure', () => {
     await openPath();
 
     expect(screen.getByText(/No se ha podido leer tu progreso/)).toBeOnTheScreen();
+  });
+});
+
+describe('detected tasks', () => {
+  test('nothing is offered without user data', async () => {
+    await renderPath();
+
+    expect(queryButton(/^Marcar como hecha/)).toBeNull();
+  });
+
+  test.each(['Apunta dos contactos de emergencia', 'Acordad un punto de encuentro'])('a saved family plan offers "%s"', async (title) => {
+    await renderApp(await createSampleServices());
+    await openPath();
+    await pressControl('radio', 'Nivel 2: Un plan en familia');
+    expect(getTask(title)).not.toBeChecked();
+
+    await pressButton(`Marcar como hecha: ${title}`);
+
+    expect(getTask(title)).toBeChecked();
+  });
+
+  test('a passed phone check is offered after a restart', async () => {
+    const services = await renderPath();
+    services.permissions.setPermission('location', 'granted');
+    services.location.setPosition({ lat: 39.42814, lon: -0.41765 });
+    await pressButtons('Hacer la prueba', 'Probar la voz', 'Sí', 'Probar el sonido', 'Sí', 'Permitir el flash', 'Probar la linterna', 'Sí');
+    await advanceTime(5000);
+    await restartApp(services);
+    await openPath();
+
+    expect(queryButton('Marcar como hecha: Comprueba tu móvil')).toBeOnTheScreen();
+  });
+
+  test('accepting the offer of the last task plays the celebration', async () => {
+    const services = await renderLastTaskOfLevelOne();
+    const water = { name: 'Agua', qty: 6, unit: 'litros', expires: '2029-01-31' };
+    await createDatabase(services.database).runWrite((connection) => insertPantryItems(connection, [water]));
+    await restartApp(services);
+    await openPath();
+    await pressButton(`Marcar como hecha: ${WATER_TASK}`);
+
+    expect(queryCelebration()).toBeOnTheScreen();
   });
 });

@@ -1,0 +1,1 @@
+export const DIAGNOSTIC_CHECK_IDS = ['voice', 'sound', 'torch', 'location'];
