@@ -7,16 +7,10 @@ const NoticeBar = () => {
   const { notice, dismissNotice } = useAppStore('notice');
   if (!notice) return null;
 
-  const runAction = () => {
-    dismissNotice();
-    notice.action.onPress();
-  };
-
   return (
     <MessageBar
       message={translate(notice.messageKey, notice.values)}
       isSuccess={notice.isSuccess}
-      action={notice.action && { label: translate(notice.action.labelKey), onPress: runAction }}
       dismissal={{ label: translate('common.dismiss'), onPress: dismissNotice }}
     />
   );

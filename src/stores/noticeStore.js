@@ -3,7 +3,7 @@ import { createStore } from 'zustand';
 const NOTICE_DURATION_MS = 15000;
 const SUCCESS_DURATION_MS = 5000;
 
-/** One transient message at a time, translated when rendered. `options` is `{ values?, isSuccess?, action?: { labelKey, onPress } }`. */
+/** One transient message at a time, translated when rendered. `options` is `{ values?, isSuccess? }`. */
 export const createNoticeStore = () => {
   let dismissTimeout;
 

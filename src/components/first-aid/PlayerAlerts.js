@@ -15,19 +15,12 @@ const PlayerAlerts = ({ cprSession, isVoicePaused, isSoundExpected }) => {
   const pauseMessage = translate('firstAid.pausedByCall');
   const noticeMessage = notice && translate(notice.messageKey, notice.values);
 
-  const showFullMessage = async (message, action) => {
-    const texts = {
-      title: translate('firstAid.noticeTitle'),
-      message,
-      confirmLabel: action && translate(action.labelKey),
-      cancelLabel: translate('common.dismiss'),
-    };
-    if (await requestConfirmation(texts)) action.onPress();
-  };
+  const showFullMessage = (message) =>
+    requestConfirmation({ title: translate('firstAid.noticeTitle'), message, cancelLabel: translate('common.dismiss') });
 
   const openNotice = () => {
     dismissNotice();
-    showFullMessage(noticeMessage, notice.action);
+    showFullMessage(noticeMessage);
   };
 
   return (
