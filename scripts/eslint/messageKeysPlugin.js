@@ -17,19 +17,26 @@ const OTHER_STRING_SELECTORS = [
   '[value=/\\.json$/]',
 ];
 
-const TRANSLATE_ARGUMENT_SELECTOR = 'CallExpression:matches([callee.name="translate"], [callee.property.name="translate"]) > :first-child';
+/** Expressions that must evaluate to a key, whatever their form. */
+const KEY_EXPRESSION_SELECTORS = [
+  'CallExpression:matches([callee.name=/^(translate|showNotice)$/], [callee.property.name=/^(translate|showNotice)$/]) > :first-child',
+  'CallExpression[callee.name="reportFailure"] > :nth-child(3)',
+  'Property[key.name=/^(hint|label|message|placeholder|title)Key$/] > .value',
+];
+
+const KEY_EXPRESSION_SELECTOR = `:matches(${KEY_EXPRESSION_SELECTORS.join(', ')})`;
 const KEY_PREFIX_PATTERN = `/^(${Object.keys(MESSAGES).join('|')})\\.\\w*$/`;
 
 const LITERAL_KEY_SELECTORS = [
   'Literal[value=/^[a-z][\\w-]*(\\.[\\w-]+)+$/i]',
-  `${TRANSLATE_ARGUMENT_SELECTOR}:matches(Literal)`,
-  `${TRANSLATE_ARGUMENT_SELECTOR}:matches(ConditionalExpression) > Literal`,
+  `${KEY_EXPRESSION_SELECTOR}:matches(Literal[value=type(string)])`,
+  `${KEY_EXPRESSION_SELECTOR}:matches(ConditionalExpression) > Literal[value=type(string)]`,
 ];
 
 const ASSEMBLED_KEY_SELECTORS = [
   `TemplateLiteral[quasis.0.value.raw=${KEY_PREFIX_PATTERN}]`,
   `BinaryExpression[operator="+"][left.value=${KEY_PREFIX_PATTERN}]`,
-  `${TRANSLATE_ARGUMENT_SELECTOR}:matches(TemplateLiteral, BinaryExpression)`,
+  `${KEY_EXPRESSION_SELECTOR}:matches(TemplateLiteral, BinaryExpression)`,
 ];
 
 const readProductionSource = () =>
