@@ -1,8 +1,15 @@
+import { readdirSync, readFileSync } from 'node:fs';
 import { deviceServices } from '../test/utils/deviceServices';
-import { findSourcePaths } from '../test/utils/sourceFiles';
 import { createFakeServices } from './createFakeServices';
 
 const fakeServices = createFakeServices({ sqlite3: global.sqlite3 });
+
+/** Returns the sorted paths of the production files under src/ whose text matches `pattern`. */
+const findSourcePaths = (pattern) =>
+  readdirSync('src', { recursive: true })
+    .map((path) => `src/${path}`)
+    .filter((path) => /(?<!\.test)\.js$/.test(path) && pattern.test(readFileSync(path, 'utf8')))
+    .sort();
 
 test('has one fake for each device service', () => {
   expect(Object.keys(fakeServices).sort()).toEqual(Object.keys(deviceServices).sort());

@@ -67,12 +67,24 @@ describe('SMS', () => {
     expect(linking.composedMessages[0].body.split('\n')[1]).toBe('Necesito una ambulancia.');
   });
 
-  test('with no phrase, recipient or position still requests help, and the screen reports the missing position', async () => {
-    const { linking, permissions } = await openHelpMessage(createTestServices());
+  test('with no phrase, recipient or position still requests help', async () => {
+    const { linking } = await openHelpMessage(createTestServices());
     await pressButtons('Enviar SMS', 'Elegir en mi agenda');
 
     expect(linking.composedMessages).toEqual([{ body: 'SOS: llama al 112 por mí.\nNo puedo hablar por teléfono.' }]);
+  });
+
+  test('with no position shows a warning on the recipient screen', async () => {
+    await openHelpMessage(createTestServices());
+    await pressButton('Enviar SMS');
+
     expect(screen.getByText(/^Falta dónde estás/)).toBeOnTheScreen();
+  });
+
+  test('is composed with no permission request', async () => {
+    const { permissions } = await openHelpMessage(createTestServices());
+    await pressButtons('Enviar SMS', 'Elegir en mi agenda');
+
     expect(permissions.requestedNames).toEqual([]);
   });
 
@@ -144,11 +156,18 @@ describe('SMS', () => {
     }
   );
 
-  test('on a device without SMS reports the failure and can be shared with another app', async () => {
+  test('on a device without SMS reports the failure', async () => {
+    const { linking } = await openHelpMessage();
+    linking.setIsFailing(true);
+    await sendToNumber('612345678');
+
+    expect(screen.getByRole('alert', { name: /puedes usar otra aplicación o enseñar el mensaje/ })).toBeOnTheScreen();
+  });
+
+  test('on a device without SMS can be shared with another app', async () => {
     const { linking, textSharing } = await openHelpMessage();
     linking.setIsFailing(true);
     await sendToNumber('612345678');
-    expect(screen.getByRole('alert', { name: /puedes usar otra aplicación o enseñar el mensaje/ })).toBeOnTheScreen();
     await pressButton('Usar otra aplicación');
 
     expect(textSharing.sharedTexts).toEqual([expect.stringMatching(/^SOS: llama al 112 por mí.*Paiporta/s)]);
@@ -242,23 +261,45 @@ describe('large type', () => {
   });
 });
 
-describe('links from guides', () => {
-  test('the violence guide preselects the police and silence, and no screen speaks or vibrates', async () => {
-    const { haptics, linking, speech } = await renderApp(createLocatedServices(POSITIONS.paiporta));
+describe('opened from the violence guide', () => {
+  const composeMessage = async () => {
+    const services = await renderApp(createLocatedServices(POSITIONS.paiporta));
     await openStep('violence', 'send-message');
     await pressButton('Preparar el SMS con mi posición');
     await togglePhrases('No puedo salir');
     await pressButtons('Enviar SMS', 'Elegir en mi agenda');
+    return services;
+  };
+
+  test('preselects the police and silence phrases', async () => {
+    const { linking } = await composeMessage();
 
     expect(linking.composedMessages[0].body).toMatch(/necesito a la policía.*que nadie me llame/s);
-    expect([...speech.utterances, ...haptics.impacts]).toEqual([]);
   });
 
-  test('Read aloud stops in the emergency call guide, and stays off on return', async () => {
-    const { speech } = await renderApp();
+  test('produces no speech or vibration', async () => {
+    const { haptics, speech } = await composeMessage();
+
+    expect([...speech.utterances, ...haptics.impacts]).toEqual([]);
+  });
+});
+
+describe('opened from the emergency call guide', () => {
+  const openDuringReadAloud = async () => {
+    const services = await renderApp();
     await openStep('emergency-call', 'call');
     await pressButtons('Leer en voz alta', 'No puedo hablar u oír');
+    return services;
+  };
+
+  test('stops Read aloud', async () => {
+    const { speech } = await openDuringReadAloud();
+
     expect(speech.isSpeaking()).toBe(false);
+  });
+
+  test('leaves Read aloud off after returning to the guide', async () => {
+    const { speech } = await openDuringReadAloud();
     await pressButton('Volver');
     await advanceTime(MINUTE_MS);
 

@@ -27,7 +27,7 @@ describe('a timer started by a tap', () => {
     expect(screen.getByText('Convulsión a las 12:00')).toBeOnTheScreen();
   });
 
-  test('goes on after the process is killed', async () => {
+  test('continues after the process is killed', async () => {
     await killAndRelaunch(services, 2 * MINUTE_MS);
 
     expect(screen.getByRole('timer')).toHaveTextContent('2:00');
