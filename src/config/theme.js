@@ -149,6 +149,64 @@ export const PLANT_SWATCH_COLORS = {
   black: '#1C1A20',
 };
 
+const PACKAGE_COLORS = {
+  metal: '#C3CCCF',
+  paper: '#FFF9EC',
+  grain: '#E9B949',
+  sauce: '#E0763C',
+  leaf: '#3E9B6E',
+  sea: '#3F86C9',
+  plum: '#93568F',
+};
+
+/** The house of Prepárate, by day and by night. `water` and `food` also fill the day meters. */
+export const SUPPLY_SCENE_COLORS = {
+  light: {
+    ...PACKAGE_COLORS,
+    sky: '#D5EBEA',
+    sun: '#FFC94D',
+    cloud: '#FFFFFF',
+    farHill: '#B2D8C4',
+    nearHill: '#8CC4A5',
+    tree: '#2F8A64',
+    ground: '#5FA983',
+    roof: '#0F6E4F',
+    wall: '#FFF6E3',
+    wallEdge: '#EBD9B4',
+    wood: '#B9834F',
+    cupboard: '#F4E4C3',
+    placeholder: '#B79F72',
+    lamp: '#FFC94D',
+    glass: '#F2FAFF',
+    glassEdge: '#5B9BCB',
+    wave: '#8CCBF2',
+    water: '#2B8AD6',
+    food: '#C9771A',
+  },
+  dark: {
+    ...PACKAGE_COLORS,
+    sky: '#0C1D29',
+    sun: '#F3E9C6',
+    cloud: '#DCE8F0',
+    farHill: '#12302F',
+    nearHill: '#164034',
+    tree: '#1F6249',
+    ground: '#1B4F3C',
+    roof: '#3FAE84',
+    wall: '#382E22',
+    wallEdge: '#54452F',
+    wood: '#A87645',
+    cupboard: '#271F16',
+    placeholder: '#86724F',
+    lamp: '#FFC94D',
+    glass: '#22313B',
+    glassEdge: '#8CC0E6',
+    wave: '#8CCBF2',
+    water: '#3D9BE6',
+    food: '#F0AD4B',
+  },
+};
+
 export const SCRIM_COLOR = '#000000B3';
 
 /** The background that every illustration is drawn on. */

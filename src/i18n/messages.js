@@ -34,6 +34,7 @@ import reminders from './reminders';
 import search from './search';
 import settings from './settings';
 import situations from './situations';
+import supplies from './supplies';
 import tools from './tools';
 import tracks from './tracks';
 import userData from './user-data';
@@ -76,6 +77,7 @@ export const MESSAGES = {
   search,
   settings,
   situations,
+  supplies,
   tools,
   tracks,
   userData,

@@ -17,6 +17,7 @@ import MeetingPointFormScreen from '../screens/family/MeetingPointFormScreen';
 import GuideScreen from '../screens/first-aid/GuideScreen';
 import ChooserScreen from '../screens/guides/ChooserScreen';
 import GuideCategoryScreen from '../screens/guides/GuideCategoryScreen';
+import HouseholdFormScreen from '../screens/household/HouseholdFormScreen';
 import HandoverScreen from '../screens/incident/HandoverScreen';
 import IncidentEntryScreen from '../screens/incident/IncidentEntryScreen';
 import IncidentHistoryScreen from '../screens/incident/IncidentHistoryScreen';
@@ -51,6 +52,9 @@ import SearchScreen from '../screens/search/SearchScreen';
 import AppInfoScreen from '../screens/settings/AppInfoScreen';
 import SettingsScreen from '../screens/settings/SettingsScreen';
 import SituationsScreen from '../screens/situations/SituationsScreen';
+import RestockFormScreen from '../screens/supplies/RestockFormScreen';
+import ShoppingListScreen from '../screens/supplies/ShoppingListScreen';
+import SupplyDetailsScreen from '../screens/supplies/SupplyDetailsScreen';
 import FlashlightScreen from '../screens/tools/FlashlightScreen';
 import MorseScreen from '../screens/tools/MorseScreen';
 import RedLightScreen from '../screens/tools/RedLightScreen';
@@ -107,6 +111,10 @@ export const STACK_ROUTES = (
     <Stack.Screen name="NearestPois" component={NearestPoisScreen} />
     <Stack.Screen name="Poi" component={PoiScreen} />
     <Stack.Screen name="MapSources" component={MapSourcesScreen} />
+    <Stack.Screen name="HouseholdForm" component={HouseholdFormScreen} />
+    <Stack.Screen name="SupplyDetails" component={SupplyDetailsScreen} />
+    <Stack.Screen name="ShoppingList" component={ShoppingListScreen} />
+    <Stack.Screen name="RestockForm" component={RestockFormScreen} />
     <Stack.Screen name="Downloads" component={DownloadsScreen} />
     <Stack.Screen name="Pantry" component={PantryScreen} />
     <Stack.Screen name="PantryPresets" component={PantryPresetsScreen} />

@@ -20,6 +20,19 @@ beforeEach(async () => {
 
 afterEach(closeApp);
 
+test('saves the household', async () => {
+  await pressControls('Prepárate', 'Responder', 'Niños: sumar uno', 'Edad del niño 1: sumar uno', 'Guardar');
+
+  expect(await selectRows('households')).toMatchObject([{ adult_count: 1, child_ages: '[8]' }]);
+});
+
+test('restocks an entry of the shopping list', async () => {
+  await pressControls('Prepárate', 'Lista de la compra', 'Garrafa de agua');
+  await submitForm({ 'Fecha de caducidad': '12/03/2035' });
+
+  expect(await selectRows('pantry_items')).toMatchObject([{ preset_id: 'water-jug', qty: 2, expires: '2035-03-12' }]);
+});
+
 describe('pantry', () => {
   beforeEach(() => pressControls('Prepárate', 'Despensa'));
 

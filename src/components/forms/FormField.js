@@ -2,7 +2,7 @@ import { useController, useFormContext } from 'react-hook-form';
 import { useTranslation } from '../../hooks/useTranslation';
 import { FIELD_TYPES } from './fieldTypes';
 
-const TYPES_WITHOUT_KEYBOARD = ['choice', 'switch'];
+const TYPES_WITHOUT_KEYBOARD = ['ageList', 'choice', 'counter', 'switch'];
 
 /**
  * Connects the component of `field.type` to the form. An error message may use any property of `field` as a placeholder.

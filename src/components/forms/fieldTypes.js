@@ -1,5 +1,7 @@
+import { AGE_LIST_FIELD_TYPE } from './AgeListField';
 import { CHOICE_FIELD_TYPE } from './ChoiceField';
 import { COORDINATES_FIELD_TYPE } from './CoordinatesField';
+import { COUNTER_FIELD_TYPE } from './CounterField';
 import { DATE_FIELD_TYPE } from './DateField';
 import { EXPIRY_DATE_FIELD_TYPE } from './ExpiryDateField';
 import { FLOAT_FIELD_TYPE } from './FloatField';
@@ -15,8 +17,10 @@ import { TEXT_FIELD_TYPE } from './TextField';
  * `{ value }` or `{ errorKey }`.
  */
 export const FIELD_TYPES = {
+  ageList: AGE_LIST_FIELD_TYPE,
   choice: CHOICE_FIELD_TYPE,
   coordinates: COORDINATES_FIELD_TYPE,
+  counter: COUNTER_FIELD_TYPE,
   date: DATE_FIELD_TYPE,
   expiryDate: EXPIRY_DATE_FIELD_TYPE,
   float: FLOAT_FIELD_TYPE,

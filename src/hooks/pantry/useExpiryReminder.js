@@ -11,7 +11,7 @@ const hasItems = ({ expired, expiringSoon }) => expired + expiringSoon > 0;
 const selectSource = (pantryCounts, kitCounts) => {
   if (!hasItems(kitCounts)) return { messageKey: 'home.pantryReminder', routeName: 'Pantry' };
   if (!hasItems(pantryCounts)) return { messageKey: 'home.kitReminder', routeName: 'Kits' };
-  return { messageKey: 'home.pantryAndKitReminder', routeName: 'Preparedness', params: { levelId: undefined } };
+  return { messageKey: 'home.pantryAndKitReminder', routeName: 'Preparedness', params: { section: 'lists' } };
 };
 
 /** Returns `{ message, target }` for the most urgent status among pantry and kit items, or null when all are valid. */

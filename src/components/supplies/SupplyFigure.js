@@ -1,0 +1,42 @@
+import { StyleSheet, View } from 'react-native';
+import { SPACING, TYPOGRAPHY } from '../../config/theme';
+import { formatDuration, formatShortfall, formatSupplyTitle, SUPPLY_LABEL_KEYS } from '../../helpers/supplies/supplyText';
+import { useIsLargeText } from '../../hooks/useIsLargeText';
+import { useTranslation } from '../../hooks/useTranslation';
+import Text from '../Text';
+import DayMeter from './DayMeter';
+
+/** `supply` is the `water` or `food` of summarizeSupplies. */
+const SupplyFigure = ({ supply, goalDays }) => {
+  const { language, translate } = useTranslation();
+  const isLargeText = useIsLargeText();
+  const { kind, amount, goalAmount, dayCount } = supply;
+  const isGoalMet = amount >= goalAmount;
+  const isUnderOneDay = dayCount === 0 && amount > 0;
+  const statusText = isGoalMet ? translate('supplies.goalMet') : formatShortfall(supply, { language, translate });
+
+  return (
+    <View accessible aria-label={`${formatSupplyTitle(supply, translate)}. ${statusText}`} style={!isLargeText && styles.column}>
+      <View style={isLargeText && styles.inlineTitle}>
+        <Text variant="label" color="textMuted">
+          {translate(SUPPLY_LABEL_KEYS[kind])}
+        </Text>
+        <View style={styles.duration}>
+          <Text variant={isUnderOneDay || isLargeText ? 'heading' : 'display'}>{formatDuration(supply, translate)}</Text>
+        </View>
+      </View>
+      <DayMeter supply={supply} goalDays={goalDays} />
+      <Text variant="caption" color={isGoalMet ? 'primary' : 'textMuted'}>
+        {statusText}
+      </Text>
+    </View>
+  );
+};
+
+const styles = StyleSheet.create({
+  column: { flex: 1 },
+  inlineTitle: { alignItems: 'center', columnGap: SPACING.sm, flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'space-between' },
+  duration: { justifyContent: 'center', minHeight: TYPOGRAPHY.display.lineHeight },
+});
+
+export default SupplyFigure;

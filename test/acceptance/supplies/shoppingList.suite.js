@@ -1,0 +1,96 @@
+import { screen } from '@testing-library/react-native';
+import { submitForm } from '../../utils/formActions';
+import { pressButton, toggleTask } from '../../utils/renderApp';
+import { openSupplies } from '../../utils/supplyActions';
+import { createPresetItem } from '../../utils/supplyFixtures';
+import { readStoredRecords } from '../../utils/userDataActions';
+
+const PAST_DATE = '2020-01-01';
+const NEW_DATE_INPUT = { 'Fecha de caducidad': '12/03/2035' };
+const NEW_DATE = '2035-03-12';
+const FULL_WATER = createPresetItem('water-pack', 1);
+const FULL_FOOD = createPresetItem('almonds', 6);
+const EXPIRED_TUNA = createPresetItem('tuna', 3, PAST_DATE);
+
+const openShoppingList = async (records) => {
+  const services = await openSupplies({ pantryItems: [FULL_WATER, FULL_FOOD], ...records });
+  await pressButton('Lista de la compra');
+  return services;
+};
+
+test('shows the empty state when nothing is short, expired or unpacked', async () => {
+  await openShoppingList({ kitItems: [{ name: 'Radio', packed: true }] });
+
+  expect(screen.getByText('No falta nada')).toBeOnTheScreen();
+});
+
+test('shares the short, expired and unpacked entries as text', async () => {
+  const services = await openShoppingList({
+    pantryItems: [FULL_FOOD, EXPIRED_TUNA],
+    kitItems: [{ name: 'Linterna' }, { name: 'Suero', packed: true, expires: PAST_DATE }],
+  });
+
+  await pressButton('Compartir la lista');
+
+  expect(services.textSharing.sharedTexts[0].split('\n\n')).toEqual([
+    'Lista de la compra',
+    'Para llegar a 3 días\n☐ Garrafa de agua: 2 × 5\u00A0L',
+    'Caducado en la despensa\n☐ Atún en aceite: 3 × 52\u00A0g',
+    'Mochila\n☐ Linterna\n☐ Suero: caducado',
+  ]);
+});
+
+test('reports a failure to share', async () => {
+  const services = await openShoppingList({ pantryItems: [] });
+  jest.spyOn(services.textSharing, 'shareText').mockRejectedValue(new Error('No activity'));
+
+  await pressButton('Compartir la lista');
+
+  expect(screen.getByText(/No se ha podido compartir la lista/)).toBeOnTheScreen();
+});
+
+test('checking a short entry adds it to the pantry and removes it from the list', async () => {
+  const services = await openShoppingList({ pantryItems: [FULL_FOOD] });
+
+  await toggleTask('Garrafa de agua');
+  await submitForm(NEW_DATE_INPUT);
+
+  expect((await readStoredRecords(services)).PantryItem.at(-1)).toMatchObject({ presetId: 'water-jug', qty: 2, expires: NEW_DATE });
+  expect(screen.getByText('No falta nada')).toBeOnTheScreen();
+});
+
+test('a partial purchase leaves the remainder on the list', async () => {
+  await openShoppingList({ pantryItems: [FULL_FOOD] });
+
+  await toggleTask('Garrafa de agua');
+  await submitForm({ ...NEW_DATE_INPUT, Cantidad: '1' });
+
+  expect(screen.getByText('1 × 5 L')).toBeOnTheScreen();
+});
+
+test('checking an expired entry replaces the item', async () => {
+  const services = await openShoppingList({ pantryItems: [FULL_WATER, FULL_FOOD, EXPIRED_TUNA] });
+
+  await toggleTask('Atún en aceite');
+  await submitForm(NEW_DATE_INPUT);
+
+  expect((await readStoredRecords(services)).PantryItem).toMatchObject([FULL_WATER, FULL_FOOD, { ...EXPIRED_TUNA, expires: NEW_DATE }]);
+});
+
+test('checking a kit entry packs it without requiring a date', async () => {
+  const services = await openShoppingList({ kitItems: [{ name: 'Linterna' }] });
+
+  await toggleTask('Linterna');
+  await submitForm({});
+
+  expect((await readStoredRecords(services)).KitItem).toMatchObject([{ packed: true, expires: null }]);
+});
+
+test('an expired kit entry is not restocked without a new date', async () => {
+  const services = await openShoppingList({ kitItems: [{ name: 'Suero', packed: true, expires: PAST_DATE }] });
+
+  await toggleTask('Suero');
+  await submitForm({});
+
+  expect((await readStoredRecords(services)).KitItem).toMatchObject([{ expires: PAST_DATE }]);
+});
