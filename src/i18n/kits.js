@@ -52,7 +52,7 @@ export default {
   },
   item: { es: 'Artículo', en: 'Item' },
   groupProgress: { es: '{packedCount} de {itemCount}', en: '{packedCount} of {itemCount}' },
-  pantryWater: { es: '{pantryLitres} de {qty} litros en la despensa', en: '{pantryLitres} of {qty} litres in the pantry' },
+  pantryWater: { es: 'Despensa: {pantryLitres} de {qty} litros', en: 'Pantry: {pantryLitres} of {qty} litres' },
   addItem: { es: 'Añadir artículo', en: 'Add item' },
   itemAdded: { es: 'Has añadido «{name}» al final de la lista.', en: 'You added “{name}” to the end of the list.' },
   editNamed: { es: 'Editar {name}', en: 'Edit {name}' },

@@ -36,7 +36,7 @@ const TaskChecklist = ({ level, targetTaskId, onTargetLayout, onSaveTask }) => {
       <ChecklistRow
         key={id}
         title={localize(title)}
-        description={localize(isDetected ? evidence : description)}
+        description={isDetected ? `${localize(evidence)}\n${localize(description)}` : localize(description)}
         isChecked={false}
         isLocked={isLocked}
         onChange={completeTask}

@@ -35,6 +35,10 @@ const inferMemberCount = (template, items) => {
   return matchCounts.indexOf(Math.max(...matchCounts)) + 1;
 };
 
+/** Packed cash keeps LEGACY_CASH_QTY, because its amount is unknown. */
+const addCashAmount = (item, qty) =>
+  item.templateItemId === 'cash' && item.qty === LEGACY_CASH_QTY && !item.packed ? { ...item, qty, templateQty: qty } : item;
+
 /** A kit of database 7 or export 1 has no `offeredItemIds`, and only names and quantities. Derives its other template fields from those. */
 export const linkLegacyKit = (kit) => {
   const template = getKitTemplate(kit.templateId);
@@ -45,5 +49,6 @@ export const linkLegacyKit = (kit) => {
   const memberCount = inferMemberCount(template, linkedItems);
   const quantities = getLegacyQuantities(template, memberCount);
   const items = linkedItems.map((item) => ({ ...item, templateQty: item.templateQty ?? quantities.get(item.templateItemId) ?? null }));
-  return { ...kit, memberCount, offeredItemIds, items };
+  const cashAmount = getTemplateQuantities(template, { memberCount }).get('cash') ?? LEGACY_CASH_QTY;
+  return { ...kit, memberCount, offeredItemIds, items: items.map((item) => addCashAmount(item, cashAmount)) };
 };

@@ -42,8 +42,13 @@ test('a second item with a template name stays unlinked', () => {
   expect(linkLegacyKit(kit).items.at(-1)).toMatchObject({ templateItemId: null, templateQty: null });
 });
 
-test('the stored cash quantity of 1 is not shown as an amount', () => {
-  const cash = linkLegacyKit(createStoredKit('backpack')).items.find((item) => item.templateItemId === 'cash');
+test.each([
+  [false, '210 €'],
+  [true, ''],
+])('cash stored with qty 1 and packed=%s is shown as "%s"', (packed, expectedText) => {
+  const kit = createStoredKit('backpack');
+  const { items } = linkLegacyKit({ ...kit, items: kit.items.map((item) => ({ ...item, packed })) });
+  const cash = items.find((item) => item.templateItemId === 'cash');
 
-  expect(formatKitQuantity(cash, createTranslator('es', '112'))).toBe('');
+  expect(formatKitQuantity(cash, createTranslator('es', '112'))).toBe(expectedText);
 });

@@ -1,5 +1,6 @@
 import { screen } from '@testing-library/react-native';
 import { createDatabase } from '../../../src/db/database';
+import { submitForm } from '../../utils/formActions';
 import { renderKitScreen } from '../../utils/kitActions';
 import { insertPantryItems, readPantryItems } from '../../utils/pantryActions';
 import { createTestServices, getCheckbox, pressButtons, queryButton } from '../../utils/renderApp';
@@ -19,14 +20,22 @@ const renderWithPantryWater = async (kitItems, expires = '2029-01-31') => {
 test('each litre of the pantry counts once, for drinking first', async () => {
   await renderWithPantryWater([DRINKING_WATER, WASHING_WATER]);
 
-  expect(queryButton('Agua para aseo y cocina')).toHaveTextContent(/4 de 12 litros en la despensa/);
+  expect(queryButton('Agua para aseo y cocina')).toHaveTextContent(/Despensa: 4 de 12 litros/);
   expect(screen.getByText('Tienes 1 de 2')).toBeOnTheScreen();
+});
+
+test('the water row adds its stock to the pantry', async () => {
+  await renderKitScreen([DRINKING_WATER]);
+  await pressButtons('Agua para beber');
+  await submitForm({ 'Fecha de caducidad': '06/2029' });
+
+  expect(screen.getByText('Despensa: 5 de 12 litros')).toBeOnTheScreen();
 });
 
 test('expired pantry water does not count', async () => {
   await renderWithPantryWater([DRINKING_WATER], '2027-03-14');
 
-  expect(screen.getByText('0 de 12 litros en la despensa')).toBeOnTheScreen();
+  expect(screen.getByText('Despensa: 0 de 12 litros')).toBeOnTheScreen();
 });
 
 describe('water that was stored as packed', () => {
@@ -41,7 +50,7 @@ describe('water that was stored as packed', () => {
     await pressButtons('Pasar a la despensa', 'Guardar');
 
     expect(await readPantryItems(services)).toMatchObject([{ qty: 12, supplyKind: 'water', expires: '2029-01-31' }]);
-    expect(screen.getByText('12 de 12 litros en la despensa')).toBeOnTheScreen();
+    expect(screen.getByText('Despensa: 12 de 12 litros')).toBeOnTheScreen();
   });
 
   test('offers no move when the pantry already holds it', async () => {
