@@ -4,6 +4,7 @@ import { createFakeAppStateService } from './appState.fake';
 import { createFakeAssistantService } from './assistant.fake';
 import { createFakeAudioService } from './audio.fake';
 import { createFakeBackupService } from './backup.fake';
+import { createFakeBatteryService } from './battery.fake';
 import { createFakeBillingService } from './billing.fake';
 import { createFakeBrightnessService } from './brightness.fake';
 import { createFakeCallStateService } from './callState.fake';
@@ -63,6 +64,7 @@ export const createFakeServices = ({ sqlite3, ...initialState } = {}) => {
     assistant: createFakeAssistantService({ errorLog, packs }),
     audio: createFakeAudioService({ callState, clock }),
     backup: createFakeBackupService(),
+    battery: createFakeBatteryService(),
     billing: createFakeBillingService({ clock, network }),
     brightness: createFakeBrightnessService(),
     callState,

@@ -32,7 +32,7 @@ const PERSONS = [
 
 const CONTACTS = [
   { id: 'contact-lucia', name: 'Lucía Ferrer', phone: '+34612345678', relation: 'Hija' },
-  { id: 'contact-andres', name: 'Andrés Peña', phone: '+34961234567', relation: 'Vecino' },
+  { id: 'contact-andres', name: 'Andrés Peña', phone: '+34961234567', relation: 'Vecino', address: 'Calle Mayor, 12, 3.º B' },
   { id: 'contact-chloe', name: 'Chloé Martin', phone: '+33612345678', relation: 'Sobrina en Lyon' },
 ];
 

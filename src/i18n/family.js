@@ -36,6 +36,11 @@ export default {
   },
   relation: { es: 'Relación', en: 'Relation' },
   relationPlaceholder: { es: 'Hija, vecino, colegio…', en: 'Daughter, neighbour, school…' },
+  address: { es: 'Dirección', en: 'Address' },
+  addressHint: {
+    es: 'Para ir a ver a esta persona si fallan los teléfonos. Sale en el modo apagón y en el plan en papel.',
+    en: 'To check on this person if the phones are down. It shows in blackout mode and on the paper plan.',
+  },
   ownCard: { es: 'Su ficha médica', en: 'Their medical card' },
   ownCardHint: {
     es: 'Márcala solo si es la misma persona. Así puedes llamarla desde el modo cuidador.',

@@ -1,6 +1,7 @@
 import LoggingBoundary from '../components/LoggingBoundary';
 import { useEntitlementRefresh } from '../hooks/billing/useEntitlementRefresh';
 import { useBlackoutHeartbeat } from '../hooks/blackout/useBlackoutHeartbeat';
+import { useReserveAlerts } from '../hooks/blackout/useReserveAlerts';
 import { useIncidentHeartbeat } from '../hooks/incident/useIncidentHeartbeat';
 import { useTimerAlerts } from '../hooks/incident/useTimerAlerts';
 import { useTimerNotifications } from '../hooks/incident/useTimerNotifications';
@@ -15,6 +16,7 @@ const HOOKS = {
   useStartupTasks,
   useEntitlementRefresh,
   useBlackoutHeartbeat,
+  useReserveAlerts,
   useIncidentHeartbeat,
   useTimerAlerts,
   useTimerNotifications,

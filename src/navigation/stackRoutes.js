@@ -1,8 +1,11 @@
 import AskScreen from '../screens/assistant/AskScreen';
 import PaywallScreen from '../screens/billing/PaywallScreen';
 import BlackoutHistoryScreen from '../screens/blackout/BlackoutHistoryScreen';
+import BlackoutHouseholdScreen from '../screens/blackout/BlackoutHouseholdScreen';
+import BlackoutReserveScreen from '../screens/blackout/BlackoutReserveScreen';
 import BlackoutScreen from '../screens/blackout/BlackoutScreen';
 import BlackoutSummaryScreen from '../screens/blackout/BlackoutSummaryScreen';
+import RadioFrequencyFormScreen from '../screens/blackout/RadioFrequencyFormScreen';
 import CarerToolsScreen from '../screens/carer-mode/CarerToolsScreen';
 import CompassScreen from '../screens/compass/CompassScreen';
 import DeviceDiagnosticsScreen from '../screens/device-diagnostics/DeviceDiagnosticsScreen';
@@ -79,6 +82,9 @@ export const STACK_ROUTES = (
     <Stack.Screen name="Blackout" component={BlackoutScreen} />
     <Stack.Screen name="BlackoutSummary" component={BlackoutSummaryScreen} />
     <Stack.Screen name="BlackoutHistory" component={BlackoutHistoryScreen} />
+    <Stack.Screen name="BlackoutHousehold" component={BlackoutHouseholdScreen} />
+    <Stack.Screen name="BlackoutReserve" component={BlackoutReserveScreen} />
+    <Stack.Screen name="RadioFrequencyForm" component={RadioFrequencyFormScreen} />
     <Stack.Screen name="CarerTools" component={CarerToolsScreen} />
     <Stack.Screen name="Compass" component={CompassScreen} />
     <Stack.Screen name="DeviceDiagnostics" component={DeviceDiagnosticsScreen} />

@@ -2,6 +2,7 @@ import { createAppStateService } from './appState';
 import { createAssistantService } from './assistant';
 import { createAudioService } from './audio';
 import { createBackupService } from './backup';
+import { createBatteryService } from './battery';
 import { createBillingService } from './billing';
 import { createBrightnessService } from './brightness';
 import { createCallStateService } from './callState';
@@ -50,6 +51,7 @@ export const createDeviceServices = () => {
     assistant: createAssistantService({ errorLog }),
     audio: createAudioService({ errorLog }),
     backup: createBackupService(),
+    battery: createBatteryService(),
     billing: createBillingService({ clock, errorLog, keyValueStore }),
     brightness: createBrightnessService({ errorLog }),
     callState: createCallStateService(),

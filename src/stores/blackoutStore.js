@@ -1,9 +1,10 @@
 import { createStore } from 'zustand';
+import { RESERVE_DURATION_MS } from '../config/blackout';
 import { readClocks } from '../controllers/readClocks';
 import { getOpenBlackoutEvent, saveBlackoutEvent } from '../db/blackoutEventRepository';
 import { getCheckedTaskIds } from '../helpers/blackout/checklist';
 import { advanceEventAnchor, hasClockChanged } from '../helpers/blackout/eventClock';
-import { hasShape, isArrayOf, isBoolean, isNullOr, isString, isTimestamp } from '../helpers/validation/predicates';
+import { hasShape, isArrayOf, isBoolean, isInRange, isNullOr, isString, isTimestamp } from '../helpers/validation/predicates';
 import { isAnchor } from './incident/persistedFields';
 import { persistState } from './persistState';
 
@@ -27,9 +28,13 @@ const PERSISTED_FIELDS = {
   draft: isNullOr(hasShape({ tickedTaskIds: isArrayOf(isString), updatedAt: isTimestamp })),
   anchor: isNullOr((anchor) => isAnchor(anchor) && Number.isInteger(anchor.time)),
   uncertainEndEventIds: { isItem: isString },
+  reserve: isNullOr(hasShape({ eventId: isString, durationMs: isInRange(1, RESERVE_DURATION_MS.max), alertedStageId: isNullOr(isString) })),
 };
 
 export const selectIsBlackoutOpen = (state) => state.openEvent !== null;
+
+/** The open event's reserve, or null. It outlives the event so that undoing the end restores it. */
+export const selectReserve = ({ openEvent, reserve }) => (openEvent && reserve?.eventId === openEvent.id ? reserve : null);
 
 /**
  * `openEvent` caches the database's open event, so that the first frame has it. Every change applies at once and stays in
@@ -65,6 +70,7 @@ export const createBlackoutStore = (services, database) => {
       draft: null,
       anchor: null,
       uncertainEndEventIds: [],
+      reserve: null,
       hasDatabaseFailed: false,
 
       /** Returns `{ time, wallTime }`: the current time on the latest event's timeline and on the wall clock. */
@@ -116,6 +122,14 @@ export const createBlackoutStore = (services, database) => {
         if (openEvent) saveEvent({ ...openEvent, tickedTaskIds });
         else set({ draft: { tickedTaskIds, updatedAt: currentTime } });
       },
+
+      /** Starts an event if none is open. */
+      setReserveDuration: (durationMs) => {
+        get().startEvent();
+        set({ reserve: { eventId: get().openEvent.id, durationMs, alertedStageId: null } });
+      },
+      setAlertedStage: (alertedStageId) => set({ reserve: { ...get().reserve, alertedStageId } }),
+      clearReserve: () => set({ reserve: null }),
 
       /** Writes `pendingEvents` and reloads `openEvent`. Never rejects. */
       synchronizeEvents: async () => {

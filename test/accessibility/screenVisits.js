@@ -1,6 +1,7 @@
 import { PLANT_RESULT_PRESETS } from '../../dev/plantRecognizer.fake';
 import { saveSampleIncidents } from '../../dev/sample-data/incidents';
 import { sendQuestion, waitForAnswer } from '../utils/assistantActions';
+import { enterReserveHours, storeHousehold } from '../utils/blackoutActions';
 import { POSITIONS } from '../utils/emergencyCallActions';
 import { fillFields } from '../utils/formActions';
 import { takePhoto } from '../utils/plantActions';
@@ -142,6 +143,15 @@ export const SCREEN_VISITS = [
   { routeName: 'Blackout', state: 'open event', interact: startBlackout },
   { routeName: 'BlackoutSummary', entryRouteName: 'Blackout', interact: endBlackout },
   { routeName: 'BlackoutHistory' },
+  {
+    routeName: 'Blackout',
+    state: 'oxygen reserve',
+    configureFakes: (services) => storeHousehold(services, { needsOxygen: true }),
+    interact: () => enterReserveHours(2),
+  },
+  { routeName: 'BlackoutHousehold' },
+  { routeName: 'BlackoutReserve' },
+  { routeName: 'RadioFrequencyForm' },
   { routeName: 'Compass' },
   { routeName: 'Flashlight' },
   { routeName: 'Flashlight', state: 'screen light', configureFakes: blockCamera },

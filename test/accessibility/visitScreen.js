@@ -20,7 +20,7 @@ export const visitScreen = async ({ routeName, entryRouteName = routeName, param
   services.packs.installPack(ASSISTANT_MODEL_PACK_ID);
   services.packs.installPack(PLANT_MODEL_PACK_ID);
   await saveSampleData(services);
-  configureFakes?.(services);
+  await configureFakes?.(services);
   Dimensions.set({ window: REGULAR_WINDOW });
   await renderApp(services);
   await emitDeviceEvent(() => getTabNavigation().navigate(entryRouteName, params));

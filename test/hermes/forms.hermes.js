@@ -189,6 +189,19 @@ describe('family', () => {
   });
 });
 
+test('saves the radio frequency', async () => {
+  await pressControls('Modo apagón', 'Los tuyos y tu casa', 'Radio');
+  await submitForm({ 'Emisora y frecuencia': 'RNE 88,2' });
+
+  expect(await selectRows('household_preferences')).toMatchObject([{ radio_frequency: 'RNE 88,2' }]);
+});
+
+test('saves the reserve of a medical device', async () => {
+  await pressControls('Modo apagón', 'Reserva', 'Una hora más', 'Guardar reserva');
+
+  expect(getScreenText()).toContain('alarma en el Reloj');
+});
+
 test('saves the name of a recorded track', async () => {
   await pressControls('Mapa', 'Mis rutas', 'Grabar una ruta');
   const fixes = createFixes(interpolateRoute(KILOMETER_ROUTE), { startTime: Date.now() });

@@ -1,4 +1,7 @@
-import { emitDeviceEvent, pressButton, renderApp } from './renderApp';
+import { DEFAULT_HOUSEHOLD } from '../../src/config/household';
+import { createDatabase } from '../../src/db/database';
+import { saveHousehold } from '../../src/db/householdRepository';
+import { emitDeviceEvent, pressButton, pressButtons, renderApp } from './renderApp';
 
 export const WATER_TASK_TITLE = 'Llena botellas y ollas de agua';
 
@@ -21,3 +24,8 @@ export const resumeAppAfterHours = (services, hours) =>
     jest.setSystemTime(Date.now() + hours * 60 * 60 * 1000);
     services.appState.setIsForeground(true);
   });
+
+export const storeHousehold = (services, fields) =>
+  createDatabase(services.database).runWrite((connection) => saveHousehold(connection, { ...DEFAULT_HOUSEHOLD, ...fields }));
+
+export const enterReserveHours = (hours) => pressButtons('Reserva', ...Array(hours).fill('Una hora más'), 'Guardar reserva');

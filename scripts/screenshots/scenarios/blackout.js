@@ -2,6 +2,7 @@ import { tapButton, tapControl } from '../pageActions';
 
 const START_BUTTONS = ['Activar modo apagón', 'Hace 30 min'];
 const START_YESTERDAY_BUTTONS = ['Activar modo apagón', 'Otra hora', 'Un día antes', 'Una hora antes', 'Guardar hora'];
+const RESERVE_BUTTONS = [...START_BUTTONS, 'Reserva', ...Array(3).fill('Una hora más')];
 const END_BUTTONS = [...START_YESTERDAY_BUTTONS, 'Terminar apagón'];
 
 const createScenario = (suffix, buttonNames, { query, checkedTaskTitle } = {}) => ({
@@ -17,9 +18,14 @@ export const scenarios = [
   createScenario('inactive', []),
   createScenario('start-question', ['Activar modo apagón']),
   createScenario('first-task', [], { checkedTaskTitle: 'Mira el cuadro eléctrico' }),
-  createScenario('time-editor', ['Activar modo apagón', 'Otra hora', 'Una hora antes']),
+  createScenario('time-editor', ['Activar modo apagón', 'Otra hora', 'Un día antes']),
   createScenario('first-hour', START_BUTTONS, { checkedTaskTitle: '¿Alguien depende de un aparato?' }),
   createScenario('following-days', START_YESTERDAY_BUTTONS),
+  createScenario('household-summary', START_BUTTONS, { query: { data: 'sample' } }),
+  createScenario('household-details', [...START_BUTTONS, 'Los tuyos y tu casa'], { query: { data: 'sample' } }),
+  createScenario('radio-form', ['Los tuyos y tu casa', 'Radio']),
+  createScenario('reserve-editor', RESERVE_BUTTONS),
+  createScenario('reserve-countdown', [...RESERVE_BUTTONS, 'Guardar reserva'], { query: { data: 'sample' } }),
   createScenario('database-failing', START_BUTTONS, { query: { database: 'failing' } }),
   createScenario('home', [...START_BUTTONS, 'Volver']),
   createScenario('summary', END_BUTTONS),

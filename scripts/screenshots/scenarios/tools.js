@@ -25,6 +25,10 @@ export const scenarios = [
     await tapButton(page, 'No responde: RCP');
     await tapButton(page, 'Ir ya a las compresiones');
   }),
+  createScenario('flashlight-compass', 'Linterna', GRANTED, async (page) => {
+    await tapButton(page, 'Volver');
+    await tapButton(page, 'Brújula');
+  }),
   createScenario('sos', 'Luz SOS', GRANTED, (page) => waitForLetter(page, 'O')),
   createScenario('sos-screen', 'Luz SOS', {}, (page) => waitForLetter(page, 'O')),
   createScenario('whistle', 'Silbato', {}),

@@ -5,11 +5,24 @@ import { useTranslation } from '../../hooks/useTranslation';
 import Button from '../Button';
 import Text from '../Text';
 
-const INCREMENT_KEYS_BY_UNIT = { day: 'blackout.dayIncrement', hour: 'blackout.hourIncrement', minute: 'blackout.minuteIncrement' };
-const DECREMENT_KEYS_BY_UNIT = { day: 'blackout.dayDecrement', hour: 'blackout.hourDecrement', minute: 'blackout.minuteDecrement' };
+const LABEL_KEYS_BY_UNIT = {
+  day: { increment: 'blackout.dayIncrement', decrement: 'blackout.dayDecrement' },
+  hour: { increment: 'blackout.hourIncrement', decrement: 'blackout.hourDecrement' },
+  minute: { increment: 'blackout.minuteIncrement', decrement: 'blackout.minuteDecrement' },
+};
 
-/** Moves the timestamp `value` by one `unit` of `shiftTime`, within `minTime` and `maxTime`. With `isHorizontal` it is a row. */
-const TimeStepper = ({ unit, text, value, minTime, maxTime, isHorizontal = false, onChange, style }) => {
+/** Moves `value`, in milliseconds, by one `unit` of `shiftTime`, within `minTime` and `maxTime`. With `isHorizontal` it is a row. */
+const TimeStepper = ({
+  unit,
+  labelKeys = LABEL_KEYS_BY_UNIT[unit],
+  text,
+  value,
+  minTime,
+  maxTime,
+  isHorizontal = false,
+  onChange,
+  style,
+}) => {
   const { translate } = useTranslation();
 
   const renderButton = (direction, icon, labelKey) => {
@@ -28,8 +41,8 @@ const TimeStepper = ({ unit, text, value, minTime, maxTime, isHorizontal = false
     );
   };
 
-  const incrementButton = renderButton(1, 'plus', INCREMENT_KEYS_BY_UNIT[unit]);
-  const decrementButton = renderButton(-1, 'minus', DECREMENT_KEYS_BY_UNIT[unit]);
+  const incrementButton = renderButton(1, 'plus', labelKeys.increment);
+  const decrementButton = renderButton(-1, 'minus', labelKeys.decrement);
 
   return (
     <View style={isHorizontal ? styles.row : [styles.column, style]}>

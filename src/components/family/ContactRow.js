@@ -14,7 +14,7 @@ const ContactRow = ({ contact, onEdit, onSendSms }) => {
   const { translate } = useTranslation();
   const dialNumber = useDialler();
   const isLargeText = useIsLargeText();
-  const details = [contact.relation, formatPhoneNumber(contact.phone)].filter(Boolean);
+  const details = [contact.relation, formatPhoneNumber(contact.phone), contact.address].filter(Boolean);
 
   const callContact = () => dialNumber(contact.phone);
 
@@ -29,7 +29,7 @@ const ContactRow = ({ contact, onEdit, onSendSms }) => {
         <Text variant="label">{contact.name}</Text>
         <View style={styles.details}>
           {details.map((detail, index) => (
-            <Text key={index} variant="caption" color="textMuted">
+            <Text key={index} variant="caption" color="textMuted" style={styles.detail}>
               {detail}
             </Text>
           ))}
@@ -65,6 +65,7 @@ const styles = StyleSheet.create({
   row: { alignItems: 'center', flexDirection: 'row', gap: SPACING.sm },
   text: { flex: 1, justifyContent: 'center' },
   details: { columnGap: SPACING.md, flexDirection: 'row', flexWrap: 'wrap' },
+  detail: { flexShrink: 1 },
   button: { flexGrow: 1 },
 });
 

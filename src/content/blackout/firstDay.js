@@ -14,6 +14,7 @@ export default {
     },
     {
       id: 'drinking-water',
+      factId: 'water',
       title: { es: 'Reserva el agua de beber', en: 'Set drinking water aside' },
       description: {
         es: '2 litros por persona y día, más la de cocinar y lavarse.',
@@ -27,6 +28,9 @@ export default {
         es: 'Pasa mejor que una llamada. El fijo de fibra no funciona sin luz.',
         en: 'It gets through more easily than a call. A fibre landline does not work without power.',
       },
+      links: [
+        { label: { es: 'Avisar a los tuyos', en: 'Text your family' }, icon: 'message-text', target: { routeName: 'BlackoutHousehold' } },
+      ],
     },
     {
       id: 'airplane-mode',

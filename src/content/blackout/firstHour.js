@@ -11,7 +11,10 @@ export default {
         es: 'Oxígeno o respirador: pasa a la reserva y llama al {emergencyNumber} sin esperar.',
         en: 'Oxygen or a ventilator: switch to the backup and call {emergencyNumber} at once.',
       },
-      links: [{ label: { es: 'Aparatos médicos', en: 'Medical devices' }, target: { guideId: 'medical-equipment' } }],
+      links: [
+        { label: { es: 'Aparatos médicos', en: 'Medical devices' }, target: { guideId: 'medical-equipment' } },
+        { label: { es: 'Reserva', en: 'Backup' }, icon: 'timer-outline', target: { routeName: 'BlackoutReserve' } },
+      ],
     },
     {
       id: 'carbon-monoxide',
@@ -40,6 +43,7 @@ export default {
     },
     {
       id: 'neighbours',
+      factId: 'visits',
       title: { es: 'Llama a la puerta de tus vecinos', en: 'Knock on your neighbours’ doors' },
       description: {
         es: 'Empieza por mayores, enfermos y quienes no pueden bajar escaleras.',
@@ -73,17 +77,20 @@ export default {
     },
     {
       id: 'store-water',
+      factId: 'water',
       title: { es: 'Llena botellas y ollas de agua', en: 'Fill bottles and pans with water' },
       description: { es: 'Sin bombas, puede dejar de subir.', en: 'Without pumps, the taps may run dry.' },
     },
     {
       id: 'radio',
+      factId: 'radio',
       title: { es: 'Enciende la radio en FM', en: 'Turn on an FM radio' },
       description: { es: 'Sirve la del coche, al aire libre.', en: 'A car radio will do, in the open air.' },
       links: [{ label: { es: 'Radio y comunicación', en: 'Radio and messages' }, target: { guideId: 'radio-communication' } }],
     },
     {
       id: 'phone-battery',
+      factId: 'battery',
       title: { es: 'Ahorra batería en el móvil', en: 'Save your phone’s battery' },
       description: { es: 'Activa el ahorro de energía y baja el brillo.', en: 'Turn on power saving and lower the brightness.' },
     },

@@ -5,6 +5,7 @@ export default {
   tasks: [
     {
       id: 'official-news',
+      factId: 'radio',
       title: { es: 'Escucha los avisos oficiales', en: 'Listen to official announcements' },
       description: {
         es: 'Enciende la radio a las horas en punto y apágala después, para ahorrar pilas.',
@@ -56,6 +57,7 @@ export default {
     },
     {
       id: 'daily-visits',
+      factId: 'visits',
       title: { es: 'Visita cada día a quien vive solo', en: 'Visit those who live alone every day' },
       description: { es: 'Acordad una señal para pedir ayuda, como un silbato.', en: 'Agree on a signal for help, such as a whistle.' },
       links: [{ label: { es: 'Silbato', en: 'Whistle' }, target: { toolId: 'whistle' } }],

@@ -10,6 +10,9 @@ const DENSITIES = [
   { maxContactCount: Infinity, columnCount: 4, fontSize: 8 },
 ];
 
+/** A long address takes as much height as the rest of its contact. */
+const countContactSlots = (contacts) => contacts.length + contacts.filter(({ address }) => address).length;
+
 const STEP_KEYS = ['family.stepSafety', 'family.stepMessage', 'family.stepMeeting'];
 
 const TEMPLATE = `
@@ -28,7 +31,9 @@ const TEMPLATE = `
   {{#contacts.length}}<h2>{{labels.contacts}}</h2>{{/contacts.length}}
   <section class="contacts" style="grid-template-columns: repeat({{density.columnCount}}, 1fr)">
     {{#contacts}}
-    <div class="entry"><p><b>{{name}}</b> <span class="muted">{{relation}}</span></p><p class="phone">{{phone}}</p></div>
+    <div class="entry">
+      <p><b>{{name}}</b> <span class="muted">{{relation}}</span></p><p class="phone">{{phone}}</p>{{#address}}<p>{{.}}</p>{{/address}}
+    </div>
     {{/contacts}}
   </section>
 </main>`;
@@ -53,7 +58,7 @@ export const renderFamilyPlanHtml = ({ contacts, meetingPoints }, { currentDate,
     css: CSS,
     view: {
       emergencyNumber,
-      density: DENSITIES.find(({ maxContactCount }) => contacts.length <= maxContactCount),
+      density: DENSITIES.find(({ maxContactCount }) => countContactSlots(contacts) <= maxContactCount),
       labels: {
         emergencies: translate('family.emergencies'),
         meetingPoints: translate('family.meetingPoints'),

@@ -1,6 +1,8 @@
-import { useRef } from 'react';
+import { useEffect, useRef } from 'react';
 import BlackoutActions from '../../components/blackout/BlackoutActions';
 import EventStatus from '../../components/blackout/EventStatus';
+import HouseholdCard from '../../components/blackout/HouseholdCard';
+import LifeSupportCard from '../../components/blackout/LifeSupportCard';
 import PhaseChecklist from '../../components/blackout/PhaseChecklist';
 import SaveFailureBanner from '../../components/blackout/SaveFailureBanner';
 import Button from '../../components/Button';
@@ -14,8 +16,10 @@ import { BLACKOUT_PHASES } from '../../content/blackout';
 import { useAppStore } from '../../context/StoresContext';
 import { getCheckedTaskIds } from '../../helpers/blackout/checklist';
 import { useEventClock } from '../../hooks/blackout/useEventClock';
+import { useHouseholdFacts } from '../../hooks/blackout/useHouseholdFacts';
 import { useSelectedPhase } from '../../hooks/blackout/useSelectedPhase';
 import { useTranslation } from '../../hooks/useTranslation';
+import { selectReserve } from '../../stores/blackoutStore';
 import { selectIsFlashlightOn } from '../../stores/torchStore';
 
 const BlackoutScreen = ({ navigation }) => {
@@ -23,10 +27,17 @@ const BlackoutScreen = ({ navigation }) => {
   const { openEvent, draft, startEvent } = useAppStore('blackout');
   const isFlashlightOn = useAppStore('torch', selectIsFlashlightOn);
   const currentTime = useEventClock().time;
+  const facts = useHouseholdFacts();
+  const reserveDurationMs = useAppStore('blackout', (state) => selectReserve(state)?.durationMs);
   const scrollViewRef = useRef(null);
   const [selectedPhase, selectPhase] = useSelectedPhase(openEvent, currentTime);
   const checkedTaskIds = getCheckedTaskIds({ openEvent, draft }, currentTime);
   const phaseOptions = BLACKOUT_PHASES.map((phase) => ({ value: phase.id, label: localize(phase.title) }));
+
+  // The reserve can be set from a task that is far below its countdown.
+  useEffect(() => {
+    if (reserveDurationMs) scrollViewRef.current.scrollTo({ y: 0, animated: false });
+  }, [reserveDurationMs]);
 
   const historyButtonProps = {
     icon: 'history',
@@ -64,6 +75,7 @@ const BlackoutScreen = ({ navigation }) => {
 
   return (
     <Screen title={translate('blackout.title')} headerAction={headerActions} footer={footer} scrollViewRef={scrollViewRef}>
+      <LifeSupportCard />
       {openEvent ? (
         <EventStatus event={openEvent} scrollViewRef={scrollViewRef} />
       ) : (
@@ -72,8 +84,9 @@ const BlackoutScreen = ({ navigation }) => {
           <Button icon="power-plug-off" label={translate('blackout.start')} onPress={startEvent} />
         </Card>
       )}
+      <HouseholdCard facts={facts} />
       <SegmentedControl label={translate('blackout.phases')} options={phaseOptions} value={selectedPhase.id} onChange={selectPhase} />
-      <PhaseChecklist key={`${openEvent?.id}:${selectedPhase.id}`} phase={selectedPhase} checkedTaskIds={checkedTaskIds} />
+      <PhaseChecklist key={`${openEvent?.id}:${selectedPhase.id}`} phase={selectedPhase} checkedTaskIds={checkedTaskIds} facts={facts} />
       {isFlashlightOn && <Button variant="tonal" {...historyButtonProps} />}
     </Screen>
   );

@@ -34,6 +34,15 @@ describe('contacts', () => {
     expect(linking.dialledNumbers).toEqual([expectedNumber]);
   });
 
+  test('an address is shown after a restart', async () => {
+    const services = await openFamilyTab();
+    await addRecord('Añadir contacto', { Nombre: 'Lucía', Teléfono: '612345678', Dirección: ' Calle Ñandú, 3 ' });
+    await restartApp(services);
+    await pressControl('tab', 'Familia');
+
+    expect(screen.getByText('Calle Ñandú, 3')).toBeOnTheScreen();
+  });
+
   test('the safe message to a contact contains the position', async () => {
     const { linking } = await openFamilyTab(grantPosition(await createSampleServices(), PAIPORTA));
 
@@ -162,6 +171,15 @@ describe('PDF', () => {
 
     const [{ html }] = pdf.printedDocuments;
     expect(html).toMatch(/112.*Plaza de la iglesia.*39\.43102, -0\.41398.*Casa de los abuelos.*Lucía Ferrer.*612 34 56 78.*\+33 6 12/s);
+  });
+
+  test('lists an address as escaped text', async () => {
+    const { pdf } = await openFamilyTab();
+    await addRecord('Añadir contacto', { Nombre: 'Lucía', Teléfono: '612345678', Dirección: 'Mayor 3 <bajo>' });
+
+    await pressButton('Imprimir');
+
+    expect(pdf.printedDocuments[0].html).toContain('Mayor 3 &lt;bajo&gt;');
   });
 
   test('omits medical data', async () => {
