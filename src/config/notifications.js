@@ -1,6 +1,7 @@
 /** A channel's sound cannot change once Android has created it, so a change of `isAlarm` needs a new `id`. */
 export const REMINDER_CHANNEL = { id: 'reminders', nameKey: 'reminders.title', isAlarm: false };
 export const TIMER_CHANNEL = { id: 'timers', nameKey: 'reminders.timerChannel', isAlarm: true };
+export const RESERVE_CHANNEL = { id: 'reserve', nameKey: 'blackout.title', isAlarm: true };
 
 /** A WAV file of assets/sounds/, which app.json copies into both native projects. */
 export const ALARM_SOUND_ID = 'alarm';

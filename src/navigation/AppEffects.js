@@ -2,6 +2,7 @@ import LoggingBoundary from '../components/LoggingBoundary';
 import { useEntitlementRefresh } from '../hooks/billing/useEntitlementRefresh';
 import { useBlackoutHeartbeat } from '../hooks/blackout/useBlackoutHeartbeat';
 import { useReserveAlerts } from '../hooks/blackout/useReserveAlerts';
+import { useReserveNotifications } from '../hooks/blackout/useReserveNotifications';
 import { useIncidentHeartbeat } from '../hooks/incident/useIncidentHeartbeat';
 import { useTimerAlerts } from '../hooks/incident/useTimerAlerts';
 import { useTimerNotifications } from '../hooks/incident/useTimerNotifications';
@@ -17,6 +18,7 @@ const HOOKS = {
   useEntitlementRefresh,
   useBlackoutHeartbeat,
   useReserveAlerts,
+  useReserveNotifications,
   useIncidentHeartbeat,
   useTimerAlerts,
   useTimerNotifications,

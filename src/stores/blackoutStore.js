@@ -26,7 +26,7 @@ const PERSISTED_FIELDS = {
   openEvent: isNullOr((event) => isEvent(event) && event.endedAt === null),
   pendingEvents: { isItem: isEvent },
   draft: isNullOr(hasShape({ tickedTaskIds: isArrayOf(isString), updatedAt: isTimestamp })),
-  anchor: isNullOr((anchor) => isAnchor(anchor) && Number.isInteger(anchor.time)),
+  anchor: isNullOr(isAnchor),
   uncertainEndEventIds: { isItem: isString },
   reserve: isNullOr(hasShape({ eventId: isString, durationMs: isInRange(1, RESERVE_DURATION_MS.max), alertedStageId: isNullOr(isString) })),
 };

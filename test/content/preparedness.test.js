@@ -10,7 +10,7 @@ import { getGuide } from '../../src/helpers/guides/guideLookup';
 import { getKitItemDefinition } from '../../src/helpers/kits/kitItems';
 import { isPaidLevel } from '../../src/helpers/preparedness/levelProgress';
 
-const FREE_ROUTE_NAMES = ['Blackout', 'DeviceDiagnostics', 'EmergencyCall', 'Family', 'Kits', 'Pantry'];
+const FREE_ROUTE_NAMES = ['Blackout', 'DeviceDiagnostics', 'EmergencyCall', 'Family', 'Kits', 'Pantry', 'RadioFrequencyForm'];
 
 const isFreeTarget = ({ guideId, routeName }) => (guideId ? !getGuide(guideId).paid : FREE_ROUTE_NAMES.includes(routeName));
 

@@ -23,6 +23,7 @@ const LifeSupportCard = () => {
   const adviceItems = LIFE_SUPPORT_ADVICE.filter(({ fieldName }) => household?.[fieldName]);
   if (adviceItems.length === 0 && !reserveStatus) return null;
 
+  const openReserveEditor = () => navigation.navigate('BlackoutReserve');
   const buttonProps = { size: 'small', variant: 'emergencyOutline', style: styles.button };
 
   return (
@@ -32,21 +33,18 @@ const LifeSupportCard = () => {
           <Text role="heading" variant="label" color="emergencyText">
             {localize(title)}
           </Text>
-          <Text>{localize(text)}</Text>
+          {!reserveStatus && <Text>{localize(text)}</Text>}
         </View>
       ))}
-      {reserveStatus && <ReserveCountdown status={reserveStatus} />}
+      {reserveStatus && <ReserveCountdown status={reserveStatus} onEdit={openReserveEditor} />}
       <ButtonRow>
         <CallButtons size="small" style={styles.button} />
         {adviceItems.length > 0 && (
           <Button label={translate('blackout.openDeviceGuide')} onPress={() => openTarget(adviceItems[0].target)} {...buttonProps} />
         )}
-        <Button
-          icon="timer-outline"
-          label={translate(reserveStatus ? 'blackout.editReserve' : 'blackout.countReserve')}
-          onPress={() => navigation.navigate('BlackoutReserve')}
-          {...buttonProps}
-        />
+        {!reserveStatus && (
+          <Button icon="timer-outline" label={translate('blackout.countReserve')} onPress={openReserveEditor} {...buttonProps} />
+        )}
       </ButtonRow>
     </Card>
   );

@@ -1,14 +1,16 @@
+import { StyleSheet, View } from 'react-native';
 import { useAppStore } from '../../context/StoresContext';
 import { formatRelativeDateTime } from '../../helpers/blackout/dateText';
 import { hasClockChanged } from '../../helpers/blackout/eventClock';
 import { formatElapsedTime } from '../../helpers/blackout/eventTime';
 import { useEventClock } from '../../hooks/blackout/useEventClock';
 import { useTranslation } from '../../hooks/useTranslation';
+import Button from '../Button';
 import ProgressBar from '../ProgressBar';
 import Text from '../Text';
 
 /** `status` is a result of useReserveStatus. */
-const ReserveCountdown = ({ status: { durationMs, remainingMs, currentStage, pendingStages } }) => {
+const ReserveCountdown = ({ status: { durationMs, remainingMs, currentStage, pendingStages }, onEdit }) => {
   const translator = useTranslation();
   const { translate } = translator;
   const { openEvent, hasSaveFailed } = useAppStore('blackout');
@@ -20,7 +22,12 @@ const ReserveCountdown = ({ status: { durationMs, remainingMs, currentStage, pen
 
   return (
     <>
-      <Text variant="title">{translate('blackout.reserveRemaining', { duration: formatElapsedTime(remainingMs) })}</Text>
+      <View style={styles.row}>
+        <Text variant="title" style={styles.title}>
+          {translate('blackout.reserveRemaining', { duration: formatElapsedTime(remainingMs) })}
+        </Text>
+        <Button isIconOnly size="small" variant="tonal" icon="pencil" label={translate('blackout.editReserve')} onPress={onEdit} />
+      </View>
       <ProgressBar progress={remainingMs / durationMs} />
       {currentStage && (
         <Text variant="label" color="emergencyText">
@@ -37,5 +44,10 @@ const ReserveCountdown = ({ status: { durationMs, remainingMs, currentStage, pen
     </>
   );
 };
+
+const styles = StyleSheet.create({
+  row: { alignItems: 'center', flexDirection: 'row' },
+  title: { flex: 1 },
+});
 
 export default ReserveCountdown;

@@ -12,7 +12,7 @@ export default {
         en: 'Oxygen or a ventilator: switch to the backup and call {emergencyNumber} at once.',
       },
       links: [
-        { label: { es: 'Aparatos médicos', en: 'Medical devices' }, target: { guideId: 'medical-equipment' } },
+        { label: { es: 'Aparatos', en: 'Devices' }, target: { guideId: 'medical-equipment' } },
         { label: { es: 'Reserva', en: 'Backup' }, icon: 'timer-outline', target: { routeName: 'BlackoutReserve' } },
       ],
     },

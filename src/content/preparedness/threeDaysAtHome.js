@@ -61,7 +61,7 @@ export default {
         en: 'Find RNE on FM and write down the frequency. With no signal, that is how official news arrives.',
       },
       evidence: { es: 'Ya has apuntado la frecuencia.', en: 'You have already saved the frequency.' },
-      link: { label: { es: 'Sin teléfono ni internet', en: 'No phone or internet' }, target: { guideId: 'radio-communication' } },
+      link: { label: { es: 'Apuntar la frecuencia', en: 'Save the frequency' }, target: { routeName: 'RadioFrequencyForm' } },
     },
     {
       id: 'read-blackout-checklist',

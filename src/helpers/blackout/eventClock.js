@@ -10,5 +10,5 @@ export const hasClockChanged = ({ time, wallTime }) => Math.abs(wallTime - time)
 export const advanceEventAnchor = (anchor, reading, startedAt = -Infinity) => {
   const wasClockBehind = anchor !== null && anchor.time - anchor.wallTime > CLOCK_TOLERANCE_MS;
   const { time } = advanceAnchor(anchor, reading);
-  return { ...reading, time: Math.max(time, startedAt, wasClockBehind ? reading.wallTime : -Infinity) };
+  return { ...reading, time: Math.max(Math.round(time), startedAt, wasClockBehind ? reading.wallTime : -Infinity) };
 };

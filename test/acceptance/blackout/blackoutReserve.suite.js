@@ -57,6 +57,28 @@ test('a reserve starts an event, and counts from its corrected start', async () 
   expect(screen.getByText('Reserva: 3 h 30 min')).toBeOnTheScreen();
 });
 
+describe('with notifications allowed', () => {
+  const listPendingHours = () => services.notifications.listPending().map(({ time }) => (time - Date.now()) / millisecondsInHour);
+
+  beforeEach(async () => {
+    services.permissions.setPermission('notifications', 'granted');
+    await startBlackout(services);
+    await enterReserveHours(4);
+  });
+
+  test('both alerts are scheduled from a corrected start', async () => {
+    await pressButtons('Cambiar la hora de inicio', 'Una hora antes', 'Guardar hora');
+
+    expect(listPendingHours()).toEqual([1, 3]);
+  });
+
+  test('ending the event cancels them', async () => {
+    await pressButton('Terminar apagón');
+
+    expect(listPendingHours()).toEqual([]);
+  });
+});
+
 describe('a reserve of four hours, with the database failing', () => {
   beforeEach(async () => {
     services.database.setIsFailing(true);
