@@ -1,6 +1,6 @@
 import { listKits } from '../../db/kitListRepository';
+import { readSupplySummary } from '../../db/supplySummary';
 import { addKitProgress } from '../../helpers/kits/kitProgress';
-import { readSupplySummary } from '../supplies/useSupplySummary';
 import { useCurrentDate } from '../useCurrentDate';
 import { useDatabaseQuery } from '../useDatabaseQuery';
 
