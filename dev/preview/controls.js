@@ -2,6 +2,7 @@ import { BILLING_CONTROLS } from '../billingControls';
 import { ASSISTANT_CONTROLS } from './assistantControls';
 import { applyHeadingPreset, HEADING_PRESETS } from './headingPresets';
 import { MAP_CONTROLS } from './mapControls';
+import { NOTIFICATION_CONTROLS } from './notificationControls';
 import { PACK_CONTROLS } from './packControls';
 import { applyPositionPreset, POSITION_PRESETS } from './positionPresets';
 import { SCANNER_CONTROLS } from './scannerControls';
@@ -57,6 +58,7 @@ export const CONTROL_GROUPS = [
         options: { auto: 'Automatic', notch: 'Notch and home bar', statusBar: 'Status bar only' },
         applyValue: (_services, value) => document.documentElement.setAttribute('data-safe-area', value),
       },
+      ...NOTIFICATION_CONTROLS,
     ],
   },
   {

@@ -1,5 +1,6 @@
 export default {
   title: { es: 'Recordatorios', en: 'Reminders' },
+  switchLabel: { es: 'Avisos de caducidad y revisión', en: 'Expiry and kit reminders' },
   description: {
     es: 'Un aviso sin sonido 30 y 7 días antes de que algo caduque, y cada seis meses para revisar los kits. Nunca muestra qué guardas.',
     en: 'A silent notification 30 and 7 days before something expires, and every six months to check your kits. It never shows what you keep.',

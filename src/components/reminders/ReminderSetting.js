@@ -2,6 +2,7 @@ import { useReminderSetting } from '../../hooks/reminders/useReminderSetting';
 import { useTranslation } from '../../hooks/useTranslation';
 import Icon from '../Icon';
 import ListRow from '../ListRow';
+import Section from '../Section';
 import SwitchRow from '../SwitchRow';
 import Text from '../Text';
 
@@ -10,8 +11,8 @@ const ReminderSetting = () => {
   const { isEnabled, setIsEnabled, isPermissionMissing, allowNotifications, hasLockedAlerts } = useReminderSetting();
 
   return (
-    <>
-      <SwitchRow label={translate('reminders.title')} icon="bell-outline" value={isEnabled} onChange={setIsEnabled} />
+    <Section title={translate('reminders.title')}>
+      <SwitchRow label={translate('reminders.switchLabel')} icon="bell-outline" value={isEnabled} onChange={setIsEnabled} />
       <Text variant="caption" color="textMuted">
         {translate('reminders.description')}
       </Text>
@@ -28,7 +29,7 @@ const ReminderSetting = () => {
           {translate('reminders.lockedAlerts')}
         </Text>
       )}
-    </>
+    </Section>
   );
 };
 

@@ -36,7 +36,7 @@ test('a denial is not followed by another prompt, even after a restart', async (
 
 test('saving a date with reminders off does not prompt', async () => {
   await pressButton('Ajustes');
-  await pressControl('switch', 'Recordatorios');
+  await pressControl('switch', 'Avisos de caducidad y revisión');
   await pressButton('Volver');
   await openPantry();
   await editExpiryDate('31/12/2027');

@@ -97,12 +97,12 @@ describe('with one pantry item', () => {
 
   test('the switch cancels them until it is turned on again', async () => {
     await pressButton('Ajustes');
-    await pressControl('switch', 'Recordatorios');
+    await pressControl('switch', 'Avisos de caducidad y revisión');
     await restartApp(services);
     expect(listPendingDates(services)).toEqual([]);
 
     await pressButton('Ajustes');
-    await pressControl('switch', 'Recordatorios');
+    await pressControl('switch', 'Avisos de caducidad y revisión');
     expect(listPendingDates(services)).toEqual(DEFAULT_DATES);
   });
 
@@ -118,7 +118,7 @@ describe('with one pantry item', () => {
 
     test('the switch still cancels them', async () => {
       await pressButton('Ajustes');
-      await pressControl('switch', 'Recordatorios');
+      await pressControl('switch', 'Avisos de caducidad y revisión');
 
       expect(listPendingDates(services)).toEqual([]);
     });

@@ -77,7 +77,7 @@ test('a silence lock cancels it until the lock is released', async () => {
 
 test('turning reminders off does not affect it', async () => {
   await pressButton('Ajustes');
-  await pressControl('switch', 'Recordatorios');
+  await pressControl('switch', 'Avisos de caducidad y revisión');
   await recordSeizure();
 
   expect(listPendingDelays()).toEqual([5 * MINUTE_MS]);
