@@ -9,7 +9,6 @@ import { PANTRY_ITEM_FIELDS } from './forms/pantryItemForm';
 import { createPersonFields } from './forms/personForm';
 import { TRACK_FIELDS } from './forms/trackForm';
 import { GOAL_DAY_OPTIONS, MAX_RADIO_FREQUENCY_LENGTH } from './household';
-import { EXPIRY_KINDS } from './pantry';
 import { LANGUAGE_PREFERENCES, UNITS, VOICE_RATE } from './settings';
 
 // The entities of the export file. They reuse the forms' field definitions, and so their limits.
@@ -32,7 +31,6 @@ const DISTANCE_FIELD = { name: 'distanceM', type: 'float', labelKey: 'tracks.dis
 
 const createDatetimeField = (name) => ({ name, type: 'datetime', isRequired: true });
 const createEnumField = (name, values) => ({ name, type: 'choice', isRequired: true, options: values.map((value) => ({ value })) });
-const createNullableEnumField = (name, values) => ({ ...createEnumField(name, values), isRequired: false });
 const overrideFields = (fields, overridesByName) => fields.map((field) => ({ ...field, ...overridesByName[field.name] }));
 
 export const SETTINGS = {
