@@ -3,8 +3,6 @@ export const MAX_PANTRY_QUANTITY = 9999;
 /** 'other' is neither water nor food, such as batteries. An item that has not been classified has null. */
 export const SUPPLY_KINDS = ['water', 'food', 'other'];
 
-export const EXPIRY_KINDS = ['useBy', 'bestBefore'];
-
 /** The grams or millilitres in each `sizeUnit`. */
 export const SIZE_UNIT_FACTORS = { l: 1000, ml: 1, kg: 1000, g: 1 };
 
