@@ -6,7 +6,7 @@ const createFood = (packageSize, sizeUnit, kcalPer100) => ({ supplyKind: 'food',
 export const PANTRY_PRESETS = [
   { id: 'water-bottle', name: { es: 'Botella de agua', en: 'Bottle of water' }, ...WATER, packageSize: 1.5 },
   { id: 'water-jug', name: { es: 'Garrafa de agua', en: 'Jug of water' }, ...WATER, packageSize: 5 },
-  { id: 'water-pack', name: { es: 'Agua, pack de 6', en: 'Water, 6-pack' }, ...WATER, packageSize: 9 },
+  { id: 'water-pack', name: { es: 'Pack de agua', en: 'Six-pack of water' }, ...WATER, packageSize: 9 },
   { id: 'chickpeas', name: { es: 'Garbanzos cocidos', en: 'Cooked chickpeas' }, ...createFood(400, 'g', 100) },
   { id: 'white-beans', name: { es: 'Alubias cocidas', en: 'Cooked beans' }, ...createFood(400, 'g', 83) },
   { id: 'cooked-lentils', name: { es: 'Lentejas cocidas', en: 'Cooked lentils' }, ...createFood(400, 'g', 83) },

@@ -76,6 +76,11 @@ describe('findExpiryDates', () => {
     ['(3103)010628(15)280630', '2028-06-30'],
     ['0108470007123456112703011728063010A123', '2028-06-30'],
     ['(01)08470007123456 CAD 30/06/28', '2028-06-30'],
+    ['01 08470007123456 17 280630 10 A123', '2028-06-30'],
+    ['17)280630 (10)A123', '2028-06-30'],
+    ['(17)\n280630', '2028-06-30'],
+    ['(17)20280630', '2028-06-30'],
+    ['(01)08470007123456 (17)30/06/2028', '2028-06-30'],
     ['Huevos (12) 30/06/28', '2028-06-30'],
     ['Huevos (12) 30JUN28', '2028-06-30'],
   ])('reads the GS1 identifiers, if any, of "%s"', (text, expectedDate) => {
@@ -92,6 +97,11 @@ describe('findExpiryDates', () => {
     ['FE8 2O29', '2029-02-28'],
     ['1B/0G/2Q2B', '2028-06-18'],
     ['0S-Z028', '2028-05-31'],
+    ['CAD 3OO62B', '2028-06-30'],
+    ['1S062028', '2028-06-15'],
+    ['1/6/2B', '2028-06-01'],
+    ['FIN DE 2O2B', '2028-12-31'],
+    ['CAD 3OABR', '2027-04-30'],
     ['15 MARZ0 2028', '2028-03-15'],
     ['EXPIRY IS MAY 2028', '2028-05-31'],
   ])('repairs only the misread characters of "%s"', (text, expectedDate) => {
@@ -112,6 +122,8 @@ describe('findExpiryDates', () => {
   test.each([
     ['empty text', ''],
     ['a GS1 production date and lot', '(11)270301(10)170628'],
+    ['a GS1 lot alone', '(10)A170628'],
+    ['a code with a letter that resembles a digit', '1B0G28'],
     ['an impossible GS1 date', '(17)280631'],
     ['an impossible day', 'CAD 31/04/2028'],
     ['29 February of a common year', 'CAD 29 FEB 2029'],
