@@ -7,13 +7,7 @@ const NoticeBar = () => {
   const { notice, dismissNotice } = useAppStore('notice');
   if (!notice) return null;
 
-  return (
-    <MessageBar
-      message={translate(notice.messageKey, notice.values)}
-      isSuccess={notice.isSuccess}
-      dismissal={{ label: translate('common.dismiss'), onPress: dismissNotice }}
-    />
-  );
+  return <MessageBar message={translate(notice.messageKey, notice.values)} isSuccess={notice.isSuccess} onDismiss={dismissNotice} />;
 };
 
 export default NoticeBar;

@@ -13,7 +13,7 @@ const UndoBar = () => {
     <MessageBar
       message={translate(otherCount === 0 ? 'common.deletedOne' : 'common.deletedMany', { name: deletions.at(-1).name, otherCount })}
       action={{ label: translate('common.undo'), onPress: undoLastDeletion }}
-      dismissal={{ label: translate('common.dismiss'), onPress: clearDeletions }}
+      onDismiss={clearDeletions}
     />
   );
 };

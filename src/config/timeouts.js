@@ -10,7 +10,7 @@ export const DEVICE_TIMEOUT_MS = 10_000;
 /** Work on a photo, a PDF, map tiles or a file. */
 export const PROCESSING_TIMEOUT_MS = 30_000;
 
-/** An operation on the whole database: export, import and erase. */
+/** An operation on any number of rows: export, import, erase and undo. */
 export const BULK_TIMEOUT_MS = 5 * 60_000;
 
 /** A covert guide closes after this long in the background. */

@@ -1,5 +1,8 @@
 import { TABLES } from '../config/tableRegistry';
 
+/** SQLite may copy the rest of a script for each statement, which makes one long script quadratic. */
+const STATEMENTS_PER_SCRIPT = 200;
+
 /** The row gets its rowid back, which orders some lists, unless another row has taken it. */
 const createDeleteTrigger = (tableName, columnNames) => `
   CREATE TEMP TRIGGER undo_delete_${tableName} AFTER DELETE ON ${tableName} BEGIN
@@ -42,16 +45,21 @@ const dropUndoLog = async (connection) => {
 };
 
 /**
- * Runs `deleteRows(connection)` and resolves to the SQL that reverts it, cascades and triggers included. Temporary triggers record it,
+ * Runs `deleteRows(connection)` and resolves to the SQL scripts that revert it, cascades included. Temporary triggers record them,
  * and SQLite's quote() escapes every value. It must run in a transaction, whose rollback drops those triggers.
  */
-export const recordUndoScript = async (connection, deleteRows) => {
+export const recordUndoScripts = async (connection, deleteRows) => {
   await createUndoLog(connection);
   await deleteRows(connection);
-  const { script } = await connection.getFirstAsync("SELECT coalesce(group_concat(statement, ';'), '') AS script FROM undo_log");
+  const rows = await connection.getAllAsync(
+    `SELECT group_concat(statement, ';') AS script FROM undo_log GROUP BY rowid / ${STATEMENTS_PER_SCRIPT}`
+  );
   await dropUndoLog(connection);
-  return script;
+  return rows.map(({ script }) => script);
 };
 
-/** It must run in a transaction: a child row may precede its parent in `undoScript`. */
-export const runUndoScript = (connection, undoScript) => connection.execAsync(`PRAGMA defer_foreign_keys = ON; ${undoScript}`);
+/** It must run in a transaction: a child row may precede its parent in `undoScripts`. */
+export const runUndoScripts = async (connection, undoScripts) => {
+  await connection.execAsync('PRAGMA defer_foreign_keys = ON');
+  for (const script of undoScripts) await connection.execAsync(script);
+};

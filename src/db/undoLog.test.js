@@ -5,7 +5,7 @@ import { deleteContact, listContacts, saveContact } from './contactRepository';
 import { createDatabase } from './database';
 import { deletePerson } from './personRepository';
 import { deleteTrack, insertTrackPoint } from './trackRepository';
-import { recordUndoScript, runUndoScript } from './undoLog';
+import { recordUndoScripts, runUndoScripts } from './undoLog';
 
 const CONTACT = { id: 'own', name: "L'avi'); DROP TABLE contacts; -- 👴", phone: '+34699111222', relation: '', personId: 'person-carmen' };
 
@@ -17,14 +17,14 @@ const readAllRows = () =>
   );
 
 const runDeletion = async (deleteRecord, id) => {
-  let undoScript;
+  let undoScripts;
   await database.runWrite(async (connection) => {
-    undoScript = await recordUndoScript(connection, () => deleteRecord(connection, id));
+    undoScripts = await recordUndoScripts(connection, () => deleteRecord(connection, id));
   });
-  return undoScript;
+  return undoScripts;
 };
 
-const undoDeletion = (undoScript) => database.runWrite((connection) => runUndoScript(connection, undoScript));
+const undoDeletion = (undoScripts) => database.runWrite((connection) => runUndoScripts(connection, undoScripts));
 
 beforeEach(async () => {
   database = createDatabase(createFakeDatabaseService(global.sqlite3));
@@ -32,7 +32,9 @@ beforeEach(async () => {
     await saveSampleFamily(connection, Date.UTC(2027, 2, 15));
     await saveContact(connection, CONTACT);
     await connection.execAsync("INSERT INTO tracks VALUES ('track', 'Ruta', 0, 1, 0)");
-    await insertTrackPoint(connection, { trackId: 'track', lat: 40 + 1 / 3, lon: -3.70379, alt: null, t: 1805068800000, distanceM: 0 });
+    for (let index = 0; index < 450; index += 1) {
+      await insertTrackPoint(connection, { trackId: 'track', lat: 40 + index / 777, lon: -3.70379, alt: null, t: index, distanceM: 0 });
+    }
   });
 });
 
@@ -43,29 +45,29 @@ test.each([
   ['a track with its points', deleteTrack, 'track'],
 ])('restores every row and rowid after deleting %s', async (_description, deleteRecord, id) => {
   const expectedRows = await readAllRows();
-  const undoScript = await runDeletion(deleteRecord, id);
+  const undoScripts = await runDeletion(deleteRecord, id);
   expect(await readAllRows()).not.toEqual(expectedRows);
 
-  await undoDeletion(undoScript);
+  await undoDeletion(undoScripts);
 
   expect(await readAllRows()).toEqual(expectedRows);
 });
 
 test('keeps a new row that has taken the deleted rowid', async () => {
-  const undoScript = await runDeletion(deleteContact, CONTACT.id);
+  const undoScripts = await runDeletion(deleteContact, CONTACT.id);
   await database.runWrite((connection) => saveContact(connection, { ...CONTACT, id: 'new', personId: null }));
 
-  await undoDeletion(undoScript);
+  await undoDeletion(undoScripts);
 
   expect((await database.runQuery(listContacts)).map(({ id }) => id)).toEqual(expect.arrayContaining(['new', CONTACT.id]));
 });
 
-test('returns an empty script when no row is deleted', async () => {
-  expect(await runDeletion(deleteContact, 'missing')).toBe('');
+test('returns no script when no row is deleted', async () => {
+  expect(await runDeletion(deleteContact, 'missing')).toEqual([]);
 });
 
 test('records a deletion after one that failed', async () => {
   await expect(runDeletion(() => Promise.reject(new Error('disk I/O error')))).rejects.toThrow('disk I/O error');
 
-  expect(await runDeletion(deleteContact, CONTACT.id)).toContain(CONTACT.phone);
+  expect(await runDeletion(deleteContact, CONTACT.id)).toHaveLength(1);
 });

@@ -1,5 +1,6 @@
+import { BULK_TIMEOUT_MS } from '../config/timeouts';
 import { useAppStore, useStores } from '../context/StoresContext';
-import { runUndoScript } from '../db/undoLog';
+import { runUndoScripts } from '../db/undoLog';
 import { useExclusiveTask } from './useExclusiveTask';
 import { useNotice } from './useNotice';
 
@@ -14,10 +15,10 @@ export const useUndo = () => {
     cancelExpiry();
     dismissNotice();
     try {
-      await database.runWrite((connection) => runUndoScript(connection, deletion.undoScript));
+      await database.runWrite((connection) => runUndoScripts(connection, deletion.undoScripts), { timeoutMs: BULK_TIMEOUT_MS });
       removeDeletion(deletion);
     } catch (error) {
-      reportFailure('database.runUndoScript', error, 'common.undoFailed');
+      reportFailure('database.runUndoScripts', error, 'common.undoFailed');
     }
   };
 

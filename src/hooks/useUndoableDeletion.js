@@ -1,5 +1,5 @@
 import { useStores } from '../context/StoresContext';
-import { recordUndoScript } from '../db/undoLog';
+import { recordUndoScripts } from '../db/undoLog';
 import { useDatabaseWrite } from './useDatabaseWrite';
 
 /**
@@ -11,11 +11,11 @@ export const useUndoableDeletion = () => {
   const runWrite = useDatabaseWrite();
 
   return async (name, deleteRows) => {
-    let undoScript;
+    let undoScripts;
     const isDeleted = await runWrite(async (connection) => {
-      undoScript = await recordUndoScript(connection, deleteRows);
+      undoScripts = await recordUndoScripts(connection, deleteRows);
     });
-    if (isDeleted && undoScript) addDeletion({ name, undoScript });
+    if (isDeleted && undoScripts.length > 0) addDeletion({ name, undoScripts });
     return isDeleted;
   };
 };

@@ -1,7 +1,7 @@
 import { createStore } from 'zustand';
 import { UNDO_TIMEOUT_MS } from '../config/timeouts';
 
-/** The deletions that can be undone, oldest first, as `{ name, undoScript }`. All expire UNDO_TIMEOUT_MS after the last change. */
+/** The deletions that can be undone, oldest first, as `{ name, undoScripts }`. All expire UNDO_TIMEOUT_MS after the last change. */
 export const createUndoStore = () => {
   let expiryTimeout;
 

@@ -1,7 +1,8 @@
 import { fireEvent, screen } from '@testing-library/react-native';
 import { UNDO_TIMEOUT_MS } from '../../../src/config/timeouts';
 import { openPantry, readPantryItems, renderAppWithPantry } from '../../utils/pantryActions';
-import { advanceTime, pressButton } from '../../utils/renderApp';
+import { advanceTime, pressButton, pressControl } from '../../utils/renderApp';
+import { confirmDeleteAll, importFile, openUserData } from '../../utils/userDataActions';
 
 let services;
 let initialItems;
@@ -90,4 +91,19 @@ describe('undo', () => {
 
     expect(await readPantryItems(services)).toEqual(initialItems);
   });
+});
+
+test.each([
+  ['deleting all data', confirmDeleteAll],
+  ['an import', () => importFile(services)],
+])('%s discards the pending undo', async (_description, replaceData) => {
+  await pressButton('Borrar Atún');
+  await pressButton('Volver');
+  await pressControl('tab', 'Inicio');
+  await openUserData();
+  expect(screen.getByRole('button', { name: 'Deshacer' })).toBeOnTheScreen();
+
+  await replaceData();
+
+  expect(screen.queryByRole('button', { name: 'Deshacer' })).toBeNull();
 });
