@@ -9,6 +9,7 @@
  *   no:breathe               "no respira"; cannot:breathe is "no puede respirar" or "le cuesta", and poor:breathe is either
  *   past:stroke              "tuvo un ictus hace años"; any:stroke is every mention
  *   metres>=2, age<1         a number; `age` is in years, and `termCount` is the length of the text
+ *   number=35-70             one number that is at least 35 and below 70
  * Any other concept counts only where the text affirms it of the present.
  */
 
@@ -23,6 +24,7 @@ export const EMERGENCY_SIGNS = [
       'drowning|suffocating|submerged + bodyOfWater + !vehicle|flood unless reassurance',
       'drowning|submerged|rescued + bodyOfWater + breathingTrouble|alteredMind',
       'rescued|fell|found bodyOfWater + notBreathing|unresponsive|breathingTrouble|floppy|foaming|no:move|drowsy',
+      'submerged + bodyOfWater + notBreathing|no:move',
       'sweptAway + bodyOfWater|submerged + !vehicle|flood',
     ],
   ],
@@ -85,7 +87,7 @@ export const EMERGENCY_SIGNS = [
     [
       'smoke inhaled|swallowed|poisoning|breathingTrouble + !slight unless reassurance',
       'smoke nose|mouth|face + fire|breathingTrouble',
-      'smoke|fire + rescued|hoarse|fireOut + cough|breathingTrouble|alteredMind|hoarse unless reassurance',
+      'smoke|fire + rescued|hoarse|fireOut|inhaled + cough|breathingTrouble|alteredMind|hoarse unless reassurance',
     ],
   ],
   [
@@ -222,6 +224,8 @@ export const EMERGENCY_SIGNS = [
       'allergy + intake allergen unless reassurance',
     ],
   ],
+  // Sugar by mouth would choke this patient.
+  ['unresponsive', ['diabetes|lowSugar + unresponsive + !highSugar|fit']],
   ['hyperglycaemia', ['highSugar + alteredMind|breathingTrouble|vomiting|bellyPain|ketones', 'sugar number>=400']],
   [
     'hypoglycaemia',
@@ -229,6 +233,8 @@ export const EMERGENCY_SIGNS = [
       'lowSugar + alteredMind|fit|speechLoss|poor:swallow|persistent|agitated',
       'lowSugar number<55 unless resolved',
       'diabetes + alteredMind|coldSweat|fit|agitated + !unresponsive|chestPain|strokeSign|feverish|infection|jaw|breathingTrouble|pain',
+      'diabetes + unresponsive',
+      'insulin excess|accidentally + !young|highSugar unless reassurance',
       'diabetes + sweating + shivering + !pain|feverish',
       'diabetes + sweating|shivering|pale + speechLoss|unsteady|abnormal + !chestPain|jaw|pain',
     ],
@@ -247,7 +253,7 @@ export const EMERGENCY_SIGNS = [
     [
       'hypothermia unless reassurance',
       'coldExposure + alteredMind|speechLoss|unsteady + !strokeSign|headBlow|blow',
-      'temperature|cold number>=25 number<35 + person|snow|cold unless reassurance',
+      'temperature|cold number=25-35 + person|snow|cold unless reassurance',
       'cold|shivering + speak slow',
       'cold + gushing + !bleeding|sweating|wound',
       'cessation then no:shivering + !feverish unless reassurance',
@@ -349,7 +355,7 @@ export const EMERGENCY_SIGNS = [
       'stiffNeck + lightSensitivity',
     ],
   ],
-  ['fever', ['feverish + age<0.25|immunosuppressed', 'fever|temperature number>=41 number<45']],
+  ['fever', ['feverish + age<0.25|immunosuppressed', 'fever|temperature number=41-45|number=106-113 !pulse|heart|bloodPressure']],
   [
     'severe-headache',
     [
@@ -359,9 +365,8 @@ export const EMERGENCY_SIGNS = [
     ],
   ],
   ['poisoning', ['medicine|toxin|battery missing|empty|mouth|found + young + !fever|inhaler unless reassurance']],
-  ['unresponsive', ['unresponsive', 'collapsed unless reassurance']],
+  ['unresponsive', ['unresponsive', 'collapsed unless reassurance|wake']],
   ['anaphylaxis', ['allergyTrigger + collapse']],
-  ['hypoglycaemia', ['diabetes + unresponsive']],
   [
     'palpitations',
     [
@@ -408,6 +413,8 @@ export const EMERGENCY_SIGNS = [
       'pale + cold + sweating|racingHeart|drowsy',
     ],
   ],
+  ['breathing-difficulty', ['breathingTrouble + fainted unless reassurance']],
+  ['unresponsive', ['fainted + agonalBreathing|snoring unless reassurance']],
   ['fainting', ['fainted unless reassurance', 'fainted + exertion|heartDisease|age>=65']],
   [
     'violence',
@@ -460,6 +467,18 @@ export const EMERGENCY_SIGNS = [
 
 /** With a sign of one of these, there is no time for questions, so the guides are named even if the cause is uncertain. */
 export const UNRESPONSIVE_GUIDE_IDS = ['cpr', 'unresponsive'];
+
+/** These question the patient or give something by mouth, so they come last for one who does not respond. */
+export const CONSCIOUS_PATIENT_GUIDE_IDS = [
+  'stroke',
+  'heart-attack',
+  'asthma',
+  'croup',
+  'severe-headache',
+  'fever',
+  'nosebleed',
+  'eye-injury',
+];
 
 /** These are time-critical, so the signs of another guide do not make them uncertain. */
 export const IMMEDIATE_GUIDE_IDS = [

@@ -21,11 +21,11 @@ const listClauseIndexes = (terms) => {
   return terms.map((_, index) => (clauseIndex += startsClause(terms, index) ? 1 : 0));
 };
 
-/** Commas count only in a list that ends with an alternative: "no fever, rash or vomiting". */
+/** Commas count only in a list that ends with an alternative: "no fever, rash or vomiting", "no fever, rash, or vomiting". */
 const continuesList = (terms, index) => {
   if (!hasConcept(terms[index], 'comma')) return hasConcept(terms[index], 'alternative');
   const itemLength = terms.slice(index + 1, index + 1 + MAX_ALTERNATIVE_DISTANCE).findIndex((term) => term.category === 'grammar');
-  return itemLength > 0 && continuesList(terms, index + 1 + itemLength);
+  return itemLength !== -1 && continuesList(terms, index + 1 + itemLength);
 };
 
 /** "No veo" denies a thing, not a verb: "sangre no le veo respira bien". */
@@ -35,7 +35,7 @@ const passesNegation = (term, nextTerm) =>
   (term.category === 'bodyPart' && !hasConcept(nextTerm, 'ability')) ||
   term.category === 'degree' ||
   (hasConcept(term, 'feel') && hasConcept(nextTerm, 'symptom')) ||
-  (hasAnyConcept(term, ['took', 'swallowed']) && hasConcept(nextTerm, 'substance'));
+  (hasAnyConcept(term, ['took', 'swallowed', 'mixed']) && hasAnyConcept(nextTerm, ['substance', 'anticoagulant']));
 
 /**
  * Returns 'present', 'absent' or 'impaired' for each term. A negation or an inability applies to the next term, and passes through body

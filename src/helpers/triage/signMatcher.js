@@ -8,12 +8,13 @@ const KEY_PREFIXES = { present: ['', 'any:'], impaired: ['cannot:', 'poor:', 'an
 const PAST_KEY_PREFIXES = { present: ['past:', 'any:'], impaired: ['any:'], absent: ['any:'] };
 const NO_TERMS = [];
 
-const COMPARISON_PATTERN = /^(\w+)([<>]=?)([\d.]+)$/;
+const COMPARISON_PATTERN = /^(\w+)([<>=]+)([\d.]+)(?:-([\d.]+))?$/;
 const COMPARATORS = {
   '<': (value, limit) => value < limit,
   '<=': (value, limit) => value <= limit,
   '>': (value, limit) => value > limit,
   '>=': (value, limit) => value >= limit,
+  '=': (value, lowerLimit, upperLimit) => value >= lowerLimit && value < upperLimit,
 };
 
 const parseGroup = (group) =>
@@ -28,10 +29,16 @@ export const parseSign = memoizeByKey((sign) => {
   return { groups: conditions.split(' + ').map(parseGroup), unlessSelector };
 });
 
-const parseSelector = memoizeByKey((selector) => ({
-  alternatives: selector.split('|'),
-  comparison: (selector.includes('<') || selector.includes('>')) && COMPARISON_PATTERN.exec(selector),
-}));
+/** Returns `{ concept, isSatisfied(term) }` for a selector such as "age<1", or null for any other. */
+const parseComparison = (selector) => {
+  // The first call parses every selector during a keystroke, so the pattern runs only on those that end in a digit.
+  const match = '0123456789'.includes(selector.at(-1)) && COMPARISON_PATTERN.exec(selector);
+  if (!match) return null;
+  const [, concept, operator, limit, upperLimit] = match;
+  return { concept, isSatisfied: ({ value }) => COMPARATORS[operator](value, Number(limit), Number(upperLimit)) };
+};
+
+const parseSelector = memoizeByKey((selector) => ({ alternatives: selector.split('|'), comparison: parseComparison(selector) }));
 
 const listKeyPrefixes = ({ polarity, isPast }) => (isPast ? PAST_KEY_PREFIXES : KEY_PREFIXES)[polarity];
 
@@ -57,9 +64,7 @@ export const createSignMatcher = (terms, ageYears) => {
     const { alternatives, comparison } = parseSelector(selector);
     if (alternatives.length > 1) return alternatives.flatMap(selectTerms);
     if (selector in FINDINGS) return FINDINGS[selector].flatMap(matchSign);
-    return comparison
-      ? selectTerms(comparison[1]).filter(({ value }) => COMPARATORS[comparison[2]](value, Number(comparison[3])))
-      : NO_TERMS;
+    return comparison ? selectTerms(comparison.concept).filter(comparison.isSatisfied) : NO_TERMS;
   };
 
   const selectTerms = (selector) => termsBySelector.get(selector) ?? termsBySelector.set(selector, resolveSelector(selector)).get(selector);

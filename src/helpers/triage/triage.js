@@ -1,3 +1,4 @@
+/** The lexicon and the signs load on the first call, not at launch. */
 const loadTriageDecision = () => require('./triageDecision');
 
 /** Ranking and the screen both call this on each keystroke. */

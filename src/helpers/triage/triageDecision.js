@@ -12,7 +12,7 @@ import { readTerms } from './terms';
 const MAX_TARGET_COUNT = 3;
 const SUICIDE_GUIDE_ID = 'suicidal-crisis';
 
-const listGuideIds = (signsByGuide, hasSign) => signsByGuide.filter((entry) => entry[1].some(hasSign)).map((entry) => entry[0]);
+const listGuideIds = (signsByGuide, hasSign) => signsByGuide.filter(([, signs]) => signs.some(hasSign)).map(([guideId]) => guideId);
 
 const sumWeights = (weightedSigns, hasSign) =>
   weightedSigns.reduce((total, [weight, signs]) => total + weight * signs.filter(hasSign).length, 0);

@@ -124,6 +124,11 @@ export const MEASUREMENTS = {
     en: `sugar, glucose, glucometer, blood sugar|glucose, bg`,
   },
   millimoles: { es: `mmol`, en: `mmol` },
+  meter: {
+    es: `sensor, maquinita, medidor, aparato, aparatito, lector, dexcom, tira reactiva, sensor de glucosa,
+      sensor|maquinita|medidor|aparato|aparatito|lector marca|marcaba|dice`,
+    en: `sensor, monitor, meter, reading, reads, dexcom, libre, cgm, finger prick`,
+  },
   bloodPressure: { es: `tension, presion arterial|alta|baja, hipertens*`, en: `blood pressure, bp, hypertens*` },
   oxygenLevel: {
     es: `saturacion, satura*, oximetro, pulsioximetro, aparato|aparatito del dedo, oxigeno en|a|al|de, sato|spo|sao 2`,

@@ -60,6 +60,7 @@ export const HISTORY = {
     es: `diabet*, insulina, metformina, dexcom, sensor de glucosa, novorapid, lantus, humalog`,
     en: `diabet*, insulin, metformin, type # diabet*, type one, type #, dexcom, novorapid, lantus, humalog`,
   },
+  insulin: { es: `insulina, novorapid, lantus, humalog, toda la insulina, pluma entero`, en: `insulin, novorapid, lantus, humalog` },
   asthma: { es: `asma, asmatic*`, en: `asthma*` },
   lungDisease: { es: `epoc, enfisema, fibrosis pulmonar, bronquitico`, en: `copd, emphysema, lung disease|condition` },
   allergy: { es: `alergi*`, en: `allerg*` },
@@ -67,8 +68,9 @@ export const HISTORY = {
   dementia: { es: `alzheimer, demencia`, en: `alzheimer*, dementia` },
   heartDisease: {
     es: `cardiopat*, marcapasos, stent, bypass, insuficiencia cardiaca, enfermo|problema|operado|padece|delicado|mal del|de corazon,
-      otro infarto`,
-    en: `heart condition|disease|problem|failure|trouble|surgery, pacemaker, stent, bypass, bad heart, another|previous heart attack`,
+      otro infarto, desfibrilador implant*, dai`,
+    en: `heart condition|disease|problem|failure|trouble|surgery, pacemaker, stent, bypass, bad heart, another|previous heart attack,
+      implanted defib*, icd`,
   },
   anticoagulant: {
     es: `anticoagul*, sintrom, warfarina, eliquis, xarelto, heparina, pradaxa, apixaban`,
@@ -81,7 +83,8 @@ export const HISTORY = {
   pregnant: {
     es: `embaraz*, embarazada|embarazo|gestante de # semana|mes, estoy|esta de # semana|mes, encinta, gestante, gestacion, prenada,
       preeclampsia, ectopico, predictor, positivo en test|prueba, test positivo, salgo|sale|salido de cuentas, primera eco,
-      retraso de regla, matrona, encinta|prenada de # semana|mes, en estado de # semana|mes, positivo test|prueba`,
+      retraso de regla, matrona, encinta|prenada de # semana|mes, en estado de # semana|mes, positivo test|prueba,
+      estoy|esta|embarazada de # y una semana`,
     en: `pregnan*, # week|month pregnant|gone|along, expecting, preeclampsia, ectopic, full term, due date, positive test, test positive,
       midwife, missed period, not|is|im|shes|she due, overdue, # weeks with`,
   },

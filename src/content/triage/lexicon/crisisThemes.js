@@ -4,12 +4,13 @@ export default {
   deathTheme: {
     es: `morir*, muerte, muerto, murio, muera, entierro, enterr*, cementerio, tumba, lapida, nicho, funeral, velatorio, velorio, ataud,
       difunto, incinera*, esquela, cielo, pies por delante, camposanto, bajo tierra, otro barrio, amortaj*, campanas, sin flores, recoja,
-      luto, me recoge, muriera, cenizas, lloremos`,
-    en: `die, died, death, dead, funeral, cemetery, grave, coffin, ashes, cremat*, heaven, grieve, mourn*, get over it, buried, to die`,
+      luto, me recoge, muriera, cenizas, lloremos, fallecio`,
+    en: `die, died, death, dead, funeral, cemetery, grave, coffin, ashes, cremat*, heaven, grieve, mourn*, get over it, buried, to die,
+      passed away, she|he passed in|last`,
   },
   endingTheme: {
     es: `acabar*, acabe, termin*, final, fin, ultimo, irme, irse, marchar*, desaparec*, rindo, rendir*, pare, basta, descans*, haya ido,
-      falte, seguir, seguiria, continuar, aguantar, soportar, reun*, salida, acaban, acaba antes`,
+      falte, seguir, seguiria, continuar, aguantar, soportar, reun*, salida, acaba antes, se acaban`,
     en: `end, ending, ends, final*, done, finish*, leave, leaving, disappear*, vanish*, enough, longer, exit, carry on, go on, keep going,
       be with him|her`,
   },
@@ -32,7 +33,7 @@ export default {
     es: `idea, pensamiento, pensando, pensado, pienso, decid*, decision, plan, plane*, organiz*, prometi*, imagin*, fantase*, impulso,
       fecha, metodo, ronda*`,
     en: `thoughts, thinking, decid*, decision, plan, planned, planning, promis*, imagin*, fantas*, urge, method, rehears*, research*,
-      my chance`,
+      my chance, think about|of, picturing`,
   },
   actTheme: {
     es: `hacerlo, hacerme, hacerse, lo hago|haga|hare|haria, lo intente|intento|intentado, intentarlo, me atrev*, si mismo, mi mismo,
@@ -62,10 +63,10 @@ export default {
     en: `thanks|thank|thanked for, love, loves, loved, remember*, miss me, proud of, hug, hugged, hugging`,
   },
   lossTheme: {
-    es: `viud*, me|le|lo|la dejo, desahuci*, apuesta, deuda, ahorros, embargo, custodia, divorci*, despid*, juicio, carcel, acos*,
-      suspend*, diagnostic*, separacion`,
+    es: `viud*, desahuci*, apuesta, deuda, ahorros, embargo, custodia, divorci*, despid*, juicio, carcel, acos*, suspend*, diagnostic*,
+      separacion, me|le|lo|la dejado|abandono .|&|y|mi|su, me|le|lo|la dejo mi|su`,
     en: `widow*, left me|him|her, dumped, evict*, gambl*, debt, savings, bankrupt*, custody, divorc*, breakup, fired, job, court, prison,
-      diagnos*, bullied, bullying`,
+      diagnos*, bullied, bullying, bereave*`,
   },
   mentalCareTheme: {
     es: `psiquiatr*, psicolog*, terap*, salud mental, depre*, deprim*, antidepresivo`,

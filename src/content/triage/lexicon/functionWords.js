@@ -1,7 +1,7 @@
 /** Skipped inside a phrase and between concepts, unless a phrase names them. Their count also identifies the language of a text. */
 export const STOP_WORDS = {
   es: `el la los las un una unos unas lo le les me te se nos mi mis su sus tu tus nuestro nuestra al del de en a con por para pa que q k
-    como ha he han has hemos habia haya haber esta estan estoy estas estamos estaba estaban estado estar este esto ese esa eso es son
+    como ha he han has hemos habia haya haber habido hubo esta estan estoy estas estamos estaba estaban estado estar este esto ese esa eso es son
     soy era fue sido ser sea tiene tengo tienen tenemos tenia tenido tuvo tuve tener teniendo tenga hay muy tan ya yo ella ellos todo
     toda todos todas puede puedo queda quedado quedo quedando puesto pone ponen poniendo puso pusieron nota noto notado parece lleva
     llevo llevamos sigue sigo siguen encuentro encuentra da dan dado dando dio va van ido anda viene empezado empieza empezo acaba
@@ -13,7 +13,7 @@ export const STOP_WORDS = {
     very so really quite all got get gets getting gotten go goes going gone went keeps keep kept seems seem seemed looks look looking
     looked like just also still even can could will would turned turning turns become became becoming started starting starts kind
     sort um well completely totally about around over up down out off as right left both other more feeling feels felt area whole here
-    actually obvious external`,
+    actually obvious external significant associated recent`,
 };
 
 /** A phrase that starts with one of these allows no gap after it, so that "de golpe" does not match "de un golpe". */

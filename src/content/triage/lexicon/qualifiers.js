@@ -52,6 +52,12 @@ export const MANNERS = {
     es: `empeor*, cada vez mas|peor|menos, va a mas|peor, por momentos, esta peor`,
     en: `worse, worsening, more and more, less and less`,
   },
+  improving: {
+    es: `mejora, mejoran, mejorado, mejorando, mejoro, cede, cedio, cedido, va a menos, remite, remitio, se calma, se alivia, buen color,
+      buen estado, rosado, sonrie, animado, habitual`,
+    en: `improving, improves, improved, eases, eased, easing, settling, settled, settles, getting better, better with|after, relieved by,
+      good colour|color, colour back, cheerful, chatting, chatty, pink lips`,
+  },
   unprecedented: {
     es: `nunca visto asi, nunca pasado, no es el|ella mismo, no parece el|ella, nunca asi`,
     en: `never seen him|her, never happened, not himself|herself`,
@@ -72,11 +78,12 @@ export const MANNERS = {
       desperto|despertado enseguida|momento|rapido, tan normal|tranquilo|contento|pancho|feliz, como si nada,
       ya|ahora|hoy bien|mejor|normal|perfect*|consciente|despierto|fenomenal|genial, ya no sangra|duele|tose, paro en|solo|enseguida,
       ya se fue|quito, ya respiro|hablo|trago, hoy estupendo|fenomenal|divinamente, esta|estoy estupendo|divinamente, lo|la eche,
-      ya ni sale|duele|sangra, como nuevo, esta normal, lo|la echo|echado|expulso|expulsado|escupio|escupido`,
+      ya ni sale|duele|sangra, como nuevo, esta normal, lo|la echo|echado|expulso|expulsado|escupio|escupido,
+      se le|me quito|paso del todo, paro apretando, ya estoy|esta tranquilo`,
     en: `fine|ok|okay|better|alright|normal|awake now|again, now fine|ok|okay|better|alright|normal|awake|happy, recovered,
       coughed|spat it up|out, back to normal, it passed|cleared, went|gone away, all clear, perfectly|absolutely fine|happy,
       stopped after|now|quickly, already stopped, stopped bleeding, bleeding stopped, fading, stopped by|on itself|own, fine since,
-      harmless, totally normal, good now, all good, he|she|has|soon|quickly|then|but came|come round`,
+      harmless, totally normal, good now, all good, he|she|has|soon|quickly|then|but came|come round, fully resolved, has resolved`,
   },
   chronic: {
     es: `llevo|lleva anos|meses|semanas, llevo|lleva # ano|mes|semana, desde hace ano|mes|semana|tiempo, desde hace # ano|mes|semana,

@@ -7,16 +7,20 @@ const createBilingualEntry = (phrases) => ({ es: phrases, en: phrases });
 export default {
   medicine: {
     es: `${MEDICINES}, pastilla, pasti, comprimido, capsula, pildora, gragea, tableta, pastillero, blister, remedio, pastilla para dormir,
-      pastillas juntas|contadas`,
+      pastillas juntas|contadas, toda la insulina|medicacion`,
     en: `${MEDICINES}, pill, tablet, capsule, caplet, sleeping pill|tablet, blister pack, prescription, codeine, morphine, sertraline,
       amitriptyline, lined up pills|tablets, pills lined, stockpil*|hoarding pills|tablets`,
   },
   dose: { es: `dosis, gramo, cuanto tomar`, en: `dose, dosage, gram, much take` },
   excess: {
     es: `demasiad*, punado, de mas, mas de la cuenta, doble, triple, todas las|sus|mis, todos los|sus|mis, de una vez|sentada, a la vez,
-      en vez|lugar de, de toda la semana, de todo el mes, de varios|dos|tres dias`,
+      en vez|lugar de, de toda la semana, de todo el mes, de varios|dos|tres dias, toda la insulina|medicacion, pluma entero`,
     en: `too many|much, handful, bunch, double, triple, twice, all his|her|my|the|their, at once, in one go, instead of, weeks|days worth,
-      whole week`,
+      whole week, months worth`,
+  },
+  wholeSupply: {
+    es: `todas las|sus|mis, todos los|sus|mis, de todo el mes, punado, toda la insulina|medicacion, pluma entero`,
+    en: `all his|her|my|their, handful, months worth, whole lot`,
   },
   overdid: { es: `he|ha pasado con, me|se pase|paso con, ido|fue la mano con`, en: `overdid, overdone` },
   container: {

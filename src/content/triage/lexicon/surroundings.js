@@ -48,7 +48,7 @@ export const HAZARDS = {
   carbonMonoxide: { es: `monoxido, detector|alarma de co`, en: `monoxide, co alarm|detector` },
   combustionSource: {
     es: `brasero, estufa, caldera, calentador, calefon, chimenea, generador, grupo electrogeno, calefaccion, motor encendido|marcha,
-      coche encendido|arrancado|marcha, tubo de escape, carbon, boiler`,
+      coche encendido|arrancado|marcha, tubo de escape, carbon, boiler, catalitica`,
     en: `brazier, heater, boiler, stove, fireplace, wood|log burner, generator, engine|car running, exhaust, charcoal, furnace, gas fire`,
   },
   flood: {
@@ -77,7 +77,7 @@ export const HAZARDS = {
   structuralCollapse: {
     es: `derrumb*, escombro, alud, avalancha, desprendimiento, venido|vino abajo,
       techo|edificio|muro|pared|tejado caido|cayo|hundido|desplomado, caido|cayo|hundido|desplomado techo|edificio|muro|pared,
-      se hundido|hundio suelo, hundido|hundio grada|escenario|puente|terraza|balcon|casa, descarril*`,
+      se hundido|hundio suelo, hundido|hundio grada|escenario|puente|terraza|balcon|casa, descarril*, venir|viene|viniendo abajo`,
     en: `rubble, debris, avalanche, landslide, caved in, building|roof|ceiling|wall|house collaps*, scaffolding|balcony|floor collaps*,
       ceiling|roof came|come down|in, derail*`,
   },
@@ -133,10 +133,11 @@ export const PLACES = {
     es: `piscina, alberca, pileta, mar, playa, rio, lago, pantano, embalse, banera, tina, balsa, canal, acequia, estanque, ola, orilla,
       corriente, del|al agua, en el agua, nadando, corriente|rio|mar|ola|resaca arrastr*|lleva|llevando|llevado|llevo, aljibe, pilon,
       presa, poza, laguna, charca, arroyo, cala, cubeta, balde, barreno,
-      arrastra|arrastrado|arrastrando|arrastro|lleva|llevando|llevado|llevo corriente|rio|mar|ola|resaca`,
+      arrastra|arrastrado|arrastrando|arrastro|lleva|llevando|llevado|llevo corriente|rio|mar|ola|resaca, buzo, buceando, banista,
+      surfista`,
     en: `pool, sea, ocean, beach, river, lake, reservoir, bath, bathtub, pond, canal, wave, shore, current, the water, swimming, swimmer,
       hot tub, dragged|pulled|carried sea, out to sea, rip current|tide, riptide, creek, jacuzzi, tub, cove, surf, bucket, lagoon,
-      deep|shallow end`,
+      deep|shallow end, snorkel*, surfer, scuba, swim out`,
   },
   height: {
     es: `tejado, techo, azotea, andamio, balcon, ventana, terraza, arbol, altura, acantilado, barranco, precipicio, puente, caballo,

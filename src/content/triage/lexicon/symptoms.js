@@ -6,7 +6,7 @@ export default {
       se queja`,
     en: `pain, painful, hurt, hurting, ache, aching, achy, sore, agony, discomfort, headache, migraine, toothache, earache, backache,
       stomachache, bellyache, cramp*, tender, twinge, stabbing|shooting|burning pain, scream* in|with pain, cant stand|bear|take pain,
-      killing him|her`,
+      killing him|her, a stabbing in chest|ribs|side|back|stomach, stabs when`,
   },
   pressure: {
     es: `presion*, opresi*, oprim*, apriet*, apret*, peso, pesadez, losa, elefante, aplastara*, estruj*, se agarra*|agarro|sujeta,
@@ -56,9 +56,9 @@ export default {
   wheeze: { es: `pito, pitido, silbido, sibilanc*, silba, silban, silbando, le|me pita, pecho pita`, en: `wheez*, whistling, whistles` },
   stridor: {
     es: `estridor, ruido al|cuando respir*|coger|inspirar|tomar, ruido agudo|aspero, ruido raro|extrano|feo al|cuando respir*|coger,
-      respira* con ruido`,
+      respira* con ruido, hace ruido al|cuando respir*|coger|inspirar|tomar`,
     en: `stridor, noisy breathing, high pitched|harsh|rasping|squeak* noise|sound, high pitched noise|sound,
-      funny|strange|weird|odd noise breath*, noise when breath*`,
+      funny|strange|weird|odd noise breath*, noise when breath*, make|making noise when breath*`,
   },
   silent: { es: `mudo, sin voz, en silencio`, en: `silent` },
   retractions: {
@@ -70,14 +70,14 @@ export default {
     en: `cough*, phlegm, sputum, coughing fit, spit, spitting, spat`,
   },
   barkingCough: { es: `tos perro|perruna|foca|metalica, crup, laringitis, como foca`, en: `bark* cough, croup*, like seal` },
-  drooling: { es: `babe*, cae la baba, sialorrea`, en: `drool*, dribbl*` },
+  drooling: { es: `babe*, cae la baba, sialorrea, cae|sale|escurre|derrama de la boca`, en: `drool*, dribbl*` },
   hoarse: {
     es: `ronco, ronquera, afonic*, afonia, voz ronca|tomada|rara, voz cambiado|cambiando, cambiado|cambia voz`,
     en: `hoarse*, croaky, raspy, lost voice, voice funny|changed|weird|strange, voice gone, husky`,
   },
   blue: {
     es: `morado, moradito, azul*, amoratad*, cianosis, cianotic*, violeta, lila, morao, unas moradas|azules, granate, amorata`,
-    en: `blue, bluish, blueish, purple, cyanos*, cyanotic, violet, lilac`,
+    en: `blue, bluish, blueish, purple, cyanos*, cyanotic, violet, lilac, blue and still`,
   },
   pale: { es: `palid*, blanco, blanquisimo, sin color, como papel|pared|cera, livido`, en: `pale, white, pallor, pasty, drained, waxy` },
   grey: {
@@ -139,13 +139,13 @@ export default {
     en: `unconscious*, unresponsive, out cold, lifeless, coma, comatose, motionless, not|hasnt|wont|isnt come|coming round|around|to,
       wont|not|isnt|doesnt open* eyes, shaking|shouting and nothing, not with us, completely out,
       dont|not|cant know|sure|tell if|whether breathing, lost the conscience, no conscience, without conscience,
-      slapping|shaking|pinching does nothing, unrous*, unarous*, completely|totally still, and still .`,
+      slapping|shaking|pinching does nothing, unrous*, unarous*, completely|totally still, blue|grey|limp|floppy|silent|cold and still`,
   },
   fainted: {
     es: `desmay*, desvanec*, perd*|pierd* conocimiento|consciencia|conciencia|sentido, sincope, lipotimia, soponcio, patatus, yuyu,
-      jamacuco, se privo`,
+      jamacuco, se privo, estuvo inconscien*, estuvo sin conocimiento|sentido`,
     en: `fainted, fainting, faints, passed|passing|passes out, blacked|blacking out, lost|losing|loss|lose consciousness,
-      knocked out|unconscious, syncope`,
+      knocked out|unconscious, syncope, was|were unconscious for, briefly unconscious`,
   },
   collapsed: {
     es: `desplom*, caido|cayo|cae redondo|fulminado|plomo|seco, colaps*, fue|ido|vino|venido al suelo, caido|cayo desplomado, se derrumbo,
@@ -182,7 +182,8 @@ export default {
       thinks shes|hes|she|he in|at|back, talking to people who, altered mental`,
   },
   dizzy: {
-    es: `mare*, vertigo, da|dando vueltas, voy|va a desmayar, casi me|se desmay*, punto de desmay*, aturd*, atarantad*, turulat*, vahido`,
+    es: `mare*, vertigo, da|dando vueltas, voy|va a desmayar, casi me|se desmay*, punto de desmay*, aturd*, atarantad*, turulat*, vahido,
+      da vueltas todo`,
     en: `dizz*, lightheaded*, light headed, faint, woozy, vertigo, spinning, giddy, nearly|almost fainted|passed, pass out`,
   },
   unsteady: {
@@ -195,9 +196,10 @@ export default {
     es: `balbuce*, farfull*, traba* lengua, lengua trabada|trapo|pastosa, se traba, trabado, arrastr* palabra|lengua|habla|voz,
       no se le entiende, no le entiendo|entendemos, afasia, disartria, habla* como borracho, enredad*, habla* chino|trabado|pastoso,
       cambia|confunde|mezcla palabra, palabra sin sentido, no entiende lo que dice, no se entiende, pronuncia fatal|mal,
-      habla* lengua gorda, lengua trapo|dormida, ido|fue el habla`,
+      habla* lengua gorda, lengua trapo|dormida, ido|fue el habla, alteracion del habla`,
     en: `slur*, garbled, jumbled, mumbl*, gibberish, aphasia, cant understand him|her, words scrambled|muddled|mixed|wrong, wrong words,
-      scrambled, dysarthri*, dysphasi*, comes out mushy|wrong|jumbled, speech thick|odd|strange|funny|weird`,
+      scrambled, dysarthri*, dysphasi*, comes out mushy|wrong|jumbled, speech thick|odd|strange|funny|weird,
+      speech change|disturbance|problem`,
   },
   drooping: {
     es: `torcid*, tuerc*, torcio, torciendo, descolgad*, desviad*, desvia, ladead*, chueco, enchuec*, virad*, colgando, doblad*,
@@ -406,7 +408,8 @@ export default {
       esta|encuentra|puesto|puso|veo fatal|malisimo|grave|gravisimo, algo grave|terrible|horrible, algo muy grave|malo,
       algo va|anda muy mal, algo no va|anda bien, muy mala cara|pinta, le dado|dando|dio algo, me dando algo, le pasa|pasado|paso algo,
       algo le pasa|paso, vida o muerte, estado critico, no se que le pasa, que malo|mala estoy poniendo, esta muy raro, no esta bien,
-      no la|lo veo bien, pinta muy mal, ha pasado algo, algo malo, una desgracia, estamos|estan fatal|malisimos, esta rarisimo`,
+      no la|lo veo bien, pinta muy mal, ha pasado algo, algo malo, una desgracia, estamos|estan fatal|malisimos, esta rarisimo,
+      no me encuentro|noto pulso`,
     en: `seriously|gravely|critically|desperately|very|really|extremely ill|unwell|poorly,
       something seriously|very|really|badly|terribly wrong, something wrong with him|her, looks terrible|awful|dreadful|death,
       in a bad way, life or death, something terrible|awful|bad happen*, something happen* to, going downhill, deteriorat*,
