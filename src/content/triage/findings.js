@@ -24,6 +24,8 @@ export const FINDINGS = {
     'unconscious',
     'poor:respond !limb|normally',
     'poor:wake',
+    // "No me contesta" is not about a telephone when the writer can see the patient.
+    'unreachable + poor:swallow|drooling|onGround|pale|blue|sweating|floppy|snoring|roadAccident',
     'no:move !bodyPart|oneSide + person|injury|onGround + !pregnant|limb|finger|snow',
   ],
   notBreathing: [
@@ -66,6 +68,7 @@ export const FINDINGS = {
     'bleeding|wound|powerTool + gushing',
     'gushing dressing + !sweating|fever',
     'haemorrhage',
+    'gushing + embedded + limb|neck',
   ],
 
   speechLoss: [
@@ -164,15 +167,15 @@ export const FINDINGS = {
   overdosed: [
     'overdose !intent',
     'overdid medicine|dose|opioid',
-    'intake excess|accidentally medicine|dose|opioid !pain|mammal|inhaler|chronic',
+    'intake excess|accidentally medicine|dose|opioid !pain|mammal|inhaler|chronic|insulin',
     'intake then much|several|container medicine|dose|opioid !food|inhaler',
     'swallowed container + medicine',
     'intake then number>=5 !alcohol + medicine + !inhaler',
     'intake then number>=10 !food|alcohol|inhaler',
-    'excess medicine + diabetes',
+    'excess medicine !insulin + diabetes',
     'number>=5 then medicine !number>100 + !inhaler',
     'intake then container !food + !alcohol',
-    'excess|accidentally medicine|dose !chronic + intake + !chestPain',
+    'excess|accidentally medicine|dose !chronic|insulin + intake + !chestPain',
     'excess then medicine + !unknownWord|intent',
     'empty container|medicine + medicine + !inhaler',
     'empty container + alteredMind + !alcohol',
@@ -232,6 +235,7 @@ export const FINDINGS = {
     'intake|ifIngested wholeSupply + medicine|opioid|insulin + age>=13 + !accidentally|dementia|minorContext|cough|fever|pain|mammal',
     'ifIngested then container|wholeSupply !food|alcohol|unknownWord',
     'ifIngested + toxin|overdose + pain|lethal + !intake|belly|preparation',
+    'betterOff + unreachable|farewell|hopeless|despair',
     'ifAbsent + betterOff|guiltTheme|absoluteTheme',
     'reunion + deathTheme|hopeless + !dying|hazard',
     'thoughtTheme|intent then swerving + !complaint',

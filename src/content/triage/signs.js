@@ -16,7 +16,14 @@
 /** Each sign raises the alarm. The order is that of treatment: the first guide with a sign comes first, so a guide can appear twice. */
 export const EMERGENCY_SIGNS = [
   // Causes that must be removed before resuscitation, or that change it.
-  ['strangulation', ['hanged|neckGrab unless joking', 'ligature neck + !labour unless reassurance']],
+  [
+    'strangulation',
+    [
+      'hanged|neckGrab unless joking',
+      'ligature neck + !labour unless reassurance',
+      'ligature + suicideSignal + unresponsive|floppy|cyanosis|notBreathing',
+    ],
+  ],
   [
     'drowning',
     [
@@ -57,6 +64,7 @@ export const EMERGENCY_SIGNS = [
     'opioid-overdose',
     [
       'opioid + alteredMind|breathingTrouble|notBreathing|overdosed|agonalBreathing|snoring|blue',
+      'opioid + breathe !normally + !pain|generalQuestion unless reassurance',
       'naloxone + alteredMind',
       'syringe + unresponsive|notBreathing|breathingTrouble + !young|diabetes',
     ],
@@ -287,7 +295,7 @@ export const EMERGENCY_SIGNS = [
   ],
   ['alcohol-drugs', ['drug + hot + stiff|alteredMind + !seizure']],
   ['seizure', ['fit', 'epilepsy + jerking|collapse|shivering|minutes>=5']],
-  ['snake-bite', ['snake + bitten|stung|swollen']],
+  ['snake-bite', ['snake + bitten|stung|swollen', 'snake limb|finger + !no:bitten|no:stung']],
   [
     'alcohol-drugs',
     [
@@ -296,7 +304,10 @@ export const EMERGENCY_SIGNS = [
       'drug + alteredMind|hot|stiff|racingHeart|overdose unless reassurance',
     ],
   ],
-  ['poisoning', ['poisoned', 'inhaled|mixed toxin + cough|breathingTrouble|dizzy']],
+  [
+    'poisoning',
+    ['poisoned', 'battery + young + drooling|vomiting|poor:swallow + !batteryDevice', 'inhaled|mixed toxin + cough|breathingTrouble|dizzy'],
+  ],
   [
     'stroke',
     [

@@ -206,7 +206,7 @@ export default {
     en: `if was|were gone|dead, if wasnt|werent around|here|alive, if died|disappeared|vanished, if never born, if didnt exist`,
   },
   betterOff: {
-    es: `estari* mejor|content*|feli*|tranquil*, notaria, daria cuenta, importaria, lloraria*`,
+    es: `estari* mejor|content*|feli*|tranquil*, notaria, daria cuenta, importaria, lloraria*, estaremos|estareis|estaran|estaras mejor`,
     en: `better off, happier, notice, would care, easier for`,
   },
   reunion: {

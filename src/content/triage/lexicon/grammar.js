@@ -15,7 +15,8 @@ export default {
   negation: {
     es: `no, ni, sin, nunca, tampoco, jamas, ningun*, nada de, descart*, casi me|se, no creo|parece|veo|noto|oigo|siento que,
       no|sin signo|senal|sintoma|rastro de, no quiere, no queja|quejado de, no llego|llegue|llegado a, nadie, tampoco quiere, cero,
-      no se esta poniendo|quedando, no|ni hace|hacia, niega, ausencia de, no posibilidad|riesgo de`,
+      no se esta poniendo|quedando, no|ni hace|hacia, niega, ausencia de, no posibilidad|riesgo de,
+      no tiene|tengo|tenia ni ha|he|le|se|me|esta`,
     en: `no, not, never, without, neither, nor, none, isnt, arent, wasnt, werent, dont, doesnt, didnt, hasnt, havent, hadnt, aint, wont,
       wouldnt, no longer, denies, ruled out, dont|not think, no|without sign|symptom|history of, cant|cannot find,
       not|isnt|hasnt complain* of, nobody, nothing, zero, cant|cannot hear, aint got, doesnt seem, negative for, denied, absence of,
@@ -24,7 +25,8 @@ export default {
   notSeen: { es: `no veo|vemos|visto, no se ve|ven`, en: `cant|cannot|dont see` },
   cessation: { es: `deja|dejado|dejo|dejando|parado|paro de`, en: `stopped, stops, quit` },
   trailingNegation: {
-    es: `no tiene|tengo|hay|es|soy le|se|me|esta|estoy|pero|solo, no tenia le|se|me|esta|pero|y, casi no tiene pero|y, negativo`,
+    es: `no tiene|tengo|hay|es|soy le|se|me|esta|estoy|pero|solo, no tenia le|se|me|esta|pero|y, casi no tiene pero|y, negativo,
+      no tiene|tengo|tenia ni ha|he|le|se|me|esta`,
     en: `negative, absent`,
   },
   inability: {
@@ -126,7 +128,9 @@ export default {
       esmalte de|del incisivo|diente|muela, atrancado por dentro,
       para|y no despertar nino|bebe|hijo|nadie|marido|mujer|vecino|padre|madre|familia|peque|pareja,
       no pienso|voy volver|regresar|bajar|salir hasta, punto de encuentro, tensar|atar|sujetar|asegurar carga,
-      para no despertarme|despertarse noche|madrugada|resaca|tosiendo|dolor|temprano|tanto`,
+      para no despertarme|despertarse noche|madrugada|resaca|tosiendo|dolor|temprano|tanto, he resucitado,
+      parece que me atropellado|arrollado, corazon en la boca, corazon en un puno, jugar con fuego, papel de lija, vueltas en la cama,
+      soy un cadaver`,
     en: `dont|not know, not sure, no idea, oh no, not only, no one, killing me, kills me, dying for|to,
       dying of thirst|hunger|boredom|embarrassment|laughter, die|died of embarrassment|shame|boredom, died|dying laughing,
       bored|scared|worried|sick death, afraid|scared of|to dying|die, dont|not want to die, dead tired|skin|leg|battery|end,
@@ -150,6 +154,7 @@ export default {
       so|to dont|wont|wouldnt|didnt|not wake baby|kid|children|anyone|wife|husband|partner|son|daughter|neighbour|parent,
       so|to dont|wont|wouldnt|didnt|not wake up baby|kid|children|anyone|wife|husband|partner|son|daughter|neighbour|parent,
       dont|doesnt|not plan* going|coming home|back|down until|till, wont|not coming|come back|down until|till, meeting point,
-      so dont|wont wake night|early|coughing|hungover|hangover|pain, so dont|wont wake up night|early|coughing|hungover|hangover|pain`,
+      so dont|wont wake night|early|coughing|hungover|hangover|pain, so dont|wont wake up night|early|coughing|hungover|hangover|pain,
+      whistle blast, rule of thumb, dead on feet, blue murder, feel like hit truck|bus|train, dropped them|it like`,
   },
 };
