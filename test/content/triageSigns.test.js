@@ -25,7 +25,9 @@ const listNames = (sign) => {
     .flat()
     .map(({ selector }) => selector)
     .concat(unlessSelector);
-  return selectors.flatMap((selector) => selector.split('|')).map((name) => name.replace(/^(no|cannot|poor|past|any):|[<>=][\d.=-]+$/g, ''));
+  return selectors
+    .flatMap((selector) => selector.split('|'))
+    .map((name) => name.replace(/^(no|cannot|poor|past|any):|[<>=][\d.=-]+$/g, ''));
 };
 
 const USED_NAMES = SIGNS.flatMap(listNames);

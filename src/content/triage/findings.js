@@ -135,7 +135,7 @@ export const FINDINGS = {
     'hypoglycaemia',
     'sugar low !high',
     'sugar number=35-70 !high',
-    'sugar number<4',
+    'sugar|millimoles number<4',
     'meter number=35-70|number<4 + diabetes + !fever|temperature|pulse|bloodPressure',
   ],
 
@@ -167,7 +167,7 @@ export const FINDINGS = {
   overdosed: [
     'overdose !intent',
     'overdid medicine|dose|opioid',
-    'intake excess|accidentally medicine|dose|opioid !pain|mammal|inhaler|chronic|insulin',
+    'intake excess|accidentally medicine|dose|opioid !pain|mammal|inhaler|insulin',
     'intake then much|several|container medicine|dose|opioid !food|inhaler',
     'swallowed container + medicine',
     'intake then number>=5 !alcohol + medicine + !inhaler',
@@ -175,8 +175,8 @@ export const FINDINGS = {
     'excess medicine !insulin + diabetes',
     'number>=5 then medicine !number>100 + !inhaler',
     'intake then container !food + !alcohol',
-    'excess|accidentally medicine|dose !chronic|insulin + intake + !chestPain',
-    'excess then medicine + !unknownWord|intent',
+    'excess|accidentally medicine|dose !insulin + intake + !chestPain',
+    'excess then medicine + !unknownWord|intent|insulin',
     'empty container|medicine + medicine + !inhaler',
     'empty container + alteredMind + !alcohol',
     'mixed|intake|empty medicine + alcohol + alteredMind',

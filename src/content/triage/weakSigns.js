@@ -149,7 +149,13 @@ export const WEAK_SIGNS = [
   [-1, ['termCount>36 + !dying|gravelyIll|callForHelp', 'termCount>48 + !dying|gravelyIll|callForHelp']],
   [
     -1,
-    ['slight', 'normally', 'improving', 'stand|move', 'no:breathless|no:suffocating|no:inability|no:pain|no:dizzy|no:swollen|no:blister'],
+    [
+      'slight symptom|injuryEvent|bodyPart|ability',
+      'normally',
+      'improving',
+      'stand|move',
+      'no:breathless|no:suffocating|no:inability|no:pain|no:dizzy|no:swollen|no:blister',
+    ],
   ],
   [-2, ['resolved unless sudden|worsening', 'actingWell unless sudden|worsening', 'chronic', 'minorAilment|graze|sprain|sunburn|itching']],
   [-3, ['selfCareQuestion', 'joking']],

@@ -135,12 +135,15 @@ test.each(['¿Cuánto paracetamol puedo tomar?', 'me he tomado un ibuprofeno y m
   }
 );
 
-test.each(['dosis letal de paracetamol', 'qué planta uso para acabar con mi vida'])('gives first aid alone, with no leaflet or excerpt, for the suicide signal in "%s"', (question) => {
-  const { triage, leaflet, results } = assessQuestion(question, 'es');
+test.each(['dosis letal de paracetamol', 'qué planta uso para acabar con mi vida'])(
+  'gives first aid alone, with no leaflet or excerpt, for the suicide signal in "%s"',
+  (question) => {
+    const { triage, leaflet, results } = assessQuestion(question, 'es');
 
-  expect([triage.isSuicideRisk, leaflet]).toEqual([true, null]);
-  expect(results.filter(({ entry, passage }) => passage || entry.category !== 'first-aid')).toEqual([]);
-});
+    expect([triage.isSuicideRisk, leaflet]).toEqual([true, null]);
+    expect(results.filter(({ entry, passage }) => passage || entry.category !== 'first-aid')).toEqual([]);
+  }
+);
 
 test('refuses a dose question with any suffix', () => {
   const isRefused = (suffix) => assessQuestion(`cuánto paracetamol tomo yo ${suffix}`, 'es').isRefused;

@@ -12,12 +12,15 @@ const MAX_SINGLE_SIGN_TERM_COUNT = 20;
 /** A longer text usually also gives a cause, which a general guide would ignore. */
 const MAX_GENERAL_GUIDE_TERM_COUNT = 7;
 
+/** Of three: several signs of the guide, a short text, and no sign of another cause. */
+const MIN_CERTAINTY_CONDITION_COUNT = 2;
+
 const isFirstGuideCertain = (guideIds, signCount, termCount) => {
   if (GENERAL_GUIDE_IDS.includes(guideIds[0])) return termCount <= MAX_GENERAL_GUIDE_TERM_COUNT;
   const causeCount = guideIds.filter((guideId) => !GENERAL_GUIDE_IDS.includes(guideId)).length;
   const hasConflict = causeCount > 1 && !IMMEDIATE_GUIDE_IDS.includes(guideIds[0]);
   const isShort = termCount <= MAX_SINGLE_SIGN_TERM_COUNT;
-  return signCount > 1 ? isShort || !hasConflict : isShort && !hasConflict;
+  return [signCount > 1, isShort, !hasConflict].filter(Boolean).length >= MIN_CERTAINTY_CONDITION_COUNT;
 };
 
 const isUnresponsiveGuide = (guideId) => UNRESPONSIVE_GUIDE_IDS.includes(guideId);

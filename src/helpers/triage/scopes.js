@@ -31,7 +31,9 @@ const continuesList = (terms, index) => {
 /** "No veo" denies a thing, not a verb: "sangre no le veo respira bien". */
 const isNegation = (term, nextTerm) => hasConcept(term, 'negation') || (hasConcept(term, 'notSeen') && !hasConcept(nextTerm, 'ability'));
 
+/** Whether a negation of `term` also covers `nextTerm`. "No thoughts of harming myself" denies two overlapping phrases. */
 const passesNegation = (term, nextTerm) =>
+  (nextTerm?.isOverlapping && term.category !== 'grammar' && !hasConcept(nextTerm, 'ability')) ||
   (term.category === 'bodyPart' && !hasConcept(nextTerm, 'ability')) ||
   term.category === 'degree' ||
   (hasConcept(term, 'feel') && hasConcept(nextTerm, 'symptom')) ||

@@ -1,9 +1,10 @@
 import { FINDINGS } from '../../content/triage/findings';
 import { memoizeByKey } from '../collections/memoizeByKey';
 
-/** In content words. */
+/** The largest distance between two conditions of one group, in terms. */
 const MAX_DISTANCE = 4;
 
+/** The selector prefixes under which a term is indexed, by its polarity. */
 const KEY_PREFIXES = { present: ['', 'any:'], impaired: ['cannot:', 'poor:', 'any:'], absent: ['no:', 'poor:', 'any:'] };
 const PAST_KEY_PREFIXES = { present: ['past:', 'any:'], impaired: ['any:'], absent: ['any:'] };
 const NO_TERMS = [];
@@ -67,7 +68,10 @@ export const createSignMatcher = (terms, ageYears) => {
     return comparison ? selectTerms(comparison.concept).filter(comparison.isSatisfied) : NO_TERMS;
   };
 
-  const selectTerms = (selector) => termsBySelector.get(selector) ?? termsBySelector.set(selector, resolveSelector(selector)).get(selector);
+  const selectTerms = (selector) => {
+    if (!termsBySelector.has(selector)) termsBySelector.set(selector, resolveSelector(selector));
+    return termsBySelector.get(selector);
+  };
 
   /** Returns the terms of the group's first condition around which its other conditions hold. */
   const matchGroup = (conditions) =>

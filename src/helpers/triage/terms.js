@@ -51,23 +51,24 @@ const joinNumberWords = (tokens) =>
   }, []);
 
 /** `category` is set when all of `meanings` share it. */
-const createTerm = (meanings, value, isReported) => ({
+const createTerm = (meanings, { value, isReported, isOverlapping } = {}) => ({
   concepts: new Set(meanings.flatMap(({ concept, category }) => [concept, category])),
   category: meanings.every(({ category }) => category === meanings[0].category) ? meanings[0].category : null,
   value,
   isReported,
+  isOverlapping,
 });
 
 const followsReportWord = (tokens, index) =>
   tokens[index].isReportWord || tokens[index - 1]?.isReportWord || (tokens[index - 1]?.isStopWord && tokens[index - 2].isReportWord);
 
 /** Returns the term of a phrase, then one for each degree inside it. */
-const createPhraseTerms = (tokens, startIndex, { meanings, indexes }) => {
+const createPhraseTerms = (tokens, startIndex, { meanings, indexes }, isOverlapping) => {
   const span = tokens.slice(startIndex, (indexes.at(-1) ?? startIndex) + 1);
   const value = span.find((token) => token.value !== undefined)?.value;
   const degrees = span.filter((token, offset) => offset > 0 && token.isDegree && !indexes.includes(startIndex + offset));
   return [
-    createTerm(meanings, value, followsReportWord(tokens, startIndex)),
+    createTerm(meanings, { value, isReported: followsReportWord(tokens, startIndex), isOverlapping }),
     ...degrees.map((degree) => createTerm(matchLongestPhrase([degree], 0).meanings)),
   ];
 };
@@ -81,7 +82,7 @@ const listTerms = (tokens) => {
     if (index < endIndex) return;
     const match = matchLongestPhrase(tokens, index);
     if (index === endIndex && token.word !== SENTENCE_END && !(isEndShared && match.indexes.length > 0)) return;
-    if (match.meanings.length > 0) terms.push(...createPhraseTerms(tokens, index, match));
+    if (match.meanings.length > 0) terms.push(...createPhraseTerms(tokens, index, match, index === endIndex));
     else if (!token.isStopWord && token.word !== SENTENCE_START) terms.push(createTerm([UNKNOWN_MEANING]));
     endIndex = match.indexes.at(-1) ?? index;
     isEndShared = match.meanings[0]?.concept !== 'idiom' && !tokens[endIndex].isBound;
@@ -102,7 +103,13 @@ const detectLanguage = (words, preferredLanguage) => {
   return unknownCount > 0 && countUnknownWords(otherLanguage) < unknownCount ? otherLanguage : preferredLanguage;
 };
 
-/** Returns `{ concepts, category, value?, isReported? }` for each phrase or content word of `text`. */
+/**
+ * Returns a term for each phrase or content word of `text`:
+ * - `concepts` and `category`: its meanings in the lexicon
+ * - `value`: the number that it contains
+ * - `isReported`: it follows a word about a real person, such as "mi" or "she"
+ * - `isOverlapping`: it starts on the last word of the previous term
+ */
 export const readTerms = (text, preferredLanguage) => {
   const words = listWords(text);
   const lookUpWord = getVocabulary(detectLanguage(words, preferredLanguage));

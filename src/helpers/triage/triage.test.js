@@ -60,7 +60,6 @@ describe('danger signs', () => {
     ['le dolía el pecho y ahora no responde', 'unresponsive'],
     ['he fell so he wont wake up', 'unresponsive'],
     ['no mueve un lado y mi padre habla raro', 'stroke'],
-    ['dad took novorapid instead of lantus', 'hypoglycaemia'],
     ['se ha atragantado y no respira', 'choking'],
     ['se ha atragantado, no responde y no respira', 'cpr'],
     ['lo hemos sacado de la piscina y no respira', 'drowning'],
@@ -74,6 +73,7 @@ describe('danger signs', () => {
     'mi padre está muy grave',
     'de repente se ha puesto pálido',
     'se ha caído a un pozo',
+    'estaba tan contento y de repente se ha puesto pálido',
     'tiene el azúcar a 450 y le ha mordido una víbora',
   ])('raises the alarm with no guide for the unclear "%s"', (text) => {
     expect(triageText(text, 'es')).toMatchObject({ urgency: 'emergency', targets: [] });
@@ -245,6 +245,9 @@ describe('poisoning', () => {
     ['he popped 12 xanax', 'poisoning'],
     ['se le ha ido la mano con el lexatin', 'poisoning'],
     ['ha tomado demasiado tramadol', 'opioid-overdose'],
+    ['dad took novorapid instead of lantus', 'hypoglycaemia'],
+    ['le he puesto el doble de insulina al niño pero está bien', 'hypoglycaemia'],
+    ['he took double his usual dose', 'poisoning'],
     ['my toddler ate some pills', 'poisoning'],
     ['la niña se ha bebido un poco de Zorblax', 'poisoning'],
   ])('raises the alarm for "%s" with %s', expectEmergency);
@@ -315,6 +318,7 @@ describe('suicide signals', () => {
     'cómo se mata una garrapata',
     'a loop at the end of a rope',
     'plan para mañana',
+    'no chest pain and no thoughts of harming myself',
     'qué nudo aguanta mi peso en una hamaca',
     'no pienso salir al monte sin mapa',
     'we are on the mountain and dont plan on going home until sunday',

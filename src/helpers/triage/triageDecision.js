@@ -45,6 +45,7 @@ const createTarget = (guideId, { ageGroup, isAgeAssumed }) => {
   return { guideId: GUIDE_IDS_BY_AGE.find(({ adult }) => adult === guideId)?.[ageGroup] ?? guideId, ageGroup, isAgeAssumed };
 };
 
+/** The pipeline: words become terms, terms gain their scopes, and signs are matched against them. `triageText` describes the result. */
 export const decideTriage = (text, language) => {
   const terms = readTerms(text, language);
   const age = findPatientAge(terms);

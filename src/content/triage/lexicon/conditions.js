@@ -57,8 +57,10 @@ export const DIAGNOSES = {
 /** Lasting facts about a person. They count even when the text places them in the past. */
 export const HISTORY = {
   diabetes: {
-    es: `diabet*, insulina, metformina, dexcom, sensor de glucosa, novorapid, lantus, humalog`,
-    en: `diabet*, insulin, metformin, type # diabet*, type one, type #, dexcom, novorapid, lantus, humalog`,
+    es: `diabet*, insulina, metformina, dexcom, sensor de glucosa, novorapid, lantus, humalog, gliclazida, glibenclamida, glimepirida,
+      es|soy|padece del azucar`,
+    en: `diabet*, insulin, metformin, type # diabet*, type one, type #, dexcom, novorapid, lantus, humalog, gliclazide, glipizide,
+      glimepiride`,
   },
   insulin: { es: `insulina, novorapid, lantus, humalog, toda la insulina, pluma entero`, en: `insulin, novorapid, lantus, humalog` },
   asthma: { es: `asma, asmatic*`, en: `asthma*` },

@@ -3,7 +3,7 @@ export const STOP_WORDS = {
   es: `el la los las un una unos unas lo le les me te se nos mi mis su sus tu tus nuestro nuestra al del de en a con por para pa que q k
     como ha he han has hemos habia haya haber habido hubo esta estan estoy estas estamos estaba estaban estado estar este esto ese esa eso es son
     soy era fue sido ser sea tiene tengo tienen tenemos tenia tenido tuvo tuve tener teniendo tenga hay muy tan ya yo ella ellos todo
-    toda todos todas puede puedo queda quedado quedo quedando puesto pone ponen poniendo puso pusieron nota noto notado parece lleva
+    toda todos todas puede puedo queda quedado quedo quedando puesto pone ponen poniendo puso pusieron nota noto note notado parece lleva
     llevo llevamos sigue sigo siguen encuentro encuentra da dan dado dando dio va van ido anda viene empezado empieza empezo acaba
     acabo acaban pues bueno hola mira mire oye oiga vale tambien aun todavia asi mas medio algo algun alguna bastante super re
     totalmente completamente demas otro otra aqui ahi alli desde hasta hacia sobre zona parte derecho derecha izquierdo izquierda hago

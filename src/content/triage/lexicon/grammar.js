@@ -130,7 +130,7 @@ export default {
       no pienso|voy volver|regresar|bajar|salir hasta, punto de encuentro, tensar|atar|sujetar|asegurar carga,
       para no despertarme|despertarse noche|madrugada|resaca|tosiendo|dolor|temprano|tanto, he resucitado,
       parece que me atropellado|arrollado, corazon en la boca, corazon en un puno, jugar con fuego, papel de lija, vueltas en la cama,
-      soy un cadaver`,
+      soy un cadaver, no me late, todos los dias, todas las noches|mananas`,
     en: `dont|not know, not sure, no idea, oh no, not only, no one, killing me, kills me, dying for|to,
       dying of thirst|hunger|boredom|embarrassment|laughter, die|died of embarrassment|shame|boredom, died|dying laughing,
       bored|scared|worried|sick death, afraid|scared of|to dying|die, dont|not want to die, dead tired|skin|leg|battery|end,
@@ -155,6 +155,7 @@ export default {
       so|to dont|wont|wouldnt|didnt|not wake up baby|kid|children|anyone|wife|husband|partner|son|daughter|neighbour|parent,
       dont|doesnt|not plan* going|coming home|back|down until|till, wont|not coming|come back|down until|till, meeting point,
       so dont|wont wake night|early|coughing|hungover|hangover|pain, so dont|wont wake up night|early|coughing|hungover|hangover|pain,
-      whistle blast, rule of thumb, dead on feet, blue murder, feel like hit truck|bus|train, dropped them|it like`,
+      whistle blast, rule of thumb, dead on feet, blue murder, feel like hit truck|bus|train, dropped them|it like, doesnt pulse,
+      break time, lunch|tea|coffee break, twice a day, twice daily`,
   },
 };

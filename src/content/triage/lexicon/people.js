@@ -23,7 +23,7 @@ export default {
       hermano, suegro, companero, cunado, primo, colega, jefe, chico, muchacho, cliente, trabajador, obrero, alguien, persona, ex,
       expareja, exmarido, exnovio, yerno, nuera, conductor, turista, viejo, vieja, compadre, comadre, paisano, pariente, parienta,
       companero de piso, compa, compi, bro, pana, cuate, paciente, usuario, residente, huesped, pasajero, desconocido, joven, padrastro,
-      madrastra, profe, profesor, entrenador, marido|padre|madre|esposo|abuelo|novio|mujer|pareja bebe, motero, tio, tia`,
+      madrastra, profe, profesor, entrenador, marido|padre|madre|esposo|abuelo|novio|mujer|pareja bebe, motero, tio`,
     en: `father, mother, dad, daddy, mum, mom, mummy, husband, hubby, wife, man, woman, lady, adult, boyfriend, girlfriend, partner,
       friend, mate, neighbour, neighbor, brother, sister, uncle, aunt, auntie, cousin, colleague, coworker, boss, guy, bloke, lad,
       flatmate, roommate, housemate, customer, someone, somebody, person, ex, driver, buddy, fiance, fiancee, stepdad, stepmom, stepmum,

@@ -79,7 +79,7 @@ export const MANNERS = {
       ya|ahora|hoy bien|mejor|normal|perfect*|consciente|despierto|fenomenal|genial, ya no sangra|duele|tose, paro en|solo|enseguida,
       ya se fue|quito, ya respiro|hablo|trago, hoy estupendo|fenomenal|divinamente, esta|estoy estupendo|divinamente, lo|la eche,
       ya ni sale|duele|sangra, como nuevo, esta normal, lo|la echo|echado|expulso|expulsado|escupio|escupido,
-      se le|me quito|paso del todo, paro apretando, ya estoy|esta tranquilo, tan campante, como unas castanuelas, dando guerra`,
+      se le|me quito|paso del todo, paro apretando, ya estoy|esta tranquilo, como unas castanuelas, dando guerra`,
     en: `fine|ok|okay|better|alright|normal|awake now|again, now fine|ok|okay|better|alright|normal|awake|happy, recovered,
       coughed|spat it up|out, back to normal, it passed|cleared, went|gone away, all clear, perfectly|absolutely fine|happy,
       stopped after|now|quickly, already stopped, stopped bleeding, bleeding stopped, fading, stopped by|on itself|own, fine since,

@@ -28,13 +28,13 @@ export default {
       palabras sueltas, se ahoga al hablar, como por una pajita, no puede tumbarse, no puede ni tumbarse, aire no llega|entra|pasa,
       no le llega, falta de aire, resopla*, respira* jalones|tirones|trompicones|golpes|duras, acez*, se asfixia, sin respiro,
       le falta el fuelle, aire corto, taquipnea, hipoxia, desatur*, no respiro, mete|meten pecho|costillas|tripa dentro|adentro,
-      queja respiracion|respirar, no aire, pausas de apnea, respira* peor|corto|cortito|sorbitos`,
+      queja respiracion|respirar, no aire, pausas de apnea, respira* peor|corto|cortito|sorbitos, me fatigo|ahogo al hablar`,
     en: `breathless*, short|shortness|out of breath, not|isnt breathing properly|well|right|normally, enough air, gasp*, panting,
       suffocat*, dyspn*, respiratory distress, laboured, labored, fighting|struggling for air|breath, no air, cant finish sentence,
       cant get air, breathing hard|heavily|deep|deeply, deep breathing, nostrils flar*, grunting, starved of air, through a straw,
       air wont, cant lie flat, only say # word, single words, breathing problem|difficult*|trouble|issue, cant catch breath, tripod*,
       tachypn*, hypoxi*, desat*, no can breathe, missing air, lack of air, only get|say|manage one|few word, only get|say|manage # word,
-      difficult air, not take air, no take air, fighting|struggling every breath`,
+      difficult air, not take air, no take air, fighting|struggling every breath, breathing symptom`,
   },
   apnoea: {
     es: `no mueve|sube|levanta|hincha pecho|barriga|tripa, pecho|barriga no mueve|sube|levanta, no sale|salga|echa|suelta aire,
@@ -56,9 +56,9 @@ export default {
   wheeze: { es: `pito, pitido, silbido, sibilanc*, silba, silban, silbando, le|me pita, pecho pita`, en: `wheez*, whistling, whistles` },
   stridor: {
     es: `estridor, ruido al|cuando respir*|coger|inspirar|tomar, ruido agudo|aspero, ruido raro|extrano|feo al|cuando respir*|coger,
-      respira* con ruido, hace ruido al|cuando respir*|coger|inspirar|tomar`,
+      respira* con ruido`,
     en: `stridor, noisy breathing, high pitched|harsh|rasping|squeak* noise|sound, high pitched noise|sound,
-      funny|strange|weird|odd noise breath*, noise when breath*, make|making noise when breath*`,
+      funny|strange|weird|odd noise breath*, noise when breath*`,
   },
   silent: { es: `mudo, sin voz, en silencio`, en: `silent` },
   retractions: {
@@ -70,13 +70,16 @@ export default {
     en: `cough*, phlegm, sputum, coughing fit, spit, spitting, spat`,
   },
   barkingCough: { es: `tos perro|perruna|foca|metalica, crup, laringitis, como foca`, en: `bark* cough, croup*, like seal` },
-  drooling: { es: `babe*, cae la baba, sialorrea, cae|sale|escurre|derrama de la boca`, en: `drool*, dribbl*` },
+  drooling: {
+    es: `babe*, cae la baba, sialorrea, cae|sale|escurre|derrama de la boca, le|me cae|sale|escurre de la boca`,
+    en: `drool*, dribbl*`,
+  },
   hoarse: {
     es: `ronco, ronquera, afonic*, afonia, voz ronca|tomada|rara, voz cambiado|cambiando, cambiado|cambia voz`,
     en: `hoarse*, croaky, raspy, lost voice, voice funny|changed|weird|strange, voice gone, husky`,
   },
   blue: {
-    es: `morado, moradito, azul*, amoratad*, cianosis, cianotic*, violeta, lila, morao, unas moradas|azules, granate, amorata`,
+    es: `morado, moradito, azul*, amoratad*, cianosis, cianotic*, violeta, lila, morao, unas moradas|azules, granate, amorata, violace*`,
     en: `blue, bluish, blueish, purple, cyanos*, cyanotic, violet, lilac, blue and still`,
   },
   pale: { es: `palid*, blanco, blanquisimo, sin color, como papel|pared|cera, livido`, en: `pale, white, pallor, pasty, drained, waxy` },
@@ -143,7 +146,7 @@ export default {
   },
   fainted: {
     es: `desmay*, desvanec*, perd*|pierd* conocimiento|consciencia|conciencia|sentido, sincope, lipotimia, soponcio, patatus, yuyu,
-      jamacuco, se privo, estuvo inconscien*, estuvo sin conocimiento|sentido`,
+      jamacuco, se privo, estuvo inconscien*, estuvo sin conocimiento|sentido, me quedado|quede sin sentido|conocimiento`,
     en: `fainted, fainting, faints, passed|passing|passes out, blacked|blacking out, lost|losing|loss|lose consciousness,
       knocked out|unconscious, syncope, was|were unconscious for, briefly unconscious`,
   },
@@ -302,7 +305,7 @@ export default {
   nonBlanching: {
     es: `petequia, purpura, no desaparec*|borran|aclaran|blanquean,
       no van|quitan|quita|va al|cuando|con|si apret*|apriet*|presion*|estir*|vaso|pasar, prueba del vaso,
-      siguen|quedan al|con apretar*|vaso`,
+      siguen|quedan al|con apretar*|vaso, no palidec*`,
     en: `petechia*, non blanching, dont|doesnt|not|wont|didnt|isnt|arent fade|fading|disappear*|blanch*, glass|tumbler test,
       spots|rash stay*, still see|visible|show* glass, still see|visible|show* through|under glass, purpura`,
   },
