@@ -12,6 +12,10 @@ const createScenario = (suffix, runSteps) => ({
 
 export const scenarios = [
   createScenario('summary'),
+  createScenario('goal-met', async (page) => {
+    await tapControl(page, 'radio', '3 días');
+    await page.getByText('Objetivo cumplido').waitFor();
+  }),
   createScenario('links', (page) =>
     page.getByRole('button', { name: 'Cómo se calcula' }).evaluate((element) => element.scrollIntoView(false))
   ),

@@ -19,7 +19,6 @@ const SceneJug = ({ fillRatio }) => {
       </Defs>
       <Path d="M118 74c22-8 34 2 26 20" fill="none" stroke={colors.water} strokeWidth={4} strokeLinecap="round" />
       <Path d={JUG_PATH} fill={colors.glass} />
-      <Path d={`M80 ${FULL_Y}h54`} stroke={colors.glassEdge} strokeDasharray="3 2.5" />
       {fillRatio > 0 && (
         <G clipPath="url(#jug)">
           <G transform={`translate(62 ${surfaceY})`}>

@@ -2,17 +2,28 @@ import { StyleSheet, View } from 'react-native';
 import { SPACING, TYPOGRAPHY } from '../../config/theme';
 import { formatDuration, formatShortfall, formatSupplyTitle, SUPPLY_LABEL_KEYS } from '../../helpers/supplies/supplyText';
 import { useIsLargeText } from '../../hooks/useIsLargeText';
+import { useIsNarrow } from '../../hooks/useIsNarrow';
 import { useTranslation } from '../../hooks/useTranslation';
 import Text from '../Text';
 import DayMeter from './DayMeter';
+
+/** The longest text, in characters, that fits half of the card in each variant. */
+const MAX_DISPLAY_LENGTH = 7;
+const MAX_TITLE_LENGTH = 9;
+
+const getDurationVariant = (text, isNarrow) => {
+  if (text.length > MAX_TITLE_LENGTH) return 'heading';
+  return isNarrow || text.length > MAX_DISPLAY_LENGTH ? 'title' : 'display';
+};
 
 /** `supply` is the `water` or `food` of summarizeSupplies. */
 const SupplyFigure = ({ supply, goalDays }) => {
   const { language, translate } = useTranslation();
   const isLargeText = useIsLargeText();
-  const { kind, amount, goalAmount, dayCount } = supply;
+  const isNarrow = useIsNarrow();
+  const { kind, amount, goalAmount } = supply;
   const isGoalMet = amount >= goalAmount;
-  const isUnderOneDay = dayCount === 0 && amount > 0;
+  const durationText = formatDuration(supply, translate);
   const statusText = isGoalMet ? translate('supplies.goalMet') : formatShortfall(supply, { language, translate });
 
   return (
@@ -22,7 +33,7 @@ const SupplyFigure = ({ supply, goalDays }) => {
           {translate(SUPPLY_LABEL_KEYS[kind])}
         </Text>
         <View style={styles.duration}>
-          <Text variant={isUnderOneDay || isLargeText ? 'heading' : 'display'}>{formatDuration(supply, translate)}</Text>
+          <Text variant={getDurationVariant(durationText, isNarrow)}>{durationText}</Text>
         </View>
       </View>
       <DayMeter supply={supply} goalDays={goalDays} />

@@ -1,8 +1,13 @@
+import { SIZE_UNIT_FACTORS } from '../../config/pantry';
+import { sumBy } from '../collections/sumBy';
 import { formatKitQuantity, getKitIllustrationId, isPantryWater } from '../kits/kitItems';
 import { isKitItemExpired, isKitItemPacked } from '../kits/packedStatus';
 import { getPantryPreset, getPresetValues } from '../pantry/presets';
 import { listSuggestedPurchases } from './suggestedPurchases';
 import { formatPackages } from './supplyText';
+
+/** The millilitres that `kit` requires in the pantry. Every kit reads the same stock. */
+const getKitWaterAmount = (kit) => sumBy(kit.items.filter(isPantryWater), ({ qty }) => qty * SIZE_UNIT_FACTORS.l);
 
 /**
  * Returns the non-empty sections of SectionedList for what is short, expired or unpacked. `summary` is the data of useSupplySummary.
@@ -31,13 +36,24 @@ export const listShoppingSections = ({ summary, kits, currentDate }, translator)
     };
   };
 
-  const purchases = [water, food].flatMap((supply) => listSuggestedPurchases(supply, measurements));
+  const listPurchaseRows = (supply) =>
+    listSuggestedPurchases(supply, measurements).map(({ preset, qty }) =>
+      createPantryRow('add', { ...getPresetValues(preset, localize), qty })
+    );
+
+  const listWaterRows = () => {
+    const kitAmount = Math.max(...kits.map(getKitWaterAmount));
+    if (kitAmount <= water.goalAmount) return listPurchaseRows(water);
+    const rows = listPurchaseRows({ ...water, goalAmount: kitAmount });
+    return rows.map((row) => ({ ...row, detail: translate('supplies.includesKitWater', { packages: row.detail }) }));
+  };
+
   const sections = [
     {
       key: 'short',
       title: translate('supplies.shortSection', { goalDays }),
       note: translate('supplies.shortNote'),
-      rows: purchases.map(({ preset, qty }) => createPantryRow('add', { ...getPresetValues(preset, localize), qty })),
+      rows: [...listWaterRows(), ...listPurchaseRows(food)],
     },
     {
       key: 'expired',

@@ -39,7 +39,7 @@ const PreparednessScreen = ({ navigation, route }) => {
 
   const saveTask = useTaskCompletion((celebration) => {
     selectLevel(undefined);
-    // The effect below runs once this screen is covered, when scrollTo can be ignored.
+    // Before the celebration covers this screen, after which scrollTo can be ignored.
     scrollToSection('path');
     navigation.navigate('LevelCelebration', celebration);
   });
@@ -80,6 +80,7 @@ const PreparednessScreen = ({ navigation, route }) => {
         hasFailed={hasFailed || hasSummaryFailed}
         failureMessage={translate(hasFailed ? 'preparedness.loadFailed' : 'supplies.loadFailed')}
       />
+      {/* The key forces a layout event once the summary has settled. */}
       <View key={String(isSummarySettled)} onLayout={createLayoutHandler('lists')} style={styles.lists}>
         <SupplyRow
           title={translate('pantry.title')}

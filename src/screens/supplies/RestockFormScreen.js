@@ -34,7 +34,7 @@ const RestockFormScreen = ({ navigation, route }) => {
       onSaved={closeForm}
     >
       <Card color="primarySurface">
-        <Text variant="label">{[record.name, detail].filter(Boolean).join(' · ')}</Text>
+        <Text variant="label">{[record.name, detail].filter(Boolean).join('\n')}</Text>
         <Text>{translate(MESSAGE_KEYS_BY_ACTION[action])}</Text>
       </Card>
     </FormScreen>

@@ -34,10 +34,18 @@ test('shares the short, expired and unpacked entries as text', async () => {
 
   expect(services.textSharing.sharedTexts[0].split('\n\n')).toEqual([
     'Lista de la compra',
-    'Para llegar a 3 días\n☐ Garrafa de agua: 2 × 5\u00A0L',
+    'Para 3 días\n☐ Garrafa de agua: 2 × 5\u00A0L',
     'Caducado en la despensa\n☐ Atún en aceite: 3 × 52\u00A0g',
     'Mochila\n☐ Linterna\n☐ Suero: caducado',
   ]);
+});
+
+test('lists the water that a kit requires beyond the goal', async () => {
+  const kitItems = ['drinking-water', 'washing-water'].map((templateItemId) => ({ name: templateItemId, templateItemId, qty: 9 }));
+
+  await openShoppingList({ kitItems });
+
+  expect(screen.getByRole('checkbox')).toHaveTextContent(/Garrafa de agua2 × 5 L, con el agua de tu kit/);
 });
 
 test('reports a failure to share', async () => {

@@ -1,6 +1,7 @@
 import { fireEvent, screen } from '@testing-library/react-native';
 import { millisecondsInMinute } from 'date-fns/constants';
 import { ScrollView } from 'react-native';
+import { submitForm } from '../../utils/formActions';
 import { advanceTime, getControl, pressButton, pressButtons, pressControl, restartApp } from '../../utils/renderApp';
 import { getFigureLabel, openSupplies } from '../../utils/supplyActions';
 import { createPresetItem } from '../../utils/supplyFixtures';
@@ -23,6 +24,15 @@ test('distinguishes less than a day from no stock', async () => {
 
   expect(getFigureLabel('Agua')).toContain('menos de 1 día');
   expect(getFigureLabel('Comida')).toContain('0 días');
+});
+
+test('adding a preset returns to the updated figures', async () => {
+  await openSupplies();
+
+  await pressButtons('Añadir agua o comida', /^Garrafa de agua/);
+  await submitForm({ 'Fecha de caducidad': '12/03/2035' });
+
+  expect(getFigureLabel('Agua')).toBe('Agua: 2 días. Falta 1 L');
 });
 
 test('the goal persists after a restart', async () => {
@@ -68,7 +78,7 @@ test('the breakdown shows the division and each term', async () => {
 test('reports food that needs cooking separately', async () => {
   await openSupplies({ pantryItems: [createPresetItem('rice', 2)] });
 
-  expect(screen.getByText('Si puedes cocinar, hay comida para 3 días')).toBeOnTheScreen();
+  expect(screen.getByText('3 días de comida si puedes cocinar')).toBeOnTheScreen();
 });
 
 test('names the items that cannot be counted', async () => {

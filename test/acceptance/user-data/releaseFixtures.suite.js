@@ -10,6 +10,9 @@ import { importFile, openUserData, readStoredRecords } from '../../utils/userDat
 
 const RECORDING_TRACK_ID = 'track-2';
 
+/** The export that holds the same records as each database. */
+const EXPORT_FILENAMES = { 'database-v7.sql': 'export-v1.json', 'database-v8.sql': 'export-v2.json' };
+
 let services;
 
 const loadDatabase = async (filename) => (await services.database.openConnection()).execAsync(readFixture(filename));
@@ -39,8 +42,8 @@ describe.each(listFixtures('database'))('%s', (filename) => {
     expect(await readSchema(services)).toEqual(await readSchema(createTestServices()));
   });
 
-  test('exports every record of export-v1.json', async () => {
-    const { data: expectedData } = JSON.parse(readFixture('export-v1.json'));
+  test('exports every record of its export fixture', async () => {
+    const { data: expectedData } = JSON.parse(readFixture(EXPORT_FILENAMES[filename]));
     await renderApp(services);
     await openUserData();
 
