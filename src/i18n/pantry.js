@@ -44,7 +44,7 @@ export default {
     en: 'For example, 1.5. For tins and jars, the drained weight.',
   },
   sizeUnit: { es: 'Medida del tamaño', en: 'Unit of the size' },
-  energy: { es: 'Kcal por 100 g o 100 ml', en: 'Kcal per 100 g or 100 ml' },
+  energy: { es: 'Kcal por 100 g (o ml)', en: 'Kcal per 100 g (or ml)' },
   energyHint: {
     es: 'Viene en la etiqueta. Sirve para contar tus días de comida.',
     en: 'It is on the label, and is used to count your days of food.',

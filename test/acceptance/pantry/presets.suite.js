@@ -64,7 +64,7 @@ describe('free entry', () => {
     await pressControl('radio', 'Comida');
     await pressControl('radio', 'kg');
 
-    await submitForm({ 'Kcal por 100 g o 100 ml': '380' });
+    await submitForm({ 'Kcal por 100 g (o ml)': '380' });
 
     expect(await readPantryItems(services)).toMatchObject([
       { presetId: null, supplyKind: 'food', packageSize: 1.5, sizeUnit: 'kg', kcalPer100: 380 },
