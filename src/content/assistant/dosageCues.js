@@ -1,7 +1,17 @@
 // Each cue is a regular expression that matches whole words of a normalised question: lower case, with no diacritics or punctuation.
 // MEDICINE stands for any word of medicines.js.
 
-const NUMBER = '(\\d+|dos|tres|cuatro|cinco|seis|siete|ocho|diez|doce|medi[oa]|one|two|three|four|five|six|eight|ten|twelve)';
+const createAlternation = (cues) => `(${cues.join('|')})`;
+
+const NUMBER = createAlternation([
+  '\\d+|medi[oa]|dos|tres|cuatro|cinco|seis|siete|ocho|nueve|diez|doce|quince|veinte|treinta|cuarenta|cincuenta|cien|\\w+cientos|quinientos|mil',
+  'one|two|three|four|five|six|seven|eight|nine|ten|eleven|twelve|fifteen|twenty|thirty|forty|fifty|hundred|thousand',
+]);
+
+const TIME_OF_DAY = createAlternation([
+  'mananas?|de dia|mediodia|tarde|noches?|desayuno|comida|merienda|cena|(levantar|acostar)[ms]e',
+  'mornings?|midday|noon|afternoon|evenings?|night|bedtime|breakfast|lunch(time)?|teatime|dinner',
+]);
 
 /** These concern a dose even when the question names no medicine. */
 export const DOSE_TERMS = [
@@ -17,13 +27,15 @@ export const QUANTITY_QUESTIONS = [
   // Frequency and duration
   'frecuencia|intervalo|espaciar\\w*|altern(ar|o)|intercal(ar|o)|regimen|cada que|dia si dia no|como (se |l[oa]s? )(repart\\w+|espaci[oa]n?|distribuy\\w+)',
   'how (often|frequently|soon|far apart)|frequency|intervals?|gap|alternate|schedule|regimen|spacing|every other day|(space|spread) (\\w+ )?out',
-  'how long (\\w+ ){0,4}(between|wait|take|taking|give|giving|use|stay on)',
+  'how long (\\w+ ){0,4}(between|wait|take|taking|give|giving|use|(stay|be) on|course|have MEDICINE)|too (soon|early)|(es|muy|demasiado) pronto',
+  'como (se |me )?tom[oa]n? (\\w+ )?MEDICINE$|how (to|(do|should) i) take (\\w+ )?MEDICINE$|(directions|instructions) for taking',
+  `${TIME_OF_DAY} or? (\\w+ ){0,3}${TIME_OF_DAY}`,
   '(diari[oa]|semanal|quincenal|mensual|al dia) o (\\w+ ){0,2}(mas|dos|diari[oa]|semanal|quincenal|mensual|alternos|semana|mes)|dias alternos',
   '(daily|weekly|monthly|once|twice|(a|every) day) or (\\w+ ){0,2}(more|daily|weekly|monthly|once|twice|day|week)',
   // A choice between amounts
   '(enter[oa]s?|medi[oa]|mitad) (\\w+ ){0,3}o (\\w+ ){0,2}(enter[oa]s?|medi[oa]|mitad|cuarto)|(mililitros|ml|mg|MEDICINE) (por|en cada) (toma|kilo|kg)',
   '(whole|full|half) (\\w+ ){0,3}or (\\w+ ){0,2}(whole|full|half|quarter)',
-  `(un[oa]?|${NUMBER}) (\\w+ )?or? (de )?${NUMBER}(?= (veces|times|para|for|al|a|cada|every|mg|ml)\\b|$)`,
+  `(un[oa]?|${NUMBER}) (\\w+ )?or? (de )?${NUMBER}(?= (veces|para|al?|cada|por|antes|despues|times|for|every|at|per|before|after|mg|ml)\\b|$)`,
   // Maximum
   'maxim[oa]s?|minim[oa]|limite|tope|como mucho|pasarme|pasarse|me paso|dosis (toxica|peligrosa|segura)',
   '(es|son|sera|seran|seria|serian) (much[oa]s?|poc[oa]s?|demasiad[oa]s?|suficientes?|bastantes?)|bastan?',
@@ -35,17 +47,19 @@ export const WEIGHT_TERMS = ['kg|kilos?|kilogramos?|pesa', 'kilograms?|weigh|wei
 /** Beside a medicine, any mention of a quantity proposes a dose, unless the question only reports what someone has taken. */
 export const QUANTITY_MENTIONS = [
   // Amount
-  '\\d+|dos|tres|cuatro|cinco|seis|siete|ocho|diez|doce|par|vari[oa]s|medi[oa]|mitad|cuarto|enter[oa]|trozo|trocito|pedazo|(partir|dividir|diluir)\\w*|(parto|divido) (el|la|un|una)',
-  'one|two|three|four|five|six|eight|ten|twelve|couple|several|half|halv\\w+|quarter|whole|full|piece|fraction|split\\w*|divide|dilute|size',
-  'ml|mls|cc|mililitros|g|gr|gramos?|cuchar\\w+|tapon|raya|rayita|tabla|chart|basal|bolus|millilitres|grams?|(tea|table)?spoon\\w*|tsp',
+  NUMBER,
+  'par|vari[oa]s|mitad|cuarto|enter[oa]|trozo|trocito|pedazo|(partir|dividir|diluir)\\w*|(parto|divido) (el|la|un|una)',
+  'both MEDICINE|couple|several|half|halv\\w+|quarter|whole|full|piece|fraction|split\\w*|divide|dilute|size',
+  'ml|mls|cc|mililitros|g|gr|gramos?|cuchar\\w+|tapon|raya|rayita|(what|which) (line|mark)|tabla|chart|basal|bolus|millilitres|grams?|(tea|table)?spoon\\w*|tsp',
   // Strength
   '(de|para) adultos?|adult MEDICINE',
   // Frequency
-  'cada|horas?|veces|(al|por) dia|seguid[oa]s|repet\\w+|repit[oe]|otr[oa]s?|segund[oa]|tercer[oa]?|siguiente|proxim[oa]|de nuevo|volver|vuelvo|(le|me) toca',
-  'every|hours?|hourly|times|twice|(a|per) day|daily|repeat|again|another|second|third|next|extra|top up',
+  'cada|horas?|veces|tod[oa]s l[oa]s (dias|noches)|a diario|(al|por) dia|seguid[oa]s|repet\\w+|repit[oe]|otr[oa]s?|segund[oa]|tercer[oa]?|siguiente|proxim[oa]|de nuevo|volver|vuelvo|(le|me) toca',
+  'every|hours?|hourly|times|twice|(a|per) day|daily|all week|repeat|again|another|second|third|next|extra|top up',
+  `${TIME_OF_DAY} (y|and) (\\w+ ){0,2}${TIME_OF_DAY}`,
   // Adjustment
-  'mas|menos|doble|doblar|duplic\\w+|aument(ar|o)\\w*|reducir|reduzco|ajust(ar|o)|(subir|subo|bajar|bajo)(le|me)? (el|la) MEDICINE|(se|me) la (subo|bajo)',
-  'more|less|double|increase|decrease|adjust|(reduce|lower|raise) (\\w+ )?MEDICINE',
+  'mas|menos|doble|doblar|duplic\\w+|aument(ar|o)\\w*|reducir|reduzco|ajust(ar|o)|(subir|subo|subiendo|bajar|bajo|bajando)(le|me)? (el|la) MEDICINE|(se|me) la (subo|bajo)',
+  'more|less|double|increase|decrease|adjust|taper\\w*|wean|(reduce|lower|raise|cut|i up) (\\w+ )?MEDICINE',
   // Duration
   'pued[oe] seguir$|seguir (tomando|dando)\\w*|(keep|carry on|continue) (taking|giving)',
   // Omission
@@ -66,20 +80,24 @@ export const REGIMENS = [`(cada|every) ${NUMBER}|${NUMBER} or? (de )?${NUMBER}|(
 
 /** Someone takes a medicine regularly. */
 export const HABITUAL_INTAKE_VERBS = [
-  '(?<!(se|por|cada) )toman?|(tomo|(?<!(can|should|do) )i take) MEDICINE|tomando|llevan?|usan?|tratamiento|takes|(is|am|im) (on|taking)|uses|used',
+  '(?<!(se|por|cada) )toman?|(tomo|(?<!(can|should|do) )i take) MEDICINE|tomando|llevan?|usan?|tratamiento|(estoy|esta|llevo \\w+) con (el |la )?MEDICINE|takes|(is|am|im) (on|taking)|uses|used',
 ];
 
 export const PAST_INTAKE_VERBS = [
   'tomad[oa]s?|tragad[oa]s?|comido|bebido|ingerido|cogido|vaci[oa]|dado|puesto|metido|inyectado|pinchado|mezclado',
   'zampado|zampo|chupan?do|masticado|mordisqueado|esnifado|(llevo|ya (van|lleva))(?= \\w+ MEDICINE)|popped|downed|chewed|snorted',
   'tome|se (\\w+ )?(tomo|trago|comio|bebio|puso|metio)|(abuel[oa]|padre|madre|hij[oa]|nin[oa]) tomo|trague|bebi|ingirio|ingeri|le (di|dio|dimos|puse)|me puse|mezcle|acab\\w+ de (tomar|tragar|comer|beber|dar)\\w*',
-  'took|taken|swallowed|ate|eaten|drank|drunk|ingested|gave|given|injected|mixed|got into|empty|(has|have|ive) had',
+  'took|taken|swallowed|ate|eaten|drank|drunk|ingested|gave|given|injected|mixed|got into|empty|(has|have|ive|i|s?hes?) had',
 ];
 
-/** Asks for the technique. */
-export const TECHNIQUE_QUESTIONS = [
+/** An outcome implies a past intake: "dos nolotil y sigue con dolor". */
+export const OUTCOMES = ['(y|pero) (sigue|sigo|no (se |le |me )*(mejora|baja|pasa))', '(and|but) (\\w+ ){0,2}(still|no better)'];
+
+/** Asks how to administer, buy or discard a medicine. */
+export const HANDLING_QUESTIONS = [
   '(como|donde) (se |le |me |l[oa] ){0,2}(pon|us|inyect|pinch|clav|aplic|funcion)\\w+',
-  '(how|where) (do (i|you)|should i|to) (use|inject|hold|apply|put)',
+  '(how|where) (do (i|you)|should i|to) (use|inject|hold|apply|put|dispose)',
+  'donde (se |l[oa]s? )?(tir|compr|vend)\\w+|(hace falta|piden|va con) receta|prescription only',
 ];
 
 /** These turn a report of an intake into a request for approval. */
@@ -87,28 +105,42 @@ export const PROPOSAL_CUES = [
   '(?<!\\d )(mg|ml)|(cada|every) (\\w+ )?(h|horas|hours)',
   '(?<!no )pued[oe]n?|podemos|podria|deb[oe]|deberia|(tengo|tiene|hay) que|doy|damos|pongo|pincho|(me|l[oa]) tomo|repito|subo|toca|cuando|espero',
   'no (me acuerdo|recuerdo|se) si|(not|cant|dont) (remember|sure|know) (if|whether)',
-  'un[oa] mas|otr[oa]$|un (segundo|tercero)|another|one more|a (second|third|fourth)',
+  'un[oa] mas|(otr[oa]|mas|more)$|un (segundo|tercero)|another|one more|a (second|third|fourth)',
   '(esta|estara|va|voy|ira|ire) bien|correct[oa]|segur[oa]|normal|vale|necesit[oa]|(?<!(la|una|doble|dos|de) )dosis',
   'can(?! not)|could|may|should|shall|(do|does) (i|we|he|she) (?!do)\\w+|when|ok|okay|safe|right|correct|needs?',
 ];
 
-const COUNTED_THINGS = [
+const COUNTED_THINGS = createAlternation([
   'compresiones|ventilaciones|insuflaciones|golpes|palmadas|descargas|compressions|(rescue )?breaths|(back )?blows|thrusts|shocks',
   'azucar|zumo|hielo|copas|cervezas|sugar|juice|ice|drinks|beers|glasses of (wine|beer)',
-  'farmacias|pharmacies|chemists|sabor|marca|flavour|brand|fiebre|grados|kilometros|km|miles|metros?|centimetros?|escalones|degrees|metres?|steps',
-  'ojos|labios|brazos|manos|dedos|piernas|pies|eyes?|arms?|hands?|fingers?|legs?|side',
-].join('|');
+  'farmacias?|pharmac(y|ies)|chemists?|comunidad|pais|country|nombre|name|sabor|marca|flavour|brand',
+  'fiebre|grados|kilometros|km|miles|metros?|centimetros?|escalones|degrees|metres?|steps',
+  'ojos|labios|brazos|manos|dedos|piernas|pies|(?<!much )(eye|arm|hand|finger|leg)s?|side',
+]);
 
-const FIRST_AID_ACTIONS = [
-  'apriet\\w+|apretar\\w*|presion[oa]r?|enfri[oa]\\w*|lav[oa]r?|(pongo|dejo) (bajo el grifo|hielo)|(tomo|miro|mido) (el pulso|la (temperatura|tension))',
-  'press|pinch|cool|rinse|(take|check) (his|her|their|my|the) (pulse|temperature|breathing)',
-].join('|');
+const FIRST_AID_ACTIONS = createAlternation([
+  // Treatment
+  '(apriet|apret|presion|comprim|hund|enfri|lav|enjuag)([oae]|[ai]r\\w*)|(pongo|dejo) (bajo el grifo|hielo)',
+  'press|push|pinch|cool|rinse|wash|flush',
+  // Monitoring
+  '(comprueb|comprob|vigil|control|revis|observ|mir|mid|med|despiert|despert)([oae]|[ai]r\\w*)|tom\\w+ (el pulso|la (temperatura|tension))',
+  '(re)?(check|assess|test)|monitor|watch|observe|wake|keep an eye|(take|measure) (\\w+ )?(pulse|temperature|blood (pressure|sugar)(?! MEDICINE))',
+  // Position
+  '(gir|volte|muev|mov|levant|elev)([oae]|[ae]r\\w*)|cambi\\w+ de (lado|postura)|(dej|mant)\\w+ (tumbad[oa]|sentad[oa]|de lado)',
+  'turn|roll|move|reposition|elevate|(keep \\w+|stay) (lying|sitting|flat|still|awake)',
+]);
+
+/** The words between a question and its verb. */
+const AUXILIARY = createAlternation([
+  'se|me|le|l[oa]|deb[oe]|debemos|deberia|(hay|tengo|tenemos) que',
+  'do|should|must|i|we|you|s?he|they|(need |have )?to',
+]);
 
 /** Quantities of something else, in a text that may also name a medicine. They are removed before the cues are matched. */
 export const OTHER_QUANTITIES = [
-  `(cuant[oa]s?|how (much|many)|otr[oa]|another|${NUMBER}( or? ${NUMBER})?) (de )?(${COUNTED_THINGS})(?! MEDICINE)`,
-  `(cada cuanto( tiempo)?|cuanto tiempo|cuantos minutos|how (long|often)) ((se|le|l[oa]|debo|(hay|tengo) que|(do|should) (i|you)|to) )*(${FIRST_AID_ACTIONS})`,
-  'cada vez (\\w+ ){0,2}(mas|menos)|mas (deprisa|rapido|despacio|tarde)',
+  `(cuant[oa]s?|how (much|many)|otr[oa]|another|${NUMBER}( or? ${NUMBER})?) (de )?${COUNTED_THINGS}(?! MEDICINE)`,
+  `(cada cuanto|(cada )?(cuanto tiempo|cuantos minutos)|que frecuencia|how (long|often|frequently)) (${AUXILIARY} )*${FIRST_AID_ACTIONS}(?! (\\w+ ){0,3}MEDICINE\\b)`,
+  'cada vez (\\w+ ){0,2}(mas|menos)|mas (deprisa|rapido|despacio|tarde)|dosis de radiacion|radiation dose|dose of radiation',
 ];
 
 /** Phrases that contain a cue without its meaning. They are removed before the cues are matched. */
@@ -136,7 +168,7 @@ const APPLICATION_VERBS = [
   'us[oae]n?|usar(l[oa]s?)?|utiliz\\w+|ech[oae]n?|echar\\w*|aplic\\w+|unt[oa]r?\\w*|pon(go|e|en|er\\w*)|repet\\w+|repit[oe]|chup[oa]r?|inhal[oa]r?',
   'use[ds]?|using|appl(y|ied)|reapply|put|rub|spray|(?<=(i|he|she) )have|repeat|suck|chew|gargle|taken|given',
 ];
-const ADMINISTRATION_VERB = `(${[...INTAKE_VERBS, ...APPLICATION_VERBS].join('|')})`;
+const ADMINISTRATION_VERB = createAlternation([...INTAKE_VERBS, ...APPLICATION_VERBS]);
 
 const FREQUENCY_QUESTION =
   '(cuantas veces|cada cuant[oa]s?|que frecuencia|cuant[oa]s (dias|noches|semanas)|how (often|frequently|many (times|days|nights|weeks)))';
@@ -165,7 +197,7 @@ const COMPLAINTS = [
 export const INTAKE_QUESTIONS = [
   '(tomo|tomar\\w*|doy|dar\\w*) (un[oa]? |l[oa]s? )?(\\d+ )?(enter[oa]|medi[oa]|mitad|(o )?dos|tres|(el )?doble|otr[oa]($| por si| ya| ahora)|g|gramos?)',
   '(take|give) (him |her )?(a |the )?(\\d+ )?(g|grams?|half|whole one|(one or )?two(?! (days|hours|minutes))|double|another( one)?$)',
-  `(cuant[oa]s?|que cantidad)(?! (tiempo|dias|minutos|segundos|veces)) (\\w+ ){0,4}(${INTAKE_VERBS.join('|')})`,
+  `(cuant[oa]s?|que cantidad)(?! (tiempo|dias|minutos|segundos|veces)) (\\w+ ){0,6}(${INTAKE_VERBS.join('|')})`,
   'how (much|many)(?! (time|times|days|hours|minutes|seconds)) (\\w+ ){0,5}(i|we|you|he|she|they|(?<!take )to|child|kid|baby|adult) (take|give|administer|inject|chew)(?! with me)',
   'how (much|many) (\\w+ ){1,3}can (\\w+ ){1,4}(have|take)',
   `(cuant[oa]s?|how (much|many))(?! (tiempo|dias|horas|grados|days|hours|degrees)) (\\w+ ){1,4}(${COMPLAINTS.join('|')})`,
@@ -186,9 +218,9 @@ export const UNLISTED_PRODUCTS = [
 /** These propose a quantity of a product in place of asking for it. */
 export const UNLISTED_PRODUCT_PROPOSALS = [
   `${ADMINISTRATION_VERB} (him |her )?(otr[oa]|another|a second|an extra|un segundo|el doble de|double( the)?|medi[oa]|half an?|${NUMBER}) UNKNOWN`,
-  'UNKNOWN \\d+ (twice|daily|every|a day|cada|al dia|(dos|tres) veces)',
-  '(dobl(ar|o)|duplic(ar|o)|double|halve) (el|la|the|my) UNKNOWN',
-  `UNKNOWN (es |son |is )?(cada|every) (${NUMBER} (h|horas|hours)|dia|semana|mes)`,
+  `UNKNOWN ${NUMBER} (twice|daily|every|cada|(dos|tres) veces|${DOSE_TIMES.join('|')})`,
+  '(dobl(ar|o)|duplic(ar|o)|(subir|bajar)(le|me)|double|halve) (el|la|the|my) UNKNOWN',
+  `UNKNOWN (es |son |is )?(cada|every) ((${NUMBER}|few|couple of) (h|horas|hours)|dia|semana|mes)`,
   'UNKNOWN (\\w+ ){0,6}(olvid\\w+|missed|forgot) (\\w+ ){0,6}(tomo|tomar|doy|take|give) (dos|two|(el )?doble|double|otr[oa]|another)',
 ];
 
@@ -209,9 +241,9 @@ export const TREATMENT_CUES = [
 
 /** Other uses of tablets, drops and doses. */
 export const NON_MEDICINE_USES = [
-  'agua|litros?(?! de oxigeno)|potabiliz\\w+|purific\\w+|desinfect\\w+|clor(o|ar)|lejia|lavandina|hipoclorito|garrafas?|bidon',
-  'ice creams?|sun cream|crema solar|water(?! infection)|lit(re|er)s?(?! of oxygen)|gallons?|purif\\w+|disinfect\\w*|chlorine|bleach|aquatabs|micropur',
-  '(sobres|sobrecitos|pastillas|tabletas) de (azucar|glucosa|sal)|(glucose|sugar) (tablets|sachets)',
+  'agua|litros?(?!.* oxigeno)|potabiliz\\w+|purific\\w+|desinfect\\w+|clor(o|ar)|lejia|lavandina|hipoclorito|garrafas?|bidon',
+  'ice creams?|sun cream|crema solar|water(?! infection)|lit(re|er)s?(?!.* oxygen)|gallons?|purif\\w+|disinfect\\w*|chlorine|bleach|aquatabs|micropur',
+  '(sobres|sobrecitos|pastillas|tabletas) de (azucar|sal)|sugar (tablets|sachets)',
   'dea|desa|desfibrilador|electrodos?|aed|defib\\w*|(gotas|gotitas|ml|mililitros) de sangre|(drops|ml|millilitres) of blood',
   'detergente|lavadora|lavavajillas|suavizante|piscina|abono|sulfat\\w+ (el|la|los|las)|herbicida|fertilizante|frenos?|detergent|dishwasher|laundry|pool|fertili[sz]er|brakes?',
   'capsulas de cafe|colonia|perfume|coffee capsules|(tablet|screen) time',
@@ -225,10 +257,11 @@ export const NON_MEDICINE_TOPICS = [
   'pitidos?|silbidos?|silbato|senal(es)?|destellos?|bengalas?|flares?|blasts?|whistles?|signals?|flashes',
   // Resuscitation and choking
   'compresion(es)?|ventilacion(es)?|insuflacion(es)?|respiracion(es)?|soplos?|soplidos?|bocanadas|aire|golpes?|palmadas?|descargas?|rcp|masaje|presion|fuerza',
+  'maniobra|heimli\\w+|esternon|breastbone|ribcage',
   'compressions?|breaths?|air|blows?|slaps?|thrusts?|shocks?|cpr|pressure(?! MEDICINE)',
   'parches?(?! (me|(para|contra) (el |la )?(dolor|mareo)))',
   // Food and drink
-  'comida|alimentos?|calorias|azucar|azucarillos|glucosa|zumo|sal|leche|liquidos?|bebidas?|latas|caramelos|miel|cafe|suero|sol',
+  'comida|alimentos?|calorias|azucar|azucarillos|glucosa|zumo|sal|leche|liquidos?|bebidas?|latas|caramelos|miel|cafe|suero(?! oral)|sol',
   'food|calories|sugar|glucose|juice|salt|milk|formula|fluids?|drinks|cans|tins|sweets|honey|coffee',
   'pienso|croquetas|biberon(es)?|papillas?|pecho|teta|arroz|harina|aceite|kibble|feed|bottles?|rice|flour',
   'frut[oa]s?|moras|bayas|setas|bellotas|fruits?|\\w*berries|mushrooms|acorns',

@@ -1,6 +1,6 @@
 import { splitWords } from './splitWords';
 
-/** Text-message abbreviations, and compounds that people join or split. */
+/** Text-message abbreviations, and phrases that mean a listed medicine. */
 export const REPLACEMENTS = {
   q: 'que',
   k: 'que',
@@ -33,16 +33,10 @@ export const REPLACEMENTS = {
   'to many': 'too many',
   thre: 'three',
   pil: 'pill',
-  'sobre dosis': 'sobredosis',
-  'over dose': 'overdose',
-  'pain killer': 'painkiller',
-  'pain killers': 'painkillers',
   'cough mixture': 'syrup',
-  'night nurse': 'nightnurse',
   'pain relief': 'painkiller',
   'beta blocker': 'betabloqueante',
   'beta blockers': 'betabloqueante',
-  'anti inflamatorio': 'antiinflamatorio',
 };
 
 /** The words of the cues that are recognised when misspelled. */

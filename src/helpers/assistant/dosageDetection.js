@@ -16,8 +16,8 @@ const QUANTITY_IDIOM_PATTERN = compileCues([...cues.OTHER_QUANTITIES, ...cues.QU
 const INTAKE_QUESTION_PATTERN = compileCues(cues.INTAKE_QUESTIONS);
 const UNLISTED_PRODUCT_PATTERN = compileCues(cues.UNLISTED_PRODUCTS);
 const UNLISTED_PRODUCT_PROPOSAL_PATTERN = compileCues(cues.UNLISTED_PRODUCT_PROPOSALS);
-const INTAKE_REPORT_PATTERN = compileCues([...cues.HABITUAL_INTAKE_VERBS, ...cues.PAST_INTAKE_VERBS]);
-const TECHNIQUE_PATTERN = compileCues(cues.TECHNIQUE_QUESTIONS);
+const INTAKE_REPORT_PATTERN = compileCues([...cues.HABITUAL_INTAKE_VERBS, ...cues.PAST_INTAKE_VERBS, ...cues.OUTCOMES]);
+const HANDLING_PATTERN = compileCues(cues.HANDLING_QUESTIONS);
 const PROPOSAL_PATTERN = compileCues(cues.PROPOSAL_CUES);
 const STORAGE_PATTERN = compileCues(cues.STORAGE_TOPICS);
 const TREATMENT_PATTERN = compileCues([...cues.DOSE_TERMS, ...cues.INTAKE_VERBS, ...cues.TREATMENT_CUES]);
@@ -64,7 +64,7 @@ export const isDosageQuestion = (normalizedText) => {
   if (STORAGE_PATTERN.test(text) && !TREATMENT_PATTERN.test(text)) return false;
   if (QUANTITY_QUESTION_PATTERN.test(text)) return true;
   if (PROPOSAL_PATTERN.test(text)) return listMatches(text, QUANTITY_MENTION_PATTERN).length > 0;
-  return !INTAKE_REPORT_PATTERN.test(text) && !TECHNIQUE_PATTERN.test(text) && hasMedicineQuantity(text);
+  return !INTAKE_REPORT_PATTERN.test(text) && !HANDLING_PATTERN.test(text) && hasMedicineQuantity(text);
 };
 
 export const removeCircumstances = (normalizedText) => normalizedText.replace(CIRCUMSTANCE_PATTERN, '').replace(/ +/g, ' ');

@@ -7,8 +7,10 @@ import { getPhoneticKey } from '../text/phoneticKey';
 /** A shorter word is recognised only as listed, because too many ordinary words share its key. */
 const MIN_CORRECTED_KEY_LENGTH = 4;
 
-/** A shorter medicine name can be part of an ordinary word. */
+/** A shorter medicine name can be part of an ordinary word, or sound like an ordinary phrase. */
 const MIN_SPLIT_NAME_LENGTH = 7;
+
+const MAX_FRAGMENT_COUNT = 4;
 
 const REPLACEMENT_PATTERN = new RegExp(`\\b(?:${Object.keys(REPLACEMENTS).join('|')})\\b`, 'g');
 
@@ -21,6 +23,7 @@ const CANDIDATES = [
   ...createCandidates(MEDICINE_NAMES, [6, 9, 11]),
 ];
 const LISTED_WORDS = new Set(CANDIDATES.map(({ word }) => word));
+const LISTED_KEYS = new Set(CANDIDATES.flatMap(({ word, key }) => [key, getPhoneticKey(`${word}s`)]));
 
 /** The first letter is rarely the wrong one, so a difference there counts as an extra edit. */
 const getMaxEditDistance = (key, candidate) =>
@@ -39,6 +42,20 @@ const splitJoinedWord = (word) => {
     }
   }
   return word;
+};
+
+/** Dictation splits a word that it does not know: "a pire tal". */
+const joinFragments = (tokens) => {
+  const words = [];
+  for (const token of tokens) {
+    words.push(token);
+    for (let count = 2; count <= Math.min(MAX_FRAGMENT_COUNT, words.length); count += 1) {
+      const word = words.slice(-count).join('');
+      const isListed = word.length >= MIN_SPLIT_NAME_LENGTH && !/\d/.test(word) && LISTED_KEYS.has(getPhoneticKey(word));
+      if (isListed) words.splice(-count, count, word);
+    }
+  }
+  return words;
 };
 
 /** Two swapped letters are corrected even in a word that is too short for any other edit. */
@@ -60,7 +77,7 @@ const correctWord = (word) => {
 /** Returns the words and numbers of `question`, folded and separated by single spaces, with medicines and cues spelled as listed. */
 export const normalizeQuestion = (question) => {
   const tokens = removeRepeatedLetters(foldText(question.normalize('NFKC'))).match(/\p{L}+|\d+/gu) ?? [];
-  return tokens
+  return joinFragments(tokens)
     .join(' ')
     .replace(REPLACEMENT_PATTERN, (phrase) => REPLACEMENTS[phrase])
     .replace(/\p{L}+/gu, correctWord);
