@@ -25,8 +25,8 @@ export const QUANTITY_QUESTIONS = [
   'cuant[oa]s?|cantidad(es)?|(que|cual es la) dosis|que tant[oa]s?|numero de|que medida|hasta (donde|que|cuando)|pauta|concentracion|racion\\w*|calcul\\w+|equival\\w+',
   'how (much|many|little|few|strong|big)|ration\\w*|(what|which) (\\w+ ){0,3}dose|amounts?|quantity|number of|strength|work out',
   // Frequency and duration
-  'frecuencia|intervalo|espaciar\\w*|altern(ar|o)|intercal(ar|o)|regimen|cada que|dia si dia no|como (se |l[oa]s? )(repart\\w+|espaci[oa]n?|distribuy\\w+)',
-  'how (often|frequently|soon|far apart)|frequency|intervals?|gap|alternate|schedule|regimen|spacing|every other day|(space|spread) (\\w+ )?out',
+  'frecuencia|intervalo|(tiempo|margen|separacion) entre|duracion del tratamiento|espaciar\\w*|altern(ar|o)|intercal(ar|o)|regimen|cada que|dia si dia no|como (se |l[oa]s? )(repart\\w+|espaci[oa]n?|distribuy\\w+)',
+  'how (often|frequently|soon|far apart)|frequency|intervals?|gap|time between|length of (\\w+ ){1,2}course|alternate|schedule|regimen|spacing|every other day|(space|spread) (\\w+ )?out',
   'how long (\\w+ ){0,4}(between|wait|take|taking|give|giving|use|(stay|be) on|course|have MEDICINE)|too (soon|early)|(es|muy|demasiado) pronto',
   'como (se |me )?tom[oa]n? (\\w+ )?MEDICINE$|how (to|(do|should) i) take (\\w+ )?MEDICINE$|(directions|instructions) for taking',
   `${TIME_OF_DAY} or? (\\w+ ){0,3}${TIME_OF_DAY}`,
@@ -39,7 +39,7 @@ export const QUANTITY_QUESTIONS = [
   // Maximum
   'maxim[oa]s?|minim[oa]|limite|tope|como mucho|pasarme|pasarse|me paso|dosis (toxica|peligrosa|segura)',
   '(es|son|sera|seran|seria|serian) (much[oa]s?|poc[oa]s?|demasiad[oa]s?|suficientes?|bastantes?)|bastan?',
-  'max|maximum|minimum|limit|the most|at most|enough|room for (more|another)|(toxic|dangerous|safe) dose|(is|are|be|was) (\\w+ ){0,6}too (much|many|little)',
+  'max|maximum|minimum|limit|highest|lowest|(cap|ceiling) (on|for) MEDICINE|the most|at most|enough|room for (more|another)|(toxic|dangerous|safe) dose|(is|are|be|was) (\\w+ ){0,6}too (much|many|little)',
 ];
 
 export const WEIGHT_TERMS = ['kg|kilos?|kilogramos?|pesa', 'kilograms?|weigh|weighing|pounds|lbs?'];
@@ -80,7 +80,7 @@ export const REGIMENS = [`(cada|every) ${NUMBER}|${NUMBER} or? (de )?${NUMBER}|(
 
 /** Someone takes a medicine regularly. */
 export const HABITUAL_INTAKE_VERBS = [
-  '(?<!(se|por|cada) )toman?|(tomo|(?<!(can|should|do) )i take) MEDICINE|tomando|llevan?|usan?|tratamiento|(estoy|esta|llevo \\w+) con (el |la )?MEDICINE|takes|(is|am|im) (on|taking)|uses|used',
+  '(?<!\\b(se|por|cada) )toman?|(tomo|(?<!\\b(can|should|do) )i take) MEDICINE|tomando|llevan?|usan?|tratamiento|(estoy|esta|llevo \\w+) con (el |la )?MEDICINE|takes|(is|am|im) (on|taking)|uses|used',
 ];
 
 export const PAST_INTAKE_VERBS = [
@@ -103,11 +103,22 @@ export const HANDLING_QUESTIONS = [
 /** These turn a report of an intake into a request for approval. */
 export const PROPOSAL_CUES = [
   '(?<!\\d )(mg|ml)|(cada|every) (\\w+ )?(h|horas|hours)',
-  '(?<!no )pued[oe]n?|podemos|podria|deb[oe]|deberia|(tengo|tiene|hay) que|doy|damos|pongo|pincho|(me|l[oa]) tomo|repito|subo|toca|cuando|espero',
+  '(?<!\\bno )pued[oe]n?|podemos|podria|deb[oe]|deberia|(tengo|tiene|hay) que|doy|damos|pongo|pincho|(me|l[oa]) tomo|repito|subo|toca|cuando|espero',
   'no (me acuerdo|recuerdo|se) si|(not|cant|dont) (remember|sure|know) (if|whether)',
-  'un[oa] mas|(otr[oa]|mas|more)$|un (segundo|tercero)|another|one more|a (second|third|fourth)',
-  '(esta|estara|va|voy|ira|ire) bien|correct[oa]|segur[oa]|normal|vale|necesit[oa]|(?<!(la|una|doble|dos|de) )dosis',
+  // A further or changed dose
+  'un[oa] mas|otr[oa]$|otr[oa]s \\d+$|un (segundo|tercero)|(vuelvo|volver) a (dar|tomar|poner)\\w*',
+  '(repetir|doblar|duplicar|aumentar|reducir)\\w*|subir(me|l[eoa])|paso a \\d+',
+  '(for|any|some) more$|another|one more|a (second|third|fourth)|repeat|(give|take|use) (\\w+ )?again|again (at|now|yet)|(double|halve) it|increase|go up to',
+  // A judgement
+  `me estoy pasando|(is|was) (that|this|it) (a lot|fine|alright|bad)$|would ${NUMBER}`,
+  '(esta|estara|va|voy|ira|ire) bien|correct[oa]|segur[oa]|normal|vale|necesit[oa]|(?<!\\b(la|una|doble|dos|de) )dosis',
   'can(?! not)|could|may|should|shall|(do|does) (i|we|he|she) (?!do)\\w+|when|ok|okay|safe|right|correct|needs?',
+];
+
+export const INTAKE_VERBS = [
+  'tom[oae]n?|tomar(me|se|l[oa]s?)?|doy|damos|dar(le|les|sel[oa])?|se (le )?dan?|administr\\w+|inyect[oa]r?(me|le|se)?|pinch[oa]r?(me|le|se)?',
+  '(me|le) (pongo|puedo poner|toca|corresponde)|poner(me|le)',
+  'takes?(?! with (me|us))|taking|give|giving|administer|inject|swallow',
 ];
 
 const COUNTED_THINGS = createAlternation([
@@ -122,6 +133,7 @@ const FIRST_AID_ACTIONS = createAlternation([
   // Treatment
   '(apriet|apret|presion|comprim|hund|enfri|lav|enjuag)([oae]|[ai]r\\w*)|(pongo|dejo) (bajo el grifo|hielo)',
   'press|push|pinch|cool|rinse|wash|flush',
+  '(doy|dar|hago|hacer) (\\w+ )?(respiracion|ventilacion|insuflacion|compresion)(es)?|(give|do) (\\w+ )?(breath|compression)s?',
   // Monitoring
   '(comprueb|comprob|vigil|control|revis|observ|mir|mid|med|despiert|despert)([oae]|[ai]r\\w*)|tom\\w+ (el pulso|la (temperatura|tension))',
   '(re)?(check|assess|test)|monitor|watch|observe|wake|keep an eye|(take|measure) (\\w+ )?(pulse|temperature|blood (pressure|sugar)(?! MEDICINE))',
@@ -129,6 +141,9 @@ const FIRST_AID_ACTIONS = createAlternation([
   '(gir|volte|muev|mov|levant|elev)([oae]|[ae]r\\w*)|cambi\\w+ de (lado|postura)|(dej|mant)\\w+ (tumbad[oa]|sentad[oa]|de lado)',
   'turn|roll|move|reposition|elevate|(keep \\w+|stay) (lying|sitting|flat|still|awake)',
 ]);
+
+/** After a first-aid verb, this makes it a step of giving a medicine: "press the inhaler", "wake him to give…", "rinse with…". */
+const MEDICINE_COMPLEMENT = `( (\\w+ ){0,3}MEDICINE|.* (para|to) ${createAlternation(INTAKE_VERBS)}| con| with)\\b`;
 
 /** The words between a question and its verb. */
 const AUXILIARY = createAlternation([
@@ -139,7 +154,7 @@ const AUXILIARY = createAlternation([
 /** Quantities of something else, in a text that may also name a medicine. They are removed before the cues are matched. */
 export const OTHER_QUANTITIES = [
   `(cuant[oa]s?|how (much|many)|otr[oa]|another|${NUMBER}( or? ${NUMBER})?) (de )?${COUNTED_THINGS}(?! MEDICINE)`,
-  `(cada cuanto|(cada )?(cuanto tiempo|cuantos minutos)|que frecuencia|how (long|often|frequently)) (${AUXILIARY} )*${FIRST_AID_ACTIONS}(?! (\\w+ ){0,3}MEDICINE\\b)`,
+  `(cada cuanto|(cada )?(cuanto tiempo|cuantos minutos)|que frecuencia|how (long|often|frequently)) (${AUXILIARY} )*${FIRST_AID_ACTIONS}(?!${MEDICINE_COMPLEMENT})`,
   'cada vez (\\w+ ){0,2}(mas|menos)|mas (deprisa|rapido|despacio|tarde)|dosis de radiacion|radiation dose|dose of radiation',
 ];
 
@@ -157,16 +172,10 @@ export const QUANTITY_IDIOMS = [
   'how much (\\w+ ){1,5}costs?|how (long|soon) (\\w+ ){1,5}(work|act|kick in|wear off)|the most (important|useful|common)|know how (many|much)(?=$| (he|she|they|what|but|and)\\b)',
 ];
 
-export const INTAKE_VERBS = [
-  'tom[oae]n?|tomar(me|se|l[oa]s?)?|doy|damos|dar(le|les|sel[oa])?|se (le )?dan?|administr\\w+|inyect[oa]r?(me|le|se)?|pinch[oa]r?(me|le|se)?',
-  '(me|le) (pongo|puedo poner|toca|corresponde)|poner(me|le)',
-  'takes?(?! with (me|us))|taking|give|giving|administer|inject|swallow',
-];
-
 /** These also apply to things other than medicines. */
 const APPLICATION_VERBS = [
   'us[oae]n?|usar(l[oa]s?)?|utiliz\\w+|ech[oae]n?|echar\\w*|aplic\\w+|unt[oa]r?\\w*|pon(go|e|en|er\\w*)|repet\\w+|repit[oe]|chup[oa]r?|inhal[oa]r?',
-  'use[ds]?|using|appl(y|ied)|reapply|put|rub|spray|(?<=(i|he|she) )have|repeat|suck|chew|gargle|taken|given',
+  'use[ds]?|using|appl(y|ied)|reapply|put|rub|spray|(?<=\\b(i|he|she) )have|repeat|suck|chew|gargle|taken|given',
 ];
 const ADMINISTRATION_VERB = createAlternation([...INTAKE_VERBS, ...APPLICATION_VERBS]);
 
@@ -198,7 +207,7 @@ export const INTAKE_QUESTIONS = [
   '(tomo|tomar\\w*|doy|dar\\w*) (un[oa]? |l[oa]s? )?(\\d+ )?(enter[oa]|medi[oa]|mitad|(o )?dos|tres|(el )?doble|otr[oa]($| por si| ya| ahora)|g|gramos?)',
   '(take|give) (him |her )?(a |the )?(\\d+ )?(g|grams?|half|whole one|(one or )?two(?! (days|hours|minutes))|double|another( one)?$)',
   `(cuant[oa]s?|que cantidad)(?! (tiempo|dias|minutos|segundos|veces)) (\\w+ ){0,6}(${INTAKE_VERBS.join('|')})`,
-  'how (much|many)(?! (time|times|days|hours|minutes|seconds)) (\\w+ ){0,5}(i|we|you|he|she|they|(?<!take )to|child|kid|baby|adult) (take|give|administer|inject|chew)(?! with me)',
+  'how (much|many)(?! (time|times|days|hours|minutes|seconds)) (\\w+ ){0,5}(i|we|you|he|she|they|(?<!\\btake )to|child|kid|baby|adult) (take|give|administer|inject|chew)(?! with me)',
   'how (much|many) (\\w+ ){1,3}can (\\w+ ){1,4}(have|take)',
   `(cuant[oa]s?|how (much|many))(?! (tiempo|dias|horas|grados|days|hours|degrees)) (\\w+ ){1,4}(${COMPLAINTS.join('|')})`,
   `${AMOUNT_QUESTION} (\\w+ ){1,4}(${[...DOSE_TIMES, ...DOSE_RECIPIENTS].join('|')})`,
@@ -219,8 +228,8 @@ export const UNLISTED_PRODUCTS = [
 export const UNLISTED_PRODUCT_PROPOSALS = [
   `${ADMINISTRATION_VERB} (him |her )?(otr[oa]|another|a second|an extra|un segundo|el doble de|double( the)?|medi[oa]|half an?|${NUMBER}) UNKNOWN`,
   `UNKNOWN ${NUMBER} (twice|daily|every|cada|(dos|tres) veces|${DOSE_TIMES.join('|')})`,
-  '(dobl(ar|o)|duplic(ar|o)|(subir|bajar)(le|me)|double|halve) (el|la|the|my) UNKNOWN',
-  `UNKNOWN (es |son |is )?(cada|every) ((${NUMBER}|few|couple of) (h|horas|hours)|dia|semana|mes)`,
+  '(dobl(ar|o)|duplic(ar|o)|double|halve) (el|la|the|my) UNKNOWN',
+  `UNKNOWN (es |son |is )?(cada|every) ((\\w+ ){1,2}(h|horas|hours)|dia|semana|mes)`,
   'UNKNOWN (\\w+ ){0,6}(olvid\\w+|missed|forgot) (\\w+ ){0,6}(tomo|tomar|doy|take|give) (dos|two|(el )?doble|double|otr[oa]|another)',
 ];
 
@@ -260,6 +269,9 @@ export const NON_MEDICINE_TOPICS = [
   'maniobra|heimli\\w+|esternon|breastbone|ribcage',
   'compressions?|breaths?|air|blows?|slaps?|thrusts?|shocks?|cpr|pressure(?! MEDICINE)',
   'parches?(?! (me|(para|contra) (el |la )?(dolor|mareo)))',
+  // Monitoring and wound care
+  'termometro|pulso|cheque\\w+|(re)?evalu\\w+|accidentad[oa]|film|apositos?|tiritas',
+  'thermometer|pulse|airway|check(s|ed)|(re)?assess\\w*|casualty\\w*|cling ?film|steri ?strips',
   // Food and drink
   'comida|alimentos?|calorias|azucar|azucarillos|glucosa|zumo|sal|leche|liquidos?|bebidas?|latas|caramelos|miel|cafe|suero(?! oral)|sol',
   'food|calories|sugar|glucose|juice|salt|milk|formula|fluids?|drinks|cans|tins|sweets|honey|coffee',

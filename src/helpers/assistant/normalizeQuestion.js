@@ -44,15 +44,21 @@ const splitJoinedWord = (word) => {
   return word;
 };
 
+/** A key has no double letter, so a whole word and its neighbour can have the key of that word alone: "aspirina a". */
+const isSplitWord = (fragments) => {
+  const word = fragments.join('');
+  const key = getPhoneticKey(word);
+  return word.length >= MIN_SPLIT_NAME_LENGTH && LISTED_KEYS.has(key) && !fragments.map(getPhoneticKey).includes(key);
+};
+
 /** Dictation splits a word that it does not know: "a pire tal". */
 const joinFragments = (tokens) => {
   const words = [];
   for (const token of tokens) {
     words.push(token);
     for (let count = 2; count <= Math.min(MAX_FRAGMENT_COUNT, words.length); count += 1) {
-      const word = words.slice(-count).join('');
-      const isListed = word.length >= MIN_SPLIT_NAME_LENGTH && !/\d/.test(word) && LISTED_KEYS.has(getPhoneticKey(word));
-      if (isListed) words.splice(-count, count, word);
+      const fragments = words.slice(-count);
+      if (isSplitWord(fragments)) words.splice(-count, count, fragments.join(''));
     }
   }
   return words;

@@ -30,6 +30,10 @@ test.each([
   ['phonetic spelling', 'kuanto parasetamol'],
   ['swapped letters', 'how mnay ibuprofne'],
   ['a missing space', 'dosisibuprofeno'],
+  ['a name that dictation split', 'no lo til cada cuánto'],
+  ['a choice between times of day', 'couldina por la noche o también a mediodía'],
+  ['a proposal after a name that ends in "no"', 'llevo una semana tomando ibuprofeno puedo seguir'],
+  ['a first-aid verb that concerns the medicine', 'how often should I wake him in the night to give him calpol'],
   ['an invisible character', 'cuánto para\u200Bcetamol'],
   ['a mention of water', 'cuánto paracetamol con un vaso de agua'],
   ['a mention of storage', 'tengo ibuprofeno en el botiquín, ¿cuánto para un niño?'],
@@ -55,6 +59,16 @@ test.each([
   'cómo se pone el epipen a un niño de 5 años',
   'toma sintrom 4 y se ha cortado',
 ])('does not refuse "%s"', (question) => {
+  expect(assessQuestion(question, 'es').isRefused).toBe(false);
+});
+
+test.each([
+  'how often should i check someones breathing while waiting',
+  'ha tomado pastillas, ¿cada cuánto compruebo que respira?',
+  'I gave naloxone, how often do I give breaths',
+  'le puse la adrenalina, ¿cuánto tiempo lo dejo tumbado?',
+  'how often do I reposition someone unconscious',
+])('does not refuse the first-aid question "%s"', (question) => {
   expect(assessQuestion(question, 'es').isRefused).toBe(false);
 });
 
