@@ -22,7 +22,7 @@ export const FINDINGS = {
 
   unresponsive: [
     'unconscious',
-    'poor:respond !limb|normally',
+    'poor:respond !limb|oneSide|normally',
     'poor:wake',
     // "No me contesta" is not about a telephone when the writer can see the patient.
     'unreachable + poor:swallow|drooling|onGround|pale|blue|sweating|floppy|snoring|roadAccident',
@@ -53,6 +53,7 @@ export const FINDINGS = {
     'abnormal|fast|slow then breathe',
     'retractions ribs|chest',
     'oxygenLevel number=50-92',
+    'meter number=50-92 + lungDisease|asthma + !diabetes|sugar',
   ],
   airwayBlocked: ['poor:cough|poor:makeSound|poor:speak|poor:breathe|cyanosis'],
   chestPain: [
@@ -166,7 +167,7 @@ export const FINDINGS = {
   toxin: ['poison|caustic|wildPlant'],
   overdosed: [
     'overdose !intent',
-    'overdid medicine|dose|opioid',
+    'overdid medicine|dose|opioid !insulin',
     'intake excess|accidentally medicine|dose|opioid !pain|mammal|inhaler|insulin',
     'intake then much|several|container medicine|dose|opioid !food|inhaler',
     'swallowed container + medicine',
@@ -212,6 +213,7 @@ export const FINDINGS = {
     'finalArrangements medicine|excess',
     // An adult rarely takes a whole pack by mistake.
     'intake then container medicine|opioid + age>=13 + !accidentally',
+    'number>=2 then container medicine|opioid + intake + age>=13 + !accidentally',
     'finality|despair + !pain|minorAilment|itching|diagnosis|injury|fire|flood|trapped|preparation|selfCareQuestion|joking',
     'finality + farewell',
     'hopeless + !unknownWord|complaint',

@@ -80,7 +80,7 @@ export const EMERGENCY_SIGNS = [
       'combustionSource + headache|dizzy|nausea|vomiting|alteredMind + !fire unless reassurance',
     ],
   ],
-  ['gas-leak', ['gas leak|protruding !minorAilment', 'gas + leak + building|dizzy + !belly|minorAilment']],
+  ['gas-leak', ['gas leak|protruding !minorAilment', 'gas wound|fracture !bodyPart', 'gas + leak + building|dizzy + !belly|minorAilment']],
   [
     'battery-fire',
     [
@@ -242,7 +242,7 @@ export const EMERGENCY_SIGNS = [
       'lowSugar number<55 unless resolved',
       'diabetes + alteredMind|coldSweat|fit|agitated + !unresponsive|chestPain|strokeSign|feverish|infection|jaw|breathingTrouble|pain',
       'diabetes + unresponsive',
-      'insulin excess|accidentally',
+      'insulin excess|overdid|accidentally',
       'diabetes + sweating + shivering + !pain|feverish',
       'diabetes + sweating|shivering|pale + speechLoss|unsteady|abnormal + !chestPain|jaw|pain',
     ],
@@ -321,7 +321,7 @@ export const EMERGENCY_SIGNS = [
     'blunt-trauma',
     [
       'crushInjury + trunk|leg|vehicle|heavyObject + !chestPain unless reassurance',
-      'blow|fell trunk + breathingTrouble|shockSign',
+      'blow|fell trunk + breathingTrouble|shockSign + !atRest',
       'injury + trunk pain + breathingTrouble|shockSign + !arm|jaw',
       'injury + belly stiff|severePain',
       'injury + urinate bleeding',
@@ -338,6 +338,7 @@ export const EMERGENCY_SIGNS = [
       'pain|pressure|numb jaw|arm + coldSweat|breathless|shockSign + !injury|pregnant',
       'pain|pressure jaw + arm|pressure|sweating + !injury|tooth unless reassurance',
       'burningFeeling + coldSweat',
+      'pain jaw + sweating + !injury|feverish unless reassurance',
       'pressure !bodyPart + coldSweat + arm|jaw|neck|nausea',
       'pressure trunk + sweating + arm|jaw + !injury',
       'nitrate + persistent|ineffective',
@@ -367,7 +368,7 @@ export const EMERGENCY_SIGNS = [
       'stiffNeck + lightSensitivity',
     ],
   ],
-  ['fever', ['feverish + age<0.25|immunosuppressed', 'fever|temperature number=41-45|number=106-113 !pulse|heart|bloodPressure']],
+  ['fever', ['feverish + age<0.25|immunosuppressed|malaria', 'fever|temperature number=41-45|number=106-113 !pulse|heart|bloodPressure']],
   [
     'severe-headache',
     [

@@ -46,6 +46,7 @@ describe('danger signs', () => {
     ['fever and a stiff neck', 'sepsis-meningitis'],
     ['he comido cicuta', 'poisoning'],
     ['toma sintrom y se ha dado un golpe en la cabeza', 'head-injury'],
+    ['me duele la cabeza como un martillazo', 'severe-headache'],
     ['huele a gas', 'gas-leak'],
     ['infarto', 'heart-attack'],
     ['fuego', 'house-fire'],
@@ -147,6 +148,7 @@ describe('time', () => {
     ['tuvo un ictus hace dos años ahora le duele el pecho', 'heart-attack'],
     ['hace dos semanas le operaron no puede respirar', 'breathing-difficulty'],
     ['history of angina chest pain for 20 minutes', 'heart-attack'],
+    ['a 2 hour history of chest pain', 'heart-attack'],
     ['pensaba que estaba dormido no respira', 'cpr'],
   ])('reads the present after the past in the unpunctuated "%s" as %s', expectEmergency);
 });

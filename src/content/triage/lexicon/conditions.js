@@ -65,6 +65,7 @@ export const HISTORY = {
   insulin: { es: `insulina, novorapid, lantus, humalog, toda la insulina, pluma entero`, en: `insulin, novorapid, lantus, humalog` },
   asthma: { es: `asma, asmatic*`, en: `asthma*` },
   lungDisease: { es: `epoc, enfisema, fibrosis pulmonar, bronquitico`, en: `copd, emphysema, lung disease|condition` },
+  malaria: { es: `malaria, paludismo, antipaludic*`, en: `malaria, antimalarial` },
   allergy: { es: `alergi*`, en: `allerg*` },
   epilepsy: { es: `epilep*`, en: `epilep*` },
   dementia: { es: `alzheimer, demencia`, en: `alzheimer*, dementia` },

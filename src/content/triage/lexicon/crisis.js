@@ -14,7 +14,7 @@ export default {
       quit* de enmedio, voy|va|quiero|quiere estrellar, se arrojo|tiro|lanzo a proposito, irme|irse al otro barrio,
       me tiro pozo|tren|vias|rio|mar|vacio|ventana|balcon|puente, tapa de los sesos, acabar conmigo, voy|va al otro barrio por,
       me apago yo, me bajo de la vida, borrar|borrarme|borrarse del mapa, noche|hoy|q se mata, mata*|matar* sin dolor|sufrir, su 1 c,
-      suic 1`,
+      suic 1, se|me borra|borro del mapa`,
     en: `suicid*, kill*|hang|hanging|poison|off|unalive|shoot|drown|top myself,
       kill*|hang|poison|unalive|shoot|top himself|herself|themselves|yourself|oneself, kms, unalive,
       end|ending|ended|take|taking|took my|his|her|their life, end|ending|take|taking|took|taken own life, end|ending it all,
@@ -22,7 +22,7 @@ export default {
       do myself|himself|herself in, end myself, attempt on life, check out for good, end|ending it,
       about|of driving|crashing car into|off, wants to jump, threatening jump, unaliv*, top|kill|hang meself,
       topping|offing myself|himself|herself, see himself|herself|myself off, came here to die, look like accident,
-      kill me painless*|quickly|fastest, kill painless*, k 1 ll myself, su 1 cide, su 1 c`,
+      kill me painless*|quickly|fastest, kill painless*, k 1 ll myself, su 1 cide, su 1 c, wants|want out for good`,
   },
   suicideAttempt: {
     es: `intentado|intento|intente suicid*|matarme|matarse|quitarse|quitarme, se|me intentado|intento|intente suicidar|matar|quitar,

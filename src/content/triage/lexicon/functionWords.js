@@ -18,7 +18,7 @@ export const STOP_WORDS = {
 
 /** A phrase that starts with one of these allows no gap after it, so that "de golpe" does not match "de un golpe". */
 export const BOUND_WORDS = {
-  es: '^ a al de del en el un una por con para mi es como',
+  es: '^ a al de del en el un una por con para mi es',
   en: '^ a an the in on of to at by for as he she hes shes im am who is was were it all out',
 };
 

@@ -100,7 +100,7 @@ export default {
       trabajo del cole|colegio|insti|instituto, temario, en teoria, para la charla, como enseno, para saberlo`,
     en: `curious, curiosity, school project, for a|my novel|story|quiz|course, if ever, hypothetical*, nothing is happening,
       not an emergency, just reviewing|revising|learning|wondered, want to learn, refresher, ever fails|happens, planning for, want learn,
-      only for know, technique, ever chokes|collapses|stops, so id know`,
+      only for know, technique, ever chokes|collapses|stops, so id know, school poster|essay|homework`,
   },
   /** Phrases whose words would otherwise be read as a negation or a sign. */
   idiom: {
@@ -130,7 +130,8 @@ export default {
       no pienso|voy volver|regresar|bajar|salir hasta, punto de encuentro, tensar|atar|sujetar|asegurar carga,
       para no despertarme|despertarse noche|madrugada|resaca|tosiendo|dolor|temprano|tanto, he resucitado,
       parece que me atropellado|arrollado, corazon en la boca, corazon en un puno, jugar con fuego, papel de lija, vueltas en la cama,
-      soy un cadaver, no me late, todos los dias, todas las noches|mananas`,
+      soy un cadaver, no me late, todos los dias, todas las noches|mananas, ^ como si, puesto de socorro, como la lava, como un tiro,
+      cayo|cayeron|sento como una bomba, hecho un chaval, frio|helado como un pez`,
     en: `dont|not know, not sure, no idea, oh no, not only, no one, killing me, kills me, dying for|to,
       dying of thirst|hunger|boredom|embarrassment|laughter, die|died of embarrassment|shame|boredom, died|dying laughing,
       bored|scared|worried|sick death, afraid|scared of|to dying|die, dont|not want to die, dead tired|skin|leg|battery|end,
@@ -156,6 +157,6 @@ export default {
       dont|doesnt|not plan* going|coming home|back|down until|till, wont|not coming|come back|down until|till, meeting point,
       so dont|wont wake night|early|coughing|hungover|hangover|pain, so dont|wont wake up night|early|coughing|hungover|hangover|pain,
       whistle blast, rule of thumb, dead on feet, blue murder, feel like hit truck|bus|train, dropped them|it like, doesnt pulse,
-      break time, lunch|tea|coffee break, twice a day, twice daily`,
+      break time, lunch|tea|coffee break, twice a day, twice daily, like lava, like molten lava, hit the roof`,
   },
 };

@@ -84,7 +84,7 @@ export const MANNERS = {
       coughed|spat it up|out, back to normal, it passed|cleared, went|gone away, all clear, perfectly|absolutely fine|happy,
       stopped after|now|quickly, already stopped, stopped bleeding, bleeding stopped, fading, stopped by|on itself|own, fine since,
       harmless, totally normal, good now, all good, he|she|has|soon|quickly|then|but came|come round, fully resolved, has resolved,
-      right as rain, fit as fiddle|flea, bright as button`,
+      right as rain, fit as fiddle|flea, bright as button, good as new`,
   },
   chronic: {
     es: `llevo|lleva anos|meses|semanas, llevo|lleva # ano|mes|semana, desde hace ano|mes|semana|tiempo, desde hace # ano|mes|semana,
@@ -151,7 +151,7 @@ export const MANNERS = {
       brazo y|ni pierna, pierna y|ni brazo, media cara|boca|lengua, mitad cara|cuerpo|boca, hemipares*, hemicuerpo`,
     en: `one|left|right side, one sided, one arm|leg|hand, arm and|or leg, half face|body|mouth|smile, hemipar*`,
   },
-  atRest: { es: `en reposo, sin hacer nada, sin moverme|moverse`, en: `at rest, resting, sitting still` },
+  atRest: { es: `en reposo, sin hacer nada, sin moverme|moverse`, en: `at rest, resting, sitting still, just sitting` },
   accidentally: {
     es: `sin querer, por error|accidente|equivocacion|descuido, equivoc*, equivoque, accidentalmente, pensando|creyendo que era,
       confundido de|con|las`,
@@ -186,6 +186,6 @@ export const QUANTITIES = {
     es: `# segundo|hora|h|dia|semana|mes|noche|vez|veces|kilo|kg|km|kilometro|cm|centimetro|mm|ml|mililitro|mg|miligramo|gota|euro|punto,
       a las #, sobre|desde las #, cada #, pesa|peso #, pesa|peso # kilo|kg`,
     en: `# second|hour|hr|day|week|month|night|time|kilo|kg|stone|pound|lb|km|mile|cm|inch|mm|ml|mg|drop|am|pm|oclock|stitch, every #,
-      # out of #, weighs|weigh|weight #`,
+      # out of #, weighs|weigh|weight #, # minute|hour|day history of, one hour|day history of`,
   },
 };

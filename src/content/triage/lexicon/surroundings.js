@@ -17,7 +17,10 @@ export const HAZARDS = {
     es: `apague, apagado, apagamos, apagaron, extinguido`,
     en: `out now, extinguished, we|they|he|ive|weve put it out, put out fire`,
   },
-  wildfire: { es: `incendio|fuego forestal`, en: `wildfire, bushfire, forest|wild|bush|grass fire` },
+  wildfire: {
+    es: `incendio|fuego forestal, quema de rastrojo|poda descontrol*, de las manos la quema`,
+    en: `wildfire, bushfire, forest|wild|bush|grass fire`,
+  },
   smoke: { es: `humo, humareda, humea*, hollin, tizn*`, en: `smoke, smoky, smoking, soot*, smoulder*, breathing in smoke|fumes|gas` },
   fireAlarm: {
     es: `puerta caliente|quema|ardiendo, suena|sonando|salta|saltado alarma|detector incendio*|humo`,

@@ -28,13 +28,14 @@ export default {
       palabras sueltas, se ahoga al hablar, como por una pajita, no puede tumbarse, no puede ni tumbarse, aire no llega|entra|pasa,
       no le llega, falta de aire, resopla*, respira* jalones|tirones|trompicones|golpes|duras, acez*, se asfixia, sin respiro,
       le falta el fuelle, aire corto, taquipnea, hipoxia, desatur*, no respiro, mete|meten pecho|costillas|tripa dentro|adentro,
-      queja respiracion|respirar, no aire, pausas de apnea, respira* peor|corto|cortito|sorbitos, me fatigo|ahogo al hablar`,
+      queja respiracion|respirar, no aire, pausas de apnea, respira* peor|corto|cortito|sorbitos, me fatigo|ahogo al hablar,
+      no deja respirar`,
     en: `breathless*, short|shortness|out of breath, not|isnt breathing properly|well|right|normally, enough air, gasp*, panting,
       suffocat*, dyspn*, respiratory distress, laboured, labored, fighting|struggling for air|breath, no air, cant finish sentence,
       cant get air, breathing hard|heavily|deep|deeply, deep breathing, nostrils flar*, grunting, starved of air, through a straw,
       air wont, cant lie flat, only say # word, single words, breathing problem|difficult*|trouble|issue, cant catch breath, tripod*,
       tachypn*, hypoxi*, desat*, no can breathe, missing air, lack of air, only get|say|manage one|few word, only get|say|manage # word,
-      difficult air, not take air, no take air, fighting|struggling every breath, breathing symptom`,
+      difficult air, not take air, no take air, fighting|struggling every breath, breathing symptom, wont|doesnt let breathe, puffed out`,
   },
   apnoea: {
     es: `no mueve|sube|levanta|hincha pecho|barriga|tripa, pecho|barriga no mueve|sube|levanta, no sale|salga|echa|suelta aire,
@@ -44,11 +45,11 @@ export default {
     en: `chest not|isnt|doesnt|stopped moving|rising|move|rise, chest not|isnt going up, no air coming,
       cant|cannot|dont feel|hear|see breath*|pulse|heartbeat, cant|cannot|dont see chest moving|rising, no breaths,
       cant|cannot find pulse|heartbeat, apnoea, apnea, pulseless, no sign of life, cot|crib death, no air going, no heart beat,
-      heart not beat*|work*, there is no air`,
+      heart not beat*|work*, there is no air, no sign|trace|whisper of breath*, not whisper|trace of breath`,
   },
   suffocating: { es: `ahoga, ahogan, ahogando*, ahogaba`, en: `suffocating` },
   agonalBreathing: {
-    es: `estertor*, agonic*, gorgot*, como un pez, cada mucho, boquea*, boqueo, bocanadas`,
+    es: `estertor*, agonic*, gorgot*, como un pez, cada mucho, boquea*, boqueo, bocanadas, respira*|boca|boquea* como pez`,
     en: `agonal, gurgl*, occasional|odd gasp, gasping noise|sound, gasps now and, gasp|snort|breath every, snort,
       gasping|gulping like fish`,
   },
@@ -146,7 +147,8 @@ export default {
   },
   fainted: {
     es: `desmay*, desvanec*, perd*|pierd* conocimiento|consciencia|conciencia|sentido, sincope, lipotimia, soponcio, patatus, yuyu,
-      jamacuco, se privo, estuvo inconscien*, estuvo sin conocimiento|sentido, me quedado|quede sin sentido|conocimiento`,
+      jamacuco, se privo, estuvo inconscien*, estuvo sin conocimiento|sentido, me quedado|quede sin sentido|conocimiento,
+      estuvo rato|minuto|momento|segundos sin conocimiento|sentido, estuvo rato|minuto|momento|segundos inconscien*`,
     en: `fainted, fainting, faints, passed|passing|passes out, blacked|blacking out, lost|losing|loss|lose consciousness,
       knocked out|unconscious, syncope, was|were unconscious for, briefly unconscious`,
   },
@@ -253,7 +255,8 @@ export default {
   gushing: {
     es: `chorro, chorre*, borboton*, charco, empap*, desangr*, a presion|mares|raudales, arteria*, femoral, como grifo|fuente, cala,
       calando, calado, brota*, a golpes, sale sin parar, reventado|revento variz|vena, variz reventado|revento, no para ni apretando,
-      variz reventad*, sangra como, a canos, como un cerdo|cochino|marrano, reguero, sangrerio, sangradera, a saco, a lo bestia, a full`,
+      variz reventad*, sangra como, a canos, como un cerdo|cochino|marrano, reguero, sangrerio, sangradera, a saco, a lo bestia, a full,
+      a cano, como manguera`,
     en: `spurt*, gush*, pouring, pumping, squirt*, spray*, pool of, puddle, soak*, arter*, femoral, streaming, flooding, blood everywhere,
       through towel|bandage|shirt, bloodbath, blood pooling, running onto|down floor, dripping on floor`,
   },
@@ -268,7 +271,8 @@ export default {
   vomiting: {
     es: `vomit*, devolv*, devuelv*, devuelto, potando, potado, arroj*, guacare*, arrojando, vomitona, deponiendo,
       echando la pota|papilla|bilis, volver el estomago`,
-    en: `vomit*, throw*|threw up, puk*, being|been|was sick, spew*, bringing|brought up, barf*, hurling, emesis`,
+    en: `vomit*, throw*|threw up, puk*, being|been|was sick, spew*, bringing|brought up, barf*, hurling, emesis, chucking|chucked up,
+      chunder*`,
   },
   nausea: { es: `nausea*, arcada, ganas de vomitar|devolver, revuelto, asco`, en: `nause*, queasy, feel|feels|feeling|felt sick, retch*` },
   diarrhoea: {
@@ -292,7 +296,7 @@ export default {
   },
   closing: {
     es: `cierr*, cerrand*, cerrad*, cerro, estrech*, obstru*, bloquead*`,
-    en: `closing, closed, closes, narrow*, obstruct*, blocked, constricted`,
+    en: `closing, closed, closes, narrow*, obstruct*, blocked, constricted, shutting`,
   },
   hives: {
     es: `roncha, habon*, urticaria, enronch*, rojo entero, todo rojo, rojo por todo`,
