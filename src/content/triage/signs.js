@@ -64,7 +64,6 @@ export const EMERGENCY_SIGNS = [
     'opioid-overdose',
     [
       'opioid + alteredMind|breathingTrouble|notBreathing|overdosed|agonalBreathing|snoring|blue',
-      'opioid + breathe !normally + !pain|generalQuestion unless reassurance',
       'naloxone + alteredMind',
       'syringe + unresponsive|notBreathing|breathingTrouble + !young|diabetes',
     ],
@@ -378,7 +377,7 @@ export const EMERGENCY_SIGNS = [
     ],
   ],
   ['poisoning', ['medicine|toxin|battery missing|empty|mouth|found + young + !fever|inhaler unless reassurance']],
-  ['unresponsive', ['unresponsive', 'collapsed unless reassurance|wake']],
+  ['unresponsive', ['unresponsive', 'collapsed unless reassurance']],
   ['anaphylaxis', ['allergyTrigger + collapse']],
   [
     'palpitations',

@@ -90,6 +90,7 @@ export const WEAK_SIGNS = [
       'pale !urinate|tooth|stool|rash + !wildPlant|mushroom|vehicle|outdoors',
       'gushing|hole !nose|slight + person|bodyPart + !sweating',
       'deformed',
+      'opioid + breathe !normally',
       'asthma + inhaler number>=6',
       'sudden + head|chest',
       'weapon + !wound|graze',

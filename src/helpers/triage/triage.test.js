@@ -59,6 +59,7 @@ describe('danger signs', () => {
     ['es diabético, el sensor marca 38, el zumo se le cae de la boca y no me contesta', 'unresponsive'],
     ['le puse la insulina equivocada y ya no me responde', 'unresponsive'],
     ['le dolía el pecho y ahora no responde', 'unresponsive'],
+    ['he collapsed and im trying to wake him', 'unresponsive'],
     ['he fell so he wont wake up', 'unresponsive'],
     ['no mueve un lado y mi padre habla raro', 'stroke'],
     ['se ha atragantado y no respira', 'choking'],
