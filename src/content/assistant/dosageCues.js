@@ -80,7 +80,7 @@ export const REGIMENS = [`(cada|every) ${NUMBER}|${NUMBER} or? (de )?${NUMBER}|(
 
 /** Someone takes a medicine regularly. */
 export const HABITUAL_INTAKE_VERBS = [
-  '(?<!\\b(se|por|cada) )toman?|(tomo|(?<!\\b(can|should|do) )i take) MEDICINE|tomando|llevan?|usan?|tratamiento|(estoy|esta|llevo \\w+) con (el |la )?MEDICINE|takes|(is|am|im) (on|taking)|uses|used',
+  '(?<!\\b(se|por|cada) )toman?|(tomo|(?<!\\b(can|should|do) )i take) MEDICINE|tomando|llevan?|usan?|tratamiento|(estoy|esta|llevo( \\w+){1,2}) con (el |la )?MEDICINE|takes|(is|am|im) (on|taking)|uses|used',
 ];
 
 export const PAST_INTAKE_VERBS = [
