@@ -4,7 +4,7 @@ import { compareByScore } from '../search/ranking';
 import { applyAgeGroup } from '../search/searchEngine';
 
 /** Search's best score counts as this many standard deviations of the cosine. */
-const LEXICAL_WEIGHT = 3.5;
+const LEXICAL_WEIGHT = 5;
 
 export const computeMean = (values) => values.reduce((sum, value) => sum + value, 0) / values.length;
 
