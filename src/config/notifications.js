@@ -1,7 +1,23 @@
 /** A channel's sound cannot change once Android has created it, so a change of `isAlarm` needs a new `id`. */
 export const REMINDER_CHANNEL = { id: 'reminders', nameKey: 'reminders.title', isAlarm: false };
-export const TIMER_CHANNEL = { id: 'timers', nameKey: 'reminders.timerChannel', isAlarm: true };
-export const RESERVE_CHANNEL = { id: 'reserve', nameKey: 'blackout.title', isAlarm: true };
+
+/** A first-aid alert that arrives late misleads. */
+export const TIMER_CHANNEL = {
+  id: 'timers',
+  nameKey: 'reminders.timerChannel',
+  titleKey: 'reminders.timerTitle',
+  isAlarm: true,
+  requiresExactAlarms: true,
+};
+
+/** A reserve's warning is still true when it arrives late, and Android 14 denies exact alarms by default. */
+export const RESERVE_CHANNEL = {
+  id: 'reserve',
+  nameKey: 'blackout.title',
+  titleKey: 'blackout.reserveNotificationTitle',
+  isAlarm: true,
+  requiresExactAlarms: false,
+};
 
 /** A WAV file of assets/sounds/, which app.json copies into both native projects. */
 export const ALARM_SOUND_ID = 'alarm';

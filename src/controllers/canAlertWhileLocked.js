@@ -1,3 +1,5 @@
-/** Never prompts. An inexact alarm does not count, because a late first-aid alert misleads. */
-export const canAlertWhileLocked = async ({ notifications, permissions }) =>
-  (await permissions.getPermission('notifications')).isGranted && notifications.canScheduleExactAlarms();
+/** Whether a notification of `channel` can sound on a locked phone. Never prompts. */
+export const canAlertWhileLocked = async ({ notifications, permissions }, channel) => {
+  const { isGranted } = await permissions.getPermission('notifications');
+  return isGranted && (!channel.requiresExactAlarms || notifications.canScheduleExactAlarms());
+};

@@ -24,11 +24,11 @@ export const useAlarmNotifications = (channel, listAlerts, alertsKey) => {
     const notifications = alerts.map(({ id, delayMs }) => ({
       id,
       time: services.clock.getCurrentTime() + delayMs,
-      title: translator.translate('reminders.timerTitle'),
+      title: translator.translate(channel.titleKey),
       body: translator.translate('reminders.timerBody'),
       payload: channel.id,
     }));
-    return notifications.length > 0 && (await canAlertWhileLocked(services)) ? notifications : [];
+    return notifications.length > 0 && (await canAlertWhileLocked(services, channel)) ? notifications : [];
   };
 
   const synchronizeAlerts = useEffectEvent(() => synchronizeNotifications(listNotifications, translator));

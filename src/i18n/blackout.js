@@ -71,6 +71,8 @@ export default {
   editReserve: { es: 'Cambiar la reserva', en: 'Change the backup' },
   reserveTitle: { es: 'Reserva del aparato', en: 'Device backup' },
   reserveQuestion: { es: '¿Cuánta reserva había al irse la luz?', en: 'How much backup was there when the power went?' },
+  reserveRenewed: { es: 'He puesto otra botella o batería', en: 'I have fitted another cylinder or battery' },
+  renewedReserveQuestion: { es: '¿Cuánta reserva queda ahora?', en: 'How much backup is left now?' },
   reserveHint: {
     es: 'Suma todas las botellas de oxígeno o las baterías. Con dos aparatos, pon la que se acabe antes.',
     en: 'Add up all the oxygen cylinders or batteries. With two devices, enter the one that runs out first.',
@@ -101,6 +103,7 @@ export default {
     es: 'La reserva no se ha guardado: se perderá si cierras Amparo.',
     en: 'The backup time was not saved: it will be lost if you close Amparo.',
   },
+  reserveNotificationTitle: { es: 'Apagón: revisa la reserva', en: 'Blackout: check the backup' },
   reserveHalf: {
     es: 'Queda la mitad de la reserva o menos. Si la ayuda no está en camino, llama al {emergencyNumber} o id al hospital.',
     en: 'Half of the backup or less is left. If help is not on its way, call {emergencyNumber} or go to hospital.',

@@ -22,13 +22,21 @@ const hasValidTimes = ({ startedAt, endedAt }) =>
 
 const isEvent = (event) => hasEventShape(event) && hasValidTimes(event);
 
+const isReserve = hasShape({
+  eventId: isString,
+  durationMs: isInRange(1, RESERVE_DURATION_MS.max),
+  enteredAt: isTimestamp,
+  isRenewed: isBoolean,
+  alertedStageId: isNullOr(isString),
+});
+
 const PERSISTED_FIELDS = {
   openEvent: isNullOr((event) => isEvent(event) && event.endedAt === null),
   pendingEvents: { isItem: isEvent },
   draft: isNullOr(hasShape({ tickedTaskIds: isArrayOf(isString), updatedAt: isTimestamp })),
   anchor: isNullOr(isAnchor),
   uncertainEndEventIds: { isItem: isString },
-  reserve: isNullOr(hasShape({ eventId: isString, durationMs: isInRange(1, RESERVE_DURATION_MS.max), alertedStageId: isNullOr(isString) })),
+  reserve: isNullOr(isReserve),
 };
 
 export const selectIsBlackoutOpen = (state) => state.openEvent !== null;
@@ -77,12 +85,13 @@ export const createBlackoutStore = (services, database) => {
       readAnchor: () => advanceEventAnchor(get().anchor, readClocks(services), get().openEvent?.startedAt),
       saveAnchor: () => set({ anchor: get().readAnchor() }),
 
-      /** Moves the open event to the wall clock with the same elapsed time, and marks its start as unconfirmed. */
+      /** Moves the open event and its reserve to the wall clock with the same elapsed time, and marks the start as unconfirmed. */
       acceptWallClock: () => {
-        const { openEvent } = get();
+        const { openEvent, reserve } = get();
         const anchor = get().readAnchor();
-        set({ anchor: { ...anchor, time: anchor.wallTime } });
-        saveEvent({ ...openEvent, startedAt: openEvent.startedAt + anchor.wallTime - anchor.time, isStartConfirmed: false });
+        const offsetMs = anchor.wallTime - anchor.time;
+        set({ anchor: { ...anchor, time: anchor.wallTime }, reserve: reserve && { ...reserve, enteredAt: reserve.enteredAt + offsetMs } });
+        saveEvent({ ...openEvent, startedAt: openEvent.startedAt + offsetMs, isStartConfirmed: false });
       },
 
       startEvent: () => {
@@ -123,10 +132,11 @@ export const createBlackoutStore = (services, database) => {
         else set({ draft: { tickedTaskIds, updatedAt: currentTime } });
       },
 
-      /** Starts an event if none is open. */
-      setReserveDuration: (durationMs) => {
+      /** `durationMs` counts from the current time if `isRenewed`, or else from the event's start. Starts an event if none is open. */
+      saveReserve: ({ durationMs, isRenewed }) => {
         get().startEvent();
-        set({ reserve: { eventId: get().openEvent.id, durationMs, alertedStageId: null } });
+        const enteredAt = get().readAnchor().time;
+        set({ reserve: { eventId: get().openEvent.id, durationMs, enteredAt, isRenewed, alertedStageId: null } });
       },
       setAlertedStage: (alertedStageId) => set({ reserve: { ...get().reserve, alertedStageId } }),
       clearReserve: () => set({ reserve: null }),

@@ -8,7 +8,6 @@ import { usePowerState } from './usePowerState';
 export const useHouseholdFacts = () => {
   const sources = {
     family: useFamily().data,
-
     supplies: useSupplySummary().data,
     powerState: usePowerState(),
   };

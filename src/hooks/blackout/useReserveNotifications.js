@@ -1,10 +1,11 @@
 import { RESERVE_CHANNEL } from '../../config/notifications';
 import { useAppStore, useStores } from '../../context/StoresContext';
-import { getReserveStatus } from '../../helpers/blackout/reserve';
+import { getReserveStartTime, getReserveStatus } from '../../helpers/blackout/reserve';
 import { selectReserve } from '../../stores/blackoutStore';
 import { useAlarmNotifications } from '../useAlarmNotifications';
 
-const selectAlertsKey = (state) => selectReserve(state) && `${state.openEvent.startedAt}/${state.reserve.durationMs}`;
+const selectAlertsKey = (state) =>
+  selectReserve(state) && `${getReserveStartTime(state.reserve, state.openEvent.startedAt)}/${state.reserve.durationMs}`;
 
 const listAlerts = (state) => {
   if (!selectReserve(state)) return [];

@@ -1,4 +1,5 @@
 import { useCallback } from 'react';
+import { TIMER_CHANNEL } from '../../config/notifications';
 import { useServices } from '../../context/ServicesContext';
 import { useAppStore } from '../../context/StoresContext';
 import { canAlertWhileLocked } from '../../controllers/canAlertWhileLocked';
@@ -10,7 +11,7 @@ export const useReminderSetting = () => {
   const services = useServices();
   const { isEnabled, setIsEnabled, synchronizeReminders } = useAppStore('reminders');
   const { permission, requestPermission } = usePermission('notifications');
-  const readLockedAlerts = useCallback(() => canAlertWhileLocked(services), [services]);
+  const readLockedAlerts = useCallback(() => canAlertWhileLocked(services, TIMER_CHANNEL), [services]);
   const { data, hasFailed } = useAsyncResult('notifications.canAlertWhileLocked', readLockedAlerts, { reloadKey: permission });
 
   const allowNotifications = async () => {

@@ -1,14 +1,16 @@
-import { millisecondsInHour } from 'date-fns/constants';
+import { millisecondsInHour, millisecondsInMinute } from 'date-fns/constants';
 import { useState } from 'react';
 import TimeStepper from '../../components/blackout/TimeStepper';
 import Button from '../../components/Button';
 import Card from '../../components/Card';
 import HeaderCallButton from '../../components/emergency-call/HeaderCallButton';
 import Screen from '../../components/Screen';
+import SwitchRow from '../../components/SwitchRow';
 import Text from '../../components/Text';
 import { RESERVE_DURATION_MS } from '../../config/blackout';
 import { useAppStore } from '../../context/StoresContext';
 import { formatElapsedTime } from '../../helpers/blackout/eventTime';
+import { useReserveStatus } from '../../hooks/blackout/useReserveStatus';
 import { useAnnouncement } from '../../hooks/useAnnouncement';
 import { useConfirmation } from '../../hooks/useConfirmation';
 import { useTranslation } from '../../hooks/useTranslation';
@@ -17,12 +19,17 @@ import { selectReserve } from '../../stores/blackoutStore';
 const HOUR_LABEL_KEYS = { increment: 'blackout.addHour', decrement: 'blackout.subtractHour' };
 const MINUTE_LABEL_KEYS = { increment: 'blackout.addMinutes', decrement: 'blackout.subtractMinutes' };
 
+const getInitialDurationMs = ({ durationMs, remainingMs }, isRenewed) =>
+  isRenewed ? remainingMs - (remainingMs % millisecondsInMinute) : durationMs;
+
 const BlackoutReserveScreen = ({ navigation }) => {
   const { translate } = useTranslation();
   const requestConfirmation = useConfirmation();
   const reserve = useAppStore('blackout', selectReserve);
-  const { clearReserve, setReserveDuration } = useAppStore('blackout');
-  const [durationMs, setDurationMs] = useState(reserve?.durationMs ?? 0);
+  const { clearReserve, saveReserve } = useAppStore('blackout');
+  const status = useReserveStatus();
+  const [isRenewed, setIsRenewed] = useState(reserve?.isRenewed ?? false);
+  const [durationMs, setDurationMs] = useState(status ? getInitialDurationMs(status, isRenewed) : 0);
   const stepperProps = {
     value: durationMs,
     minTime: RESERVE_DURATION_MS.min,
@@ -32,8 +39,13 @@ const BlackoutReserveScreen = ({ navigation }) => {
   };
   useAnnouncement(formatElapsedTime(durationMs));
 
-  const saveReserve = () => {
-    setReserveDuration(durationMs);
+  const toggleRenewal = (value) => {
+    setIsRenewed(value);
+    setDurationMs(getInitialDurationMs(status, value));
+  };
+
+  const submitReserve = () => {
+    saveReserve({ durationMs, isRenewed });
     navigation.goBack();
   };
 
@@ -48,10 +60,11 @@ const BlackoutReserveScreen = ({ navigation }) => {
     <Screen
       title={translate('blackout.reserveTitle')}
       headerAction={<HeaderCallButton />}
-      footer={<Button label={translate('blackout.saveReserve')} disabled={durationMs === 0} onPress={saveReserve} />}
+      footer={<Button label={translate('blackout.saveReserve')} disabled={durationMs === 0} onPress={submitReserve} />}
     >
+      {reserve && <SwitchRow label={translate('blackout.reserveRenewed')} icon="autorenew" value={isRenewed} onChange={toggleRenewal} />}
       <Text role="heading" variant="heading">
-        {translate('blackout.reserveQuestion')}
+        {translate(isRenewed ? 'blackout.renewedReserveQuestion' : 'blackout.reserveQuestion')}
       </Text>
       <Card>
         <TimeStepper unit="hour" labelKeys={HOUR_LABEL_KEYS} text={`${Math.floor(durationMs / millisecondsInHour)} h`} {...stepperProps} />

@@ -1,5 +1,6 @@
 import { useEffect, useRef } from 'react';
 import BlackoutActions from '../../components/blackout/BlackoutActions';
+import CareAdviceList from '../../components/blackout/CareAdviceList';
 import EventStatus from '../../components/blackout/EventStatus';
 import HouseholdCard from '../../components/blackout/HouseholdCard';
 import LifeSupportCard from '../../components/blackout/LifeSupportCard';
@@ -28,7 +29,7 @@ const BlackoutScreen = ({ navigation }) => {
   const isFlashlightOn = useAppStore('torch', selectIsFlashlightOn);
   const currentTime = useEventClock().time;
   const facts = useHouseholdFacts();
-  const reserveDurationMs = useAppStore('blackout', (state) => selectReserve(state)?.durationMs);
+  const reserveEnteredAt = useAppStore('blackout', (state) => selectReserve(state)?.enteredAt);
   const scrollViewRef = useRef(null);
   const [selectedPhase, selectPhase] = useSelectedPhase(openEvent, currentTime);
   const checkedTaskIds = getCheckedTaskIds({ openEvent, draft }, currentTime);
@@ -36,8 +37,8 @@ const BlackoutScreen = ({ navigation }) => {
 
   // The reserve can be set from a task that is far below its countdown.
   useEffect(() => {
-    if (reserveDurationMs) scrollViewRef.current.scrollTo({ y: 0, animated: false });
-  }, [reserveDurationMs]);
+    if (reserveEnteredAt) scrollViewRef.current.scrollTo({ y: 0, animated: false });
+  }, [reserveEnteredAt]);
 
   const historyButtonProps = {
     icon: 'history',
@@ -84,6 +85,7 @@ const BlackoutScreen = ({ navigation }) => {
           <Button icon="power-plug-off" label={translate('blackout.start')} onPress={startEvent} />
         </Card>
       )}
+      <CareAdviceList />
       <HouseholdCard facts={facts} />
       <SegmentedControl label={translate('blackout.phases')} options={phaseOptions} value={selectedPhase.id} onChange={selectPhase} />
       <PhaseChecklist key={`${openEvent?.id}:${selectedPhase.id}`} phase={selectedPhase} checkedTaskIds={checkedTaskIds} facts={facts} />

@@ -1,8 +1,9 @@
 import { screen } from '@testing-library/react-native';
 import { millisecondsInHour } from 'date-fns/constants';
-import { resumeAppAfterHours, startBlackout } from '../../utils/blackoutActions';
+import releasedEntries from '../../fixtures/key-value-v1.json';
+import { openBlackout, resumeAppAfterHours, startBlackout } from '../../utils/blackoutActions';
 import { changeClock } from '../../utils/incidentActions';
-import { pressButton, pressButtons, renderApp } from '../../utils/renderApp';
+import { createTestServices, pressButton, pressButtons, renderApp } from '../../utils/renderApp';
 
 const CLOCK_QUESTION = /^La hora del móvil ha cambiado/;
 
@@ -53,6 +54,30 @@ describe('after a reboot with the clock before the start', () => {
 
     expect(screen.getByText('6 h')).toBeOnTheScreen();
     expect(screen.queryByText(CLOCK_QUESTION)).toBeNull();
+  });
+});
+
+describe('an event stored without an anchor, as in key-value version 1', () => {
+  const openStoredEvent = (elapsedHours) => {
+    const services = createTestServices();
+    jest.setSystemTime(releasedEntries.blackout.state.openEvent.startedAt + elapsedHours * millisecondsInHour);
+    services.keyValueStore.setItem('blackout', JSON.stringify(releasedEntries.blackout));
+    services.database.setIsFailing(true);
+    return openBlackout(services);
+  };
+
+  test('counts from its start', async () => {
+    await openStoredEvent(26);
+
+    expect(screen.getByText('26 h')).toBeOnTheScreen();
+  });
+
+  test('reports no food as safe when it ends with the clock before its start', async () => {
+    await openStoredEvent(-10);
+    await pressButton('Terminar apagón');
+
+    expect(screen.getByText(/^La hora del móvil cambió/)).toBeOnTheScreen();
+    expect(screen.queryByText(/puedes conservarlo todo/)).toBeNull();
   });
 });
 

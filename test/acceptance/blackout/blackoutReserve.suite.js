@@ -3,7 +3,7 @@ import { millisecondsInHour } from 'date-fns/constants';
 import { enterReserveHours, openBlackout, resumeAppAfterHours, startBlackout, storeHousehold } from '../../utils/blackoutActions';
 import { queryStep } from '../../utils/guideActions';
 import { changeClock } from '../../utils/incidentActions';
-import { createTestServices, pressButton, pressButtons, queryButton, restartApp } from '../../utils/renderApp';
+import { createTestServices, pressButton, pressButtons, pressControl, queryButton, restartApp } from '../../utils/renderApp';
 
 const HALF_WARNING = /^Queda la mitad de la reserva/;
 
@@ -11,6 +11,12 @@ let services;
 let speak;
 
 const countUtterances = (pattern) => speak.mock.calls.filter(([text]) => pattern.test(text)).length;
+
+const renewReserve = async (addedHours) => {
+  await pressButton('Cambiar la reserva');
+  await pressControl('switch', 'He puesto otra botella o batería');
+  await pressButtons(...Array(addedHours).fill('Una hora más'), 'Guardar reserva');
+};
 
 beforeEach(() => {
   services = createTestServices();
@@ -38,6 +44,18 @@ describe('advice', () => {
     expect(queryStep('medical-equipment', stepId)).toBeOnTheScreen();
   });
 
+  test.each([
+    ['needsPoweredDevice', 'Pasa el aparato a su batería', 'other-device'],
+    ['needsRefrigeratedMedicine', 'Mantén las medicinas frías, sin congelarlas', 'medicines'],
+  ])('%s has the row "%s", which opens its guide step', async (fieldName, title, stepId) => {
+    await storeHousehold(services, { [fieldName]: true });
+    await startBlackout(services);
+
+    await pressButton(title);
+
+    expect(queryStep('medical-equipment', stepId)).toBeOnTheScreen();
+  });
+
   test('its call button dials in one press', async () => {
     await storeHousehold(services, { needsVentilator: true });
     await openBlackout(services);
@@ -57,6 +75,16 @@ test('a reserve starts an event, and counts from its corrected start', async () 
   expect(screen.getByText('Reserva: 3 h 30 min')).toBeOnTheScreen();
 });
 
+test('a start confirmed as later than the entry of a reserve does not extend it', async () => {
+  await openBlackout(services);
+  await enterReserveHours(4);
+  await resumeAppAfterHours(services, 1);
+
+  await pressButton('Ahora mismo');
+
+  expect(screen.getByText('Reserva: 3 h')).toBeOnTheScreen();
+});
+
 describe('with notifications allowed', () => {
   const listPendingHours = () => services.notifications.listPending().map(({ time }) => (time - Date.now()) / millisecondsInHour);
 
@@ -70,6 +98,20 @@ describe('with notifications allowed', () => {
     await pressButtons('Cambiar la hora de inicio', 'Una hora antes', 'Guardar hora');
 
     expect(listPendingHours()).toEqual([1, 3]);
+  });
+
+  test('both alerts are scheduled from a renewal', async () => {
+    await resumeAppAfterHours(services, 5);
+    await renewReserve(4);
+
+    expect(listPendingHours()).toEqual([2, 4]);
+  });
+
+  test('both alerts stay scheduled without exact alarms', async () => {
+    services.notifications.setAreExactAlarmsAllowed(false);
+    await restartApp(services);
+
+    expect(services.notifications.listPending().map(({ title }) => title)).toEqual(Array(2).fill('Apagón: revisa la reserva'));
   });
 
   test('ending the event cancels them', async () => {
@@ -134,6 +176,39 @@ describe('a reserve of four hours, with the database failing', () => {
     await resumeAppAfterHours(services, 0.5);
 
     expect(countUtterances(HALF_WARNING)).toBe(2);
+  });
+
+  describe('renewed with three hours after five', () => {
+    beforeEach(async () => {
+      await resumeAppAfterHours(services, 5);
+      await renewReserve(3);
+    });
+
+    test('counts from the renewal', () => {
+      expect(screen.getByText('Reserva: 3 h')).toBeOnTheScreen();
+    });
+
+    test('warns at its own half, after a restart', async () => {
+      await restartApp(services);
+      await resumeAppAfterHours(services, 1.5);
+
+      expect(countUtterances(HALF_WARNING)).toBe(1);
+    });
+
+    test('keeps the remaining time when it is saved again', async () => {
+      await resumeAppAfterHours(services, 1);
+      await pressButtons('Cambiar la reserva', 'Guardar reserva');
+
+      expect(screen.getByText('Reserva: 2 h')).toBeOnTheScreen();
+    });
+
+    test.each([-30, 30])('keeps the remaining time when a clock change of %i hours is accepted', async (changeHours) => {
+      changeClock(services, changeHours * millisecondsInHour);
+      await resumeAppAfterHours(services, 0);
+      await pressButton('Sí, es correcta');
+
+      expect(screen.getByText('Reserva: 3 h')).toBeOnTheScreen();
+    });
   });
 
   test('returns when the end of the event is undone', async () => {
