@@ -30,7 +30,10 @@ export const importSnapshot = async ({ blackout, database, settings, tracking, u
   // An undo would write a replaced record.
   undo.getState().clearDeletions();
   settings.getState().updateSettings(snapshot.settings);
+  // The reserve is not exported, and still applies if the snapshot has its event open.
+  const { reserve } = blackout.getState();
   PERSISTED_STORE_RESETS.blackout(blackout);
+  blackout.setState({ reserve });
   await blackout.getState().synchronizeEvents();
   await tracking.getState().synchronizeUpdates();
 };

@@ -21,6 +21,7 @@ import { insertTrack, insertTrackPoint } from '../../db/trackRepository';
 import { readExportedRecords } from '../../db/userDataRepository';
 import { getKitItemDefinition } from '../../helpers/kits/kitItems';
 import { getTemplateQuantities } from '../../helpers/kits/kitTemplates';
+import { selectReserve } from '../../stores/blackoutStore';
 import { createStores } from '../../stores/createStores';
 import { deleteAllData } from './deleteAllData';
 import { exportData } from './exportData';
@@ -133,6 +134,15 @@ test('an import that fills the disk changes no record or setting', async () => {
   await expect(importSnapshot(stores, { ...SAMPLE_SNAPSHOT, recordsByEntity })).rejects.toThrow();
   expect(await readRecords()).toEqual(expectedRecords);
   expect(stores.settings.getState().units).toBe('metric');
+});
+
+test('an import that has the open blackout event keeps its reserve', async () => {
+  await importSnapshot(stores, SAMPLE_SNAPSHOT);
+  stores.blackout.getState().saveReserve({ durationMs: 60000, isRenewed: true });
+
+  await importSnapshot(stores, SAMPLE_SNAPSHOT);
+
+  expect(selectReserve(stores.blackout.getState())).toMatchObject({ durationMs: 60000 });
 });
 
 describe('with a blackout event that the database has not accepted', () => {

@@ -2,7 +2,7 @@ import { screen } from '@testing-library/react-native';
 import { openStep } from '../../utils/incidentActions';
 import { openPantry } from '../../utils/pantryActions';
 import { editExpiryDate, listPendingDates, renderAppWithReminders } from '../../utils/reminderActions';
-import { advanceTime, pressButton, pressButtons, pressControl, queryButton, restartApp } from '../../utils/renderApp';
+import { advanceTime, emitDeviceEvent, pressButton, pressButtons, pressControl, queryButton, restartApp } from '../../utils/renderApp';
 
 let services;
 
@@ -32,6 +32,17 @@ test('a denial is not followed by another prompt, even after a restart', async (
   await editExpiryDate('31/12/2028');
 
   expect(services.permissions.requestedNames).toEqual(['notifications']);
+});
+
+test('a grant in the system settings after a denial schedules on return', async () => {
+  services.permissions.setPromptResult('notifications', 'denied');
+  await openPantry();
+  await editExpiryDate('31/12/2027');
+
+  services.permissions.setPermission('notifications', 'granted');
+  await emitDeviceEvent(() => services.appState.setIsForeground(true));
+
+  expect(listPendingDates(services)).toEqual(['2027-12-01', '2027-12-24']);
 });
 
 test('saving a date with reminders off does not prompt', async () => {
