@@ -17,6 +17,9 @@ export const CHILD_DAILY_NEEDS = [
 /** Food with at least this energy density is oil or fat, which is not a meal by itself. Nuts reach about 720. */
 export const MIN_FAT_KCAL_PER_100 = 800;
 
+/** A grain or pulse with at least this energy density is dry. Cooked ones reach about 200. */
+export const MIN_DRY_STAPLE_KCAL_PER_100 = 250;
+
 /** The presets that the shopping list suggests, in order, each up to its `share` of the goal. None needs cooking. */
 export const SUGGESTED_PRESETS = {
   water: [{ presetId: 'water-jug', share: 1 }],

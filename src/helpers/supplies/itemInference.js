@@ -1,7 +1,7 @@
 import { PANTRY_PRESETS } from '../../content/pantry/presets';
 import { foldAccents } from '../text/accentFolding';
 import { tokenizeName } from '../text/nameTokens';
-import { CONTAINER_WORDS, SIZE_UNITS_BY_WORD, WATER_QUALIFIERS, WATER_WORDS } from './itemVocabulary';
+import { CONTAINER_WORDS, SIZE_UNITS_BY_WORD, STAPLE_WORDS, WATER_QUALIFIERS, WATER_WORDS } from './itemVocabulary';
 
 /** At most two decimals, because the separator of "1.500" may be either kind. */
 const SIZE_PATTERN = new RegExp(`(?:^|[\\s(])(\\d+(?:[.,']\\d{1,2})?) ?(${[...SIZE_UNITS_BY_WORD.keys()].join('|')})\\b`);
@@ -23,6 +23,11 @@ const FOOD_NAMES = PANTRY_PRESETS.filter((preset) => preset.supplyKind === 'food
 
 const isDrinkingWater = (words) =>
   words.some((word) => WATER_WORDS.has(word)) && words.every((word) => WATER_WORDS.has(word) || WATER_QUALIFIERS.has(word));
+
+/** Whether `name` is a grain or a pulse, and not a product made from one, such as "Tortitas de arroz". */
+export const isStapleName = (name) =>
+  STAPLE_WORDS.has(parseDescription(name).words[0]) ||
+  tokenizeName(name).some((word, index, words) => STAPLE_WORDS.has(word) && !['de', 'con'].includes(words[index - 1]));
 
 const getFoodFields = ({ id, kcalPer100 }) => ({ supplyKind: 'food', presetId: id, kcalPer100 });
 
@@ -48,10 +53,13 @@ export const inferItemFields = (item) => {
   const isProductConsistent = product && (item.supplyKind ?? product.supplyKind) === product.supplyKind;
   const classifiedItem = isProductConsistent ? fillEmptyFields(item, product) : item;
 
-  // With a `unit` such as "litros", `qty` is the total and not a number of packages. Beside a size in the name, it could be either.
+  // With a `unit` such as "litros", `qty` is the total and not a number of packages. Beside another size, it could be either.
   const totalUnit = SIZE_UNITS_BY_WORD.get(unit.words.join(' '));
+  if (item.packageSize) {
+    return { ...classifiedItem, hasSizeConflict: Boolean(totalUnit) && (item.packageSize !== 1 || item.sizeUnit !== totalUnit) };
+  }
   if (totalUnit && !name.size) return { ...classifiedItem, packageSize: 1, sizeUnit: totalUnit };
-  return item.packageSize ? classifiedItem : { ...classifiedItem, ...inferPackageSize(name, unit) };
+  return { ...classifiedItem, ...inferPackageSize(name, unit) };
 };
 
 /** Adds to inferItemFields the likely values, which the user must confirm: those of the only preset whose name starts like the item's. */

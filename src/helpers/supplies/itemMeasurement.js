@@ -1,7 +1,7 @@
 import { SIZE_UNIT_FACTORS } from '../../config/pantry';
-import { MIN_FAT_KCAL_PER_100 } from '../../config/supplies';
+import { MIN_DRY_STAPLE_KCAL_PER_100, MIN_FAT_KCAL_PER_100 } from '../../config/supplies';
 import { getPantryPreset } from '../pantry/presets';
-import { inferItemFields } from './itemInference';
+import { inferItemFields, isStapleName } from './itemInference';
 
 /** Returns the millilitres of water or the kcal of food in one package of an item or a preset, or null if a field is missing. */
 export const getPackageAmount = ({ supplyKind, packageSize, sizeUnit, kcalPer100 = null }) => {
@@ -11,12 +11,16 @@ export const getPackageAmount = ({ supplyKind, packageSize, sizeUnit, kcalPer100
   return supplyKind === 'food' && kcalPer100 !== null ? (baseSize * kcalPer100) / 100 : null;
 };
 
-const getCategory = ({ supplyKind, presetId, kcalPer100 }, packageAmount) => {
+const needsCooking = ({ name, presetId, kcalPer100 }) =>
+  kcalPer100 >= MIN_DRY_STAPLE_KCAL_PER_100 && (getPantryPreset(presetId)?.needsCooking || isStapleName(name));
+
+const getCategory = (item, packageAmount) => {
+  const { supplyKind, kcalPer100 } = item;
   if (supplyKind === 'other') return 'other';
   if (packageAmount === null) return 'incomplete';
   if (supplyKind === 'water') return 'water';
   if (kcalPer100 >= MIN_FAT_KCAL_PER_100) return 'fat';
-  return getPantryPreset(presetId)?.needsCooking ? 'uncooked' : 'food';
+  return needsCooking(item) ? 'uncooked' : 'food';
 };
 
 /**
@@ -25,6 +29,6 @@ const getCategory = ({ supplyKind, presetId, kcalPer100 }, packageAmount) => {
  */
 export const measureItem = (item) => {
   const inferredItem = inferItemFields(item);
-  const packageAmount = getPackageAmount(inferredItem);
+  const packageAmount = inferredItem.hasSizeConflict ? null : getPackageAmount(inferredItem);
   return { item, inferredItem, category: getCategory(inferredItem, packageAmount), amount: Math.round((packageAmount ?? 0) * item.qty) };
 };

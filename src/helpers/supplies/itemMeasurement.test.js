@@ -51,8 +51,29 @@ describe('an item with stored fields', () => {
     expect(measureItem(createItem('Agua 5 L', 2, '', WATER)).amount).toBe(3000);
   });
 
-  test('does not multiply a total in litres by the package size', () => {
-    expect(measureItem(createItem('Agua', 16, 'litros', WATER)).amount).toBe(16000);
+  test.each([
+    ['litros', WATER],
+    ['g', { ...FOOD, kcalPer100: 100 }],
+    ['kg', { ...FOOD, kcalPer100: 100 }],
+  ])('is incomplete when the unit "%s" contradicts the stored size', (unit, fields) => {
+    expect(measureItem(createItem('Reserva', 6, unit, fields))).toMatchObject({ category: 'incomplete', amount: 0 });
+  });
+
+  test('counts an item whose unit equals its stored size', () => {
+    expect(measureItem(createItem('Agua', 16, 'litros', { ...WATER, packageSize: 1 })).amount).toBe(16000);
+  });
+
+  test.each([
+    ['Macarrones', 360, 'uncooked'],
+    ['ARROZ redondo', 350, 'uncooked'],
+    ['Judías pintas', 300, 'uncooked'],
+    ['Bote de garbanzos secos', 340, 'uncooked'],
+    ['Basmati rice', 350, 'uncooked'],
+    ['Garbanzos', 100, 'food'],
+    ['Arroz', 150, 'food'],
+    ['Tortitas de arroz', 380, 'food'],
+  ])('%s with %i kcal per 100 g is %s', (name, kcalPer100, category) => {
+    expect(measureItem(createItem(name, 1, '', { ...FOOD, kcalPer100 })).category).toBe(category);
   });
 
   test('uses the stored energy instead of the preset with its name', () => {

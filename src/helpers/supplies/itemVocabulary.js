@@ -18,6 +18,13 @@ export const CONTAINER_WORDS = new Set([
   ...splitWords('unidad unidades ud uds bottle bottles jug jugs tin tins can cans jar jars carton cartons unit units'),
 ]);
 
+/** Grains and pulses, which need cooking when they are dry. */
+export const STAPLE_WORDS = new Set([
+  ...splitWords('arroz arros pasta macarrones espagueti espaguetis fideos tallarines espirales harina semola cuscus quinoa'),
+  ...splitWords('legumbres lenteja lentejas garbanzo garbanzos alubia alubias judia judias fabes habas'),
+  ...splitWords('rice macaroni spaghetti penne fusilli noodles flour semolina couscous pulses lentils chickpeas beans'),
+]);
+
 export const WATER_WORDS = new Set(splitWords('agua aguas aigua auga water'));
 
 /** Qualifiers and brands of drinking water. Any other word, such as "oxigenada" or "destilada", makes a name ambiguous. */

@@ -7,7 +7,8 @@ const EXCLUDED_GROUPS = [
   { key: 'expired', titleKey: 'supplies.expired', noteKey: 'supplies.expiredNote' },
 ];
 
-const getMissingFieldKey = ({ supplyKind, packageSize, sizeUnit }) => {
+const getMissingFieldKey = ({ supplyKind, packageSize, sizeUnit, hasSizeConflict }) => {
+  if (hasSizeConflict) return 'supplies.conflictingSize';
   if (!packageSize || !sizeUnit) return 'supplies.missingSize';
   return supplyKind ? 'supplies.missingEnergy' : 'supplies.missingKind';
 };
