@@ -12,7 +12,7 @@ const APPEARANCE_BY_STATUS = {
   expiringSoon: { icon: 'clock-outline', background: 'warningSurface', content: 'warning' },
 };
 
-/** Renders nothing for a null or valid `expiryDate`. `currentDate` comes from useCurrentDate. Only food and water pass `expiryKind`. */
+/** Renders nothing for a null or valid `expiryDate`. `currentDate` comes from useCurrentDate. A known non-food passes no `expiryKind`. */
 const ExpiryBadge = ({ expiryDate, expiryKind, currentDate }) => {
   const { colors } = useTheme();
   const { translate } = useTranslation();

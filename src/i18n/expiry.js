@@ -7,7 +7,7 @@ export default {
   bestBefore: { es: 'Consumo preferente', en: 'Best before' },
   useBy: { es: 'Caducidad', en: 'Use by' },
   stillEdible: {
-    es: 'Es de consumo preferente: suele poder tomarse después si el envase está intacto.',
-    en: 'This is a best-before date: it is usually still edible afterwards if the pack is intact.',
+    es: 'Es de consumo preferente: un alimento suele poder tomarse después si el envase está intacto.',
+    en: 'This is a best-before date: food is usually still edible afterwards if the pack is intact.',
   },
 };

@@ -53,6 +53,7 @@ export default {
   item: { es: 'Artículo', en: 'Item' },
   groupProgress: { es: '{packedCount} de {itemCount}', en: '{packedCount} of {itemCount}' },
   pantryWater: { es: 'Despensa: {pantryLitres} de {qty} litros', en: 'Pantry: {pantryLitres} of {qty} litres' },
+  portableWater: { es: 'aparte de la despensa', en: 'apart from the pantry' },
   addItem: { es: 'Añadir artículo', en: 'Add item' },
   itemAdded: { es: 'Has añadido «{name}» al final de la lista.', en: 'You added “{name}” to the end of the list.' },
   editNamed: { es: 'Editar {name}', en: 'Edit {name}' },
@@ -70,9 +71,13 @@ export default {
 
   transferWater: { es: 'Pasar a la despensa', en: 'Move to the pantry' },
   transferWaterHint: {
-    es: 'En la despensa, esta agua cuenta para tus días de reserva y también para el kit. No incluyas la que ya apuntaste allí.',
-    en: 'In the pantry, this water counts towards your days of supplies as well as the kit. Leave out any that you already entered there.',
+    es: 'En la despensa, esta agua cuenta para tus días de reserva y también para el kit.',
+    en: 'In the pantry, this water counts towards your days of supplies as well as the kit.',
   },
   water: { es: 'Agua', en: 'Water' },
   litres: { es: 'Litros', en: 'Litres' },
+  litresHint: {
+    es: 'Solo los que aún no has apuntado en la despensa. Déjalo vacío si ya están todos.',
+    en: 'Only those that you have not yet entered in the pantry. Leave it empty if they are all there.',
+  },
 };

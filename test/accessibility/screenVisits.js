@@ -197,7 +197,7 @@ export const SCREEN_VISITS = [
   { routeName: 'NewKit' },
   { routeName: 'EditKit', params: { list: { id: listId, name: 'Kit de casa' } } },
   { routeName: 'KitItemForm', params: { listId } },
-  { routeName: 'KitWaterTransfer', params: { item: { listId, qty: 18, pantryLitres: 0 } } },
+  { routeName: 'KitWaterTransfer', params: { item: { listId, name: 'Agua', qty: 18, expires: null, isPacked: true, pantryLitres: 0 } } },
   { routeName: 'HouseholdForm' },
   { routeName: 'SupplyDetails' },
   { routeName: 'ShoppingList' },

@@ -1,5 +1,6 @@
 import { StyleSheet } from 'react-native';
 import { SPACING } from '../../config/theme';
+import { listTransferableItems } from '../../helpers/kits/kitWater';
 import { useCurrentDate } from '../../hooks/useCurrentDate';
 import VirtualList from '../VirtualList';
 import KitGroupHeader from './KitGroupHeader';
@@ -14,11 +15,12 @@ const listRows = (groups) =>
 
 const KitChecklist = ({ kit }) => {
   const currentDate = useCurrentDate();
+  const [nextTransferItem] = listTransferableItems(kit);
 
   const renderRow = ({ item: { group, ...rowProps } }) => (
     <>
       {rowProps.isFirst && <KitGroupHeader group={group} />}
-      <KitItemRow {...rowProps} currentDate={currentDate} />
+      <KitItemRow {...rowProps} hasTransferButton={rowProps.item === nextTransferItem} currentDate={currentDate} />
     </>
   );
 

@@ -19,14 +19,13 @@ import KitItemThumbnail from './KitItemThumbnail';
 const THUMBNAIL_SIZE = { regular: 56, narrow: 44 };
 
 /** The rows of a group join into one card, which `isFirst` and `isLast` round. With large text the name is below the controls. */
-const KitItemRow = ({ item, isFirst, isLast, currentDate }) => {
+const KitItemRow = ({ item, isFirst, isLast, hasTransferButton, currentDate }) => {
   const navigation = useNavigation();
   const { translate } = useTranslation();
   const isLargeText = useIsLargeText();
   const isNarrow = useIsNarrow();
   const { description, unpackedIcon, ...controlProps } = useKitItemControl(item, currentDate);
-  const expiryKind = getKitItemDefinition(item.templateItemId).isFood ? item.expiryKind : null;
-  const isMissingFromPantry = item.isPacked && item.pantryLitres < item.qty;
+  const expiryKind = !item.templateItemId || getKitItemDefinition(item.templateItemId).isFood ? item.expiryKind : null;
 
   return (
     <Card style={[styles.card, isFirst && styles.first, isLast && styles.last]}>
@@ -59,7 +58,7 @@ const KitItemRow = ({ item, isFirst, isLast, currentDate }) => {
           />
         </View>
       </View>
-      {isMissingFromPantry && (
+      {hasTransferButton && (
         <Button
           size="small"
           variant="tonal"

@@ -8,14 +8,14 @@ import Illustration from '../Illustration';
 const ShoppingRow = ({ row }) => {
   const navigation = useNavigation();
   const isLargeText = useIsLargeText();
-  const { name, detail, illustrationId, restock } = row;
+  const { name, detail, illustrationId, routeName, routeParams } = row;
 
   return (
     <ChecklistRow
       title={name}
       description={detail}
       isChecked={false}
-      onChange={() => navigation.navigate('RestockForm', { ...restock, detail })}
+      onChange={() => navigation.navigate(routeName, { ...routeParams, detail })}
       trailing={illustrationId && !isLargeText && <Illustration isThumbnail illustrationId={illustrationId} style={styles.thumbnail} />}
     />
   );

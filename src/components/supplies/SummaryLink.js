@@ -8,7 +8,7 @@ import Text from '../Text';
 import Touchable from '../Touchable';
 
 /** A full-width row of SupplySummaryCard that opens `routeName`. */
-const SummaryLink = ({ icon, title, subtitle, hint = subtitle, routeName, isWarning = false }) => {
+const SummaryLink = ({ icon, title, subtitle, hint = subtitle, routeName, routeParams, isWarning = false }) => {
   const navigation = useNavigation();
   const { colors } = useTheme();
   const isLargeText = useIsLargeText();
@@ -17,7 +17,7 @@ const SummaryLink = ({ icon, title, subtitle, hint = subtitle, routeName, isWarn
     <Touchable
       aria-label={title}
       accessibilityHint={hint}
-      onPress={() => navigation.navigate(routeName)}
+      onPress={() => navigation.navigate(routeName, routeParams)}
       style={[styles.row, { borderColor: colors.border }]}
     >
       {!isLargeText && <Icon name={icon} color={isWarning ? 'warning' : 'primary'} />}

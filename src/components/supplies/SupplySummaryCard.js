@@ -8,6 +8,7 @@ import { useTranslation } from '../../hooks/useTranslation';
 import Card from '../Card';
 import HouseholdQuestion from '../household/HouseholdQuestion';
 import GoalSelector from './GoalSelector';
+import KitWaterLink from './KitWaterLink';
 import SummaryActions from './SummaryActions';
 import SummaryLink from './SummaryLink';
 import SupplyFigure from './SupplyFigure';
@@ -41,6 +42,7 @@ const SupplySummaryCard = ({ summary }) => {
       ) : (
         <HouseholdQuestion style={styles.question} />
       )}
+      <KitWaterLink />
       {measurements.incomplete.length > 0 && (
         <SummaryLink
           isWarning

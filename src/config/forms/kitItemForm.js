@@ -18,7 +18,7 @@ export const KIT_ITEM_FIELDS = [NAME_FIELD, QUANTITY_FIELD, EXPIRY_DATE_FIELD, E
 export const PANTRY_WATER_FIELDS = [NAME_FIELD, QUANTITY_FIELD];
 
 export const WATER_TRANSFER_FIELDS = [
-  { ...QUANTITY_FIELD, labelKey: 'kits.litres', max: MAX_PANTRY_QUANTITY },
-  { ...EXPIRY_DATE_FIELD, isRequired: true },
+  { ...QUANTITY_FIELD, labelKey: 'kits.litres', hintKey: 'kits.litresHint', isRequired: false, min: 0, max: MAX_PANTRY_QUANTITY },
+  { ...EXPIRY_DATE_FIELD, requiredWith: 'qty' },
   EXPIRY_KIND_FIELD,
 ];

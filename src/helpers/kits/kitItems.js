@@ -9,9 +9,6 @@ export const getKitItemDefinition = (templateItemId) => DEFINITIONS_BY_ID.get(te
 
 export const getKitIllustrationId = (item) => getKitItemDefinition(item.templateItemId).illustrationId;
 
-/** Whether the pantry's stock decides if `item` is packed. Water that was stored as packed or dated remains an ordinary item. */
-export const isPantryWater = (item) => Boolean(getKitItemDefinition(item.templateItemId).isPantryWater) && !item.packed && !item.expires;
-
 /** Returns the quantity with its unit, or '' for a single object. */
 export const formatKitQuantity = ({ qty, templateItemId }, { localize }) => {
   const text = KIT_UNITS[getKitItemDefinition(templateItemId).unitId ?? 'piece'][qty === 1 ? 'one' : 'other'];

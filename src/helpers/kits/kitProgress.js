@@ -1,19 +1,9 @@
 import { KIT_GROUPS } from '../../content/kits/groups';
-import { getKitItemDefinition, isPantryWater } from './kitItems';
+import { getKitItemDefinition } from './kitItems';
+import { allocateWater, isPantryWater } from './kitWater';
 import { isKitItemPacked } from './packedStatus';
 
 const countItems = (items) => ({ items, itemCount: items.length, packedCount: items.filter((item) => item.isPacked).length });
-
-/** Assigns `waterLitres` to the water items in order, as `pantryLitres`, so that no litre counts twice. */
-const allocateWater = (items, waterLitres) => {
-  let remainingLitres = Math.floor(waterLitres);
-  return items.map((item) => {
-    if (!getKitItemDefinition(item.templateItemId).isPantryWater) return item;
-    const pantryLitres = Math.min(item.qty, remainingLitres);
-    remainingLitres -= pantryLitres;
-    return { ...item, pantryLitres };
-  });
-};
 
 /** Returns `kit` with its counts, its non-empty `groups` and each item's `isPacked`. `waterLitres` is the pantry's unexpired stock. */
 export const addKitProgress = (kit, { currentDate, waterLitres }) => {

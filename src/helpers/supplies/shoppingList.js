@@ -1,39 +1,47 @@
 import { SIZE_UNIT_FACTORS } from '../../config/pantry';
 import { sumBy } from '../collections/sumBy';
-import { formatKitQuantity, getKitIllustrationId, isPantryWater } from '../kits/kitItems';
+import { formatKitQuantity, getKitIllustrationId } from '../kits/kitItems';
+import { getTransferLitres, isHomeWater, isLegacyWater, isPantryWater } from '../kits/kitWater';
 import { isKitItemExpired, isKitItemPacked } from '../kits/packedStatus';
 import { getPantryPreset, getPresetValues } from '../pantry/presets';
 import { listSuggestedPurchases } from './suggestedPurchases';
 import { formatPackages } from './supplyText';
 
 /** The millilitres that `kit` requires in the pantry. Every kit reads the same stock. */
-const getKitWaterAmount = (kit) => sumBy(kit.items.filter(isPantryWater), ({ qty }) => qty * SIZE_UNIT_FACTORS.l);
+const getKitWaterAmount = (kit) => sumBy(kit.items.filter(isHomeWater), ({ qty }) => qty) * SIZE_UNIT_FACTORS.l;
+
+/** The millilitres of `kit` that need no suggested purchase, because they are packed or have their own row. */
+const getLegacyWaterAmount = (kit) => sumBy(kit.items.filter(isLegacyWater), getTransferLitres) * SIZE_UNIT_FACTORS.l;
 
 /**
- * Returns the non-empty sections of SectionedList for what is short, expired or unpacked. `summary` is the data of useSupplySummary.
- * A row's `restock` is `{ action, record, isDateRequired }`, where `action` is 'add', 'replace' or 'pack'.
+ * Returns the non-empty sections of SectionedList for what is short, expired or unpacked. `supplySummary` and `kits` are from readKits.
+ * A row's `routeName` and `routeParams` open the form that restocks it.
  */
-export const listShoppingSections = ({ summary, kits, currentDate }, translator) => {
+export const listShoppingSections = ({ supplySummary, kits, currentDate }, translator) => {
   const { language, localize, translate } = translator;
-  const { water, food, goalDays, measurements } = summary;
+  const { water, food, goalDays, measurements } = supplySummary;
 
   const createPantryRow = (action, record) => ({
     key: record.id ?? record.presetId,
     name: record.name,
     detail: formatPackages(record, language),
     illustrationId: getPantryPreset(record.presetId)?.illustrationId,
-    restock: { action, record: { ...record, expires: null }, isDateRequired: true },
+    routeName: 'RestockForm',
+    routeParams: { action, record: { ...record, expires: null }, isDateRequired: true },
   });
 
   const createKitRow = (item) => {
     const isExpired = isKitItemExpired(item, currentDate);
-    return {
+    const row = {
       key: item.id,
       name: item.name,
       detail: [formatKitQuantity(item, translator), isExpired && translate('supplies.expiredEntry')].filter(Boolean).join(', '),
       illustrationId: getKitIllustrationId(item),
-      restock: { action: 'pack', record: { ...item, packed: true, expires: isExpired ? null : item.expires }, isDateRequired: isExpired },
     };
+    if (isLegacyWater(item)) return { ...row, routeName: 'KitWaterTransfer', routeParams: { item } };
+
+    const record = { ...item, packed: true, expires: isExpired ? null : item.expires };
+    return { ...row, routeName: 'RestockForm', routeParams: { action: 'pack', record, isDateRequired: isExpired } };
   };
 
   const listPurchaseRows = (supply) =>
@@ -43,8 +51,9 @@ export const listShoppingSections = ({ summary, kits, currentDate }, translator)
 
   const listWaterRows = () => {
     const kitAmount = Math.max(...kits.map(getKitWaterAmount));
-    if (kitAmount <= water.goalAmount) return listPurchaseRows(water);
-    const rows = listPurchaseRows({ ...water, goalAmount: kitAmount });
+    const amount = water.amount + sumBy(kits, getLegacyWaterAmount);
+    const rows = listPurchaseRows({ ...water, amount, goalAmount: Math.max(water.goalAmount, kitAmount) });
+    if (kitAmount <= water.goalAmount) return rows;
     return rows.map((row) => ({ ...row, detail: translate('supplies.includesKitWater', { packages: row.detail }) }));
   };
 

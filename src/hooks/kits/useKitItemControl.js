@@ -2,7 +2,8 @@ import { useNavigation } from '@react-navigation/native';
 import { useServices } from '../../context/ServicesContext';
 import { saveKitItem } from '../../db/kitItemRepository';
 import { formatNumericDate } from '../../helpers/dates/calendarDate';
-import { formatKitQuantity, isPantryWater } from '../../helpers/kits/kitItems';
+import { formatKitQuantity } from '../../helpers/kits/kitItems';
+import { isLegacyWater, isPantryWater, isPortableWater } from '../../helpers/kits/kitWater';
 import { isKitItemExpired } from '../../helpers/kits/packedStatus';
 import { useDatabaseWrite } from '../useDatabaseWrite';
 import { useTranslation } from '../useTranslation';
@@ -28,10 +29,19 @@ export const useKitItemControl = (item, currentDate) => {
     runWrite((connection) => saveKitItem(connection, { ...item, packed: !item.packed }));
   };
 
-  const replaceItem = () => navigation.navigate('KitItemForm', { item: { ...item, packed: true, expires: null }, isReplacement: true });
+  const replaceItem = () => {
+    if (isLegacyWater(item)) navigation.navigate('KitWaterTransfer', { item });
+    else navigation.navigate('KitItemForm', { item: { ...item, packed: true, expires: null }, isReplacement: true });
+  };
+
+  const descriptionParts = [
+    formatKitQuantity(item, translator),
+    isPortableWater(item) && translator.translate('kits.portableWater'),
+    item.expires && formatNumericDate(item.expires),
+  ];
 
   return {
-    description: [formatKitQuantity(item, translator), item.expires && formatNumericDate(item.expires)].filter(Boolean).join(' · '),
+    description: descriptionParts.filter(Boolean).join(' · '),
     unpackedIcon: 'circle-outline',
     role: 'checkbox',
     'aria-checked': item.isPacked,

@@ -3,7 +3,7 @@ import KitItemPreview from '../../components/kits/KitItemPreview';
 import Text from '../../components/Text';
 import { KIT_ITEM_FIELDS, PANTRY_WATER_FIELDS } from '../../config/forms/kitItemForm';
 import { deleteKitItem, saveKitItem } from '../../db/kitItemRepository';
-import { isPantryWater } from '../../helpers/kits/kitItems';
+import { isPantryWater } from '../../helpers/kits/kitWater';
 import { useNotice } from '../../hooks/useNotice';
 import { useTranslation } from '../../hooks/useTranslation';
 

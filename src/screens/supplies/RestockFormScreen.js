@@ -10,7 +10,7 @@ import { useTranslation } from '../../hooks/useTranslation';
 
 const MESSAGE_KEYS_BY_ACTION = { add: 'supplies.restockAdds', replace: 'supplies.restockReplaces', pack: 'supplies.restockPacks' };
 
-/** `route.params` holds the `restock` and `detail` of a row of listShoppingSections. */
+/** `route.params` holds the `routeParams` and `detail` of a row of listShoppingSections. */
 const RestockFormScreen = ({ navigation, route }) => {
   const { clock } = useServices();
   const { translate } = useTranslation();
@@ -28,7 +28,7 @@ const RestockFormScreen = ({ navigation, route }) => {
   return (
     <FormScreen
       title={translate('supplies.restockTitle')}
-      fields={createRestockFields(isDateRequired)}
+      fields={createRestockFields(action, isDateRequired)}
       record={record}
       saveRecord={action === 'pack' ? saveKitItem : saveNewStock}
       onSaved={closeForm}

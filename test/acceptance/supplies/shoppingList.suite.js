@@ -94,6 +94,16 @@ test('checking a kit entry packs it without requiring a date', async () => {
   expect((await readStoredRecords(services)).KitItem).toMatchObject([{ packed: true, expires: null }]);
 });
 
+test('restocking a kit entry cannot lower the quantity that the kit requires', async () => {
+  const services = await openShoppingList({ kitItems: [{ name: 'Conservas', qty: 24 }] });
+
+  await toggleTask('Conservas');
+  expect(screen.queryByLabelText(/^Cantidad/)).toBeNull();
+  await submitForm(NEW_DATE_INPUT);
+
+  expect((await readStoredRecords(services)).KitItem).toMatchObject([{ qty: 24, packed: true }]);
+});
+
 test('an expired kit entry is not restocked without a new date', async () => {
   const services = await openShoppingList({ kitItems: [{ name: 'Suero', packed: true, expires: PAST_DATE }] });
 

@@ -7,14 +7,16 @@ export default {
       name: { es: 'Agua para beber', en: 'Drinking water' },
       illustrationId: 'kit-water',
       unitId: 'litre',
-      isPantryWater: true,
+      isFood: true,
+      waterStorage: 'pantry',
     },
     {
       id: 'washing-water',
       name: { es: 'Agua para aseo y cocina', en: 'Water for washing and cooking' },
       illustrationId: 'kit-water',
       unitId: 'litre',
-      isPantryWater: true,
+      isFood: true,
+      waterStorage: 'pantry',
     },
     {
       id: 'tinned-food',
@@ -35,7 +37,7 @@ export default {
       name: { es: 'Abrelatas manual o navaja multiusos', en: 'Manual tin opener or multitool' },
       illustrationId: 'kit-multitool',
     },
-    { id: 'water', name: { es: 'Agua', en: 'Water' }, illustrationId: 'kit-water', unitId: 'litre' },
+    { id: 'water', name: { es: 'Agua', en: 'Water' }, illustrationId: 'kit-water', unitId: 'litre', isFood: true, waterStorage: 'kit' },
     { id: 'energy-bars', name: { es: 'Barritas energéticas', en: 'Energy bars' }, illustrationId: 'kit-snacks', isFood: true },
     {
       id: 'formula',
@@ -48,6 +50,8 @@ export default {
       name: { es: 'Agua embotellada para biberones y lavado', en: 'Bottled water for feeds and washing up' },
       illustrationId: 'kit-water',
       unitId: 'litre',
+      isFood: true,
+      waterStorage: 'pantry',
     },
     { id: 'baby-bottles', name: { es: 'Biberones o vasitos limpios', en: 'Clean bottles or cups' }, illustrationId: 'kit-baby-bottle' },
     {
@@ -61,6 +65,8 @@ export default {
       name: { es: 'Agua en botellas fáciles de abrir', en: 'Water in easy-to-open bottles' },
       illustrationId: 'kit-water',
       unitId: 'litre',
+      isFood: true,
+      waterStorage: 'kit',
     },
     {
       id: 'soft-food',
@@ -74,6 +80,8 @@ export default {
       name: { es: 'Agua; más si es un perro grande', en: 'Water; more for a large dog' },
       illustrationId: 'kit-water',
       unitId: 'litre',
+      isFood: true,
+      waterStorage: 'kit',
     },
     { id: 'pet-bowl', name: { es: 'Cuenco plegable', en: 'Collapsible bowl' }, illustrationId: 'kit-pet-bowl' },
     {
@@ -88,6 +96,8 @@ export default {
       name: { es: 'Agua; más con calor', en: 'Water; more in hot weather' },
       illustrationId: 'kit-water',
       unitId: 'litre',
+      isFood: true,
+      waterStorage: 'kit',
     },
     {
       id: 'trail-snacks',

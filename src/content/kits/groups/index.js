@@ -13,7 +13,7 @@ import warmth from './warmth';
 export const CUSTOM_KIT_GROUP = { id: 'custom', title: { es: 'Tus artículos', en: 'Your items' }, illustrationId: 'kit-box', items: [] };
 
 /**
- * In display order. An item is `{ id, name, illustrationId, unitId?, isFood?, isPantryWater? }`.
+ * In display order. An item is `{ id, name, illustrationId, unitId?, isFood?, waterStorage? }`, where that is 'pantry' or 'kit'.
  * Stored items reference its `id` as `templateItemId`, so an id never changes.
  */
 export const KIT_GROUPS = [car, food, health, children, pets, light, documents, warmth, hygiene, tools, CUSTOM_KIT_GROUP];
