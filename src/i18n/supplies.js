@@ -47,6 +47,10 @@ export default {
   shortSection: { es: 'Para {goalDays} días', en: 'For {goalDays} days' },
   shortNote: { es: 'Adáptalo a tus gustos y alergias.', en: 'Adapt it to your tastes and allergies.' },
   includesKitWater: { es: '{packages}, con el agua de tu kit', en: '{packages}, including your kit’s water' },
+  kitFoodNote: {
+    es: 'La comida de la despensa sirve para este kit: no la compres dos veces.',
+    en: 'The food in your pantry serves for this kit: do not buy it twice.',
+  },
   expiredSection: { es: 'Caducado en la despensa', en: 'Expired in the pantry' },
   expiredEntry: { es: 'caducado', en: 'expired' },
   share: { es: 'Compartir la lista', en: 'Share the list' },

@@ -1,8 +1,8 @@
 import { SIZE_UNIT_FACTORS } from '../../config/pantry';
 import { sumBy } from '../collections/sumBy';
-import { formatKitQuantity, getKitIllustrationId } from '../kits/kitItems';
+import { formatKitQuantity, getKitIllustrationId, getKitItemDefinition } from '../kits/kitItems';
 import { getTransferLitres, isHomeWater, isLegacyWater, isPantryWater } from '../kits/kitWater';
-import { isKitItemExpired, isKitItemPacked } from '../kits/packedStatus';
+import { isKitItemExpired } from '../kits/packedStatus';
 import { getPantryPreset, getPresetValues } from '../pantry/presets';
 import { listSuggestedPurchases } from './suggestedPurchases';
 import { formatPackages } from './supplyText';
@@ -12,6 +12,9 @@ const getKitWaterAmount = (kit) => sumBy(kit.items.filter(isHomeWater), ({ qty }
 
 /** The millilitres of `kit` that need no suggested purchase, because they are packed or have their own row. */
 const getLegacyWaterAmount = (kit) => sumBy(kit.items.filter(isLegacyWater), getTransferLitres) * SIZE_UNIT_FACTORS.l;
+
+const lacksHomeFood = ({ type, items }) =>
+  type === 'kit72h' && items.some((item) => getKitItemDefinition(item.templateItemId).isFood && !isHomeWater(item) && !item.isPacked);
 
 /**
  * Returns the non-empty sections of SectionedList for what is short, expired or unpacked. `supplySummary` and `kits` are from readKits.
@@ -72,7 +75,8 @@ export const listShoppingSections = ({ supplySummary, kits, currentDate }, trans
     ...kits.map((kit) => ({
       key: `kit:${kit.id}`,
       title: kit.name,
-      rows: kit.items.filter((item) => !isKitItemPacked(item, currentDate) && !isPantryWater(item)).map(createKitRow),
+      note: lacksHomeFood(kit) ? translate('supplies.kitFoodNote') : undefined,
+      rows: kit.items.filter((item) => !item.isPacked && !isPantryWater(item)).map(createKitRow),
     })),
   ];
   return sections.filter(({ rows }) => rows.length > 0);

@@ -154,3 +154,9 @@ describe('PDF', () => {
     expect(extractItemNames(services.pdf.sharedDocuments[0])).toEqual(names);
   });
 });
+
+test('an item added by the user explains its best-before date', async () => {
+  await renderKitScreen([{ name: 'Turrón', expires: '2020-01-01', expiryKind: 'bestBefore' }]);
+
+  expect(screen.getByText(/suele poder tomarse/)).toBeOnTheScreen();
+});

@@ -1,6 +1,7 @@
-import { screen } from '@testing-library/react-native';
-import { submitForm } from '../../utils/formActions';
-import { pressButton, toggleTask } from '../../utils/renderApp';
+import { fireEvent, screen } from '@testing-library/react-native';
+import { fillFields, submitForm } from '../../utils/formActions';
+import { renderKitScreen } from '../../utils/kitActions';
+import { advanceTime, getControl, pressButton, pressButtons, toggleTask } from '../../utils/renderApp';
 import { openSupplies } from '../../utils/supplyActions';
 import { createPresetItem } from '../../utils/supplyFixtures';
 import { readStoredRecords } from '../../utils/userDataActions';
@@ -65,6 +66,27 @@ test('checking a short entry adds it to the pantry and removes it from the list'
 
   expect((await readStoredRecords(services)).PantryItem.at(-1)).toMatchObject({ presetId: 'water-jug', qty: 2, expires: NEW_DATE });
   expect(screen.getByText('No falta nada')).toBeOnTheScreen();
+});
+
+test('a double tap on Save adds a purchase once', async () => {
+  const services = await openShoppingList({ pantryItems: [FULL_FOOD] });
+  await toggleTask('Garrafa de agua');
+  await fillFields(NEW_DATE_INPUT);
+  const saveButton = getControl('button', 'Guardar');
+
+  fireEvent.press(saveButton);
+  fireEvent.press(saveButton);
+  await advanceTime(0);
+
+  expect((await readStoredRecords(services)).PantryItem).toMatchObject([FULL_FOOD, { qty: 2 }]);
+});
+
+test('notes that the pantry covers the food of the 72-hour kit', async () => {
+  await renderKitScreen([{ name: 'Conservas listas para comer', qty: 6 }]);
+
+  await pressButtons('Volver', 'Volver', 'Lista de la compra');
+
+  expect(screen.getByText(/no la compres dos veces/)).toBeOnTheScreen();
 });
 
 test('a partial purchase leaves the remainder on the list', async () => {
