@@ -24,7 +24,7 @@ const PHONE_NUMBER = /\b(?:0?[6-9]\d\d|0\d[ .-]\d\d)([ .-])\d\d\1\d\d\1\d\d\b/g;
 const BARCODE = /\b\d ?\d{6} \d{6}\b/g;
 const LOT_NUMBER = /(?:<CODE>|\b[A-Z])\d+(?= \w)/g;
 const NON_DATE_PATTERNS = [TIME, PHONE_NUMBER, BARCODE, LOT_NUMBER];
-const NON_EXPIRY_HEADING = /<PRODUCTION>[^<\n]{0,12}\n?$|<CODE>(?: ?NO?)?[ .:-]*$/;
+const NON_EXPIRY_HEADING = /<PRODUCTION>[^<\n]{0,12}\n?$|<CODE>(?: ?NO?)?[ .:-]*[A-Z]{0,2}$/;
 
 const compileWords = (words) => new RegExp(`(?<![A-Z])(?:${words.join('|')})(?![A-NP-Z]|O(?!\\d))`, 'g');
 

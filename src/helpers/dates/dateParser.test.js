@@ -122,6 +122,7 @@ describe('findExpiryDates', () => {
   test.each([
     ['empty text', ''],
     ['a GS1 production date and lot', '(11)270301(10)170628'],
+    ['a lot with a letter prefix', 'LOTE B12-25'],
     ['a GS1 lot alone', '(10)A170628'],
     ['a code with a letter that resembles a digit', '1B0G28'],
     ['an impossible GS1 date', '(17)280631'],
