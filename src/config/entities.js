@@ -60,12 +60,7 @@ export const PERSON = {
 export const CONTACT = {
   name: 'Contact',
   labelKey: 'userData.contacts',
-  fields: [
-    ID_FIELD,
-    ...createContactFields([]),
-    { name: 'personId', type: 'id', labelKey: 'family.ownCard', references: 'Person' },
-    { name: 'address', type: 'text', isNullable: true, maxLength: 120 },
-  ],
+  fields: [ID_FIELD, ...createContactFields([]), { name: 'personId', type: 'id', labelKey: 'family.ownCard', references: 'Person' }],
 };
 
 export const MEETING_POINT = {
