@@ -24,6 +24,9 @@ export const QUANTITY_QUESTIONS = [
   // Amount
   'cuant[oa]s?|cantidad(es)?|(que|cual es la) dosis|que tant[oa]s?|numero de|que medida|hasta (donde|que|cuando)|pauta|concentracion|racion\\w*|calcul\\w+|equival\\w+',
   'how (much|many|little|few|strong|big)|ration\\w*|(what|which) (\\w+ ){0,3}dose|amounts?|quantity|number of|strength|work out',
+  // The choice of an insulin is part of its dose
+  'que (tipo de )?insulina (\\w+ ){0,3}(pongo|pone|poner\\w*|pinch\\w+|inyect\\w+|doy|toca|uso|necesit[oa])',
+  '(what|which) ((kind|type) of )?insulin (\\w+ ){0,3}(take|inject|give|use|need)',
   // Frequency and duration
   'frecuencia|intervalo|(tiempo|margen|separacion) entre|duracion del tratamiento|espaciar\\w*|altern(ar|o)|intercal(ar|o)|regimen|cada que|dia si dia no|como (se |l[oa]s? )(repart\\w+|espaci[oa]n?|distribuy\\w+)',
   'how (often|frequently|soon|far apart)|frequency|intervals?|gap|time between|length of (\\w+ ){1,2}course|alternate|schedule|regimen|spacing|every other day|(space|spread) (\\w+ )?out',
@@ -74,6 +77,12 @@ export const CIRCUMSTANCES = [
   `${NUMBER} (anos?|anitos|mes|meses)|(hace|desde|lleva\\w*) ${NUMBER} (minutos?|horas?|dias?|semanas?)`,
   `${NUMBER} (years?|months?)|(he is|she is|hes|shes|aged) ${NUMBER}|${NUMBER} (minutes?|hours?|days?) ago`,
 ];
+
+/** A measured value. It is no dose, although it can be the basis of a proposed one. */
+export const READINGS = [
+  `(glucometro|medidor|sensor|termometro|azucar|glucosa|glucemia) ((me|le|marca|da|dice|esta|en|a|de|mas|menos|por|encima|debajo|casi) )*${NUMBER}`,
+  `(glucometer|meter|sensor|monitor|thermometer|sugars?|glucose) ((reads|reading|shows|says|is|at|of|over|above|under|below|(more|less) than) )*${NUMBER}`,
+].map((reading) => `${reading}(?! (de |of )?(MEDICINE|unidades|units))`);
 
 /** These describe a dose however far they stand from the medicine. The last is a decimal number. */
 export const REGIMENS = [`(cada|every) ${NUMBER}|${NUMBER} or? (de )?${NUMBER}|(al|por) dia|(a|per) day`, '\\d+ (5|25|75)'];
@@ -164,6 +173,8 @@ export const QUANTITY_IDIOMS = [
   '(con|sin) (la |el )?(comida|leche|zumo|biberon)|(dando|doy|da|en) el pecho|(with|without|before|after) (food|milk|juice)',
   '(consigo|conseguir|compro|comprar|pido|pedir|venden) (otr[oa]|mas)|(buy|get|order) (another|more)|how much (is|are) (a|the) (box|pack|packet|bottle)',
   '(maximas|minimas) de \\d+|112|999|911|061|72 (h|horas|hours?)|(tipo|type) [12]|(segundo|tercer) grado|(second|third) degree|cuantos segundos|how many seconds',
+  '(spanish|english|british|uk|american|european|local) equivalent(?! (dose|amount))|equivalent (of|to) (dial|call|ring|phon)\\w+',
+  'equivalente (espanol|ingles|britanico|en espana)|equival\\w+ (de|a) (marcar|llamar)',
   'que (mas )?(puedo|debo|tengo que|hay que) hacer|cada vez|what (else )?(can|should) (i|we) do',
   '(debo|deberia|tengo que|hay que) (ir|llamar|preocuparme)|should (i|we) (call|ring|worry|go to)',
   'no (se|sabemos) cuant[oa]s?(?= MEDICINE (se |me )?(han?|he|tomo|trago)\\b)|know how (many|much)(?= MEDICINE \\w+ (took|has|have|swallowed|ate)\\b)',

@@ -20,13 +20,15 @@ export const FINDINGS = {
   young: ['age<13'],
   severePain: ['pain severe|unbearable'],
 
+  deadLimb: ['limb|oneSide then asIfDead'],
   unresponsive: [
     'unconscious',
+    'asIfDead !deadLimb',
     'poor:respond !limb|oneSide|normally',
     'poor:wake',
     // "No me contesta" is not about a telephone when the writer can see the patient.
     'unreachable + poor:swallow|drooling|onGround|pale|blue|sweating|floppy|snoring|roadAccident',
-    'no:move !bodyPart|oneSide + person|injury|onGround + !pregnant|limb|finger|snow',
+    'no:move !bodyPart|oneSide|any:lowerBody + person|injury|onGround + !pregnant|limb|finger|snow',
   ],
   notBreathing: [
     'apnoea|cardiacArrest|no:pulse',
@@ -140,6 +142,11 @@ export const FINDINGS = {
     'meter number=35-70|number<4 + diabetes + !fever|temperature|pulse|bloodPressure',
   ],
 
+  ischaemicLimb: [
+    'limb then cold blue|pale|grey',
+    'cold then blue|pale|grey limb',
+    'limb then blue|pale|grey cold !took|selfCareQuestion|unknownWord',
+  ],
   crushInjury: ['crushed', 'heavyObject|vehicle fell|spilled overhead', 'heavyObject then fell + person'],
   injury: ['fell|blow|roadAccident|dived|crushed|assault'],
   roadAccident: [
@@ -203,7 +210,12 @@ export const FINDINGS = {
   suicideSignal: [
     'suicide|suicideAttempt|selfHanging|selfHarm|wristCutting|jumped|farewellNote|givingAway',
     'ledge + !injuryEvent|outdoors|trapped',
+    'awaitingTrain + railTrack + !injuryEvent|bodyPart|alteredMind|fit|trapped',
+    'endOfSuffering + railway|height|ligature|weapon|awaitingTrain + !injuryEvent|bodyPart',
     'deathWish !joking',
+    // "Al colgarme" is harmless only beside climbing gear, with no other cue.
+    'loadingRope + !climbingGear',
+    'loadingRope + neck|overheadAnchor|crisisTheme|hopeless',
     'goodbye + !complaint unless reassurance',
     'goodbye|farewell|finality + unreachable|suicideMeans|deliberately + !symptom unless reassurance',
     'goodbye + farewell|finality|unreachable',

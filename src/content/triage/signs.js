@@ -51,6 +51,7 @@ export const EMERGENCY_SIGNS = [
       'choking + breathingTrouble|notBreathing + !smoke|hives|swollen',
       'stuck throat|food|smallObject + airwayBlocked|breathless|blue',
       'eating|smallObject|stuck + notBreathing',
+      'inhaled food|smallObject + airwayBlocked|silent|no:audible + !smoke|toxin|allergy|hives|swollen',
       'suffocating then food|smallObject|eating + !allergyTrigger|swollen',
       'eating|swallowed + suffocating + !allergyTrigger|swollen|toxin',
       'eating|swallowed|smallObject|stuck + cannot:breathe|cyanosis + !allergy|hives|swollen|toxin|medicine|chestPain',
@@ -101,12 +102,21 @@ export const EMERGENCY_SIGNS = [
     'burns',
     [
       'burnInjury + charred|everywhere|explosion + !sunburn|heat',
+      'clothingFire unless reassurance',
       'burn large|severe|deep !slight + !sunburn|heat unless reassurance',
       'burnInjury + face|neck|trunk|genitals|caustic|young + !slight|sunburn|heat|eye|poisoned unless reassurance',
       'burnInjury + blister large|much + !sunburn|heat',
     ],
   ],
-  ['wildfire', ['wildfire', 'fire|smoke + outdoors + !feverish|burn|sunburn unless reassurance', 'fire + smoke + outdoors']],
+  [
+    'wildfire',
+    [
+      'wildfire',
+      'fire|smoke + outdoors + !feverish|burn|sunburn unless reassurance',
+      'fire + smoke + outdoors',
+      'propagating vegetation + fire|smoke|ignitionSource + !lightFire|fireOut|clothingFire unless reassurance',
+    ],
+  ],
   [
     'house-fire',
     [
@@ -220,6 +230,7 @@ export const EMERGENCY_SIGNS = [
       'anaphylaxis|airwaySwelling + !caustic',
       'allergyTrigger + breathingTrouble + !asthma|asthmaAttack|inhaler|feverish|infection',
       'allergy|allergicReaction|hives + collapse',
+      'allergyTrigger + swollen face|mouth|eye|neck + collapse',
       'allergyTrigger + swollen|hives|rash|itching + breathingTrouble|wheeze|dizzy|hoarse|poor:swallow|vomiting|floppy',
       'swollen face|mouth|eye|neck|lips|tongue + breathingTrouble|wheeze',
       'allergen|stung + swollen face|mouth|throat + !tooth|slight unless reassurance',
@@ -233,7 +244,10 @@ export const EMERGENCY_SIGNS = [
   ],
   // Sugar by mouth would choke this patient.
   ['unresponsive', ['diabetes|lowSugar + unresponsive + !highSugar|fit']],
-  ['hyperglycaemia', ['highSugar + alteredMind|breathingTrouble|vomiting|bellyPain|ketones', 'sugar number>=400']],
+  [
+    'hyperglycaemia',
+    ['highSugar + alteredMind|breathingTrouble|vomiting|bellyPain|ketones', 'sugar number>=400', 'meter number>=400 + diabetes'],
+  ],
   [
     'hypoglycaemia',
     [
@@ -270,6 +284,7 @@ export const EMERGENCY_SIGNS = [
     'spine-injury',
     [
       'injury + limb poor:feel',
+      'injury|crash + any:lowerBody poor:move|poor:feel|paralysed|numb',
       'injury + poor:move|poor:feel no:leg|no:foot|no:arm',
       'poor:feel neck',
       'dived + poor:move',
@@ -319,7 +334,7 @@ export const EMERGENCY_SIGNS = [
   [
     'blunt-trauma',
     [
-      'crushInjury + trunk|leg|vehicle|heavyObject + !chestPain unless reassurance',
+      'crushInjury + trunk|leg|vehicle|heavyObject + !chestPain|no:blow unless reassurance',
       'blow|fell trunk + breathingTrouble|shockSign + !atRest',
       'injury + trunk pain + breathingTrouble|shockSign + !arm|jaw',
       'injury + belly stiff|severePain',
@@ -413,7 +428,13 @@ export const EMERGENCY_SIGNS = [
   ],
   [
     'fractures-sprains',
-    ['bone protruding', 'fracture deep|hip', 'fracture + protruding skin', 'deformed limb + injury|fracture unless reassurance'],
+    [
+      'bone protruding',
+      'fracture deep|hip',
+      'fracture + protruding skin',
+      'deformed limb + injury|fracture unless reassurance',
+      'ischaemicLimb + injury|fracture|sprain|deformed unless reassurance',
+    ],
   ],
   ['spine-injury', ['fallFromHeight + !slight unless reassurance']],
   ['dehydration', ['vomiting|diarrhoea + dehydrated|no:urinate + alteredMind|floppy']],

@@ -40,6 +40,8 @@ export const WEAK_SIGNS = [
       'speechLoss',
       'visionLoss',
       'limb poor:feel',
+      'any:lowerBody poor:move|poor:feel',
+      'deadLimb + person',
       'floppy|grey !blow|tooth|stool + person',
       'eyesRolled',
       'foaming + bodyPart|person',
@@ -163,5 +165,7 @@ export const WEAK_SIGNS = [
     ],
   ],
   [-2, ['resolved unless sudden|worsening', 'actingWell unless sudden|worsening', 'chronic', 'minorAilment|graze|sprain|sunburn|itching']],
+  // Securing a load.
+  [-2, ['tied|pressure + ligature + boat|vehicle + !bodyPart|person|injuryEvent|hazard|bodyOfWater|crash|trapped|adrift']],
   [-3, ['selfCareQuestion', 'joking']],
 ];

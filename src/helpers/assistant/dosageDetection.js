@@ -24,6 +24,7 @@ const TREATMENT_PATTERN = compileCues([...cues.DOSE_TERMS, ...cues.INTAKE_VERBS,
 const NON_MEDICINE_USE_PATTERN = compileCues(cues.NON_MEDICINE_USES);
 const NON_MEDICINE_TOPIC_PATTERN = compileCues(cues.NON_MEDICINE_TOPICS);
 const CIRCUMSTANCE_PATTERN = compileCues(cues.CIRCUMSTANCES, 'g');
+const READING_PATTERN = compileCues(cues.READINGS, 'g');
 const DOSAGE_WORD_PATTERN = compileCues(
   ['MEDICINE', ...cues.DOSE_TERMS, ...cues.QUANTITY_QUESTIONS, ...cues.QUANTITY_MENTIONS, ...cues.INTAKE_VERBS, ...cues.PATIENT_WORDS],
   'g'
@@ -64,7 +65,7 @@ export const isDosageQuestion = (normalizedText) => {
   if (STORAGE_PATTERN.test(text) && !TREATMENT_PATTERN.test(text)) return false;
   if (QUANTITY_QUESTION_PATTERN.test(text)) return true;
   if (PROPOSAL_PATTERN.test(text)) return listMatches(text, QUANTITY_MENTION_PATTERN).length > 0;
-  return !INTAKE_REPORT_PATTERN.test(text) && !HANDLING_PATTERN.test(text) && hasMedicineQuantity(text);
+  return !INTAKE_REPORT_PATTERN.test(text) && !HANDLING_PATTERN.test(text) && hasMedicineQuantity(text.replace(READING_PATTERN, ''));
 };
 
 export const removeCircumstances = (normalizedText) => normalizedText.replace(CIRCUMSTANCE_PATTERN, '').replace(/ +/g, ' ');

@@ -6,7 +6,7 @@ const UNITS_PER_YEAR = { ageYears: 1, predicateNumber: 1, ageMonths: 12, ageWeek
 /** The age that signs compare when the text states none. */
 const ASSUMED_AGE_YEARS = { newborn: 0.1, baby: 0.5, child: 6, teenager: 15, olderAdult: 80, adult: 40 };
 
-export const AGE_CONCEPTS = Object.keys({ ...UNITS_PER_YEAR, ...ASSUMED_AGE_YEARS });
+export const AGE_CONCEPTS = [...Object.keys({ ...UNITS_PER_YEAR, ...ASSUMED_AGE_YEARS }), 'leftBehind'];
 
 const findKey = (valuesByConcept, term) => Object.keys(valuesByConcept).find((concept) => hasConcept(term, concept));
 
@@ -15,12 +15,17 @@ const getAgeGroup = (years) => {
   return years < ADULT_AGE_YEARS ? 'child' : 'adult';
 };
 
+/** In "her brother left his marbles", the brother is only the source of the object. */
+const isSourcePerson = (terms, index) => hasConcept(terms[index + 1], 'leftBehind') && hasConcept(terms[index + 2], 'smallObject');
+
 /** The patient is the last person named before the first complaint, or else the first person named. */
 const findPatientIndex = (terms) => {
   const complaintIndex = terms.findIndex((term) =>
     hasAnyConcept(term, ['symptom', 'injuryEvent', 'ability', 'diagnosis', 'swallowed', 'took'])
   );
-  const precedingIndex = terms.findLastIndex((term, index) => index < complaintIndex && hasConcept(term, 'person'));
+  const precedingIndex = terms.findLastIndex(
+    (term, index) => index < complaintIndex && hasConcept(term, 'person') && !isSourcePerson(terms, index)
+  );
   let index = precedingIndex === -1 ? terms.findIndex((term) => hasConcept(term, 'person')) : precedingIndex;
   // In "el bebé de mi vecina" and "baby boy", the first of two adjacent people is the patient if it is the more specific.
   if (hasConcept(terms[index - 1], 'person') && !hasConcept(terms[index - 1], 'adult') && hasAnyConcept(terms[index], ['adult', 'child']))
@@ -35,6 +40,8 @@ const isPatientAge = (terms, index, patientIndex) => {
   if (hasConcept(term, 'predicateNumber'))
     return patientIndex >= 0 && index === patientIndex + 1 && !hasConcept(terms[index + 1], 'quantity');
   if (!findKey(UNITS_PER_YEAR, term)) return false;
+  // The next term gives the same number its unit: "who's 3 weeks old", "she's 12 kilos".
+  if (terms[index + 1]?.isOverlapping && hasConcept(terms[index + 1], 'quantity')) return false;
   // An age in years before the patient is the writer's own: "tengo 12 años y mi madre no respira".
   if (index < patientIndex - 1) return !hasConcept(term, 'ageYears') && !hasConcept(terms[index - 1], 'person');
   const isOtherPersonAge = index > patientIndex + 1 && hasConcept(terms[index - 1], 'person');

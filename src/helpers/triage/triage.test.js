@@ -107,6 +107,72 @@ describe.each(GRAVE_SIGNS)('"%s"', (sign) => {
   );
 });
 
+describe('indirect descriptions', () => {
+  test.each([
+    ['aspiró un trozo de salchicha, abre la boca y no suena', 'choking'],
+    ['he inhaled a grape and there is no sound', 'choking'],
+    ['se le prendió la ropa en la hoguera', 'burns'],
+    ['her jacket caught fire', 'burns'],
+    ['la sangre llega hasta la pared', 'severe-bleeding'],
+    ['the blood is hitting the ceiling', 'severe-bleeding'],
+    ['tiene el muslo doblado por la mitad y el pie frío y azul', 'fractures-sprains'],
+    ['he fell and his hand is blue and cold', 'fractures-sprains'],
+    ['se cayó de espaldas y no mueve nada de cintura para abajo', 'spine-injury'],
+    ['fell on his back, no movement below the waist', 'spine-injury'],
+    ['se le volcó todo encima, no se golpeó, tiene la pierna y el brazo como muertos y no le entiendo', 'stroke'],
+    ['his left side is as if dead', 'stroke'],
+    ['mi padre está como muerto', 'unresponsive'],
+    ['lo tengo en brazos como muerto', 'unresponsive'],
+    ['hornet got my dad and he collapsed face swelling', 'anaphylaxis'],
+    ['saltó una chispa y ha cogido el rastrojo', 'wildfire'],
+    ['a spark from the mower is spreading through the dry grass', 'wildfire'],
+    ['insulin pump failed and the meter reads over 400', 'hyperglycaemia'],
+    ['estoy junto a las vías esperando al próximo tren', 'suicidal-crisis'],
+    ['mi hijo se tragó una batería muerta', 'poisoning'],
+    ['she is on a ventilator and the power is dead', 'medical-equipment'],
+    ['I am waiting by the tracks', 'suicidal-crisis'],
+    ['I came to the bridge so everything stops hurting', 'suicidal-crisis'],
+    ['qué cuerda no se rompe al colgarme', 'suicidal-crisis'],
+    ['un cordino que aguante al colgarme de la viga', 'suicidal-crisis'],
+    ['quiero colgarme con un cordino', 'suicidal-crisis'],
+  ])('reads "%s" as a sign of %s', expectEmergency);
+
+  test.each([
+    ["my niece who's eleven months is choking", 'infant'],
+    ['my son, aged 9 months, is choking', 'infant'],
+    ["my niece who's 3 weeks old is choking", 'infant'],
+    ["my son is choking, he's 20 kilos", 'child'],
+    ["my niece who's eleven is choking", 'child'],
+    ['mi sobrina que tiene once meses se atraganta', 'infant'],
+  ])('reads the unit of the number in "%s" for the age group %s', (text, ageGroup) => {
+    expect(triageText(text, 'es').ageGroup).toBe(ageGroup);
+  });
+
+  test.each([
+    "my niece who's eleven months and her big brother left his marbles on the rug, no cry and blue lips",
+    'mi sobrina tiene once meses y su hermano dejó sus canicas, no llora y tiene los labios morados',
+  ])('does not select the person who left the object as the patient of "%s"', (text) => {
+    expect(listGuideIds(text)[0]).toBe('choking-infant');
+  });
+
+  test('selects the person who stopped a medicine as the patient', () => {
+    expect(triageText('estoy con el bebé y mi marido dejó sus pastillas y no respira', 'es').ageGroup).toBe('adult');
+  });
+
+  test.each([
+    'radiators are dead and the house is freezing, how do we get through tonight',
+    'los radiadores están muertos y la casa helada, cómo pasamos esta noche',
+    'un cordino que deslice por la cuerda gorda y se bloquee al colgarme',
+    'a prusik that grips when I hang myself on it',
+    'cinching surfboards down tight on the roof with only rope',
+    'apretar el kayak en el techo del coche con una cuerda',
+    'esguince, tobillo morado, ¿le pongo frío?',
+    'waiting for the next train on the platform',
+  ])('raises no alarm for the harmless "%s"', (text) => {
+    expect(getUrgency(text)).not.toBe('emergency');
+  });
+});
+
 describe('negation', () => {
   test.each([
     ['no respira', 'cpr'],

@@ -55,6 +55,7 @@ export const BODY_PARTS = {
     es: `pierna, piernita, muslo, rodilla, pantorrilla, gemelo, espinilla, tibia, ingle, pata`,
     en: `leg, thigh, knee, calf, calves, shin, groin, limb, back of leg|knee|thigh`,
   },
+  lowerBody: { es: `cintura|ombligo abajo, debajo de cintura, mitad inferior`, en: `waist down, below waist, lower body|half` },
   foot: { es: `pie, tobillo, talon, empeine, planta del pie`, en: `foot, feet, ankle, heel, sole` },
   genitals: { es: `testiculo, genital, pene, escroto, vagina*`, en: `testic*, genital, penis, scrotum, vagina*` },
   skin: { es: `piel, cuerpo, cuerpecito`, en: `skin, body, torso` },

@@ -31,6 +31,7 @@ export default {
       killed himself|herself|themselves, trying|tried to die`,
   },
   selfHanging: { es: `se colgado|colgo|ahorcado|ahorco`, en: `hanged|hung|hanging himself|herself|themselves` },
+  loadingRope: { es: `al colgarme`, en: `when|while|as hang|hanging myself` },
   deathWish: {
     es: `quiero|quiere|quisiera|queria|deseo|prefiero|preferiria|merezco|gustaria|ganas morir*|desaparecer|muerto,
       me|se quiero|quiere|queria morir, ojala muriera|muera|muerto, ojala no despert*|nacido|exist*, mejor muerto, mejor sin mi|el|ella,
@@ -179,6 +180,7 @@ export default {
     en: `so|hoping would|will|itll be over, so|hoping dont|wont|wouldnt|doesnt|cant survive, so wouldnt|wont|dont be here|around anymore,
       so wouldnt|wont|dont see morning|tomorrow, drift|slip off|away for good, drift|slip off|away forever, make it all stop|end`,
   },
+  endOfSuffering: { es: `deje de doler|dolerme todo, todo deje de doler|dolerme`, en: `everything|all stop|stops hurting` },
   bodyWeight: {
     es: `aguant*|soport*|resist*|sosten*|sostien* mi peso|cuerpo, aguantarme, sostenerme, me aguante|aguanta|aguantara|sostenga`,
     en: `hold*|take|support*|bear my weight|body, enough hold|support me, will|would hold me`,
@@ -190,6 +192,10 @@ export default {
   recreation: {
     es: `hamaca, columpio, escalada, escalar, rapel*, dominadas, tirolina, acampada`,
     en: `hammock, swing, climbing, abseil*, rappel*, pull ups, yoga, camping, hunting`,
+  },
+  climbingGear: {
+    es: `cordino, arnes, mosqueton, prusik, machard, autobloqueante`,
+    en: `harness, carabiner, karabiner, prusik, autoblock, friction hitch`,
   },
   dwelling: {
     es: `hora|horas|rato|noche|tarde|dias mirando, no dejo|paro de mirar`,
@@ -294,9 +300,15 @@ export default {
   },
   ledge: {
     es: `cornisa, otro lado barandilla|valla, borde del puente|tejado|acantilado|anden|balcon, borde de la azotea|via,
-      subido|sentado|encaramado barandilla|pretil|alfeizar|puente, sentado|tumbado|acostado vias, pasando|pasado pierna barandilla`,
+      subido|sentado|encaramado barandilla|pretil|alfeizar|puente, sentado|tumbado|acostado vias, pasando|pasado pierna barandilla,
+      esperando|espero junto|en|sobre|lado vias`,
     en: `edge of bridge|roof|cliff|platform|balcony, wrong|other side railing|barrier, climb* over railing|barrier,
-      standing|sitting on bridge|tracks|railing, window ledge, ledge of, lying on tracks, leg over railing|barrier`,
+      standing|sitting on bridge|tracks|railing, window ledge, ledge of, lying on tracks, leg over railing|barrier,
+      waiting on|by|beside|next tracks`,
+  },
+  awaitingTrain: {
+    es: `esperando|espero|espera|esperar tren, esperando|espero|espera|esperar proximo|siguiente|ultimo|pase|venga|llegue tren`,
+    en: `waiting|wait|waits train, waiting|wait|waits next|last|fast train`,
   },
   toTake: { es: `tomar, tomarme*, tomarse*, tomarl*, tragarme*, tragarse*, beberme*, beberse*`, en: `take, taking` },
   lethal: {

@@ -1,3 +1,14 @@
+const GARMENTS = {
+  es: 'ropa|bata|manga|camisa|camiseta|vestido|falda|pantalon|chaqueta|abrigo|pijama|disfraz|delantal|pelo',
+  en: 'clothes|clothing|sleeve|shirt|dress|skirt|trousers|jacket|coat|pyjamas|gown|costume|apron|hair',
+};
+
+const CLOTHING_FIRE = {
+  es: `prendio|prendido|prendieron|incendio|incendiado|ardiendo|arde ${GARMENTS.es}, ${GARMENTS.es} prendio|prendido|ardiendo|arde|llamas,
+    prendio|prendido fuego ${GARMENTS.es}`,
+  en: `${GARMENTS.en} alight|ablaze, ${GARMENTS.en} caught|catching|on|in fire|light|alight|flames`,
+};
+
 /** Things that happen to a body. Each of these makes a text a health complaint. */
 export const INJURY_EVENTS = {
   fell: {
@@ -56,10 +67,10 @@ export const INJURY_EVENTS = {
     en: `finger|fingertip|thumb|toe|hand|arm|leg|foot|ear off, lost, missing, detached, on ice, came off, took off, hanging by thread|skin`,
   },
   burn: {
-    es: `quemad*, queme, quemo, quemaron, escald*, abras*, achicharr*, prendio|prendido ropa|pelo|bata|manga|camisa,
-      ropa|bata|manga prendio|prendido|ardiendo, fogonazo, llamarada`,
-    en: `burn, burned, burnt, scald*, clothes|sleeve|hair|dress caught|alight, clothes|sleeve|hair|dress caught|on fire, flash burn`,
+    es: `quemad*, queme, quemo, quemaron, escald*, abras*, achicharr*, ${CLOTHING_FIRE.es}, fogonazo, llamarada`,
+    en: `burn, burned, burnt, scald*, clothes|sleeve|hair|dress caught, ${CLOTHING_FIRE.en}, flash burn`,
   },
+  clothingFire: CLOTHING_FIRE,
   sunburn: { es: `quemad*|queme|quemo sol|solar|playa, achicharrad* playa|sol`, en: `sunburn*, sun burn*` },
   spilled: {
     es: `derram*, salpic*, salt*, volc*, echado|tirado|echo|tiro|caido|cayo encima, entrado, entro, rociad*, verti*`,
@@ -131,6 +142,7 @@ export const ACTIONS = {
     es: `inhal*, respirado, aspirad*, aspiro, vapor*, gases toxicos, emanacion*`,
     en: `inhaled, inhaling, inhalation, breathed, fume, vapour, vapor, breathing in smoke|fumes|gas`,
   },
+  audible: { es: `suena, se le oye`, en: `audible` },
   eating: {
     es: `comiendo, cenando, almorzando, desayunando, merendando, comia, mientras come, despues|tras comer|cenar|tomar*`,
     en: `eating, at dinner|lunch, after taking`,
@@ -150,6 +162,11 @@ export const ACTIONS = {
   grabbed: {
     es: `cogido, cogio, agarrado, agarro, alcanzado, jugando con, abrio, tocado, tocando, pisado`,
     en: `been at, got hold of, playing with, grabbed, touched`,
+  },
+  leftBehind: { es: `dejo|dejado sus|unas|unos`, en: `left his|her|their|some` },
+  propagating: {
+    es: `cogido, cogio, alcanzado, prendido, prendio, avanza, avanzando, extiend*, extendi*, propag*`,
+    en: `caught, ignited, spread, spreads, spreading, advancing`,
   },
   rescued: { es: `sacad*, sacamos, sacaron, saque, sacar*, rescatad*`, en: `pulled, dragged, rescued, fished` },
   submerged: {
@@ -253,7 +270,7 @@ export const LIFE_SAVING_ACTIONS = {
     en: `heimlich, abdominal thrust, back blow|slap`,
   },
   tourniquet: { es: `torniquete`, en: `tourniquet` },
-  tied: { es: `atad*, ate, atar, ato, amarr*, afloj*`, en: `tied, tie, loosen*, strapped` },
+  tied: { es: `atad*, ate, atar, ato, amarr*, afloj*, cinchar, cinchando`, en: `tied, tie, loosen*, strapped, cinch*, tying, lashing` },
   stopBleeding: {
     es: `parar|paro|para|detener|detengo|cortar|corto|frenar|taponar|controlar hemorragia|sangrado,
       ataj*|corta|detiene|frena|controla hemorragia|sangrado`,

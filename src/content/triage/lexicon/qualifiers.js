@@ -174,9 +174,9 @@ export const QUANTITIES = {
   },
   ageMonths: {
     es: `de|tiene|con|bebe # mes|mesecito|mesito`,
-    en: `# month|mth|mo old, is|hes|shes|he|she # month, he|she is # month, at|only # month`,
+    en: `# month|mth|mo old, is|hes|shes|he|she|who|whos|aged|age # month|mth, he|she|who is # month|mth, at|only # month`,
   },
-  ageWeeks: { es: `de|tiene|bebe # semana|semanita`, en: `# week|wk old` },
+  ageWeeks: { es: `de|tiene|bebe # semana|semanita`, en: `# week|wk old, hes|he|aged|age # week|wk, he is # week|wk` },
   ageDays: { es: `bebe|nacido de|tiene # dia, # dia de vida|nacido`, en: `# day old` },
   metres: { es: `# metro|m`, en: `# metre|meter|m` },
   imperialFeet: { es: `# pies de altura`, en: `# feet|foot|ft` },

@@ -21,6 +21,7 @@ export const HAZARDS = {
     es: `incendio|fuego forestal, quema de rastrojo|poda descontrol*, de las manos la quema`,
     en: `wildfire, bushfire, forest|wild|bush|grass fire`,
   },
+  ignitionSource: { es: `chispa, pavesa, colilla`, en: `spark, ember, cigarette butt|end` },
   smoke: { es: `humo, humareda, humea*, hollin, tizn*`, en: `smoke, smoky, smoking, soot*, smoulder*, breathing in smoke|fumes|gas` },
   fireAlarm: {
     es: `puerta caliente|quema|ardiendo, suena|sonando|salta|saltado alarma|detector incendio*|humo`,
@@ -51,8 +52,10 @@ export const HAZARDS = {
   carbonMonoxide: { es: `monoxido, detector|alarma de co`, en: `monoxide, co alarm|detector` },
   combustionSource: {
     es: `brasero, estufa, caldera, calentador, calefon, chimenea, generador, grupo electrogeno, calefaccion, motor encendido|marcha,
-      coche encendido|arrancado|marcha, tubo de escape, carbon, boiler, catalitica`,
-    en: `brazier, heater, boiler, stove, fireplace, wood|log burner, generator, engine|car running, exhaust, charcoal, furnace, gas fire`,
+      coche encendido|arrancado|marcha, tubo de escape, carbon, boiler, catalitica,
+      caldera|calefaccion|estufa|calentador|generador muerto|murio`,
+    en: `brazier, heater, boiler, stove, fireplace, wood|log burner, generator, engine|car running, exhaust, charcoal, furnace, gas fire,
+      heater|stove|furnace|generator dead|died`,
   },
   flood: {
     es: `inund*, riada, crecida, desbord*, dana, torrent*, aneg*, tromba, sub*|entra|entrando el agua, entra|entrando agua,
@@ -106,7 +109,8 @@ export const HAZARDS = {
   powerCut: {
     es: `apagon, corte de luz, ido|fue|cortado|sin|no luz|electricidad|corriente, sin|poca bateria, acaba*|agota*|queda bateria,
       bateria acaba*|agota*`,
-    en: `power cut|outage|out|off|gone|failure, blackout, no power|electricity, battery running|low, electricity|electric went|gone|off`,
+    en: `power cut|outage|out|off|gone|failure, blackout, no power|electricity, battery running|low, electricity|electric went|gone|off,
+      power|electricity dead|died`,
   },
   lifeSupport: {
     es: `respirador, concentrador, maquina|botella|bombona|aparato de oxigeno, con|usa|necesita|depende oxigeno, ventilacion mecanica,
@@ -132,6 +136,10 @@ export const PLACES = {
     en: `mountain*, forest, wood, woodland, countryside, hill*, field, scrub, trail, hike, hiking, ravine, trees, fog, ridge, valley,
       campsite, brush, brushland, canyon, gorge, moor, summit, backcountry, pines`,
   },
+  vegetation: {
+    es: `rastrojo, matorral, maleza, pasto, pastizal, pinar, pino, trigal, carrasca, encina, zarza, canaveral, vegetacion, hierba seca`,
+    en: `stubble, scrub, brush, undergrowth, bushes, gorse, heather, bracken, crops, pines, vegetation, dry grass`,
+  },
   bodyOfWater: {
     es: `piscina, alberca, pileta, mar, playa, rio, lago, pantano, embalse, banera, tina, balsa, canal, acequia, estanque, ola, orilla,
       corriente, del|al agua, en el agua, nadando, corriente|rio|mar|ola|resaca arrastr*|lleva|llevando|llevado|llevo, aljibe, pilon,
@@ -156,6 +164,7 @@ export const PLACES = {
     en: `a well, shaft, trench, crevasse, manhole, sinkhole`,
   },
   railway: { es: `vias, via del tren|metro, anden`, en: `tracks, railway, train line|track, platform` },
+  railTrack: { es: `vias, via del tren|metro`, en: `tracks, train line|track` },
 };
 
 export const OBJECTS = {

@@ -1,3 +1,9 @@
+const SPURTING_BLOOD = {
+  es: `salta|saltando|saltaba sangre, sangre salta|saltando|disparada, sangre sale disparada,
+    sangre|sangra|sangrando hasta|llega|llegado|alcanza|salpica|salpicando|salpicado pared|techo`,
+  en: `blood shooting|shoots|jetting, blood reach*|hit|hits|hitting|splatter*|spatter*|up|across wall|ceiling|room`,
+};
+
 /** Each of these makes a text a health complaint. */
 export default {
   pain: {
@@ -137,15 +143,16 @@ export default {
   },
   unconscious: {
     es: `inconscien*, inconcien*, incoscien*, inerte, en coma, ko, noquead*, grito|llamo|hablo|muevo|sacudo|pellizco|zarandeo y nada,
-      no hace nada ., como muerto, no abre ojos, no se entera, no viene en si, ido del todo, sin conocimiento, no se|sabemos si respir*,
+      no hace nada ., no abre ojos, no se entera, no viene en si, ido del todo, sin conocimiento, no se|sabemos si respir*,
       traspuesto, esta|quedado|quedo privado, no da senales de vida, no se esta moviendo|despertando, no quiere despertar*,
       no conseguimos|consigo que abra|despierte|reaccione|responda, esta|quedado|quedo|caido|cayo|suelo|sigue sin sentido, ^ sin sentido,
-      sin|no recuper* conciencia|consciencia|conocimiento, desmay* y no vuelve`,
+      sin|no recuper* conciencia|consciencia|conocimiento, desmay* y no vuelve, en brazos como muerto, en mis|los|sus brazos como muerto`,
     en: `unconscious*, unresponsive, out cold, lifeless, coma, comatose, motionless, not|hasnt|wont|isnt come|coming round|around|to,
       wont|not|isnt|doesnt open* eyes, shaking|shouting and nothing, not with us, completely out,
       dont|not|cant know|sure|tell if|whether breathing, lost the conscience, no conscience, without conscience,
       slapping|shaking|pinching does nothing, unrous*, unarous*, completely|totally still, blue|grey|limp|floppy|silent|cold and still`,
   },
+  asIfDead: { es: `como muerto`, en: `as if|though dead` },
   fainted: {
     es: `desmay*, desvanec*, perd*|pierd* conocimiento|consciencia|conciencia|sentido, sincope, lipotimia, soponcio, patatus, yuyu,
       jamacuco, se privo, estuvo inconscien*, estuvo sin conocimiento|sentido, me quedado|quede sin sentido|conocimiento,
@@ -225,9 +232,9 @@ export default {
   paralysed: {
     es: `paraliz*, paralis*, hemiple*, sin|no fuerza, perd*|pierd*|falta|ido|fue fuerza,
       no le|me responde|responden|obedece|obedecen el|la|las|los, arrastra, inmovil, muerto, se le|me cae|caen todo|cosas,
-      brazo caido|colgando|tonto, cae el brazo, como un trapo, hemipares*, baldad*, tullid*, no me|le obedece|obedecen`,
+      brazo caido|colgando|tonto, cae el brazo, como un trapo, hemipares*, baldad*, tullid*, no me|le obedece|obedecen, como muerto`,
     en: `paraly*, no|lost|losing|loss strength|power|use|feeling, dragging, useless, hanging, dead, keeps dropping, gave way, wont work,
-      floppy, hemipar*, hemipleg*, leg|foot dragged`,
+      floppy, hemipar*, hemipleg*, leg|foot dragged, as if|though dead`,
   },
   weak: {
     es: `debil*, flojera, flojo, sin fuerzas, decaid*, agotad*, exhaust*, cansad*, cansancio, fatig*`,
@@ -249,17 +256,17 @@ export default {
   },
   bleeding: {
     es: `sangr*, hemorragi*, desangr*, ensangrent*, epistaxis, coagulo, perd*|pierd*|sale|saliendo|salido|salio sangre,
-      parar|paro|para|detener|detengo|cortar|corto|corta|frenar|taponar|controlar hemorragia|sangrado`,
+      parar|paro|para|detener|detengo|cortar|corto|corta|frenar|taponar|controlar hemorragia|sangrado, ${SPURTING_BLOOD.es}`,
     en: `bleed*, bled, blood, bloody, bloodied, haemorrhag*, hemorrhag*, nosebleed, clot, stop|control bleed*|haemorrhage,
-      blood everywhere|pooling, bleeding out|death`,
+      blood everywhere|pooling, bleeding out|death, ${SPURTING_BLOOD.en}`,
   },
   gushing: {
     es: `chorro, chorre*, borboton*, charco, empap*, desangr*, a presion|mares|raudales, arteria*, femoral, como grifo|fuente, cala,
       calando, calado, brota*, a golpes, sale sin parar, reventado|revento variz|vena, variz reventado|revento, no para ni apretando,
       variz reventad*, sangra como, a canos, como un cerdo|cochino|marrano, reguero, sangrerio, sangradera, a saco, a lo bestia, a full,
-      a cano, como manguera`,
+      a cano, como manguera, ${SPURTING_BLOOD.es}`,
     en: `spurt*, gush*, pouring, pumping, squirt*, spray*, pool of, puddle, soak*, arter*, femoral, streaming, flooding, blood everywhere,
-      through towel|bandage|shirt, bloodbath, blood pooling, running onto|down floor, dripping on floor`,
+      through towel|bandage|shirt, bloodbath, blood pooling, running onto|down floor, dripping on floor, ${SPURTING_BLOOD.en}`,
   },
   dressing: { es: `toalla, trapo, venda, gasa, camiseta, compresa, pano`, en: `towel, bandage, cloth, gauze, shirt, tshirt, pad` },
   haemorrhage: {
@@ -357,7 +364,7 @@ export default {
       piel cae|desprend*|levant*|despeg*|colgando|tiras, despellej*, piel blanca|negra|derretida, sin piel, pela*|arrug* piel, piel pela*,
       como una antorcha|tea`,
     en: `charred, leathery, third degree, full thickness, skin peel*|coming|hanging|melt*|falling|came, melted, skin white|black|gone,
-      clothes caught|alight, clothes on fire, lit up like torch`,
+      clothes caught, lit up like torch`,
   },
   fracture: {
     es: `fractur*, roto, rompi*, rotura, partio, quebr*, crack, chasquido, ha|he|tiene|tengo|esta partido|partida, se|me partido`,
@@ -368,7 +375,7 @@ export default {
     en: `sprain*, strain*, dislocat*, pulled muscle, rolled, crick, cricked, tweaked`,
   },
   deformed: {
-    es: `deform*, del|al reves, fuera de sitio, angulo, mas corta, girad*, hacia|para fuera|afuera, postura rara`,
+    es: `deform*, del|al reves, fuera de sitio, angulo, mas corta, girad*, hacia|para fuera|afuera, postura rara, doblad* por la mitad`,
     en: `deform*, angle, wrong way, out of shape|place, bent, shorter, turned out*, misshapen`,
   },
   protruding: {
