@@ -1,7 +1,6 @@
-import { useNavigation } from '@react-navigation/native';
 import { canVisitContact } from '../../helpers/blackout/householdFacts';
 import { useTranslation } from '../../hooks/useTranslation';
-import Button from '../Button';
+import AddContactButton from '../family/AddContactButton';
 import ContactList from '../family/ContactList';
 import MeetingPointSection from '../family/MeetingPointSection';
 import Section from '../Section';
@@ -9,7 +8,6 @@ import Text from '../Text';
 
 /** `location` is a result of useLocation, and `onSendSms` receives a contact's phone number. */
 const FamilySections = ({ family: { contacts, meetingPoints }, location, onSendSms }) => {
-  const navigation = useNavigation();
   const { translate } = useTranslation();
   const visitContacts = contacts.filter(canVisitContact);
   const otherContacts = contacts.filter((contact) => !canVisitContact(contact));
@@ -25,13 +23,7 @@ const FamilySections = ({ family: { contacts, meetingPoints }, location, onSendS
           <ContactList contacts={otherContacts} onSendSms={onSendSms} />
         </Section>
       )}
-      <Button
-        size="small"
-        variant="tonal"
-        icon="plus"
-        label={translate('family.addContact')}
-        onPress={() => navigation.navigate('ContactForm')}
-      />
+      <AddContactButton />
       <MeetingPointSection meetingPoints={meetingPoints} location={location} />
     </>
   );
